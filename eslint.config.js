@@ -47,7 +47,7 @@ const BANNED_SYNTAX = [
   {
     selector:
       'MemberExpression[property.name=/^([gs]et(FullYear|Month|Date|Day|Hours|Minutes|TimezoneOffset)|toLocale(Date|Time)String)$/]',
-    message: "Hermes' Date keeps the old zone after a flight: pass the zone to libs/zone.",
+    message: "Hermes' Date keeps the old zone after a flight: pass the zone to libs/days/zone.",
   },
 ];
 const CLOCK = {
@@ -94,7 +94,11 @@ module.exports = defineConfig([
         'error',
         {
           paths: [
-            { name: 'react-native', importNames: ['Alert'], message: 'Use components/ui/dialog.' },
+            {
+              name: 'react-native',
+              importNames: ['Alert'],
+              message: 'Use components/ui/feedback/dialog.',
+            },
             { name: 'date-fns', message: 'This would load all of it: import date-fns/<name>.' },
             { name: '@expo/vector-icons', message: 'This would ship every icon font.' },
           ],

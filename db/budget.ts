@@ -1,7 +1,7 @@
 import { eq, sql } from 'drizzle-orm';
 
-import { drawUpLedger, type Ledger } from '@/libs/budget';
-import { money, type StoredAmount } from '@/libs/money';
+import { drawUpLedger, type Ledger } from '@/libs/money/budget';
+import { money, type StoredAmount } from '@/libs/money/money';
 import { amountRules, secondBudgetProblem } from '@/libs/rules';
 import { StorageError } from '@/libs/storage-error';
 

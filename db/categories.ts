@@ -3,7 +3,7 @@ import { count, eq } from 'drizzle-orm';
 import type { Category, CategoryFields } from '@/libs/records';
 import { categoryRules, takenNameProblem } from '@/libs/rules';
 import { StorageError } from '@/libs/storage-error';
-import { nameKey } from '@/libs/text';
+import { nameKey } from '@/libs/text/text';
 
 import { checked, ENTRY_ORDER, found } from './helpers';
 import { newId } from './ids';
@@ -16,8 +16,8 @@ export type CategoryRepository = {
   countCategoryExpenses(id: string): Promise<number>;
   addCategory(fields: CategoryFields): Promise<string>;
   updateCategory(id: string, fields: CategoryFields): Promise<void>;
-  /** A category that is in use needs an `heirId`, which takes over its expenses. */
-  deleteCategory(id: string, heirId?: string): Promise<void>;
+  /** A category that is in use needs a `replacementId`, which takes over its expenses. */
+  deleteCategory(id: string, replacementId?: string): Promise<void>;
 };
 
 export function readCategories(db: Tables): Promise<Category[]> {
@@ -59,16 +59,20 @@ export function categoryRepository({ db, read, write }: Session): CategoryReposi
         found(await db.update(category).set(row).where(eq(category.id, id)).returning());
       }),
 
-    deleteCategory: (id, heirId) =>
+    deleteCategory: (id, replacementId) =>
       write(async () => {
         const others = await othersThan(id);
         if (others.length === 0) {
           throw new StorageError('invalid', 'The last category cannot be deleted.');
         }
         if ((await countUses(id)) > 0) {
-          const heir = others.find((each) => each.id === heirId);
-          if (!heir) throw new StorageError('invalid', 'Choose a category for its expenses.');
-          await db.update(expense).set({ categoryId: heir.id }).where(eq(expense.categoryId, id));
+          const replacement = others.find((each) => each.id === replacementId);
+          if (!replacement)
+            throw new StorageError('invalid', 'Choose a category for its expenses.');
+          await db
+            .update(expense)
+            .set({ categoryId: replacement.id })
+            .where(eq(expense.categoryId, id));
         }
         await db.delete(category).where(eq(category.id, id));
       }),

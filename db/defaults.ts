@@ -1,6 +1,6 @@
-import { DEFAULT_CATEGORIES } from '@/libs/categories';
+import { DEFAULT_CATEGORIES } from '@/libs/records/category-icons';
 import { DEFAULT_REMINDER_TIMES } from '@/libs/records';
-import { nameKey } from '@/libs/text';
+import { nameKey } from '@/libs/text/text';
 
 import { newId } from './ids';
 import { category, settings } from './schema';

@@ -1,4 +1,10 @@
-import { isPremium, mayAdd, NO_ENTITLEMENT, type Entitlement, type Perk } from '@/libs/premium';
+import {
+  isPremium,
+  mayAdd,
+  NO_ENTITLEMENT,
+  type Entitlement,
+  type Perk,
+} from '@/libs/premium/premium';
 import { StorageError } from '@/libs/storage-error';
 
 import { entitlement } from './schema';

@@ -15,7 +15,7 @@ export type ErasureRepository = {
 };
 
 export function erasureRepository(session: Session, name: string): ErasureRepository {
-  const { db, read, write, alone } = session;
+  const { db, read, write, exclusive } = session;
   return {
     beginErase: () =>
       write(async () => {
@@ -30,7 +30,7 @@ export function erasureRepository(session: Session, name: string): ErasureReposi
       read(async () => found(await db.select().from(settings)).eraseUnfinished),
 
     endErase: () =>
-      alone(async (connection) => {
+      exclusive(async (connection) => {
         await dropDatabase(safetyCopyOf(name));
         await connection.script('VACUUM');
         await connection.script('PRAGMA wal_checkpoint(TRUNCATE)');

@@ -1,7 +1,7 @@
 import { and, eq } from 'drizzle-orm';
 
-import type { Day } from '@/libs/days';
-import { isInTimeOrder, placeInDay, withItemMoved } from '@/libs/itinerary';
+import type { Day } from '@/libs/days/days';
+import { isInTimeOrder, placeInDay, withItemMoved } from '@/libs/itinerary/itinerary';
 import type { Item, ItemFields } from '@/libs/records';
 import { itemRules } from '@/libs/rules';
 import { StorageError } from '@/libs/storage-error';

@@ -1,6 +1,6 @@
 import { and, between, eq, gte, or } from 'drizzle-orm';
 
-import type { Day } from '@/libs/days';
+import type { Day } from '@/libs/days/days';
 import type { RemindedTrip, ScheduledReminder } from '@/libs/records';
 
 import { ENTRY_ORDER, insertAll } from './helpers';

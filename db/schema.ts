@@ -10,11 +10,11 @@ import {
   type AnySQLiteColumn,
 } from 'drizzle-orm/sqlite-core';
 
-import type { Contents } from '@/libs/backup-format';
-import type { CategoryIcon } from '@/libs/categories';
-import { MAX_TRIP_DAYS } from '@/libs/days';
-import { MAX_AMOUNT_MINOR } from '@/libs/money';
-import type { PlanId } from '@/libs/premium';
+import type { Contents } from '@/libs/backup/format';
+import type { CategoryIcon } from '@/libs/records/category-icons';
+import { MAX_TRIP_DAYS } from '@/libs/days/days';
+import { MAX_AMOUNT_MINOR } from '@/libs/money/money';
+import type { BillingPeriod } from '@/libs/premium/premium';
 import type { ReminderKind, TripDraft } from '@/libs/records';
 
 // Checks name their columns bare: a table's name in a check breaks when a migration rebuilds it.
@@ -171,7 +171,7 @@ export const entitlement = sqliteTable(
   {
     id: integer('id').primaryKey(),
     premium: flag('premium'),
-    plan: text('plan').$type<PlanId>(),
+    plan: text('plan').$type<BillingPeriod>(),
     expiresAt: text('expires_at'),
     expiryEstimated: flag('expiry_estimated'),
     lastCheckedAt: text('last_checked_at').notNull(),

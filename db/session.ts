@@ -8,13 +8,13 @@ export type Tables = SqliteRemoteDatabase;
 
 /** One connection behind one queue: calls never overlap, so a read never sees half a write. */
 export type Session = {
-  /** For building queries. They run only inside `read`, `write` or `alone`. */
+  /** For building queries. They run only inside `read`, `write` or `exclusive`. */
   db: Tables;
   read<T>(work: () => Promise<T>): Promise<T>;
   /** All or nothing, and on disk by the time that it resolves. */
   write<T>(work: () => Promise<T>): Promise<T>;
   /** For what cannot run inside a transaction. */
-  alone<T>(work: (connection: Connection) => Promise<T>): Promise<T>;
+  exclusive<T>(work: (connection: Connection) => Promise<T>): Promise<T>;
 };
 
 export function startSession(connection: Connection): Session {
@@ -30,7 +30,7 @@ export function startSession(connection: Connection): Session {
     transactionOpen = false;
   }
 
-  function alone<T>(work: (connection: Connection) => Promise<T>): Promise<T> {
+  function exclusive<T>(work: (connection: Connection) => Promise<T>): Promise<T> {
     const result = last.then(() =>
       withStorageErrors(async () => {
         if (transactionOpen) await rollBack();
@@ -56,5 +56,5 @@ export function startSession(connection: Connection): Session {
     }
   }
 
-  return { db, alone, read: alone, write: (work) => alone(() => inTransaction(work)) };
+  return { db, exclusive, read: exclusive, write: (work) => exclusive(() => inTransaction(work)) };
 }

@@ -1,9 +1,9 @@
 import { count } from 'drizzle-orm';
 
-import { contentsOf, coversOf, fromBackupJson, toBackupJson } from '@/libs/backup-format';
-import type { Contents } from '@/libs/backup-format';
+import { contentsOf, coversOf, fromBackupJson, toBackupJson } from '@/libs/backup/format';
+import type { Contents } from '@/libs/backup/format';
 import type { Snapshot } from '@/libs/records';
-import { nameKey } from '@/libs/text';
+import { nameKey } from '@/libs/text/text';
 
 import { readCategories } from './categories';
 import { ENTRY_ORDER, found, insertAll } from './helpers';

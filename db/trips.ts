@@ -1,9 +1,9 @@
 import { count, eq, sql } from 'drizzle-orm';
 
-import { planShift } from '@/libs/itinerary';
+import { planShift } from '@/libs/itinerary/itinerary';
 import type { Trip, TripFields, TripSummary } from '@/libs/records';
 import { tripRules } from '@/libs/rules';
-import { checkLength, storable, tidy } from '@/libs/text';
+import { checkLength, storable, tidy } from '@/libs/text/text';
 
 import type { Gate } from './entitlement';
 import { checked, ENTRY_ORDER, found } from './helpers';

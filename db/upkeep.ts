@@ -13,10 +13,10 @@ export type UpkeepRepository = {
   close(): Promise<void>;
 };
 
-export function upkeepRepository({ db, read, alone }: Session, name: string): UpkeepRepository {
+export function upkeepRepository({ db, read, exclusive }: Session, name: string): UpkeepRepository {
   return {
     checkUp: () =>
-      alone(async (connection) => {
+      exclusive(async (connection) => {
         await checkIntegrity(connection, 'quick_check');
         await dropDatabase(safetyCopyOf(name));
       }),
@@ -36,6 +36,6 @@ export function upkeepRepository({ db, read, alone }: Session, name: string): Up
         ];
       }),
 
-    close: () => alone((connection) => connection.close()),
+    close: () => exclusive((connection) => connection.close()),
   };
 }

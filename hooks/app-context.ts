@@ -1,7 +1,7 @@
 import { createContext, use } from 'react';
 
 import type { Storage } from '@/services/storage';
-import type { Subscription } from '@/services/subscription';
+import type { Subscription } from '@/services/billing/subscription';
 
 export type OpenApp = { storage: Storage; subscription: Subscription };
 

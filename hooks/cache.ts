@@ -31,7 +31,7 @@ export function createCache(): QueryClient {
 }
 
 /** Reads again what is on screen, and forgets the rest so that no screen opens on old data. */
-export async function outdate(cache: QueryClient, keys: QueryKey[]): Promise<void> {
+export async function invalidate(cache: QueryClient, keys: QueryKey[]): Promise<void> {
   await Promise.all(
     keys.map(async (queryKey) => {
       cache.removeQueries({ queryKey, type: 'inactive' });

@@ -1,7 +1,7 @@
 import { useQuery, type UseQueryResult } from '@tanstack/react-query';
 
-import type { Ledger } from '@/libs/budget';
-import type { StoredAmount } from '@/libs/money';
+import type { Ledger } from '@/libs/money/budget';
+import type { StoredAmount } from '@/libs/money/money';
 
 import { useRepository } from './app-context';
 import { cached } from './cache';

@@ -14,7 +14,7 @@ export function useCategories(): UseQueryResult<Category[]> {
 type CategoryWrites = {
   save: Write<{ id?: string; fields: CategoryFields }>;
   countExpenses(id: string): Promise<number>;
-  remove: Write<{ id: string; heirId?: string }>;
+  remove: Write<{ id: string; replacementId?: string }>;
 };
 
 export function useCategoryWrites(): CategoryWrites {
@@ -26,8 +26,11 @@ export function useCategoryWrites(): CategoryWrites {
       { outdates: [cached.categories] },
     ),
     countExpenses: useRepository().countCategoryExpenses,
-    remove: useWrite(({ repository }, { id, heirId }) => repository.deleteCategory(id, heirId), {
-      outdates: [cached.categories, cached.allTrips],
-    }),
+    remove: useWrite(
+      ({ repository }, { id, replacementId }) => repository.deleteCategory(id, replacementId),
+      {
+        outdates: [cached.categories, cached.allTrips],
+      },
+    ),
   };
 }

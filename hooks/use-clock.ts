@@ -3,9 +3,9 @@ import { atomWithLazy } from 'jotai/utils';
 import { useEffect, useEffectEvent } from 'react';
 import { AppState } from 'react-native';
 
-import { dateLabel } from '@/libs/day-labels';
-import type { Day } from '@/libs/days';
-import { dayAt, nextMidnight } from '@/libs/zone';
+import { dateLabel } from '@/libs/days/day-labels';
+import type { Day } from '@/libs/days/days';
+import { dayAt, nextMidnight } from '@/libs/days/zone';
 import { readRegion, type Region } from '@/services/region';
 
 // Timers follow no change of the clock or the zone, so both are looked at this often.

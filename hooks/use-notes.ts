@@ -7,7 +7,7 @@ import type { Trip } from '@/libs/records';
 import type { StorageError } from '@/libs/storage-error';
 
 import { useRepository } from './app-context';
-import { cached, outdate } from './cache';
+import { cached, invalidate } from './cache';
 import { useAutosave } from './use-autosave';
 
 /** Notes as typed, by trip. They outlive the screen, so text that could not be saved is kept. */
@@ -47,7 +47,7 @@ export function useNotes({ id, notes, notesDraft }: Trip): Notes {
       async function leave(): Promise<void> {
         const text = typedNow();
         if (text === undefined || !(await autosave.flush())) return;
-        await outdate(cache, [cached.ofTrip(id, 'record')]);
+        await invalidate(cache, [cached.ofTrip(id, 'record')]);
         if (typedNow() === text) forget(id);
       }
       return () => void leave();

@@ -2,8 +2,8 @@ import { useQuery, type UseQueryResult } from '@tanstack/react-query';
 import { router } from 'expo-router';
 import { atom, useAtomValue, useSetAtom } from 'jotai';
 
-import { isPremium, mayAdd, NO_ENTITLEMENT } from '@/libs/premium';
-import type { Entitlement, Perk, PlanId } from '@/libs/premium';
+import { isPremium, mayAdd, NO_ENTITLEMENT } from '@/libs/premium/premium';
+import type { Entitlement, Perk, BillingPeriod } from '@/libs/premium/premium';
 import type { Plan, PurchaseResult } from '@/services/billing';
 
 import { useOpenApp, useRepository } from './app-context';
@@ -57,7 +57,7 @@ export function usePlans(): UseQueryResult<Plan[]> {
 
 type Store = {
   isTestStore: boolean;
-  purchase: Write<PlanId, PurchaseResult['status']>;
+  purchase: Write<BillingPeriod, PurchaseResult['status']>;
   restore: Write<void, boolean>;
   manage(): Promise<void>;
 };
@@ -66,7 +66,10 @@ export function useAppStore(): Store {
   const { subscription } = useOpenApp();
   return {
     isTestStore: subscription.isTestStore,
-    purchase: useWrite((_, planId: PlanId) => subscription.purchase(planId), ENTITLEMENT_CHANGED),
+    purchase: useWrite(
+      (_, planId: BillingPeriod) => subscription.purchase(planId),
+      ENTITLEMENT_CHANGED,
+    ),
     restore: useWrite<void, boolean>(() => subscription.restore(), ENTITLEMENT_CHANGED),
     manage: subscription.manage,
   };

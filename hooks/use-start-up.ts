@@ -4,7 +4,7 @@ import { Platform } from 'react-native';
 
 import { toStorageError, type StorageFault } from '@/libs/storage-error';
 import { openStorage, setStorageAside, tidyStorage } from '@/services/storage';
-import { openSubscription } from '@/services/subscription';
+import { openSubscription } from '@/services/billing/subscription';
 
 import type { OpenApp } from './app-context';
 import { cached } from './cache';

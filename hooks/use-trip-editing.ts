@@ -1,9 +1,9 @@
 import type { UseQueryResult } from '@tanstack/react-query';
 import { useCallback, useEffect, useRef, useState } from 'react';
 
-import { tripCurrencies } from '@/libs/budget';
+import { tripCurrencies } from '@/libs/money/budget';
 import type { Item, Trip, TripDraft, TripFields } from '@/libs/records';
-import { pickCover } from '@/services/cover-picker';
+import { pickCover } from '@/services/covers/picker';
 
 import { useOpenApp } from './app-context';
 import { cached } from './cache';

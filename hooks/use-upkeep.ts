@@ -1,11 +1,11 @@
 import { useQueryClient } from '@tanstack/react-query';
 import { useEffect, useEffectEvent } from 'react';
 
-import type { ReminderTarget } from '@/libs/reminder-plan';
+import type { ReminderTarget } from '@/libs/reminders/schedule';
 import { onReminderTap, syncReminders } from '@/services/reminders';
 
 import { useOpenApp } from './app-context';
-import { cached, outdate } from './cache';
+import { cached, invalidate } from './cache';
 import { useAppStateChange, useRegion, useRunningClock, useToday } from './use-clock';
 import { usePremium, useRefreshPremium } from './use-premium';
 
@@ -32,7 +32,7 @@ export function useUpkeep(openTrip: (target: ReminderTarget) => void): void {
 
   useAppStateChange('active', () => {
     void refreshPremium();
-    void outdate(cache, [cached.reminderAccess]);
+    void invalidate(cache, [cached.reminderAccess]);
     void syncReminders(storage.repository, zone);
   });
 

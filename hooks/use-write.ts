@@ -7,7 +7,7 @@ import { syncReminders } from '@/services/reminders';
 import type { Storage } from '@/services/storage';
 
 import { useOpenApp } from './app-context';
-import { outdate } from './cache';
+import { invalidate } from './cache';
 import { phoneRegion } from './use-clock';
 
 export type Write<Input, Result = void> = (input: Input) => Promise<Result>;
@@ -40,7 +40,7 @@ export function useWrite<Input, Result = void>(
     async (input) => {
       const { outdates, readsFirst = [], reschedules, dropsCovers } = latest.current.effects;
       function followUp(): void {
-        void outdate(cache, outdates).then(() => {
+        void invalidate(cache, outdates).then(() => {
           if (reschedules) void syncReminders(storage.repository, atoms.get(phoneRegion).zone);
         });
         // A stray that stays is swept at the next start.
@@ -49,7 +49,7 @@ export function useWrite<Input, Result = void>(
 
       try {
         const result = await latest.current.write(storage, input);
-        await outdate(cache, readsFirst);
+        await invalidate(cache, readsFirst);
         followUp();
         return result;
       } catch (error) {

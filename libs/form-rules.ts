@@ -1,10 +1,10 @@
 // How each editor's typed text becomes the fields that libs/rules checks.
 import * as z from 'zod/mini';
 
-import type { Time } from './days';
-import { addDestinations } from './destinations';
-import type { StoredAmount } from './money';
-import { explainAmount, readAmount } from './read-amount';
+import type { Time } from '@/libs/days/days';
+import { addDestinations } from '@/libs/trips/destinations';
+import type { StoredAmount } from '@/libs/money/money';
+import { explainAmount, readAmount } from '@/libs/money/read-amount';
 import type {
   BudgetLine,
   Category,
@@ -29,7 +29,7 @@ import {
   timesRule,
   tripShape,
 } from './rules';
-import { readTime } from './times';
+import { readTime } from '@/libs/days/times';
 
 export type TripForm = Required<TripDraft>;
 export type AmountForm = { amount: string; currency: string };

@@ -1,6 +1,6 @@
-import type { CategoryIcon } from './categories';
-import type { Day, Time, TripDates } from './days';
-import type { StoredAmount } from './money';
+import type { CategoryIcon } from '@/libs/records/category-icons';
+import type { Day, Time, TripDates } from '@/libs/days/days';
+import type { StoredAmount } from '@/libs/money/money';
 
 /** What a traveller enters for a trip. */
 export type TripFields = TripDates & {

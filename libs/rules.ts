@@ -1,13 +1,20 @@
 // Each field's rule, once: the editors, the repository and backup files all check with these.
 import * as z from 'zod/mini';
 
-import { CATEGORY_ICONS } from './categories';
-import { isCurrency } from './currencies';
-import { datesProblem, isDay, MAX_TRIP_DAYS, tripLength, type TripDates } from './days';
-import { addDestinations, MAX_DESTINATIONS } from './destinations';
-import { MAX_AMOUNT_MINOR } from './money';
+import { CATEGORY_ICONS } from '@/libs/records/category-icons';
+import { isCurrency } from '@/libs/money/currencies';
+import { datesProblem, isDay, MAX_TRIP_DAYS, tripLength, type TripDates } from '@/libs/days/days';
+import { addDestinations, MAX_DESTINATIONS } from '@/libs/trips/destinations';
+import { MAX_AMOUNT_MINOR } from '@/libs/money/money';
 import type { ItemFields } from './records';
-import { checkLength, MAX_LENGTH, nameKey, textLength, tidy, type TextField } from './text';
+import {
+  checkLength,
+  MAX_LENGTH,
+  nameKey,
+  textLength,
+  tidy,
+  type TextField,
+} from '@/libs/text/text';
 
 /** A check that reports whatever message `findProblem` returns, at `field` if one is given. */
 export function rule<T>(

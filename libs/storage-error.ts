@@ -1,4 +1,4 @@
-import type { Perk } from './premium';
+import type { Perk } from '@/libs/premium/premium';
 
 export type StorageFault =
   /** The input breaks a rule. The message says which, and is fit to show. */

@@ -1,6 +1,6 @@
 import { getCalendars, getLocales } from 'expo-localization';
 
-import { localeFor } from '@/libs/number-style';
+import { localeFor } from '@/libs/money/number-style';
 
 /** The phone's own settings, which can change while the app is open. */
 export type Region = {

@@ -1,4 +1,4 @@
-import { isSecondTap } from '@/components/ui/double-tap';
+import { isSecondTap } from '@/components/ui/controls/double-tap';
 
 test('on a phone, only a tap that is both soon and near is the second of a pair', () => {
   jest.useFakeTimers();

@@ -1,14 +1,14 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { Field, Input, Select } from '@/components/ui/field';
+import { Field, Input, Select } from '@/components/ui/forms/field';
 import { layout, SPACE, TYPE, useCramped } from '@/components/ui/theme';
-import type { Editor } from '@/components/ui/use-editor';
+import type { Editor } from '@/components/ui/forms/use-editor';
 import { useRegion } from '@/hooks/use-clock';
 import type { AmountForm } from '@/libs/form-rules';
-import { formatAmount } from '@/libs/format-amount';
-import { money } from '@/libs/money';
-import { readAmount } from '@/libs/read-amount';
+import { formatAmount } from '@/libs/money/format-amount';
+import { money } from '@/libs/money/money';
+import { readAmount } from '@/libs/money/read-amount';
 
 import { CurrencyPicker } from './currency-picker';
 

@@ -1,17 +1,17 @@
 import { useState, type ReactElement } from 'react';
 
-import { DeleteButton } from '@/components/ui/delete-button';
-import { EditorSheet } from '@/components/ui/editor-sheet';
-import { links } from '@/components/ui/links';
-import { Loaded } from '@/components/ui/loaded';
-import { useParams } from '@/components/ui/navigation';
-import { useEditor } from '@/components/ui/use-editor';
+import { DeleteButton } from '@/components/ui/forms/delete-button';
+import { EditorSheet } from '@/components/ui/forms/editor-sheet';
+import { links } from '@/components/ui/navigation/links';
+import { Loaded } from '@/components/ui/display/loaded';
+import { useParams } from '@/components/ui/navigation/navigation';
+import { useEditor } from '@/components/ui/forms/use-editor';
 import { useBudgetWrites, useLedger } from '@/hooks/use-budget';
 import { useRegion } from '@/hooks/use-clock';
 import { useTrip } from '@/hooks/use-trips';
-import { tripCurrencies, type Ledger } from '@/libs/budget';
+import { tripCurrencies, type Ledger } from '@/libs/money/budget';
 import { budgetForm } from '@/libs/form-rules';
-import { editableAmount } from '@/libs/format-amount';
+import { editableAmount } from '@/libs/money/format-amount';
 import type { Trip } from '@/libs/records';
 
 import { AmountField } from './amount-field';

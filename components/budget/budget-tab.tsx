@@ -4,14 +4,14 @@ import { ScrollView, StyleSheet, View } from 'react-native';
 
 import { FloatingExpense } from '@/components/expenses/floating-expense';
 import { useOpenTrip } from '@/components/trips/open-trip';
-import { Button } from '@/components/ui/button';
-import { Card } from '@/components/ui/card';
-import { Chip } from '@/components/ui/chip';
-import { useListPadding } from '@/components/ui/floating-add';
-import { links } from '@/components/ui/links';
-import { Loaded } from '@/components/ui/loaded';
+import { Button } from '@/components/ui/controls/button';
+import { Card } from '@/components/ui/display/card';
+import { Chip } from '@/components/ui/controls/chip';
+import { useListPadding } from '@/components/ui/controls/floating-add';
+import { links } from '@/components/ui/navigation/links';
+import { Loaded } from '@/components/ui/display/loaded';
 import { layout, SPACE } from '@/components/ui/theme';
-import { Heading, Words } from '@/components/ui/words';
+import { Heading, Text } from '@/components/ui/display/text';
 import { useLedger } from '@/hooks/use-budget';
 import { useCategories } from '@/hooks/use-categories';
 
@@ -22,9 +22,9 @@ function NoBudget({ tripId }: { tripId: string }): ReactElement {
   return (
     <Card style={layout.stack}>
       <Heading kind="strong">No budget yet</Heading>
-      <Words tone="secondary">
+      <Text tone="secondary">
         Set one for each currency that you will spend. They are never converted or added together.
-      </Words>
+      </Text>
       <Button
         look="tinted"
         label="Add budget"

@@ -2,20 +2,20 @@ import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import { ScrollView, View } from 'react-native';
 
-import { TapCard } from '@/components/ui/card';
-import { FloatingAdd, useListPadding } from '@/components/ui/floating-add';
-import { links } from '@/components/ui/links';
-import { Loaded } from '@/components/ui/loaded';
-import { useParams } from '@/components/ui/navigation';
-import { Message } from '@/components/ui/message';
-import { Page } from '@/components/ui/page';
+import { TouchableCard } from '@/components/ui/display/card';
+import { FloatingAdd, useListPadding } from '@/components/ui/controls/floating-add';
+import { links } from '@/components/ui/navigation/links';
+import { Loaded } from '@/components/ui/display/loaded';
+import { useParams } from '@/components/ui/navigation/navigation';
+import { Message } from '@/components/ui/display/message';
+import { Page } from '@/components/ui/navigation/page';
 import { layout } from '@/components/ui/theme';
-import { Words } from '@/components/ui/words';
+import { Text } from '@/components/ui/display/text';
 import { useLedger } from '@/hooks/use-budget';
 import { useRegion } from '@/hooks/use-clock';
 import { useTrip } from '@/hooks/use-trips';
-import { currencyOf } from '@/libs/currencies';
-import { formatAmount } from '@/libs/format-amount';
+import { currencyOf } from '@/libs/money/currencies';
+import { formatAmount } from '@/libs/money/format-amount';
 
 export function BudgetsScreen(): ReactElement {
   const { tripId = '' } = useParams();
@@ -35,13 +35,17 @@ export function BudgetsScreen(): ReactElement {
           ) : (
             <ScrollView contentContainerStyle={[layout.cards, padding]}>
               {budgeted.map(({ line, meter }) => (
-                <TapCard key={line.id} onPress={() => edit(line.currency)} style={layout.spread}>
+                <TouchableCard
+                  key={line.id}
+                  onPress={() => edit(line.currency)}
+                  style={layout.spread}
+                >
                   <View style={[layout.lines, layout.shrink]}>
-                    <Words kind="row">{line.currency}</Words>
-                    <Words kind="meta">{currencyOf(line.currency).name}</Words>
+                    <Text kind="row">{line.currency}</Text>
+                    <Text kind="meta">{currencyOf(line.currency).name}</Text>
                   </View>
-                  <Words kind="strong">{formatAmount(meter.budget, locale)}</Words>
-                </TapCard>
+                  <Text kind="strong">{formatAmount(meter.budget, locale)}</Text>
+                </TouchableCard>
               ))}
             </ScrollView>
           )}

@@ -2,11 +2,11 @@ import type { ReactElement } from 'react';
 import { View } from 'react-native';
 
 import { CATEGORY_COLOURS, layout, RADIUS, SPACE, themed } from '@/components/ui/theme';
-import { Track } from '@/components/ui/track';
-import { Words } from '@/components/ui/words';
+import { Track } from '@/components/ui/display/track';
+import { Text } from '@/components/ui/display/text';
 import { useRegion } from '@/hooks/use-clock';
-import { percentOf, type Spending } from '@/libs/budget';
-import { formatAmount } from '@/libs/format-amount';
+import { percentOf, type Spending } from '@/libs/money/budget';
+import { formatAmount } from '@/libs/money/format-amount';
 import type { Category } from '@/libs/records';
 
 type Props = { spending: Spending; categories: Category[] };
@@ -26,9 +26,9 @@ export function CategoryShares({ spending, categories }: Props): ReactElement | 
             <View style={layout.spread}>
               <View style={[layout.row, layout.shrink]}>
                 <View style={[styles.dot, { backgroundColor: colour }]} />
-                <Words style={layout.shrink}>{categories[place]?.name}</Words>
+                <Text style={layout.shrink}>{categories[place]?.name}</Text>
               </View>
-              <Words>{formatAmount(total, locale)}</Words>
+              <Text>{formatAmount(total, locale)}</Text>
             </View>
             <Track percent={Number(percentOf(total, spending.total))} colour={colour} />
           </View>

@@ -1,11 +1,11 @@
 import { useState, type ReactElement } from 'react';
 
-import { Input } from '@/components/ui/field';
-import { OptionPicker } from '@/components/ui/option-picker';
-import type { PickerProps } from '@/components/ui/picker-sheet';
+import { Input } from '@/components/ui/forms/field';
+import { OptionPicker } from '@/components/ui/pickers/option-picker';
+import type { PickerProps } from '@/components/ui/pickers/picker-sheet';
 import { useRegion } from '@/hooks/use-clock';
-import { localCurrency } from '@/libs/currencies';
-import { searchCurrencies } from '@/libs/currency-search';
+import { localCurrency } from '@/libs/money/currencies';
+import { searchCurrencies } from '@/libs/money/currency-search';
 
 type Props = PickerProps<string> & { selected: string; preferred: string[] };
 

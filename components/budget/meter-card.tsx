@@ -2,18 +2,18 @@ import { router } from 'expo-router';
 import { memo, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { IconButton } from '@/components/ui/button';
-import { Card } from '@/components/ui/card';
-import { links } from '@/components/ui/links';
+import { IconButton } from '@/components/ui/controls/button';
+import { Card } from '@/components/ui/display/card';
+import { links } from '@/components/ui/navigation/links';
 import { layout, SPACE, usePalette } from '@/components/ui/theme';
-import { Track } from '@/components/ui/track';
-import { Heading, Words } from '@/components/ui/words';
+import { Track } from '@/components/ui/display/track';
+import { Heading, Text } from '@/components/ui/display/text';
 import { useRegion, useToday } from '@/hooks/use-clock';
-import { leftPerDay, type Ledger } from '@/libs/budget';
-import { daysToCome } from '@/libs/days';
-import { formatAmount } from '@/libs/format-amount';
+import { leftPerDay, type Ledger } from '@/libs/money/budget';
+import { daysToCome } from '@/libs/days/days';
+import { formatAmount } from '@/libs/money/format-amount';
 import type { Category, Trip } from '@/libs/records';
-import { countOf } from '@/libs/text';
+import { countOf } from '@/libs/text/text';
 
 import { CategoryShares } from './category-shares';
 import { balanceLabel, LEVEL_WORDS } from './meter-words';
@@ -42,21 +42,21 @@ export const MeterCard = memo(function MeterCard({
             onPress={() => router.navigate(links.budgetEditor(trip.id, line.currency))}
           />
         </View>
-        <Words kind="section" tone={meter.level}>{`${meter.percent}%`}</Words>
+        <Text kind="section" tone={meter.level}>{`${meter.percent}%`}</Text>
       </View>
       <Track thick label={name} percent={Number(meter.percent)} colour={palette[meter.level]} />
       <View style={layout.spread}>
-        <Words kind="strong" tone={meter.level === 'red' ? 'red' : 'text'}>
+        <Text kind="strong" tone={meter.level === 'red' ? 'red' : 'text'}>
           {balanceLabel(meter, locale)}
-        </Words>
-        <Words kind="tag" tone={meter.level}>
+        </Text>
+        <Text kind="tag" tone={meter.level}>
           {LEVEL_WORDS[meter.level]}
-        </Words>
+        </Text>
       </View>
       <View style={layout.lines}>
-        <Words kind="meta">{`${formatAmount(meter.spent, locale)} spent of ${formatAmount(meter.budget, locale)}`}</Words>
+        <Text kind="meta">{`${formatAmount(meter.spent, locale)} spent of ${formatAmount(meter.budget, locale)}`}</Text>
         {perDay && (
-          <Words kind="meta">{`${formatAmount(perDay, locale)} a day for ${countOf(days, 'day')}`}</Words>
+          <Text kind="meta">{`${formatAmount(perDay, locale)} a day for ${countOf(days, 'day')}`}</Text>
         )}
       </View>
       <CategoryShares spending={budgeted} categories={categories} />

@@ -1,5 +1,5 @@
-import type { Meter, MeterLevel } from '@/libs/budget';
-import { formatAmount } from '@/libs/format-amount';
+import type { Meter, MeterLevel } from '@/libs/money/budget';
+import { formatAmount } from '@/libs/money/format-amount';
 
 export const LEVEL_WORDS: Record<MeterLevel, string> = {
   green: 'Within budget',

@@ -2,8 +2,8 @@ import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { layout, SPACE, usePalette } from '@/components/ui/theme';
-import { Track } from '@/components/ui/track';
-import { Words } from '@/components/ui/words';
+import { Track } from '@/components/ui/display/track';
+import { Text } from '@/components/ui/display/text';
 import { useLedger } from '@/hooks/use-budget';
 import { useRegion } from '@/hooks/use-clock';
 
@@ -19,8 +19,8 @@ export function SmallMeters({ tripId }: { tripId: string }): ReactElement {
       {budgeted.map(({ line, meter }) => (
         <View key={line.id} style={styles.meter}>
           <View style={layout.spread}>
-            <Words kind="tag" tone={meter.level}>{`${line.currency} ${meter.percent}%`}</Words>
-            <Words kind="meta">{balanceLabel(meter, locale)}</Words>
+            <Text kind="tag" tone={meter.level}>{`${line.currency} ${meter.percent}%`}</Text>
+            <Text kind="meta">{balanceLabel(meter, locale)}</Text>
           </View>
           <Track percent={Number(meter.percent)} colour={palette[meter.level]} />
         </View>

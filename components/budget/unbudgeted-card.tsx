@@ -2,14 +2,14 @@ import { router } from 'expo-router';
 import { memo, type ReactElement } from 'react';
 import { View } from 'react-native';
 
-import { Button } from '@/components/ui/button';
-import { Card } from '@/components/ui/card';
-import { links } from '@/components/ui/links';
+import { Button } from '@/components/ui/controls/button';
+import { Card } from '@/components/ui/display/card';
+import { links } from '@/components/ui/navigation/links';
 import { layout } from '@/components/ui/theme';
-import { Words } from '@/components/ui/words';
+import { Text } from '@/components/ui/display/text';
 import { useRegion } from '@/hooks/use-clock';
-import type { Spending } from '@/libs/budget';
-import { formatAmount } from '@/libs/format-amount';
+import type { Spending } from '@/libs/money/budget';
+import { formatAmount } from '@/libs/money/format-amount';
 import type { Category } from '@/libs/records';
 
 import { CategoryShares } from './category-shares';
@@ -26,8 +26,8 @@ export const UnbudgetedCard = memo(function UnbudgetedCard({
   return (
     <Card role="group" aria-label={`Unbudgeted ${currency}`} style={layout.stack}>
       <View style={layout.spread}>
-        <Words kind="strong">{currency}</Words>
-        <Words kind="strong">{formatAmount(spending.total, locale)}</Words>
+        <Text kind="strong">{currency}</Text>
+        <Text kind="strong">{formatAmount(spending.total, locale)}</Text>
       </View>
       <CategoryShares spending={spending} categories={categories} />
       <Button

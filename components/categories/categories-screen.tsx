@@ -2,11 +2,11 @@ import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import { ScrollView } from 'react-native';
 
-import { FloatingAdd, useListPadding } from '@/components/ui/floating-add';
-import { Group, GroupRow } from '@/components/ui/group';
-import { links } from '@/components/ui/links';
-import { Loaded } from '@/components/ui/loaded';
-import { Page } from '@/components/ui/page';
+import { FloatingAdd, useListPadding } from '@/components/ui/controls/floating-add';
+import { Group, GroupRow } from '@/components/ui/display/group';
+import { links } from '@/components/ui/navigation/links';
+import { Loaded } from '@/components/ui/display/loaded';
+import { Page } from '@/components/ui/navigation/page';
 import { useCategories } from '@/hooks/use-categories';
 
 const edit = (id?: string): void => router.navigate(links.categoryEditor(id));
@@ -20,7 +20,7 @@ export function CategoriesScreen(): ReactElement {
           <ScrollView contentContainerStyle={padding}>
             <Group footer="All trips share these categories.">
               {categories.map(({ id, name, icon }) => (
-                <GroupRow key={id} leads icon={icon} label={name} onPress={() => edit(id)} />
+                <GroupRow key={id} showsChevron icon={icon} label={name} onPress={() => edit(id)} />
               ))}
             </Group>
           </ScrollView>

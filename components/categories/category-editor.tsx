@@ -1,15 +1,15 @@
 import { useState, type ReactElement } from 'react';
 import { View } from 'react-native';
 
-import { Chip } from '@/components/ui/chip';
-import { EditorSheet } from '@/components/ui/editor-sheet';
-import { Field, TextField } from '@/components/ui/field';
-import { Gone, Loaded } from '@/components/ui/loaded';
-import { useParams } from '@/components/ui/navigation';
+import { Chip } from '@/components/ui/controls/chip';
+import { EditorSheet } from '@/components/ui/forms/editor-sheet';
+import { Field, TextField } from '@/components/ui/forms/field';
+import { Gone, Loaded } from '@/components/ui/display/loaded';
+import { useParams } from '@/components/ui/navigation/navigation';
 import { layout } from '@/components/ui/theme';
-import { useEditor } from '@/components/ui/use-editor';
+import { useEditor } from '@/components/ui/forms/use-editor';
 import { useCategories, useCategoryWrites } from '@/hooks/use-categories';
-import { CATEGORY_ICONS } from '@/libs/categories';
+import { CATEGORY_ICONS } from '@/libs/records/category-icons';
 import { categoryForm } from '@/libs/form-rules';
 import type { Category } from '@/libs/records';
 

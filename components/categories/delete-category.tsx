@@ -1,20 +1,20 @@
 import { useState, type ReactElement } from 'react';
 
-import { Button } from '@/components/ui/button';
-import { confirmLoss } from '@/components/ui/confirm';
-import { OptionPicker } from '@/components/ui/option-picker';
-import type { Editor } from '@/components/ui/use-editor';
-import { Words } from '@/components/ui/words';
+import { Button } from '@/components/ui/controls/button';
+import { confirmLoss } from '@/components/ui/feedback/confirm';
+import { OptionPicker } from '@/components/ui/pickers/option-picker';
+import type { Editor } from '@/components/ui/forms/use-editor';
+import { Text } from '@/components/ui/display/text';
 import { useCategoryWrites } from '@/hooks/use-categories';
 import type { Category } from '@/libs/records';
-import { countOf } from '@/libs/text';
+import { countOf } from '@/libs/text/text';
 
 type Props = { category: Category; others: Category[]; editor: Pick<Editor<never>, 'finishWith'> };
 
 export function DeleteCategory({ category: { id, name }, others, editor }: Props): ReactElement {
   const { countExpenses, remove } = useCategoryWrites();
   const [toRehome, setToRehome] = useState(0);
-  if (others.length === 0) return <Words kind="meta">The last category cannot be deleted.</Words>;
+  if (others.length === 0) return <Text kind="meta">The last category cannot be deleted.</Text>;
 
   async function deleteOrAskWhere(): Promise<false | void> {
     const used = await countExpenses(id);
@@ -38,12 +38,12 @@ export function DeleteCategory({ category: { id, name }, others, editor }: Props
         <OptionPicker
           title="Move expenses to"
           above={
-            <Words tone="secondary">{`“${name}” has ${countOf(toRehome, 'expense')} across all trips. Choose a category to take over, and “${name}” is deleted.`}</Words>
+            <Text tone="secondary">{`“${name}” has ${countOf(toRehome, 'expense')} across all trips. Choose a category to take over, and “${name}” is deleted.`}</Text>
           }
           options={others.map((other) => ({ value: other.id, label: other.name }))}
-          onClosed={(heirId) => {
+          onClosed={(replacementId) => {
             setToRehome(0);
-            if (heirId) editor.finishWith(() => remove({ id, heirId }));
+            if (replacementId) editor.finishWith(() => remove({ id, replacementId }));
           }}
         />
       )}

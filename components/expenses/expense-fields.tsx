@@ -1,16 +1,16 @@
 import type { ReactElement } from 'react';
 import { ScrollView } from 'react-native';
 
-import { SelectField } from '@/components/ui/field';
-import { MonthCalendar } from '@/components/ui/month-calendar';
-import { OptionPicker } from '@/components/ui/option-picker';
-import { PickerSheet } from '@/components/ui/picker-sheet';
+import { SelectField } from '@/components/ui/forms/field';
+import { MonthCalendar } from '@/components/ui/pickers/month-calendar';
+import { OptionPicker } from '@/components/ui/pickers/option-picker';
+import { PickerSheet } from '@/components/ui/pickers/picker-sheet';
 import { SPACE } from '@/components/ui/theme';
-import type { Editor } from '@/components/ui/use-editor';
+import type { Editor } from '@/components/ui/forms/use-editor';
 import { useRegion } from '@/hooks/use-clock';
 import { useItems } from '@/hooks/use-items';
-import { fullDateLabel, tripDayLabel } from '@/libs/day-labels';
-import { isTripDay, type Day } from '@/libs/days';
+import { fullDateLabel, tripDayLabel } from '@/libs/days/day-labels';
+import { isTripDay, type Day } from '@/libs/days/days';
 import type { ExpenseForm } from '@/libs/form-rules';
 import type { Trip } from '@/libs/records';
 

@@ -2,14 +2,14 @@ import { router } from 'expo-router';
 import { memo, type ReactElement } from 'react';
 import { View } from 'react-native';
 
-import { TapCard } from '@/components/ui/card';
-import { Icon } from '@/components/ui/icon';
-import { links } from '@/components/ui/links';
+import { TouchableCard } from '@/components/ui/display/card';
+import { Icon } from '@/components/ui/display/icon';
+import { links } from '@/components/ui/navigation/links';
 import { layout, RADIUS, SPACE, themed, useCramped } from '@/components/ui/theme';
-import { Words } from '@/components/ui/words';
+import { Text } from '@/components/ui/display/text';
 import { useRegion } from '@/hooks/use-clock';
-import { formatAmount } from '@/libs/format-amount';
-import { moneyOf } from '@/libs/money';
+import { formatAmount } from '@/libs/money/format-amount';
+import { moneyOf } from '@/libs/money/money';
 import type { Category, Expense } from '@/libs/records';
 
 type Props = { expense: Expense; category?: Category; planTitle?: string; outsideTrip: boolean };
@@ -25,8 +25,8 @@ export const ExpenseRow = memo(function ExpenseRow({
   const { locale } = useRegion();
   const detail = [expense.description && category?.name, planTitle].filter(Boolean).join(' · ');
   return (
-    <TapCard
-      onPress={() => router.navigate(links.expenseEditor(expense.tripId, expense.id))}
+    <TouchableCard
+      onPress={() => router.navigate(links.expenseEditor(expense.tripId, { id: expense.id }))}
       style={styles.card}
     >
       {!cramped && (
@@ -36,25 +36,25 @@ export const ExpenseRow = memo(function ExpenseRow({
       )}
       <View style={[layout.fill, layout.spread]}>
         <View style={[layout.lines, styles.words]}>
-          <Words kind="row" numberOfLines={2}>
+          <Text kind="row" numberOfLines={2}>
             {expense.description || category?.name}
-          </Words>
+          </Text>
           {detail !== '' && (
-            <Words kind="meta" numberOfLines={1}>
+            <Text kind="meta" numberOfLines={1}>
               {detail}
-            </Words>
+            </Text>
           )}
           {outsideTrip && (
-            <Words kind="tag" tone="amber">
+            <Text kind="tag" tone="amber">
               outside trip dates
-            </Words>
+            </Text>
           )}
         </View>
-        <Words kind="strong" style={layout.shrink}>
+        <Text kind="strong" style={layout.shrink}>
           {formatAmount(moneyOf(expense), locale)}
-        </Words>
+        </Text>
       </View>
-    </TapCard>
+    </TouchableCard>
   );
 });
 

@@ -1,25 +1,25 @@
 import { useMemo, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { Button } from '@/components/ui/button';
-import { useListPadding } from '@/components/ui/floating-add';
-import { links } from '@/components/ui/links';
-import { List } from '@/components/ui/list';
-import { Loaded } from '@/components/ui/loaded';
-import { useParams } from '@/components/ui/navigation';
-import { Message } from '@/components/ui/message';
-import { Page } from '@/components/ui/page';
+import { Button } from '@/components/ui/controls/button';
+import { useListPadding } from '@/components/ui/controls/floating-add';
+import { links } from '@/components/ui/navigation/links';
+import { List } from '@/components/ui/display/list';
+import { Loaded } from '@/components/ui/display/loaded';
+import { useParams } from '@/components/ui/navigation/navigation';
+import { Message } from '@/components/ui/display/message';
+import { Page } from '@/components/ui/navigation/page';
 import { layout, SPACE } from '@/components/ui/theme';
-import { Heading } from '@/components/ui/words';
+import { Heading } from '@/components/ui/display/text';
 import { useLedger } from '@/hooks/use-budget';
 import { useCategories } from '@/hooks/use-categories';
 import { useRegion } from '@/hooks/use-clock';
 import { useExpenseFilter, useExpenseList } from '@/hooks/use-expenses';
 import { useItems } from '@/hooks/use-items';
 import { useTrip } from '@/hooks/use-trips';
-import { tripCurrencies } from '@/libs/budget';
-import { fullDateLabel } from '@/libs/day-labels';
-import { isTripDay, type Day } from '@/libs/days';
+import { tripCurrencies } from '@/libs/money/budget';
+import { fullDateLabel } from '@/libs/days/day-labels';
+import { isTripDay, type Day } from '@/libs/days/days';
 import type { Category, Expense, Trip } from '@/libs/records';
 
 import { ExpenseRow } from './expense-row';

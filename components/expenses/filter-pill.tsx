@@ -1,7 +1,7 @@
 import { useState, type ReactElement } from 'react';
 
-import { Chip } from '@/components/ui/chip';
-import { OptionPicker, type Option } from '@/components/ui/option-picker';
+import { Chip } from '@/components/ui/controls/chip';
+import { OptionPicker, type Option } from '@/components/ui/pickers/option-picker';
 
 type Props = {
   title: string;

@@ -1,8 +1,8 @@
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 
-import { FloatingAdd } from '@/components/ui/floating-add';
-import { links } from '@/components/ui/links';
+import { FloatingAdd } from '@/components/ui/controls/floating-add';
+import { links } from '@/components/ui/navigation/links';
 import { useFreeExpensesUsed } from '@/hooks/use-expenses';
 import { useAllowance } from '@/hooks/use-premium';
 

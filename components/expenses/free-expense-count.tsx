@@ -1,9 +1,9 @@
 import type { ReactElement } from 'react';
 
-import { Notice } from '@/components/ui/notice';
+import { Notice } from '@/components/ui/display/notice';
 import { useFreeExpensesUsed } from '@/hooks/use-expenses';
 import { usePremium } from '@/hooks/use-premium';
-import { FREE_EXPENSES, nearsExpenseLimit } from '@/libs/premium';
+import { FREE_EXPENSES, nearsExpenseLimit } from '@/libs/premium/premium';
 
 export function FreeExpenseCount({ tripId }: { tripId: string }): ReactElement | null {
   const used = useFreeExpensesUsed(tripId);

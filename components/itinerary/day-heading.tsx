@@ -2,13 +2,13 @@ import { router } from 'expo-router';
 import { memo, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { IconButton } from '@/components/ui/button';
-import { links } from '@/components/ui/links';
+import { IconButton } from '@/components/ui/controls/button';
+import { links } from '@/components/ui/navigation/links';
 import { layout, SPACE, useCramped } from '@/components/ui/theme';
-import { Heading, Words } from '@/components/ui/words';
+import { Heading, Text } from '@/components/ui/display/text';
 import { useRegion, useToday } from '@/hooks/use-clock';
-import { dayNumberLabel, weekdayLabel } from '@/libs/day-labels';
-import type { Day } from '@/libs/days';
+import { dayNumberLabel, weekdayLabel } from '@/libs/days/day-labels';
+import type { Day } from '@/libs/days/days';
 import type { Trip } from '@/libs/records';
 
 type Props = { trip: Trip; day: Day | null; done: number; total: number };
@@ -29,14 +29,14 @@ export const DayHeading = memo(function DayHeading({
     <View style={styles.heading}>
       <View style={useCramped() ? styles.ownLine : layout.fill}>
         <Heading tone={isToday ? 'accent' : 'text'}>{name}</Heading>
-        <Words kind="meta">
+        <Text kind="meta">
           {[isToday && 'Today', date, total === 0 && 'Nothing planned'].filter(Boolean).join(' · ')}
-        </Words>
+        </Text>
       </View>
       {total > 0 && (
-        <Words kind="tag" tone={done === total ? 'green' : 'secondary'} style={styles.progress}>
+        <Text kind="tag" tone={done === total ? 'green' : 'secondary'} style={styles.progress}>
           {done}/{total}
-        </Words>
+        </Text>
       )}
       {day && total > 1 && (
         <IconButton

@@ -4,22 +4,22 @@ import { Platform, StyleSheet, View, type ViewStyle } from 'react-native';
 import Animated, { useAnimatedRef } from 'react-native-reanimated';
 import Sortable from 'react-native-sortables';
 
-import { IconButton } from '@/components/ui/button';
-import { FloatingAdd, useListPadding } from '@/components/ui/floating-add';
-import { Icon } from '@/components/ui/icon';
-import { links } from '@/components/ui/links';
-import { Gone, Loaded } from '@/components/ui/loaded';
-import { useParams } from '@/components/ui/navigation';
-import { Page } from '@/components/ui/page';
+import { IconButton } from '@/components/ui/controls/button';
+import { FloatingAdd, useListPadding } from '@/components/ui/controls/floating-add';
+import { Icon } from '@/components/ui/display/icon';
+import { links } from '@/components/ui/navigation/links';
+import { Gone, Loaded } from '@/components/ui/display/loaded';
+import { useParams } from '@/components/ui/navigation/navigation';
+import { Page } from '@/components/ui/navigation/page';
 import { SIZE, SPACE } from '@/components/ui/theme';
-import { showToast, toastFailure } from '@/components/ui/toast';
-import { Words } from '@/components/ui/words';
+import { showToast, toastFailure } from '@/components/ui/feedback/toast';
+import { Text } from '@/components/ui/display/text';
 import { useRegion } from '@/hooks/use-clock';
 import { useItems, useItemWrites, useTickItem } from '@/hooks/use-items';
 import { useTrip } from '@/hooks/use-trips';
-import { dayNumberLabel, weekdayLabel } from '@/libs/day-labels';
-import { isDay, isTripDay, type Day } from '@/libs/days';
-import { isInTimeOrder, withItemMoved } from '@/libs/itinerary';
+import { dayNumberLabel, weekdayLabel } from '@/libs/days/day-labels';
+import { isDay, isTripDay, type Day } from '@/libs/days/days';
+import { isInTimeOrder, withItemMoved } from '@/libs/itinerary/itinerary';
 import type { Item, Trip } from '@/libs/records';
 
 import { ItemRow } from './item-row';
@@ -61,11 +61,11 @@ function DayList({ trip, day, items }: { trip: Trip; day: Day; items: Item[] }):
       parent={links.trip(trip.id, day)}
     >
       <Animated.ScrollView ref={scroller} contentContainerStyle={useListPadding()}>
-        <Words kind="meta" style={styles.hint}>
+        <Text kind="meta" style={styles.hint}>
           {items.length > 0
             ? 'Drag a plan by its handle, or use the arrows.'
             : 'Nothing planned for this day.'}
-        </Words>
+        </Text>
         <Sortable.Grid
           key={refusals}
           data={items.slice(0, drawn)}

@@ -1,23 +1,23 @@
 import { useState, type ReactElement } from 'react';
 
-import { DeleteButton } from '@/components/ui/delete-button';
-import { EditorSheet } from '@/components/ui/editor-sheet';
-import { SelectField, TextField } from '@/components/ui/field';
-import { links } from '@/components/ui/links';
-import { Gone, Loaded } from '@/components/ui/loaded';
-import { useParams } from '@/components/ui/navigation';
-import { OptionPicker } from '@/components/ui/option-picker';
-import { Pair } from '@/components/ui/pair';
-import { TimeField } from '@/components/ui/time-field';
-import { useEditor } from '@/components/ui/use-editor';
+import { DeleteButton } from '@/components/ui/forms/delete-button';
+import { EditorSheet } from '@/components/ui/forms/editor-sheet';
+import { SelectField, TextField } from '@/components/ui/forms/field';
+import { links } from '@/components/ui/navigation/links';
+import { Gone, Loaded } from '@/components/ui/display/loaded';
+import { useParams } from '@/components/ui/navigation/navigation';
+import { OptionPicker } from '@/components/ui/pickers/option-picker';
+import { Pair } from '@/components/ui/forms/pair';
+import { TimeField } from '@/components/ui/forms/time-field';
+import { useEditor } from '@/components/ui/forms/use-editor';
 import { useRegion } from '@/hooks/use-clock';
 import { useItems, useItemWrites } from '@/hooks/use-items';
 import { useTrip } from '@/hooks/use-trips';
-import { tripDayLabel } from '@/libs/day-labels';
-import { isDay, tripDays, type Day, type Time } from '@/libs/days';
+import { tripDayLabel } from '@/libs/days/day-labels';
+import { isDay, tripDays, type Day, type Time } from '@/libs/days/days';
 import { itemForm } from '@/libs/form-rules';
 import type { Item, Trip } from '@/libs/records';
-import { timeLabel } from '@/libs/times';
+import { timeLabel } from '@/libs/days/times';
 
 function ItemSheet({ trip, item, day }: { trip: Trip; item?: Item; day: Day }): ReactElement {
   const { locale, uses24Hours } = useRegion();

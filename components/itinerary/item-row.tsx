@@ -2,17 +2,17 @@ import { router } from 'expo-router';
 import { memo, type ReactElement, type ReactNode } from 'react';
 import { View } from 'react-native';
 
-import { nudge } from '@/components/ui/haptics';
-import { Icon } from '@/components/ui/icon';
-import { links } from '@/components/ui/links';
-import { Tap } from '@/components/ui/tap';
+import { selectionHaptic } from '@/components/ui/feedback/haptics';
+import { Icon } from '@/components/ui/display/icon';
+import { links } from '@/components/ui/navigation/links';
+import { Touchable } from '@/components/ui/controls/touchable';
 import { layout, RADIUS, SPACE, themed, useCramped } from '@/components/ui/theme';
-import { toastFailure } from '@/components/ui/toast';
-import { Words } from '@/components/ui/words';
+import { toastFailure } from '@/components/ui/feedback/toast';
+import { Text } from '@/components/ui/display/text';
 import { useRegion } from '@/hooks/use-clock';
-import { weekdayLabel } from '@/libs/day-labels';
+import { weekdayLabel } from '@/libs/days/day-labels';
 import type { Item } from '@/libs/records';
-import { timeSpanLabel } from '@/libs/times';
+import { timeSpanLabel } from '@/libs/days/times';
 
 type Props = {
   item: Item;
@@ -37,11 +37,11 @@ export const ItemRow = memo(function ItemRow({
     .join(' · ');
   return (
     <View style={styles.card}>
-      <Tap
+      <Touchable
         role="checkbox"
         aria-label={item.title}
         aria-checked={item.done}
-        onPress={() => tick(item).then(nudge, toastFailure())}
+        onPress={() => tick(item).then(selectionHaptic, toastFailure())}
         style={styles.box}
       >
         <Icon
@@ -49,35 +49,35 @@ export const ItemRow = memo(function ItemRow({
           size={24}
           tone={item.done ? 'green' : 'secondary'}
         />
-      </Tap>
-      <Tap
+      </Touchable>
+      <Touchable
         onPress={() => router.navigate(links.itemEditor(item.tripId, { id: item.id }))}
         style={[layout.lines, styles.body]}
       >
         {when !== '' && (
-          <Words kind="tag" tone={item.done ? 'secondary' : 'accent'}>
+          <Text kind="tag" tone={item.done ? 'secondary' : 'accent'}>
             {when}
-          </Words>
+          </Text>
         )}
-        <Words
+        <Text
           kind="row"
           numberOfLines={4}
           tone={item.done ? 'secondary' : 'text'}
           style={item.done && styles.done}
         >
           {item.title}
-        </Words>
+        </Text>
         {item.location && (
-          <Words kind="meta" numberOfLines={1}>
+          <Text kind="meta" numberOfLines={1}>
             {item.location}
-          </Words>
+          </Text>
         )}
         {item.note && (
-          <Words kind="meta" numberOfLines={2}>
+          <Text kind="meta" numberOfLines={2}>
             {item.note}
-          </Words>
+          </Text>
         )}
-      </Tap>
+      </Touchable>
       {children && <View style={[styles.controls, cramped && styles.ownLine]}>{children}</View>}
     </View>
   );

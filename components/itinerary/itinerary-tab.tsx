@@ -3,15 +3,15 @@ import { View } from 'react-native';
 
 import { FloatingExpense } from '@/components/expenses/floating-expense';
 import { useOpenTrip } from '@/components/trips/open-trip';
-import { useListPadding } from '@/components/ui/floating-add';
-import { List } from '@/components/ui/list';
-import { Loaded } from '@/components/ui/loaded';
-import { useParams } from '@/components/ui/navigation';
+import { useListPadding } from '@/components/ui/controls/floating-add';
+import { List } from '@/components/ui/display/list';
+import { Loaded } from '@/components/ui/display/loaded';
+import { useParams } from '@/components/ui/navigation/navigation';
 import { SPACE, themed } from '@/components/ui/theme';
 import { useToday } from '@/hooks/use-clock';
 import { useItems, useTickItem } from '@/hooks/use-items';
-import type { Day } from '@/libs/days';
-import { planDays } from '@/libs/itinerary';
+import type { Day } from '@/libs/days/days';
+import { groupByDay } from '@/libs/itinerary/itinerary';
 import type { Item, Trip } from '@/libs/records';
 
 import { DayHeading } from './day-heading';
@@ -20,7 +20,7 @@ import { ItemRow } from './item-row';
 type Row = { key: string; day: Day | null } & ({ item: Item } | { done: number; total: number });
 
 function rowsOf(trip: Trip, items: Item[]): Row[] {
-  return planDays(trip, items).flatMap(({ day, items: ofDay }) => [
+  return groupByDay(trip, items).flatMap(({ day, items: ofDay }) => [
     {
       key: day ?? 'unscheduled',
       day,

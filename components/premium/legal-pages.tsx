@@ -1,11 +1,11 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 
-import { Button } from '@/components/ui/button';
-import { useGoBack } from '@/components/ui/navigation';
-import { Sheet } from '@/components/ui/sheet';
+import { Button } from '@/components/ui/controls/button';
+import { useGoBack } from '@/components/ui/navigation/navigation';
+import { Sheet } from '@/components/ui/navigation/sheet';
 import { layout } from '@/components/ui/theme';
-import { Heading, Words } from '@/components/ui/words';
+import { Heading, Text } from '@/components/ui/display/text';
 
 import { RENEWAL } from './wording';
 
@@ -46,7 +46,7 @@ function LegalPage({
       {Object.entries(sections).map(([heading, text]) => (
         <View key={heading} style={layout.lines}>
           <Heading kind="strong">{heading}</Heading>
-          <Words>{text}</Words>
+          <Text>{text}</Text>
         </View>
       ))}
     </Sheet>

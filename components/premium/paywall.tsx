@@ -9,16 +9,16 @@ import {
 } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { Button } from '@/components/ui/button';
-import { Icon } from '@/components/ui/icon';
-import { useGoBack } from '@/components/ui/navigation';
-import { Notice } from '@/components/ui/notice';
-import { Sheet } from '@/components/ui/sheet';
+import { Button } from '@/components/ui/controls/button';
+import { Icon } from '@/components/ui/display/icon';
+import { useGoBack } from '@/components/ui/navigation/navigation';
+import { Notice } from '@/components/ui/display/notice';
+import { Sheet } from '@/components/ui/navigation/sheet';
 import { layout, SPACE } from '@/components/ui/theme';
-import { showToast } from '@/components/ui/toast';
-import { Heading, Words } from '@/components/ui/words';
+import { showToast } from '@/components/ui/feedback/toast';
+import { Heading, Text } from '@/components/ui/display/text';
 import { useAppStore, usePaywallCause, usePlans, usePremium } from '@/hooks/use-premium';
-import type { PlanId } from '@/libs/premium';
+import type { BillingPeriod } from '@/libs/premium/premium';
 
 import { PlanChoice } from './plan-choice';
 import { PERK_WORDS, RENEWAL, RESTORE_WORDS } from './wording';
@@ -53,7 +53,7 @@ export function Paywall(): ReactElement {
   const cause = usePaywallCause();
   const { isTestStore, purchase, restore } = useAppStore();
   const { data: plans, isError, isFetching, refetch } = usePlans();
-  const [wanted, setWanted] = useState<PlanId>('yearly');
+  const [wanted, setWanted] = useState<BillingPeriod>('yearly');
   const [waitingFor, setWaitingFor] = useState<'purchase' | 'restore' | null>(null);
   const [outcome, setOutcome] = useState<Outcome>(false);
   const asking = useRef(false);
@@ -81,13 +81,13 @@ export function Paywall(): ReactElement {
     >
       <View style={layout.lines}>
         <Heading>Take every trip with you</Heading>
-        {cause && <Words tone="secondary">{PERK_WORDS[cause].limit}</Words>}
+        {cause && <Text tone="secondary">{PERK_WORDS[cause].limit}</Text>}
       </View>
       <View style={layout.stack}>
         {Object.values(PERK_WORDS).map(({ icon, name }) => (
           <View key={name} style={styles.perk}>
             <Icon name={icon} tone="accent" />
-            <Words style={layout.shrink}>{name}</Words>
+            <Text style={layout.shrink}>{name}</Text>
           </View>
         ))}
       </View>
@@ -124,7 +124,7 @@ export function Paywall(): ReactElement {
       {isTestStore && (
         <Notice title="This is a test store" detail="No money is taken, and plans do not renew." />
       )}
-      <Words kind="meta">{RENEWAL}</Words>
+      <Text kind="meta">{RENEWAL}</Text>
       <View style={styles.legal}>
         <Button label="Terms of use" onPress={() => router.navigate('/terms')} />
         <Button label="Privacy policy" onPress={() => router.navigate('/privacy')} />

@@ -1,18 +1,18 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 
-import { Icon } from '@/components/ui/icon';
-import { Tap } from '@/components/ui/tap';
+import { Icon } from '@/components/ui/display/icon';
+import { Touchable } from '@/components/ui/controls/touchable';
 import { layout, RADIUS, SPACE, themed } from '@/components/ui/theme';
-import { Words } from '@/components/ui/words';
-import type { PlanId } from '@/libs/premium';
+import { Text } from '@/components/ui/display/text';
+import type { BillingPeriod } from '@/libs/premium/premium';
 
-import { PLAN_WORDS } from './wording';
+import { PERIOD_WORDS } from './wording';
 
 type Props = {
-  plans: { id: PlanId; priceLabel: string }[];
-  chosen?: PlanId;
-  onChoose(id: PlanId): void;
+  plans: { id: BillingPeriod; priceLabel: string }[];
+  chosen?: BillingPeriod;
+  onChoose(id: BillingPeriod): void;
 };
 
 export function PlanChoice({ plans, chosen, onChoose }: Props): ReactElement {
@@ -20,7 +20,7 @@ export function PlanChoice({ plans, chosen, onChoose }: Props): ReactElement {
   return (
     <View role="radiogroup" aria-label="Plan" style={layout.stack}>
       {plans.map(({ id, priceLabel }) => (
-        <Tap
+        <Touchable
           key={id}
           role="radio"
           aria-checked={id === chosen}
@@ -32,10 +32,10 @@ export function PlanChoice({ plans, chosen, onChoose }: Props): ReactElement {
             tone={id === chosen ? 'accent' : 'secondary'}
           />
           <View style={[layout.fill, layout.spread]}>
-            <Words kind="strong">{PLAN_WORDS[id].name}</Words>
-            <Words>{`${priceLabel} a ${PLAN_WORDS[id].period}`}</Words>
+            <Text kind="strong">{PERIOD_WORDS[id].name}</Text>
+            <Text>{`${priceLabel} a ${PERIOD_WORDS[id].period}`}</Text>
           </View>
-        </Tap>
+        </Touchable>
       ))}
     </View>
   );

@@ -1,7 +1,7 @@
-import type { IconName } from '@/components/ui/icon';
-import { FREE_EXPENSES, FREE_TRIPS, type Perk, type PlanId } from '@/libs/premium';
+import type { IconName } from '@/components/ui/display/icon';
+import { FREE_EXPENSES, FREE_TRIPS, type Perk, type BillingPeriod } from '@/libs/premium/premium';
 
-export const PLAN_WORDS: Record<PlanId, { name: string; period: string }> = {
+export const PERIOD_WORDS: Record<BillingPeriod, { name: string; period: string }> = {
   weekly: { name: 'Weekly', period: 'week' },
   yearly: { name: 'Yearly', period: 'year' },
 };

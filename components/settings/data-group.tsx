@@ -1,8 +1,8 @@
 import type { ReactElement } from 'react';
 
-import { Group, GroupRow } from '@/components/ui/group';
+import { Group, GroupRow } from '@/components/ui/display/group';
 import { useInstantLabel } from '@/hooks/use-clock';
-import { useUndoableRestore } from '@/hooks/use-whole-store';
+import { useUndoableRestore } from '@/hooks/use-all-data';
 
 import { useBackupActions } from './use-backup-actions';
 

@@ -1,11 +1,11 @@
 import { useState, type ReactElement } from 'react';
 
-import { PLAN_WORDS, RESTORE_WORDS } from '@/components/premium/wording';
-import { Group, GroupRow } from '@/components/ui/group';
-import { showToast } from '@/components/ui/toast';
+import { PERIOD_WORDS, RESTORE_WORDS } from '@/components/premium/wording';
+import { Group, GroupRow } from '@/components/ui/display/group';
+import { showToast } from '@/components/ui/feedback/toast';
 import { useInstantLabel } from '@/hooks/use-clock';
 import { useAppStore, useEntitlement, useOpenPaywall, usePremium } from '@/hooks/use-premium';
-import { FREE_EXPENSES, FREE_TRIPS } from '@/libs/premium';
+import { FREE_EXPENSES, FREE_TRIPS } from '@/libs/premium/premium';
 
 export function PremiumGroup(): ReactElement {
   const premium = usePremium();
@@ -31,7 +31,7 @@ export function PremiumGroup(): ReactElement {
       {premium && plan && expiresAt ? (
         <GroupRow
           icon="star"
-          label={`Premium · ${PLAN_WORDS[plan].name}`}
+          label={`Premium · ${PERIOD_WORDS[plan].name}`}
           detail={
             expiryEstimated
               ? `Active until about ${dateOf(expiresAt)} (estimated)`
@@ -40,7 +40,7 @@ export function PremiumGroup(): ReactElement {
         />
       ) : (
         <GroupRow
-          leads
+          showsChevron
           icon="star"
           label="Get Premium"
           detail={`Free plan: ${FREE_TRIPS} trip, ${FREE_EXPENSES} expenses a trip`}

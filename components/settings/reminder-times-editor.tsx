@@ -1,19 +1,19 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 
-import { Chip } from '@/components/ui/chip';
-import { EditorSheet } from '@/components/ui/editor-sheet';
-import { Field } from '@/components/ui/field';
-import { Loaded } from '@/components/ui/loaded';
+import { Chip } from '@/components/ui/controls/chip';
+import { EditorSheet } from '@/components/ui/forms/editor-sheet';
+import { Field } from '@/components/ui/forms/field';
+import { Loaded } from '@/components/ui/display/loaded';
 import { layout } from '@/components/ui/theme';
-import { TimeField } from '@/components/ui/time-field';
-import { useEditor } from '@/components/ui/use-editor';
+import { TimeField } from '@/components/ui/forms/time-field';
+import { useEditor } from '@/components/ui/forms/use-editor';
 import { useRegion } from '@/hooks/use-clock';
 import { useSaveReminderTimes, useSettings } from '@/hooks/use-settings';
-import { WEEKDAYS } from '@/libs/day-labels';
+import { WEEKDAYS } from '@/libs/days/day-labels';
 import { reminderTimesForm } from '@/libs/form-rules';
 import type { ReminderTimes } from '@/libs/records';
-import { timeLabel } from '@/libs/times';
+import { timeLabel } from '@/libs/days/times';
 
 function TimesSheet({ nightlyTime, weeklyDay, weeklyTime }: ReminderTimes): ReactElement {
   const { uses24Hours } = useRegion();

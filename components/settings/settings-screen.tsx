@@ -3,14 +3,14 @@ import type { ReactElement } from 'react';
 import { ScrollView } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
-import { Group, GroupRow } from '@/components/ui/group';
-import { Loaded } from '@/components/ui/loaded';
-import { Page } from '@/components/ui/page';
+import { Group, GroupRow } from '@/components/ui/display/group';
+import { Loaded } from '@/components/ui/display/loaded';
+import { Page } from '@/components/ui/navigation/page';
 import { SPACE } from '@/components/ui/theme';
 import { useRegion } from '@/hooks/use-clock';
 import { useSettings } from '@/hooks/use-settings';
-import { WEEKDAYS } from '@/libs/day-labels';
-import { timeLabel } from '@/libs/times';
+import { WEEKDAYS } from '@/libs/days/day-labels';
+import { timeLabel } from '@/libs/days/times';
 
 import { DataGroup } from './data-group';
 import { PremiumGroup } from './premium-group';
@@ -30,14 +30,14 @@ export function SettingsScreen(): ReactElement {
             <DataGroup lastBackupAt={lastBackupAt} />
             <Group title="Reminders" footer="Turn reminders on for a trip in its editor.">
               <GroupRow
-                leads
+                showsChevron
                 icon="moon"
                 label="Nightly reminder"
                 detail={timeLabel(nightlyTime, uses24Hours)}
                 onPress={editTimes}
               />
               <GroupRow
-                leads
+                showsChevron
                 icon="calendar"
                 label="Weekly countdown"
                 detail={`${WEEKDAYS[weeklyDay]}, ${timeLabel(weeklyTime, uses24Hours)}`}
@@ -46,7 +46,7 @@ export function SettingsScreen(): ReactElement {
             </Group>
             <Group>
               <GroupRow
-                leads
+                showsChevron
                 icon="tag"
                 label="Categories"
                 onPress={() => router.navigate('/categories')}
@@ -55,13 +55,13 @@ export function SettingsScreen(): ReactElement {
             <PremiumGroup />
             <Group>
               <GroupRow
-                leads
+                showsChevron
                 icon="file-text"
                 label="Terms of use"
                 onPress={() => router.navigate('/terms')}
               />
               <GroupRow
-                leads
+                showsChevron
                 icon="lock"
                 label="Privacy policy"
                 onPress={() => router.navigate('/privacy')}

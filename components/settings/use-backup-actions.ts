@@ -1,13 +1,13 @@
 import { router } from 'expo-router';
 import { useRef } from 'react';
 
-import { confirmLoss, tell } from '@/components/ui/confirm';
-import { showToast } from '@/components/ui/toast';
+import { confirmLoss, tell } from '@/components/ui/feedback/confirm';
+import { showToast } from '@/components/ui/feedback/toast';
 import { useInstantLabel } from '@/hooks/use-clock';
-import { useWholeStore } from '@/hooks/use-whole-store';
-import type { Contents } from '@/libs/backup-format';
+import { useAllData } from '@/hooks/use-all-data';
+import type { Contents } from '@/libs/backup/format';
 import { explainFailure } from '@/libs/storage-error';
-import { countOf } from '@/libs/text';
+import { countOf } from '@/libs/text/text';
 
 function describe({ trips, items, expenses, covers }: Contents): string {
   if (trips === 0) return 'no trips';
@@ -23,7 +23,7 @@ type BackupActions = {
 
 /** Each action with its questions, its outcome and its failure. One runs at a time. */
 export function useBackupActions(): BackupActions {
-  const store = useWholeStore();
+  const allData = useAllData();
   const dateOf = useInstantLabel();
   const running = useRef(false);
 
@@ -43,25 +43,25 @@ export function useBackupActions(): BackupActions {
   return {
     save: () =>
       run('Could not save the backup', async () => {
-        if ((await store.save()) === 'saved')
+        if ((await allData.save()) === 'saved')
           showToast('success', 'Backup saved', 'Keep a copy away from this phone.');
       }),
 
     restore: () =>
       run('Could not restore', async () => {
-        const backup = await store.pick();
+        const backup = await allData.pick();
         if (!backup) return;
-        const present = await store.countContents();
+        const present = await allData.countContents();
         const replaced = present.trips > 0 ? `the ${describe(present)} here, and ` : '';
         const message = `The backup from ${dateOf(backup.savedAt)} holds ${describe(backup.contents)}. It replaces ${replaced}this phone’s categories and reminder times. You can undo this in Settings.`;
         if (!(await confirmLoss('Restore this backup?', message, 'Restore'))) return;
-        await store.restore(backup);
+        await allData.restore(backup);
         finish('Backup restored');
       }),
 
     undo: (earlier) =>
       run('Could not undo', async () => {
-        const message = `This phone now holds ${describe(await store.countContents())}. It goes back to what it held before: ${describe(earlier)}.`;
+        const message = `This phone now holds ${describe(await allData.countContents())}. It goes back to what it held before: ${describe(earlier)}.`;
         if (!(await confirmLoss('Undo the last restore?', message, 'Continue'))) return;
         if (
           !(await confirmLoss(
@@ -71,13 +71,13 @@ export function useBackupActions(): BackupActions {
           ))
         )
           return;
-        await store.undo();
+        await allData.undo();
         finish('Restore undone');
       }),
 
     erase: () =>
       run('Could not delete', async () => {
-        const message = `This phone holds ${describe(await store.countContents())}. Categories and settings go back to their defaults. Your subscription and any backup files stay.`;
+        const message = `This phone holds ${describe(await allData.countContents())}. Categories and settings go back to their defaults. Your subscription and any backup files stay.`;
         if (!(await confirmLoss('Delete all data?', message, 'Continue'))) return;
         if (
           !(await confirmLoss(
@@ -87,7 +87,7 @@ export function useBackupActions(): BackupActions {
           ))
         )
           return;
-        await store.erase();
+        await allData.erase();
         finish('All data deleted');
       }),
   };

@@ -5,10 +5,10 @@ import { Provider as AtomProvider } from 'jotai';
 import { useEffect, useState, type ReactElement } from 'react';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
 
-import { DialogHost } from '@/components/ui/dialog';
-import { KeyboardProvider } from '@/components/ui/keyboard';
+import { DialogHost } from '@/components/ui/feedback/dialog';
+import { KeyboardProvider } from '@/components/ui/forms/keyboard';
 import { themed } from '@/components/ui/theme';
-import { ToastHost } from '@/components/ui/toast';
+import { ToastHost } from '@/components/ui/feedback/toast';
 import { OpenAppContext } from '@/hooks/app-context';
 import { createCache } from '@/hooks/cache';
 import { useStartUp } from '@/hooks/use-start-up';

@@ -3,8 +3,8 @@ import { hideAsync } from 'expo-splash-screen';
 import { useEffect, type ReactElement } from 'react';
 import { View } from 'react-native';
 
-import { Button } from '@/components/ui/button';
-import { Message } from '@/components/ui/message';
+import { Button } from '@/components/ui/controls/button';
+import { Message } from '@/components/ui/display/message';
 import { usePalette } from '@/components/ui/theme';
 
 /** Stands in for the app when a screen fails to draw, which would otherwise close it. */

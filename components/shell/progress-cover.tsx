@@ -1,11 +1,11 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { Card } from '@/components/ui/card';
+import { Card } from '@/components/ui/display/card';
 import { layout, SPACE, themed, usePalette } from '@/components/ui/theme';
-import { Track } from '@/components/ui/track';
-import { Words } from '@/components/ui/words';
-import { useProgress } from '@/hooks/use-whole-store';
+import { Track } from '@/components/ui/display/track';
+import { Text } from '@/components/ui/display/text';
+import { useProgress } from '@/hooks/use-all-data';
 
 /** Covers the app during a backup or restore. Not a modal, which on iOS would hold up the next dialog. */
 export function ProgressCover(): ReactElement | null {
@@ -21,7 +21,7 @@ export function ProgressCover(): ReactElement | null {
       style={[StyleSheet.absoluteFill, styles.scrim]}
     >
       <Card style={[layout.cards, styles.card]}>
-        <Words kind="strong">{progress.label}…</Words>
+        <Text kind="strong">{progress.label}…</Text>
         <Track label={progress.label} percent={progress.percent} colour={accent} />
       </Card>
     </View>

@@ -1,9 +1,9 @@
 import type { ReactElement } from 'react';
 import { SafeAreaView } from 'react-native-safe-area-context';
 
-import { Button } from '@/components/ui/button';
-import { confirmLoss } from '@/components/ui/confirm';
-import { Message } from '@/components/ui/message';
+import { Button } from '@/components/ui/controls/button';
+import { confirmLoss } from '@/components/ui/feedback/confirm';
+import { Message } from '@/components/ui/display/message';
 import { layout } from '@/components/ui/theme';
 import type { StartFailure } from '@/hooks/use-start-up';
 import type { StorageFault } from '@/libs/storage-error';

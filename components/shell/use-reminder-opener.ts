@@ -1,8 +1,8 @@
 import { router, useSegments } from 'expo-router';
 import { useEffect, useRef, useState } from 'react';
 
-import { links } from '@/components/ui/links';
-import type { ReminderTarget } from '@/libs/reminder-plan';
+import { links } from '@/components/ui/navigation/links';
+import type { ReminderTarget } from '@/libs/reminders/schedule';
 
 /** Opens a tapped reminder's trip. An editor that is open comes first, so nothing typed is buried. */
 export function useReminderOpener(): (target: ReminderTarget) => void {

@@ -1,8 +1,8 @@
-import { ask } from '@/components/ui/dialog';
-import type { TripDates } from '@/libs/days';
-import { planShift, strandedBy } from '@/libs/itinerary';
+import { ask } from '@/components/ui/feedback/dialog';
+import type { TripDates } from '@/libs/days/days';
+import { planShift, strandedBy } from '@/libs/itinerary/itinerary';
 import type { Item } from '@/libs/records';
-import { countOf } from '@/libs/text';
+import { countOf } from '@/libs/text/text';
 
 const stranding = (count: number): string => `${countOf(count, 'plan')} will move to Unscheduled`;
 const KEPT = 'Nothing is deleted.';

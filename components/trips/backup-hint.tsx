@@ -2,11 +2,11 @@ import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { IconButton } from '@/components/ui/button';
-import { Tap } from '@/components/ui/tap';
+import { IconButton } from '@/components/ui/controls/button';
+import { Touchable } from '@/components/ui/controls/touchable';
 import { layout } from '@/components/ui/theme';
-import { toastFailure } from '@/components/ui/toast';
-import { Words } from '@/components/ui/words';
+import { toastFailure } from '@/components/ui/feedback/toast';
+import { Text } from '@/components/ui/display/text';
 import { useHideBackupHint, useSettings } from '@/hooks/use-settings';
 
 export function BackupHint(): ReactElement | null {
@@ -15,14 +15,14 @@ export function BackupHint(): ReactElement | null {
   if (!settings || settings.lastBackupAt || settings.backupHintHidden) return null;
   return (
     <View style={layout.row}>
-      <Tap onPress={() => router.navigate('/settings')} style={styles.line}>
-        <Words kind="meta">
+      <Touchable onPress={() => router.navigate('/settings')} style={styles.line}>
+        <Text kind="meta">
           Your trips are on this phone only.{' '}
-          <Words kind="tag" tone="accent">
+          <Text kind="tag" tone="accent">
             Save a backup
-          </Words>
-        </Words>
-      </Tap>
+          </Text>
+        </Text>
+      </Touchable>
       <IconButton
         label="Dismiss"
         icon="x"

@@ -1,10 +1,10 @@
 import type { ReactElement } from 'react';
 import { Keyboard, StyleSheet, View } from 'react-native';
 
-import { Button } from '@/components/ui/button';
-import { Field } from '@/components/ui/field';
+import { Button } from '@/components/ui/controls/button';
+import { Field } from '@/components/ui/forms/field';
 import { layout, RADIUS } from '@/components/ui/theme';
-import { toastFailure } from '@/components/ui/toast';
+import { toastFailure } from '@/components/ui/feedback/toast';
 import { useAllowance } from '@/hooks/use-premium';
 
 import { Cover } from './cover';

@@ -1,16 +1,16 @@
 import { useState, type ReactElement } from 'react';
 import { View } from 'react-native';
 
-import { Field } from '@/components/ui/field';
-import { MonthCalendar } from '@/components/ui/month-calendar';
-import { Pair } from '@/components/ui/pair';
-import { Tap } from '@/components/ui/tap';
+import { Field } from '@/components/ui/forms/field';
+import { MonthCalendar } from '@/components/ui/pickers/month-calendar';
+import { Pair } from '@/components/ui/forms/pair';
+import { Touchable } from '@/components/ui/controls/touchable';
 import { layout, RADIUS, SPACE, themed } from '@/components/ui/theme';
-import { Words } from '@/components/ui/words';
+import { Text } from '@/components/ui/display/text';
 import { useRegion, useToday } from '@/hooks/use-clock';
-import { dateLabel } from '@/libs/day-labels';
-import { datesProblem, tripLength, type Day, type TripDates } from '@/libs/days';
-import { countOf } from '@/libs/text';
+import { dateLabel } from '@/libs/days/day-labels';
+import { datesProblem, tripLength, type Day, type TripDates } from '@/libs/days/days';
+import { countOf } from '@/libs/text/text';
 
 /** What a tap on the calendar sets: a new range, the rest of that range, or one end alone. */
 type Aim = 'range' | 'rest-of-range' | keyof TripDates;
@@ -62,24 +62,24 @@ export function DatesField({ dates, error, onChange }: Props): ReactElement {
           const aimed = aim === end || (aim === 'rest-of-range' && end === 'endDate');
           return (
             <Field key={end} label={label} error={end === 'endDate' ? error : undefined}>
-              <Tap
+              <Touchable
                 aria-label={`${label}: ${shown}`}
                 aria-expanded={aim === end}
                 onPress={() => aimAt(end)}
                 style={[styles.end, aimed && styles.aimed]}
               >
-                <Words tone={dates[end] ? 'text' : 'secondary'}>{shown}</Words>
-              </Tap>
+                <Text tone={dates[end] ? 'text' : 'secondary'}>{shown}</Text>
+              </Touchable>
             </Field>
           );
         })}
       </Pair>
       <View style={layout.spread}>
-        <Words kind="meta">{PROMPTS[aim]}</Words>
+        <Text kind="meta">{PROMPTS[aim]}</Text>
         {!datesProblem(dates) && (
-          <Words kind="tag" aria-live="polite">
+          <Text kind="tag" aria-live="polite">
             {countOf(tripLength(dates), 'day')}
-          </Words>
+          </Text>
         )}
       </View>
       <MonthCalendar

@@ -1,12 +1,12 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { Button } from '@/components/ui/button';
-import { Chip } from '@/components/ui/chip';
-import { Field, Input } from '@/components/ui/field';
+import { Button } from '@/components/ui/controls/button';
+import { Chip } from '@/components/ui/controls/chip';
+import { Field, Input } from '@/components/ui/forms/field';
 import { layout, SIZE } from '@/components/ui/theme';
-import type { Editor } from '@/components/ui/use-editor';
-import { addDestinations } from '@/libs/destinations';
+import type { Editor } from '@/components/ui/forms/use-editor';
+import { addDestinations } from '@/libs/trips/destinations';
 import type { TripForm } from '@/libs/form-rules';
 import { destinationsProblem } from '@/libs/rules';
 

@@ -1,4 +1,4 @@
-import { MAX_LENGTH, textLength } from '@/libs/text';
+import { MAX_LENGTH, textLength } from '@/libs/text/text';
 
 /** Appears only near the limit. */
 export function notesCounter(text: string): string | undefined {

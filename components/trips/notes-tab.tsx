@@ -1,12 +1,12 @@
 import { useState, type ReactElement } from 'react';
 import { Keyboard, Platform, View } from 'react-native';
 
-import { Button } from '@/components/ui/button';
-import { FieldError, Input } from '@/components/ui/field';
-import { AboveKeyboard } from '@/components/ui/keyboard';
-import { SaveFailure } from '@/components/ui/notice';
+import { Button } from '@/components/ui/controls/button';
+import { FieldError, Input } from '@/components/ui/forms/field';
+import { AboveKeyboard } from '@/components/ui/forms/keyboard';
+import { SaveFailure } from '@/components/ui/display/notice';
 import { layout, RADIUS, SPACE, themed } from '@/components/ui/theme';
-import { Words } from '@/components/ui/words';
+import { Text } from '@/components/ui/display/text';
 import { useNotes } from '@/hooks/use-notes';
 import { lengthProblem } from '@/libs/rules';
 
@@ -38,7 +38,7 @@ export function NotesTab(): ReactElement {
         />
         {tooLong && <FieldError error={`${tooLong} It is kept as a draft until you shorten it.`} />}
         <View style={layout.spread}>
-          <Words kind="meta">{notesCounter(text) ?? (failure ? '' : 'Saved as you type')}</Words>
+          <Text kind="meta">{notesCounter(text) ?? (failure ? '' : 'Saved as you type')}</Text>
           {/* The keyboard covers the tabs, and an iPhone's has no key that closes it. */}
           {typing && Platform.OS !== 'web' && <Button label="Done" onPress={Keyboard.dismiss} />}
         </View>

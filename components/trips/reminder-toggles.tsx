@@ -1,12 +1,12 @@
 import type { ReactElement } from 'react';
 
-import { Button } from '@/components/ui/button';
-import { tell } from '@/components/ui/confirm';
-import { Field } from '@/components/ui/field';
-import { Notice } from '@/components/ui/notice';
-import { toastFailure } from '@/components/ui/toast';
-import { Toggle } from '@/components/ui/toggle';
-import type { Editor } from '@/components/ui/use-editor';
+import { Button } from '@/components/ui/controls/button';
+import { tell } from '@/components/ui/feedback/confirm';
+import { Field } from '@/components/ui/forms/field';
+import { Notice } from '@/components/ui/display/notice';
+import { toastFailure } from '@/components/ui/feedback/toast';
+import { Toggle } from '@/components/ui/controls/toggle';
+import type { Editor } from '@/components/ui/forms/use-editor';
 import { useAllowance, usePremium } from '@/hooks/use-premium';
 import { useReminderAccess } from '@/hooks/use-reminder-access';
 import type { TripForm } from '@/libs/form-rules';

@@ -2,8 +2,8 @@ import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { RADIUS, SPACE, usePalette, type Tone } from '@/components/ui/theme';
-import { Words } from '@/components/ui/words';
-import type { TripStatus } from '@/libs/days';
+import { Text } from '@/components/ui/display/text';
+import type { TripStatus } from '@/libs/days/days';
 
 const LOOKS: Record<TripStatus, { label: string; tone: Tone; ground: Tone }> = {
   upcoming: { label: 'Upcoming', tone: 'accent', ground: 'tint' },
@@ -15,9 +15,9 @@ export function StatusChip({ status }: { status: TripStatus }): ReactElement {
   const { label, tone, ground } = LOOKS[status];
   return (
     <View style={[styles.chip, { backgroundColor: usePalette()[ground] }]}>
-      <Words kind="tag" tone={tone}>
+      <Text kind="tag" tone={tone}>
         {label}
-      </Words>
+      </Text>
     </View>
   );
 }

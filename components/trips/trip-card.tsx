@@ -3,18 +3,18 @@ import { memo, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { SmallMeters } from '@/components/budget/small-meters';
-import { TapCard } from '@/components/ui/card';
-import { links } from '@/components/ui/links';
+import { TouchableCard } from '@/components/ui/display/card';
+import { links } from '@/components/ui/navigation/links';
 import { layout, SPACE } from '@/components/ui/theme';
-import { Words } from '@/components/ui/words';
+import { Text } from '@/components/ui/display/text';
 import { useRegion, useToday } from '@/hooks/use-clock';
-import { countdownLabel, rangeLabel } from '@/libs/day-labels';
-import { tripStatus } from '@/libs/days';
+import { countdownLabel, rangeLabel } from '@/libs/days/day-labels';
+import { tripStatus } from '@/libs/days/days';
 import type { TripSummary } from '@/libs/records';
 
 import { Cover } from './cover';
 import { StatusChip } from './status-chip';
-import { SwipeToDelete } from './swipe-to-delete';
+import { SwipeToDelete } from '@/components/ui/controls/swipe-to-delete';
 import { useDeleteTrip } from './use-delete-trip';
 
 export const TripCard = memo(function TripCard({ trip }: { trip: TripSummary }): ReactElement {
@@ -26,7 +26,7 @@ export const TripCard = memo(function TripCard({ trip }: { trip: TripSummary }):
       {/* The list reuses cards, and a swipe must not pass to another trip. */}
       <SwipeToDelete key={trip.id} onDelete={deleteTrip}>
         {(swiped) => (
-          <TapCard
+          <TouchableCard
             onPress={() => swiped || router.navigate(links.trip(trip.id))}
             accessibilityActions={[{ name: 'delete', label: 'Delete' }]}
             onAccessibilityAction={deleteTrip}
@@ -38,20 +38,20 @@ export const TripCard = memo(function TripCard({ trip }: { trip: TripSummary }):
               style={trip.coverFile ? styles.photo : styles.tile}
             />
             <View style={styles.body}>
-              <Words kind="section" numberOfLines={3}>
+              <Text kind="section" numberOfLines={3}>
                 {trip.title}
-              </Words>
+              </Text>
               {trip.destinations.length > 0 && (
-                <Words numberOfLines={2}>{trip.destinations.join(' · ')}</Words>
+                <Text numberOfLines={2}>{trip.destinations.join(' · ')}</Text>
               )}
-              <Words kind="meta">{rangeLabel(trip, locale)}</Words>
+              <Text kind="meta">{rangeLabel(trip, locale)}</Text>
               <View style={[layout.spread, styles.status]}>
                 <StatusChip status={tripStatus(trip, today)} />
-                <Words kind="tag">{countdownLabel(trip, today)}</Words>
+                <Text kind="tag">{countdownLabel(trip, today)}</Text>
               </View>
               <SmallMeters tripId={trip.id} />
             </View>
-          </TapCard>
+          </TouchableCard>
         )}
       </SwipeToDelete>
     </View>

@@ -2,16 +2,16 @@ import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 
 import { CurrencyPicker } from '@/components/budget/currency-picker';
-import { EditorSheet } from '@/components/ui/editor-sheet';
-import { SelectField, TextField } from '@/components/ui/field';
-import { links } from '@/components/ui/links';
-import { Loaded } from '@/components/ui/loaded';
-import { useParams } from '@/components/ui/navigation';
-import { Notice } from '@/components/ui/notice';
-import { useEditor } from '@/components/ui/use-editor';
+import { EditorSheet } from '@/components/ui/forms/editor-sheet';
+import { SelectField, TextField } from '@/components/ui/forms/field';
+import { links } from '@/components/ui/navigation/links';
+import { Loaded } from '@/components/ui/display/loaded';
+import { useParams } from '@/components/ui/navigation/navigation';
+import { Notice } from '@/components/ui/display/notice';
+import { useEditor } from '@/components/ui/forms/use-editor';
 import { useRegion } from '@/hooks/use-clock';
 import { useTripEditing, useTripOpening, type TripOpening } from '@/hooks/use-trip-editing';
-import { currencyOf, localCurrency } from '@/libs/currencies';
+import { currencyOf, localCurrency } from '@/libs/money/currencies';
 import { tripForm, type TripForm } from '@/libs/form-rules';
 import type { Trip, TripFields } from '@/libs/records';
 

@@ -2,14 +2,14 @@ import { router } from 'expo-router';
 import { useState, type ReactElement } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
 
-import { Button, IconButton } from '@/components/ui/button';
-import { links } from '@/components/ui/links';
-import { useGoBack } from '@/components/ui/navigation';
-import { Tap } from '@/components/ui/tap';
+import { Button, IconButton } from '@/components/ui/controls/button';
+import { links } from '@/components/ui/navigation/links';
+import { useGoBack } from '@/components/ui/navigation/navigation';
+import { Touchable } from '@/components/ui/controls/touchable';
 import { layout, RADIUS, SPACE, useCramped } from '@/components/ui/theme';
-import { Heading, Words } from '@/components/ui/words';
+import { Heading, Text } from '@/components/ui/display/text';
 import { useRegion, useToday } from '@/hooks/use-clock';
-import { countdownLabel, rangeLabel } from '@/libs/day-labels';
+import { countdownLabel, rangeLabel } from '@/libs/days/day-labels';
 import type { Trip } from '@/libs/records';
 
 import { Cover } from './cover';
@@ -48,17 +48,17 @@ export function TripHeader({ trip }: { trip: Trip }): ReactElement {
         />
       </View>
       <ScrollView style={styles.summaryRoom}>
-        <Tap aria-expanded={whole} onPress={() => setWhole(!whole)} style={styles.summary}>
+        <Touchable aria-expanded={whole} onPress={() => setWhole(!whole)} style={styles.summary}>
           {!cramped && <Cover tripId={trip.id} file={trip.coverFile} style={styles.cover} />}
           <View style={[layout.fill, layout.lines]}>
             {cramped && title}
             {trip.destinations.length > 0 && (
-              <Words numberOfLines={numberOfLines}>{trip.destinations.join(' · ')}</Words>
+              <Text numberOfLines={numberOfLines}>{trip.destinations.join(' · ')}</Text>
             )}
-            <Words kind="meta">{rangeLabel(trip, locale)}</Words>
-            <Words kind="tag">{countdownLabel(trip, today)}</Words>
+            <Text kind="meta">{rangeLabel(trip, locale)}</Text>
+            <Text kind="tag">{countdownLabel(trip, today)}</Text>
           </View>
-        </Tap>
+        </Touchable>
       </ScrollView>
     </>
   );

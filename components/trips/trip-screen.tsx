@@ -4,8 +4,8 @@ import type { ReactElement, ReactNode } from 'react';
 import { Platform, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
-import { Loaded } from '@/components/ui/loaded';
-import { useParams } from '@/components/ui/navigation';
+import { Loaded } from '@/components/ui/display/loaded';
+import { useParams } from '@/components/ui/navigation/navigation';
 import { layout } from '@/components/ui/theme';
 import { useTrip } from '@/hooks/use-trips';
 

@@ -2,10 +2,10 @@ import type { BottomTabBarProps } from 'expo-router/js-tabs';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 
-import { Icon, type IconName } from '@/components/ui/icon';
-import { Tap } from '@/components/ui/tap';
+import { Icon, type IconName } from '@/components/ui/display/icon';
+import { Touchable } from '@/components/ui/controls/touchable';
 import { SPACE, themed } from '@/components/ui/theme';
-import { Words } from '@/components/ui/words';
+import { Text } from '@/components/ui/display/text';
 
 const TABS: { route: string; label: string; icon: IconName }[] = [
   { route: 'index', label: 'Itinerary', icon: 'calendar' },
@@ -26,7 +26,7 @@ export function TripTabBar({
         const selected = state.routes[state.index]?.name === route;
         const tone = selected ? 'accent' : 'secondary';
         return (
-          <Tap
+          <Touchable
             key={route}
             role="tab"
             aria-selected={selected}
@@ -34,10 +34,10 @@ export function TripTabBar({
             style={styles.tab}
           >
             <Icon name={icon} size={24} tone={tone} />
-            <Words kind="tag" tone={tone} maxFontSizeMultiplier={1.6}>
+            <Text kind="tag" tone={tone} maxFontSizeMultiplier={1.6}>
               {label}
-            </Words>
-          </Tap>
+            </Text>
+          </Touchable>
         );
       })}
     </View>

@@ -4,22 +4,22 @@ import { StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { useBackupActions } from '@/components/settings/use-backup-actions';
-import { Button, IconButton } from '@/components/ui/button';
-import { FloatingAdd, useListPadding } from '@/components/ui/floating-add';
-import { links } from '@/components/ui/links';
-import { List } from '@/components/ui/list';
-import { Loaded } from '@/components/ui/loaded';
-import { Message } from '@/components/ui/message';
+import { Button, IconButton } from '@/components/ui/controls/button';
+import { FloatingAdd, useListPadding } from '@/components/ui/controls/floating-add';
+import { links } from '@/components/ui/navigation/links';
+import { List } from '@/components/ui/display/list';
+import { Loaded } from '@/components/ui/display/loaded';
+import { Message } from '@/components/ui/display/message';
 import { layout, SPACE } from '@/components/ui/theme';
-import { Heading } from '@/components/ui/words';
+import { Heading } from '@/components/ui/display/text';
 import { useToday } from '@/hooks/use-clock';
 import { useAllowance } from '@/hooks/use-premium';
 import { useTripList } from '@/hooks/use-trips';
-import { inListOrder } from '@/libs/days';
+import { inListOrder } from '@/libs/days/days';
 import type { TripSummary } from '@/libs/records';
 
 import { BackupHint } from './backup-hint';
-import { closeSwipedRow } from './swipe-to-delete';
+import { closeSwipedRow } from '@/components/ui/controls/swipe-to-delete';
 import { TripCard } from './trip-card';
 
 const openEditor = (): void => router.navigate(links.tripEditor());

@@ -1,8 +1,8 @@
-import { confirmLoss } from '@/components/ui/confirm';
-import { toastFailure } from '@/components/ui/toast';
+import { confirmLoss } from '@/components/ui/feedback/confirm';
+import { toastFailure } from '@/components/ui/feedback/toast';
 import { useTripDeletion } from '@/hooks/use-trips';
 import type { TripSummary } from '@/libs/records';
-import { countOf } from '@/libs/text';
+import { countOf } from '@/libs/text/text';
 
 /** Asks, saying what goes with the trip, and resolves to whether it was deleted. */
 export function useDeleteTrip({ id, title, coverFile }: TripSummary): () => Promise<boolean> {

@@ -1,5 +1,5 @@
 import { EXPENSES_PER_PAGE } from '@/db';
-import { MAX_AMOUNT_MINOR } from '@/libs/money';
+import { MAX_AMOUNT_MINOR } from '@/libs/money/money';
 import { openStorage } from '@/services/storage';
 import { rawDatabase } from '@/testing/inspect';
 import { expenseFields, itemFields, openTestStorage, tripFields } from '@/testing/storage';
@@ -96,10 +96,10 @@ describe('categories', () => {
     await repository.updateCategory(id, { name: 'ЕДА', icon: 'tag' });
   });
 
-  test('that are in use need an heir', async () => {
+  test('that are in use need a replacement', async () => {
     await spend();
-    for (const heir of [undefined, lodging, 'gone']) {
-      await expect(repository.deleteCategory(lodging, heir)).rejects.toMatchObject(INVALID);
+    for (const replacement of [undefined, lodging, 'gone']) {
+      await expect(repository.deleteCategory(lodging, replacement)).rejects.toMatchObject(INVALID);
     }
     await repository.deleteCategory(lodging, transport);
     expect(await repository.countCategoryExpenses(transport)).toBe(1);

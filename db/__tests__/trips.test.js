@@ -1,7 +1,7 @@
 import fc from 'fast-check';
 
-import { shiftDay } from '@/libs/days';
-import { planDays } from '@/libs/itinerary';
+import { shiftDay } from '@/libs/days/days';
+import { groupByDay } from '@/libs/itinerary/itinerary';
 import { rawDatabase } from '@/testing/inspect';
 import { addSample } from '@/testing/sample';
 import { expenseFields, itemFields, openTestStorage, tripFields } from '@/testing/storage';
@@ -90,7 +90,9 @@ describe('trips', () => {
         const startDate = shiftDay(original.startDate, offset);
         const dates = { startDate, endDate: shiftDay(startDate, length) };
         await repository.updateTrip(id, dates, movePlans);
-        const shown = planDays(dates, await repository.listItems(id)).flatMap(({ items }) => items);
+        const shown = groupByDay(dates, await repository.listItems(id)).flatMap(
+          ({ items }) => items,
+        );
         expect(shown).toHaveLength(days.length);
         for (const item of before) {
           const dayDate = shiftDay(item.dayDate, movePlans ? offset : 0);

@@ -1,5 +1,11 @@
 import { expect } from '@playwright/test';
 
+import { backupSteps } from './steps/backup';
+import { budgetSteps } from './steps/budget';
+import { expenseSteps } from './steps/expense';
+import { itinerarySteps } from './steps/itinerary';
+import { tripSteps } from './steps/trip';
+
 const MONTH = new Intl.DateTimeFormat('en-GB', { month: 'long', year: 'numeric', timeZone: 'UTC' });
 
 /** Uses the app as a person does: by what the screen says. */
@@ -88,10 +94,6 @@ export class Traveller {
     return this.role('tab', name).click();
   }
 
-  openTrip(title) {
-    return this.role('button', new RegExp(`^${title}`)).click();
-  }
-
   /** The one set-up step for a test that needs premium. It starts and ends on the Trips list. */
   async goPremium() {
     await this.tap('Settings');
@@ -106,71 +108,6 @@ export class Traveller {
     const chooser = this.page.waitForEvent('filechooser');
     await this.tap(name);
     await (await chooser).setFiles(file);
-  }
-
-  /** From the empty Trips list or from Settings. It ends on the Trips list. */
-  async restore(file) {
-    await this.pickFile('Restore from a backup', file);
-    await this.answer('Restore');
-    await expect(this.page.getByText('Backup restored')).toBeVisible({ timeout: 60_000 });
-  }
-
-  /** From the Trips list, up to the point of saving. */
-  async fillNewTrip({
-    title = 'Lisbon',
-    start = '2027-06-03',
-    end = '2027-06-06',
-    destinations = [],
-    currency,
-  } = {}) {
-    await this.tap('Add trip');
-    await this.field('Title').fill(title);
-    await this.pickDay(start);
-    await this.pickDay(end);
-    for (const name of destinations) {
-      await this.field('Destination').fill(name);
-      await this.field('Destination').press('Enter');
-    }
-    if (currency) await this.pickCurrency(currency, /^Home currency:/);
-  }
-
-  async createTrip(trip) {
-    await this.fillNewTrip(trip);
-    await this.save();
-  }
-
-  /** From the Itinerary tab. */
-  async addPlan(dayNumber, title, { start, end, location } = {}) {
-    await (await this.scrollTo(this.button(`Add plan to Day ${dayNumber}`))).click();
-    await this.field('Title').fill(title);
-    if (start) await this.field('Start time').fill(start);
-    if (end) await this.field('End time').fill(end);
-    if (location) await this.field('Location').fill(location);
-    await this.save();
-  }
-
-  /** From the Budget tab. */
-  async addBudget(amount, currency) {
-    await this.tap('Budgets');
-    await this.tap('Add budget');
-    await this.field('Amount').fill(amount);
-    if (currency) await this.pickCurrency(currency);
-    await this.save();
-    await this.tap('Back');
-  }
-
-  async addExpense(amount, { currency, category, description, date } = {}) {
-    await this.tap('Add expense');
-    await this.field('Amount').fill(amount);
-    if (currency) await this.pickCurrency(currency);
-    if (category) await this.role('radio', category).click();
-    if (description) await this.field('Description').fill(description);
-    if (date) {
-      await this.tap(/^Date:/);
-      await this.pickDay(date, this.dialog);
-      await expect(this.dialog).toHaveCount(0);
-    }
-    await this.save();
   }
 
   /** Top to bottom as drawn. A list that reuses its rows keeps them in another order in the page. */
@@ -209,3 +146,12 @@ export class Traveller {
     return row;
   }
 }
+
+Object.assign(
+  Traveller.prototype,
+  backupSteps,
+  budgetSteps,
+  expenseSteps,
+  itinerarySteps,
+  tripSteps,
+);

@@ -1,6 +1,6 @@
 import { copyFileSync, mkdirSync, writeFileSync } from 'node:fs';
 
-import { eraseAllData } from '@/services/erase';
+import { eraseAllData } from '@/services/storage/erase';
 import { openStorage, setStorageAside, tidyStorage } from '@/services/storage';
 import { restoreFile, saveToFile } from '@/testing/backup';
 import { appFiles, databasePath, filesHolding } from '@/testing/inspect';

@@ -1,9 +1,9 @@
 // A backup's layout: trips.json, with a folder of covers beside it.
-import { contentsOf, coversOf, fromBackupJson, toBackupJson } from '@/libs/backup-format';
-import type { BackupData, Contents } from '@/libs/backup-format';
-import { MAX_BACKUP_MB, MAX_ENTRY_MB, refusal } from '@/libs/backup-refusals';
+import { contentsOf, coversOf, fromBackupJson, toBackupJson } from '@/libs/backup/format';
+import type { BackupData, Contents } from '@/libs/backup/format';
+import { MAX_BACKUP_MB, MAX_ENTRY_MB, refusal } from '@/libs/backup/refusals';
 
-import type { Bytes, Source } from './places';
+import type { Bytes, Source } from './file-dialogs-types';
 import { stage, type Reporter } from './progress';
 import { startZip, unpack } from './zip';
 import { listEntries, type ZipEntry } from './zip-directory';

@@ -1,10 +1,10 @@
 // Saving and restoring backups. Every call rejects with a StorageError.
-import { withCovers } from '@/libs/backup-format';
+import { withCovers } from '@/libs/backup/format';
 import { withStorageErrors } from '@/libs/storage-error';
 import type { Storage } from '@/services/storage';
 
 import { checkArchive, eachCover, writeArchive, type CheckedBackup } from './archive';
-import { places } from './device-places';
+import { fileDialogs } from './file-dialogs';
 import { reporterFor, stage, type Progress } from './progress';
 
 export type { CheckedBackup, Progress };
@@ -18,7 +18,7 @@ export function saveBackup(
 ): Promise<'saved' | 'cancelled'> {
   return withStorageErrors(async () => {
     const stamp = new Date().toISOString().slice(0, 19).replace('T', '-').replace(/:/g, '');
-    const outbox = await places.openOutbox(`trips-${stamp}`);
+    const outbox = await fileDialogs.openOutbox(`trips-${stamp}`);
     if (!outbox) return 'cancelled';
 
     const report = reporterFor(onProgress);
@@ -42,7 +42,7 @@ export function saveBackup(
 /** Gives null if the traveller cancels. Picking again ends the use of the backup picked before. */
 export function pickBackup(onProgress: Progress): Promise<CheckedBackup | null> {
   return withStorageErrors(async () => {
-    const source = await places.pickSource();
+    const source = await fileDialogs.pickSource();
     if (!source) return null;
     const report = reporterFor(onProgress);
     const backup = await checkArchive(source, report);

@@ -1,8 +1,8 @@
 // Reads a zip's table of contents. fflate reads it only from a file that is wholly in memory, and
 // keeps the checksums to itself. Its streaming reader can mistake a photo's bytes for a header.
-import { refusal } from '@/libs/backup-refusals';
+import { refusal } from '@/libs/backup/refusals';
 
-import type { Source } from './places';
+import type { Source } from './file-dialogs-types';
 
 export type ZipEntry = {
   name: string;

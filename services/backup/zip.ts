@@ -3,9 +3,9 @@
 import { buf as crc32 } from 'crc-32';
 import { Inflate, Zip, ZipDeflate } from 'fflate';
 
-import { refusal } from '@/libs/backup-refusals';
+import { refusal } from '@/libs/backup/refusals';
 
-import type { Bytes, Source } from './places';
+import type { Bytes, Source } from './file-dialogs-types';
 import type { Reporter } from './progress';
 import { readPacked, type ZipEntry } from './zip-directory';
 

@@ -1,5 +1,5 @@
-import { appleEntitlement } from '@/libs/store-apple';
-import { PRODUCT_IDS } from '@/libs/store-products';
+import { appleEntitlement } from '@/libs/premium/app-store';
+import { PRODUCT_IDS } from '@/libs/premium/products';
 import type { AppStoreBilling } from '@/modules/store-billing';
 
 import { withDeadline } from './deadline';

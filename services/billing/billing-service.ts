@@ -1,6 +1,6 @@
-import type { Entitlement, PlanId } from '@/libs/premium';
+import type { Entitlement, BillingPeriod } from '@/libs/premium/premium';
 
-export type Plan = { id: PlanId; priceLabel: string };
+export type Plan = { id: BillingPeriod; priceLabel: string };
 
 export type PurchaseResult =
   | { status: 'purchased'; entitlement: Entitlement }
@@ -11,7 +11,7 @@ export type PurchaseResult =
 export interface BillingService {
   readonly isTestStore: boolean;
   getPlans(): Promise<Plan[]>;
-  purchase(planId: PlanId): Promise<PurchaseResult>;
+  purchase(planId: BillingPeriod): Promise<PurchaseResult>;
   /** May ask the user to sign in to the store, so call it only on their request. */
   restore(): Promise<Entitlement | null>;
   getEntitlement(): Promise<Entitlement>;

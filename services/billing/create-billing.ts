@@ -1,6 +1,6 @@
 import { Platform } from 'react-native';
 
-import type { Entitlement } from '@/libs/premium';
+import type { Entitlement } from '@/libs/premium/premium';
 import { requireAppStoreBilling, requirePlayBilling } from '@/modules/store-billing';
 
 import { appStore } from './app-store';

@@ -1,5 +1,10 @@
-import { awaitsPayment, planChange, playEntitlement, tokensToAcknowledge } from '@/libs/store-play';
-import { PRODUCT_IDS } from '@/libs/store-products';
+import {
+  awaitsPayment,
+  planChange,
+  playEntitlement,
+  tokensToAcknowledge,
+} from '@/libs/premium/play-store';
+import { PRODUCT_IDS } from '@/libs/premium/products';
 import type { PlayBilling, PlayPurchase } from '@/modules/store-billing';
 
 import { withDeadline } from './deadline';

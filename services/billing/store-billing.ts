@@ -1,7 +1,7 @@
 import { Linking } from 'react-native';
 
-import { type Entitlement, PLAN_IDS, type PlanId } from '@/libs/premium';
-import { PRODUCT_IDS } from '@/libs/store-products';
+import { type Entitlement, BILLING_PERIODS, type BillingPeriod } from '@/libs/premium/premium';
+import { PRODUCT_IDS } from '@/libs/premium/products';
 import type { NativeStore } from '@/modules/store-billing';
 
 import type { BillingService, Plan, PurchaseResult } from './billing-service';
@@ -12,7 +12,7 @@ export type Store = {
   native: NativeStore;
   subscriptionsUrl: string;
   readEntitlement(): Promise<Entitlement>;
-  purchase(planId: PlanId): Promise<PurchaseResult>;
+  purchase(planId: BillingPeriod): Promise<PurchaseResult>;
   /** Fetches the account's purchases afresh, where the store needs telling. */
   sync?(): Promise<void>;
 };
@@ -23,7 +23,7 @@ export function createStoreBilling(store: Store, cached: Entitlement): BillingSe
 
   async function getPlans(): Promise<Plan[]> {
     const products = await withDeadline(store.native.loadProducts(Object.values(PRODUCT_IDS)));
-    return PLAN_IDS.map((id) => {
+    return BILLING_PERIODS.map((id) => {
       const product = products.find(({ productId }) => productId === PRODUCT_IDS[id]);
       if (!product) throw new Error(`The store does not offer the ${id} plan.`);
       return { id, priceLabel: product.priceLabel };

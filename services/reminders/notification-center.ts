@@ -1,4 +1,4 @@
-import type { Reminder, ReminderTarget } from '@/libs/reminder-plan';
+import type { Reminder, ReminderTarget } from '@/libs/reminders/schedule';
 
 export type ReminderPermission = 'granted' | 'undecided' | 'denied';
 

@@ -3,8 +3,8 @@ import * as Linking from 'expo-linking';
 import * as Notifications from 'expo-notifications';
 import { Platform } from 'react-native';
 
-import { isDay } from '@/libs/days';
-import type { ReminderTarget } from '@/libs/reminder-plan';
+import { isDay } from '@/libs/days/days';
+import type { ReminderTarget } from '@/libs/reminders/schedule';
 
 import type { NotificationCenter, ReminderPermission } from './notification-center';
 

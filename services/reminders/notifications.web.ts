@@ -1,5 +1,5 @@
 // A browser cannot schedule a notification, so reminders come only while the page is open.
-import type { Reminder, ReminderTarget } from '@/libs/reminder-plan';
+import type { Reminder, ReminderTarget } from '@/libs/reminders/schedule';
 
 import type { NotificationCenter, ReminderPermission } from './notification-center';
 

@@ -1,9 +1,9 @@
 // The system's own list is compared with the plan each time. Nothing rests on the record of an
 // earlier run, so whatever a crash left behind is put right by the next one.
 import type { Repository } from '@/db';
-import { isPremium, mayAdd } from '@/libs/premium';
-import { planReminders, type Reminder, type ReminderInputs } from '@/libs/reminder-plan';
-import { dayAt } from '@/libs/zone';
+import { isPremium, mayAdd } from '@/libs/premium/premium';
+import { upcomingReminders, type Reminder, type ReminderInputs } from '@/libs/reminders/schedule';
+import { dayAt } from '@/libs/days/zone';
 import { exactAlarmsAllowed } from '@/modules/exact-alarms';
 
 import type { PendingReminder } from './notification-center';
@@ -43,7 +43,7 @@ function stillOwed(pending: PendingReminder[], inputs: ReminderInputs): Reminder
   return pending
     .filter(({ fireAt }) => fireAt <= now)
     .flatMap((late) =>
-      planReminders({ ...inputs, now: new Date(late.fireAt - 1) }).filter(
+      upcomingReminders({ ...inputs, now: new Date(late.fireAt - 1) }).filter(
         (reminder) => isAmong([late], reminder) && now < reminder.staleAt,
       ),
     );
@@ -53,7 +53,7 @@ function stillOwed(pending: PendingReminder[], inputs: ReminderInputs): Reminder
 async function reschedule(inputs: ReminderInputs): Promise<Reminder[]> {
   const pending = await notifications.listPending();
   const owed = stillOwed(pending, inputs);
-  const planned = planReminders(inputs);
+  const planned = upcomingReminders(inputs);
   const wantedIds = new Set([...owed, ...planned].map(({ id }) => id));
   for (const { id } of pending) {
     if (!wantedIds.has(id)) await succeeds(notifications.cancel(id));

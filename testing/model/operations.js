@@ -3,11 +3,11 @@
 // It gives nothing where the world has nothing for it to work on.
 import { renameSync } from 'node:fs';
 
-import { daysBetween, shiftDay } from '@/libs/days';
-import { isInTimeOrder, placeInDay, withItemMoved } from '@/libs/itinerary';
-import { NO_ENTITLEMENT } from '@/libs/premium';
+import { daysBetween, shiftDay } from '@/libs/days/days';
+import { isInTimeOrder, placeInDay, withItemMoved } from '@/libs/itinerary/itinerary';
+import { NO_ENTITLEMENT } from '@/libs/premium/premium';
 import { undoRestore } from '@/services/backup';
-import { eraseAllData } from '@/services/erase';
+import { eraseAllData } from '@/services/storage/erase';
 import { restoreFile, saveToFile } from '@/testing/backup';
 import { itemFields, onDevice, PREMIUM, tripFields } from '@/testing/storage';
 
@@ -246,13 +246,13 @@ export const OPERATIONS = {
   deleteCategory(world, dice) {
     const { categories, trips } = world.records;
     const category = dice.pick(categories);
-    const heir = dice.pick(categories.filter((each) => each !== category));
+    const replacement = dice.pick(categories.filter((each) => each !== category));
     const write = ({ repository }, idOf) =>
-      repository.deleteCategory(idOf(category.name), idOf(heir?.name));
-    if (!heir) return refused('invalid', write);
+      repository.deleteCategory(idOf(category.name), idOf(replacement?.name));
+    if (!replacement) return refused('invalid', write);
     remove(categories, category);
     for (const expense of trips.flatMap((trip) => trip.expenses)) {
-      if (expense.category === category.name) expense.category = heir.name;
+      if (expense.category === category.name) expense.category = replacement.name;
     }
     return write;
   },

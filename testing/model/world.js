@@ -1,7 +1,7 @@
 // A plain in-memory account of what the app should hold, and the same account read from a storage.
 // Records go by their text, which is unique, since their ids are random.
 import { EXPENSES_PER_PAGE } from '@/db';
-import { DEFAULT_CATEGORIES } from '@/libs/categories';
+import { DEFAULT_CATEGORIES } from '@/libs/records/category-icons';
 import { DEFAULT_REMINDER_TIMES } from '@/libs/records';
 
 /** Part of every text that an operation enters, so that traces of it can be searched for. */

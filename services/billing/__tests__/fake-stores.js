@@ -1,5 +1,5 @@
 // Stand-ins for the two native modules, following the stores' documented behaviour.
-import { PRODUCT_IDS } from '@/libs/store-products';
+import { PRODUCT_IDS } from '@/libs/premium/products';
 
 const DAY = 86_400_000;
 const PRICES = { [PRODUCT_IDS.weekly]: '1,99 €', [PRODUCT_IDS.yearly]: '19,99 €' };

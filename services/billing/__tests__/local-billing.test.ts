@@ -1,4 +1,4 @@
-import { NO_ENTITLEMENT } from '@/libs/premium';
+import { NO_ENTITLEMENT } from '@/libs/premium/premium';
 import { createBilling } from '@/services/billing';
 
 const YEARLY = {

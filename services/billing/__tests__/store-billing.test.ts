@@ -1,7 +1,7 @@
 import { Linking, Platform } from 'react-native';
 
-import { NO_ENTITLEMENT } from '@/libs/premium';
-import { PRODUCT_IDS } from '@/libs/store-products';
+import { NO_ENTITLEMENT } from '@/libs/premium/premium';
+import { PRODUCT_IDS } from '@/libs/premium/products';
 import { createBilling } from '@/services/billing';
 
 import { fakeAppStore, fakePlayStore } from './fake-stores';

@@ -1,7 +1,7 @@
 import * as Linking from 'expo-linking';
 import { Platform } from 'react-native';
 
-import { NO_ENTITLEMENT } from '@/libs/premium';
+import { NO_ENTITLEMENT } from '@/libs/premium/premium';
 import { DEFAULT_REMINDER_TIMES } from '@/libs/records';
 import * as os from '@/testing/fakes/expo-notifications';
 import { failNextWrite, itemFields, openTestStorage, PREMIUM, tripFields } from '@/testing/storage';

@@ -1,0 +1,55 @@
+import type { ReactElement } from 'react';
+import { StyleSheet } from 'react-native';
+
+import { Icon, type IconName } from '@/components/ui/display/icon';
+import { Touchable, type TouchableProps } from './touchable';
+import { layout, RADIUS, SPACE, usePalette } from '@/components/ui/theme';
+import { Text } from '@/components/ui/display/text';
+
+type Props = TouchableProps & {
+  label?: string;
+  icon?: IconName;
+  trailingIcon?: IconName;
+  selected?: boolean;
+  /** On the page, where the fill colour would not show. */
+  onPage?: boolean;
+};
+
+export function Chip({
+  label,
+  icon,
+  trailingIcon,
+  selected,
+  onPage,
+  ...rest
+}: Props): ReactElement {
+  const palette = usePalette();
+  const tone = selected ? 'onAccent' : 'text';
+  const backgroundColor = palette[selected ? 'accent' : onPage ? 'card' : 'fill'];
+  return (
+    <Touchable
+      aria-label={label}
+      aria-checked={rest.role === 'radio' ? Boolean(selected) : undefined}
+      {...rest}
+      style={[layout.row, styles.chip, { backgroundColor }]}
+    >
+      {icon && <Icon name={icon} size={18} tone={tone} />}
+      {label !== undefined && (
+        <Text tone={tone} style={layout.shrink}>
+          {label}
+        </Text>
+      )}
+      {trailingIcon && <Icon name={trailingIcon} size={18} tone={tone} />}
+    </Touchable>
+  );
+}
+
+const styles = StyleSheet.create({
+  chip: {
+    maxWidth: '100%',
+    justifyContent: 'center',
+    paddingHorizontal: SPACE.inset,
+    paddingVertical: SPACE.tight,
+    borderRadius: RADIUS.card,
+  },
+});

@@ -1,0 +1,55 @@
+import type { KeyboardEvent, ReactElement, ReactNode } from 'react';
+import { Platform, Pressable, StyleSheet } from 'react-native';
+import type { PressableProps, StyleProp, ViewStyle } from 'react-native';
+
+import { isSecondTap } from './double-tap';
+import { SIZE } from '@/components/ui/theme';
+
+export type TouchableProps = Omit<PressableProps, 'style' | 'children' | 'onPress'> & {
+  onPress(): void;
+  /** Each of several quick taps counts, as on an arrow. Otherwise a double tap is one press. */
+  repeats?: boolean;
+  style?: StyleProp<ViewStyle>;
+  children?: ReactNode;
+};
+
+/** The base of every control: a role, a thumb-sized target, and a pressed look. */
+export function Touchable({
+  role = 'button',
+  style,
+  onPress,
+  repeats,
+  disabled,
+  ...rest
+}: TouchableProps): ReactElement {
+  // In a browser the space bar presses only buttons, unless told otherwise.
+  const spaceBar = Platform.OS === 'web' &&
+    role !== 'button' && {
+      onKeyDown(event: KeyboardEvent) {
+        if (event.key !== ' ') return;
+        event.preventDefault();
+        onPress();
+      },
+    };
+  return (
+    <Pressable
+      {...rest}
+      {...spaceBar}
+      role={role}
+      disabled={disabled}
+      onPress={(event) => (repeats || !isSecondTap(event)) && onPress()}
+      style={({ pressed }) => [
+        styles.target,
+        style,
+        pressed && styles.pressed,
+        disabled && styles.disabled,
+      ]}
+    />
+  );
+}
+
+const styles = StyleSheet.create({
+  target: { minHeight: SIZE.target, minWidth: SIZE.target },
+  pressed: { opacity: 0.55 },
+  disabled: { opacity: 0.35 },
+});

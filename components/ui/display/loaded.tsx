@@ -1,0 +1,67 @@
+import type { UseQueryResult } from '@tanstack/react-query';
+import { router } from 'expo-router';
+import type { ReactElement } from 'react';
+import { View } from 'react-native';
+
+import { toStorageError } from '@/libs/storage-error';
+
+import { Button } from '@/components/ui/controls/button';
+import { Message } from './message';
+import { layout } from '@/components/ui/theme';
+
+export function Gone({ what }: { what: string }): ReactElement {
+  return (
+    <Message
+      level={1}
+      icon="compass"
+      title={`This ${what} is not here`}
+      detail="It has been deleted, or the link is out of date."
+    >
+      <Button look="filled" label="Back to trips" onPress={() => router.dismissTo('/')} />
+    </Message>
+  );
+}
+
+type Read = Pick<UseQueryResult<unknown>, 'data' | 'error'> & { refetch(): unknown };
+type DataOf<Reads extends Read[]> = { [K in keyof Reads]: NonNullable<Reads[K]['data']> };
+
+type Props<Reads extends Read[]> = {
+  from: [...Reads];
+  /** What to call the record, if it turns out to have been deleted. */
+  what?: string;
+  children(...data: DataOf<Reads>): ReactElement;
+};
+
+/** Shows its content once every read has answered, or else what went wrong. */
+export function Loaded<Reads extends Read[]>({
+  from,
+  what = 'trip',
+  children,
+}: Props<Reads>): ReactElement {
+  const failed = from.find(({ error }) => error);
+  if (failed) {
+    const damaged = toStorageError(failed.error).fault === 'damaged';
+    return (
+      <Message
+        icon="alert-triangle"
+        title="Could not load"
+        detail={
+          damaged
+            ? 'This part of your trip data is damaged.'
+            : 'The phone’s storage did not answer.'
+        }
+      >
+        <Button
+          look="filled"
+          label="Retry"
+          onPress={() => from.forEach((read) => read.refetch())}
+        />
+        <Button label="Back to trips" onPress={() => router.dismissTo('/')} />
+      </Message>
+    );
+  }
+  if (from.some(({ data }) => data === null)) return <Gone what={what} />;
+  // Reads take a few milliseconds, so a spinner would only flicker.
+  if (from.some(({ data }) => data === undefined)) return <View aria-busy style={layout.fill} />;
+  return children(...(from.map(({ data }) => data) as DataOf<Reads>));
+}

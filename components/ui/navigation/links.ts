@@ -1,0 +1,35 @@
+import type { Href } from 'expo-router';
+
+import type { Day } from '@/libs/days/days';
+
+type Params = Record<string, string | undefined>;
+
+function to(pathname: string, params: Params): Href {
+  return {
+    pathname,
+    params: Object.fromEntries(Object.entries(params).filter(([, value]) => value)),
+  };
+}
+
+/** The routes that take parameters. */
+export const links = {
+  trip: (tripId: string, day?: Day) => to('/trip/[tripId]', { tripId, day }),
+  tripBudget: (tripId: string) => to('/trip/[tripId]/budget', { tripId }),
+  day: (tripId: string, day: Day) => to('/day', { tripId, day }),
+  budgets: (tripId: string) => to('/budgets', { tripId }),
+  expenses: (tripId: string, filter?: Params) => to('/expenses', { tripId, ...filter }),
+  charts: (tripId: string, currency?: string) => to('/charts', { tripId, currency }),
+  search: (tripId: string) => to('/search', { tripId }),
+  item: (tripId: string, id: string) => to('/item', { tripId, id }),
+  pastePlans: (tripId: string, day?: Day) => to('/paste-plans', { tripId, day }),
+  tripFiles: (tripId: string) => to('/trip-files', { tripId }),
+  duplicateTrip: (tripId: string) => to('/duplicate-trip', { tripId }),
+  tripNotes: (tripId: string) => to('/trip/[tripId]/notes', { tripId }),
+  tripEditor: (tripId?: string) => to('/trip-editor', { tripId }),
+  itemEditor: (tripId: string, which: { id?: string; day?: Day }) =>
+    to('/item-editor', { tripId, ...which }),
+  budgetEditor: (tripId: string, currency?: string) => to('/budget-editor', { tripId, currency }),
+  expenseEditor: (tripId: string, which?: { id?: string; itemId?: string }) =>
+    to('/expense-editor', { tripId, ...which }),
+  categoryEditor: (id?: string) => to('/category-editor', { id }),
+} satisfies Record<string, (...args: never[]) => Href>;

@@ -1,0 +1,68 @@
+import type { ReactElement, ReactNode } from 'react';
+import { Platform, StyleSheet, useWindowDimensions, View } from 'react-native';
+import { useSafeAreaInsets } from 'react-native-safe-area-context';
+
+import { KeyboardScroll } from '@/components/ui/forms/keyboard';
+import { layout, SPACE, useCramped } from '@/components/ui/theme';
+import { Heading } from '@/components/ui/display/text';
+
+const BUTTON_WIDTH = 88;
+
+type BarProps = { title: string; left?: ReactNode; right?: ReactNode };
+
+export function SheetBar({ title, left, right }: BarProps): ReactElement {
+  const cramped = useCramped();
+  const { fontScale } = useWindowDimensions();
+  const side = [styles.side, !cramped && { minWidth: BUTTON_WIDTH * fontScale }];
+  const heading = (
+    <Heading level={1} kind="strong" style={[layout.shrink, layout.centred]}>
+      {title}
+    </Heading>
+  );
+  return (
+    <View style={styles.bar}>
+      <View style={styles.line}>
+        <View style={side}>{left}</View>
+        {!cramped && heading}
+        <View style={[side, styles.right]}>{right}</View>
+      </View>
+      {cramped && heading}
+    </View>
+  );
+}
+
+type Props = BarProps & {
+  banner?: ReactNode;
+  /** It holds no controls, so the keyboard needs a stop on the text itself to scroll it. */
+  readOnly?: boolean;
+  children: ReactNode;
+};
+
+/** The frame of a sheet route. The bar and the banner stay put while the content scrolls. */
+export function Sheet({ banner, readOnly, children, ...bar }: Props): ReactElement {
+  const { top, bottom } = useSafeAreaInsets();
+  return (
+    // Only on Android does a sheet reach up under the status bar.
+    <View style={[layout.fill, Platform.OS === 'android' && { paddingTop: top }]}>
+      <SheetBar {...bar} />
+      {banner && <View style={styles.banner}>{banner}</View>}
+      <KeyboardScroll
+        tabIndex={readOnly ? 0 : undefined}
+        bottomOffset={2 * SPACE.section}
+        keyboardShouldPersistTaps="handled"
+        contentContainerStyle={[styles.content, { paddingBottom: bottom + SPACE.section }]}
+      >
+        {children}
+      </KeyboardScroll>
+    </View>
+  );
+}
+
+const styles = StyleSheet.create({
+  bar: { paddingVertical: SPACE.chip },
+  line: { flexDirection: 'row', alignItems: 'center' },
+  side: { flex: 1, alignItems: 'flex-start' },
+  right: { alignItems: 'flex-end' },
+  banner: { paddingHorizontal: SPACE.gutter, paddingBottom: SPACE.chip },
+  content: { gap: SPACE.gutter, paddingHorizontal: SPACE.gutter, paddingTop: SPACE.tight },
+});

@@ -1,0 +1,148 @@
+import { createContext, use, type ReactElement } from 'react';
+import { useColorScheme, View } from 'react-native';
+import { Calendar, type DateData } from 'react-native-calendars';
+
+import { useRegion, useToday } from '@/hooks/use-clock';
+import { fullDateLabel, WEEKDAYS } from '@/libs/days/day-labels';
+import { isTripDay, type Day, type TripDates } from '@/libs/days/days';
+
+import { IconButton } from '@/components/ui/controls/button';
+import { Touchable } from '@/components/ui/controls/touchable';
+import { layout, RADIUS, SPACE, themed, useCramped, usePalette } from '@/components/ui/theme';
+import { Text } from '@/components/ui/display/text';
+
+type Marks = {
+  /** Drawn as a band. */
+  range: TripDates;
+  /** Drawn as discs. */
+  chosen: Day[];
+  onPick(day: Day): void;
+};
+
+// The calendar redraws a day only when its own props change, so the marks come by context.
+const MarksContext = createContext<Marks | null>(null);
+
+function DayCell({ date }: { date?: DateData }): ReactElement | null {
+  const styles = useStyles();
+  const marks = use(MarksContext);
+  const today = useToday();
+  const { locale } = useRegion();
+  if (!marks || !date) return null;
+  const { range, chosen, onPick } = marks;
+  const day = date.dateString;
+  const isChosen = chosen.includes(day);
+  return (
+    <Touchable
+      aria-label={fullDateLabel(day, locale) + (isChosen ? ', selected' : '')}
+      onPress={() => onPick(day)}
+      style={[
+        styles.cell,
+        isTripDay(range, day) && styles.band,
+        day === range.startDate && styles.bandStart,
+        day === range.endDate && styles.bandEnd,
+      ]}
+    >
+      <View style={[styles.disc, day === today && styles.today, isChosen && styles.chosen]}>
+        <Text maxFontSizeMultiplier={1.5} tone={isChosen ? 'onAccent' : 'text'}>
+          {date.day}
+        </Text>
+      </View>
+    </Touchable>
+  );
+}
+
+type HeaderProps = {
+  month: { toString(pattern: string): string };
+  addMonth(count: number): void;
+  firstDay: number;
+};
+
+function MonthBar({ month, addMonth, firstDay }: HeaderProps): ReactElement {
+  const styles = useStyles();
+  const roomy = !useCramped();
+  return (
+    <>
+      <View style={styles.line}>
+        {roomy && (
+          <IconButton
+            repeats
+            label="Previous year"
+            icon="chevrons-left"
+            onPress={() => addMonth(-12)}
+          />
+        )}
+        <IconButton
+          repeats
+          label="Previous month"
+          icon="chevron-left"
+          onPress={() => addMonth(-1)}
+        />
+        <Text kind="row" aria-live="polite" style={[layout.fill, layout.centred]}>
+          {month.toString('MMMM yyyy')}
+        </Text>
+        <IconButton repeats label="Next month" icon="chevron-right" onPress={() => addMonth(1)} />
+        {roomy && (
+          <IconButton
+            repeats
+            label="Next year"
+            icon="chevrons-right"
+            onPress={() => addMonth(12)}
+          />
+        )}
+      </View>
+      <View aria-hidden style={styles.line}>
+        {WEEKDAYS.map((_, column) => (
+          <Text
+            key={column}
+            kind="meta"
+            maxFontSizeMultiplier={1.5}
+            style={[layout.fill, layout.centred]}
+          >
+            {WEEKDAYS[(column + firstDay) % 7]?.slice(0, roomy ? 3 : 1)}
+          </Text>
+        ))}
+      </View>
+    </>
+  );
+}
+
+/** It turns to the month of `showing` whenever that changes. */
+export function MonthCalendar({ showing, ...marks }: Marks & { showing: Day }): ReactElement {
+  const styles = useStyles();
+  const { card } = usePalette();
+  return (
+    <MarksContext value={marks}>
+      <Calendar
+        // The calendar reads its theme only when it mounts.
+        key={useColorScheme()}
+        initialDate={showing}
+        firstDay={useRegion().firstWeekday}
+        hideExtraDays
+        customHeader={MonthBar}
+        dayComponent={DayCell}
+        theme={{ calendarBackground: card, weekVerticalMargin: 1 }}
+        style={styles.calendar}
+      />
+    </MarksContext>
+  );
+}
+
+const useStyles = themed((palette) => ({
+  // It reaches into the gutters, so that seven 44-point days fit on a 320-point screen.
+  calendar: { marginHorizontal: -SPACE.card, paddingLeft: 0, paddingRight: 0 },
+  line: { flexDirection: 'row', alignItems: 'center', paddingBottom: SPACE.tight },
+  cell: { alignSelf: 'stretch', alignItems: 'center', justifyContent: 'center', minWidth: 0 },
+  band: { backgroundColor: palette.tint },
+  bandStart: { borderTopLeftRadius: RADIUS.round, borderBottomLeftRadius: RADIUS.round },
+  bandEnd: { borderTopRightRadius: RADIUS.round, borderBottomRightRadius: RADIUS.round },
+  disc: {
+    width: 40,
+    maxWidth: '100%',
+    height: 40,
+    alignItems: 'center',
+    justifyContent: 'center',
+    borderRadius: RADIUS.round,
+  },
+  today: { borderWidth: 1, borderColor: palette.accent },
+  chosen: { backgroundColor: palette.accent },
+}));

@@ -1,0 +1,48 @@
+import { countdownLabel, dateLabel, rangeLabel, weekdayLabel } from '@/libs/days/day-labels';
+import { daysToCome, inListOrder, tripDays } from '@/libs/days/days';
+
+import { anyDates, anyDay, dates, forAll } from '@/testing/properties';
+
+const LISBON = dates('2027-06-03', '2027-06-06');
+
+test('the days to come are the trip’s own, today included', () => {
+  forAll([anyDates, anyDay], (trip, today) => {
+    expect(daysToCome(trip, today)).toBe(tripDays(trip).filter((day) => day >= today).length);
+  });
+});
+
+test('the list runs ongoing, upcoming with the soonest first, then past with the latest first', () => {
+  const ordered = [
+    dates('2027-06-01', '2027-06-10'),
+    dates('2027-06-10', '2027-06-12'),
+    dates('2027-06-11', '2027-08-01'),
+    dates('2027-07-01', '2027-07-02'),
+    dates('2027-04-01', '2027-06-09'),
+    dates('2027-05-01', '2027-05-02'),
+  ];
+  expect(inListOrder([...ordered].reverse(), '2027-06-10')).toEqual(ordered);
+});
+
+test.each([
+  ['2027-05-22', '12 days to go'],
+  ['2027-06-02', '1 day to go'],
+  ['2027-06-03', 'Day 1 of 4'],
+  ['2027-06-06', 'Day 4 of 4'],
+  ['2027-06-07', 'Ended 1 day ago'],
+])('on %s the card says %s', (today, label) => {
+  expect(countdownLabel(LISBON, today)).toBe(label);
+});
+
+test('dates are in English, in the order of the region', () => {
+  expect(dateLabel('2027-06-03', 'en-US')).toBe('Jun 3, 2027');
+  expect(dateLabel('2027-06-03', 'de-DE')).toMatch(/^3\.? Jun 2027$/);
+  expect(weekdayLabel('2027-06-03', 'en-US')).toBe('Thu, Jun 3');
+});
+
+test.each([
+  [LISBON, '3 Jun – 6 Jun 2027'],
+  [dates('2027-06-03', '2027-06-03'), '3 Jun 2027'],
+  [dates('2027-12-30', '2028-01-02'), '30 Dec 2027 – 2 Jan 2028'],
+])('%j is labelled %s', (trip, label) => {
+  expect(rangeLabel(trip, 'en-GB')).toBe(label);
+});

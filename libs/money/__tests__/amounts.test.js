@@ -1,0 +1,82 @@
+import fc from 'fast-check';
+
+import { ALL_CURRENCIES } from '@/libs/money/currencies';
+import { editableAmount, formatAmount } from '@/libs/money/format-amount';
+import { MAX_AMOUNT_MINOR, money } from '@/libs/money/money';
+import { explainAmount, readAmount } from '@/libs/money/read-amount';
+
+import { forAll } from '@/testing/properties';
+
+const LOCALES = `en-US en-GB en-CA en-AU en-IN en-ZA en-DE de-DE de-AT de-CH fr-FR fr-CA fr-CH es-ES
+  es-MX es-CL pt-BR pt-PT pt-CV it-IT nl-NL sv-SE da-DK pl-PL ru-RU tr-TR he-IL ar-EG ar-KW ar-MA
+  fa-IR hi-IN bn-BD mr-IN ne-NP my-MM th-TH id-ID vi-VN ja-JP ko-KR zh-Hans-CN zh-Hant-TW`.split(
+  /\s+/,
+);
+const CODES = ALL_CURRENCIES.map(({ code }) => code);
+
+// Every length is as likely as any other, since the marks depend on it.
+const anyMinor = fc
+  .integer({ min: 1, max: 13 })
+  .chain((length) => fc.integer({ min: 10 ** (length - 1), max: 10 ** length - 1 }));
+const format = (minor, code, locale) =>
+  formatAmount(money(minor, code), locale).replace(/\u00a0/g, ' ');
+
+describe.each(LOCALES)('in %s', (locale) => {
+  test('reading a formatted or editable amount gives it back, in every currency', () => {
+    const misread = (minor) =>
+      CODES.flatMap((code) =>
+        [formatAmount, editableAmount]
+          .map((write) => write(money(minor, code), locale))
+          .filter((text) => readAmount(text, code, locale).amountMinor !== minor),
+      );
+    expect([1, 1000, 1500, 150_000, 1_500_000, MAX_AMOUNT_MINOR].flatMap(misread)).toEqual([]);
+    forAll([anyMinor], (minor) => expect(misread(minor)).toEqual([]), 8);
+  });
+
+  test('no two currencies look alike', () => {
+    const symbols = CODES.map((code) => format(1, code, locale).replace(/[\p{Nd}.,٫\s]/gu, ''));
+    expect(new Set(symbols).size).toBe(CODES.length);
+  });
+});
+
+test.each([
+  [1500, 'JPY', 'en-US', '¥1,500'],
+  [165984, 'EUR', 'en-US', '€1,659.84'],
+  [165984, 'EUR', 'de-DE', '1.659,84 €'],
+  [5, 'EUR', 'en-US', '€0.05'],
+  [1500, 'KWD', 'en-US', 'KWD 1.500'],
+  [123456750, 'INR', 'en-IN', '₹12,34,567.50'],
+  [1250, 'EGP', 'ar-EG', '١٢٫٥٠ EGP'],
+  [4000, 'USD', 'en-US', '$40.00'],
+  [4000, 'USD', 'en-CA', 'USD 40.00'],
+  [1500, 'JPY', 'zh-Hans-CN', 'JPY 1,500'],
+  [2n ** 60n + 1n, 'EUR', 'en-US', '€11,529,215,046,068,469.77'],
+])('%s %s in %s is written %s', (minor, code, locale, text) => {
+  expect(format(minor, code, locale)).toBe(text);
+});
+
+test('any text is refused with a reason, or read as an amount that can be stored', () => {
+  const unit = fc.constantFrom(..."0001259..,,٫٬ '-+€$k٣", 'EUR', 'kr.');
+  forAll(
+    [fc.string({ unit }), fc.constantFrom('EUR', 'JPY', 'KWD'), fc.constantFrom(...LOCALES)],
+    (text, code, locale) => {
+      const reading = readAmount(text, code, locale);
+      if ('problem' in reading) return expect(explainAmount(reading, code, locale)).toMatch(/\.$/);
+      expect(String(reading.amountMinor)).toMatch(/^[1-9]\d{0,12}$/);
+    },
+    2000,
+  );
+});
+
+test.each([
+  ['abc', 'EUR', 'de-DE', 'Enter an amount, such as 12,50.'],
+  ['', 'JPY', 'en-US', 'Enter an amount, such as 1500.'],
+  ['0', 'EUR', 'en-US', 'The amount must be above zero.'],
+  ['12.50', 'JPY', 'en-US', 'JPY has no decimals.'],
+  ['1.234', 'EUR', 'en-US', 'EUR has only 2 decimals.'],
+  ['100000000000', 'EUR', 'en-US', 'The largest amount is €99,999,999,999.99.'],
+  ['£5', 'EUR', 'en-US', '“£” is not EUR.'],
+  ['1,500', 'KWD', 'en-US', 'This could be KWD\u00a01.500 or KWD\u00a01,500.000.'],
+])('“%s” in %s and %s is refused with: %s', (text, code, locale, message) => {
+  expect(explainAmount(readAmount(text, code, locale), code, locale)).toContain(message);
+});

@@ -1,0 +1,74 @@
+import { commonCurrency, minus, money, moneyOf, plus, type Money } from './money';
+import type { BudgetLine } from '@/libs/records';
+
+export type MeterLevel = 'green' | 'amber' | 'red';
+
+export type Meter = {
+  budget: Money;
+  spent: Money;
+  /** Rounded down. The level comes from the exact amounts, so 100% can be red. */
+  percent: bigint;
+  level: MeterLevel;
+  left: Money;
+  over: Money;
+};
+
+export type CategoryTotal = { categoryId: string; total: Money };
+export type Spending = { total: Money; byCategory: CategoryTotal[] };
+export type Ledger = {
+  budgeted: (Spending & { line: BudgetLine; meter: Meter })[];
+  unbudgeted: Spending[];
+};
+
+export function readMeter(budget: Money, spent: Money): Meter {
+  const left = minus(budget, spent);
+  const none = money(0, budget.currency);
+  const overspent = left.minor < 0n;
+  const percent = percentOf(spent, budget);
+  return {
+    budget,
+    spent,
+    percent,
+    level: overspent ? 'red' : percent >= 80n ? 'amber' : 'green',
+    left: overspent ? none : left,
+    over: overspent ? minus(spent, budget) : none,
+  };
+}
+
+export function percentOf(part: Money, whole: Money): bigint {
+  commonCurrency(part, whole);
+  return whole.minor === 0n ? 0n : (part.minor * 100n) / whole.minor;
+}
+
+/** Rounded down. There is none once the trip is past or the budget overspent. */
+export function leftPerDay({ left, level }: Meter, daysToCome: number): Money | null {
+  if (level === 'red' || daysToCome === 0) return null;
+  return money(left.minor / BigInt(daysToCome), left.currency);
+}
+
+/** Sets each currency's spending against its budget line, or apart as unbudgeted. */
+export function drawUpLedger(lines: BudgetLine[], totals: CategoryTotal[]): Ledger {
+  const spendingIn = (currency: string): Spending => {
+    const byCategory = totals
+      .filter(({ total }) => total.currency === currency)
+      .sort((a, b) => Number(minus(b.total, a.total).minor));
+    const total = byCategory.reduce((sum, each) => plus(sum, each.total), money(0, currency));
+    return { total, byCategory };
+  };
+  const spentCurrencies = [...new Set(totals.map(({ total }) => total.currency))];
+  return {
+    budgeted: lines.map((line) => {
+      const spending = spendingIn(line.currency);
+      return { ...spending, line, meter: readMeter(moneyOf(line), spending.total) };
+    }),
+    unbudgeted: spentCurrencies
+      .filter((currency) => !lines.some((line) => line.currency === currency))
+      .map(spendingIn),
+  };
+}
+
+/** The home currency, then those with a budget, then those only spent in. */
+export function tripCurrencies(homeCurrency: string, { budgeted, unbudgeted }: Ledger): string[] {
+  const used = [...budgeted, ...unbudgeted].map(({ total }) => total.currency);
+  return [...new Set([homeCurrency, ...used])];
+}

@@ -1,0 +1,45 @@
+export const BILLING_PERIODS = ['weekly', 'yearly'] as const;
+export type BillingPeriod = (typeof BILLING_PERIODS)[number];
+
+/** What the store last said of the subscription. */
+export type Entitlement = {
+  premium: boolean;
+  plan: BillingPeriod | null;
+  /** An ISO instant. */
+  expiresAt: string | null;
+  /** Google Play tells the app no expiry date, so there it is worked out. */
+  expiryEstimated: boolean;
+};
+
+export const NO_ENTITLEMENT: Entitlement = {
+  premium: false,
+  plan: null,
+  expiresAt: null,
+  expiryEstimated: false,
+};
+
+export const FREE_TRIPS = 1;
+export const FREE_EXPENSES = 20;
+
+export type Perk = 'trips' | 'expenses' | 'covers' | 'reminders';
+
+const FREE_ALLOWANCE: Record<Perk, number> = {
+  trips: FREE_TRIPS,
+  expenses: FREE_EXPENSES,
+  covers: 0,
+  reminders: 0,
+};
+
+/** A cached entitlement is trusted until it expires, with or without the store. */
+export function isPremium({ premium, expiresAt }: Entitlement, now: Date): boolean {
+  return premium && expiresAt !== null && now.getTime() < Date.parse(expiresAt);
+}
+
+/** Whether one more may be added, where `used` already exist. */
+export function mayAdd(perk: Perk, premium: boolean, used = 0): boolean {
+  return premium || used < FREE_ALLOWANCE[perk];
+}
+
+export function nearsExpenseLimit(premium: boolean, used: number): boolean {
+  return !premium && used >= FREE_EXPENSES - 5;
+}

@@ -1,0 +1,99 @@
+import { countdown, shiftDay, tripDays, weekdayOf, type Day, type Time } from '@/libs/days/days';
+import type { RemindedTrip, ReminderKind, ReminderTimes } from '@/libs/records';
+import { countOf } from '@/libs/text/text';
+import { dayAt, instantOf } from '@/libs/days/zone';
+
+/** iOS keeps 64 pending notifications, and drops the rest. */
+export const MAX_REMINDERS = 60;
+const MAX_TITLES = 5;
+
+/** What a tap opens. A countdown has no day. */
+export type ReminderTarget = { tripId: string; day: Day | null };
+
+export type Reminder = ReminderTarget & {
+  /** Stays the same when the text or time changes, so scheduling it again makes no duplicate. */
+  id: string;
+  kind: ReminderKind;
+  /** Milliseconds since 1970, as is `staleAt`. */
+  fireAt: number;
+  /** A delayed reminder is worth showing until its own day ends, and for at least an hour. */
+  staleAt: number;
+  title: string;
+  body: string;
+};
+
+export type ReminderInputs = {
+  trips: RemindedTrip[];
+  times: ReminderTimes;
+  now: Date;
+  zone: string;
+};
+
+/** When a reminder comes by the phone's own calendar and clock. */
+type Slot = { trip: RemindedTrip; kind: ReminderKind; on: Day; at: Time };
+
+function weeklySlots(trip: RemindedTrip, times: ReminderTimes, today: Day): Slot[] {
+  const slots: Slot[] = [];
+  let on = shiftDay(today, (times.weeklyDay - weekdayOf(today) + 7) % 7);
+  while (on < trip.startDate && slots.length <= MAX_REMINDERS) {
+    slots.push({ trip, kind: 'weekly', on, at: times.weeklyTime });
+    on = shiftDay(on, 7);
+  }
+  return slots;
+}
+
+function nightlySlots(trip: RemindedTrip, times: ReminderTimes, today: Day): Slot[] {
+  return tripDays(trip)
+    .filter((day) => day > today)
+    .map((day) => ({ trip, kind: 'nightly', on: shiftDay(day, -1), at: times.nightlyTime }));
+}
+
+function listPlans(titles: string[]): string {
+  if (titles.length === 0) return 'Nothing planned for tomorrow.';
+  const more = titles.length > MAX_TITLES ? [`+${titles.length - MAX_TITLES} more`] : [];
+  return [...titles.slice(0, MAX_TITLES), ...more].join(' · ');
+}
+
+function wordingOf({ trip, kind, on }: Slot): Pick<Reminder, 'day' | 'title' | 'body'> {
+  if (kind === 'weekly') {
+    const title = `${countOf(countdown(trip, on), 'day')} until ${trip.title}`;
+    return { day: null, title, body: 'Tap to see your plans.' };
+  }
+  const day = shiftDay(on, 1);
+  const titles = trip.items.filter(({ dayDate }) => dayDate === day).map(({ title }) => title);
+  return { day, title: `Tomorrow: ${trip.title}`, body: listPlans(titles) };
+}
+
+function reminderIn(slot: Slot, zone: string): Reminder {
+  const { trip, kind, on, at } = slot;
+  const fireAt = instantOf(on, at, zone).getTime();
+  const minutesToMidnight = (24 - Number(at.slice(0, 2))) * 60 - Number(at.slice(3));
+  return {
+    id: `${kind}:${on}:${trip.id}`,
+    tripId: trip.id,
+    kind,
+    fireAt,
+    staleAt: fireAt + Math.max(60, minutesToMidnight) * 60_000,
+    ...wordingOf(slot),
+  };
+}
+
+/** The soonest reminders after `now`, across all trips, in order. */
+export function upcomingReminders({ trips, times, now, zone }: ReminderInputs): Reminder[] {
+  const today = dayAt(now, zone);
+  const slots = trips
+    .flatMap((trip) => [
+      ...(trip.weeklyReminder ? weeklySlots(trip, times, today) : []),
+      ...(trip.nightlyReminder ? nightlySlots(trip, times, today) : []),
+    ])
+    .sort((a, b) => Number(a.on > b.on) - Number(a.on < b.on));
+
+  // Intl is slow on a phone, so instants are worked out only for the days that can make the cut.
+  const reminders: Reminder[] = [];
+  for (const [index, slot] of slots.entries()) {
+    if (reminders.length >= MAX_REMINDERS && slot.on !== slots[index - 1]?.on) break;
+    const reminder = reminderIn(slot, zone);
+    if (reminder.fireAt > now.getTime()) reminders.push(reminder);
+  }
+  return reminders.sort((a, b) => a.fireAt - b.fireAt).slice(0, MAX_REMINDERS);
+}

@@ -1,0 +1,3 @@
+import type { Runners } from './runner';
+
+export const importRunners: Runners = {};

@@ -1,0 +1,16 @@
+import { shiftDay, type Day } from '@/libs/days/days';
+import { groupByDay, planShift } from '@/libs/itinerary/itinerary';
+
+import { datesOf, type Range, type Runners } from './runner';
+
+export const itineraryRunners: Runners = {
+  reschedule(input: { from: Range; to: Range; movePlans: boolean; items: Day[] }) {
+    const to = datesOf(input.to);
+    const shift = planShift(datesOf(input.from), to, input.movePlans);
+    const moved = input.items.map((day) => ({ dayDate: shiftDay(day, shift) }));
+    const days = groupByDay(to, moved);
+    return moved.map(
+      (item) => days.find(({ items }) => items.includes(item))?.day ?? 'unscheduled',
+    );
+  },
+};

@@ -1,0 +1,51 @@
+import { newId, type Repository } from '@/db';
+import { toStorageError } from '@/libs/storage-error';
+
+import { files } from '@/services/files';
+
+/**
+ * Cover files. A file is written first, then the row that names it, and the old file goes last,
+ * so a crash can leave a stray file but never a trip that points at nothing.
+ */
+export type CoverFiles = {
+  /** Writes a JPEG under a new name, and holds it safe from sweeps until it is released. */
+  add(jpeg: Uint8Array<ArrayBuffer>): Promise<string>;
+  /** From now on these are kept only if the database names them. */
+  release(names: string[]): void;
+  releaseAll(): void;
+  list(): Promise<string[]>;
+  read(name: string): Promise<Uint8Array<ArrayBuffer>>;
+  address(name: string): Promise<string>;
+  /** Removes each file that is neither held nor named in the database. */
+  sweep(): Promise<void>;
+};
+
+export function openCoverFiles(folder: string, repository: Repository): CoverFiles {
+  const held = new Set<string>();
+  const pathOf = (name: string): string => `${folder}/${name}`;
+  return {
+    async add(jpeg) {
+      const name = `${newId()}.jpg`;
+      held.add(name);
+      try {
+        await files.write(pathOf(name), jpeg);
+      } catch (error) {
+        held.delete(name);
+        throw toStorageError(error);
+      }
+      return name;
+    },
+    release: (names) => names.forEach((name) => held.delete(name)),
+    releaseAll: () => held.clear(),
+    list: () => files.list(folder),
+    read: (name) => files.read(pathOf(name)),
+    address: (name) => files.address(pathOf(name)),
+    async sweep() {
+      // In this order: a file that is not held by now has had its row committed, if it gets one.
+      const loose = (await files.list(folder)).filter((name) => !held.has(name));
+      if (loose.length === 0) return;
+      const inUse = new Set(await repository.listCoversInUse());
+      for (const name of loose) if (!inUse.has(name)) await files.remove(pathOf(name));
+    },
+  };
+}

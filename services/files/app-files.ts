@@ -1,0 +1,20 @@
+/** The app's private files. Paths are relative to its own folder, with `/` between names. */
+export type AppFiles = {
+  /** The names in a folder. A folder that does not exist is empty. */
+  list(folder: string): Promise<string[]>;
+  makeFolder(folder: string): Promise<void>;
+  read(path: string): Promise<Uint8Array<ArrayBuffer>>;
+  write(path: string, bytes: Uint8Array<ArrayBuffer>): Promise<void>;
+  /** Removes a file, or a folder with all that it holds. It need not exist. */
+  remove(path: string): Promise<void>;
+  /** An address from which an image can be shown. */
+  address(path: string): Promise<string>;
+  /** Reads a file that a picker or the image manipulator has produced. */
+  readTemporary(uri: string): Promise<Uint8Array<ArrayBuffer>>;
+  /** Removes the copies that pickers, the image manipulator and backups leave behind. */
+  clearCache(): Promise<void>;
+  /** Removes the copies of covers that were kept for showing them. */
+  clearImageCache(): Promise<void>;
+  /** Asks the system never to evict these files to make room. */
+  persist(): Promise<void>;
+};

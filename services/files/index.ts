@@ -1,0 +1,49 @@
+import { Directory, File, Paths } from 'expo-file-system';
+import { Image } from 'expo-image';
+
+import { StorageError } from '@/libs/storage-error';
+
+import type { AppFiles } from './app-files';
+import { BACKUP_CACHE } from '@/services/storage/names';
+
+const fileAt = (path: string): File => new File(Paths.document, path);
+const folderAt = (path: string): Directory => new Directory(Paths.document, path);
+
+// Where expo-image-picker, expo-image-manipulator and backups keep their copies.
+const CACHE_FOLDERS = ['ImagePicker', 'ImageManipulator', ...Object.values(BACKUP_CACHE)];
+
+export const files: AppFiles = {
+  async list(path) {
+    const folder = folderAt(path);
+    return folder.exists ? folder.list().map(({ name }) => name) : [];
+  },
+  async makeFolder(path) {
+    folderAt(path).create({ intermediates: true, idempotent: true });
+  },
+  read: (path) => fileAt(path).bytes(),
+  async write(path, bytes) {
+    const file = fileAt(path);
+    file.create({ intermediates: true, overwrite: true });
+    file.write(bytes);
+    // When the disk fills, Android writes what fits and reports nothing.
+    if (file.size !== bytes.length) throw new StorageError('disk-full');
+  },
+  async remove(path) {
+    const { exists, isDirectory } = Paths.info(Paths.join(Paths.document, path));
+    if (exists) (isDirectory ? folderAt(path) : fileAt(path)).delete();
+  },
+  address: async (path) => fileAt(path).uri,
+  readTemporary: (uri) => new File(uri).bytes(),
+  async clearCache() {
+    for (const name of CACHE_FOLDERS) {
+      const folder = new Directory(Paths.cache, name);
+      if (folder.exists) folder.delete();
+    }
+  },
+  async clearImageCache() {
+    await Image.clearMemoryCache();
+    await Image.clearDiskCache();
+  },
+  // A phone never evicts an app's documents.
+  persist: async () => undefined,
+};
