@@ -27,21 +27,72 @@ export function tidy(text: string): string {
   return storable(text).trim().normalize('NFC');
 }
 
-export function textLength(text: string): number {
-  return [...tidy(text)].length;
+/** As `tidy`, but the first line that has text keeps its indent, like the lines after it. */
+export function tidyLines(text: string): string {
+  const whole = storable(text).trimEnd();
+  const start = whole.length - whole.trimStart().length;
+  return whole.slice(whole.lastIndexOf('\n', start) + 1).normalize('NFC');
+}
+
+/** A field's text as it is stored. */
+export function tidyField(field: TextField, text: string): string {
+  return field === 'notes' || field === 'itemNote' ? tidyLines(text) : tidy(text);
+}
+
+export function textLength(text: string, field?: TextField): number {
+  const stored = field ? tidyField(field, text) : tidy(text);
+  return stored.length - (stored.match(/[\udc00-\udfff]/g)?.length ?? 0);
+}
+
+// The blank Braille cell is drawn as a space, though Unicode does not count it as one.
+const SPACES = /[\s\u0085\u2800]+/g;
+const INVISIBLE = /(?![\s\u0085])[\p{Default_Ignorable_Code_Point}\p{Cc}]|\ufeff/gu;
+
+const visible = (text: string): string => text.replace(INVISIBLE, '').replace(SPACES, ' ').trim();
+
+/** True of text with nothing to see. */
+export function isBlank(text: string): boolean {
+  return visible(text) === '';
 }
 
 export function checkLength(field: TextField, text: string): 'ok' | 'empty' | 'too-long' {
-  const length = textLength(text);
-  if (length === 0 && !OPTIONAL.includes(field)) return 'empty';
-  return length > MAX_LENGTH[field] ? 'too-long' : 'ok';
+  if (!OPTIONAL.includes(field) && isBlank(text)) return 'empty';
+  return textLength(text, field) > MAX_LENGTH[field] ? 'too-long' : 'ok';
 }
 
-/** Equal for two names that differ only in letter case, in any script. */
-export function nameKey(name: string): string {
+/**
+ * Equal for two names that differ only in letter case, in any script. Stored names are unique by
+ * this key, so it must never change: format 1 allowed names that `nameKey` calls the same.
+ */
+export function caseKey(name: string): string {
   // The round trip folds ß with ss and ς with σ. Turkish İ comes out of it as i and a second dot.
   const folded = tidy(name).toLowerCase().toUpperCase().toLowerCase();
   return folded.replace(/i\u0307/g, 'i').normalize('NFC');
+}
+
+/** Equal for two names that differ only in letter case, spacing or invisible characters. */
+export function nameKey(name: string): string {
+  return caseKey(visible(name));
+}
+
+/** Letters whose stroke or ligature Unicode does not split off. */
+const UNACCENTED: Record<string, string> = {
+  đ: 'd',
+  ð: 'd',
+  ł: 'l',
+  ø: 'o',
+  ħ: 'h',
+  æ: 'ae',
+  œ: 'oe',
+  þ: 'th',
+};
+
+/** Small letters without accents, for matching what people type against what they mean. */
+export function withoutAccents(text: string): string {
+  return caseKey(visible(text).normalize('NFKD'))
+    .normalize('NFD')
+    .replace(/[\u0300-\u036f]/g, '')
+    .replace(/[đðłøħæœþ]/g, (letter) => UNACCENTED[letter] ?? letter);
 }
 
 export function countOf(count: number, one: string, many = `${one}s`): string {
