@@ -26,6 +26,7 @@ export async function bundleForNode(entry, outfile) {
     alias: {
       '@': root,
       'better-sqlite3': sqlite,
+      '@react-native-documents/picker': join(fakes, 'save-dialog.js'),
       ...Object.fromEntries(faked.map((name) => [basename(name, '.js'), join(fakes, name)])),
     },
   });

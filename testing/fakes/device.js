@@ -6,7 +6,7 @@ globalThis.fakeDevice ??= {
   root: null,
   /** Called with ('sql' | 'file', label) before each step. Returning 'full' or 'io' fails it. */
   onStep: null,
-  /** What the next picker answers: a path, or null to cancel. */
+  /** What the next save or open dialog answers: a path, or null to cancel. */
   pickedFolder: null,
   pickedFile: null,
   /** The better-sqlite3 handles that are open. */
@@ -19,5 +19,8 @@ export function onDevice(...names) {
   if (!device.root) throw new Error('There is no device yet: call newDevice() first.');
   return join(device.root, ...names);
 }
+
+/** How the file system words each failure. */
+export const FAILURES = { full: 'ENOSPC (No space left on device)', io: 'EIO (I/O error)' };
 
 export const failureOf = (kind, label) => device.onStep?.(kind, label);

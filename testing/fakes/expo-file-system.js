@@ -4,9 +4,7 @@ import * as fs from 'node:fs';
 import { basename, dirname, join } from 'node:path';
 import { fileURLToPath, pathToFileURL } from 'node:url';
 
-import { device, failureOf, onDevice } from './device';
-
-const FAILURES = { full: 'ENOSPC (No space left on device)', io: 'EIO (I/O error)' };
+import { device, FAILURES, failureOf, onDevice } from './device';
 
 const uriOf = (path) => pathToFileURL(path).href;
 const pathOf = (first, ...rest) => join(fileURLToPath(first.uri ?? first), ...rest);
