@@ -14,29 +14,55 @@ const WITHDRAWN = ['ANG', 'BGN', 'CUC'];
 const FUNDS = 'BOV CHE CHW CLF COU MXV USN UYI UYW XAD'.split(' ');
 // Written on price tags and receipts, but not in CLDR as symbols.
 const SPOKEN = {
-  AED: ['Dhs', 'Dh'],
+  AED: ['Dhs', 'Dhs.', 'Dh'],
   AUD: ['AU$'],
+  BDT: ['Tk.'],
   BHD: ['BD'],
+  BOB: ['Bs.'],
   CAD: ['C$', '$CA'],
   CHF: ['Fr.', 'SFr.'],
   CNY: ['元', 'RMB'],
+  CVE: ['$', 'Esc.'],
   EGP: ['LE'],
+  IDR: ['Rp.'],
   INR: ['Rs', '₨'],
   JOD: ['JD'],
   JPY: ['円'],
+  KES: ['Ksh.'],
   KRW: ['원'],
   KWD: ['KD'],
+  LAK: ['ກີບ'],
   MAD: ['Dh'],
-  PEN: ['S/'],
+  MMK: ['Ks'],
+  NOK: ['kr.'],
+  PEN: ['S/', 'S/.'],
   PKR: ['₨'],
   RUB: ['руб.'],
+  SEK: ['kr.'],
   SGD: ['S$'],
   THB: ['บาท'],
   TRY: ['TL'],
   TWD: ['元'],
   UAH: ['грн'],
   USD: ['$US'],
-  VND: ['đ'],
+  VND: ['đ', 'VNĐ'],
+};
+// What a currency is called, besides its English name and CLDR's plural of it.
+const OTHER_NAMES = {
+  BRL: ['reais'],
+  CHF: ['Franken'],
+  CNY: ['renminbi'],
+  CRC: ['colones'],
+  CZK: ['korun', 'koruny', 'crown'],
+  GBP: ['sterling', 'pound sterling', 'pounds sterling', 'quid'],
+  GTQ: ['quetzales'],
+  MNT: ['tögrög'],
+  PLN: ['złote', 'złotych'],
+  RUB: ['rouble'],
+  USD: ['dólar', 'dólares'],
+  UZS: ['sum'],
+  VED: ['bolívar', 'bolívares'],
+  VES: ['bolívares'],
 };
 const SHORT_NAMES = {
   AE: ['UAE', 'Dubai'],
@@ -72,8 +98,14 @@ const currencyNames = new Intl.DisplayNames('en', { type: 'currency' });
 
 function symbolIn(locale, currency, currencyDisplay = 'symbol') {
   return new Intl.NumberFormat(locale, { style: 'currency', currency, currencyDisplay })
-    .formatToParts(1)
+    .formatToParts(2)
     .find((part) => part.type === 'currency').value;
+}
+
+function irregularPlural(currency) {
+  const plural = symbolIn('en', currency, 'name').split(' ').at(-1);
+  const regular = `${currencyNames.of(currency)}s`.toLowerCase().includes(plural.toLowerCase());
+  return regular ? [] : [plural];
 }
 
 function describe({ code, digits }) {
@@ -93,7 +125,10 @@ function describe({ code, digits }) {
   return {
     code,
     name: currencyNames.of(code),
+    otherNames: [...irregularPlural(code), ...(OTHER_NAMES[code] ?? [])],
     decimals: digits,
+    spentWhole:
+      digits === 0 || (digits === 2 && cldr.currencyData.fractions[code]?._digits === '0'),
     // Symbols made of letters alone (FCFA, F CFA) are harder to tell apart than codes.
     symbol: /\p{Sc}/u.test(english) ? english : code,
     spellings: [...new Set(written)].filter(
@@ -117,7 +152,7 @@ const currencies = [
 ].sort((a, b) => a.code.localeCompare(b.code));
 
 const head = {
-  source: `Codes and decimals: ISO 4217 List One (SIX Group). Names, symbols and regions: Unicode CLDR, © Unicode, Inc.`,
+  source: `Codes and decimals: ISO 4217 List One (SIX Group). Names, symbols, regions and use of decimals: Unicode CLDR, © Unicode, Inc.`,
   published: iso.publishDate,
   amendedTo: AMENDED_TO,
   regions: Object.fromEntries(

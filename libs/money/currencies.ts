@@ -3,8 +3,11 @@ import list from '@/assets/currencies.json';
 export type Currency = {
   code: string;
   name: string;
+  /** Irregular plurals and local names, such as "kroner" and "reais". */
+  otherNames: string[];
   /** From ISO 4217. Intl's own figure differs for some currencies. */
   decimals: number;
+  spentWhole: boolean;
   /** Unique among all currencies. */
   symbol: string;
   /** Every symbol that people write for it. Several currencies may share one. */
@@ -28,6 +31,11 @@ export function currencyOf(code: string): Currency {
   const currency = byCode.get(code);
   if (!currency) throw new RangeError(`Unknown currency ${code}`);
   return currency;
+}
+
+/** True where prices have no decimals: the yen has none, and nobody pays a fraction of a kip. */
+export function isSpentWhole(code: string): boolean {
+  return currencyOf(code).spentWhole;
 }
 
 export function regionOf(locale: string): string | undefined {

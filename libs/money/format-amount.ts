@@ -3,13 +3,15 @@ import type { Money } from './money';
 import { numberStyleOf } from './number-style';
 
 function figures({ minor, currency }: Money, locale: string, grouped: boolean): string {
-  const { decimals } = currencyOf(currency);
+  const { decimals, spentWhole } = currencyOf(currency);
   const { digits, decimalMark, groupMark, groupsInPairs } = numberStyleOf(locale);
   const padded = minor.toString().padStart(decimals + 1, '0');
   const point = padded.length - decimals;
   const gaps = groupsInPairs ? /\B(?=(\d\d)*\d{3}$)/g : /\B(?=(\d{3})+$)/g;
   const whole = padded.slice(0, point).replace(gaps, grouped ? groupMark : '');
-  const text = decimals ? whole + decimalMark + padded.slice(point) : whole;
+  const fraction = padded.slice(point);
+  // A statement can give a fraction of a currency that is spent whole, and it is never hidden.
+  const text = spentWhole && Number(fraction) === 0 ? whole : whole + decimalMark + fraction;
   return text.replace(/\d/g, (digit) => digits[Number(digit)] ?? digit);
 }
 

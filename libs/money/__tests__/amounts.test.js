@@ -4,6 +4,7 @@ import { ALL_CURRENCIES } from '@/libs/money/currencies';
 import { editableAmount, formatAmount } from '@/libs/money/format-amount';
 import { MAX_AMOUNT_MINOR, money } from '@/libs/money/money';
 import { explainAmount, readAmount } from '@/libs/money/read-amount';
+import { readSum } from '@/libs/money/read-sum';
 
 import { forAll } from '@/testing/properties';
 
@@ -27,7 +28,7 @@ describe.each(LOCALES)('in %s', (locale) => {
       CODES.flatMap((code) =>
         [formatAmount, editableAmount]
           .map((write) => write(money(minor, code), locale))
-          .filter((text) => readAmount(text, code, locale).amountMinor !== minor),
+          .filter((text) => readSum(text, code, locale).amountMinor !== minor),
       );
     expect([1, 1000, 1500, 150_000, 1_500_000, MAX_AMOUNT_MINOR].flatMap(misread)).toEqual([]);
     forAll([anyMinor], (minor) => expect(misread(minor)).toEqual([]), 8);
@@ -47,6 +48,10 @@ test.each([
   [1500, 'KWD', 'en-US', 'KWD 1.500'],
   [123456750, 'INR', 'en-IN', '₹12,34,567.50'],
   [1250, 'EGP', 'ar-EG', '١٢٫٥٠ EGP'],
+  [45_000_000, 'LAK', 'en-US', 'LAK 450,000'],
+  [15_000_050, 'IDR', 'en-US', 'IDR 150,000.50'],
+  [0, 'HUF', 'de-DE', '0 HUF'],
+  [2000, 'IQD', 'en-US', 'IQD 2.000'],
   [4000, 'USD', 'en-US', '$40.00'],
   [4000, 'USD', 'en-CA', 'USD 40.00'],
   [1500, 'JPY', 'zh-Hans-CN', 'JPY 1,500'],
@@ -56,11 +61,11 @@ test.each([
 });
 
 test('any text is refused with a reason, or read as an amount that can be stored', () => {
-  const unit = fc.constantFrom(..."0001259..,,٫٬ '-+€$k٣", 'EUR', 'kr.');
+  const unit = fc.constantFrom(..."0001259..,,٫٬ '-+×/€$k٣", 'EUR', 'kr.');
   forAll(
     [fc.string({ unit }), fc.constantFrom('EUR', 'JPY', 'KWD'), fc.constantFrom(...LOCALES)],
     (text, code, locale) => {
-      const reading = readAmount(text, code, locale);
+      const reading = readSum(text, code, locale);
       if ('problem' in reading) return expect(explainAmount(reading, code, locale)).toMatch(/\.$/);
       expect(String(reading.amountMinor)).toMatch(/^[1-9]\d{0,12}$/);
     },
@@ -75,8 +80,46 @@ test.each([
   ['12.50', 'JPY', 'en-US', 'JPY has no decimals.'],
   ['1.234', 'EUR', 'en-US', 'EUR has only 2 decimals.'],
   ['100000000000', 'EUR', 'en-US', 'The largest amount is €99,999,999,999.99.'],
+  ['12 for lunch', 'EUR', 'en-US', '“for lunch” could not be read.'],
+  ['€12,34,5', 'EUR', 'en-US', '“12,34,5” could not be read.'],
+  ['5+1,0000', 'INR', 'en-IN', '“1,0000” could not be read.'],
+  ['12+', 'EUR', 'en-US', 'Enter a number after “+”.'],
+  ['12÷0', 'EUR', 'en-US', 'An amount cannot be divided by zero.'],
+  ['120 baht', 'LAK', 'en-US', '“baht” is not LAK.'],
   ['£5', 'EUR', 'en-US', '“£” is not EUR.'],
   ['1,500', 'KWD', 'en-US', 'This could be KWD\u00a01.500 or KWD\u00a01,500.000.'],
 ])('“%s” in %s and %s is refused with: %s', (text, code, locale, message) => {
-  expect(explainAmount(readAmount(text, code, locale), code, locale)).toContain(message);
+  expect(explainAmount(readSum(text, code, locale), code, locale)).toContain(message);
+});
+
+test('each currency is read beside its code, its name and every one of its signs', () => {
+  const misread = ALL_CURRENCIES.flatMap(({ code, name, otherNames, spellings, decimals }) =>
+    [code, code.toLowerCase(), name, name.toUpperCase(), ...otherNames, ...spellings]
+      .flatMap((sign) => [`${sign}25`, `${sign} 25`, `25${sign}`, `25 ${sign}`])
+      .filter((text) => readSum(text, code, 'en-US').amountMinor !== 25 * 10 ** decimals),
+  );
+  expect(misread).toEqual([]);
+});
+
+test('a sum of amounts is their total, and shares of it multiply back', () => {
+  const minors = fc.array(fc.integer({ min: 1, max: 10 ** 9 }), { minLength: 1, maxLength: 6 });
+  forAll(
+    [
+      minors,
+      fc.constantFrom(...CODES),
+      fc.constantFrom(...LOCALES),
+      fc.integer({ min: 2, max: 99 }),
+    ],
+    (parts, code, locale, people) => {
+      const terms = parts.map((minor) => formatAmount(money(minor, code), locale));
+      const amountMinor = parts.reduce((sum, minor) => sum + minor);
+      const shared = terms.map((term) => `${term}÷${people}×${people}`);
+      expect(readSum(terms.join(' + '), code, locale)).toEqual({ amountMinor });
+      expect(readSum(shared.join('+'), code, locale)).toEqual({ amountMinor });
+    },
+  );
+});
+
+test.each(['2027-06-03', '12/3', '5+3'])('“%s” is no single amount', (text) => {
+  expect(readAmount(text, 'EUR', 'en-US').problem).toBe('not-a-number');
 });
