@@ -23,6 +23,11 @@ test.each([
   ['turkiye', 'TRY'],
   ["cote d'ivoire", 'XOF'],
   ['trinidad and tobago', 'TTD'],
+  ['bali', 'IDR'],
+  ['tokyo', 'JPY'],
+  ['toky', 'JPY'],
+  ['Hội An', 'VND'],
+  ['cambridge, usa', 'USD'],
 ])('“%s” finds %s first', (text, code) => {
   expect(search(text)[0]).toBe(code);
 });
