@@ -16,6 +16,9 @@ module.exports = {
   testTimeout: 60_000,
   moduleNameMapper: {
     '^expo-(sqlite|file-system|crypto|document-picker)$': '<rootDir>/testing/fakes/expo-$1.js',
+    '^@react-native-documents/picker$': '<rootDir>/testing/fakes/save-dialog.js',
+    // Jest misreads this package's export patterns.
+    '^chrono-node/en$': '<rootDir>/node_modules/chrono-node/dist/cjs/locales/en',
     // As Metro does: the compiled copy has lost the marks that make its gestures worklets.
     '^react-native-gesture-handler/ReanimatedSwipeable$':
       'react-native-gesture-handler/src/components/ReanimatedSwipeable',

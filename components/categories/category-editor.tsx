@@ -1,13 +1,10 @@
-import { useState, type ReactElement } from 'react';
-import { View } from 'react-native';
+import type { ReactElement } from 'react';
 
-import { Chip } from '@/components/ui/controls/chip';
-import { EditorSheet } from '@/components/ui/forms/editor-sheet';
-import { Field, TextField } from '@/components/ui/forms/field';
-import { Gone, Loaded } from '@/components/ui/display/loaded';
+import { Gone, LoadedOnce } from '@/components/ui/display/loaded';
+import { FormChoiceField, FormTextField } from '@/components/ui/forms/form-fields';
+import { FormSheet } from '@/components/ui/forms/form-sheet';
+import { useEditorForm } from '@/components/ui/forms/use-editor-form';
 import { useParams } from '@/components/ui/navigation/navigation';
-import { layout } from '@/components/ui/theme';
-import { useEditor } from '@/components/ui/forms/use-editor';
 import { useCategories, useCategoryWrites } from '@/hooks/use-categories';
 import { CATEGORY_ICONS } from '@/libs/records/category-icons';
 import { categoryForm } from '@/libs/form-rules';
@@ -15,13 +12,13 @@ import type { Category } from '@/libs/records';
 
 import { DeleteCategory } from './delete-category';
 
-function CategorySheet({ id, ...props }: { id?: string; categories: Category[] }): ReactElement {
-  // As they were on opening, so that saving does not change the sheet while it closes.
-  const [categories] = useState(props.categories);
+const ICONS = CATEGORY_ICONS.map((icon) => ({ value: icon, icon, spoken: icon.replace('-', ' ') }));
+
+function CategoryForm({ id, categories }: { id?: string; categories: Category[] }): ReactElement {
   const category = categories.find((each) => each.id === id);
   const others = categories.filter((each) => each !== category);
   const { save } = useCategoryWrites();
-  const editor = useEditor({
+  const form = useEditorForm({
     initial: { name: category?.name ?? '', icon: category?.icon ?? 'tag' },
     rules: categoryForm(others),
     parent: '/categories',
@@ -29,37 +26,25 @@ function CategorySheet({ id, ...props }: { id?: string; categories: Category[] }
   });
   if (id && !category) return <Gone what="category" />;
   return (
-    <EditorSheet title={category ? 'Edit category' : 'New category'} editor={editor}>
-      <TextField
+    <FormSheet title={category ? 'Edit category' : 'New category'} form={form}>
+      <FormTextField
+        form={form}
+        name="name"
         label="Name"
         autoFocus={!category}
-        onSubmitEditing={editor.submit}
-        {...editor.text('name')}
+        onSubmitEditing={form.submit}
       />
-      <Field label="Icon">
-        <View role="radiogroup" aria-label="Icon" style={layout.wrap}>
-          {CATEGORY_ICONS.map((icon) => (
-            <Chip
-              key={icon}
-              role="radio"
-              aria-label={icon.replace('-', ' ')}
-              icon={icon}
-              selected={icon === editor.values.icon}
-              onPress={() => editor.set({ icon })}
-            />
-          ))}
-        </View>
-      </Field>
-      {category && <DeleteCategory category={category} others={others} editor={editor} />}
-    </EditorSheet>
+      <FormChoiceField form={form} name="icon" label="Icon" choices={ICONS} />
+      {category && <DeleteCategory category={category} others={others} form={form} />}
+    </FormSheet>
   );
 }
 
 export function CategoryEditor(): ReactElement {
   const { id } = useParams();
   return (
-    <Loaded from={[useCategories()]}>
-      {(categories) => <CategorySheet id={id} categories={categories} />}
-    </Loaded>
+    <LoadedOnce from={[useCategories()]}>
+      {(categories) => <CategoryForm id={id} categories={categories} />}
+    </LoadedOnce>
   );
 }

@@ -3,15 +3,15 @@ import { useState, type ReactElement } from 'react';
 import { Button } from '@/components/ui/controls/button';
 import { confirmLoss } from '@/components/ui/feedback/confirm';
 import { OptionPicker } from '@/components/ui/pickers/option-picker';
-import type { Editor } from '@/components/ui/forms/use-editor';
+import type { EditorForm } from '@/components/ui/forms/use-editor-form';
 import { Text } from '@/components/ui/display/text';
 import { useCategoryWrites } from '@/hooks/use-categories';
 import type { Category } from '@/libs/records';
 import { countOf } from '@/libs/text/text';
 
-type Props = { category: Category; others: Category[]; editor: Pick<Editor<never>, 'finishWith'> };
+type Props = { category: Category; others: Category[]; form: EditorForm };
 
-export function DeleteCategory({ category: { id, name }, others, editor }: Props): ReactElement {
+export function DeleteCategory({ category: { id, name }, others, form }: Props): ReactElement {
   const { countExpenses, remove } = useCategoryWrites();
   const [toRehome, setToRehome] = useState(0);
   if (others.length === 0) return <Text kind="meta">The last category cannot be deleted.</Text>;
@@ -32,7 +32,7 @@ export function DeleteCategory({ category: { id, name }, others, editor }: Props
         look="danger"
         icon="trash-2"
         label="Delete category"
-        onPress={() => editor.finishWith(deleteOrAskWhere)}
+        onPress={() => form.finishWith(deleteOrAskWhere)}
       />
       {toRehome > 0 && (
         <OptionPicker
@@ -43,7 +43,7 @@ export function DeleteCategory({ category: { id, name }, others, editor }: Props
           options={others.map((other) => ({ value: other.id, label: other.name }))}
           onClosed={(replacementId) => {
             setToRehome(0);
-            if (replacementId) editor.finishWith(() => remove({ id, replacementId }));
+            if (replacementId) form.finishWith(() => remove({ id, replacementId }));
           }}
         />
       )}

@@ -1,13 +1,9 @@
 import type { ReactElement } from 'react';
-import { View } from 'react-native';
 
-import { Chip } from '@/components/ui/controls/chip';
-import { EditorSheet } from '@/components/ui/forms/editor-sheet';
-import { Field } from '@/components/ui/forms/field';
-import { Loaded } from '@/components/ui/display/loaded';
-import { layout } from '@/components/ui/theme';
-import { TimeField } from '@/components/ui/forms/time-field';
-import { useEditor } from '@/components/ui/forms/use-editor';
+import { LoadedOnce } from '@/components/ui/display/loaded';
+import { FormChoiceField, FormTimeField } from '@/components/ui/forms/form-fields';
+import { FormSheet } from '@/components/ui/forms/form-sheet';
+import { useEditorForm } from '@/components/ui/forms/use-editor-form';
 import { useRegion } from '@/hooks/use-clock';
 import { useSaveReminderTimes, useSettings } from '@/hooks/use-settings';
 import { WEEKDAYS } from '@/libs/days/day-labels';
@@ -15,9 +11,11 @@ import { reminderTimesForm } from '@/libs/form-rules';
 import type { ReminderTimes } from '@/libs/records';
 import { timeLabel } from '@/libs/days/times';
 
-function TimesSheet({ nightlyTime, weeklyDay, weeklyTime }: ReminderTimes): ReactElement {
+const DAYS = WEEKDAYS.map((label, value) => ({ label, value }));
+
+function TimesForm({ nightlyTime, weeklyDay, weeklyTime }: ReminderTimes): ReactElement {
   const { uses24Hours } = useRegion();
-  const editor = useEditor({
+  const form = useEditorForm({
     initial: {
       nightlyTime: timeLabel(nightlyTime, uses24Hours),
       weeklyDay,
@@ -28,26 +26,14 @@ function TimesSheet({ nightlyTime, weeklyDay, weeklyTime }: ReminderTimes): Reac
     save: useSaveReminderTimes(),
   });
   return (
-    <EditorSheet title="Reminder times" editor={editor}>
-      <TimeField label="Nightly reminder time" {...editor.text('nightlyTime')} />
-      <Field label="Weekly countdown day">
-        <View role="radiogroup" aria-label="Weekly countdown day" style={layout.wrap}>
-          {WEEKDAYS.map((name, day) => (
-            <Chip
-              key={name}
-              role="radio"
-              label={name}
-              selected={day === editor.values.weeklyDay}
-              onPress={() => editor.set({ weeklyDay: day })}
-            />
-          ))}
-        </View>
-      </Field>
-      <TimeField label="Weekly countdown time" {...editor.text('weeklyTime')} />
-    </EditorSheet>
+    <FormSheet title="Reminder times" form={form}>
+      <FormTimeField form={form} name="nightlyTime" label="Nightly reminder time" />
+      <FormChoiceField form={form} name="weeklyDay" label="Weekly countdown day" choices={DAYS} />
+      <FormTimeField form={form} name="weeklyTime" label="Weekly countdown time" />
+    </FormSheet>
   );
 }
 
 export function ReminderTimesEditor(): ReactElement {
-  return <Loaded from={[useSettings()]}>{(settings) => <TimesSheet {...settings} />}</Loaded>;
+  return <LoadedOnce from={[useSettings()]}>{(times) => <TimesForm {...times} />}</LoadedOnce>;
 }

@@ -7,7 +7,7 @@ import { GestureHandlerRootView } from 'react-native-gesture-handler';
 
 import { DialogHost } from '@/components/ui/feedback/dialog';
 import { KeyboardProvider } from '@/components/ui/forms/keyboard';
-import { themed } from '@/components/ui/theme';
+import { themed, ThemeContext, useSystemTheme } from '@/components/ui/theme';
 import { ToastHost } from '@/components/ui/feedback/toast';
 import { OpenAppContext } from '@/hooks/app-context';
 import { createCache } from '@/hooks/cache';
@@ -38,7 +38,7 @@ function Screens(): ReactElement | null {
   );
 }
 
-export function AppShell(): ReactElement {
+function Providers(): ReactElement {
   const [cache] = useState(createCache);
   return (
     <GestureHandlerRootView style={useStyles().app}>
@@ -53,6 +53,14 @@ export function AppShell(): ReactElement {
       <DialogHost />
       <ToastHost />
     </GestureHandlerRootView>
+  );
+}
+
+export function AppShell(): ReactElement {
+  return (
+    <ThemeContext value={useSystemTheme()}>
+      <Providers />
+    </ThemeContext>
   );
 }
 

@@ -5,11 +5,9 @@ import { View } from 'react-native';
 
 import { Button } from '@/components/ui/controls/button';
 import { Message } from '@/components/ui/display/message';
-import { usePalette } from '@/components/ui/theme';
+import { ThemeContext, usePalette, useSystemTheme } from '@/components/ui/theme';
 
-/** Stands in for the app when a screen fails to draw, which would otherwise close it. */
-export function CrashScreen({ retry }: ErrorBoundaryProps): ReactElement {
-  useEffect(() => void hideAsync(), []);
+function CrashMessage({ retry }: Pick<ErrorBoundaryProps, 'retry'>): ReactElement {
   return (
     <View role="main" style={{ flex: 1, backgroundColor: usePalette().page }}>
       <Message
@@ -21,5 +19,15 @@ export function CrashScreen({ retry }: ErrorBoundaryProps): ReactElement {
         <Button look="filled" label="Retry" onPress={retry} />
       </Message>
     </View>
+  );
+}
+
+/** Stands in for the app when a screen fails to draw, which would otherwise close it. */
+export function CrashScreen({ retry }: ErrorBoundaryProps): ReactElement {
+  useEffect(() => void hideAsync(), []);
+  return (
+    <ThemeContext value={useSystemTheme()}>
+      <CrashMessage retry={retry} />
+    </ThemeContext>
   );
 }

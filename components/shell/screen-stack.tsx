@@ -1,14 +1,20 @@
 import { DarkTheme, DefaultTheme, Stack, ThemeProvider } from 'expo-router';
 import type { ReactElement } from 'react';
-import { useColorScheme } from 'react-native';
 
-import { usePalette } from '@/components/ui/theme';
+import { guardLastTap } from '@/components/ui/controls/double-tap';
+import { closeSwipedRow } from '@/components/ui/controls/swipe-row';
+import { useIsDark, usePalette } from '@/components/ui/theme';
 import { useUpkeep } from '@/hooks/use-upkeep';
 
 import { presentationOf, ScreenFrame } from './screen-frame';
 import { useReminderOpener } from './use-reminder-opener';
 
 const isSheet = (route: { name: string }): boolean => route.name.startsWith('(sheet)/');
+
+function onNavigation(): void {
+  guardLastTap();
+  closeSwipedRow();
+}
 
 function Upkeep(): null {
   useUpkeep(useReminderOpener());
@@ -17,11 +23,12 @@ function Upkeep(): null {
 
 export function ScreenStack(): ReactElement {
   const { page, card } = usePalette();
-  const base = useColorScheme() === 'dark' ? DarkTheme : DefaultTheme;
+  const base = useIsDark() ? DarkTheme : DefaultTheme;
   return (
     <ThemeProvider value={{ ...base, colors: { ...base.colors, background: page, card } }}>
       <Stack
         screenOptions={({ route }) => ({ headerShown: false, ...presentationOf(isSheet(route)) })}
+        screenListeners={{ state: onNavigation }}
         screenLayout={({ route, children }) => (
           <ScreenFrame sheet={isSheet(route)}>{children}</ScreenFrame>
         )}

@@ -1,4 +1,11 @@
-import { StyleSheet, useColorScheme, useWindowDimensions, type TextStyle } from 'react-native';
+import { createContext, use, useEffect, useState } from 'react';
+import {
+  AccessibilityInfo,
+  StyleSheet,
+  useColorScheme,
+  useWindowDimensions,
+  type TextStyle,
+} from 'react-native';
 
 const LIGHT = {
   text: '#000000',
@@ -9,10 +16,12 @@ const LIGHT = {
   line: '#D8D8DE',
   scrim: 'rgba(0, 0, 0, 0.4)',
   accent: '#0062CC',
+  onColour: '#FFFFFF',
   onAccent: '#FFFFFF',
   tint: '#E5F1FF',
   green: '#1F7A36',
-  amber: '#B25000',
+  amber: '#946200',
+  amberFill: '#F5A800',
   red: '#D70015',
 };
 
@@ -28,10 +37,12 @@ const DARK: Palette = {
   line: '#3A3A3C',
   scrim: 'rgba(0, 0, 0, 0.65)',
   accent: '#0A84FF',
+  onColour: '#FFFFFF',
   onAccent: '#000000',
   tint: '#001D33',
   green: '#30D158',
-  amber: '#FF9F0A',
+  amber: '#FFB020',
+  amberFill: '#FFB020',
   red: '#FF6961',
 };
 
@@ -45,7 +56,12 @@ export const CATEGORY_COLOURS = [
   '#8E8E93',
   '#AF52DE',
   '#3478F6',
-];
+] as const;
+
+/** A category's own colour, the same on every screen. */
+export function categoryColour({ colour }: { colour: number }): string {
+  return CATEGORY_COLOURS[colour % CATEGORY_COLOURS.length] ?? CATEGORY_COLOURS[0];
+}
 
 /** Sky, sun, far hill and near hill of the drawn covers. */
 export const LANDSCAPES = [
@@ -60,6 +76,7 @@ export const LANDSCAPES = [
 export const SPACE = {
   hair: 2,
   tight: 4,
+  snug: 6,
   chip: 8,
   card: 10,
   inset: 12,
@@ -67,7 +84,8 @@ export const SPACE = {
   section: 26,
 } as const;
 export const RADIUS = { input: 12, card: 16, round: 999 } as const;
-export const SIZE = { target: 44, addButton: 56, track: 6, readable: 640 } as const;
+export const SIZE = { target: 44, addButton: 56, badge: 36, track: 6, readable: 640 } as const;
+export const SHADOW = '0 4px 16px rgba(0, 0, 0, 0.18)';
 
 export const TYPE = {
   page: { fontSize: 34, fontWeight: '700' },
@@ -80,25 +98,45 @@ export const TYPE = {
   label: { fontSize: 13, fontWeight: '500', textTransform: 'uppercase' },
 } as const satisfies Record<string, TextStyle>;
 
-export function usePalette(): Palette {
-  return useColorScheme() === 'dark' ? DARK : LIGHT;
+type Theme = { dark: boolean; cramped: boolean; reducedMotion: boolean };
+
+export const ThemeContext = createContext<Theme>({
+  dark: false,
+  cramped: false,
+  reducedMotion: false,
+});
+
+/** Listens to the system. Only the root calls it, and hands the answer down as `ThemeContext`. */
+export function useSystemTheme(): Theme {
+  const { width, fontScale } = useWindowDimensions();
+  const [reducedMotion, setReducedMotion] = useState(false);
+  useEffect(() => {
+    void AccessibilityInfo.isReduceMotionEnabled().then(setReducedMotion);
+    const listener = AccessibilityInfo.addEventListener('reduceMotionChanged', setReducedMotion);
+    return () => listener.remove();
+  }, []);
+  return { dark: useColorScheme() === 'dark', cramped: width / fontScale < 280, reducedMotion };
 }
 
+export const useIsDark = (): boolean => use(ThemeContext).dark;
+export const usePalette = (): Palette => (use(ThemeContext).dark ? DARK : LIGHT);
+export const useReducedMotion = (): boolean => use(ThemeContext).reducedMotion;
 /** True where the text is so large for the screen that rows have to become columns. */
-export function useCramped(): boolean {
-  const { width, fontScale } = useWindowDimensions();
-  return width / fontScale < 280;
-}
+export const useCramped = (): boolean => use(ThemeContext).cramped;
 
 /** Makes a hook that gives the styles for the current theme. */
 export function themed<T extends StyleSheet.NamedStyles<T>>(
   make: (palette: Palette) => T,
 ): () => T {
   const sheets = new Map<Palette, T>();
-  return function useStyles() {
-    const palette = usePalette();
+  function sheetFor(palette: Palette): T {
     if (!sheets.has(palette)) sheets.set(palette, StyleSheet.create(make(palette)));
     return sheets.get(palette) as T;
+  }
+  return function useStyles() {
+    // The compiler would hoist what it memoises here out of the reach of `make`.
+    'use no memo';
+    return sheetFor(usePalette());
   };
 }
 

@@ -35,6 +35,10 @@ export function dayAt(now: Date, zone: string): Day {
   return new Date(wallTime(now.getTime(), zone)).toISOString().slice(0, 10);
 }
 
+export function timeAt(now: Date, zone: string): Time {
+  return new Date(wallTime(now.getTime(), zone)).toISOString().slice(11, 16);
+}
+
 /** A time that the clocks skip comes as much later as they jumped. One that repeats is the first. */
 export function instantOf(day: Day, time: Time, zone: string): Date {
   const wanted = Date.parse(`${day}T${time}:00Z`);

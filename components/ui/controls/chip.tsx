@@ -9,6 +9,8 @@ import { Text } from '@/components/ui/display/text';
 type Props = TouchableProps & {
   label?: string;
   icon?: IconName;
+  /** The icon's own colour, while the chip is not selected. */
+  iconColour?: string;
   trailingIcon?: IconName;
   selected?: boolean;
   /** On the page, where the fill colour would not show. */
@@ -18,6 +20,7 @@ type Props = TouchableProps & {
 export function Chip({
   label,
   icon,
+  iconColour,
   trailingIcon,
   selected,
   onPage,
@@ -33,7 +36,9 @@ export function Chip({
       {...rest}
       style={[layout.row, styles.chip, { backgroundColor }]}
     >
-      {icon && <Icon name={icon} size={18} tone={tone} />}
+      {icon && (
+        <Icon name={icon} size={18} tone={tone} colour={selected ? undefined : iconColour} />
+      )}
       {label !== undefined && (
         <Text tone={tone} style={layout.shrink}>
           {label}

@@ -7,11 +7,16 @@ import { SIZE } from '@/components/ui/theme';
 
 export type TouchableProps = Omit<PressableProps, 'style' | 'children' | 'onPress'> & {
   onPress(): void;
-  /** Each of several quick taps counts, as on an arrow. Otherwise a double tap is one press. */
+  /**
+   * Each of several quick taps counts, as on an arrow or a key. Ticks, switches and choices do so
+   * unless told otherwise. On a button, which navigates or saves, a double tap is one press.
+   */
   repeats?: boolean;
   style?: StyleProp<ViewStyle>;
   children?: ReactNode;
 };
+
+const HOLDS_STATE = ['checkbox', 'switch', 'radio'];
 
 /** The base of every control: a role, a thumb-sized target, and a pressed look. */
 export function Touchable({
@@ -37,7 +42,7 @@ export function Touchable({
       {...spaceBar}
       role={role}
       disabled={disabled}
-      onPress={(event) => (repeats || !isSecondTap(event)) && onPress()}
+      onPress={(event) => !isSecondTap(event, repeats ?? HOLDS_STATE.includes(role)) && onPress()}
       style={({ pressed }) => [
         styles.target,
         style,

@@ -42,6 +42,8 @@ type RowProps = {
   showsChevron?: boolean;
   danger?: boolean;
   busy?: boolean;
+  /** Stands at the end of the row, such as the premium mark. */
+  trailing?: ReactNode;
   onPress?(): void;
 };
 
@@ -52,6 +54,7 @@ export function GroupRow({
   showsChevron,
   danger,
   busy,
+  trailing,
   onPress,
 }: RowProps): ReactElement {
   const styles = useStyles();
@@ -67,6 +70,7 @@ export function GroupRow({
         <Text tone={danger ? 'red' : 'text'}>{label}</Text>
         {detail && <Text kind="meta">{detail}</Text>}
       </View>
+      {trailing}
       {busy && <ActivityIndicator aria-hidden />}
       {showsChevron && <Icon name="chevron-right" size={18} />}
     </>

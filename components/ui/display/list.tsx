@@ -1,6 +1,15 @@
-import { FlashList, type FlashListProps } from '@shopify/flash-list';
-import { createContext, use, useLayoutEffect, useRef, type ReactElement } from 'react';
+import { FlashList, type FlashListProps, type FlashListRef } from '@shopify/flash-list';
+import { createContext, use, useLayoutEffect, useRef, type ReactElement, type Ref } from 'react';
 import { View, type ViewProps } from 'react-native';
+import { useSafeAreaInsets } from 'react-native-safe-area-context';
+
+import { SPACE } from '@/components/ui/theme';
+
+/** The padding of a list that reaches the foot of the screen, and has to end above the home bar. */
+export function useListPadding(): { paddingHorizontal: number; paddingBottom: number } {
+  const { bottom } = useSafeAreaInsets();
+  return { paddingHorizontal: SPACE.gutter, paddingBottom: bottom + SPACE.gutter };
+}
 
 const RowCount = createContext({ current: 0 });
 
@@ -11,7 +20,7 @@ function Cell({ index, onLayout, ...rest }: ViewProps & { index: number }): Reac
 }
 
 /** For every list that can grow: it draws only the rows in view. */
-export function List<T>(props: FlashListProps<T>): ReactElement {
+export function List<T>(props: FlashListProps<T> & { ref?: Ref<FlashListRef<T>> }): ReactElement {
   const count = useRef(0);
   useLayoutEffect(() => {
     count.current = props.data?.length ?? 0;

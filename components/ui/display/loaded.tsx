@@ -1,6 +1,6 @@
 import type { UseQueryResult } from '@tanstack/react-query';
 import { router } from 'expo-router';
-import type { ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
 import { View } from 'react-native';
 
 import { toStorageError } from '@/libs/storage-error';
@@ -22,7 +22,10 @@ export function Gone({ what }: { what: string }): ReactElement {
   );
 }
 
-type Read = Pick<UseQueryResult<unknown>, 'data' | 'error'> & { refetch(): unknown };
+type Read = Pick<UseQueryResult<unknown>, 'data' | 'error'> & {
+  isStale?: boolean;
+  refetch(): unknown;
+};
 type DataOf<Reads extends Read[]> = { [K in keyof Reads]: NonNullable<Reads[K]['data']> };
 
 type Props<Reads extends Read[]> = {
@@ -64,4 +67,25 @@ export function Loaded<Reads extends Read[]>({
   // Reads take a few milliseconds, so a spinner would only flicker.
   if (from.some(({ data }) => data === undefined)) return <View aria-busy style={layout.fill} />;
   return children(...(from.map(({ data }) => data) as DataOf<Reads>));
+}
+
+/**
+ * How an editor holds its opening record: its content gets the first fresh answers, and keeps them.
+ * Saving or deleting then does not change the sheet while it closes.
+ */
+export function LoadedOnce<Reads extends Read[]>({
+  from,
+  what,
+  children,
+}: Props<Reads>): ReactElement {
+  const [opening, setOpening] = useState<DataOf<Reads> | null>(null);
+  if (opening) return children(...opening);
+  if (from.every(({ data, error, isStale }) => data != null && !error && !isStale)) {
+    setOpening(from.map(({ data }) => data) as DataOf<Reads>);
+  }
+  return (
+    <Loaded from={from} what={what}>
+      {() => <View aria-busy style={layout.fill} />}
+    </Loaded>
+  );
 }

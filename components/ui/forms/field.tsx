@@ -1,4 +1,5 @@
-import { useRef, useState, type ReactElement, type ReactNode } from 'react';
+import { useImperativeHandle, useRef, useState } from 'react';
+import type { ReactElement, ReactNode, Ref } from 'react';
 import { Platform, TextInput, View, type TextInputProps } from 'react-native';
 
 import { Icon } from '@/components/ui/display/icon';
@@ -7,7 +8,8 @@ import { Touchable } from '@/components/ui/controls/touchable';
 import { layout, RADIUS, SIZE, SPACE, themed, TYPE, usePalette } from '@/components/ui/theme';
 import { Text } from '@/components/ui/display/text';
 
-type Captions = { label: string; error?: string; hint?: string };
+type InputProps = TextInputProps & { label: string; ref?: Ref<TextInput> };
+export type Captions = { label: string; error?: string; hint?: string };
 
 /** A label above a control, with its error or else its hint underneath. */
 export function Field({
@@ -33,15 +35,11 @@ export function FieldError({ error }: { error: string }): ReactElement {
   );
 }
 
-export function Input({
-  label,
-  style,
-  selectTextOnFocus,
-  ...rest
-}: TextInputProps & { label: string }): ReactElement {
+export function Input({ label, style, selectTextOnFocus, ref, ...rest }: InputProps): ReactElement {
   // Selecting comes a moment after focus. In an empty field it could only swallow the first key.
   const [selects] = useState(Boolean(selectTextOnFocus && rest.value));
   const input = useRef<TextInput>(null);
+  useImperativeHandle(ref, () => input.current as TextInput, []);
   const styles = useStyles();
   const palette = usePalette();
   return (
@@ -63,12 +61,7 @@ export function Input({
   );
 }
 
-export function TextField({
-  label,
-  error,
-  hint,
-  ...input
-}: Captions & TextInputProps): ReactElement {
+export function TextField({ label, error, hint, ...input }: Captions & InputProps): ReactElement {
   return (
     <Field label={label} error={error} hint={hint}>
       <Input label={label} {...input} />
@@ -80,12 +73,14 @@ type SelectProps<T> = {
   label: string;
   /** The current value, in words. */
   shown: string;
+  /** The words only stand in for a value. */
+  empty?: boolean;
   onPick(value: T): void;
   picker(props: PickerProps<T>): ReactElement;
 };
 
 /** Shows a value, and opens a picker to change it. */
-export function Select<T>({ label, shown, onPick, picker }: SelectProps<T>): ReactElement {
+export function Select<T>({ label, shown, empty, onPick, picker }: SelectProps<T>): ReactElement {
   const styles = useStyles();
   const [open, setOpen] = useState(false);
   function onClosed(picked?: T): void {
@@ -99,7 +94,7 @@ export function Select<T>({ label, shown, onPick, picker }: SelectProps<T>): Rea
         onPress={() => setOpen(true)}
         style={[layout.row, styles.box, styles.select]}
       >
-        <Text numberOfLines={2} style={layout.shrink}>
+        <Text numberOfLines={2} tone={empty ? 'secondary' : 'text'} style={layout.shrink}>
           {shown}
         </Text>
         <Icon name="chevron-down" size={18} />

@@ -1,5 +1,9 @@
 // A browser keeps the focused field in view by itself.
 export { Fragment as KeyboardProvider } from 'react';
-export { ScrollView as KeyboardScroll, View as AboveKeyboard } from 'react-native';
+export {
+  ScrollView as KeyboardScroll,
+  View as AboveKeyboard,
+  View as KeyboardSticky,
+} from 'react-native';
 
 export const useKeyboardHeight = (): number => 0;

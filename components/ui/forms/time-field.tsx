@@ -1,44 +1,106 @@
-import type { ReactElement } from 'react';
-import { View } from 'react-native';
+import { DateTimePicker } from '@expo/ui/community/datetime-picker';
+import { useState, type ReactElement } from 'react';
+import { Platform, View } from 'react-native';
 
+import { Button, IconButton } from '@/components/ui/controls/button';
+import { PickerSheet, type PickerProps } from '@/components/ui/pickers/picker-sheet';
+import { layout, usePalette } from '@/components/ui/theme';
 import { useRegion } from '@/hooks/use-clock';
+import type { Time } from '@/libs/days/days';
 import { readTime, timeLabel } from '@/libs/days/times';
+import { instantOf, timeAt } from '@/libs/days/zone';
 
-import { Chip } from '@/components/ui/controls/chip';
-import { Field, Input } from './field';
-import { layout } from '@/components/ui/theme';
+import { Field, Select } from './field';
 
-type Props = { label: string; value: string; error?: string; onChangeText(text: string): void };
+export type TimeFieldProps = {
+  label: string;
+  /** The time as it is shown, or nothing. A browser's field holds whatever was typed. */
+  value: string;
+  error?: string;
+  /** It can be emptied again. */
+  optional?: boolean;
+  onChangeText(text: string): void;
+};
 
-/** Typed on the number pad, as "930". A 12-hour phone then offers both halves of the day. */
-export function TimeField({ label, value, error, onChangeText }: Props): ReactElement {
-  const { uses24Hours } = useRegion();
-  const labelOf = (text: string): string | undefined => {
-    const reading = readTime(text, uses24Hours);
-    return 'time' in reading ? timeLabel(reading.time, uses24Hours) : undefined;
-  };
-  const read = labelOf(value);
-  const halves = read ? [] : ['am', 'pm'].flatMap((half) => labelOf(`${value} ${half}`) ?? []);
-  // Choosing the half of the day is a step, not a mistake.
-  const captions =
-    halves.length > 0 ? { hint: error } : { error, hint: read === value ? undefined : read };
-  return (
-    <Field label={label} {...captions}>
-      <Input
-        label={label}
+// The pickers deal in instants. No clocks changed on this day, so it has every time once.
+const PLAIN_DAY = '2025-01-15';
+const FIRST_OFFER = '09:00';
+const WHEEL_HEIGHT = 216;
+
+function TimePicker({
+  title,
+  time,
+  onClosed,
+}: PickerProps<Time> & { title: string; time: Time }): ReactElement {
+  const { zone, uses24Hours } = useRegion();
+  const { accent } = usePalette();
+  const [turnedTo, setTurnedTo] = useState(time);
+  const value = instantOf(PLAIN_DAY, turnedTo, zone);
+  // Android's picker is a dialog with its own buttons. The iPhone's is a bare wheel.
+  if (Platform.OS === 'android') {
+    return (
+      <DateTimePicker
+        mode="time"
         value={value}
-        onChangeText={onChangeText}
-        inputMode="numeric"
-        placeholder={uses24Hours ? 'hh:mm' : 'h:mm AM'}
-        selectTextOnFocus
+        is24Hour={uses24Hours}
+        accentColor={accent}
+        onValueChange={(_, picked) => onClosed(timeAt(picked, zone))}
+        onDismiss={() => onClosed()}
       />
-      {halves.length > 0 && (
-        <View style={layout.wrap}>
-          {halves.map((half) => (
-            <Chip key={half} label={half} onPress={() => onChangeText(half)} />
-          ))}
-        </View>
+    );
+  }
+  return (
+    <PickerSheet
+      title={title}
+      contentHeight={WHEEL_HEIGHT}
+      onClosed={onClosed}
+      action={(pick) => <Button label="Done" onPress={() => pick(turnedTo)} />}
+    >
+      {() => (
+        <DateTimePicker
+          mode="time"
+          display="spinner"
+          value={value}
+          timeZoneName={zone}
+          onValueChange={(_, picked) => setTurnedTo(timeAt(picked, zone))}
+        />
       )}
+    </PickerSheet>
+  );
+}
+
+/** Opens the phone's own time picker. */
+export function TimeField({
+  label,
+  value,
+  error,
+  optional,
+  onChangeText,
+}: TimeFieldProps): ReactElement {
+  const { uses24Hours } = useRegion();
+  const reading = readTime(value, uses24Hours);
+  const time = 'time' in reading ? reading.time : FIRST_OFFER;
+  return (
+    <Field label={label} error={error}>
+      <View style={{ flexDirection: 'row' }}>
+        <View style={layout.fill}>
+          <Select
+            label={label}
+            shown={value || 'Not set'}
+            empty={!value}
+            onPick={(picked: Time) => onChangeText(timeLabel(picked, uses24Hours))}
+            picker={(props) => <TimePicker {...props} title={label} time={time} />}
+          />
+        </View>
+        {optional && value !== '' && (
+          <IconButton
+            icon="x"
+            tone="secondary"
+            label={`Clear ${label.toLowerCase()}`}
+            onPress={() => onChangeText('')}
+          />
+        )}
+      </View>
     </Field>
   );
 }

@@ -2,8 +2,8 @@ import type { ReactElement, ReactNode } from 'react';
 import { Platform, StyleSheet, useWindowDimensions, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
-import { KeyboardScroll } from '@/components/ui/forms/keyboard';
-import { layout, SPACE, useCramped } from '@/components/ui/theme';
+import { KeyboardScroll, KeyboardSticky } from '@/components/ui/forms/keyboard';
+import { layout, SPACE, useCramped, usePalette } from '@/components/ui/theme';
 import { Heading } from '@/components/ui/display/text';
 
 const BUTTON_WIDTH = 88;
@@ -31,15 +31,29 @@ export function SheetBar({ title, left, right }: BarProps): ReactElement {
   );
 }
 
+function Footer({ children }: { children: ReactNode }): ReactElement {
+  const { bottom } = useSafeAreaInsets();
+  const { card } = usePalette();
+  return (
+    <KeyboardSticky offset={{ opened: bottom }}>
+      <View style={[styles.footer, { paddingBottom: bottom + SPACE.chip, backgroundColor: card }]}>
+        {children}
+      </View>
+    </KeyboardSticky>
+  );
+}
+
 type Props = BarProps & {
   banner?: ReactNode;
+  /** Stays at the foot of the sheet, above the keyboard. */
+  footer?: ReactNode;
   /** It holds no controls, so the keyboard needs a stop on the text itself to scroll it. */
   readOnly?: boolean;
   children: ReactNode;
 };
 
 /** The frame of a sheet route. The bar and the banner stay put while the content scrolls. */
-export function Sheet({ banner, readOnly, children, ...bar }: Props): ReactElement {
+export function Sheet({ banner, footer, readOnly, children, ...bar }: Props): ReactElement {
   const { top, bottom } = useSafeAreaInsets();
   return (
     // Only on Android does a sheet reach up under the status bar.
@@ -48,12 +62,13 @@ export function Sheet({ banner, readOnly, children, ...bar }: Props): ReactEleme
       {banner && <View style={styles.banner}>{banner}</View>}
       <KeyboardScroll
         tabIndex={readOnly ? 0 : undefined}
-        bottomOffset={2 * SPACE.section}
+        bottomOffset={(footer ? 4 : 2) * SPACE.section}
         keyboardShouldPersistTaps="handled"
         contentContainerStyle={[styles.content, { paddingBottom: bottom + SPACE.section }]}
       >
         {children}
       </KeyboardScroll>
+      {footer && <Footer>{footer}</Footer>}
     </View>
   );
 }
@@ -64,5 +79,6 @@ const styles = StyleSheet.create({
   side: { flex: 1, alignItems: 'flex-start' },
   right: { alignItems: 'flex-end' },
   banner: { paddingHorizontal: SPACE.gutter, paddingBottom: SPACE.chip },
+  footer: { paddingHorizontal: SPACE.gutter, paddingTop: SPACE.chip },
   content: { gap: SPACE.gutter, paddingHorizontal: SPACE.gutter, paddingTop: SPACE.tight },
 });

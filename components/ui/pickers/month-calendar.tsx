@@ -1,5 +1,5 @@
 import { createContext, use, type ReactElement } from 'react';
-import { useColorScheme, View } from 'react-native';
+import { View } from 'react-native';
 import { Calendar, type DateData } from 'react-native-calendars';
 
 import { useRegion, useToday } from '@/hooks/use-clock';
@@ -13,9 +13,13 @@ import { Text } from '@/components/ui/display/text';
 
 type Marks = {
   /** Drawn as a band. */
-  range: TripDates;
+  range?: TripDates;
+  /** Days before it cannot be picked. */
+  earliest?: Day;
   /** Drawn as discs. */
   chosen: Day[];
+  /** The calendar stays open, so each of several quick taps counts. */
+  repeats?: boolean;
   onPick(day: Day): void;
 };
 
@@ -28,18 +32,20 @@ function DayCell({ date }: { date?: DateData }): ReactElement | null {
   const today = useToday();
   const { locale } = useRegion();
   if (!marks || !date) return null;
-  const { range, chosen, onPick } = marks;
+  const { range, earliest = '', chosen, onPick } = marks;
   const day = date.dateString;
   const isChosen = chosen.includes(day);
   return (
     <Touchable
       aria-label={fullDateLabel(day, locale) + (isChosen ? ', selected' : '')}
+      repeats={marks.repeats}
+      disabled={day < earliest}
       onPress={() => onPick(day)}
       style={[
         styles.cell,
-        isTripDay(range, day) && styles.band,
-        day === range.startDate && styles.bandStart,
-        day === range.endDate && styles.bandEnd,
+        range && isTripDay(range, day) && styles.band,
+        day === range?.startDate && styles.bandStart,
+        day === range?.endDate && styles.bandEnd,
       ]}
     >
       <View style={[styles.disc, day === today && styles.today, isChosen && styles.chosen]}>
@@ -106,16 +112,23 @@ function MonthBar({ month, addMonth, firstDay }: HeaderProps): ReactElement {
   );
 }
 
-/** It turns to the month of `showing` whenever that changes. */
-export function MonthCalendar({ showing, ...marks }: Marks & { showing: Day }): ReactElement {
+type Props = Marks & {
+  /** The calendar turns to this day's month whenever it changes. */
+  showing: Day;
+  /** Reports a turn by the arrows. Keep it as `showing`, so that the calendar can be turned back. */
+  onTurn?(showing: Day): void;
+};
+
+export function MonthCalendar({ showing, onTurn, ...marks }: Props): ReactElement {
   const styles = useStyles();
   const { card } = usePalette();
   return (
     <MarksContext value={marks}>
       <Calendar
         // The calendar reads its theme only when it mounts.
-        key={useColorScheme()}
+        key={card}
         initialDate={showing}
+        onMonthChange={({ dateString }) => onTurn?.(dateString)}
         firstDay={useRegion().firstWeekday}
         hideExtraDays
         customHeader={MonthBar}

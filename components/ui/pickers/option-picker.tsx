@@ -9,7 +9,7 @@ import { Touchable } from '@/components/ui/controls/touchable';
 import { layout, SPACE, themed } from '@/components/ui/theme';
 import { Text } from '@/components/ui/display/text';
 
-export type Option<T> = { value: T; label: string; detail?: string };
+export type Option<T> = { value: T; label: string; detail?: string; leading?: ReactNode };
 
 type Props<T> = PickerProps<T> & {
   title: string;
@@ -21,6 +21,7 @@ type Props<T> = PickerProps<T> & {
 };
 
 const ROW_HEIGHT = 58;
+const ROWS_ABOVE_SELECTED = 2;
 
 export function OptionPicker<T>({
   options,
@@ -31,6 +32,8 @@ export function OptionPicker<T>({
 }: Props<T>): ReactElement {
   const styles = useStyles();
   const keyboardHeight = useKeyboardHeight();
+  // The list opens at the selected option, with those just before it in sight.
+  const first = options.findIndex(({ value }) => value === selected) - ROWS_ABOVE_SELECTED;
   return (
     <PickerSheet {...sheet} contentHeight={above ? undefined : options.length * ROW_HEIGHT}>
       {(pick) => (
@@ -40,6 +43,7 @@ export function OptionPicker<T>({
             // New search results start at their top.
             key={`${options.length} ${options[0]?.value}`}
             data={options}
+            initialScrollIndex={first > 0 ? first : undefined}
             keyExtractor={({ value }) => String(value)}
             keyboardShouldPersistTaps="handled"
             contentContainerStyle={{ paddingBottom: keyboardHeight }}
@@ -48,13 +52,15 @@ export function OptionPicker<T>({
                 {whenEmpty}
               </Text>
             }
-            renderItem={({ item: { value, label, detail } }) => (
+            renderItem={({ item: { value, label, detail, leading } }) => (
               <Touchable
                 role="radio"
+                repeats={false}
                 aria-checked={value === selected}
                 onPress={() => pick(value)}
                 style={[layout.row, styles.option]}
               >
+                {leading}
                 <View style={[layout.fill, layout.lines]}>
                   <Text kind="row">{label}</Text>
                   {detail && (

@@ -26,6 +26,8 @@ type Props<T> = PickerProps<T> & {
   title: string;
   /** How much room the content would like. Without it, the sheet is as tall as it may be. */
   contentHeight?: number;
+  /** Stands opposite Cancel. */
+  action?(pick: (value: T) => void): ReactNode;
   children(pick: (value: T) => void): ReactNode;
 };
 
@@ -37,6 +39,7 @@ export function PickerSheet<T>({
   title,
   contentHeight = Infinity,
   onClosed,
+  action,
   children,
 }: Props<T>): ReactElement {
   const styles = useStyles();
@@ -91,7 +94,11 @@ export function PickerSheet<T>({
           onClose={() => answer ?? onClosed()}
         >
           <View style={[styles.sheet, { paddingBottom: bottom }]}>
-            <SheetBar title={title} left={<Button label="Cancel" onPress={pick} />} />
+            <SheetBar
+              title={title}
+              left={<Button label="Cancel" onPress={pick} />}
+              right={action?.(pick)}
+            />
             {children(pick)}
           </View>
         </BottomSheet>

@@ -1,0 +1,78 @@
+import type { ReactElement, ReactNode } from 'react';
+import { View } from 'react-native';
+import { useSafeAreaInsets } from 'react-native-safe-area-context';
+
+import { Icon, type IconName } from '@/components/ui/display/icon';
+import { Text } from '@/components/ui/display/text';
+import { layout, RADIUS, SPACE, themed } from '@/components/ui/theme';
+
+import { Touchable } from './touchable';
+
+type BarProps = { aboveTabs?: boolean; children: ReactNode };
+
+/** Holds a screen's add buttons under the thumb. It takes room below the list, so it covers nothing. */
+export function AddBar({ aboveTabs, children }: BarProps): ReactElement {
+  const styles = useStyles();
+  const { bottom } = useSafeAreaInsets();
+  return (
+    <View style={[styles.bar, !aboveTabs && { paddingBottom: Math.max(bottom, SPACE.inset) }]}>
+      {children}
+    </View>
+  );
+}
+
+type Props = {
+  /** What a screen reader says, such as "Add expense". */
+  label: string;
+  /** The word beside the plus, such as "Expense". It has to be part of the label. */
+  caption: string;
+  icon?: IconName;
+  /** The quieter of two. */
+  secondary?: boolean;
+  onPress(): void;
+};
+
+export function AddButton({
+  label,
+  caption,
+  icon = 'plus',
+  secondary,
+  onPress,
+}: Props): ReactElement {
+  const styles = useStyles();
+  const tone = secondary ? 'accent' : 'onAccent';
+  return (
+    <Touchable
+      aria-label={label}
+      onPress={onPress}
+      style={[styles.button, secondary && styles.secondary]}
+    >
+      <Icon name={icon} tone={tone} />
+      <Text kind="row" tone={tone} maxFontSizeMultiplier={1.4} style={layout.shrink}>
+        {caption}
+      </Text>
+    </Touchable>
+  );
+}
+
+const useStyles = themed((palette) => ({
+  bar: {
+    flexDirection: 'row',
+    gap: SPACE.chip,
+    paddingHorizontal: SPACE.gutter,
+    paddingVertical: SPACE.snug,
+    backgroundColor: palette.page,
+  },
+  button: {
+    flexGrow: 1,
+    flexShrink: 1,
+    flexDirection: 'row',
+    alignItems: 'center',
+    justifyContent: 'center',
+    gap: SPACE.tight,
+    paddingHorizontal: SPACE.inset,
+    borderRadius: RADIUS.round,
+    backgroundColor: palette.accent,
+  },
+  secondary: { backgroundColor: palette.tint },
+}));

@@ -1,0 +1,24 @@
+import type { ReactElement } from 'react';
+
+import { Button } from '@/components/ui/controls/button';
+
+import type { Finish, Outcome } from './use-finish';
+
+type Props = {
+  form: Pick<Finish, 'finishWith'>;
+  what: string;
+  /** It should offer Undo, with `showDeletedToast`, as nothing is asked first. */
+  remove(): Promise<Outcome>;
+};
+
+/** Stands at the foot of an editor, and closes it once the record is gone. */
+export function FormDeleteButton({ form, what, remove }: Props): ReactElement {
+  return (
+    <Button
+      look="danger"
+      icon="trash-2"
+      label={`Delete ${what}`}
+      onPress={() => form.finishWith(remove)}
+    />
+  );
+}

@@ -1,0 +1,44 @@
+import type { ReactElement } from 'react';
+import { View } from 'react-native';
+
+import { useRegion } from '@/hooks/use-clock';
+import { readTime, timeLabel } from '@/libs/days/times';
+
+import { Chip } from '@/components/ui/controls/chip';
+import { Field, Input } from './field';
+import { layout } from '@/components/ui/theme';
+
+import type { TimeFieldProps } from './time-field';
+
+/** Typed on the number pad, as "930". A 12-hour phone then offers both halves of the day. */
+export function TimeField({ label, value, error, onChangeText }: TimeFieldProps): ReactElement {
+  const { uses24Hours } = useRegion();
+  const labelOf = (text: string): string | undefined => {
+    const reading = readTime(text, uses24Hours);
+    return 'time' in reading ? timeLabel(reading.time, uses24Hours) : undefined;
+  };
+  const read = labelOf(value);
+  const halves = read ? [] : ['am', 'pm'].flatMap((half) => labelOf(`${value} ${half}`) ?? []);
+  // Choosing the half of the day is a step, not a mistake.
+  const captions =
+    halves.length > 0 ? { hint: error } : { error, hint: read === value ? undefined : read };
+  return (
+    <Field label={label} {...captions}>
+      <Input
+        label={label}
+        value={value}
+        onChangeText={onChangeText}
+        inputMode="numeric"
+        placeholder={uses24Hours ? 'hh:mm' : 'h:mm AM'}
+        selectTextOnFocus
+      />
+      {halves.length > 0 && (
+        <View style={layout.wrap}>
+          {halves.map((half) => (
+            <Chip key={half} label={half} onPress={() => onChangeText(half)} />
+          ))}
+        </View>
+      )}
+    </Field>
+  );
+}

@@ -1,0 +1,70 @@
+import { useSyncExternalStore } from 'react';
+import { useController, useWatch, type RefCallBack } from 'react-hook-form';
+
+import type { EditorForm } from './use-editor-form';
+
+export type FieldName<Values> = keyof Values & string;
+
+/** The names of the fields whose values are of one type. */
+export type FieldOfType<Values, Type> = {
+  [Name in FieldName<Values>]: Values[Name] extends Type ? Name : never;
+}[FieldName<Values>];
+
+export function useFieldValue<Values, Name extends FieldName<Values>>(
+  { control }: EditorForm<Values>,
+  name: Name,
+): Values[Name] {
+  return useWatch({ control, name: name as string });
+}
+
+/** Watches something worked out from several fields. The caller is drawn only when that changes. */
+export function useFormValue<Values, Result>(
+  { control }: EditorForm<Values>,
+  compute: (values: Values) => Result,
+): Result {
+  return useWatch({ control, compute: (values) => compute(values as Values) });
+}
+
+/** A field that is still empty and untouched shows no error. */
+export function useFieldError<Values>(
+  { subscribe, getFieldState, getValues }: EditorForm<Values>,
+  name: FieldName<Values>,
+): string | undefined {
+  // Every key checks the whole form, so `useFormState` would draw every field at every key.
+  return useSyncExternalStore(
+    (callback) => subscribe({ formState: { errors: true }, callback }),
+    () => {
+      const { error, isTouched } = getFieldState(name);
+      return isTouched || getValues()[name] !== '' ? error?.message : undefined;
+    },
+  );
+}
+
+export type BoundField<Value> = {
+  value: Value;
+  error: string | undefined;
+  onChange(value: Value): void;
+  /** Given to an input as its `ref`, it lets the form focus the field. */
+  attach: RefCallBack;
+};
+
+/** Binds one control to one field. Call it in the smallest component that shows the field. */
+export function useField<Values, Name extends FieldName<Values>>(
+  form: EditorForm<Values>,
+  name: Name,
+): BoundField<Values[Name]> {
+  const { value, onChange, onBlur, ref } = useController({
+    control: form.control,
+    name: name as string,
+  }).field;
+  return {
+    value,
+    error: useFieldError(form, name),
+    attach: ref,
+    onChange(next) {
+      onChange(next);
+      // A field counts as touched from its first change, so that emptying it shows its error.
+      if (!form.getFieldState(name).isTouched) onBlur();
+    },
+  };
+}

@@ -1,0 +1,89 @@
+import { useState, type ReactElement, type ReactNode } from 'react';
+import { ScrollView, StyleSheet, View } from 'react-native';
+
+import { IconButton } from '@/components/ui/controls/button';
+import { Touchable } from '@/components/ui/controls/touchable';
+import { Icon, type IconName } from '@/components/ui/display/icon';
+import { Text } from '@/components/ui/display/text';
+import { layout, SPACE, type Tone } from '@/components/ui/theme';
+
+import { PickerSheet } from './picker-sheet';
+
+export type MenuItem = {
+  label: string;
+  icon: IconName;
+  detail?: string;
+  danger?: boolean;
+  /** Stands at the end of the row, such as the premium mark. */
+  trailing?: ReactNode;
+  /** Runs once the menu has gone, so it may navigate or ask. */
+  onPress(): void;
+};
+
+const ROW_HEIGHT = 52;
+const DETAIL_HEIGHT = 16;
+
+type Props = { title: string; items: MenuItem[] };
+
+/** Open for as long as it is mounted. */
+export function MenuSheet({ title, items, onClosed }: Props & { onClosed(): void }): ReactElement {
+  const details = items.filter(({ detail }) => detail).length;
+  return (
+    <PickerSheet<MenuItem>
+      title={title}
+      contentHeight={items.length * ROW_HEIGHT + details * DETAIL_HEIGHT}
+      onClosed={(item) => {
+        onClosed();
+        item?.onPress();
+      }}
+    >
+      {(pick) => (
+        <ScrollView>
+          {items.map((item) => (
+            <Touchable
+              key={item.label}
+              aria-label={item.label}
+              onPress={() => pick(item)}
+              style={styles.item}
+            >
+              <Icon name={item.icon} tone={item.danger ? 'red' : 'accent'} />
+              <View style={[layout.fill, layout.lines]}>
+                <Text tone={item.danger ? 'red' : 'text'}>{item.label}</Text>
+                {item.detail && <Text kind="meta">{item.detail}</Text>}
+              </View>
+              {item.trailing}
+            </Touchable>
+          ))}
+        </ScrollView>
+      )}
+    </PickerSheet>
+  );
+}
+
+type ButtonProps = Props & { label: string; icon?: IconName; tone?: Tone };
+
+export function MenuButton({
+  label,
+  icon = 'more-horizontal',
+  tone,
+  ...menu
+}: ButtonProps): ReactElement {
+  const [open, setOpen] = useState(false);
+  return (
+    <>
+      <IconButton label={label} icon={icon} tone={tone} onPress={() => setOpen(true)} />
+      {open && <MenuSheet {...menu} onClosed={() => setOpen(false)} />}
+    </>
+  );
+}
+
+const styles = StyleSheet.create({
+  item: {
+    flexDirection: 'row',
+    alignItems: 'center',
+    gap: SPACE.gutter,
+    minHeight: ROW_HEIGHT,
+    paddingHorizontal: SPACE.gutter,
+    paddingVertical: SPACE.chip,
+  },
+});
