@@ -1,0 +1,54 @@
+import ICAL from 'ical.js';
+
+import { shiftDay, type Day } from '@/libs/days/days';
+import type { OfferedPlan } from '@/libs/imports/offers';
+import { eachInSteps, type Steps } from '@/libs/steps';
+
+export type DatedPlan = OfferedPlan & { id: string; dayDate: Day };
+
+type Property = [name: string, params: object, type: string, value: string];
+
+// ical.js leaves the space that starts a folded line out of its count of 75 bytes.
+ICAL.foldLength = 74;
+
+const text = (name: string, value: string): Property => [
+  name,
+  {},
+  'text',
+  value.replace(/\r\n?/g, '\n').replace(/[^\P{Cc}\n\t]/gu, ''),
+];
+
+/** Times carry no zone, so a calendar shows them as written wherever it is. */
+function timesOf({ dayDate, startTime, endDay, endTime }: DatedPlan): Property[] {
+  if (!startTime) {
+    return [
+      ['dtstart', {}, 'date', dayDate],
+      ['dtend', {}, 'date', shiftDay(endDay ?? dayDate, 1)],
+    ];
+  }
+  const start: Property = ['dtstart', {}, 'date-time', `${dayDate}T${startTime}:00`];
+  if (!endDay && !endTime) return [start];
+  // An event that starts at a time must end at one, so a last day with none is taken whole.
+  return [start, ['dtend', {}, 'date-time', `${endDay ?? dayDate}T${endTime ?? '23:59'}:00`]];
+}
+
+function eventOf(plan: DatedPlan, now: Date): string {
+  // An all-day event has no place for a time.
+  const until = !plan.startTime && plan.endTime && `Until ${plan.endTime}`;
+  const description = [until, plan.note].filter(Boolean).join('\n');
+  const properties: Property[] = [
+    text('uid', `${plan.id}@trip-planner`),
+    ['dtstamp', {}, 'date-time', `${now.toISOString().slice(0, 19)}Z`],
+    ...timesOf(plan),
+    text('summary', plan.title),
+    ...(plan.location ? [text('location', plan.location)] : []),
+    ...(description ? [text('description', description)] : []),
+  ];
+  return ICAL.stringify(['vevent', properties, []]);
+}
+
+export function* writeCalendar(plans: DatedPlan[], now: Date): Steps<string> {
+  const parts = ['BEGIN:VCALENDAR\r\nVERSION:2.0\r\nPRODID:-//Trip planner//EN\r\n'];
+  yield* eachInSteps(plans, [0, 1], (plan) => parts.push(eventOf(plan, now)));
+  return `${parts.join('')}END:VCALENDAR\r\n`;
+}

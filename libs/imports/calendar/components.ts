@@ -1,0 +1,75 @@
+// Parses a calendar one event at a time, so that a damaged event costs only itself.
+import ICAL from 'ical.js';
+
+import { isDay } from '@/libs/days/days';
+import { MAX_ROWS, refusal, tooManyRows } from '@/libs/imports/file-text';
+
+/** A property in jCal, the plain form that ical.js parses to. */
+export type Property = [name: string, params: { tzid?: string }, type: string, ...unknown[]];
+export type Component = [name: string, properties: Property[], children: unknown[]];
+
+/** A date or a time as the file writes it. `clock` is its reading, taken as if it were in UTC. */
+export type Stamp = { clock: number; allDay: boolean; utc: boolean; zone: string | null };
+
+const EDGE = /^(BEGIN|END):(VEVENT|VTODO|VTIMEZONE)[ \t]*$/gim;
+// Some booking sites break a description's lines without escaping them.
+const BARE_BREAK = /\n(?![ \t\n]|[\w-]+[;:]|$)/g;
+// A space before a fold is part of the text.
+const TRAILING_SPACE = /(\S)[ \t]+\n(?![ \t])/g;
+const STAMP = /^(\d{4})(\d\d)(\d\d)T?(?:([01]\d|2[0-4])([0-5]\d)([0-5]\d)?)?(Z)?$/;
+const UTC_NAME = /^((Etc\/)?(UTC|GMT|Z)|.*Coordinated Universal Time)$/i;
+
+/** The text of each event and task, and of each zone that the file defines. */
+export function splitCalendar(text: string): { entries: string[]; zones: string[] } {
+  if (!/^END:VCALENDAR/im.test(text)) {
+    throw refusal('This calendar file is cut short. Download or export it again.');
+  }
+  const entries: string[] = [];
+  const zones: string[] = [];
+  let open: { start: number; list: string[] } | null = null;
+  for (const { 1: edge = '', 2: name = '', index } of text.matchAll(EDGE)) {
+    open?.list.push(text.slice(open.start, index));
+    const list = /zone/i.test(name) ? zones : entries;
+    open = /begin/i.test(edge) ? { start: index, list } : null;
+    if (entries.length > MAX_ROWS) throw tooManyRows('events');
+  }
+  open?.list.push(text.slice(open.start));
+  return { entries, zones };
+}
+
+export function parseComponent(text: string): Component | null {
+  try {
+    const lines = text.replace(TRAILING_SPACE, '$1\n').replace(BARE_BREAK, '\\n');
+    const parsed = ICAL.parse(`${lines}END:`) as Component;
+    return typeof parsed[0] === 'string' ? parsed : null;
+  } catch {
+    return null;
+  }
+}
+
+export const propertiesOf = ([, properties]: Component, name: string): Property[] =>
+  properties.filter((property) => property[0] === name);
+
+export function textOf(component: Component, name: string): string {
+  const value = propertiesOf(component, name)[0]?.[3];
+  return typeof value === 'string' ? value.trim() : '';
+}
+
+export function readStamp(value: unknown, zone: string | null): Stamp | null {
+  // A period is a pair, which begins with its start.
+  const text = String(Array.isArray(value) ? value[0] : value).replace(/[-:\s]/g, '');
+  const [, year, month, date, hour, minute, second, z] = STAMP.exec(text.toUpperCase()) ?? [];
+  const day = `${year}-${month}-${date}`;
+  if (!isDay(day)) return null;
+  const seconds = Number(hour ?? 0) * 3600 + Number(minute ?? 0) * 60 + Number(second ?? 0);
+  const allDay = hour === undefined;
+  const utc = !allDay && (z !== undefined || UTC_NAME.test(zone ?? ''));
+  return { clock: Date.parse(day) + seconds * 1000, allDay, utc, zone };
+}
+
+/** Every value of a property that can be read as a date. */
+export function stampsOf(component: Component, name: string): Stamp[] {
+  return propertiesOf(component, name).flatMap(([, { tzid }, , ...values]) =>
+    values.flatMap((value) => readStamp(value, tzid ?? null) ?? []),
+  );
+}
