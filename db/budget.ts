@@ -2,82 +2,87 @@ import { eq, sql } from 'drizzle-orm';
 
 import { drawUpLedger, type Ledger } from '@/libs/money/budget';
 import { money, type StoredAmount } from '@/libs/money/money';
-import { amountRules, secondBudgetProblem } from '@/libs/rules';
-import { StorageError } from '@/libs/storage-error';
+import { budgetLineRules } from '@/libs/records/budget-line';
+import { refused } from '@/libs/storage-error';
 
-import { checked, ENTRY_ORDER, found, requireTrip } from './helpers';
+import { checked, ENTRY_ORDER, found, given, prepared, requireTrip } from './helpers';
 import { newId } from './ids';
 import { budgetLine, expense } from './schema';
-import type { Session } from './session';
+import type { Transaction } from './session';
 
-export type BudgetRepository = {
-  /** A trip's budget lines with their meters, and its spending by currency and category. */
-  getLedger(tripId: string): Promise<Ledger>;
-  addBudgetLine(tripId: string, amount: StoredAmount): Promise<string>;
-  updateBudgetLine(id: string, amount: StoredAmount): Promise<void>;
-  deleteBudgetLine(id: string): Promise<void>;
-};
-
-export function budgetRepository({ db, read, write }: Session): BudgetRepository {
-  const ofTrip = sql.placeholder('tripId');
-  const lines = db
+const lines = prepared((tx) =>
+  tx
     .select()
     .from(budgetLine)
-    .where(eq(budgetLine.tripId, ofTrip))
+    .where(eq(budgetLine.tripId, given('tripId')))
     .orderBy(ENTRY_ORDER)
-    .prepare();
-  // Summed in two halves, each of which stays exact in a JavaScript number at any row count.
-  const totals = db
+    .prepare(),
+);
+
+const NET = sql`(${expense.amountMinor} - ${expense.refundedMinor})`;
+
+// Summed in two halves, each of which stays exact in a JavaScript number at any row count.
+const totals = prepared((tx) =>
+  tx
     .select({
       currency: expense.currency,
       categoryId: expense.categoryId,
-      high: sql<number>`sum(${expense.amountMinor} >> 22)`,
-      low: sql<number>`sum(${expense.amountMinor} & 4194303)`,
+      high: sql<number>`sum(${NET} >> 22)`,
+      low: sql<number>`sum(${NET} & 4194303)`,
     })
     .from(expense)
-    .where(eq(expense.tripId, ofTrip))
+    .where(eq(expense.tripId, given('tripId')))
     .groupBy(expense.currency, expense.categoryId)
-    .prepare();
+    .prepare(),
+);
 
-  async function refuseSecondLine(tripId: string, currency: string, id: string): Promise<void> {
-    const others = (await lines.all({ tripId })).filter((line) => line.id !== id);
-    const problem = secondBudgetProblem(currency, others);
-    if (problem) throw new StorageError('invalid', problem);
+/** A trip's budget lines with their meters, and its spending by currency and category. */
+export async function getLedger(tx: Transaction, tripId: string): Promise<Ledger> {
+  return drawUpLedger(
+    await lines(tx).all({ tripId }),
+    (await totals(tx).all({ tripId })).map(({ currency, categoryId, high, low }) => ({
+      categoryId,
+      total: money((BigInt(high) << 22n) + BigInt(low), currency),
+    })),
+  );
+}
+
+async function refuseSecondLine(
+  tx: Transaction,
+  tripId: string,
+  currency: string,
+  id: string,
+): Promise<void> {
+  const existing = await lines(tx).all({ tripId });
+  if (existing.some((line) => line.id !== id && line.currency === currency)) {
+    throw refused('second-budget');
   }
+}
 
-  return {
-    getLedger: (tripId) =>
-      read(async () =>
-        drawUpLedger(
-          await lines.all({ tripId }),
-          (await totals.all({ tripId })).map(({ currency, categoryId, high, low }) => ({
-            categoryId,
-            total: money((BigInt(high) << 22n) + BigInt(low), currency),
-          })),
-        ),
-      ),
+export async function addBudgetLine(
+  tx: Transaction,
+  tripId: string,
+  input: StoredAmount,
+): Promise<string> {
+  const amount = checked(budgetLineRules, input);
+  const id = newId();
+  await requireTrip(tx, tripId);
+  await refuseSecondLine(tx, tripId, amount.currency, id);
+  await tx.insert(budgetLine).values({ ...amount, id, tripId });
+  return id;
+}
 
-    addBudgetLine: (tripId, input) =>
-      write(async () => {
-        const amount = checked(amountRules, input);
-        const id = newId();
-        await requireTrip(db, tripId);
-        await refuseSecondLine(tripId, amount.currency, id);
-        await db.insert(budgetLine).values({ ...amount, id, tripId });
-        return id;
-      }),
+export async function updateBudgetLine(
+  tx: Transaction,
+  id: string,
+  input: StoredAmount,
+): Promise<void> {
+  const amount = checked(budgetLineRules, input);
+  const { tripId } = found(await tx.select().from(budgetLine).where(eq(budgetLine.id, id)));
+  await refuseSecondLine(tx, tripId, amount.currency, id);
+  await tx.update(budgetLine).set(amount).where(eq(budgetLine.id, id));
+}
 
-    updateBudgetLine: (id, input) =>
-      write(async () => {
-        const amount = checked(amountRules, input);
-        const { tripId } = found(await db.select().from(budgetLine).where(eq(budgetLine.id, id)));
-        await refuseSecondLine(tripId, amount.currency, id);
-        await db.update(budgetLine).set(amount).where(eq(budgetLine.id, id));
-      }),
-
-    deleteBudgetLine: (id) =>
-      write(async () => {
-        await db.delete(budgetLine).where(eq(budgetLine.id, id));
-      }),
-  };
+export async function deleteBudgetLine(tx: Transaction, id: string): Promise<void> {
+  await tx.delete(budgetLine).where(eq(budgetLine.id, id));
 }

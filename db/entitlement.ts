@@ -7,48 +7,35 @@ import {
 } from '@/libs/premium/premium';
 import { StorageError } from '@/libs/storage-error';
 
+import { prepared } from './helpers';
 import { entitlement } from './schema';
-import type { Session } from './session';
+import type { Transaction } from './session';
 
-export type EntitlementRepository = {
-  getEntitlement(): Promise<Entitlement>;
-  saveEntitlement(next: Entitlement): Promise<void>;
-};
-
-/** Refuses what the free tier lacks. Called inside the write, so no two calls can both slip by. */
-export type Gate = (perk: Perk, countUsed?: () => Promise<number>) => Promise<void>;
-
-function entitlementReader({ db }: Session): () => Promise<Entitlement> {
+const cached = prepared((tx) => {
   const { premium, plan, expiresAt, expiryEstimated } = entitlement;
-  const cached = db
-    .select({ premium, plan, expiresAt, expiryEstimated })
-    .from(entitlement)
-    .prepare();
-  return async () => (await cached.all())[0] ?? NO_ENTITLEMENT;
+  return tx.select({ premium, plan, expiresAt, expiryEstimated }).from(entitlement).prepare();
+});
+
+export async function getEntitlement(tx: Transaction): Promise<Entitlement> {
+  return (await cached(tx).all())[0] ?? NO_ENTITLEMENT;
 }
 
-export function premiumGate(session: Session): Gate {
-  const readEntitlement = entitlementReader(session);
-  return async (perk, countUsed) => {
-    const premium = isPremium(await readEntitlement(), new Date());
-    if (!mayAdd(perk, premium, premium ? 0 : await countUsed?.())) {
-      throw new StorageError('needs-premium', undefined, perk);
-    }
-  };
+export async function saveEntitlement(tx: Transaction, next: Entitlement): Promise<void> {
+  const row = { ...next, id: 1, lastCheckedAt: new Date().toISOString() };
+  await tx.insert(entitlement).values(row).onConflictDoUpdate({ target: entitlement.id, set: row });
 }
 
-export function entitlementRepository(session: Session): EntitlementRepository {
-  const { db, read, write } = session;
-  const readEntitlement = entitlementReader(session);
-  return {
-    getEntitlement: () => read(readEntitlement),
-    saveEntitlement: (next) =>
-      write(async () => {
-        const row = { ...next, id: 1, lastCheckedAt: new Date().toISOString() };
-        await db
-          .insert(entitlement)
-          .values(row)
-          .onConflictDoUpdate({ target: entitlement.id, set: row });
-      }),
-  };
+/**
+ * Refuses one more of what the free tier limits, where `countUsed` already exist. It is called inside
+ * the write, so no two calls can both slip by.
+ */
+export async function requireRoomFor(
+  tx: Transaction,
+  perk: Perk,
+  countUsed?: () => Promise<number>,
+): Promise<void> {
+  const premium = isPremium(await getEntitlement(tx), new Date());
+  if (!mayAdd(perk, premium, premium ? 0 : await countUsed?.())) {
+    throw new StorageError('needs-premium', undefined, perk);
+  }
 }

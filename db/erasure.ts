@@ -1,41 +1,41 @@
+import type { Access } from './access';
 import { dropDatabase } from './connection';
 import { addDefaults } from './defaults';
 import { found } from './helpers';
 import { safetyCopyOf } from './migrate';
-import { settings, tripDraft } from './schema';
-import type { Session } from './session';
+import { earlierCopy, settings, tripDraft } from './schema';
+import type { Session, Transaction } from './session';
 import { deleteRecords } from './snapshot';
 
-export type ErasureRepository = {
-  /** Leaves the defaults and the entitlement, and notes that the files are still to be cleaned. */
-  beginErase(): Promise<void>;
-  isEraseUnfinished(): Promise<boolean>;
+/** Leaves the defaults and the entitlement, and notes that the files are still to be cleaned. */
+export async function beginErase(tx: Transaction): Promise<void> {
+  await deleteRecords(tx);
+  await tx.delete(earlierCopy);
+  await tx.delete(tripDraft);
+  await tx.delete(settings);
+  await addDefaults(tx);
+  await tx.update(settings).set({ eraseUnfinished: true });
+}
+
+export async function isEraseUnfinished(tx: Transaction): Promise<boolean> {
+  return found(await tx.select().from(settings)).eraseUnfinished;
+}
+
+export type Erasure = {
   /** Rewrites the database and empties its log, in both of which deleted text lingers. */
   endErase(): Promise<void>;
 };
 
-export function erasureRepository(session: Session, name: string): ErasureRepository {
-  const { db, read, write, exclusive } = session;
+export function erasure({ exclusive }: Session, { write }: Access, name: string): Erasure {
   return {
-    beginErase: () =>
-      write(async () => {
-        await deleteRecords(db);
-        await db.delete(tripDraft);
-        await db.delete(settings);
-        await addDefaults(db);
-        await db.update(settings).set({ eraseUnfinished: true });
-      }),
-
-    isEraseUnfinished: () =>
-      read(async () => found(await db.select().from(settings)).eraseUnfinished),
-
-    endErase: () =>
-      exclusive(async (connection) => {
+    async endErase() {
+      await exclusive(async (connection) => {
         await dropDatabase(safetyCopyOf(name));
         await connection.script('VACUUM');
         await connection.script('PRAGMA wal_checkpoint(TRUNCATE)');
-        await db.update(settings).set({ eraseUnfinished: false });
-      }),
+      });
+      await write(async (tx) => tx.update(settings).set({ eraseUnfinished: false }));
+    },
   };
 }
 

@@ -1,115 +1,104 @@
-import { and, desc, eq, max, sql } from 'drizzle-orm';
+import { and, desc, eq, sql } from 'drizzle-orm';
 
 import type { Expense, ExpenseFields, ExpenseFilter } from '@/libs/records';
-import { expenseRules } from '@/libs/rules';
-import { StorageError } from '@/libs/storage-error';
+import { expenseRules } from '@/libs/records/expense';
+import { refused } from '@/libs/storage-error';
 
-import type { Gate } from './entitlement';
-import { checked, ENTRY_ORDER, found } from './helpers';
+import { requireRoomFor } from './entitlement';
+import { checked, countRows, ENTRY_ORDER, found, given, givenRow, prepared } from './helpers';
 import { newId } from './ids';
 import { category, expense, item, trip } from './schema';
-import type { Session } from './session';
-import { countRows } from './trips';
+import type { Transaction } from './session';
 
 export const EXPENSES_PER_PAGE = 100;
 
-export type ExpenseRepository = {
-  /** One page, the latest date first and within it the last entered. */
-  listExpenses(tripId: string, filter?: ExpenseFilter, page?: number): Promise<Expense[]>;
-  getExpense(id: string): Promise<Expense | null>;
-  getLastEnteredExpense(tripId: string): Promise<Expense | null>;
-  countExpenses(tripId: string): Promise<number>;
-  addExpense(tripId: string, fields: ExpenseFields): Promise<string>;
-  updateExpense(id: string, fields: ExpenseFields): Promise<void>;
-  deleteExpense(id: string): Promise<void>;
-};
+/** One page, the latest date first and within it the last entered. */
+export async function listExpenses(
+  tx: Transaction,
+  tripId: string,
+  { categoryId, currency }: ExpenseFilter = {},
+  page = 0,
+): Promise<Expense[]> {
+  return tx
+    .select()
+    .from(expense)
+    .where(
+      and(
+        eq(expense.tripId, tripId),
+        // The plus keeps SQLite on the index by date, where it stops at the page's end.
+        categoryId ? sql`+${expense.categoryId} = ${categoryId}` : undefined,
+        currency ? sql`+${expense.currency} = ${currency}` : undefined,
+      ),
+    )
+    .orderBy(desc(expense.date), desc(ENTRY_ORDER))
+    .limit(EXPENSES_PER_PAGE)
+    .offset(page * EXPENSES_PER_PAGE);
+}
 
-export function expenseRepository({ db, read, write }: Session, gate: Gate): ExpenseRepository {
-  const given = sql.placeholder;
-  const select = (id: string): Promise<Expense[]> =>
-    db.select().from(expense).where(eq(expense.id, id));
-  const links = db
+export async function getExpense(tx: Transaction, id: string): Promise<Expense | null> {
+  return (await tx.select().from(expense).where(eq(expense.id, id)))[0] ?? null;
+}
+
+export async function getLastEnteredExpense(
+  tx: Transaction,
+  tripId: string,
+): Promise<Expense | null> {
+  const ofTrip = tx.select().from(expense).where(eq(expense.tripId, tripId));
+  return (await ofTrip.orderBy(desc(ENTRY_ORDER)).limit(1))[0] ?? null;
+}
+
+export function countExpenses(tx: Transaction, tripId: string): Promise<number> {
+  return countRows(tx, expense, tripId);
+}
+
+const links = prepared((tx) =>
+  tx
     .select({ categoryId: category.id, itemId: item.id })
     .from(trip)
     .leftJoin(category, eq(category.id, given('categoryId')))
     .leftJoin(item, and(eq(item.id, given('itemId')), eq(item.tripId, trip.id)))
     .where(eq(trip.id, given('tripId')))
-    .prepare();
-  const insert = db
-    .insert(expense)
-    .values({
-      id: given('id'),
-      tripId: given('tripId'),
-      amountMinor: given('amountMinor'),
-      currency: given('currency'),
-      categoryId: given('categoryId'),
-      date: given('date'),
-      description: given('description'),
-      itemId: given('itemId'),
-    })
-    .prepare();
+    .prepare(),
+);
+const insert = prepared((tx) => tx.insert(expense).values(givenRow(expense)).prepare());
 
-  /** The foreign keys would refuse a bad link as well, but not say which. */
-  async function checkedFor(tripId: string, input: ExpenseFields): Promise<ExpenseFields> {
-    const fields = checked(expenseRules, input);
-    const linked = found(await links.all({ ...fields, tripId }));
-    if (!linked.categoryId) throw new StorageError('invalid', 'That category has been deleted.');
-    if (linked.itemId !== fields.itemId) {
-      throw new StorageError('invalid', 'That plan is not part of this trip.');
-    }
-    return fields;
-  }
+/** The foreign keys would refuse a bad link as well, but not say which. */
+async function checkedFor(
+  tx: Transaction,
+  tripId: string,
+  input: ExpenseFields,
+): Promise<ExpenseFields> {
+  const fields = checked(expenseRules, input);
+  const linked = found(await links(tx).all({ ...fields, tripId }));
+  if (!linked.categoryId) throw refused('category-gone');
+  if (linked.itemId !== fields.itemId) throw refused('plan-gone');
+  return fields;
+}
 
-  return {
-    listExpenses: (tripId, { categoryId, currency } = {}, page = 0) =>
-      read(() =>
-        db
-          .select()
-          .from(expense)
-          .where(
-            and(
-              eq(expense.tripId, tripId),
-              // The plus keeps SQLite on the index by date, where it stops at the page's end.
-              categoryId ? sql`+${expense.categoryId} = ${categoryId}` : undefined,
-              currency ? sql`+${expense.currency} = ${currency}` : undefined,
-            ),
-          )
-          .orderBy(desc(expense.date), desc(ENTRY_ORDER))
-          .limit(EXPENSES_PER_PAGE)
-          .offset(page * EXPENSES_PER_PAGE),
-      ),
+export async function addExpense(
+  tx: Transaction,
+  tripId: string,
+  input: ExpenseFields,
+): Promise<string> {
+  const fields = await checkedFor(tx, tripId, input);
+  await requireRoomFor(tx, 'expenses', () => countExpenses(tx, tripId));
+  const id = newId();
+  await insert(tx).run({ ...fields, id, tripId });
+  return id;
+}
 
-    getExpense: (id) => read(async () => (await select(id))[0] ?? null),
+export async function updateExpense(
+  tx: Transaction,
+  id: string,
+  input: ExpenseFields,
+): Promise<void> {
+  const { tripId } = found(await tx.select().from(expense).where(eq(expense.id, id)));
+  await tx
+    .update(expense)
+    .set(await checkedFor(tx, tripId, input))
+    .where(eq(expense.id, id));
+}
 
-    getLastEnteredExpense: (tripId) =>
-      read(async () => {
-        const last = db
-          .select({ n: max(ENTRY_ORDER) })
-          .from(expense)
-          .where(eq(expense.tripId, tripId));
-        return (await db.select().from(expense).where(eq(ENTRY_ORDER, last)))[0] ?? null;
-      }),
-
-    countExpenses: (tripId) => read(() => countRows(db, expense, tripId)),
-
-    addExpense: (tripId, input) =>
-      write(async () => {
-        const fields = await checkedFor(tripId, input);
-        await gate('expenses', () => countRows(db, expense, tripId));
-        const id = newId();
-        await insert.run({ ...fields, id, tripId });
-        return id;
-      }),
-
-    updateExpense: (id, input) =>
-      write(async () => {
-        const fields = await checkedFor(found(await select(id)).tripId, input);
-        await db.update(expense).set(fields).where(eq(expense.id, id));
-      }),
-
-    deleteExpense: (id) =>
-      write(async () => {
-        await db.delete(expense).where(eq(expense.id, id));
-      }),
-  };
+export async function deleteExpense(tx: Transaction, id: string): Promise<void> {
+  await tx.delete(expense).where(eq(expense.id, id));
 }

@@ -1,51 +1,32 @@
 // The repository: the only way in to the database. Every call rejects with a StorageError.
-import { budgetRepository, type BudgetRepository } from './budget';
-import { categoryRepository, type CategoryRepository } from './categories';
-import { entitlementRepository, premiumGate, type EntitlementRepository } from './entitlement';
-import { erasureRepository, type ErasureRepository } from './erasure';
-import { expenseRepository, type ExpenseRepository } from './expenses';
-import { itemRepository, type ItemRepository } from './items';
+import { accessTo, type Access } from './access';
+import { erasure, type Erasure } from './erasure';
 import { openSession, type OpenOptions } from './open';
-import { reminderRepository, type ReminderRepository } from './reminders';
-import { settingsRepository, type SettingsRepository } from './settings';
-import { snapshotRepository, type SnapshotRepository } from './snapshot';
-import { tripDraftRepository, type TripDraftRepository } from './trip-drafts';
-import { tripRepository, type TripRepository } from './trips';
-import { upkeepRepository, type UpkeepRepository } from './upkeep';
+import { upkeep, type Upkeep } from './upkeep';
 
-export { eraseDatabase } from './erasure';
-export { EXPENSES_PER_PAGE } from './expenses';
+export type { Operation } from './access';
+export { concernsTrip, type Change, type Report } from './changes';
+export { beginErase, eraseDatabase, isEraseUnfinished } from './erasure';
 export { newId } from './ids';
-export type { UndoableRestore } from './snapshot';
+export type { Transaction } from './session';
+export { reverseWrite } from './undo';
 
-export type Repository = TripRepository &
-  TripDraftRepository &
-  BudgetRepository &
-  ItemRepository &
-  CategoryRepository &
-  ExpenseRepository &
-  ReminderRepository &
-  SettingsRepository &
-  EntitlementRepository &
-  SnapshotRepository &
-  ErasureRepository &
-  UpkeepRepository;
+export * from './budget';
+export * from './categories';
+export * from './covers';
+export * from './entitlement';
+export * from './expenses';
+export * from './items';
+export * from './reminders';
+export * from './settings';
+export * from './snapshot';
+export * from './trip-drafts';
+export * from './trips';
+
+export type Repository = Access & Erasure & Upkeep;
 
 export async function openRepository(name: string, options: OpenOptions = {}): Promise<Repository> {
   const session = await openSession(name, options);
-  const gate = premiumGate(session);
-  return {
-    ...tripRepository(session, gate),
-    ...tripDraftRepository(session),
-    ...budgetRepository(session),
-    ...itemRepository(session),
-    ...categoryRepository(session),
-    ...expenseRepository(session, gate),
-    ...reminderRepository(session),
-    ...settingsRepository(session),
-    ...entitlementRepository(session),
-    ...snapshotRepository(session),
-    ...erasureRepository(session, name),
-    ...upkeepRepository(session, name),
-  };
+  const access = accessTo(session);
+  return { ...access, ...erasure(session, access, name), ...upkeep(session, name) };
 }

@@ -34,9 +34,9 @@ export async function migrate(
     });
   }
   try {
-    await session.write(async () => {
+    await session.inTransaction(async () => {
       for (const migration of migrations.slice(version)) await connection.script(migration);
-      if (isNew) await addDefaults(session.db);
+      if (isNew) await addDefaults(session.tx);
       const orphans = await connection.query('PRAGMA foreign_key_check');
       if (orphans.length > 0) throw new StorageError('upgrade-failed');
       await checkIntegrity(connection, 'integrity_check');

@@ -11,15 +11,16 @@ import {
 } from 'drizzle-orm/sqlite-core';
 
 import type { Contents } from '@/libs/backup/format';
-import type { CategoryIcon } from '@/libs/records/category-icons';
 import { MAX_TRIP_DAYS } from '@/libs/days/days';
 import { MAX_AMOUNT_MINOR } from '@/libs/money/money';
 import type { BillingPeriod } from '@/libs/premium/premium';
-import type { ReminderKind, TripDraft } from '@/libs/records';
+import type { Category, Destination, ReminderKind, TripDraft } from '@/libs/records';
 
 // Checks name their columns bare: a table's name in a check breaks when a migration rebuilds it.
 const holds = (condition: string): SQL => sql.raw(condition);
 const isDay = (column: string): string => `date(${column}, '+0 days') is ${column}`;
+const isLaterDay = (column: string, than: string): string =>
+  `${column} is null or (${isDay(column)} and ${than} is not null and ${column} > ${than})`;
 const isTime = (column: string): string => `strftime('%H:%M', ${column}) is ${column}`;
 const IS_AMOUNT = `typeof(amount_minor) = 'integer' and amount_minor between 1 and ${MAX_AMOUNT_MINOR}`;
 const isCurrency = (column: string): string => `${column} glob '[A-Z][A-Z][A-Z]'`;
@@ -35,7 +36,7 @@ export const trip = sqliteTable(
     title: text('title').notNull(),
     startDate: text('start_date').notNull(),
     endDate: text('end_date').notNull(),
-    destinations: text('destinations', { mode: 'json' }).$type<string[]>().notNull(),
+    destinations: text('destinations', { mode: 'json' }).$type<Destination[]>().notNull(),
     homeCurrency: text('home_currency').notNull(),
     coverFile: text('cover_file'),
     weeklyReminder: flag('weekly_reminder'),
@@ -78,10 +79,11 @@ export const item = sqliteTable(
   {
     id: text('id').primaryKey(),
     tripId: ofTrip().notNull(),
-    dayDate: text('day_date').notNull(),
+    dayDate: text('day_date'),
     position: integer('position').notNull(),
     title: text('title').notNull(),
     startTime: text('start_time'),
+    endDay: text('end_day'),
     endTime: text('end_time'),
     location: text('location'),
     note: text('note'),
@@ -91,10 +93,12 @@ export const item = sqliteTable(
   (table) => [
     uniqueIndex('item_of_trip').on(table.id, table.tripId),
     index('item_order').on(table.tripId, table.dayDate, table.position),
+    index('item_by_end_day').on(table.tripId, table.endDay).where(holds('end_day is not null')),
     check('item_title', holds(`title <> ''`)),
     check('item_day', holds(isDay('day_date'))),
     check('item_times', holds(`${isTime('start_time')} and ${isTime('end_time')}`)),
-    check('item_ends_later', holds('end_time > start_time')),
+    check('item_ends_later', holds('end_time > start_time or end_day is not null')),
+    check('item_end_day', holds(isLaterDay('end_day', 'day_date'))),
     check('item_done', holds('done = (done_at is not null)')),
   ],
 );
@@ -106,8 +110,9 @@ export const category = sqliteTable(
     name: text('name').notNull(),
     // The name with its case folded. SQLite's NOCASE folds ASCII only.
     nameKey: text('name_key').notNull(),
-    icon: text('icon').$type<CategoryIcon>().notNull(),
+    icon: text('icon').$type<Category['icon']>().notNull(),
     isDefault: flag('is_default'),
+    colour: integer('colour').notNull().default(0),
   },
   (table) => [
     uniqueIndex('category_name_once').on(table.nameKey),
@@ -121,23 +126,47 @@ export const expense = sqliteTable(
     id: text('id').primaryKey(),
     tripId: ofTrip().notNull(),
     amountMinor: integer('amount_minor').notNull(),
+    refundedMinor: integer('refunded_minor').notNull().default(0),
     currency: text('currency').notNull(),
     categoryId: text('category_id')
       .notNull()
       .references(() => category.id),
     date: text('date').notNull(),
+    lastDay: text('last_day'),
     description: text('description').notNull(),
     itemId: text('item_id'),
   },
   (table) => [
     foreignKey({ columns: [table.itemId, table.tripId], foreignColumns: [item.id, item.tripId] }),
-    index('expense_totals').on(table.tripId, table.currency, table.categoryId, table.amountMinor),
+    index('expense_totals').on(
+      table.tripId,
+      table.currency,
+      table.categoryId,
+      table.amountMinor,
+      table.refundedMinor,
+    ),
+    index('expense_day_totals').on(
+      table.tripId,
+      table.currency,
+      table.date,
+      table.lastDay,
+      table.amountMinor,
+      table.refundedMinor,
+    ),
+    // An index ends in the rowid, so this one lists a trip's expenses in their order of entry.
+    index('expense_by_entry').on(table.tripId),
     index('expense_by_date').on(table.tripId, table.date),
-    index('expense_by_category').on(table.categoryId),
-    index('expense_by_item').on(table.itemId, table.tripId),
+    index('expense_by_category').on(table.categoryId, table.tripId, table.date),
+    index('expense_by_item').on(table.tripId, table.itemId),
+    index('expense_spread').on(table.tripId, table.lastDay).where(holds('last_day is not null')),
     check('expense_amount', holds(IS_AMOUNT)),
     check('expense_currency', holds(isCurrency('currency'))),
     check('expense_day', holds(isDay('date'))),
+    check('expense_last_day', holds(isLaterDay('last_day', 'date'))),
+    check(
+      'expense_refund',
+      holds(`typeof(refunded_minor) = 'integer' and refunded_minor between 0 and amount_minor`),
+    ),
   ],
 );
 
@@ -201,16 +230,14 @@ export const settings = sqliteTable(
   ],
 );
 
-/** What the last restore replaced, so that it can be undone. */
-export const replacedData = sqliteTable(
-  'replaced_data',
-  {
-    id: integer('id').primaryKey(),
-    replacedAt: text('replaced_at').notNull(),
-    contents: text('contents', { mode: 'json' }).$type<Contents>().notNull(),
-    coverFiles: text('cover_files', { mode: 'json' }).$type<string[]>().notNull(),
-    // In the backup's versioned JSON, which every later release reads.
-    json: text('json').notNull(),
-  },
-  () => [check('replaced_data_one_row', holds('id = 1'))],
-);
+/** What a restore or a return replaced. It is kept until the traveller deletes it. */
+export const earlierCopy = sqliteTable('earlier_copy', {
+  id: text('id').primaryKey(),
+  replacedAt: text('replaced_at').notNull(),
+  contents: text('contents', { mode: 'json' }).$type<Contents>().notNull(),
+  trips: text('trips', { mode: 'json' }).$type<{ id: string; title: string }[]>().notNull(),
+  coverFiles: text('cover_files', { mode: 'json' }).$type<string[]>().notNull(),
+  // In the backup's versioned JSON, which every later release reads. It is last, so that listing
+  // the copies never reads through it.
+  json: text('json').notNull(),
+});

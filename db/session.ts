@@ -4,23 +4,33 @@ import { withStorageErrors } from '@/libs/storage-error';
 
 import type { Connection } from './connection';
 
-export type Tables = SqliteRemoteDatabase;
+/** What an operation or a query runs its SQL on. */
+export type Transaction = SqliteRemoteDatabase;
 
 /** One connection behind one queue: calls never overlap, so a read never sees half a write. */
 export type Session = {
-  /** For building queries. They run only inside `read`, `write` or `exclusive`. */
-  db: Tables;
-  read<T>(work: () => Promise<T>): Promise<T>;
-  /** All or nothing, and on disk by the time that it resolves. */
-  write<T>(work: () => Promise<T>): Promise<T>;
-  /** For what cannot run inside a transaction. */
+  tx: Transaction;
+  /** Runs when every earlier call has ended, outside any transaction. */
   exclusive<T>(work: (connection: Connection) => Promise<T>): Promise<T>;
+  /** For use inside `exclusive`. All or nothing, and on disk by the time that it resolves. */
+  inTransaction<T>(work: () => Promise<T>): Promise<T>;
+  /** For use inside `exclusive`. Adds the names in the SQL that `work` runs to `names`. */
+  noteNames<T>(names: Set<string>, work: () => Promise<T>): Promise<T>;
 };
 
 export function startSession(connection: Connection): Session {
-  const db = drizzle(async (sql, params) => ({ rows: await connection.query(sql, params) }));
   let last: Promise<unknown> = Promise.resolve();
   let transactionOpen = false;
+  let noted: Set<string> | null = null;
+
+  const tx = drizzle(async (sql, params, method) => {
+    if (noted && !noted.has(sql)) {
+      // The statement itself is noted too, so that it is taken apart only once.
+      for (const name of [sql, ...(sql.match(/\w+/g) ?? [])]) noted.add(name);
+    }
+    const rows = await connection.query(sql, params);
+    return { rows: method === 'get' ? (rows[0] as unknown[]) : rows };
+  });
 
   async function rollBack(): Promise<void> {
     // SQLite rolls back by itself on some failures, a full disk among them.
@@ -30,31 +40,38 @@ export function startSession(connection: Connection): Session {
     transactionOpen = false;
   }
 
-  function exclusive<T>(work: (connection: Connection) => Promise<T>): Promise<T> {
-    const result = last.then(() =>
-      withStorageErrors(async () => {
-        if (transactionOpen) await rollBack();
-        return work(connection);
-      }),
-    );
-    last = result.catch(() => undefined);
-    return result;
-  }
+  return {
+    tx,
 
-  async function inTransaction<T>(work: () => Promise<T>): Promise<T> {
-    try {
-      transactionOpen = true;
-      await connection.query('BEGIN IMMEDIATE');
-      const result = await work();
-      await connection.query('COMMIT');
-      transactionOpen = false;
+    exclusive(work) {
+      const result = last.then(() =>
+        withStorageErrors(async () => {
+          if (transactionOpen) await rollBack();
+          return work(connection);
+        }),
+      );
+      last = result.catch(() => undefined);
       return result;
-    } catch (error) {
-      // If this fails too, the next call rolls back before it starts.
-      await rollBack().catch(() => undefined);
-      throw error;
-    }
-  }
+    },
 
-  return { db, exclusive, read: exclusive, write: (work) => exclusive(() => inTransaction(work)) };
+    async inTransaction(work) {
+      try {
+        transactionOpen = true;
+        await connection.query('BEGIN IMMEDIATE');
+        const result = await work();
+        await connection.query('COMMIT');
+        transactionOpen = false;
+        return result;
+      } catch (error) {
+        // If this fails too, the next call rolls back before it starts.
+        await rollBack().catch(() => undefined);
+        throw error;
+      }
+    },
+
+    noteNames(names, work) {
+      noted = names;
+      return work().finally(() => (noted = null));
+    },
+  };
 }

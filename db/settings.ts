@@ -1,36 +1,29 @@
-import type { ReminderTimes, Settings } from '@/libs/records';
-import { reminderTimesRules } from '@/libs/rules';
+import { reminderTimesRules, type ReminderTimes } from '@/libs/records/reminders';
 
 import { checked, found } from './helpers';
 import { settings } from './schema';
-import type { Session, Tables } from './session';
+import type { Transaction } from './session';
 
-export type SettingsRepository = {
-  getSettings(): Promise<Settings>;
-  saveReminderTimes(times: ReminderTimes): Promise<void>;
-  /** Notes that a backup was saved just now. */
-  markBackedUp(): Promise<void>;
-  hideBackupHint(): Promise<void>;
-};
+export type Settings = Omit<typeof settings.$inferSelect, 'id' | 'eraseUnfinished'>;
 
-export async function readSettings(db: Tables): Promise<Settings> {
+export async function getSettings(tx: Transaction): Promise<Settings> {
   const { nightlyTime, weeklyDay, weeklyTime, lastBackupAt, backupHintHidden } = settings;
   return found(
-    await db
+    await tx
       .select({ nightlyTime, weeklyDay, weeklyTime, lastBackupAt, backupHintHidden })
       .from(settings),
   );
 }
 
-export function settingsRepository({ db, read, write }: Session): SettingsRepository {
-  const change = (getChanges: () => Partial<Settings>): Promise<void> =>
-    write(async () => {
-      await db.update(settings).set(getChanges());
-    });
-  return {
-    getSettings: () => read(() => readSettings(db)),
-    saveReminderTimes: (times) => change(() => checked(reminderTimesRules, times)),
-    markBackedUp: () => change(() => ({ lastBackupAt: new Date().toISOString() })),
-    hideBackupHint: () => change(() => ({ backupHintHidden: true })),
-  };
+export async function saveReminderTimes(tx: Transaction, times: ReminderTimes): Promise<void> {
+  await tx.update(settings).set(checked(reminderTimesRules, times));
+}
+
+/** Notes that a backup was saved just now. */
+export async function markBackedUp(tx: Transaction): Promise<void> {
+  await tx.update(settings).set({ lastBackupAt: new Date().toISOString() });
+}
+
+export async function hideBackupHint(tx: Transaction): Promise<void> {
+  await tx.update(settings).set({ backupHintHidden: true });
 }

@@ -1,20 +1,9 @@
-import { QueryClient, type QueryKey } from '@tanstack/react-query';
+import { QueryClient, type QueryFilters } from '@tanstack/react-query';
 
-type TripPart = 'record' | 'items' | 'ledger' | 'expenses';
+import type { Change, Operation, Report, Repository } from '@/db';
 
-/** What is cached, under which key. A write names the keys that it outdates. */
-export const cached = {
-  everything: ['stored'],
-  tripList: ['stored', 'list'],
-  allTrips: ['stored', 'trip'],
-  trip: (id: string): QueryKey => ['stored', 'trip', id],
-  ofTrip: (id: string, part: TripPart): QueryKey => ['stored', 'trip', id, part],
-  categories: ['stored', 'categories'],
-  settings: ['stored', 'settings'],
-  entitlement: ['stored', 'entitlement'],
-  undoableRestore: ['stored', 'undo'],
-  reminderAccess: ['reminder-access'],
-} as const;
+/** What a cached read carries, by which a write's report finds it. */
+export type ReadMeta = { query: Operation; concerns?: (change: Change) => boolean };
 
 export function createCache(): QueryClient {
   return new QueryClient({
@@ -31,13 +20,24 @@ export function createCache(): QueryClient {
 }
 
 /** Reads again what is on screen, and forgets the rest so that no screen opens on old data. */
-export async function invalidate(cache: QueryClient, keys: QueryKey[]): Promise<void> {
-  await Promise.all(
-    keys.map(async (queryKey) => {
-      cache.removeQueries({ queryKey, type: 'inactive' });
-      // A first read that is still under way may have set out before the write.
-      await cache.cancelQueries({ queryKey });
-      await cache.invalidateQueries({ queryKey });
+export async function invalidate(cache: QueryClient, filters: QueryFilters): Promise<void> {
+  const stale = cache.getQueryCache().findAll(filters);
+  for (const query of stale) if (!query.isActive()) cache.getQueryCache().remove(query);
+  const those: QueryFilters = { predicate: (query) => stale.includes(query) };
+  // A first read that is still under way may have set out before the write.
+  await cache.cancelQueries(those);
+  await cache.invalidateQueries(those);
+}
+
+/** Keeps every cached read current. A write resolves only once what is on screen has been read again. */
+export function keepCacheCurrent(cache: QueryClient, repository: Repository): () => void {
+  const isStale = ({ query, concerns }: ReadMeta, { changes, everything }: Report): boolean =>
+    everything ||
+    changes.some((change) => repository.affects(change, query) && (concerns?.(change) ?? true));
+
+  return repository.onWrite((report) =>
+    invalidate(cache, {
+      predicate: ({ meta }) => meta?.query !== undefined && isStale(meta as ReadMeta, report),
     }),
   );
 }

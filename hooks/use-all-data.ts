@@ -1,8 +1,8 @@
 // Backup, restore and erase: the actions that take all of the data at once.
-import { useQuery } from '@tanstack/react-query';
 import { atom, useAtomValue, useSetAtom } from 'jotai';
 
-import type { Repository } from '@/db';
+import { countContents, getUndoableRestore, type UndoableRestore } from '@/db';
+import type { Contents } from '@/libs/backup/format';
 import {
   pickBackup,
   restoreBackup,
@@ -12,10 +12,9 @@ import {
 } from '@/services/backup';
 import { eraseAllData } from '@/services/storage/erase';
 
-import { useOpenApp, useRepository } from './app-context';
-import { cached } from './cache';
+import { useOpenApp } from './app-context';
 import { useForgetTypedNotes } from './use-notes';
-import { useWrite } from './use-write';
+import { useRead } from './use-read';
 
 type Progress = { label: string; percent: number };
 type Report = (fraction: number) => void;
@@ -24,12 +23,11 @@ const underWay = atom<Progress | null>(null);
 
 export const useProgress = (): Progress | null => useAtomValue(underWay);
 
-export function useUndoableRestore(): Awaited<ReturnType<Repository['getUndoableRestore']>> {
-  const { getUndoableRestore } = useRepository();
-  return useQuery({ queryKey: cached.undoableRestore, queryFn: getUndoableRestore }).data ?? null;
-}
+export const useUndoableRestore = (): UndoableRestore | null =>
+  useRead(getUndoableRestore).data ?? null;
 
-type AllData = Pick<Repository, 'countContents'> & {
+type AllData = {
+  countContents(): Promise<Contents>;
   save(): Promise<'saved' | 'cancelled'>;
   pick(): Promise<CheckedBackup | null>;
   restore(backup: CheckedBackup): Promise<void>;
@@ -48,22 +46,22 @@ export function useAllData(): AllData {
     );
   }
 
-  const replaceAll = useWrite(
-    (_, { label, work }: { label: string; work: (report: Report) => Promise<void> }) =>
-      showing(label, async (report) => {
-        report(0);
-        await work(report);
-        forgetTypedNotes();
-      }),
-    { outdates: [cached.everything], reschedules: true },
-  );
+  const replaceAll = ({
+    label,
+    work,
+  }: {
+    label: string;
+    work(report: Report): Promise<void>;
+  }): Promise<void> =>
+    showing(label, async (report) => {
+      report(0);
+      await work(report);
+      forgetTypedNotes();
+    });
 
   return {
-    countContents: storage.repository.countContents,
-    save: useWrite<void, 'saved' | 'cancelled'>(
-      () => showing('Saving the backup', (report) => saveBackup(storage, report)),
-      { outdates: [cached.settings] },
-    ),
+    countContents: () => storage.repository.read(countContents),
+    save: () => showing('Saving the backup', (report) => saveBackup(storage, report)),
     pick: () => showing('Checking the backup', pickBackup),
     restore: (backup) =>
       replaceAll({ label: 'Restoring', work: (report) => restoreBackup(storage, backup, report) }),

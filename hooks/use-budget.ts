@@ -1,30 +1,24 @@
-import { useQuery, type UseQueryResult } from '@tanstack/react-query';
+import type { UseQueryResult } from '@tanstack/react-query';
 
+import { addBudgetLine, deleteBudgetLine, getLedger, updateBudgetLine } from '@/db';
 import type { Ledger } from '@/libs/money/budget';
 import type { StoredAmount } from '@/libs/money/money';
 
-import { useRepository } from './app-context';
-import { cached } from './cache';
+import { useTripRead } from './use-read';
 import { useWrite, type Write } from './use-write';
 
-export function useLedger(tripId: string): UseQueryResult<Ledger> {
-  const { getLedger } = useRepository();
-  return useQuery({ queryKey: cached.ofTrip(tripId, 'ledger'), queryFn: () => getLedger(tripId) });
-}
+export const useLedger = (tripId: string): UseQueryResult<Ledger> => useTripRead(getLedger, tripId);
 
 type BudgetWrites = {
-  save: Write<{ id?: string; amount: StoredAmount }>;
-  remove: Write<string>;
+  save: Write<[{ id?: string; amount: StoredAmount }]>;
+  remove: Write<[id: string]>;
 };
 
 export function useBudgetWrites(tripId: string): BudgetWrites {
-  const effects = { outdates: [cached.ofTrip(tripId, 'ledger')] };
   return {
-    save: useWrite(async ({ repository }, { id, amount }) => {
-      await (id
-        ? repository.updateBudgetLine(id, amount)
-        : repository.addBudgetLine(tripId, amount));
-    }, effects),
-    remove: useWrite(({ repository }, id) => repository.deleteBudgetLine(id), effects),
+    save: useWrite(async (tx, { id, amount }) => {
+      await (id ? updateBudgetLine(tx, id, amount) : addBudgetLine(tx, tripId, amount));
+    }),
+    remove: useWrite(deleteBudgetLine),
   };
 }

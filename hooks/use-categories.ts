@@ -1,36 +1,33 @@
-import { useQuery, type UseQueryResult } from '@tanstack/react-query';
+import type { UseQueryResult } from '@tanstack/react-query';
 
+import {
+  addCategory,
+  countCategoryExpenses,
+  deleteCategory,
+  getCategories,
+  updateCategory,
+} from '@/db';
 import type { Category, CategoryFields } from '@/libs/records';
 
 import { useRepository } from './app-context';
-import { cached } from './cache';
+import { useRead } from './use-read';
 import { useWrite, type Write } from './use-write';
 
-export function useCategories(): UseQueryResult<Category[]> {
-  const { getCategories: queryFn } = useRepository();
-  return useQuery({ queryKey: cached.categories, queryFn });
-}
+export const useCategories = (): UseQueryResult<Category[]> => useRead(getCategories);
 
 type CategoryWrites = {
-  save: Write<{ id?: string; fields: CategoryFields }>;
+  save: Write<[{ id?: string; fields: CategoryFields }]>;
   countExpenses(id: string): Promise<number>;
-  remove: Write<{ id: string; replacementId?: string }>;
+  remove: Write<[{ id: string; replacementId?: string }]>;
 };
 
 export function useCategoryWrites(): CategoryWrites {
+  const { read } = useRepository();
   return {
-    save: useWrite(
-      async ({ repository }, { id, fields }) => {
-        await (id ? repository.updateCategory(id, fields) : repository.addCategory(fields));
-      },
-      { outdates: [cached.categories] },
-    ),
-    countExpenses: useRepository().countCategoryExpenses,
-    remove: useWrite(
-      ({ repository }, { id, replacementId }) => repository.deleteCategory(id, replacementId),
-      {
-        outdates: [cached.categories, cached.allTrips],
-      },
-    ),
+    save: useWrite(async (tx, { id, fields }) => {
+      await (id ? updateCategory(tx, id, fields) : addCategory(tx, fields));
+    }),
+    countExpenses: (id) => read(countCategoryExpenses, id),
+    remove: useWrite((tx, { id, replacementId }) => deleteCategory(tx, id, replacementId)),
   };
 }

@@ -2,13 +2,22 @@ import { keepPreviousData, useInfiniteQuery, useQuery } from '@tanstack/react-qu
 import type { UseInfiniteQueryResult, UseQueryResult } from '@tanstack/react-query';
 import { atom, useAtom } from 'jotai';
 
-import { EXPENSES_PER_PAGE } from '@/db';
+import {
+  addExpense,
+  countExpenses,
+  deleteExpense,
+  EXPENSES_PER_PAGE,
+  getExpense,
+  getLastEnteredExpense,
+  listExpenses,
+  updateExpense,
+} from '@/db';
 import type { Expense, ExpenseFields, ExpenseFilter } from '@/libs/records';
 
 import { useRepository } from './app-context';
-import { cached } from './cache';
 import { useOpeningRead } from './use-opening-read';
 import { usePremium } from './use-premium';
+import { tripReadOptions } from './use-read';
 import { useWrite, type Write } from './use-write';
 
 const filters = atom<Record<string, ExpenseFilter | undefined>>({});
@@ -24,10 +33,14 @@ export function useExpenseList(
   tripId: string,
   filter: ExpenseFilter,
 ): UseInfiniteQueryResult<Expense[]> {
-  const { listExpenses } = useRepository();
+  const repository = useRepository();
+  const { queryKey, meta } = tripReadOptions(repository, listExpenses, tripId, filter);
+  const queryFn = ({ pageParam }: { pageParam: number }): Promise<Expense[]> =>
+    repository.read(listExpenses, tripId, filter, pageParam);
   return useInfiniteQuery({
-    queryKey: [...cached.ofTrip(tripId, 'expenses'), 'list', filter],
-    queryFn: ({ pageParam }) => listExpenses(tripId, filter, pageParam),
+    queryKey,
+    meta,
+    queryFn,
     initialPageParam: 0,
     getNextPageParam: (page, _, number) => (page.length === EXPENSES_PER_PAGE ? number + 1 : null),
     select: joinPages,
@@ -38,13 +51,9 @@ export function useExpenseList(
 
 /** How many of the free tier's expenses a trip has used. With premium they are not counted. */
 export function useFreeExpensesUsed(tripId: string): number {
-  const { countExpenses } = useRepository();
   const premium = usePremium();
-  const { data = 0 } = useQuery({
-    queryKey: [...cached.ofTrip(tripId, 'expenses'), 'count', premium],
-    queryFn: () => (premium ? 0 : countExpenses(tripId)),
-  });
-  return data;
+  const options = tripReadOptions(useRepository(), countExpenses, tripId);
+  return useQuery({ ...options, enabled: !premium }).data ?? 0;
 }
 
 export type ExpenseOpening = { editing: Expense | null; lastEntered: Expense | null };
@@ -54,27 +63,23 @@ export function useExpenseOpening(
   tripId: string,
   id: string | undefined,
 ): UseQueryResult<ExpenseOpening | null> {
-  return useOpeningRead([tripId, id], async (repository) => {
-    if (!id) return { editing: null, lastEntered: await repository.getLastEnteredExpense(tripId) };
-    const editing = await repository.getExpense(id);
+  return useOpeningRead([tripId, id], async (tx) => {
+    if (!id) return { editing: null, lastEntered: await getLastEnteredExpense(tx, tripId) };
+    const editing = await getExpense(tx, id);
     return editing?.tripId === tripId ? { editing, lastEntered: null } : null;
   });
 }
 
 type ExpenseWrites = {
-  save: Write<{ id?: string; fields: ExpenseFields }>;
-  remove: Write<string>;
+  save: Write<[{ id?: string; fields: ExpenseFields }]>;
+  remove: Write<[id: string]>;
 };
 
 export function useExpenseWrites(tripId: string): ExpenseWrites {
-  const effects = {
-    readsFirst: [cached.ofTrip(tripId, 'ledger')],
-    outdates: [cached.ofTrip(tripId, 'expenses')],
-  };
   return {
-    save: useWrite(async ({ repository }, { id, fields }) => {
-      await (id ? repository.updateExpense(id, fields) : repository.addExpense(tripId, fields));
-    }, effects),
-    remove: useWrite(({ repository }, id) => repository.deleteExpense(id), effects),
+    save: useWrite(async (tx, { id, fields }) => {
+      await (id ? updateExpense(tx, id, fields) : addExpense(tx, tripId, fields));
+    }),
+    remove: useWrite(deleteExpense),
   };
 }

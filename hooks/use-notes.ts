@@ -1,13 +1,12 @@
-import { useQueryClient } from '@tanstack/react-query';
 import { useFocusEffect } from 'expo-router';
 import { atom, useAtom, useSetAtom, useStore } from 'jotai';
 import { useCallback } from 'react';
 
+import { saveNotes } from '@/db';
 import type { Trip } from '@/libs/records';
 import type { StorageError } from '@/libs/storage-error';
 
 import { useRepository } from './app-context';
-import { cached, invalidate } from './cache';
 import { useAutosave } from './use-autosave';
 
 /** Notes as typed, by trip. They outlive the screen, so text that could not be saved is kept. */
@@ -30,12 +29,11 @@ type Notes = {
 };
 
 export function useNotes({ id, notes, notesDraft }: Trip): Notes {
-  const { saveNotes } = useRepository();
-  const cache = useQueryClient();
+  const { write } = useRepository();
   const atoms = useStore();
   const forget = useForgetTypedNotes();
   const [typed, setTyped] = useAtom(typedNotes);
-  const [autosave, failure] = useAutosave((text: string) => saveNotes(id, text));
+  const [autosave, failure] = useAutosave((text: string) => write(saveNotes, id, text));
 
   useFocusEffect(
     useCallback(() => {
@@ -43,15 +41,13 @@ export function useNotes({ id, notes, notesDraft }: Trip): Notes {
       const leftOver = typedNow();
       if (leftOver !== undefined) autosave.save(leftOver);
 
-      // The rest of the app reads the notes again on leaving, not at every keystroke.
       async function leave(): Promise<void> {
         const text = typedNow();
         if (text === undefined || !(await autosave.flush())) return;
-        await invalidate(cache, [cached.ofTrip(id, 'record')]);
         if (typedNow() === text) forget(id);
       }
       return () => void leave();
-    }, [atoms, autosave, cache, forget, id]),
+    }, [atoms, autosave, forget, id]),
   );
 
   return {

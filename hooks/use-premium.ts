@@ -1,76 +1,66 @@
 import { useQuery, type UseQueryResult } from '@tanstack/react-query';
 import { router } from 'expo-router';
-import { atom, useAtomValue, useSetAtom } from 'jotai';
+import { atom, useAtomValue, useStore } from 'jotai';
+import { useEffect, useSyncExternalStore } from 'react';
 
-import { isPremium, mayAdd, NO_ENTITLEMENT } from '@/libs/premium/premium';
-import type { Entitlement, Perk, BillingPeriod } from '@/libs/premium/premium';
-import type { Plan, PurchaseResult } from '@/services/billing';
+import { mayAdd, type Perk } from '@/libs/premium/premium';
+import type { Offer } from '@/services/billing';
+import type { PremiumStatus, Subscription } from '@/services/billing/subscription';
 
-import { useOpenApp, useRepository } from './app-context';
-import { cached } from './cache';
-import { useNow } from './use-clock';
-import { useWrite, type Write } from './use-write';
+import { useOpenApp } from './app-context';
 
-const ENTITLEMENT_CHANGED = { outdates: [cached.entitlement], reschedules: true };
-const paywallCause = atom<Perk | null>(null);
+type PaywallRequest = { cause?: Perk; answer(premium: boolean): void };
 
-export function useEntitlement(): Entitlement {
-  const { getEntitlement } = useRepository();
-  return useQuery({ queryKey: cached.entitlement, queryFn: getEntitlement }).data ?? NO_ENTITLEMENT;
+const paywallRequest = atom<PaywallRequest | null>(null);
+
+export const useSubscription = (): Subscription => useOpenApp().subscription;
+
+export function usePremiumStatus(): PremiumStatus {
+  const { onStatus, getStatus } = useSubscription();
+  return useSyncExternalStore(onStatus, getStatus);
 }
 
-export function usePremium(): boolean {
-  return isPremium(useEntitlement(), useNow());
+export const usePremium = (): boolean => usePremiumStatus().premium;
+
+/** Resolves once the paywall has closed, to whether the traveller now has premium. */
+export function useOpenPaywall(): (cause?: Perk) => Promise<boolean> {
+  const { checkExpiry } = useSubscription();
+  const atoms = useStore();
+  return (cause) =>
+    new Promise((answer) => {
+      // The repository can find that premium has ended before the screens' clock does.
+      checkExpiry();
+      atoms.get(paywallRequest)?.answer(false);
+      atoms.set(paywallRequest, { cause, answer });
+      router.navigate('/paywall');
+    });
 }
 
-/** The limit that opened the paywall, if one did. */
-export const usePaywallCause = (): Perk | null => useAtomValue(paywallCause);
-
-export function useOpenPaywall(): (cause?: Perk) => void {
-  const setCause = useSetAtom(paywallCause);
-  return (cause) => {
-    setCause(cause ?? null);
-    router.navigate('/paywall');
-  };
+/** For the paywall: gives the limit that opened it, if one did, and answers the opener as it closes. */
+export function usePaywallRequest(): Perk | undefined {
+  const { getStatus } = useSubscription();
+  const atoms = useStore();
+  useEffect(
+    () => () => {
+      atoms.get(paywallRequest)?.answer(getStatus().premium);
+      atoms.set(paywallRequest, null);
+    },
+    [atoms, getStatus],
+  );
+  return useAtomValue(paywallRequest)?.cause;
 }
 
-/** Says whether one more may be added, and opens the paywall if not. The repository checks again. */
-export function useAllowance(): (perk: Perk, used?: number) => boolean {
-  const premium = usePremium();
+/** Resolves to whether one more may be added, by way of the paywall if need be. The repository checks again. */
+export function useAllowance(): (perk: Perk, used?: number) => Promise<boolean> {
+  const { checkExpiry, getStatus } = useSubscription();
   const openPaywall = useOpenPaywall();
-  return (perk, used) => {
-    const allowed = mayAdd(perk, premium, used);
-    if (!allowed) openPaywall(perk);
-    return allowed;
+  return async (perk, used) => {
+    checkExpiry();
+    return mayAdd(perk, getStatus().premium, used) || openPaywall(perk);
   };
 }
 
-export function useRefreshPremium(): Write<void> {
-  const { subscription } = useOpenApp();
-  return useWrite<void>(() => subscription.refresh(), ENTITLEMENT_CHANGED);
-}
-
-export function usePlans(): UseQueryResult<Plan[]> {
-  const { getPlans } = useOpenApp().subscription;
-  return useQuery({ queryKey: ['plans'], queryFn: getPlans, gcTime: 0 });
-}
-
-type Store = {
-  isTestStore: boolean;
-  purchase: Write<BillingPeriod, PurchaseResult['status']>;
-  restore: Write<void, boolean>;
-  manage(): Promise<void>;
-};
-
-export function useAppStore(): Store {
-  const { subscription } = useOpenApp();
-  return {
-    isTestStore: subscription.isTestStore,
-    purchase: useWrite(
-      (_, planId: BillingPeriod) => subscription.purchase(planId),
-      ENTITLEMENT_CHANGED,
-    ),
-    restore: useWrite<void, boolean>(() => subscription.restore(), ENTITLEMENT_CHANGED),
-    manage: subscription.manage,
-  };
+export function useOffers(): UseQueryResult<Offer[]> {
+  const { getPlans } = useSubscription();
+  return useQuery({ queryKey: ['offers'], queryFn: getPlans, gcTime: 0 });
 }

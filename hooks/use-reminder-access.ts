@@ -1,15 +1,18 @@
-import { useQuery } from '@tanstack/react-query';
+import { useQuery, useQueryClient } from '@tanstack/react-query';
 
 import { exactAlarmsAllowed, openExactAlarmSettings } from '@/modules/exact-alarms';
 import {
   askReminderPermission,
   getReminderPermission,
   openNotificationSettings,
+  syncReminders,
   type ReminderPermission,
 } from '@/services/reminders';
 
-import { cached } from './cache';
-import { useWrite } from './use-write';
+import { useRepository } from './app-context';
+import { useRegion } from './use-clock';
+
+export const REMINDER_ACCESS = ['reminder-access'];
 
 type ReminderAccess = {
   permission: ReminderPermission | undefined;
@@ -22,8 +25,11 @@ type ReminderAccess = {
 };
 
 export function useReminderAccess(): ReminderAccess {
+  const cache = useQueryClient();
+  const repository = useRepository();
+  const { zone } = useRegion();
   const { data } = useQuery({
-    queryKey: cached.reminderAccess,
+    queryKey: REMINDER_ACCESS,
     queryFn: async () => ({
       permission: await getReminderPermission(),
       exact: exactAlarmsAllowed(),
@@ -33,10 +39,11 @@ export function useReminderAccess(): ReminderAccess {
   return {
     permission: data?.permission,
     exact: data?.exact ?? true,
-    ask: useWrite<void, unknown>(askReminderPermission, {
-      outdates: [cached.reminderAccess],
-      reschedules: true,
-    }),
+    async ask() {
+      await askReminderPermission();
+      void syncReminders(repository, zone);
+      await cache.invalidateQueries({ queryKey: REMINDER_ACCESS });
+    },
     openSettings: openNotificationSettings,
     openAlarmSettings: openExactAlarmSettings,
   };

@@ -1,25 +1,11 @@
-import { useQuery, type UseQueryResult } from '@tanstack/react-query';
+import type { UseQueryResult } from '@tanstack/react-query';
 
-import type { ReminderTimes, Settings } from '@/libs/records';
+import { getSettings, hideBackupHint, saveReminderTimes, type Settings } from '@/db';
+import type { ReminderTimes } from '@/libs/records';
 
-import { useRepository } from './app-context';
-import { cached } from './cache';
+import { useRead } from './use-read';
 import { useWrite, type Write } from './use-write';
 
-export function useSettings(): UseQueryResult<Settings> {
-  const { getSettings } = useRepository();
-  return useQuery({ queryKey: cached.settings, queryFn: getSettings });
-}
-
-export function useSaveReminderTimes(): Write<ReminderTimes> {
-  return useWrite(({ repository }, times) => repository.saveReminderTimes(times), {
-    outdates: [cached.settings],
-    reschedules: true,
-  });
-}
-
-export function useHideBackupHint(): Write<void> {
-  return useWrite<void>(({ repository }) => repository.hideBackupHint(), {
-    outdates: [cached.settings],
-  });
-}
+export const useSettings = (): UseQueryResult<Settings> => useRead(getSettings);
+export const useSaveReminderTimes = (): Write<[ReminderTimes]> => useWrite(saveReminderTimes);
+export const useHideBackupHint = (): Write => useWrite(hideBackupHint);

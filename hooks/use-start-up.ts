@@ -2,12 +2,14 @@ import { useQueryClient } from '@tanstack/react-query';
 import { useEffect, useState } from 'react';
 import { Platform } from 'react-native';
 
+import { getEntitlement, getSettings, listTrips } from '@/db';
 import { toStorageError, type StorageFault } from '@/libs/storage-error';
 import { openStorage, setStorageAside, tidyStorage } from '@/services/storage';
 import { openSubscription } from '@/services/billing/subscription';
 
 import type { OpenApp } from './app-context';
-import { cached } from './cache';
+import { keepCacheCurrent } from './cache';
+import { readOptions } from './use-read';
 
 export type StartFailure = {
   fault: StorageFault;
@@ -35,10 +37,12 @@ export function useStartUp(): StartUp {
       const storage = await opening;
       const { repository } = storage;
       cache.clear();
-      const entitlement = await repository.getEntitlement();
-      cache.setQueryData(cached.entitlement, entitlement);
-      cache.setQueryData(cached.settings, await repository.getSettings());
-      cache.setQueryData(cached.tripList, await repository.listTrips());
+      keepCacheCurrent(cache, repository);
+      const [entitlement] = await Promise.all([
+        repository.read(getEntitlement),
+        cache.fetchQuery(readOptions(repository, getSettings, [])),
+        cache.fetchQuery(readOptions(repository, listTrips, [])),
+      ]);
       setApp({ storage, subscription: openSubscription(repository, entitlement) });
       timer = setTimeout(() => {
         tidyStorage(storage).catch((error: unknown) => {

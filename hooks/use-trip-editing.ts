@@ -1,16 +1,23 @@
 import type { UseQueryResult } from '@tanstack/react-query';
 import { useCallback, useEffect, useRef, useState } from 'react';
 
+import {
+  createTrip,
+  getLedger,
+  getTrip,
+  getTripDraft,
+  listItems,
+  saveTripDraft,
+  updateTrip,
+} from '@/db';
 import { tripCurrencies } from '@/libs/money/budget';
 import type { Item, Trip, TripDraft, TripFields } from '@/libs/records';
 import { pickCover } from '@/services/covers/picker';
 
 import { useOpenApp } from './app-context';
-import { cached } from './cache';
 import { useAutosave } from './use-autosave';
 import { useForgetTypedNotes } from './use-notes';
 import { useOpeningRead } from './use-opening-read';
-import { useWrite } from './use-write';
 
 export type TripOpening = {
   trip: Trip | null;
@@ -21,13 +28,13 @@ export type TripOpening = {
 
 /** Null if the trip to edit has been deleted. */
 export function useTripOpening(tripId: string | undefined): UseQueryResult<TripOpening | null> {
-  return useOpeningRead([tripId], async (repository) => {
-    const draft = await repository.getTripDraft(tripId ?? null);
+  return useOpeningRead([tripId], async (tx) => {
+    const draft = await getTripDraft(tx, tripId ?? null);
     if (!tripId) return { trip: null, draft, items: [], currencies: [] };
-    const trip = await repository.getTrip(tripId);
+    const trip = await getTrip(tx, tripId);
     if (!trip) return null;
-    const currencies = tripCurrencies(trip.homeCurrency, await repository.getLedger(tripId));
-    return { trip, draft, items: await repository.listItems(tripId), currencies };
+    const currencies = tripCurrencies(trip.homeCurrency, await getLedger(tx, tripId));
+    return { trip, draft, items: await listItems(tx, tripId), currencies };
   });
 }
 
@@ -45,15 +52,11 @@ type TripEditing = {
 export function useTripEditing(tripId: string | null): TripEditing {
   const { repository, covers } = useOpenApp().storage;
   const forgetTypedNotes = useForgetTypedNotes();
-  const [draft] = useAutosave((changes: TripDraft) => repository.saveTripDraft(tripId, changes));
-  // The draft's own writes end first, so that none lands after the write that clears it.
-  const commit = useWrite(
-    async (_, write: () => Promise<string>) => {
-      await draft.drop();
-      return write();
-    },
-    { outdates: [cached.tripList, cached.trip(tripId ?? '')], reschedules: true },
+  const [draft] = useAutosave((changes: TripDraft) =>
+    repository.write(saveTripDraft, tripId, changes),
   );
+  // The draft's own writes end first, so that none lands after the write that clears it.
+  const commit = <T>(write: () => Promise<T>): Promise<T> => draft.drop().then(write);
 
   const [picking, setPicking] = useState(false);
   const picked = useRef<string[]>([]);
@@ -89,9 +92,9 @@ export function useTripEditing(tripId: string | null): TripEditing {
       letGoOfPicks();
       return null;
     },
-    create: (fields) => commit(() => repository.createTrip(fields)),
+    create: (fields) => commit(() => repository.write(createTrip, fields)),
     async update(id, changes, movePlans) {
-      await commit(() => repository.updateTrip(id, changes, movePlans).then(() => id));
+      await commit(() => repository.write(updateTrip, id, changes, movePlans));
       if ('notes' in changes) forgetTypedNotes(id);
     },
   };

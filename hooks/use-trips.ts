@@ -1,21 +1,14 @@
 import { skipToken, useQuery, type UseQueryResult } from '@tanstack/react-query';
 
-import type { Repository } from '@/db';
+import { countTripContents, deleteTrip, getTrip, listTrips, type TripContents } from '@/db';
 import type { Trip, TripSummary } from '@/libs/records';
 
 import { useOpenApp, useRepository } from './app-context';
-import { cached } from './cache';
+import { useRead, useTripRead } from './use-read';
 import { useWrite, type Write } from './use-write';
 
-export function useTripList(): UseQueryResult<TripSummary[]> {
-  const { listTrips } = useRepository();
-  return useQuery({ queryKey: cached.tripList, queryFn: listTrips });
-}
-
-export function useTrip(id: string): UseQueryResult<Trip | null> {
-  const { getTrip } = useRepository();
-  return useQuery({ queryKey: cached.ofTrip(id, 'record'), queryFn: () => getTrip(id) });
-}
+export const useTripList = (): UseQueryResult<TripSummary[]> => useRead(listTrips);
+export const useTrip = (id: string): UseQueryResult<Trip | null> => useTripRead(getTrip, id);
 
 export function useCoverAddress(name: string | null): string | undefined {
   const { address } = useOpenApp().storage.covers;
@@ -23,15 +16,12 @@ export function useCoverAddress(name: string | null): string | undefined {
     .data;
 }
 
-export function useTripDeletion(
-  id: string,
-): Pick<Repository, 'countTripContents'> & { deleteTrip: Write<void> } {
+type TripDeletion = { countTripContents(id: string): Promise<TripContents>; deleteTrip: Write };
+
+export function useTripDeletion(id: string): TripDeletion {
+  const { read } = useRepository();
   return {
-    countTripContents: useRepository().countTripContents,
-    deleteTrip: useWrite<void>(({ repository }) => repository.deleteTrip(id), {
-      outdates: [cached.tripList, cached.trip(id)],
-      reschedules: true,
-      dropsCovers: true,
-    }),
+    countTripContents: (tripId) => read(countTripContents, tripId),
+    deleteTrip: useWrite((tx) => deleteTrip(tx, id)),
   };
 }

@@ -2,38 +2,50 @@ import { useQueryClient } from '@tanstack/react-query';
 import { useEffect, useEffectEvent } from 'react';
 
 import type { ReminderTarget } from '@/libs/reminders/schedule';
-import { onReminderTap, syncReminders } from '@/services/reminders';
+import { affectsReminders, onReminderTap, syncReminders } from '@/services/reminders';
 
 import { useOpenApp } from './app-context';
-import { cached, invalidate } from './cache';
-import { useAppStateChange, useRegion, useRunningClock, useToday } from './use-clock';
-import { usePremium, useRefreshPremium } from './use-premium';
+import { useAppStateChange, useNow, useRegion, useRunningClock, useToday } from './use-clock';
+import { usePremium } from './use-premium';
+import { REMINDER_ACCESS } from './use-reminder-access';
 
 /** Keeps the clock, the entitlement and the reminders current for as long as the app is open. */
 export function useUpkeep(openTrip: (target: ReminderTarget) => void): void {
   const { storage, subscription } = useOpenApp();
+  const { repository } = storage;
   const cache = useQueryClient();
   const { zone } = useRegion();
+  const now = useNow();
   const today = useToday();
   const premium = usePremium();
-  const refreshPremium = useRefreshPremium();
   const onTap = useEffectEvent(openTrip);
+  const retryWaitingWrites = (): void => void repository.flush().catch(() => undefined);
+  const eachMinute = useEffectEvent(() => {
+    subscription.checkExpiry();
+    retryWaitingWrites();
+  });
 
   useRunningClock();
+  // The clock also moves on each return to the app.
+  useEffect(() => eachMinute(), [now]);
+  useAppStateChange('away', retryWaitingWrites);
 
   useEffect(() => {
-    void refreshPremium();
-    return subscription.onChange(() => void refreshPremium());
-  }, [subscription, refreshPremium]);
+    void subscription.refresh();
+    return subscription.onChange(() => void subscription.refresh());
+  }, [subscription]);
 
   useEffect(() => {
-    void syncReminders(storage.repository, zone);
-  }, [storage, zone, today, premium]);
+    void syncReminders(repository, zone);
+    return repository.onWrite((report) => {
+      if (affectsReminders(repository, report)) void syncReminders(repository, zone);
+    });
+  }, [repository, zone, today, premium]);
 
   useAppStateChange('active', () => {
-    void refreshPremium();
-    void invalidate(cache, [cached.reminderAccess]);
-    void syncReminders(storage.repository, zone);
+    void subscription.refresh();
+    void cache.invalidateQueries({ queryKey: REMINDER_ACCESS });
+    void syncReminders(repository, zone);
   });
 
   useEffect(() => onReminderTap((target) => onTap(target)), []);

@@ -1,10 +1,12 @@
 import type { Perk } from '@/libs/premium/premium';
 
 export type StorageFault =
-  /** The input breaks a rule. The message says which, and is fit to show. */
+  /** The input breaks a rule. The message is a `Refusal`. */
   | 'invalid'
   /** The record has been deleted. */
   | 'missing'
+  /** Something that was entered since stands in the way of an undo. */
+  | 'conflict'
   | 'needs-premium'
   | 'disk-full'
   | 'damaged'
@@ -16,9 +18,25 @@ export type StorageFault =
   | 'erase-unfinished'
   | 'failed';
 
+/** Why a write was refused as invalid. The screens have the words for each. */
+export type Refusal =
+  | 'field-rule'
+  | 'second-budget'
+  | 'name-taken'
+  | 'last-category'
+  | 'needs-replacement'
+  | 'category-gone'
+  | 'plan-gone'
+  | 'time-order'
+  | 'unreadable-photo'
+  | 'not-kept'
+  | 'data-limit';
+
 /** The only error that the repository throws. It never quotes a statement or its values. */
 export class StorageError extends Error {
   override readonly name = 'StorageError';
+  /** The field that broke its rule. */
+  field?: string;
 
   constructor(
     readonly fault: StorageFault,
@@ -29,10 +47,15 @@ export class StorageError extends Error {
   }
 }
 
+export function refused(cause: Refusal, field?: string): StorageError {
+  return Object.assign(new StorageError('invalid', cause), { field });
+}
+
 const SIGNS: [StorageFault, RegExp][] = [
   ['disk-full', /disk is full|ENOSPC|no space left|(out of|enough) space|QuotaExceeded/i],
-  ['damaged', /malformed|not a database|no such (table|column)/i],
+  ['damaged', /malformed|not a database/i],
   ['open-elsewhere', /NoModificationAllowed|Access Handle|Invalid VFS state/i],
+  ['conflict', /(UNIQUE|FOREIGN KEY) constraint failed/i],
   ['locked', /is locked/i],
 ];
 
@@ -50,16 +73,4 @@ export async function withStorageErrors<T>(work: () => Promise<T>): Promise<T> {
   } catch (error) {
     throw toStorageError(error);
   }
-}
-
-const EXPLANATIONS: Partial<Record<StorageFault, string>> = {
-  'disk-full': 'This phone’s storage is full. Free some space, then try again.',
-  damaged: 'The trip data on this phone is damaged.',
-  missing: 'It has been deleted.',
-  'erase-unfinished': 'Your trips are deleted, but some of their files are left. Try again.',
-};
-
-export function explainFailure(error: unknown): string {
-  const { fault, message } = toStorageError(error);
-  return fault === 'invalid' ? message : (EXPLANATIONS[fault] ?? 'Nothing was changed. Try again.');
 }

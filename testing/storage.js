@@ -3,6 +3,8 @@ import { mkdirSync, mkdtempSync, rmSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 
+import { getCategories, saveEntitlement } from '@/db';
+import { undatedDestination } from '@/libs/trips/destinations';
 import { openStorage } from '@/services/storage';
 
 import { device, onDevice } from './fakes/device';
@@ -51,7 +53,7 @@ globalThis.afterAll?.(removeDevices);
 export async function openTestStorage({ premium = true } = {}) {
   newDevice();
   const storage = await openStorage();
-  if (premium) await storage.repository.saveEntitlement(PREMIUM);
+  if (premium) await storage.repository.write(saveEntitlement, PREMIUM);
   return storage;
 }
 
@@ -68,7 +70,7 @@ export const tripFields = (changes) => ({
   title: 'Lisbon',
   startDate: '2030-06-03',
   endDate: '2030-06-06',
-  destinations: ['Lisbon'],
+  destinations: [undatedDestination('Lisbon')],
   homeCurrency: 'EUR',
   coverFile: null,
   notes: '',
@@ -81,18 +83,21 @@ export const itemFields = (changes) => ({
   dayDate: '2030-06-03',
   title: 'Tram 28',
   startTime: null,
+  endDay: null,
   endTime: null,
   location: null,
   note: null,
   ...changes,
 });
 
-/** Category ids are random, so take one from `repository.getCategories()`. */
+/** Category ids are random, so take one from `repository.read(getCategories)`. */
 export const expenseFields = (categoryId, changes) => ({
   amountMinor: 1250,
+  refundedMinor: 0,
   currency: 'EUR',
   categoryId,
   date: '2030-06-03',
+  lastDay: null,
   description: '',
   itemId: null,
   ...changes,

@@ -2,6 +2,7 @@ import { launchImageLibraryAsync } from 'expo-image-picker';
 import { act, waitFor } from 'expo-router/testing-library';
 import { readdirSync } from 'node:fs';
 
+import { createTrip } from '@/db';
 import { answer, launchWith, screen, shows, tap, type } from '@/testing/screens';
 import { onDevice, tripFields } from '@/testing/storage';
 
@@ -33,7 +34,7 @@ const coverFiles = () => readdirSync(onDevice('documents', 'covers', '1'));
 /** Starts a pick in the editor, and gives the function that lets the photo arrive. */
 async function startSlowPick() {
   await launchWith(
-    async (repository) => `/trip-editor?tripId=${await repository.createTrip(tripFields())}`,
+    async (repository) => `/trip-editor?tripId=${await repository.write(createTrip, tripFields())}`,
   );
   let arrive;
   launchImageLibraryAsync.mockReturnValue(new Promise((resolve) => (arrive = resolve)));

@@ -1,11 +1,12 @@
 import { act, fireEvent } from 'expo-router/testing-library';
 
+import { addExpense, addItem, createTrip, getCategories } from '@/db';
 import { answer, launchWith, screen, shows, tap, type } from '@/testing/screens';
 import { expenseFields, failNextWrite, itemFields, tripFields } from '@/testing/storage';
 
 const inTrip = (path, fill, options) =>
   launchWith(async (repository) => {
-    const id = await repository.createTrip(tripFields());
+    const id = await repository.write(createTrip, tripFields());
     await fill?.(repository, id);
     return path.replace('ID', id);
   }, options);
@@ -70,7 +71,9 @@ describe.each([
 });
 
 test('an expense is linked to a plan through the picker', async () => {
-  await inTrip('/expenses?tripId=ID', (repository, id) => repository.addItem(id, itemFields()));
+  await inTrip('/expenses?tripId=ID', (repository, id) =>
+    repository.write(addItem, id, itemFields()),
+  );
   await tap('Add expense');
   await type('Amount', '3');
   await tap('Linked plan: None');
@@ -85,9 +88,9 @@ test('past the free limit, Save opens the paywall and the expense goes through a
   await inTrip(
     '/expense-editor?tripId=ID',
     async (repository, id) => {
-      const [category] = await repository.getCategories();
+      const [category] = await repository.read(getCategories);
       for (let n = 0; n < 20; n += 1)
-        await repository.addExpense(id, expenseFields(category.id, { amountMinor: 100 }));
+        await repository.write(addExpense, id, expenseFields(category.id, { amountMinor: 100 }));
     },
     { premium: false },
   );

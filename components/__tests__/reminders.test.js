@@ -1,6 +1,7 @@
 import { Linking } from 'react-native';
 import { act, waitFor } from 'expo-router/testing-library';
 
+import { addItem, createTrip } from '@/db';
 import {
   deliverDue,
   resetSystem,
@@ -28,8 +29,8 @@ const firstReminder = (expected) =>
 
 const withNightlyTrip = (path) =>
   launchWith(async (repository) => {
-    const id = await repository.createTrip(tripFields({ nightlyReminder: true }));
-    await repository.addItem(id, itemFields());
+    const id = await repository.write(createTrip, tripFields({ nightlyReminder: true }));
+    await repository.write(addItem, id, itemFields());
     return path.replace('ID', id);
   });
 
@@ -37,7 +38,7 @@ test('acceptance 12: a refusal shows the notice, and reminders start once it is 
   resetSystem('unasked');
   system.allows = false;
   await launchWith(
-    async (repository) => `/trip-editor?tripId=${await repository.createTrip(tripFields())}`,
+    async (repository) => `/trip-editor?tripId=${await repository.write(createTrip, tripFields())}`,
   );
   await tap('Weekly countdown', 'switch');
   await shows('Notifications off in system settings');
@@ -79,9 +80,12 @@ test('reminders follow the settings, and go with Delete all data', async () => {
 describe('a tap on a reminder', () => {
   async function tapReminderAt(path) {
     await launchWith(async (repository) => {
-      const id = await repository.createTrip(tripFields({ nightlyReminder: true }));
-      await repository.addItem(id, itemFields());
-      return path.replace('OTHER', await repository.createTrip(tripFields({ title: 'Porto' })));
+      const id = await repository.write(createTrip, tripFields({ nightlyReminder: true }));
+      await repository.write(addItem, id, itemFields());
+      return path.replace(
+        'OTHER',
+        await repository.write(createTrip, tripFields({ title: 'Porto' })),
+      );
     });
     await firstReminder('2030-06-02T19:00:00.000Z Tram 28');
     jest.setSystemTime(new Date('2030-06-02T19:00:00Z'));

@@ -1,6 +1,7 @@
 import Database from 'better-sqlite3';
 import { readFileSync, writeFileSync } from 'node:fs';
 
+import { createTrip } from '@/db';
 import { answer, launch, screen, shows, tap } from '@/testing/screens';
 import { onDevice, openTestStorage, tripFields } from '@/testing/storage';
 
@@ -8,7 +9,7 @@ const file = () => onDevice('documents', 'SQLite', 'trips-1.db');
 
 beforeEach(async () => {
   const { repository } = await openTestStorage();
-  await repository.createTrip(tripFields({ destinations: [] }));
+  await repository.write(createTrip, tripFields({ destinations: [] }));
   await repository.close();
 });
 

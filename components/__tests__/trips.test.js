@@ -1,3 +1,4 @@
+import { addItem, createTrip } from '@/db';
 import {
   answer,
   launchWith,
@@ -25,7 +26,7 @@ test('a new trip starts in the region’s currency, and opens with a section for
 });
 
 test('today follows the zone that the phone reports on return', async () => {
-  await launchWith(async (repository) => void (await repository.createTrip(tripFields())), {
+  await launchWith(async (repository) => void (await repository.write(createTrip, tripFields())), {
     now: '2030-06-02T20:00:00Z',
   });
   await shows('1 day to go');
@@ -36,8 +37,8 @@ test('today follows the zone that the phone reports on return', async () => {
 
 test('deleting a trip says what goes with it, and can be declined', async () => {
   await launchWith(async (repository) => {
-    const id = await repository.createTrip(tripFields());
-    await repository.addItem(id, itemFields());
+    const id = await repository.write(createTrip, tripFields());
+    await repository.write(addItem, id, itemFields());
     return `/trip/${id}`;
   });
   await tap('Delete trip');

@@ -5,7 +5,7 @@ import { Field, Input, Select } from '@/components/ui/forms/field';
 import { layout, SPACE, TYPE, useCramped } from '@/components/ui/theme';
 import type { Editor } from '@/components/ui/forms/use-editor';
 import { useRegion } from '@/hooks/use-clock';
-import type { AmountForm } from '@/libs/form-rules';
+import type { AmountForm } from '@/libs/forms/amount';
 import { formatAmount } from '@/libs/money/format-amount';
 import { money } from '@/libs/money/money';
 import { readAmount } from '@/libs/money/read-amount';

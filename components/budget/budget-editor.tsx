@@ -10,7 +10,7 @@ import { useBudgetWrites, useLedger } from '@/hooks/use-budget';
 import { useRegion } from '@/hooks/use-clock';
 import { useTrip } from '@/hooks/use-trips';
 import { tripCurrencies, type Ledger } from '@/libs/money/budget';
-import { budgetForm } from '@/libs/form-rules';
+import { budgetForm } from '@/libs/forms/budget';
 import { editableAmount } from '@/libs/money/format-amount';
 import type { Trip } from '@/libs/records';
 

@@ -6,8 +6,8 @@ import { FormSheet } from '@/components/ui/forms/form-sheet';
 import { useEditorForm } from '@/components/ui/forms/use-editor-form';
 import { useParams } from '@/components/ui/navigation/navigation';
 import { useCategories, useCategoryWrites } from '@/hooks/use-categories';
-import { CATEGORY_ICONS } from '@/libs/records/category-icons';
-import { categoryForm } from '@/libs/form-rules';
+import { CATEGORY_ICONS } from '@/libs/records/category';
+import { categoryForm } from '@/libs/forms/category';
 import type { Category } from '@/libs/records';
 
 import { DeleteCategory } from './delete-category';

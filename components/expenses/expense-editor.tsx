@@ -17,7 +17,7 @@ import { useRegion, useToday } from '@/hooks/use-clock';
 import { useExpenseOpening, useExpenseWrites, type ExpenseOpening } from '@/hooks/use-expenses';
 import { useTrip } from '@/hooks/use-trips';
 import { tripCurrencies } from '@/libs/money/budget';
-import { expenseForm } from '@/libs/form-rules';
+import { expenseForm } from '@/libs/forms/expense';
 import { editableAmount } from '@/libs/money/format-amount';
 import { moneyOf } from '@/libs/money/money';
 import type { Category, Trip } from '@/libs/records';
@@ -39,6 +39,8 @@ function ExpenseSheet({ trip, editing, lastEntered, categories, currencies }: Pr
       categoryId: like?.categoryId ?? categories[0]?.id ?? '',
       date: editing?.date ?? today,
       description: editing?.description ?? '',
+      refundedMinor: editing?.refundedMinor ?? 0,
+      lastDay: editing?.lastDay ?? null,
       itemId: editing?.itemId ?? null,
     },
     rules: expenseForm(locale),

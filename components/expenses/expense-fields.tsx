@@ -11,7 +11,7 @@ import { useRegion } from '@/hooks/use-clock';
 import { useItems } from '@/hooks/use-items';
 import { fullDateLabel, tripDayLabel } from '@/libs/days/day-labels';
 import { isTripDay, type Day } from '@/libs/days/days';
-import type { ExpenseForm } from '@/libs/form-rules';
+import type { ExpenseForm } from '@/libs/forms/expense';
 import type { Trip } from '@/libs/records';
 
 const CALENDAR_HEIGHT = 350;
@@ -57,7 +57,7 @@ export function LinkedPlanField({ trip, editor }: Props): ReactElement | null {
         const options = sameDayFirst.map(({ id, title, dayDate }) => ({
           value: id,
           label: title,
-          detail: tripDayLabel(trip, dayDate, locale),
+          detail: dayDate ? tripDayLabel(trip, dayDate, locale) : 'Unscheduled',
         }));
         return (
           <OptionPicker

@@ -20,7 +20,9 @@ export function FloatingExpense({
       label="Add expense"
       caption={aboveTabs ? 'Expense' : undefined}
       aboveTabs={aboveTabs}
-      onPress={() => allow('expenses', used) && router.navigate(links.expenseEditor(tripId))}
+      onPress={async () =>
+        (await allow('expenses', used)) && router.navigate(links.expenseEditor(tripId))
+      }
     />
   );
 }

@@ -15,7 +15,7 @@ import { useItems, useItemWrites } from '@/hooks/use-items';
 import { useTrip } from '@/hooks/use-trips';
 import { tripDayLabel } from '@/libs/days/day-labels';
 import { isDay, tripDays, type Day, type Time } from '@/libs/days/days';
-import { itemForm } from '@/libs/form-rules';
+import { itemForm } from '@/libs/forms/item';
 import type { Item, Trip } from '@/libs/records';
 import { timeLabel } from '@/libs/days/times';
 
@@ -28,6 +28,7 @@ function ItemSheet({ trip, item, day }: { trip: Trip; item?: Item; day: Day }): 
       dayDate: item?.dayDate ?? day,
       title: item?.title ?? '',
       startTime: typed(item?.startTime),
+      endDay: item?.endDay ?? null,
       endTime: typed(item?.endTime),
       location: item?.location ?? '',
       note: item?.note ?? '',

@@ -32,7 +32,10 @@ export const ItemRow = memo(function ItemRow({
   const styles = useStyles();
   const cramped = useCramped();
   const { locale, uses24Hours } = useRegion();
-  const when = [unscheduled && weekdayLabel(item.dayDate, locale), timeSpanLabel(item, uses24Hours)]
+  const when = [
+    unscheduled && item.dayDate && weekdayLabel(item.dayDate, locale),
+    timeSpanLabel(item, uses24Hours),
+  ]
     .filter(Boolean)
     .join(' · ');
   return (

@@ -17,7 +17,7 @@ import { Sheet } from '@/components/ui/navigation/sheet';
 import { layout, SPACE } from '@/components/ui/theme';
 import { showToast } from '@/components/ui/feedback/toast';
 import { Heading, Text } from '@/components/ui/display/text';
-import { useAppStore, usePaywallCause, usePlans, usePremium } from '@/hooks/use-premium';
+import { useOffers, usePaywallRequest, usePremium, useSubscription } from '@/hooks/use-premium';
 import type { BillingPeriod } from '@/libs/premium/premium';
 
 import { PlanChoice } from './plan-choice';
@@ -50,9 +50,9 @@ function useCloseOnPremium(close: () => void): void {
 
 export function Paywall(): ReactElement {
   const close = useGoBack();
-  const cause = usePaywallCause();
-  const { isTestStore, purchase, restore } = useAppStore();
-  const { data: plans, isError, isFetching, refetch } = usePlans();
+  const cause = usePaywallRequest();
+  const { isTestStore, purchase, restore } = useSubscription();
+  const { data: plans, isError, isFetching, refetch } = useOffers();
   const [wanted, setWanted] = useState<BillingPeriod>('yearly');
   const [waitingFor, setWaitingFor] = useState<'purchase' | 'restore' | null>(null);
   const [outcome, setOutcome] = useState<Outcome>(false);
@@ -117,7 +117,10 @@ export function Paywall(): ReactElement {
           busy={waitingFor === 'restore'}
           disabled={waitingFor !== null}
           onPress={() =>
-            askStore('restore', async () => !(await restore()) && { title: RESTORE_WORDS.none })
+            askStore(
+              'restore',
+              async () => (await restore()) === 'none' && { title: RESTORE_WORDS.none },
+            )
           }
         />
       </View>

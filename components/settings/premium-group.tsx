@@ -4,13 +4,13 @@ import { PERIOD_WORDS, RESTORE_WORDS } from '@/components/premium/wording';
 import { Group, GroupRow } from '@/components/ui/display/group';
 import { showToast } from '@/components/ui/feedback/toast';
 import { useInstantLabel } from '@/hooks/use-clock';
-import { useAppStore, useEntitlement, useOpenPaywall, usePremium } from '@/hooks/use-premium';
+import { useOpenPaywall, usePremiumStatus, useSubscription } from '@/hooks/use-premium';
 import { FREE_EXPENSES, FREE_TRIPS } from '@/libs/premium/premium';
 
 export function PremiumGroup(): ReactElement {
-  const premium = usePremium();
-  const { plan, expiresAt, expiryEstimated } = useEntitlement();
-  const { isTestStore, restore, manage } = useAppStore();
+  const { premium, entitlement } = usePremiumStatus();
+  const { plan, expiresAt, expiryEstimated } = entitlement;
+  const { isTestStore, restore, manage } = useSubscription();
   const openPaywall = useOpenPaywall();
   const dateOf = useInstantLabel();
   const [restoring, setRestoring] = useState(false);
@@ -19,8 +19,12 @@ export function PremiumGroup(): ReactElement {
   async function restorePurchases(): Promise<void> {
     setRestoring(true);
     await restore().then(
-      (found) =>
-        showToast(found ? 'success' : 'info', found ? RESTORE_WORDS.found : RESTORE_WORDS.none),
+      (outcome) =>
+        outcome !== 'cancelled' &&
+        showToast(
+          outcome === 'restored' ? 'success' : 'info',
+          outcome === 'restored' ? RESTORE_WORDS.found : RESTORE_WORDS.none,
+        ),
       unreachable,
     );
     setRestoring(false);

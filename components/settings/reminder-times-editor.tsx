@@ -7,7 +7,7 @@ import { useEditorForm } from '@/components/ui/forms/use-editor-form';
 import { useRegion } from '@/hooks/use-clock';
 import { useSaveReminderTimes, useSettings } from '@/hooks/use-settings';
 import { WEEKDAYS } from '@/libs/days/day-labels';
-import { reminderTimesForm } from '@/libs/form-rules';
+import { reminderTimesForm } from '@/libs/forms/reminder-times';
 import type { ReminderTimes } from '@/libs/records';
 import { timeLabel } from '@/libs/days/times';
 

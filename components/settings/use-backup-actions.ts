@@ -6,7 +6,7 @@ import { showToast } from '@/components/ui/feedback/toast';
 import { useInstantLabel } from '@/hooks/use-clock';
 import { useAllData } from '@/hooks/use-all-data';
 import type { Contents } from '@/libs/backup/format';
-import { explainFailure } from '@/libs/storage-error';
+import { explainFailure } from '@/components/ui/feedback/failure-words';
 import { countOf } from '@/libs/text/text';
 
 function describe({ trips, items, expenses, covers }: Contents): string {

@@ -20,7 +20,7 @@ export function CoverField({ file, picking, pick, onChange }: Props): ReactEleme
   const allow = useAllowance();
 
   async function choose(): Promise<void> {
-    if (!allow('covers')) return;
+    if (!(await allow('covers'))) return;
     Keyboard.dismiss();
     const picked = await pick().catch(toastFailure('Could not use that photo'));
     if (picked) onChange(picked);

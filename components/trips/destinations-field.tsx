@@ -7,8 +7,8 @@ import { Field, Input } from '@/components/ui/forms/field';
 import { layout, SIZE } from '@/components/ui/theme';
 import type { Editor } from '@/components/ui/forms/use-editor';
 import { addDestinations } from '@/libs/trips/destinations';
-import type { TripForm } from '@/libs/form-rules';
-import { destinationsProblem } from '@/libs/rules';
+import type { TripForm } from '@/libs/forms/trip';
+import { destinationsProblem } from '@/libs/records/trip';
 
 export function DestinationsField({ editor }: { editor: Editor<TripForm> }): ReactElement {
   const { destinations, typedDestination } = editor.values;
@@ -27,14 +27,14 @@ export function DestinationsField({ editor }: { editor: Editor<TripForm> }): Rea
     <Field label="Destinations" error={editor.errorOf('destinations')}>
       {destinations.length > 0 && (
         <View style={layout.wrap}>
-          {destinations.map((name) => (
+          {destinations.map(({ name }) => (
             <Chip
               key={name}
               label={name}
               aria-label={`Remove ${name}`}
               trailingIcon="x"
               onPress={() =>
-                editor.set({ destinations: destinations.filter((each) => each !== name) })
+                editor.set({ destinations: destinations.filter((each) => each.name !== name) })
               }
             />
           ))}

@@ -8,7 +8,7 @@ import { SaveFailure } from '@/components/ui/display/notice';
 import { layout, RADIUS, SPACE, themed } from '@/components/ui/theme';
 import { Text } from '@/components/ui/display/text';
 import { useNotes } from '@/hooks/use-notes';
-import { lengthProblem } from '@/libs/rules';
+import { lengthProblem } from '@/libs/records/fields';
 
 import { notesCounter } from './notes-counter';
 import { useOpenTrip } from './open-trip';

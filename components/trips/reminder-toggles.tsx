@@ -9,7 +9,7 @@ import { Toggle } from '@/components/ui/controls/toggle';
 import type { Editor } from '@/components/ui/forms/use-editor';
 import { useAllowance, usePremium } from '@/hooks/use-premium';
 import { useReminderAccess } from '@/hooks/use-reminder-access';
-import type { TripForm } from '@/libs/form-rules';
+import type { TripForm } from '@/libs/forms/trip';
 
 const TOGGLES = [
   {
@@ -71,8 +71,8 @@ export function ReminderToggles({ editor }: { editor: Editor<TripForm> }): React
   const allow = useAllowance();
   const access = useReminderAccess();
 
-  function change(name: (typeof TOGGLES)[number]['name'], on: boolean): void {
-    if (on && !allow('reminders')) return;
+  async function change(name: (typeof TOGGLES)[number]['name'], on: boolean): Promise<void> {
+    if (on && !(await allow('reminders'))) return;
     editor.set({ [name]: on });
     if (on) access.ask().catch(toastFailure('Could not ask'));
   }

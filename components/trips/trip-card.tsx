@@ -42,7 +42,9 @@ export const TripCard = memo(function TripCard({ trip }: { trip: TripSummary }):
                 {trip.title}
               </Text>
               {trip.destinations.length > 0 && (
-                <Text numberOfLines={2}>{trip.destinations.join(' · ')}</Text>
+                <Text numberOfLines={2}>
+                  {trip.destinations.map(({ name }) => name).join(' · ')}
+                </Text>
               )}
               <Text kind="meta">{rangeLabel(trip, locale)}</Text>
               <View style={[layout.spread, styles.status]}>

@@ -12,7 +12,7 @@ import { useEditor } from '@/components/ui/forms/use-editor';
 import { useRegion } from '@/hooks/use-clock';
 import { useTripEditing, useTripOpening, type TripOpening } from '@/hooks/use-trip-editing';
 import { currencyOf, localCurrency } from '@/libs/money/currencies';
-import { tripForm, type TripForm } from '@/libs/form-rules';
+import { tripForm, type TripForm } from '@/libs/forms/trip';
 import type { Trip, TripFields } from '@/libs/records';
 
 import { askAboutPlans } from './ask-about-plans';

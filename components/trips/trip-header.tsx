@@ -53,7 +53,9 @@ export function TripHeader({ trip }: { trip: Trip }): ReactElement {
           <View style={[layout.fill, layout.lines]}>
             {cramped && title}
             {trip.destinations.length > 0 && (
-              <Text numberOfLines={numberOfLines}>{trip.destinations.join(' · ')}</Text>
+              <Text numberOfLines={numberOfLines}>
+                {trip.destinations.map(({ name }) => name).join(' · ')}
+              </Text>
             )}
             <Text kind="meta">{rangeLabel(trip, locale)}</Text>
             <Text kind="tag">{countdownLabel(trip, today)}</Text>

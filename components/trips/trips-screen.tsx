@@ -40,7 +40,12 @@ function NoTrips(): ReactElement {
 
 function AddTrip({ used }: { used: number }): ReactElement {
   const allow = useAllowance();
-  return <FloatingAdd label="Add trip" onPress={() => allow('trips', used) && openEditor()} />;
+  return (
+    <FloatingAdd
+      label="Add trip"
+      onPress={async () => (await allow('trips', used)) && openEditor()}
+    />
+  );
 }
 
 function TripCards({ trips }: { trips: TripSummary[] }): ReactElement {

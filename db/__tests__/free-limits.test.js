@@ -1,3 +1,16 @@
+import {
+  addExpense,
+  createTrip,
+  deleteExpense,
+  getCategories,
+  getExpense,
+  getLastEnteredExpense,
+  getTrip,
+  listTrips,
+  saveEntitlement,
+  updateExpense,
+  updateTrip,
+} from '@/db';
 import { addSample } from '@/testing/sample';
 import { expenseFields, openTestStorage, PREMIUM, tripFields } from '@/testing/storage';
 
@@ -10,16 +23,19 @@ async function outcomesOf(times, call) {
 
 test('overlapping calls cannot slip past the free limits', async () => {
   const { repository } = await openTestStorage({ premium: false });
-  const create = () => repository.createTrip(tripFields());
+  const create = () => repository.write(createTrip, tripFields());
   expect(await outcomesOf(3, create)).toEqual(['saved', 'trips', 'trips']);
 
-  const [[trip], [category]] = [await repository.listTrips(), await repository.getCategories()];
-  const spend = () => repository.addExpense(trip.id, expenseFields(category.id));
+  const [[trip], [category]] = [
+    await repository.read(listTrips),
+    await repository.read(getCategories),
+  ];
+  const spend = () => repository.write(addExpense, trip.id, expenseFields(category.id));
   expect(await outcomesOf(22, spend)).toEqual([...Array(20).fill('saved'), 'expenses', 'expenses']);
 
-  await repository.deleteExpense((await repository.getLastEnteredExpense(trip.id)).id);
+  await repository.write(deleteExpense, (await repository.read(getLastEnteredExpense, trip.id)).id);
   expect(await outcomesOf(2, spend)).toEqual(['saved', 'expenses']);
-  await repository.saveEntitlement(PREMIUM);
+  await repository.write(saveEntitlement, PREMIUM);
   expect([await outcomesOf(1, spend), await outcomesOf(1, create)]).toEqual([['saved'], ['saved']]);
 });
 
@@ -29,31 +45,35 @@ test.each([
   [{ nightlyReminder: true }, 'reminders'],
 ])('%j needs premium', async (changes, perk) => {
   const { repository } = await openTestStorage({ premium: false });
-  await expect(repository.createTrip(tripFields(changes))).rejects.toMatchObject(needs(perk));
-  const id = await repository.createTrip(tripFields());
-  await expect(repository.updateTrip(id, changes)).rejects.toMatchObject(needs(perk));
+  await expect(repository.write(createTrip, tripFields(changes))).rejects.toMatchObject(
+    needs(perk),
+  );
+  const id = await repository.write(createTrip, tripFields());
+  await expect(repository.write(updateTrip, id, changes)).rejects.toMatchObject(needs(perk));
 });
 
 test('after a lapse everything stays editable, and only additions are refused', async () => {
   const storage = await openTestStorage();
   const { repository } = storage;
   const { lisbon } = await addSample(storage);
-  const expense = await repository.getLastEnteredExpense(lisbon);
-  await outcomesOf(20, () => repository.addExpense(lisbon, expense));
-  await repository.saveEntitlement({ ...PREMIUM, expiresAt: '2001-01-01T00:00:00.000Z' });
+  const expense = await repository.read(getLastEnteredExpense, lisbon);
+  await outcomesOf(20, () => repository.write(addExpense, lisbon, expense));
+  await repository.write(saveEntitlement, { ...PREMIUM, expiresAt: '2001-01-01T00:00:00.000Z' });
 
-  await repository.updateTrip(lisbon, { title: 'Porto' });
-  await repository.updateExpense(expense.id, { ...expense, amountMinor: 7 });
-  expect(await repository.getTrip(lisbon)).toMatchObject({
+  await repository.write(updateTrip, lisbon, { title: 'Porto' });
+  await repository.write(updateExpense, expense.id, { ...expense, amountMinor: 7 });
+  expect(await repository.read(getTrip, lisbon)).toMatchObject({
     title: 'Porto',
     coverFile: expect.any(String),
     nightlyReminder: true,
   });
-  expect((await repository.getExpense(expense.id)).amountMinor).toBe(7);
+  expect((await repository.read(getExpense, expense.id)).amountMinor).toBe(7);
 
-  await expect(repository.createTrip(tripFields())).rejects.toMatchObject(needs('trips'));
-  await expect(repository.addExpense(lisbon, expense)).rejects.toMatchObject(needs('expenses'));
-  await expect(repository.updateTrip(lisbon, { coverFile: 'b.jpg' })).rejects.toMatchObject(
+  await expect(repository.write(createTrip, tripFields())).rejects.toMatchObject(needs('trips'));
+  await expect(repository.write(addExpense, lisbon, expense)).rejects.toMatchObject(
+    needs('expenses'),
+  );
+  await expect(repository.write(updateTrip, lisbon, { coverFile: 'b.jpg' })).rejects.toMatchObject(
     needs('covers'),
   );
 });

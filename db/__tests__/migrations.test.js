@@ -3,6 +3,7 @@ import { execFileSync } from 'node:child_process';
 import { copyFileSync, cpSync, mkdirSync, readdirSync, readFileSync } from 'node:fs';
 import { dirname, join, resolve } from 'node:path';
 
+import { bringBackReplaced, countContents, getTripDraft, listTrips } from '@/db';
 import { openStorage, tidyStorage } from '@/services/storage';
 import { appFiles, databasePath, databaseProblems, rawDatabase } from '@/testing/inspect';
 import { installRelease, REBUILD_TRIP, RELEASED } from '@/testing/migrations';
@@ -34,12 +35,18 @@ test.each(RELEASED.map((_, index) => index + 1))('a frozen version %i opens', as
   installFrozen(version);
   const { repository } = await openStorage();
   const contents = { trips: 2, items: 2, expenses: 3, covers: 1 };
-  expect(await repository.countContents()).toEqual(contents);
-  const [lisbon] = await repository.listTrips();
-  expect(lisbon).toMatchObject({ title: 'Lisbon', destinations: ['Lisboa', 'Sintra'] });
-  expect(await repository.getTripDraft(lisbon.id)).toEqual({ title: 'Lisbon in June' });
-  await repository.bringBackReplaced();
-  expect(await repository.countContents()).toEqual(contents);
+  expect(await repository.read(countContents)).toEqual(contents);
+  const [lisbon] = await repository.read(listTrips);
+  expect(lisbon).toMatchObject({
+    title: 'Lisbon',
+    destinations: [
+      { name: 'Lisboa', startDate: null },
+      { name: 'Sintra', startDate: null },
+    ],
+  });
+  expect(await repository.read(getTripDraft, lisbon.id)).toEqual({ title: 'Lisbon in June' });
+  await repository.write(bringBackReplaced);
+  expect(await repository.read(countContents)).toEqual(contents);
   expect(databaseProblems()).toEqual([]);
 });
 

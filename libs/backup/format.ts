@@ -2,17 +2,20 @@
 import * as z from 'zod/mini';
 
 import { refusal } from './refusals';
-import { instantRule, linksProblem, snapshotShape } from './rules';
+import { linksProblem } from './rules';
+import { upgradeFormat1 } from './upgrade';
+import { instantRule } from '@/libs/records/fields';
+import { snapshotRules } from '@/libs/records/snapshot';
 import type { Snapshot } from '@/libs/records';
 
 const FORMAT = 'offline-trip-budget-planner';
-export const BACKUP_VERSION = 1;
+export const BACKUP_VERSION = 2;
 
 export type Contents = { trips: number; items: number; expenses: number; covers: number };
 export type BackupData = { savedAt: string; snapshot: Snapshot };
 
 const headerRules = z.object({ format: z.literal(FORMAT), version: z.int().check(z.positive()) });
-const bodyRules = z.object({ savedAt: instantRule, ...snapshotShape });
+const bodyRules = z.object({ savedAt: instantRule, ...snapshotRules.shape });
 
 export function coversOf({ trips }: Snapshot): string[] {
   return trips.flatMap(({ coverFile }) => coverFile ?? []);
@@ -61,7 +64,7 @@ export function fromBackupJson(json: string): BackupData {
   if (!header.success) throw refusal('foreign');
   if (header.data.version > BACKUP_VERSION) throw refusal('newer');
 
-  const body = bodyRules.safeParse(document);
+  const body = bodyRules.safeParse(header.data.version === 1 ? upgradeFormat1(document) : document);
   if (!body.success) throw refusal('damaged', body.error.issues.slice(0, 1).map(describeIssue)[0]);
   const { savedAt, ...snapshot } = body.data;
   const problem = linksProblem(snapshot);

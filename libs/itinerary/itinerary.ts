@@ -2,7 +2,7 @@ import { daysBetween, isTripDay, shiftDay, tripDays } from '@/libs/days/days';
 import type { Day, Time, TripDates } from '@/libs/days/days';
 
 type Timed = { startTime: Time | null };
-type Dated = { dayDate: Day };
+type Dated = { dayDate: Day | null };
 
 /** A trip day with its items, or, with no day, the items that lie outside the trip. */
 export type DayGroup<T> = { day: Day | null; items: T[] };
@@ -31,7 +31,7 @@ export function withItemMoved<T>(items: T[], from: number, to: number): T[] {
 export function groupByDay<T extends Dated>(dates: TripDates, items: T[]): DayGroup<T>[] {
   const days = new Map(tripDays(dates).map((day): [Day, T[]] => [day, []]));
   const unscheduled: T[] = [];
-  for (const item of items) (days.get(item.dayDate) ?? unscheduled).push(item);
+  for (const item of items) (days.get(item.dayDate ?? '') ?? unscheduled).push(item);
   const plans = [...days].map(([day, ofDay]): DayGroup<T> => ({ day, items: ofDay }));
   return unscheduled.length > 0 ? [...plans, { day: null, items: unscheduled }] : plans;
 }
@@ -47,6 +47,7 @@ export function strandedBy(items: Dated[], from: TripDates, to: TripDates, shift
     startDate: shiftDay(to.startDate, -shift),
     endDate: shiftDay(to.endDate, -shift),
   };
-  return items.filter(({ dayDate }) => isTripDay(from, dayDate) && !isTripDay(kept, dayDate))
-    .length;
+  return items.filter(
+    ({ dayDate }) => dayDate && isTripDay(from, dayDate) && !isTripDay(kept, dayDate),
+  ).length;
 }

@@ -35,6 +35,13 @@ export function isPremium({ premium, expiresAt }: Entitlement, now: Date): boole
   return premium && expiresAt !== null && now.getTime() < Date.parse(expiresAt);
 }
 
+/** A store says nothing of a subscription that has ended, so what it was is kept for Settings to show. */
+export function standingOf(answer: Entitlement, before: Entitlement, now: Date): Entitlement {
+  if (answer.premium || before.expiresAt === null) return answer;
+  const endedAt = Math.min(Date.parse(before.expiresAt), now.getTime());
+  return { ...before, premium: false, expiresAt: new Date(endedAt).toISOString() };
+}
+
 /** Whether one more may be added, where `used` already exist. */
 export function mayAdd(perk: Perk, premium: boolean, used = 0): boolean {
   return premium || used < FREE_ALLOWANCE[perk];

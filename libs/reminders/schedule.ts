@@ -1,5 +1,5 @@
 import { countdown, shiftDay, tripDays, weekdayOf, type Day, type Time } from '@/libs/days/days';
-import type { RemindedTrip, ReminderKind, ReminderTimes } from '@/libs/records';
+import type { Item, ReminderKind, ReminderTimes, Trip } from '@/libs/records';
 import { countOf } from '@/libs/text/text';
 import { dayAt, instantOf } from '@/libs/days/zone';
 
@@ -20,6 +20,13 @@ export type Reminder = ReminderTarget & {
   staleAt: number;
   title: string;
   body: string;
+};
+
+export type RemindedTrip = Pick<
+  Trip,
+  'id' | 'title' | 'startDate' | 'endDate' | 'weeklyReminder' | 'nightlyReminder'
+> & {
+  items: Pick<Item, 'dayDate' | 'title'>[];
 };
 
 export type ReminderInputs = {

@@ -2,6 +2,7 @@
 import { unzipSync, zipSync } from 'fflate';
 import { readFileSync, writeFileSync } from 'node:fs';
 
+import { listTrips } from '@/db';
 import { checkArchive } from '@/services/backup/archive';
 import { restoreFile } from '@/testing/backup';
 import { appFiles } from '@/testing/inspect';
@@ -67,7 +68,7 @@ test.each([
   ['the JSON by itself', DATA, /zip it again/],
   ['another zip', zipSync({ 'word/document.xml': bytesOf('<w/>') }), /not a backup from this app/],
   ['another app’s trips.json', withText('{"trips":[]}'), /not a backup from this app/],
-  ['a newer backup', edited((data) => Object.assign(data, { version: 2, trips: 0 })), /newer/],
+  ['a newer backup', edited((data) => Object.assign(data, { version: 99, trips: 0 })), /newer/],
   ['two backups', zipSync({ ...ENTRIES, ...renamed((name) => `b/${name}`) }), /more than one/],
   ['a password', relisted(ORIGINAL, (entry) => (entry[8] |= 1)), /password/],
   ['LZMA', relisted(ORIGINAL, (entry) => (entry[10] = 14)), /unusual way/],
@@ -138,7 +139,7 @@ test('neither the file’s name nor an entry’s is used for anything', async ()
   const file = onDevice('outside', 'my holidays (1).bin');
   writeFileSync(file, zipSync({ ...renamed((name) => `../../${name}`), '../escaped': DATA }));
   await restoreFile(storage, file);
-  const [{ coverFile }] = await storage.repository.listTrips();
+  const [{ coverFile }] = await storage.repository.read(listTrips);
   expect(COVERS).not.toHaveProperty([`covers/${coverFile}`]);
   expect(appFiles().filter((path) => !/SQLite|DocumentPicker/.test(path))).toEqual([
     `documents/covers/1/${coverFile}`,

@@ -2,6 +2,17 @@ import { unzipSync } from 'fflate';
 import { randomBytes } from 'node:crypto';
 import { readdirSync, readFileSync, rmSync, writeFileSync } from 'node:fs';
 
+import {
+  addExpense,
+  createTrip,
+  deleteTrip,
+  getEntitlement,
+  getLastEnteredExpense,
+  getSettings,
+  getSnapshot,
+  getTrip,
+  getUndoableRestore,
+} from '@/db';
 import { pickBackup, saveBackup, undoRestore } from '@/services/backup';
 import { tidyStorage } from '@/services/storage';
 import { pickFile, restoreFile, saveToFile } from '@/testing/backup';
@@ -30,7 +41,7 @@ afterEach(() => jest.useRealTimers());
 
 /** Every record with its id and dates, and each cover's bytes in place of its name. */
 async function everything({ repository, covers }) {
-  const snapshot = await repository.getSnapshot();
+  const snapshot = await repository.read(getSnapshot);
   for (const trip of snapshot.trips) {
     trip.coverFile &&= Buffer.from(await covers.read(trip.coverFile)).toString('base64');
   }
@@ -39,19 +50,19 @@ async function everything({ repository, covers }) {
 
 describe('saving', () => {
   test('writes readable JSON and the covers, notes the date, and keeps no copy', async () => {
-    const { coverFile } = await storage.repository.getTrip(sample.lisbon);
+    const { coverFile } = await storage.repository.read(getTrip, sample.lisbon);
     const entries = unzipSync(readFileSync(await saveToFile(storage)));
     expect(Object.keys(entries)).toEqual(['trips.json', `covers/${coverFile}`]);
     const json = Buffer.from(entries['trips.json']).toString();
     expect(json).toContain('\n      "title": "София",\n');
     expect(json).not.toMatch(/premium|yearly/);
-    expect((await storage.repository.getSettings()).lastBackupAt).not.toBeNull();
+    expect((await storage.repository.read(getSettings)).lastBackupAt).not.toBeNull();
     expect(appFiles().filter((path) => path.startsWith('cache'))).toEqual([]);
   });
 
   test('and picking can be cancelled', async () => {
     expect(await saveBackup(storage, ignore)).toBe('cancelled');
-    expect((await storage.repository.getSettings()).lastBackupAt).toBeNull();
+    expect((await storage.repository.read(getSettings)).lastBackupAt).toBeNull();
     expect(await pickBackup(ignore)).toBeNull();
   });
 
@@ -78,15 +89,19 @@ describe('saving', () => {
     rawDatabase().exec(`UPDATE expense SET currency = 'ZZZ'`);
     await expect(saveToFile(storage)).rejects.toThrow('currency');
     expect(readdirSync(device.pickedFolder)).toEqual([]);
-    expect((await storage.repository.getSettings()).lastBackupAt).toBeNull();
+    expect((await storage.repository.read(getSettings)).lastBackupAt).toBeNull();
   });
 });
 
 describe('restoring', () => {
   test('brings everything to a new phone, past the free limits and without premium', async () => {
-    const { categoryId } = await storage.repository.getLastEnteredExpense(sample.sofia);
+    const { categoryId } = await storage.repository.read(getLastEnteredExpense, sample.sofia);
     for (let amountMinor = 1; amountMinor <= 250; amountMinor++) {
-      await storage.repository.addExpense(sample.sofia, expenseFields(categoryId, { amountMinor }));
+      await storage.repository.write(
+        addExpense,
+        sample.sofia,
+        expenseFields(categoryId, { amountMinor }),
+      );
     }
     const original = await everything(storage);
     const file = await saveToFile(storage);
@@ -95,14 +110,14 @@ describe('restoring', () => {
     await restoreFile(fresh, file);
     await restoreFile(fresh, file);
     expect(await everything(fresh)).toEqual(original);
-    expect((await fresh.repository.getEntitlement()).premium).toBe(false);
+    expect((await fresh.repository.read(getEntitlement)).premium).toBe(false);
   });
 
   test('keeps covers of any size, also those with zip signatures in them', async () => {
     for (const size of [0, 1, 65_535, 65_536, 262_144, 700_001]) {
       const bytes = randomBytes(size).fill('PK\x07\x08PK\x03\x04PK\x05\x06', size >> 1);
       const coverFile = await storage.covers.add(new Uint8Array(bytes));
-      await storage.repository.createTrip(tripFields({ coverFile }));
+      await storage.repository.write(createTrip, tripFields({ coverFile }));
     }
     const original = await everything(storage);
     await restoreFile(storage, await saveToFile(storage));
@@ -112,16 +127,16 @@ describe('restoring', () => {
   test('can be undone once, covers included', async () => {
     const original = await everything(storage);
     const file = await saveToFile(storage);
-    await storage.repository.deleteTrip(sample.lisbon);
+    await storage.repository.write(deleteTrip, sample.lisbon);
     await restoreFile(storage, await saveToFile(storage));
     await restoreFile(storage, file);
-    const withoutLisbon = (await storage.repository.getUndoableRestore()).contents;
+    const withoutLisbon = (await storage.repository.read(getUndoableRestore)).contents;
     expect(withoutLisbon).toEqual({ trips: 1, items: 0, expenses: 1, covers: 0 });
 
     await restoreFile(storage, 'testing/fixtures/backup-1.zip');
     await undoRestore(storage);
     expect(await everything(storage)).toEqual(original);
-    expect(await storage.repository.getUndoableRestore()).toBeNull();
+    expect(await storage.repository.read(getUndoableRestore)).toBeNull();
     await expect(undoRestore(storage)).rejects.toMatchObject({ fault: 'missing' });
   });
 

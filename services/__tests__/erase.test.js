@@ -1,5 +1,20 @@
 import { copyFileSync, mkdirSync, writeFileSync } from 'node:fs';
 
+import {
+  addCategory,
+  addExpense,
+  addItem,
+  createTrip,
+  deleteTrip,
+  hideBackupHint,
+  isEraseUnfinished,
+  listTrips,
+  saveEntitlement,
+  saveNotes,
+  saveReminderTimes,
+  saveTripDraft,
+} from '@/db';
+import { undatedDestination } from '@/libs/trips/destinations';
 import { eraseAllData } from '@/services/storage/erase';
 import { openStorage, setStorageAside, tidyStorage } from '@/services/storage';
 import { restoreFile, saveToFile } from '@/testing/backup';
@@ -24,19 +39,34 @@ const CACHES = ['ImagePicker', 'ImageManipulator', 'DocumentPicker', 'Backup', '
 async function plant(storage) {
   const { repository, covers } = storage;
   const cover = () => covers.add(jpegBytes(MARKER));
-  await repository.saveEntitlement(PREMIUM);
-  const trip = { title: MARKER, destinations: [MARKER], notes: MARKER.repeat(1000) };
-  await repository.deleteTrip(await repository.createTrip(tripFields(trip)));
-  const id = await repository.createTrip(tripFields({ ...trip, coverFile: await cover() }));
-  await repository.saveNotes(id, MARKER.repeat(2000));
-  await repository.addItem(id, itemFields({ title: MARKER, location: MARKER, note: MARKER }));
-  const categoryId = await repository.addCategory({ name: MARKER, icon: 'tag' });
-  await repository.addExpense(id, expenseFields(categoryId, { description: MARKER }));
-  await repository.saveReminderTimes({ nightlyTime: '06:00', weeklyDay: 3, weeklyTime: '06:00' });
-  await repository.hideBackupHint();
+  await repository.write(saveEntitlement, PREMIUM);
+  const trip = {
+    title: MARKER,
+    destinations: [undatedDestination(MARKER)],
+    notes: MARKER.repeat(1000),
+  };
+  await repository.write(deleteTrip, await repository.write(createTrip, tripFields(trip)));
+  const id = await repository.write(createTrip, tripFields({ ...trip, coverFile: await cover() }));
+  await repository.write(saveNotes, id, MARKER.repeat(2000));
+  await repository.write(
+    addItem,
+    id,
+    itemFields({ title: MARKER, location: MARKER, note: MARKER }),
+  );
+  const categoryId = await repository.write(addCategory, { name: MARKER, icon: 'tag' });
+  await repository.write(addExpense, id, expenseFields(categoryId, { description: MARKER }));
+  await repository.write(saveReminderTimes, {
+    nightlyTime: '06:00',
+    weeklyDay: 3,
+    weeklyTime: '06:00',
+  });
+  await repository.write(hideBackupHint);
   await restoreFile(storage, await saveToFile(storage));
-  await repository.saveTripDraft(id, { title: MARKER });
-  await repository.saveTripDraft(null, { typedDestination: MARKER, coverFile: await cover() });
+  await repository.write(saveTripDraft, id, { title: MARKER });
+  await repository.write(saveTripDraft, null, {
+    typedDestination: MARKER,
+    coverFile: await cover(),
+  });
 }
 
 /** Leaves the marker in a set-aside database, the live one, their safety copies and every cache. */
@@ -71,11 +101,11 @@ test('the defaults come back, the subscription stays, and the storage is still u
   const storage = await openPlanted();
   await eraseAllData(storage);
   expect(await actualView(storage)).toEqual(expectedView({ ...newWorld(), premium: true }));
-  expect(await storage.repository.isEraseUnfinished()).toBe(false);
+  expect(await storage.repository.read(isEraseUnfinished)).toBe(false);
 
-  await storage.repository.createTrip(tripFields());
+  await storage.repository.write(createTrip, tripFields());
   quitApp();
-  expect(await (await openStorage()).repository.listTrips()).toHaveLength(1);
+  expect(await (await openStorage()).repository.read(listTrips)).toHaveLength(1);
 });
 
 test.each(['delete trips-1.db', 'delete ImagePicker', 'VACUUM'])(
@@ -87,7 +117,7 @@ test.each(['delete trips-1.db', 'delete ImagePicker', 'VACUUM'])(
     expect(traces()).not.toEqual([]);
     device.onStep = null;
     const coverFile = await storage.covers.add(jpegBytes());
-    await storage.repository.createTrip(tripFields({ coverFile }));
+    await storage.repository.write(createTrip, tripFields({ coverFile }));
     quitApp();
 
     const reopened = await openStorage();

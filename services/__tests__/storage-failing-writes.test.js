@@ -1,5 +1,6 @@
 import { cpSync, readdirSync } from 'node:fs';
 
+import { listCoversInUse, saveReminderTimes } from '@/db';
 import { StorageError } from '@/libs/storage-error';
 import { openStorage, tidyStorage } from '@/services/storage';
 import { databaseProblems, filesHolding } from '@/testing/inspect';
@@ -89,7 +90,7 @@ describe.each(['io', 'full'])('when each step in turn fails (%s)', (failure) => 
         if (!label.startsWith('hash')) {
           expect([label, error.fault]).toEqual([label, failure === 'io' ? 'failed' : 'disk-full']);
         }
-        await storage.repository.saveReminderTimes(before.records.times);
+        await storage.repository.write(saveReminderTimes, before.records.times);
       }
     }
 
@@ -100,7 +101,7 @@ describe.each(['io', 'full'])('when each step in turn fails (%s)', (failure) => 
     expect(await actualView(storage)).toEqual(expectedView(step.after));
     expect(databaseProblems()).toEqual([]);
     expect((await storage.covers.list()).sort()).toEqual(
-      (await storage.repository.listCoversInUse()).sort(),
+      (await storage.repository.read(listCoversInUse)).sort(),
     );
   });
 });

@@ -2,6 +2,7 @@ import Database from 'better-sqlite3';
 import { File } from 'expo-file-system';
 import { readFileSync, rmSync, truncateSync, writeFileSync } from 'node:fs';
 
+import { createTrip, getCategories, getSettings, listTrips, saveTripDraft } from '@/db';
 import { toStorageError } from '@/libs/storage-error';
 import { openStorage, setStorageAside, tidyStorage } from '@/services/storage';
 import { appFiles, databasePath } from '@/testing/inspect';
@@ -28,11 +29,11 @@ function overwrite(start, end) {
 
 test('a fresh install opens empty, with the defaults', async () => {
   const { repository } = await openTestStorage({ premium: false });
-  expect(await repository.listTrips()).toEqual([]);
-  expect((await repository.getCategories()).map(({ name }) => name).join()).toBe(
+  expect(await repository.read(listTrips)).toEqual([]);
+  expect((await repository.read(getCategories)).map(({ name }) => name).join()).toBe(
     'Lodging,Transport,Food,Activities,Shopping,Other',
   );
-  expect(await repository.getSettings()).toMatchObject({ nightlyTime: '20:00', weeklyDay: 0 });
+  expect(await repository.read(getSettings)).toMatchObject({ nightlyTime: '20:00', weeklyDay: 0 });
 });
 
 test.each(['io', 'full'])(
@@ -46,7 +47,7 @@ test.each(['io', 'full'])(
       const error = await openStorage().catch((thrown) => thrown);
       if (steps <= failAt) break;
       expect(error.fault).toBe(failure === 'io' ? 'failed' : 'disk-full');
-      expect(await (await openStorage()).repository.getCategories()).toHaveLength(6);
+      expect(await (await openStorage()).repository.read(getCategories)).toHaveLength(6);
     }
     expect(failAt).toBeGreaterThan(8);
   },
@@ -67,9 +68,11 @@ describe.each([
     await setStorageAside();
     const storage = await openStorage();
     await tidyStorage(storage);
-    await storage.repository.createTrip(tripFields({ title: 'Afresh' }));
+    await storage.repository.write(createTrip, tripFields({ title: 'Afresh' }));
     quitApp();
-    expect(await (await openStorage()).repository.listTrips()).toMatchObject([{ title: 'Afresh' }]);
+    expect(await (await openStorage()).repository.read(listTrips)).toMatchObject([
+      { title: 'Afresh' },
+    ]);
     expect(readFileSync(databasePath()).equals(bytes)).toBe(true);
     expect(appFiles()).toEqual(expect.arrayContaining(files));
   });
@@ -100,7 +103,7 @@ test('a locked database opens on a retry once it is free', async () => {
   const { repository } = await openStorage();
   await expect(openStorage()).rejects.toMatchObject({ fault: 'locked' });
   await repository.close();
-  expect(await (await openStorage()).repository.listTrips()).toHaveLength(2);
+  expect(await (await openStorage()).repository.read(listTrips)).toHaveLength(2);
 });
 
 test('a sweep spares covers that are held, drafted or in use, and only those', async () => {
@@ -109,8 +112,8 @@ test('a sweep spares covers that are held, drafted or in use, and only those', a
   const [held, drafted, used, stray] = await Promise.all(
     [1, 2, 3, 4].map(() => covers.add(jpegBytes())),
   );
-  await repository.createTrip(tripFields({ coverFile: used }));
-  await repository.saveTripDraft(null, { coverFile: drafted });
+  await repository.write(createTrip, tripFields({ coverFile: used }));
+  await repository.write(saveTripDraft, null, { coverFile: drafted });
   covers.release([drafted, used, stray]);
   await tidyStorage(storage);
   expect((await covers.list()).sort()).toEqual([held, drafted, used].sort());

@@ -1,4 +1,5 @@
 // Saving and restoring backups. Every call rejects with a StorageError.
+import { bringBackReplaced, getSnapshot, markBackedUp, restoreSnapshot } from '@/db';
 import { withCovers } from '@/libs/backup/format';
 import { withStorageErrors } from '@/libs/storage-error';
 import type { Storage } from '@/services/storage';
@@ -23,7 +24,8 @@ export function saveBackup(
 
     const report = reporterFor(onProgress);
     try {
-      const records = await repository.getSnapshot();
+      await repository.flush();
+      const records = await repository.read(getSnapshot);
       // A cover whose file has gone missing is left out, so that the trips can still be saved.
       const onDisk = new Map((await covers.list()).map((name) => [name, name]));
       const data = { savedAt: new Date().toISOString(), snapshot: withCovers(records, onDisk) };
@@ -33,7 +35,7 @@ export function saveBackup(
     } finally {
       await afterwards(outbox.discard());
     }
-    await afterwards(repository.markBackedUp());
+    await afterwards(repository.write(markBackedUp));
     await report(1);
     return 'saved';
   });
@@ -65,7 +67,7 @@ export function restoreBackup(
       await eachCover(backup, stage(report, 0, 0.7), async (name, reportCover) =>
         freshNames.set(name, await covers.add(await backup.readCover(name, reportCover))),
       );
-      await repository.restoreSnapshot(withCovers(backup.snapshot, freshNames));
+      await repository.write(restoreSnapshot, withCovers(backup.snapshot, freshNames));
     } finally {
       covers.release([...freshNames.values()]);
       await afterwards(covers.sweep());
@@ -74,7 +76,6 @@ export function restoreBackup(
   });
 }
 
-export async function undoRestore({ repository, covers }: Storage): Promise<void> {
-  await repository.bringBackReplaced();
-  await afterwards(covers.sweep());
+export function undoRestore({ repository }: Storage): Promise<void> {
+  return repository.write(bringBackReplaced);
 }

@@ -1,2 +1,2 @@
-export type { BillingService, Plan, PurchaseResult } from './billing-service';
+export type { BillingService, Offer, PurchaseResult } from './billing-service';
 export { createBilling } from './create-billing';

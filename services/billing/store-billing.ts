@@ -4,7 +4,7 @@ import { type Entitlement, BILLING_PERIODS, type BillingPeriod } from '@/libs/pr
 import { PRODUCT_IDS } from '@/libs/premium/products';
 import type { NativeStore } from '@/modules/store-billing';
 
-import type { BillingService, Plan, PurchaseResult } from './billing-service';
+import type { BillingService, Offer, PurchaseResult } from './billing-service';
 import { withDeadline } from './deadline';
 
 /** What differs between the App Store and Google Play. */
@@ -21,7 +21,7 @@ export function createStoreBilling(store: Store, cached: Entitlement): BillingSe
   let wasPremium = cached.premium;
   let lastBought: Entitlement | null = null;
 
-  async function getPlans(): Promise<Plan[]> {
+  async function getPlans(): Promise<Offer[]> {
     const products = await withDeadline(store.native.loadProducts(Object.values(PRODUCT_IDS)));
     return BILLING_PERIODS.map((id) => {
       const product = products.find(({ productId }) => productId === PRODUCT_IDS[id]);

@@ -1,7 +1,7 @@
 import { ImageManipulator, SaveFormat } from 'expo-image-manipulator';
 import { launchImageLibraryAsync, requestMediaLibraryPermissionsAsync } from 'expo-image-picker';
 
-import { StorageError } from '@/libs/storage-error';
+import { refused } from '@/libs/storage-error';
 
 import type { CoverFiles } from './cover-files';
 import { files } from '@/services/files';
@@ -36,7 +36,7 @@ async function pickJpeg(): Promise<Uint8Array<ArrayBuffer> | null> {
     const [photo] = (await launchImageLibraryAsync({ mediaTypes: 'images' })).assets ?? [];
     return photo ? await files.readTemporary(await toCoverJpeg(photo.uri)) : null;
   } catch {
-    throw new StorageError('invalid', 'That file is not a photo that can be read.');
+    throw refused('unreadable-photo');
   } finally {
     await files.clearCache();
   }

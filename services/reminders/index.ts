@@ -1,7 +1,7 @@
 import { notifications } from './notifications';
 
 export type { ReminderPermission } from './notification-center';
-export { syncReminders } from './sync';
+export { affectsReminders, syncReminders } from './sync';
 
 export const {
   getPermission: getReminderPermission,

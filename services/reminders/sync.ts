@@ -1,6 +1,15 @@
 // The system's own list is compared with the plan each time. Nothing rests on the record of an
 // earlier run, so whatever a crash left behind is put right by the next one.
-import type { Repository } from '@/db';
+import {
+  getEntitlement,
+  getSettings,
+  listRemindedTrips,
+  listScheduledReminders,
+  listTrips,
+  recordReminders,
+  type Report,
+  type Repository,
+} from '@/db';
 import { isPremium, mayAdd } from '@/libs/premium/premium';
 import { upcomingReminders, type Reminder, type ReminderInputs } from '@/libs/reminders/schedule';
 import { dayAt } from '@/libs/days/zone';
@@ -31,10 +40,10 @@ const succeeds = (work: Promise<void>): Promise<boolean> =>
 async function readInputs(repository: Repository, zone: string): Promise<ReminderInputs> {
   const now = new Date();
   const allowed =
-    mayAdd('reminders', isPremium(await repository.getEntitlement(), now)) &&
+    mayAdd('reminders', isPremium(await repository.read(getEntitlement), now)) &&
     (await notifications.getPermission()) === 'granted';
-  const trips = allowed ? await repository.listRemindedTrips(dayAt(now, zone)) : [];
-  return { trips, times: await repository.getSettings(), now, zone };
+  const trips = allowed ? await repository.read(listRemindedTrips, dayAt(now, zone)) : [];
+  return { trips, times: await repository.read(getSettings), now, zone };
 }
 
 /** Those that the system is late with, and that are still true. They could not be set again. */
@@ -83,19 +92,19 @@ async function record(repository: Repository, held: Reminder[]): Promise<void> {
     fireAt: new Date(fireAt).toISOString(),
     osNotificationId: id,
   }));
-  const recorded = await repository.listScheduledReminders();
+  const recorded = await repository.read(listScheduledReminders);
   const fireAtById = new Map(recorded.map((row) => [row.osNotificationId, row.fireAt]));
   const unchanged =
     rows.length === recorded.length &&
     rows.every((row) => fireAtById.get(row.osNotificationId) === row.fireAt);
-  if (!unchanged) await repository.recordReminders(rows);
+  if (!unchanged) await repository.write(recordReminders, rows);
 }
 
 /** A delivered reminder would keep a deleted trip's text on the lock screen. */
 async function dismissOrphans(repository: Repository): Promise<void> {
   const shown = await notifications.listShown();
   if (shown.length === 0) return;
-  const tripIds = new Set((await repository.listTrips()).map(({ id }) => id));
+  const tripIds = new Set((await repository.read(listTrips)).map(({ id }) => id));
   for (const { id, tripId } of shown) {
     if (!tripIds.has(tripId)) await succeeds(notifications.dismiss(id));
   }
@@ -103,6 +112,16 @@ async function dismissOrphans(repository: Repository): Promise<void> {
 
 async function syncPending(repository: Repository, zone: string): Promise<void> {
   await record(repository, await reschedule(await readInputs(repository, zone)));
+}
+
+const INPUTS = [getEntitlement, getSettings, listRemindedTrips, listTrips];
+
+/** Whether a write has changed anything that reminders were worked out from. */
+export function affectsReminders(repository: Repository, { changes, everything }: Report): boolean {
+  return (
+    everything ||
+    changes.some((change) => INPUTS.some((query) => repository.affects(change, query)))
+  );
 }
 
 let lastRun: Promise<void> = Promise.resolve();

@@ -1,4 +1,4 @@
-import { eraseDatabase } from '@/db';
+import { beginErase, eraseDatabase } from '@/db';
 import { StorageError } from '@/libs/storage-error';
 
 import { files } from '@/services/files';
@@ -19,7 +19,7 @@ export async function finishErase({ repository, covers, number }: Storage): Prom
 
 /** Once the rows are gone there is no way back: what a failure leaves, the next start removes. */
 export async function eraseAllData(storage: Storage): Promise<void> {
-  await storage.repository.beginErase();
+  await storage.repository.write(beginErase);
   storage.covers.releaseAll();
   await finishErase(storage).catch(() => Promise.reject(new StorageError('erase-unfinished')));
 }

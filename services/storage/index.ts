@@ -1,12 +1,13 @@
-import { openRepository, type Repository } from '@/db';
+import { isEraseUnfinished, openRepository, type Repository } from '@/db';
 import { withStorageErrors } from '@/libs/storage-error';
 
 import { openCoverFiles, type CoverFiles } from '@/services/covers/cover-files';
 import { finishErase } from './erase';
 import { files } from '@/services/files';
 import { coverFolder, COVERS, databaseName, STARTED } from './names';
+import { followWrites, type Writes } from './writes';
 
-export type Storage = { repository: Repository; covers: CoverFiles; number: number };
+export type Storage = Writes & { repository: Repository; covers: CoverFiles; number: number };
 
 async function numberInUse(): Promise<number> {
   return Math.max(1, ...(await files.list(COVERS)).map(Number).filter(Number.isInteger));
@@ -23,7 +24,8 @@ export function openStorage(): Promise<Storage> {
     const repository = await openRepository(databaseName(number), {
       expectsData: () => hasHeldData(number),
     });
-    return { repository, covers: openCoverFiles(coverFolder(number), repository), number };
+    const covers = openCoverFiles(coverFolder(number), repository);
+    return { ...followWrites(repository, covers), repository, covers, number };
   });
 }
 
@@ -37,7 +39,7 @@ export function tidyStorage(storage: Storage): Promise<void> {
   const { repository, covers, number } = storage;
   return withStorageErrors(async () => {
     await repository.checkUp();
-    await ((await repository.isEraseUnfinished()) ? finishErase(storage) : covers.sweep());
+    await ((await repository.read(isEraseUnfinished)) ? finishErase(storage) : covers.sweep());
     await files.clearCache();
     await files.makeFolder(`${STARTED}/${number}`);
     await files.persist();

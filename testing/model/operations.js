@@ -3,9 +3,35 @@
 // It gives nothing where the world has nothing for it to work on.
 import { renameSync } from 'node:fs';
 
+import {
+  addBudgetLine,
+  addCategory,
+  addExpense,
+  addItem,
+  createTrip,
+  deleteBudgetLine,
+  deleteCategory,
+  deleteExpense,
+  deleteItem,
+  deleteTrip,
+  hideBackupHint,
+  recordReminders,
+  reorderItem,
+  saveEntitlement,
+  saveNotes,
+  saveReminderTimes,
+  saveTripDraft,
+  tickItem,
+  updateBudgetLine,
+  updateCategory,
+  updateExpense,
+  updateItem,
+  updateTrip,
+} from '@/db';
 import { daysBetween, shiftDay } from '@/libs/days/days';
 import { isInTimeOrder, placeInDay, withItemMoved } from '@/libs/itinerary/itinerary';
 import { NO_ENTITLEMENT } from '@/libs/premium/premium';
+import { undatedDestination } from '@/libs/trips/destinations';
 import { undoRestore } from '@/services/backup';
 import { eraseAllData } from '@/services/storage/erase';
 import { restoreFile, saveToFile } from '@/testing/backup';
@@ -48,7 +74,13 @@ function arrangeDay(trip, day, arrange) {
 }
 
 function someExpense(world, dice, trip) {
-  const plain = { ...someAmount(dice), date: someDay(dice), description: label(world, 'Expense') };
+  const plain = {
+    ...someAmount(dice),
+    refundedMinor: 0,
+    lastDay: null,
+    date: someDay(dice),
+    description: label(world, 'Expense'),
+  };
   const category = dice.pick(world.records.categories).name;
   const item = dice.pick([null, ...trip.items])?.title ?? null;
   return [
@@ -69,12 +101,15 @@ export const OPERATIONS = {
   saveEntitlement(world, dice) {
     world.premium = !world.premium || dice.below(2) === 0;
     const entitlement = world.premium ? PREMIUM : NO_ENTITLEMENT;
-    return ({ repository }) => repository.saveEntitlement(entitlement);
+    return ({ repository }) => repository.write(saveEntitlement, entitlement);
   },
 
   createTrip(world) {
-    const fields = tripFields({ title: label(world, 'Trip'), destinations: [label(world, 'To')] });
-    const write = ({ repository }) => repository.createTrip(fields);
+    const fields = tripFields({
+      title: label(world, 'Trip'),
+      destinations: [undatedDestination(label(world, 'To'))],
+    });
+    const write = ({ repository }) => repository.write(createTrip, fields);
     if (!world.premium && world.records.trips.length > 0) return refused('needs-premium', write);
     const { coverFile, ...plain } = fields;
     const parts = { cover: null, notesDraft: null, lines: [], items: [], expenses: [] };
@@ -91,7 +126,8 @@ export const OPERATIONS = {
     for (const item of trip.items) item.dayDate = shiftDay(item.dayDate, shift);
     Object.assign(trip, dates);
     delete world.drafts[trip.title];
-    return ({ repository }, idOf) => repository.updateTrip(idOf(trip.title), dates, movePlans);
+    return ({ repository }, idOf) =>
+      repository.write(updateTrip, idOf(trip.title), dates, movePlans);
   }),
 
   changeCover: onTrip((world, dice, trip) => {
@@ -99,7 +135,7 @@ export const OPERATIONS = {
     async function write({ repository, covers }, idOf) {
       const coverFile = await covers.add(new Uint8Array(Buffer.from(cover)));
       try {
-        await repository.updateTrip(idOf(trip.title), { coverFile });
+        await repository.write(updateTrip, idOf(trip.title), { coverFile });
       } finally {
         covers.release([coverFile]);
         await sweep(covers);
@@ -116,29 +152,27 @@ export const OPERATIONS = {
     const text = label(world, 'Notes').repeat(tooLong ? 700 : 1 + dice.below(300));
     Object.assign(trip, tooLong ? { notesDraft: text } : { notes: text, notesDraft: null });
     delete world.drafts[trip.title]?.notes;
-    return ({ repository }, idOf) => repository.saveNotes(idOf(trip.title), text);
+    return ({ repository }, idOf) => repository.write(saveNotes, idOf(trip.title), text);
   }),
 
   saveTripDraft(world, dice) {
     const title = dice.pick([null, ...world.records.trips])?.title ?? '';
     const draft = { title: label(world, 'Draft'), notes: label(world, 'Draft') };
     world.drafts[title] = { ...draft };
-    return ({ repository }, idOf) => repository.saveTripDraft(idOf(title), draft);
+    return ({ repository }, idOf) => repository.write(saveTripDraft, idOf(title), draft);
   },
 
   deleteTrip: onTrip((world, dice, trip) => {
     remove(world.records.trips, trip);
     delete world.drafts[trip.title];
     world.reminders = world.reminders.filter((each) => each.trip !== trip.title);
-    return async ({ repository, covers }, idOf) => {
-      await repository.deleteTrip(idOf(trip.title));
-      await sweep(covers);
-    };
+    return ({ repository }, idOf) => repository.write(deleteTrip, idOf(trip.title));
   }),
 
   addBudgetLine: onTrip((world, dice, trip) => {
     const amount = someAmount(dice);
-    const write = ({ repository }, idOf) => repository.addBudgetLine(idOf(trip.title), amount);
+    const write = ({ repository }, idOf) =>
+      repository.write(addBudgetLine, idOf(trip.title), amount);
     if (trip.lines.some((line) => line.currency === amount.currency)) {
       return refused('invalid', write);
     }
@@ -150,7 +184,7 @@ export const OPERATIONS = {
     const { currency } = line;
     const amount = someAmount(dice);
     const write = ({ repository }, idOf) =>
-      repository.updateBudgetLine(idOf(idOf(trip.title) + currency), amount);
+      repository.write(updateBudgetLine, idOf(idOf(trip.title) + currency), amount);
     if (trip.lines.some((other) => other !== line && other.currency === amount.currency)) {
       return refused('invalid', write);
     }
@@ -161,7 +195,7 @@ export const OPERATIONS = {
   deleteBudgetLine: onRecord('lines', (world, dice, trip, line) => {
     remove(trip.lines, line);
     return ({ repository }, idOf) =>
-      repository.deleteBudgetLine(idOf(idOf(trip.title) + line.currency));
+      repository.write(deleteBudgetLine, idOf(idOf(trip.title) + line.currency));
   }),
 
   addItem: onTrip((world, dice, trip) => {
@@ -171,7 +205,7 @@ export const OPERATIONS = {
       startTime: dice.pick(TIMES),
     });
     arrangeDay(trip, fields.dayDate, (day) => placeInDay(day, { ...fields, done: false }));
-    return ({ repository }, idOf) => repository.addItem(idOf(trip.title), fields);
+    return ({ repository }, idOf) => repository.write(addItem, idOf(trip.title), fields);
   }),
 
   updateItem: onRecord('items', (world, dice, trip, item) => {
@@ -182,19 +216,19 @@ export const OPERATIONS = {
       return placeInDay(others, next, day.includes(item) ? day.indexOf(item) : undefined);
     });
     trip.items = trip.items.filter((each) => each !== item);
-    return ({ repository }, idOf) => repository.updateItem(idOf(item.title), next);
+    return ({ repository }, idOf) => repository.write(updateItem, idOf(item.title), next);
   }),
 
   tickItem: onRecord('items', (world, dice, trip, item) => {
     const done = (item.done = !item.done);
-    return ({ repository }, idOf) => repository.tickItem(idOf(item.title), done);
+    return ({ repository }, idOf) => repository.write(tickItem, idOf(item.title), done);
   }),
 
   reorderItem: onRecord('items', (world, dice, trip, item) => {
     const day = trip.items.filter(({ dayDate }) => dayDate === item.dayDate);
     const index = dice.below(day.length);
     const moved = withItemMoved(day, day.indexOf(item), index);
-    const write = ({ repository }, idOf) => repository.reorderItem(idOf(item.title), index);
+    const write = ({ repository }, idOf) => repository.write(reorderItem, idOf(item.title), index);
     if (!isInTimeOrder(moved)) return refused('invalid', write);
     arrangeDay(trip, item.dayDate, () => moved);
     return write;
@@ -203,12 +237,13 @@ export const OPERATIONS = {
   deleteItem: onRecord('items', (world, dice, trip, item) => {
     remove(trip.items, item);
     for (const expense of trip.expenses) if (expense.item === item.title) expense.item = null;
-    return ({ repository }, idOf) => repository.deleteItem(idOf(item.title));
+    return ({ repository }, idOf) => repository.write(deleteItem, idOf(item.title));
   }),
 
   addExpense: onTrip((world, dice, trip) => {
     const [expense, fields] = someExpense(world, dice, trip);
-    const write = ({ repository }, idOf) => repository.addExpense(idOf(trip.title), fields(idOf));
+    const write = ({ repository }, idOf) =>
+      repository.write(addExpense, idOf(trip.title), fields(idOf));
     if (!world.premium && trip.expenses.length >= 20) return refused('needs-premium', write);
     trip.expenses.push(expense);
     return write;
@@ -218,18 +253,19 @@ export const OPERATIONS = {
     const { description } = expense;
     const [next, fields] = someExpense(world, dice, trip);
     Object.assign(expense, next);
-    return ({ repository }, idOf) => repository.updateExpense(idOf(description), fields(idOf));
+    return ({ repository }, idOf) =>
+      repository.write(updateExpense, idOf(description), fields(idOf));
   }),
 
   deleteExpense: onRecord('expenses', (world, dice, trip, expense) => {
     remove(trip.expenses, expense);
-    return ({ repository }, idOf) => repository.deleteExpense(idOf(expense.description));
+    return ({ repository }, idOf) => repository.write(deleteExpense, idOf(expense.description));
   }),
 
   addCategory(world) {
     const fields = { name: label(world, 'Kind'), icon: 'gift' };
     world.records.categories.push({ ...fields });
-    return ({ repository }) => repository.addCategory(fields);
+    return ({ repository }) => repository.write(addCategory, fields);
   },
 
   updateCategory(world, dice) {
@@ -240,7 +276,7 @@ export const OPERATIONS = {
     for (const expense of world.records.trips.flatMap((trip) => trip.expenses)) {
       if (expense.category === name) expense.category = fields.name;
     }
-    return ({ repository }, idOf) => repository.updateCategory(idOf(name), fields);
+    return ({ repository }, idOf) => repository.write(updateCategory, idOf(name), fields);
   },
 
   deleteCategory(world, dice) {
@@ -248,7 +284,7 @@ export const OPERATIONS = {
     const category = dice.pick(categories);
     const replacement = dice.pick(categories.filter((each) => each !== category));
     const write = ({ repository }, idOf) =>
-      repository.deleteCategory(idOf(category.name), idOf(replacement?.name));
+      repository.write(deleteCategory, idOf(category.name), idOf(replacement?.name));
     if (!replacement) return refused('invalid', write);
     remove(categories, category);
     for (const expense of trips.flatMap((trip) => trip.expenses)) {
@@ -265,7 +301,8 @@ export const OPERATIONS = {
     }));
     world.reminders = copyOf(reminders);
     return ({ repository }, idOf) =>
-      repository.recordReminders(
+      repository.write(
+        recordReminders,
         reminders.map(({ trip, osNotificationId }, index) => ({
           tripId: idOf(trip),
           kind: 'nightly',
@@ -278,12 +315,12 @@ export const OPERATIONS = {
   saveReminderTimes(world, dice) {
     const times = { nightlyTime: '21:15', weeklyDay: dice.below(7), weeklyTime: '07:00' };
     world.records.times = times;
-    return ({ repository }) => repository.saveReminderTimes(times);
+    return ({ repository }) => repository.write(saveReminderTimes, times);
   },
 
   hideBackupHint(world) {
     world.hintHidden = true;
-    return ({ repository }) => repository.hideBackupHint();
+    return ({ repository }) => repository.write(hideBackupHint);
   },
 
   saveBackup(world) {

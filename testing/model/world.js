@@ -1,8 +1,24 @@
 // A plain in-memory account of what the app should hold, and the same account read from a storage.
 // Records go by their text, which is unique, since their ids are random.
-import { EXPENSES_PER_PAGE } from '@/db';
-import { DEFAULT_CATEGORIES } from '@/libs/records/category-icons';
-import { DEFAULT_REMINDER_TIMES } from '@/libs/records';
+import {
+  countContents,
+  EXPENSES_PER_PAGE,
+  getCategories,
+  getEntitlement,
+  getLastEnteredExpense,
+  getLedger,
+  getSettings,
+  getSnapshot,
+  getTrip,
+  getTripDraft,
+  getUndoableRestore,
+  listExpenses,
+  listItems,
+  listScheduledReminders,
+  listTrips,
+} from '@/db';
+import { DEFAULT_CATEGORIES } from '@/libs/records/category';
+import { DEFAULT_REMINDER_TIMES } from '@/libs/records/reminders';
 
 /** Part of every text that an operation enters, so that traces of it can be searched for. */
 export const MARKER = 'PLANTED';
@@ -58,13 +74,13 @@ export function expectedView({ records, replaced, saved, labels, ...rest }) {
 }
 
 async function readTrip({ repository, covers }, id, categories) {
-  const { createdAt, updatedAt, coverFile, id: _, ...trip } = await repository.getTrip(id);
-  const items = await repository.listItems(id);
+  const { createdAt, updatedAt, coverFile, id: _, ...trip } = await repository.read(getTrip, id);
+  const items = await repository.read(listItems, id);
   const expenses = [];
   for (let page = 0; expenses.length === page * EXPENSES_PER_PAGE; page++) {
-    expenses.push(...(await repository.listExpenses(id, {}, page)));
+    expenses.push(...(await repository.read(listExpenses, id, {}, page)));
   }
-  const { budgeted, unbudgeted } = await repository.getLedger(id);
+  const { budgeted, unbudgeted } = await repository.read(getLedger, id);
   const totals = [...budgeted, ...unbudgeted].map(({ total }) => total);
   return {
     ...trip,
@@ -76,7 +92,7 @@ async function readTrip({ repository, covers }, id, categories) {
       category: categories.find((each) => each.id === categoryId).name,
       item: itemId && items.find((each) => each.id === itemId).title,
     })),
-    lastEntered: (await repository.getLastEnteredExpense(id))?.description ?? null,
+    lastEntered: (await repository.read(getLastEnteredExpense, id))?.description ?? null,
     spent: Object.fromEntries(
       totals.filter(({ minor }) => minor > 0n).map((each) => [each.currency, Number(each.minor)]),
     ),
@@ -85,14 +101,14 @@ async function readTrip({ repository, covers }, id, categories) {
 
 export async function actualView(storage) {
   const { repository } = storage;
-  const categories = await repository.getCategories();
-  const { lastBackupAt, backupHintHidden, ...times } = await repository.getSettings();
-  const summaries = await repository.listTrips();
+  const categories = await repository.read(getCategories);
+  const { lastBackupAt, backupHintHidden, ...times } = await repository.read(getSettings);
+  const summaries = await repository.read(listTrips);
   const trips = [];
   for (const { id } of summaries) trips.push(await readTrip(storage, id, categories));
   const drafts = {};
   for (const { id, title } of [{ id: null, title: '' }, ...summaries]) {
-    const draft = await repository.getTripDraft(id);
+    const draft = await repository.read(getTripDraft, id);
     if (Object.keys(draft).length > 0) drafts[title] = draft;
   }
   return copyOf({
@@ -100,21 +116,23 @@ export async function actualView(storage) {
     categories: categories.map(({ name, icon }) => ({ name, icon })),
     times,
     drafts,
-    reminders: (await repository.listScheduledReminders()).map(({ tripId, osNotificationId }) => ({
-      trip: summaries.find(({ id }) => id === tripId).title,
-      osNotificationId,
-    })),
+    reminders: (await repository.read(listScheduledReminders)).map(
+      ({ tripId, osNotificationId }) => ({
+        trip: summaries.find(({ id }) => id === tripId).title,
+        osNotificationId,
+      }),
+    ),
     backedUp: lastBackupAt !== null,
     hintHidden: backupHintHidden,
-    premium: (await repository.getEntitlement()).premium,
-    contents: await repository.countContents(),
-    undoable: (await repository.getUndoableRestore())?.contents ?? null,
+    premium: (await repository.read(getEntitlement)).premium,
+    contents: await repository.read(countContents),
+    undoable: (await repository.read(getUndoableRestore))?.contents ?? null,
   });
 }
 
 /** Gives a function that finds a stored record's id by its text. */
 export async function idFinder({ repository }) {
-  const { trips, items, categories, expenses, budgetLines } = await repository.getSnapshot();
+  const { trips, items, categories, expenses, budgetLines } = await repository.read(getSnapshot);
   const ids = new Map([
     ...[...trips, ...items].map(({ id, title }) => [title, id]),
     ...categories.map(({ id, name }) => [name, id]),

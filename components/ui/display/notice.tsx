@@ -1,7 +1,7 @@
 import type { ReactElement, ReactNode } from 'react';
 import { View } from 'react-native';
 
-import { explainFailure } from '@/libs/storage-error';
+import { explainFailure } from '@/components/ui/feedback/failure-words';
 
 import { Icon } from './icon';
 import { layout, RADIUS, SPACE, themed } from '@/components/ui/theme';

@@ -2,7 +2,7 @@ import { useEffect, useState, type ReactElement } from 'react';
 import { AccessibilityInfo, DeviceEventEmitter, Platform } from 'react-native';
 import { toast } from 'sonner-native';
 
-import { explainFailure } from '@/libs/storage-error';
+import { explainFailure } from '@/components/ui/feedback/failure-words';
 
 import { haptic } from './haptics';
 import { ToastCard, ToastLayer, type ToastContent } from './toast-card';

@@ -1,7 +1,7 @@
 // Works out which column is which: by its heading, or else by what it holds.
 import type { TripDates } from '@/libs/days/days';
 import { isCurrency } from '@/libs/money/currencies';
-import { DEFAULT_CATEGORIES } from '@/libs/records/category-icons';
+import { DEFAULT_CATEGORIES } from '@/libs/records/category';
 import { nameKey } from '@/libs/text/text';
 
 import { currencyNamed, splitAmount } from './amounts';

@@ -1,12 +1,10 @@
-import { DEFAULT_REMINDER_TIMES } from '@/libs/records';
-import {
-  categoryRules,
-  expenseRules,
-  itemRules,
-  reminderTimesRules,
-  takenNameProblem,
-  tripRules,
-} from '@/libs/rules';
+import { categoryForm } from '@/libs/forms/category';
+import { categoryRules } from '@/libs/records/category';
+import { expenseRules } from '@/libs/records/expense';
+import { itemRules } from '@/libs/records/item';
+import { DEFAULT_REMINDER_TIMES, reminderTimesRules } from '@/libs/records/reminders';
+import { tripRules } from '@/libs/records/trip';
+import { addDestinations, undatedDestination } from '@/libs/trips/destinations';
 import { expenseFields, itemFields, tripFields } from '@/testing/storage';
 
 const CHECKS = {
@@ -16,7 +14,8 @@ const CHECKS = {
   category: (changes) => categoryRules.safeParse({ name: 'Tips', icon: 'tag', ...changes }),
   reminder: (changes) => reminderTimesRules.safeParse({ ...DEFAULT_REMINDER_TIMES, ...changes }),
 };
-const places = (count) => Array.from({ length: count }, (_, index) => `Place ${index}`);
+const places = (count) =>
+  Array.from({ length: count }, (_, index) => undatedDestination(`Place ${index}`));
 const AMOUNT = 'An amount is a whole number of minor units, above zero and at most 13 digits.';
 
 test.each([
@@ -25,7 +24,6 @@ test.each([
   ['trip', 'endDate', 'A trip lasts at most 90 days, and this is 91.', '2030-09-01'],
   ['trip', 'startDate', 'Pick a date.', '2030-02-30'],
   ['trip', 'destinations', 'A trip has at most 20 destinations.', places(21)],
-  ['trip', 'destinations', 'Too long: 61 characters, and the limit is 60.', ['x'.repeat(61)]],
   ['trip', 'homeCurrency', 'Not an ISO 4217 currency.', 'XAU'],
   ['trip', 'coverFile', 'Not a cover’s name.', '../cover.jpg'],
   ['item', 'title', 'Give the plan a title.', ''],
@@ -34,6 +32,10 @@ test.each([
   ['expense', 'amountMinor', AMOUNT, 0],
   ['expense', 'amountMinor', AMOUNT, 12.5],
   ['expense', 'amountMinor', AMOUNT, 1e13],
+  ['expense', 'refundedMinor', 'A refund is at most the amount.', 1251],
+  ['expense', 'lastDay', 'The last day must be later than the first.', '2030-06-03'],
+  ['item', 'endDay', 'The last day must be later than the first.', '2030-06-03'],
+  ['trip', 'title', 'Give the trip a title.', '\u200b'],
   ['category', 'name', 'Give the category a name.', ''],
   ['category', 'icon', 'Not a category icon.', 'rocket'],
   ['reminder', 'weeklyDay', 'Not a weekday.', 7],
@@ -49,16 +51,21 @@ test.each([
   ['category', 'name', 30],
 ])('%s, %s: holds %i code points and refuses more', (kind, field, limit) => {
   const full = '🌍'.repeat(limit);
-  expect(CHECKS[kind]({ [field]: ` ${full} ` }).data[field]).toBe(full);
+  expect(CHECKS[kind]({ [field]: `\n${full} ` }).data[field]).toBe(full);
   expect(CHECKS[kind]({ [field]: `${full}x` }).error.issues).toMatchObject([
     { path: [field], message: `Too long: ${limit + 1} characters, and the limit is ${limit}.` },
   ]);
 });
 
 test('a repeated destination does not count towards the limit', () => {
-  expect(CHECKS.trip({ destinations: [...places(20), 'PLACE 0'] }).data.destinations).toEqual(
-    places(20),
-  );
+  expect(
+    CHECKS.trip({ destinations: addDestinations(places(20), 'PLACE 0') }).data.destinations,
+  ).toEqual(places(20));
+});
+
+test('a destination’s name has at most 60 characters', () => {
+  const { issues } = CHECKS.trip({ destinations: [undatedDestination('x'.repeat(61))] }).error;
+  expect(issues[0].message).toBe('Too long: 61 characters, and the limit is 60.');
 });
 
 test('an end time may stand alone', () => {
@@ -73,8 +80,9 @@ test('a blank location or note is stored as none', () => {
 });
 
 test('a category’s name is taken whatever its case', () => {
-  expect(takenNameProblem(' ЕДА', [{ name: 'Еда' }])).toBe(
+  const named = (name, other) => categoryForm([{ name: other }]).safeParse({ name, icon: 'tag' });
+  expect(named(' ЕДА', 'Еда').error.issues[0].message).toBe(
     'There is already a category called “Еда”.',
   );
-  expect(takenNameProblem('Cafe', [{ name: 'Café' }])).toBeNull();
+  expect(named('Cafe', 'Café').success).toBe(true);
 });

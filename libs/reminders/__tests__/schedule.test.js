@@ -1,6 +1,6 @@
 import fc from 'fast-check';
 
-import { DEFAULT_REMINDER_TIMES } from '@/libs/records';
+import { DEFAULT_REMINDER_TIMES } from '@/libs/records/reminders';
 import { upcomingReminders } from '@/libs/reminders/schedule';
 
 import { anyDates, anyDay, anyTime, dates, forAll } from '@/testing/properties';

@@ -1,0 +1,125 @@
+// The one way to read and the one way to write.
+import { toStorageError } from '@/libs/storage-error';
+
+import { startChangeLog, takeReport, touches, type Change, type Report } from './changes';
+import type { Connection } from './connection';
+import type { Session, Transaction } from './session';
+
+/** A query is an operation that changes nothing. */
+export type Operation<Args extends unknown[] = never, Result = unknown> = (
+  tx: Transaction,
+  ...args: Args
+) => Promise<Result>;
+
+export type Written<Result> = { result: Result; report: Report };
+type Listener = (report: Report) => Promise<unknown> | void;
+
+export type Access = {
+  read<A extends unknown[], R>(query: Operation<A, R>, ...args: A): Promise<R>;
+  /** All or nothing. It resolves once the write is on disk and the listeners have followed it. */
+  write<A extends unknown[], R>(operation: Operation<A, R>, ...args: A): Promise<R>;
+  /** As `write`, with the report from which `reverseWrite` undoes it. */
+  writeReported<A extends unknown[], R>(
+    operation: Operation<A, R>,
+    ...args: A
+  ): Promise<Written<R>>;
+  /**
+   * For what must not be given up on. If it fails it rejects, and is tried again ahead of each later
+   * write and at each `flush`. A newer write under the same key takes its place.
+   */
+  writeEventually<A extends unknown[]>(
+    key: string,
+    operation: Operation<A>,
+    ...args: A
+  ): Promise<void>;
+  /** Whether a write under this key is still to reach the disk. */
+  isWaiting(key: string): boolean;
+  /** Tries the writes that are waiting, and rejects if one fails again. */
+  flush(): Promise<void>;
+  /** After the data under the session has been swapped, tells the listeners that all of it is new. */
+  announceNewData(): Promise<void>;
+  /** A listener cannot fail a write. Gives the call that stops listening. */
+  onWrite(listener: Listener): () => void;
+  /** Whether a change can alter what a query gave, going by the tables and columns that it read. */
+  affects(change: Change, query: Operation): boolean;
+};
+
+/** Trying again cannot mend these. */
+const FINAL_FAULTS = ['invalid', 'missing', 'conflict', 'needs-premium'];
+
+export function accessTo({ tx, exclusive, inTransaction, noteNames }: Session): Access {
+  const listeners = new Set<Listener>();
+  const namesRead = new WeakMap<Operation, Set<string>>();
+  const waiting = new Map<string, Operation<[]>>();
+  let logging = false;
+
+  async function run<R>(connection: Connection, operation: Operation<[], R>): Promise<Written<R>> {
+    if (!logging) await startChangeLog(connection);
+    logging = true;
+    const written = await inTransaction(async () => ({
+      result: await operation(tx),
+      report: await takeReport(connection),
+    }));
+    // What waits was meant for the data that has just gone.
+    if (written.report.everything) waiting.clear();
+    return written;
+  }
+
+  async function announce(report: Report): Promise<void> {
+    await Promise.allSettled([...listeners].map(async (listener) => listener(report)));
+  }
+
+  async function attempt(key: string): Promise<void> {
+    const written = await exclusive(async (connection) => {
+      // Looked up when its turn comes, so that only the newest is written, and only once.
+      const operation = waiting.get(key);
+      if (!operation) return null;
+      let again = false;
+      try {
+        return await run(connection, operation);
+      } catch (error) {
+        again = !FINAL_FAULTS.includes(toStorageError(error).fault);
+        throw error;
+      } finally {
+        if (!again && waiting.get(key) === operation) waiting.delete(key);
+      }
+    });
+    if (written) await announce(written.report);
+  }
+
+  async function flush(): Promise<void> {
+    await Promise.all([...waiting.keys()].map(attempt));
+  }
+
+  const writeReported: Access['writeReported'] = async (operation, ...args) => {
+    if (waiting.size > 0) flush().catch(() => undefined);
+    const written = await exclusive((connection) => run(connection, () => operation(tx, ...args)));
+    await announce(written.report);
+    return written;
+  };
+
+  return {
+    read(query, ...args) {
+      const names = namesRead.get(query) ?? new Set();
+      namesRead.set(query, names);
+      return exclusive(() => noteNames(names, () => query(tx, ...args)));
+    },
+    write: async (operation, ...args) => (await writeReported(operation, ...args)).result,
+    writeReported,
+    writeEventually(key, operation, ...args) {
+      waiting.set(key, () => operation(tx, ...args));
+      return attempt(key);
+    },
+    announceNewData() {
+      logging = false;
+      return announce({ changes: [], everything: true });
+    },
+    isWaiting: (key) => waiting.has(key),
+    flush,
+    onWrite(listener) {
+      listeners.add(listener);
+      return () => void listeners.delete(listener);
+    },
+    affects: (change, query) => touches(change, namesRead.get(query) ?? new Set()),
+  };
+}

@@ -1,0 +1,61 @@
+// A read names no tables and no key: both follow from the query that it runs.
+import { useQuery, type QueryKey, type UseQueryResult } from '@tanstack/react-query';
+
+import { concernsTrip, type Operation, type Repository } from '@/db';
+
+import { useRepository } from './app-context';
+import type { ReadMeta } from './cache';
+
+export type ReadOptions<Result> = {
+  queryKey: QueryKey;
+  queryFn(): Promise<Result>;
+  meta: ReadMeta;
+};
+
+// A function's name does not survive minifying, so each query gets a number.
+const numbers = new Map<Operation, number>();
+
+/**
+ * The options of a cached read, for prefetching and for Query's other hooks. `query` must be defined
+ * at the top of a module. `concerns` narrows the changes after which it is read again.
+ */
+export function readOptions<A extends unknown[], R>(
+  repository: Repository,
+  query: Operation<A, R>,
+  args: NoInfer<A>,
+  concerns?: ReadMeta['concerns'],
+): ReadOptions<R> {
+  if (!numbers.has(query)) numbers.set(query, numbers.size);
+  return {
+    queryKey: [numbers.get(query), ...args],
+    queryFn: () => repository.read(query, ...args),
+    meta: { query, concerns },
+  };
+}
+
+/** For a query of one trip, which no change to another trip has read again. */
+export function tripReadOptions<A extends unknown[], R>(
+  repository: Repository,
+  query: Operation<[tripId: string, ...A], R>,
+  tripId: string,
+  ...args: A
+): ReadOptions<R> {
+  return readOptions(repository, query, [tripId, ...args], (change) =>
+    concernsTrip(change, tripId),
+  );
+}
+
+export function useRead<A extends unknown[], R>(
+  query: Operation<A, R>,
+  ...args: A
+): UseQueryResult<R> {
+  return useQuery(readOptions(useRepository(), query, args));
+}
+
+export function useTripRead<A extends unknown[], R>(
+  query: Operation<[tripId: string, ...A], R>,
+  tripId: string,
+  ...args: A
+): UseQueryResult<R> {
+  return useQuery(tripReadOptions(useRepository(), query, tripId, ...args));
+}

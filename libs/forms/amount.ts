@@ -1,0 +1,24 @@
+import * as z from 'zod/mini';
+
+import type { StoredAmount } from '@/libs/money/money';
+import { explainAmount, readAmount } from '@/libs/money/read-amount';
+import { rule } from '@/libs/records/fields';
+
+export type AmountForm = { amount: string; currency: string };
+
+export function withAmountRead<Form extends AmountForm>(
+  form: z.ZodMiniType<Form, Form>,
+  locale: string,
+): z.ZodMiniType<Omit<Form, 'amount'> & StoredAmount, Form> {
+  const problem = ({ amount, currency }: Form): string | false => {
+    const reading = readAmount(amount, currency, locale);
+    return 'problem' in reading && explainAmount(reading, currency, locale);
+  };
+  return z.pipe(
+    form.check(rule(problem, 'amount')),
+    z.transform(({ amount, ...rest }: Form) => ({
+      ...rest,
+      ...(readAmount(amount, rest.currency, locale) as StoredAmount),
+    })),
+  );
+}

@@ -1,0 +1,9 @@
+// Each record's type is inferred from its rules, which the editors, the repository and backup files
+// all check with. Only types come through here, so that no screen loads rules that it does not use.
+export type * from './budget-line';
+export type * from './category';
+export type * from './expense';
+export type * from './item';
+export type * from './reminders';
+export type * from './snapshot';
+export type * from './trip';

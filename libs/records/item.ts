@@ -1,0 +1,57 @@
+import * as z from 'zod/mini';
+
+import {
+  dayRule,
+  instantRule,
+  ofTripShape,
+  optionalTextRule,
+  rule,
+  storedNameRule,
+  textRule,
+  timeRule,
+} from './fields';
+
+export const itemShape = {
+  /** Null for an idea that has no day yet. */
+  dayDate: z.nullable(dayRule),
+  title: textRule('itemTitle', 'Give the plan a title.'),
+  startTime: z.nullable(timeRule),
+  /** Null unless the plan ends on a later day than it starts. */
+  endDay: z.nullable(dayRule),
+  endTime: z.nullable(timeRule),
+  location: optionalTextRule('location'),
+  note: optionalTextRule('itemNote'),
+};
+export type ItemFields = z.infer<z.ZodMiniObject<typeof itemShape>>;
+
+export const itemChecks = [
+  rule<ItemFields>(
+    ({ startTime, endTime, endDay }) =>
+      !endDay &&
+      startTime &&
+      endTime &&
+      endTime <= startTime &&
+      'The end must be later than the start.',
+    'endTime',
+  ),
+  rule<ItemFields>(
+    ({ dayDate, endDay }) =>
+      endDay && !(dayDate && dayDate < endDay) && 'The last day must be later than the first.',
+    'endDay',
+  ),
+];
+
+export const itemRules = z.object(itemShape).check(...itemChecks);
+
+export const itemRecord = z
+  .safeExtend(itemRules, {
+    ...ofTripShape,
+    title: storedNameRule('itemTitle'),
+    position: z.int().check(z.nonnegative()),
+    done: z.boolean(),
+    doneAt: z.nullable(instantRule),
+  })
+  .check(
+    rule(({ done, doneAt }) => done !== (doneAt !== null) && 'Must agree with done.', 'doneAt'),
+  );
+export type Item = z.infer<typeof itemRecord>;
