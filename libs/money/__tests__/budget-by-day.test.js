@@ -1,0 +1,120 @@
+import fc from 'fast-check';
+
+import { shiftDay, tripDays } from '@/libs/days/days';
+import { allowanceOn } from '@/libs/money/allowance';
+import { chartDays, dailyAverage, spendingByDay } from '@/libs/money/budget-by-day';
+import { MAX_AMOUNT_MINOR, money, plus } from '@/libs/money/money';
+import { daysUsing } from '@/libs/trips/route';
+
+import { anyDates, anyDay, dates, forAll } from '@/testing/properties';
+
+const eur = (minor) => money(minor, 'EUR');
+const march = (day) => shiftDay('2027-02-28', day);
+const WEEK = { ...dates(march(1), march(7)), destinations: [] };
+const cost = (total, day, lastDay) => ({
+  total,
+  date: march(day),
+  lastDay: lastDay ? march(lastDay) : null,
+});
+const minors = (days, key) => days.map((day) => day[key] && Number(day[key].minor));
+
+const anyMinor = fc.bigInt({ min: 1n, max: BigInt(MAX_AMOUNT_MINOR) });
+const anyCurrency = fc.constantFrom('EUR', 'JPY', 'LAK', 'KWD');
+const anyTrip = fc
+  .tuple(anyDates, fc.array(fc.tuple(anyDates, anyCurrency), { maxLength: 3 }))
+  .map(([own, stops]) => ({
+    ...own,
+    destinations: stops.map(([stay, currency]) => ({ ...stay, currency })),
+  }));
+
+test('following the allowance never overspends, and never lowers the next day’s', () => {
+  const anyShares = fc.array(fc.constantFrom(0n, 35n, 99n, 100n), { minLength: 1 });
+  forAll([anyTrip, anyCurrency, anyMinor, anyMinor, anyShares], (trip, code, a, b, shares) => {
+    const [prepaid, limit] = a < b ? [a, b] : [b, a];
+    const budget = money(limit, code);
+    let spent = money(prepaid, code);
+    let yesterday = 0n;
+    daysUsing(trip, code).forEach((today, index) => {
+      const { perDay } = allowanceOn(today, trip, { budget, spent, spentToday: money(0, code) });
+      expect(perDay.minor).toBeGreaterThanOrEqual(yesterday);
+      const spentToday = money((perDay.minor * shares[index % shares.length]) / 100n, code);
+      spent = plus(spent, spentToday);
+      expect(allowanceOn(today, trip, { budget, spent, spentToday })).toMatchObject({
+        perDay,
+        leftToday: money(perDay.minor - spentToday.minor, code),
+      });
+      yesterday = perDay.minor;
+    });
+    expect(spent.minor).toBeLessThanOrEqual(limit);
+  }, 60);
+});
+
+test('the days, with what lies before and after them, add up to everything spent', () => {
+  const anyCost = fc.tuple(anyMinor, anyDay, fc.nat(120));
+  forAll([anyDates, anyCurrency, fc.array(anyCost)], (trip, currency, costs) => {
+    const totals = costs.map(([minor, date, nights]) => ({
+      total: money(minor, currency),
+      date,
+      lastDay: nights % 3 ? shiftDay(date, nights) : null,
+    }));
+    const { before, days, after } = spendingByDay(trip, currency, totals);
+    expect(days.map(({ day }) => day)).toEqual(tripDays(trip));
+    expect([before, after, ...days.map(({ total }) => total)].reduce(plus).minor).toBe(
+      costs.reduce((sum, [minor]) => sum + minor, 0n),
+    );
+  });
+});
+
+test.each([
+  ['to the cent', eur(10_000), [0, 3334, 3333, 3333, 0, 0, 0]],
+  ['in whole kip', money(10_000, 'LAK'), [0, 3400, 3300, 3300, 0, 0, 0]],
+  ['with a fraction of a kip on its first day', money(950, 'LAK'), [0, 350, 300, 300, 0, 0, 0]],
+  ['over fewer days when it is too small', eur(2), [0, 1, 1, 0, 0, 0, 0]],
+])('a cost over three days is spread %s', (_, total, expected) => {
+  const { days } = spendingByDay(WEEK, total.currency, [cost(total, 2, 4)]);
+  expect(minors(days, 'spread')).toEqual(expected);
+});
+
+test('a pass that outlasts the trip at both ends is shared with the days outside', () => {
+  const { before, days, after } = spendingByDay(WEEK, 'EUR', [cost(eur(1000), 0, 9)]);
+  expect([before, after]).toEqual([eur(100), eur(200)]);
+  expect(minors(days, 'total')).toEqual(Array(7).fill(100));
+});
+
+test('two currencies never share a chart', () => {
+  expect(() => spendingByDay(WEEK, 'USD', [cost(eur(1), 2)])).toThrow('never added together');
+});
+
+describe('a chart’s days', () => {
+  const chart = (trip, today, budget, costs) =>
+    chartDays(trip, march(today), spendingByDay(trip, 'EUR', costs), {
+      budget,
+      spent: costs.map(({ total }) => total).reduce(plus),
+    });
+
+  test('each have the allowance that they had then, and a hotel uses none of it', () => {
+    const costs = [cost(eur(7000), 1, 2), cost(eur(1400), 1), cost(eur(8100), 2), cost(eur(5), 3)];
+    const days = chart(WEEK, 3, eur(21_000), costs);
+    expect(minors(days, 'allowance')).toEqual([2000, 2100, 900, 900, 900, 900, 900]);
+    expect(minors(days, 'over')).toEqual([0, 6000, 0, 0, 0, 0, 0]);
+    expect(dailyAverage(days, march(3))).toEqual(eur(5501));
+  });
+
+  test('do not hold a cost dated ahead against its day', () => {
+    const days = chart(WEEK, 1, eur(14_000), [cost(eur(7000), 7)]);
+    expect(days.at(-1)).toMatchObject({ allowance: eur(1000), over: eur(0), total: eur(7000) });
+  });
+
+  test('are the currency’s own, and any other on which it was spent', () => {
+    const trip = { ...WEEK, destinations: [{ ...dates(march(4), march(5)), currency: 'EUR' }] };
+    const days = chart(trip, 9, eur(1000), [cost(eur(200), 1)]);
+    expect(days.map(({ day }) => day)).toEqual([march(1), march(4), march(5)]);
+    expect(minors(days, 'allowance')).toEqual([null, 400, 800]);
+  });
+
+  test('have no allowance without a budget, and no average before the trip', () => {
+    const days = chart(WEEK, 0, null, [cost(eur(200), 1)]);
+    expect(minors(days, 'allowance')).toEqual(Array(7).fill(null));
+    expect(dailyAverage(days, march(0))).toBeNull();
+  });
+});

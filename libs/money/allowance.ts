@@ -1,0 +1,51 @@
+import type { Day } from '@/libs/days/days';
+import { daysUsing, type Route } from '@/libs/trips/route';
+
+import { currencyOf, isSpentWhole } from './currencies';
+import { minus, money, type Money } from './money';
+
+export type Allowance = {
+  /** How many of the budget's days are left, today included. */
+  days: number;
+  firstDay: Day;
+  perDay: Money;
+  /** Negative when over, and null when today is not one of the budget's days. */
+  leftToday: Money | null;
+};
+
+/** The smallest amount that is paid in practice, in minor units. */
+export function smallestPayment(currency: string): bigint {
+  return isSpentWhole(currency) ? 10n ** BigInt(currencyOf(currency).decimals) : 1n;
+}
+
+/** One day's part of an amount, rounded down to what can be paid. */
+export function dailyShare({ minor, currency }: Money, days: number): Money {
+  const unit = smallestPayment(currency);
+  return money(minor > 0n ? (minor / (unit * BigInt(days))) * unit : 0n, currency);
+}
+
+type BudgetUse = {
+  budget: Money;
+  spent: Money;
+  /** The part of `spent` that is one-day expenses dated today. */
+  spentToday: Money;
+};
+
+/**
+ * Shares what is left among the budget's remaining days. Today's spending comes out of today's
+ * share alone, so the share holds still while it is being spent.
+ */
+export function allowanceOn(
+  today: Day,
+  trip: Route,
+  { budget, spent, spentToday }: BudgetUse,
+): Allowance | null {
+  const remaining = daysUsing(trip, budget.currency).filter((day) => day >= today);
+  const [firstDay] = remaining;
+  if (!firstDay) return null;
+  const isBudgetDay = firstDay === today;
+  const setAside = isBudgetDay ? minus(spent, spentToday) : spent;
+  const perDay = dailyShare(minus(budget, setAside), remaining.length);
+  const leftToday = isBudgetDay ? minus(perDay, spentToday) : null;
+  return { days: remaining.length, firstDay, perDay, leftToday };
+}
