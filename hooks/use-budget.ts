@@ -1,17 +1,29 @@
-import type { UseQueryResult } from '@tanstack/react-query';
+import { useQueryClient, type UseQueryResult } from '@tanstack/react-query';
 
 import { addBudgetLine, deleteBudgetLine, getLedger, updateBudgetLine } from '@/db';
 import type { Ledger } from '@/libs/money/budget';
 import type { StoredAmount } from '@/libs/money/money';
 
-import { useTripRead } from './use-read';
-import { useWrite, type Write } from './use-write';
+import { useRepository } from './app-context';
+import { useToday } from './use-clock';
+import { tripReadOptions, useTripRead } from './use-read';
+import { useUndoableWrite, useWrite, type UndoableWrite, type Write } from './use-write';
 
-export const useLedger = (tripId: string): UseQueryResult<Ledger> => useTripRead(getLedger, tripId);
+export function useLedger(tripId: string): UseQueryResult<Ledger> {
+  return useTripRead(getLedger, tripId, useToday());
+}
+
+/** Reads the ledger once, with no subscription. It costs nothing while a screen shows it. */
+export function useReadLedger(): (tripId: string) => Promise<Ledger> {
+  const cache = useQueryClient();
+  const repository = useRepository();
+  const today = useToday();
+  return (tripId) => cache.fetchQuery(tripReadOptions(repository, getLedger, tripId, today));
+}
 
 type BudgetWrites = {
   save: Write<[{ id?: string; amount: StoredAmount }]>;
-  remove: Write<[id: string]>;
+  remove: UndoableWrite<[id: string]>;
 };
 
 export function useBudgetWrites(tripId: string): BudgetWrites {
@@ -19,6 +31,6 @@ export function useBudgetWrites(tripId: string): BudgetWrites {
     save: useWrite(async (tx, { id, amount }) => {
       await (id ? updateBudgetLine(tx, id, amount) : addBudgetLine(tx, tripId, amount));
     }),
-    remove: useWrite(deleteBudgetLine),
+    remove: useUndoableWrite(deleteBudgetLine),
   };
 }

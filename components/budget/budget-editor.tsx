@@ -48,7 +48,7 @@ function BudgetSheet({ trip, currency, ...props }: Props): ReactElement {
           what="budget"
           consequence="Its expenses stay, and show as Unbudgeted."
           editor={editor}
-          remove={() => remove(editing.line.id)}
+          remove={async () => void (await remove(editing.line.id))}
         />
       )}
     </EditorSheet>

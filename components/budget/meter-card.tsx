@@ -9,14 +9,13 @@ import { layout, SPACE, usePalette } from '@/components/ui/theme';
 import { Track } from '@/components/ui/display/track';
 import { Heading, Text } from '@/components/ui/display/text';
 import { useRegion, useToday } from '@/hooks/use-clock';
-import { leftPerDay, type Ledger } from '@/libs/money/budget';
-import { daysToCome } from '@/libs/days/days';
+import { allowanceOf } from '@/libs/money/allowance';
+import { type Ledger } from '@/libs/money/budget';
 import { formatAmount } from '@/libs/money/format-amount';
 import type { Category, Trip } from '@/libs/records';
-import { countOf } from '@/libs/text/text';
 
 import { CategoryShares } from './category-shares';
-import { balanceLabel, LEVEL_WORDS } from './meter-words';
+import { balanceLabel, dailyShareLabel, levelLabel } from './meter-words';
 
 type Props = { trip: Trip; budgeted: Ledger['budgeted'][number]; categories: Category[] };
 
@@ -28,8 +27,7 @@ export const MeterCard = memo(function MeterCard({
   const palette = usePalette();
   const { locale } = useRegion();
   const { line, meter } = budgeted;
-  const days = daysToCome(trip, useToday());
-  const perDay = leftPerDay(meter, days);
+  const allowance = allowanceOf(budgeted, trip, useToday());
   const name = `${line.currency} budget`;
   return (
     <Card role="group" aria-label={name} style={layout.stack}>
@@ -50,14 +48,12 @@ export const MeterCard = memo(function MeterCard({
           {balanceLabel(meter, locale)}
         </Text>
         <Text kind="tag" tone={meter.level}>
-          {LEVEL_WORDS[meter.level]}
+          {levelLabel(meter)}
         </Text>
       </View>
       <View style={layout.lines}>
         <Text kind="meta">{`${formatAmount(meter.spent, locale)} spent of ${formatAmount(meter.budget, locale)}`}</Text>
-        {perDay && (
-          <Text kind="meta">{`${formatAmount(perDay, locale)} a day for ${countOf(days, 'day')}`}</Text>
-        )}
+        {allowance && meter.level !== 'red' && <Text kind="meta">{dailyShareLabel(allowance, locale)}</Text>}
       </View>
       <CategoryShares spending={budgeted} categories={categories} />
     </Card>

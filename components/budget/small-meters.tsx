@@ -1,30 +1,46 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { layout, SPACE, usePalette } from '@/components/ui/theme';
-import { Track } from '@/components/ui/display/track';
 import { Text } from '@/components/ui/display/text';
+import { Track } from '@/components/ui/display/track';
+import { layout, SPACE, usePalette } from '@/components/ui/theme';
 import { useLedger } from '@/hooks/use-budget';
-import { useRegion } from '@/hooks/use-clock';
+import { useRegion, useToday } from '@/hooks/use-clock';
+import { allowanceOf } from '@/libs/money/allowance';
+import { ledgerLedBy } from '@/libs/money/budget';
+import { currencyOn, type Route } from '@/libs/trips/route';
 
-import { balanceLabel } from './meter-words';
+import { meterColour } from './meter-colour';
+import { balanceLabel, leftTodayLabel } from './meter-words';
 
-/** A trip's meters, as its card shows them. */
-export function SmallMeters({ tripId }: { tripId: string }): ReactElement {
+/** A trip's meters, as its card shows them. One that is in use today says what is left today. */
+export function SmallMeters({ trip }: { trip: Route & { id: string } }): ReactElement | null {
   const palette = usePalette();
   const { locale } = useRegion();
-  const budgeted = useLedger(tripId).data?.budgeted ?? [];
+  const today = useToday();
+  const ledger = useLedger(trip.id).data;
+  if (!ledger) return null;
   return (
     <>
-      {budgeted.map(({ line, meter }) => (
-        <View key={line.id} style={styles.meter}>
-          <View style={layout.spread}>
-            <Text kind="tag" tone={meter.level}>{`${line.currency} ${meter.percent}%`}</Text>
-            <Text kind="meta">{balanceLabel(meter, locale)}</Text>
+      {ledgerLedBy(currencyOn(trip, today), ledger).budgeted.map((budgeted) => {
+        const { line, meter } = budgeted;
+        const leftToday = allowanceOf(budgeted, trip, today)?.leftToday;
+        return (
+          <View key={line.id} style={styles.meter}>
+            <View style={layout.spread}>
+              <Text kind="tag" tone={meter.level}>{`${line.currency} ${meter.percent}%`}</Text>
+              {leftToday && meter.level !== 'red' ? (
+                <Text kind="row" tone={leftToday.minor < 0n ? 'red' : 'text'}>
+                  {leftTodayLabel(leftToday, locale)}
+                </Text>
+              ) : (
+                <Text kind="meta">{balanceLabel(meter, locale)}</Text>
+              )}
+            </View>
+            <Track percent={Number(meter.percent)} colour={meterColour(meter, palette)} />
           </View>
-          <Track percent={Number(meter.percent)} colour={palette[meter.level]} />
-        </View>
-      ))}
+        );
+      })}
     </>
   );
 }

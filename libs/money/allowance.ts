@@ -1,6 +1,7 @@
 import type { Day } from '@/libs/days/days';
 import { daysUsing, type Route } from '@/libs/trips/route';
 
+import type { Budgeted } from './budget';
 import { currencyOf, isSpentWhole } from './currencies';
 import { minus, money, type Money } from './money';
 
@@ -48,4 +49,12 @@ export function allowanceOn(
   const perDay = dailyShare(minus(budget, setAside), remaining.length);
   const leftToday = isBudgetDay ? minus(perDay, spentToday) : null;
   return { days: remaining.length, firstDay, perDay, leftToday };
+}
+
+export function allowanceOf(
+  { meter: { budget, spent }, spentToday }: Budgeted,
+  trip: Route,
+  today: Day,
+): Allowance | null {
+  return allowanceOn(today, trip, { budget, spent, spentToday });
 }

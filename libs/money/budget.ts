@@ -15,10 +15,10 @@ export type Meter = {
 
 export type CategoryTotal = { categoryId: string; total: Money };
 export type Spending = { total: Money; byCategory: CategoryTotal[] };
-export type Ledger = {
-  budgeted: (Spending & { line: BudgetLine; meter: Meter })[];
-  unbudgeted: Spending[];
-};
+/** `spentToday` is the one-day expenses dated today. */
+type LineToday = { line: BudgetLine; spentToday: Money };
+export type Budgeted = Spending & LineToday & { meter: Meter };
+export type Ledger = { budgeted: Budgeted[]; unbudgeted: Spending[] };
 
 export function readMeter(budget: Money, spent: Money): Meter {
   const left = minus(budget, spent);
@@ -40,14 +40,8 @@ export function percentOf(part: Money, whole: Money): bigint {
   return whole.minor === 0n ? 0n : (part.minor * 100n) / whole.minor;
 }
 
-/** Rounded down. There is none once the trip is past or the budget overspent. */
-export function leftPerDay({ left, level }: Meter, daysToCome: number): Money | null {
-  if (level === 'red' || daysToCome === 0) return null;
-  return money(left.minor / BigInt(daysToCome), left.currency);
-}
-
 /** Sets each currency's spending against its budget line, or apart as unbudgeted. */
-export function drawUpLedger(lines: BudgetLine[], totals: CategoryTotal[]): Ledger {
+export function drawUpLedger(lines: LineToday[], totals: CategoryTotal[]): Ledger {
   const spendingIn = (currency: string): Spending => {
     const byCategory = totals
       .filter(({ total }) => total.currency === currency)
@@ -57,12 +51,12 @@ export function drawUpLedger(lines: BudgetLine[], totals: CategoryTotal[]): Ledg
   };
   const spentCurrencies = [...new Set(totals.map(({ total }) => total.currency))];
   return {
-    budgeted: lines.map((line) => {
+    budgeted: lines.map(({ line, spentToday }) => {
       const spending = spendingIn(line.currency);
-      return { ...spending, line, meter: readMeter(moneyOf(line), spending.total) };
+      return { ...spending, line, spentToday, meter: readMeter(moneyOf(line), spending.total) };
     }),
     unbudgeted: spentCurrencies
-      .filter((currency) => !lines.some((line) => line.currency === currency))
+      .filter((currency) => !lines.some(({ line }) => line.currency === currency))
       .map(spendingIn),
   };
 }
@@ -71,4 +65,13 @@ export function drawUpLedger(lines: BudgetLine[], totals: CategoryTotal[]): Ledg
 export function tripCurrencies(homeCurrency: string, { budgeted, unbudgeted }: Ledger): string[] {
   const used = [...budgeted, ...unbudgeted].map(({ total }) => total.currency);
   return [...new Set([homeCurrency, ...used])];
+}
+
+/** The same ledger, with the entry of one currency first. */
+export function ledgerLedBy(currency: string | null, ledger: Ledger): Ledger {
+  const led = <T extends Spending>(entries: T[]): T[] => [
+    ...entries.filter(({ total }) => total.currency === currency),
+    ...entries.filter(({ total }) => total.currency !== currency),
+  ];
+  return { budgeted: led(ledger.budgeted), unbudgeted: led(ledger.unbudgeted) };
 }

@@ -1,8 +1,9 @@
 import fc from 'fast-check';
 
+import { allowanceOn } from '@/libs/money/allowance';
 import {
   drawUpLedger,
-  leftPerDay,
+  ledgerLedBy,
   percentOf,
   readMeter,
   tripCurrencies,
@@ -13,7 +14,7 @@ import { forAll } from '@/testing/properties';
 
 const eur = (minor) => money(minor, 'EUR');
 const usd = (minor) => money(minor, 'USD');
-const line = (amountMinor, currency) => ({ id: currency, tripId: 'trip', amountMinor, currency });
+const line = (amountMinor, currency) => ({ line: { id: currency, tripId: 'trip', amountMinor, currency }, spentToday: money(0, currency) });
 const anyMinor = fc.bigInt({ min: 1n, max: BigInt(MAX_AMOUNT_MINOR) });
 
 test.each([plus, minus, percentOf, readMeter])('%p refuses different currencies', (reckon) => {
@@ -47,12 +48,14 @@ test('a meter has something left or something over, and they account for the bud
 });
 
 test.each([
-  ['is rounded down', 0, 3, eur(333)],
-  ['is zero when exactly spent', 1000, 3, eur(0)],
-  ['is none when overspent', 1001, 3, null],
-  ['is none once the trip is past', 0, 0, null],
-])('what is left per day %s', (_, spent, days, expected) => {
-  expect(leftPerDay(readMeter(eur(1000), eur(spent)), days)).toEqual(expected);
+  ['is rounded down', 0, '2027-06-01', eur(333)],
+  ['is zero when exactly spent', 1000, '2027-06-01', eur(0)],
+  ['is zero when overspent', 1001, '2027-06-01', eur(0)],
+  ['is none once the trip is past', 0, '2027-06-04', undefined],
+])('what is left per day %s', (_, spent, today, expected) => {
+  const trip = { startDate: '2027-06-01', endDate: '2027-06-03', destinations: [] };
+  const use = { budget: eur(1000), spent: eur(spent), spentToday: eur(0) };
+  expect(allowanceOn(today, trip, use)?.perDay).toEqual(expected);
 });
 
 describe('the ledger', () => {
@@ -78,6 +81,12 @@ describe('the ledger', () => {
       'lodging',
       'food',
     ]);
+  });
+
+  test('can be led by today’s currency', () => {
+    const order = (code) => ledgerLedBy(code, ledger).budgeted.map(({ total }) => total.currency);
+    expect(order('JPY')).toEqual(['JPY', 'EUR']);
+    expect(order(null)).toEqual(['EUR', 'JPY']);
   });
 
   test('gives the trip’s currencies once each, the home currency first', () => {

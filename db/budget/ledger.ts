@@ -1,0 +1,68 @@
+import { and, eq, isNull, sql } from 'drizzle-orm';
+
+import { given, prepared } from '@/db/helpers';
+import { budgetLine, expense } from '@/db/schema';
+import type { Transaction } from '@/db/session';
+import { NET_SUM } from '@/db/totals';
+import type { Day } from '@/libs/days/days';
+import { drawUpLedger, type Ledger } from '@/libs/money/budget';
+import { money } from '@/libs/money/money';
+
+// Each saved expense reads this again, so it is one statement: a row for each budget with its
+// spending today, and a row with no budget amount for each currency and category.
+const ledgerRows = prepared((tx) =>
+  tx
+    .select({
+      id: budgetLine.id,
+      currency: budgetLine.currency,
+      amountMinor: sql<number | null>`${budgetLine.amountMinor}`,
+      entered: sql<number>`${budgetLine}.rowid`,
+      sum: NET_SUM,
+    })
+    .from(budgetLine)
+    .leftJoin(
+      expense,
+      and(
+        eq(expense.tripId, budgetLine.tripId),
+        eq(expense.currency, budgetLine.currency),
+        eq(expense.date, given('today')),
+        isNull(expense.lastDay),
+      ),
+    )
+    .where(eq(budgetLine.tripId, given('tripId')))
+    .groupBy(budgetLine.currency)
+    .unionAll(
+      tx
+        .select({
+          id: expense.categoryId,
+          currency: expense.currency,
+          amountMinor: sql<null>`null`,
+          entered: sql<number>`0`,
+          sum: NET_SUM,
+        })
+        .from(expense)
+        .where(eq(expense.tripId, given('tripId')))
+        .groupBy(expense.currency, expense.categoryId),
+    )
+    .prepare(),
+);
+
+/** A trip's budget lines with their meters, and its spending by currency and category. */
+export async function getLedger(
+  tx: Transaction,
+  tripId: string,
+  today: Day | null = null,
+): Promise<Ledger> {
+  const rows = await ledgerRows(tx).all({ tripId, today });
+  const lines = rows
+    .sort((a, b) => a.entered - b.entered)
+    .flatMap(({ id, currency, amountMinor, sum }) =>
+      amountMinor === null
+        ? []
+        : { line: { id, tripId, currency, amountMinor }, spentToday: money(sum, currency) },
+    );
+  const totals = rows
+    .filter(({ amountMinor }) => amountMinor === null)
+    .map(({ id, currency, sum }) => ({ categoryId: id, total: money(sum, currency) }));
+  return drawUpLedger(lines, totals);
+}

@@ -1,0 +1,9 @@
+// Every total counts an expense less what came back.
+import { sql } from 'drizzle-orm';
+
+import { expense } from './schema';
+
+export const NET_MINOR = sql<number>`(${expense.amountMinor} - ${expense.refundedMinor})`;
+
+/** A sum can pass 2^53, where a JavaScript number would round it, so it leaves SQLite as text. */
+export const NET_SUM = sql`cast(coalesce(sum(${NET_MINOR}), 0) as text)`.mapWith(BigInt);
