@@ -53,7 +53,9 @@ export const MeterCard = memo(function MeterCard({
       </View>
       <View style={layout.lines}>
         <Text kind="meta">{`${formatAmount(meter.spent, locale)} spent of ${formatAmount(meter.budget, locale)}`}</Text>
-        {allowance && meter.level !== 'red' && <Text kind="meta">{dailyShareLabel(allowance, locale)}</Text>}
+        {allowance && meter.level !== 'red' && (
+          <Text kind="meta">{dailyShareLabel(allowance, locale)}</Text>
+        )}
       </View>
       <CategoryShares spending={budgeted} categories={categories} />
     </Card>

@@ -1,2 +1,3 @@
+export * from './by-day';
 export * from './ledger';
 export * from './lines';

@@ -80,7 +80,10 @@ export function chartDays(
   const none = money(0, spent.currency);
   const own = new Set(daysUsing(trip, spent.currency));
   const oneDayTotal = (from: Day, to: Day): Money =>
-    days.reduce((sum, { day, oneDay }) => (from <= day && day <= to ? plus(sum, oneDay) : sum), none);
+    days.reduce(
+      (sum, { day, oneDay }) => (from <= day && day <= to ? plus(sum, oneDay) : sum),
+      none,
+    );
   const allowanceOf = (day: Day): Money | null => {
     if (!budget || !own.has(day)) return null;
     const asOf = day < today ? day : today;

@@ -36,7 +36,9 @@ export const budgetRunners: Runners = {
       {
         budget: money(budget, currency),
         spent: sum(expenses),
-        spentToday: sum(expenses.filter(({ date, lastDay = date }) => date === today && lastDay <= date)),
+        spentToday: sum(
+          expenses.filter(({ date, lastDay = date }) => date === today && lastDay <= date),
+        ),
       },
     );
     return (

@@ -29,24 +29,28 @@ const anyTrip = fc
 
 test('following the allowance never overspends, and never lowers the next day’s', () => {
   const anyShares = fc.array(fc.constantFrom(0n, 35n, 99n, 100n), { minLength: 1 });
-  forAll([anyTrip, anyCurrency, anyMinor, anyMinor, anyShares], (trip, code, a, b, shares) => {
-    const [prepaid, limit] = a < b ? [a, b] : [b, a];
-    const budget = money(limit, code);
-    let spent = money(prepaid, code);
-    let yesterday = 0n;
-    daysUsing(trip, code).forEach((today, index) => {
-      const { perDay } = allowanceOn(today, trip, { budget, spent, spentToday: money(0, code) });
-      expect(perDay.minor).toBeGreaterThanOrEqual(yesterday);
-      const spentToday = money((perDay.minor * shares[index % shares.length]) / 100n, code);
-      spent = plus(spent, spentToday);
-      expect(allowanceOn(today, trip, { budget, spent, spentToday })).toMatchObject({
-        perDay,
-        leftToday: money(perDay.minor - spentToday.minor, code),
+  forAll(
+    [anyTrip, anyCurrency, anyMinor, anyMinor, anyShares],
+    (trip, code, a, b, shares) => {
+      const [prepaid, limit] = a < b ? [a, b] : [b, a];
+      const budget = money(limit, code);
+      let spent = money(prepaid, code);
+      let yesterday = 0n;
+      daysUsing(trip, code).forEach((today, index) => {
+        const { perDay } = allowanceOn(today, trip, { budget, spent, spentToday: money(0, code) });
+        expect(perDay.minor).toBeGreaterThanOrEqual(yesterday);
+        const spentToday = money((perDay.minor * shares[index % shares.length]) / 100n, code);
+        spent = plus(spent, spentToday);
+        expect(allowanceOn(today, trip, { budget, spent, spentToday })).toMatchObject({
+          perDay,
+          leftToday: money(perDay.minor - spentToday.minor, code),
+        });
+        yesterday = perDay.minor;
       });
-      yesterday = perDay.minor;
-    });
-    expect(spent.minor).toBeLessThanOrEqual(limit);
-  }, 60);
+      expect(spent.minor).toBeLessThanOrEqual(limit);
+    },
+    60,
+  );
 });
 
 test('the days, with what lies before and after them, add up to everything spent', () => {

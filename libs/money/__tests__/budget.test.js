@@ -14,7 +14,10 @@ import { forAll } from '@/testing/properties';
 
 const eur = (minor) => money(minor, 'EUR');
 const usd = (minor) => money(minor, 'USD');
-const line = (amountMinor, currency) => ({ line: { id: currency, tripId: 'trip', amountMinor, currency }, spentToday: money(0, currency) });
+const line = (amountMinor, currency) => ({
+  line: { id: currency, tripId: 'trip', amountMinor, currency },
+  spentToday: money(0, currency),
+});
 const anyMinor = fc.bigInt({ min: 1n, max: BigInt(MAX_AMOUNT_MINOR) });
 
 test.each([plus, minus, percentOf, readMeter])('%p refuses different currencies', (reckon) => {
