@@ -91,7 +91,7 @@ test('acceptance 8: a free user with one trip gets the paywall from +', async ({
   await app.createTrip();
   await app.tap('Back');
   await app.tap('Add trip');
-  await expect(app.text('The free plan holds 1 trip.')).toBeVisible();
+  await expect(app.text('The free version holds 1 trip.')).toBeVisible();
   await expect(app.role('radio', /a (week|year)/)).toHaveText([/Weekly\$1.99/, /Yearly\$19.99/]);
 });
 

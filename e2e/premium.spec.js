@@ -26,7 +26,7 @@ test('the count shows as the expense limit nears, and the 21st opens the paywall
   await app.field('Amount').fill('1');
   await app.save();
   await app.tap('Add expense');
-  await expect(app.text('The free plan holds 20 expenses a trip.')).toBeVisible();
+  await expect(app.text('The free version holds 20 expenses a trip.')).toBeVisible();
 });
 
 test('a deep link meets the limit too, and what was typed outlasts the paywall', async ({

@@ -17,10 +17,15 @@ import { Sheet } from '@/components/ui/navigation/sheet';
 import { layout, SPACE } from '@/components/ui/theme';
 import { showToast } from '@/components/ui/feedback/toast';
 import { Heading, Text } from '@/components/ui/display/text';
-import { useOffers, usePaywallRequest, usePremium, useSubscription } from '@/hooks/use-premium';
+import {
+  useOffers,
+  usePaywallRequest,
+  usePremiumStatus,
+  useSubscription,
+} from '@/hooks/use-premium';
 import type { BillingPeriod } from '@/libs/premium/premium';
 
-import { PlanChoice } from './plan-choice';
+import { OfferChoice } from './offer-choice';
 import { PERK_WORDS, RENEWAL, RESTORE_WORDS } from './wording';
 
 type Outcome = ComponentProps<typeof Notice> | false;
@@ -36,8 +41,9 @@ const FAILED: Outcome = {
 };
 
 /** Premium can also arrive by itself, as when a pending purchase is approved. */
-function useCloseOnPremium(close: () => void): void {
-  const arrived = usePremium();
+function useCloseOnChange(held: BillingPeriod | null, close: () => void): void {
+  const [heldAtFirst] = useState(held);
+  const arrived = held !== null && held !== heldAtFirst;
   const onTop = useIsFocused();
   const welcome = useEffectEvent(() => {
     showToast('success', 'Premium is active');
@@ -52,13 +58,16 @@ export function Paywall(): ReactElement {
   const close = useGoBack();
   const cause = usePaywallRequest();
   const { isTestStore, purchase, restore } = useSubscription();
-  const { data: plans, isError, isFetching, refetch } = useOffers();
+  const { premium, entitlement } = usePremiumStatus();
+  const held = premium ? entitlement.plan : null;
+  const { data, isError, isFetching, refetch } = useOffers();
+  const offers = data?.filter(({ id }) => id !== held);
   const [wanted, setWanted] = useState<BillingPeriod>('yearly');
   const [waitingFor, setWaitingFor] = useState<'purchase' | 'restore' | null>(null);
   const [outcome, setOutcome] = useState<Outcome>(false);
   const asking = useRef(false);
-  const chosen = (plans?.find(({ id }) => id === wanted) ?? plans?.[0])?.id;
-  useCloseOnPremium(close);
+  const chosen = (offers?.find(({ id }) => id === wanted) ?? offers?.[0])?.id;
+  useCloseOnChange(held, close);
 
   async function askStore(
     action: 'purchase' | 'restore',
@@ -91,7 +100,7 @@ export function Paywall(): ReactElement {
           </View>
         ))}
       </View>
-      {plans && <PlanChoice plans={plans} chosen={chosen} onChoose={setWanted} />}
+      {offers && <OfferChoice offers={offers} chosen={chosen} onChoose={setWanted} />}
       {isError && (
         <Notice
           alarming
@@ -125,7 +134,7 @@ export function Paywall(): ReactElement {
         />
       </View>
       {isTestStore && (
-        <Notice title="This is a test store" detail="No money is taken, and plans do not renew." />
+        <Notice title="This is a test store" detail="No money is taken, and nothing renews." />
       )}
       <Text kind="meta">{RENEWAL}</Text>
       <View style={styles.legal}>

@@ -8,11 +8,15 @@ export const PERIOD_WORDS: Record<BillingPeriod, { name: string; period: string 
 
 /** `limit` is shown when that perk is what opened the paywall. */
 export const PERK_WORDS: Record<Perk, { icon: IconName; name: string; limit: string }> = {
-  trips: { icon: 'map', name: 'Unlimited trips', limit: `The free plan holds ${FREE_TRIPS} trip.` },
+  trips: {
+    icon: 'map',
+    name: 'Unlimited trips',
+    limit: `The free version holds ${FREE_TRIPS} trip.`,
+  },
   expenses: {
     icon: 'credit-card',
     name: 'Unlimited expenses',
-    limit: `The free plan holds ${FREE_EXPENSES} expenses a trip.`,
+    limit: `The free version holds ${FREE_EXPENSES} expenses a trip.`,
   },
   covers: { icon: 'image', name: 'Cover photos', limit: 'Cover photos come with Premium.' },
   reminders: {
@@ -29,4 +33,4 @@ export const RESTORE_WORDS = {
 };
 
 export const RENEWAL =
-  'Payment is taken by your app store. The plan renews for the same length and price unless you cancel at least 24 hours before it ends, which you can do at any time in your store account.';
+  'Payment is taken by your app store. The subscription renews for the same length and price unless you cancel at least 24 hours before it ends, which you can do at any time in your store account.';

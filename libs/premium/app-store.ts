@@ -1,7 +1,7 @@
 import type { AppleTransaction } from '@/modules/store-billing';
 
 import type { Entitlement } from './premium';
-import { longestEntitlement, type PaidPeriod, planAmong } from './products';
+import { longestEntitlement, type PaidPeriod, periodAmong } from './products';
 
 /**
  * Null where the transactions prove neither premium nor its end: one could not be verified, or one
@@ -11,7 +11,7 @@ export function appleEntitlement(transactions: AppleTransaction[], now: Date): E
   const periods: PaidPeriod[] = [];
   let inDoubt = false;
   for (const transaction of transactions) {
-    const plan = planAmong([transaction.productId]);
+    const plan = periodAmong([transaction.productId]);
     if (!plan || transaction.upgraded || transaction.revokedAt !== undefined) continue;
     const endsAt = Math.max(transaction.expiresAt ?? 0, transaction.graceEndsAt ?? 0);
     if (transaction.verified && endsAt > now.getTime()) periods.push({ plan, endsAt });

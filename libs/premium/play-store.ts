@@ -6,9 +6,9 @@ import { addYears } from 'date-fns/addYears';
 import type { PlayPurchase } from '@/modules/store-billing';
 
 import type { Entitlement, BillingPeriod } from './premium';
-import { longestEntitlement, planAmong, PRODUCT_IDS } from './products';
+import { longestEntitlement, periodAmong, PRODUCT_IDS } from './products';
 
-type PlanChange = { oldProductId: string; oldToken: string; deferred: boolean };
+type SubscriptionChange = { oldProductId: string; oldToken: string; deferred: boolean };
 
 const ADD_PERIODS = { weekly: addWeeks, yearly: addYears };
 const MARGIN_DAYS = 3;
@@ -27,7 +27,7 @@ function estimateEnd(plan: BillingPeriod, purchasedAt: number, now: Date): numbe
 
 function paidFor(purchases: PlayPurchase[]): (PlayPurchase & { plan: BillingPeriod })[] {
   return purchases.flatMap((purchase) => {
-    const plan = planAmong(purchase.productIds);
+    const plan = periodAmong(purchase.productIds);
     return plan && purchase.state === 'purchased' ? [{ ...purchase, plan }] : [];
   });
 }
@@ -41,7 +41,7 @@ export function playEntitlement(purchases: PlayPurchase[], now: Date): Entitleme
 }
 
 export function awaitsPayment(purchases: PlayPurchase[]): boolean {
-  return purchases.some(({ productIds, state }) => state === 'pending' && planAmong(productIds));
+  return purchases.some(({ productIds, state }) => state === 'pending' && periodAmong(productIds));
 }
 
 /** Play refunds these unless they are acknowledged within three days. */
@@ -55,7 +55,10 @@ export function tokensToAcknowledge(purchases: PlayPurchase[]): string[] {
  * The subscription that buying `plan` must replace, or Play would bill for both.
  * A move to weekly waits for the paid year to run out.
  */
-export function planChange(purchases: PlayPurchase[], plan: BillingPeriod): PlanChange | null {
+export function subscriptionChange(
+  purchases: PlayPurchase[],
+  plan: BillingPeriod,
+): SubscriptionChange | null {
   const old = paidFor(purchases).find((purchase) => purchase.plan !== plan);
   if (!old) return null;
   const deferred = plan === 'weekly' && !old.suspended;

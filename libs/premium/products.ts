@@ -6,7 +6,7 @@ export const PRODUCT_IDS: Record<BillingPeriod, string> = {
   yearly: 'tripbudget.premium.yearly',
 };
 
-export function planAmong(productIds: string[]): BillingPeriod | undefined {
+export function periodAmong(productIds: string[]): BillingPeriod | undefined {
   return BILLING_PERIODS.find((plan) => productIds.includes(PRODUCT_IDS[plan]));
 }
 

@@ -21,8 +21,8 @@ export function appStore(native: AppStoreBilling): Store {
       return entitlement;
     },
 
-    async purchase(planId) {
-      const answer = await native.purchase(PRODUCT_IDS[planId]);
+    async purchase(period) {
+      const answer = await native.purchase(PRODUCT_IDS[period]);
       if (answer.outcome === 'cancelled') return { status: 'cancelled' };
       if (answer.outcome === 'pending') return { status: 'pending' };
       const transactions = answer.outcome === 'success' ? [answer.transaction] : [];

@@ -14,7 +14,7 @@ export type RestoreResult = Entitlement | null | 'cancelled';
 export interface BillingService {
   readonly isTestStore: boolean;
   getPlans(): Promise<Offer[]>;
-  purchase(planId: BillingPeriod): Promise<PurchaseResult>;
+  purchase(period: BillingPeriod): Promise<PurchaseResult>;
   /** May ask the user to sign in to the store, so call it only on their request. */
   restore(): Promise<RestoreResult>;
   getEntitlement(): Promise<Entitlement>;

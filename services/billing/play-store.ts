@@ -1,6 +1,6 @@
 import {
   awaitsPayment,
-  planChange,
+  subscriptionChange,
   playEntitlement,
   tokensToAcknowledge,
 } from '@/libs/premium/play-store';
@@ -29,13 +29,13 @@ export function playStore(native: PlayBilling): Store {
       return playEntitlement(purchases, new Date());
     },
 
-    async purchase(planId) {
+    async purchase(period) {
       const owned = await query();
       // Play refuses to replace an unacknowledged subscription.
       await acknowledge(owned);
-      const change = planChange(owned, planId);
+      const change = subscriptionChange(owned, period);
       const answer = await native.purchase(
-        PRODUCT_IDS[planId],
+        PRODUCT_IDS[period],
         change?.oldProductId ?? null,
         change?.oldToken ?? null,
         change?.deferred ?? false,

@@ -12,54 +12,47 @@ export type Store = {
   native: NativeStore;
   subscriptionsUrl: string;
   readEntitlement(): Promise<Entitlement>;
-  purchase(planId: BillingPeriod): Promise<PurchaseResult>;
+  purchase(period: BillingPeriod): Promise<PurchaseResult>;
   /** Fetches the account's purchases afresh, where the store needs telling. */
-  sync?(): Promise<void>;
+  sync?(): Promise<'synced' | 'cancelled'>;
 };
 
 export function createStoreBilling(store: Store, cached: Entitlement): BillingService {
-  let wasPremium = cached.premium;
-  let lastBought: Entitlement | null = null;
+  let hasBeenPremium = cached.premium;
 
   async function getPlans(): Promise<Offer[]> {
     const products = await withDeadline(store.native.loadProducts(Object.values(PRODUCT_IDS)));
     return BILLING_PERIODS.map((id) => {
       const product = products.find(({ productId }) => productId === PRODUCT_IDS[id]);
-      if (!product) throw new Error(`The store does not offer the ${id} plan.`);
+      if (!product) throw new Error(`The store does not offer the ${id} subscription.`);
       return { id, priceLabel: product.priceLabel };
     });
   }
 
   async function ask(confirmNone: boolean): Promise<Entitlement> {
-    const boughtBefore = lastBought;
     const answer = await store.readEntitlement();
     // Offline, both stores answer from a copy on the phone, which may be empty or old. So "none"
     // counts only once the store has also answered a request for prices.
     if (!answer.premium && confirmNone) await getPlans();
-    // Closing the purchase sheet returns to the app, so a check can overlap the purchase.
-    const entitlement = lastBought && lastBought !== boughtBefore ? lastBought : answer;
-    wasPremium = entitlement.premium;
-    return entitlement;
+    hasBeenPremium ||= answer.premium;
+    return answer;
   }
 
   return {
     isTestStore: false,
     getPlans,
-    getEntitlement: () => ask(wasPremium),
+    getEntitlement: () => ask(hasBeenPremium),
 
-    async purchase(planId) {
+    async purchase(period) {
       // The sheet has no deadline, so an unreachable store must show itself before it opens.
       await getPlans();
-      const result = await store.purchase(planId);
-      if (result.status === 'purchased') {
-        lastBought = result.entitlement;
-        wasPremium = true;
-      }
+      const result = await store.purchase(period);
+      hasBeenPremium ||= result.status === 'purchased';
       return result;
     },
 
     async restore() {
-      await store.sync?.();
+      if ((await store.sync?.()) === 'cancelled') return 'cancelled';
       const entitlement = await ask(true);
       return entitlement.premium ? entitlement : null;
     },

@@ -3,7 +3,7 @@ import * as fc from 'fast-check';
 import { NO_ENTITLEMENT } from '@/libs/premium/premium';
 import {
   awaitsPayment,
-  planChange,
+  subscriptionChange,
   playEntitlement,
   tokensToAcknowledge,
 } from '@/libs/premium/play-store';
@@ -84,13 +84,15 @@ test('only a paid, unacknowledged plan is acknowledged', () => {
 });
 
 test('a plan change replaces the other plan, and keeps a year that is paid for', () => {
-  expect(planChange([purchase('weekly')], 'yearly')).toEqual({
+  expect(subscriptionChange([purchase('weekly')], 'yearly')).toEqual({
     oldProductId: PRODUCT_IDS.weekly,
     oldToken: 'weekly-token',
     deferred: false,
   });
-  expect(planChange([purchase('yearly')], 'weekly').deferred).toBe(true);
-  expect(planChange([purchase('yearly', { suspended: true })], 'weekly').deferred).toBe(false);
-  expect(planChange([purchase('yearly')], 'yearly')).toBeNull();
-  expect(planChange([purchase('weekly', { state: 'pending' })], 'yearly')).toBeNull();
+  expect(subscriptionChange([purchase('yearly')], 'weekly').deferred).toBe(true);
+  expect(subscriptionChange([purchase('yearly', { suspended: true })], 'weekly').deferred).toBe(
+    false,
+  );
+  expect(subscriptionChange([purchase('yearly')], 'yearly')).toBeNull();
+  expect(subscriptionChange([purchase('weekly', { state: 'pending' })], 'yearly')).toBeNull();
 });

@@ -45,7 +45,10 @@ export function fakeAppStore() {
   };
   return Object.assign(store, {
     currentEntitlements: async () => store.owned,
-    sync: jest.fn(async () => store.requireNetwork()),
+    sync: jest.fn(async () => {
+      store.requireNetwork();
+      return store.sheet === 'cancel' ? 'cancelled' : 'synced';
+    }),
     async purchase(productId) {
       const choice = await store.sheet;
       if (choice === 'decline') throw new Error('declined');

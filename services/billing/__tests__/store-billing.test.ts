@@ -1,13 +1,17 @@
 import { Linking, Platform } from 'react-native';
 
+import { getEntitlement } from '@/db';
 import { NO_ENTITLEMENT } from '@/libs/premium/premium';
 import { PRODUCT_IDS } from '@/libs/premium/products';
 import { createBilling } from '@/services/billing';
+import { openSubscription } from '@/services/billing/subscription';
+import { device, openTestStorage } from '@/testing/storage';
 
 import { fakeAppStore, fakePlayStore } from './fake-stores';
 
 let mockNative;
 jest.mock('expo', () => ({ requireNativeModule: (name) => mockNative[name] }));
+jest.mock('expo-image', () => jest.requireActual('@/testing/fakes/expo-image'));
 
 const never = () => new Promise(() => {});
 let store;
@@ -20,6 +24,11 @@ function launchRelease(os) {
   store = os === 'ios' ? fakeAppStore() : fakePlayStore();
   mockNative = { [os === 'ios' ? 'AppStoreBilling' : 'PlayBilling']: store };
   billing = createBilling(NO_ENTITLEMENT);
+}
+
+async function subscriber() {
+  const { repository } = await openTestStorage({ premium: false });
+  return { repository, ...openSubscription(repository, NO_ENTITLEMENT) };
 }
 
 async function expectToGiveUp(answer) {
@@ -120,13 +129,44 @@ describe.each([
     expect((await result).status).toBe('purchased');
   });
 
-  test('a check from before a purchase does not undo it', async () => {
+  test.each(['purchase', 'restore'])('a check from before a %s does not undo it', async (call) => {
+    const subscription = await subscriber();
+    if (call === 'restore') await billing.purchase('yearly');
     let answer;
     jest.spyOn(store, query).mockReturnValueOnce(new Promise((resolve) => (answer = resolve)));
-    const check = billing.getEntitlement();
-    const { entitlement } = await billing.purchase('yearly');
+    const check = subscription.refresh();
+    await subscription[call]('yearly');
     answer([]);
-    expect(await check).toEqual(entitlement);
+    await check;
+    expect(subscription.getStatus().premium).toBe(true);
+    expect((await subscription.repository.read(getEntitlement)).plan).toBe('yearly');
+  });
+
+  test('a purchase on a full disk counts at once, and is saved when there is room', async () => {
+    const { repository, purchase, getStatus } = await subscriber();
+    device.onStep = (_, step) => (step === 'COMMIT' ? 'full' : undefined);
+    expect(await purchase('weekly')).toBe('purchased');
+    expect(getStatus().premium).toBe(true);
+    expect(await repository.read(getEntitlement)).toEqual(NO_ENTITLEMENT);
+    device.onStep = null;
+    expect(await repository.write(getEntitlement)).toEqual(getStatus().entitlement);
+  });
+
+  test('a subscription is pending, then active, then known to have ended', async () => {
+    const { purchase, refresh, getStatus } = await subscriber();
+    store.sheet = 'wait';
+    await purchase('weekly');
+    await refresh();
+    expect(getStatus()).toMatchObject({ premium: false, pending: true });
+    store.approve();
+    await refresh();
+    expect(getStatus()).toMatchObject({ premium: true, pending: false });
+    store.refund();
+    await refresh();
+    expect(getStatus()).toMatchObject({
+      premium: false,
+      entitlement: { premium: false, plan: 'weekly', expiresAt: '2027-03-10T12:00:00.000Z' },
+    });
   });
 
   test("managing opens the store's page", async () => {
@@ -145,6 +185,13 @@ describe('the App Store', () => {
     expect(store.sync).not.toHaveBeenCalled();
     await billing.restore();
     expect(store.sync).toHaveBeenCalledTimes(1);
+  });
+
+  test('a cancelled sign-in is no failure, and changes nothing', async () => {
+    const { restore, getStatus } = await subscriber();
+    store.sheet = 'cancel';
+    expect(await restore()).toBe('cancelled');
+    expect(getStatus().entitlement).toEqual(NO_ENTITLEMENT);
   });
 
   test('an unverified transaction gives nothing and leaves the cache alone', async () => {

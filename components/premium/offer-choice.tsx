@@ -10,22 +10,22 @@ import type { BillingPeriod } from '@/libs/premium/premium';
 import { PERIOD_WORDS } from './wording';
 
 type Props = {
-  plans: { id: BillingPeriod; priceLabel: string }[];
+  offers: { id: BillingPeriod; priceLabel: string }[];
   chosen?: BillingPeriod;
   onChoose(id: BillingPeriod): void;
 };
 
-export function PlanChoice({ plans, chosen, onChoose }: Props): ReactElement {
+export function OfferChoice({ offers, chosen, onChoose }: Props): ReactElement {
   const styles = useStyles();
   return (
-    <View role="radiogroup" aria-label="Plan" style={layout.stack}>
-      {plans.map(({ id, priceLabel }) => (
+    <View role="radiogroup" aria-label="Subscription" style={layout.stack}>
+      {offers.map(({ id, priceLabel }) => (
         <Touchable
           key={id}
           role="radio"
           aria-checked={id === chosen}
           onPress={() => onChoose(id)}
-          style={[layout.row, styles.plan, id === chosen && styles.chosen]}
+          style={[layout.row, styles.offer, id === chosen && styles.chosen]}
         >
           <Icon
             name={id === chosen ? 'check-circle' : 'circle'}
@@ -42,7 +42,7 @@ export function PlanChoice({ plans, chosen, onChoose }: Props): ReactElement {
 }
 
 const useStyles = themed((palette) => ({
-  plan: {
+  offer: {
     padding: SPACE.inset,
     borderRadius: RADIUS.card,
     borderWidth: 2,
