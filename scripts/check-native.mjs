@@ -12,6 +12,7 @@ const LINKED_CLASSES = {
   android: [
     'expo.modules.storebilling.PlayBillingModule',
     'expo.modules.exactalarms.ExactAlarmsModule',
+    'expo.modules.opaquejpeg.OpaqueJpegModule',
   ],
 };
 

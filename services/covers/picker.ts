@@ -1,42 +1,57 @@
-import { ImageManipulator, SaveFormat } from 'expo-image-manipulator';
+import { ImageManipulator, SaveFormat, type ImageRef } from 'expo-image-manipulator';
 import { launchImageLibraryAsync, requestMediaLibraryPermissionsAsync } from 'expo-image-picker';
+import { Platform } from 'react-native';
 
-import { refused } from '@/libs/storage-error';
-
-import type { CoverFiles } from './cover-files';
+import { refused, toStorageError } from '@/libs/storage-error';
+import { encodeOpaqueJpeg } from '@/modules/opaque-jpeg';
 import { files } from '@/services/files';
 
+import type { CoverFiles } from './cover-files';
+
+type Jpeg = Uint8Array<ArrayBuffer>;
+
 const LONGEST_SIDE = 1600;
+const QUALITY = 80;
+
+/** A JPEG has no transparency. iOS puts white in its place by itself. */
+async function encode(image: ImageRef): Promise<Jpeg> {
+  if (Platform.OS === 'android') return encodeOpaqueJpeg(image, QUALITY);
+  const { uri } = await image.saveAsync({ format: SaveFormat.JPEG, compress: QUALITY / 100 });
+  return files.readTemporary(uri);
+}
 
 /** Drawing the photo anew turns it upright and leaves its location tags behind. */
-async function toCoverJpeg(uri: string): Promise<string> {
+async function toCoverJpeg(uri: string): Promise<Jpeg> {
   const context = ImageManipulator.manipulate(uri);
   // A full-size photo takes hundreds of megabytes, too much to leave to the garbage collector.
   const held: { release(): void }[] = [context];
   try {
-    let image = await context.renderAsync();
+    const whole = await context.renderAsync();
+    held.push(whole);
+    const scale = Math.min(1, LONGEST_SIDE / Math.max(whole.width, whole.height));
+    const scaled = (side: number): number => Math.max(1, Math.round(side * scale));
+    const size = { width: scaled(whole.width), height: scaled(whole.height) };
+    if (scale < 1) context.resize(size);
+    if (Platform.OS === 'web') context.extent({ ...size, backgroundColor: 'white' });
+    const image = await context.renderAsync();
     held.push(image);
-    const scale = LONGEST_SIDE / Math.max(image.width, image.height);
-    if (scale < 1) {
-      const scaled = (side: number): number => Math.max(1, Math.round(side * scale));
-      context.resize({ width: scaled(image.width), height: scaled(image.height) });
-      image = await context.renderAsync();
-      held.push(image);
-    }
-    return (await image.saveAsync({ format: SaveFormat.JPEG, compress: 0.8 })).uri;
+    return await encode(image);
   } finally {
     held.forEach((each) => each.release());
   }
 }
 
-async function pickJpeg(): Promise<Uint8Array<ArrayBuffer> | null> {
+async function pickJpeg(): Promise<Jpeg | null> {
   try {
     // The system asks only the first time, and its picker serves whatever the answer was.
     await requestMediaLibraryPermissionsAsync();
     const [photo] = (await launchImageLibraryAsync({ mediaTypes: 'images' })).assets ?? [];
-    return photo ? await files.readTemporary(await toCoverJpeg(photo.uri)) : null;
-  } catch {
-    throw refused('unreadable-photo');
+    // In a browser the manipulator draws what there is of a photo that is cut off, and this refuses it.
+    if (photo?.file) (await createImageBitmap(photo.file)).close();
+    return photo ? await toCoverJpeg(photo.uri) : null;
+  } catch (error) {
+    const failure = toStorageError(error);
+    throw failure.fault === 'disk-full' ? failure : refused('unreadable-photo');
   } finally {
     await files.clearCache();
   }
