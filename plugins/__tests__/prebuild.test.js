@@ -118,10 +118,21 @@ describe('iOS', () => {
     expect(await plistKeys(`${IOS}/TripBudget.entitlements`)).toEqual([]);
   });
 
-  test('asks only for photos, and neither runs in the background nor shares its files', async () => {
+  test('explains photos and the camera API that the picker links, and neither runs in the background nor shares its files', async () => {
     const keys = await plistKeys(`${IOS}/Info.plist`);
     const access = /UsageDescription|UIBackgroundModes|UIFileSharingEnabled/;
-    expect(keys.filter((key) => access.test(key))).toEqual(['NSPhotoLibraryUsageDescription']);
+    expect(keys.filter((key) => access.test(key)).sort()).toEqual([
+      'NSCameraUsageDescription',
+      'NSPhotoLibraryUsageDescription',
+    ]);
+  });
+
+  test('has the scene life cycle, without which a build from Xcode 27 ends at launch', () => {
+    const read = (name) => fs.readFileSync(join(project, IOS, name), 'utf8');
+    expect(read('Info.plist')).toMatch(
+      /UISceneDelegateClassName<\/key>\s*<string>EXExpoAppSceneDelegate</,
+    );
+    expect(read('AppDelegate.swift')).toContain('ExpoAppDelegate, ExpoReactNativeFactoryProvider');
   });
 
   test('declares no tracking and no collected data', () => {
