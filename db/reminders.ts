@@ -1,4 +1,4 @@
-import { and, between, eq, gte, or } from 'drizzle-orm';
+import { and, between, eq, gte, or, type SQL } from 'drizzle-orm';
 
 import type { Day } from '@/libs/days/days';
 import type { RemindedTrip } from '@/libs/reminders/schedule';
@@ -10,13 +10,20 @@ import type { Transaction } from './session';
 
 export type ScheduledReminder = Omit<typeof scheduledReminder.$inferSelect, 'id'>;
 
+const isReminded = (today: Day): SQL | undefined =>
+  and(gte(trip.endDate, today), or(eq(trip.weeklyReminder, true), eq(trip.nightlyReminder, true)));
+
+export async function anyReminderOn(tx: Transaction, today: Day): Promise<boolean> {
+  return (await tx.select({ id: trip.id }).from(trip).where(isReminded(today)).limit(1)).length > 0;
+}
+
 /** Trips that have a reminder on and have not ended by `today`, with their items from then on. */
 export async function listRemindedTrips(tx: Transaction, today: Day): Promise<RemindedTrip[]> {
-  const { id, title, startDate, endDate, weeklyReminder, nightlyReminder } = trip;
+  const { id, title, startDate, endDate, destinations, weeklyReminder, nightlyReminder } = trip;
   const trips = await tx
-    .select({ id, title, startDate, endDate, weeklyReminder, nightlyReminder })
+    .select({ id, title, startDate, endDate, destinations, weeklyReminder, nightlyReminder })
     .from(trip)
-    .where(and(gte(endDate, today), or(eq(weeklyReminder, true), eq(nightlyReminder, true))))
+    .where(isReminded(today))
     .orderBy(ENTRY_ORDER);
   const reminded: RemindedTrip[] = [];
   for (const each of trips) {

@@ -1,24 +1,43 @@
 import { useQuery, useQueryClient } from '@tanstack/react-query';
 
+import { anyReminderOn } from '@/db';
 import { exactAlarmsAllowed, openExactAlarmSettings } from '@/modules/exact-alarms';
 import {
   askReminderPermission,
   getReminderPermission,
   openNotificationSettings,
   syncReminders,
-  type ReminderPermission,
 } from '@/services/reminders';
 
 import { useRepository } from './app-context';
-import { useRegion } from './use-clock';
+import { useRegion, useToday } from './use-clock';
+import { usePremium } from './use-premium';
+import { useRead } from './use-read';
 
 export const REMINDER_ACCESS = ['reminder-access'];
 
+/** Android may deliver a reminder up to an hour late while its alarms are `inexact`. */
+export type ReminderObstacle = 'lapsed' | 'denied' | 'undecided' | 'inexact';
+
+async function systemObstacle(): Promise<ReminderObstacle | null> {
+  const permission = await getReminderPermission();
+  if (permission !== 'granted') return permission;
+  return exactAlarmsAllowed() ? null : 'inexact';
+}
+
+/** What keeps reminders that are on from coming as they should, if anything does. */
+export function useReminderObstacle(): ReminderObstacle | null {
+  const { data = null } = useQuery({ queryKey: REMINDER_ACCESS, queryFn: systemObstacle });
+  return usePremium() ? data : 'lapsed';
+}
+
+/** Whether a trip that has not ended has a reminder on. */
+export function useAnyReminderOn(): boolean {
+  return useRead(anyReminderOn, useToday()).data ?? false;
+}
+
 type ReminderAccess = {
-  permission: ReminderPermission | undefined;
-  /** Android may deliver a reminder up to an hour late without this. */
-  exact: boolean;
-  ask(): Promise<unknown>;
+  ask(): Promise<void>;
   /** Resolves to false in a browser, whose settings no page can open. */
   openSettings(): Promise<boolean>;
   openAlarmSettings(): void;
@@ -28,17 +47,7 @@ export function useReminderAccess(): ReminderAccess {
   const cache = useQueryClient();
   const repository = useRepository();
   const { zone } = useRegion();
-  const { data } = useQuery({
-    queryKey: REMINDER_ACCESS,
-    queryFn: async () => ({
-      permission: await getReminderPermission(),
-      exact: exactAlarmsAllowed(),
-    }),
-    gcTime: 0,
-  });
   return {
-    permission: data?.permission,
-    exact: data?.exact ?? true,
     async ask() {
       await askReminderPermission();
       void syncReminders(repository, zone);
@@ -47,4 +56,18 @@ export function useReminderAccess(): ReminderAccess {
     openSettings: openNotificationSettings,
     openAlarmSettings: openExactAlarmSettings,
   };
+}
+
+/** For after a restore, whose trips can have reminders on before this phone has ever been asked. */
+export function useAskAboutReminders(): () => Promise<void> {
+  const { read } = useRepository();
+  const { ask } = useReminderAccess();
+  const today = useToday();
+  async function askIfNeeded(): Promise<void> {
+    if ((await read(anyReminderOn, today)) && (await getReminderPermission()) === 'undecided') {
+      await ask();
+    }
+  }
+  // If the question cannot be put, the notice on the trip offers it again.
+  return () => askIfNeeded().catch(() => undefined);
 }

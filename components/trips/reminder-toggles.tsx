@@ -1,13 +1,13 @@
 import type { ReactElement } from 'react';
 
 import { Button } from '@/components/ui/controls/button';
-import { tell } from '@/components/ui/feedback/confirm';
+import { useObstacle } from '@/components/reminders/obstacle';
 import { Field } from '@/components/ui/forms/field';
 import { Notice } from '@/components/ui/display/notice';
 import { toastFailure } from '@/components/ui/feedback/toast';
 import { Toggle } from '@/components/ui/controls/toggle';
 import type { Editor } from '@/components/ui/forms/use-editor';
-import { useAllowance, usePremium } from '@/hooks/use-premium';
+import { useAllowance } from '@/hooks/use-premium';
 import { useReminderAccess } from '@/hooks/use-reminder-access';
 import type { TripForm } from '@/libs/forms/trip';
 
@@ -24,46 +24,14 @@ const TOGGLES = [
   },
 ] as const;
 
-function WhatHoldsThemBack({
-  access,
-}: {
-  access: ReturnType<typeof useReminderAccess>;
-}): ReactElement | null {
-  const premium = usePremium();
-
-  async function openSettings(): Promise<void> {
-    if (await access.openSettings()) return;
-    await tell(
-      'Allow notifications',
-      'Open this site’s settings from the browser’s address bar, and allow notifications there.',
-    );
-  }
-
-  if (!premium)
-    return <Notice title="Reminders are paused" detail="They start again with Premium." />;
-  if (access.permission === 'denied') {
-    return (
-      <Notice title="Notifications off in system settings">
-        <Button label="Open settings" onPress={openSettings} />
-      </Notice>
-    );
-  }
-  // A trip restored from a backup can have reminders on before this phone has ever been asked.
-  if (access.permission === 'undecided') {
-    return (
-      <Notice title="Reminders need your permission">
-        <Button
-          label="Allow notifications"
-          onPress={() => access.ask().catch(toastFailure('Could not ask'))}
-        />
-      </Notice>
-    );
-  }
-  if (access.exact) return null;
+function WhatHoldsThemBack(): ReactElement | null {
+  const obstacle = useObstacle();
   return (
-    <Notice title="Reminders may come up to an hour late">
-      <Button label="Allow exact alarms" onPress={access.openAlarmSettings} />
-    </Notice>
+    obstacle && (
+      <Notice title={obstacle.title}>
+        <Button label={obstacle.remedy} onPress={obstacle.onPress} />
+      </Notice>
+    )
   );
 }
 
@@ -87,7 +55,7 @@ export function ReminderToggles({ editor }: { editor: Editor<TripForm> }): React
           onChange={(on) => change(name, on)}
         />
       ))}
-      {TOGGLES.some(({ name }) => editor.values[name]) && <WhatHoldsThemBack access={access} />}
+      {TOGGLES.some(({ name }) => editor.values[name]) && <WhatHoldsThemBack />}
     </Field>
   );
 }

@@ -1,11 +1,15 @@
 import { countdown, shiftDay, tripDays, weekdayOf, type Day, type Time } from '@/libs/days/days';
 import type { Item, ReminderKind, ReminderTimes, Trip } from '@/libs/records';
+import { memoByKey } from '@/libs/memo';
 import { countOf } from '@/libs/text/text';
+import { routeLabel } from '@/libs/trips/route';
 import { dayAt, instantOf } from '@/libs/days/zone';
 
 /** iOS keeps 64 pending notifications, and drops the rest. */
 export const MAX_REMINDERS = 60;
 const MAX_TITLES = 5;
+/** A nightly time before this belongs to the night before the trip day, after its midnight. */
+const NIGHT_ENDS: Time = '04:00';
 
 /** What a tap opens. A countdown has no day. */
 export type ReminderTarget = { tripId: string; day: Day | null };
@@ -24,7 +28,7 @@ export type Reminder = ReminderTarget & {
 
 export type RemindedTrip = Pick<
   Trip,
-  'id' | 'title' | 'startDate' | 'endDate' | 'weeklyReminder' | 'nightlyReminder'
+  'id' | 'title' | 'startDate' | 'endDate' | 'destinations' | 'weeklyReminder' | 'nightlyReminder'
 > & {
   items: Pick<Item, 'dayDate' | 'title'>[];
 };
@@ -34,50 +38,77 @@ export type ReminderInputs = {
   times: ReminderTimes;
   now: Date;
   zone: string;
+  /** The ids of reminders that have come already. A new time does not bring them again. */
+  delivered?: Set<string>;
 };
 
 /** When a reminder comes by the phone's own calendar and clock. */
-type Slot = { trip: RemindedTrip; kind: ReminderKind; on: Day; at: Time };
+type Slot = { trip: RemindedTrip; kind: ReminderKind; on: Day; at: Time; day: Day | null };
+
+export function hasRemindersToCome(
+  trip: Omit<RemindedTrip, 'id' | 'title' | 'destinations' | 'items'>,
+  today: Day,
+): boolean {
+  return (
+    (trip.weeklyReminder && today < trip.startDate) ||
+    (trip.nightlyReminder && today < trip.endDate)
+  );
+}
 
 function weeklySlots(trip: RemindedTrip, times: ReminderTimes, today: Day): Slot[] {
   const slots: Slot[] = [];
   let on = shiftDay(today, (times.weeklyDay - weekdayOf(today) + 7) % 7);
   while (on < trip.startDate && slots.length <= MAX_REMINDERS) {
-    slots.push({ trip, kind: 'weekly', on, at: times.weeklyTime });
+    slots.push({ trip, kind: 'weekly', on, at: times.weeklyTime, day: null });
     on = shiftDay(on, 7);
   }
   return slots;
 }
 
-function nightlySlots(trip: RemindedTrip, times: ReminderTimes, today: Day): Slot[] {
+function nightlySlots(trip: RemindedTrip, { nightlyTime: at }: ReminderTimes, today: Day): Slot[] {
   return tripDays(trip)
-    .filter((day) => day > today)
-    .map((day) => ({ trip, kind: 'nightly', on: shiftDay(day, -1), at: times.nightlyTime }));
+    .filter((day) => day >= today)
+    .map((day) => ({
+      trip,
+      kind: 'nightly',
+      on: at < NIGHT_ENDS ? day : shiftDay(day, -1),
+      at,
+      day,
+    }));
 }
 
 function listPlans(titles: string[]): string {
-  if (titles.length === 0) return 'Nothing planned for tomorrow.';
   const more = titles.length > MAX_TITLES ? [`+${titles.length - MAX_TITLES} more`] : [];
   return [...titles.slice(0, MAX_TITLES), ...more].join(' · ');
 }
 
-function wordingOf({ trip, kind, on }: Slot): Pick<Reminder, 'day' | 'title' | 'body'> {
-  if (kind === 'weekly') {
+function wordingOf({ trip, on, day }: Slot): Pick<Reminder, 'title' | 'body'> {
+  if (day === null) {
     const title = `${countOf(countdown(trip, on), 'day')} until ${trip.title}`;
-    return { day: null, title, body: 'Tap to see your plans.' };
+    return { title, body: 'Tap to see your plans.' };
   }
-  const day = shiftDay(on, 1);
+  const when = day === on ? 'Today' : 'Tomorrow';
   const titles = trip.items.filter(({ dayDate }) => dayDate === day).map(({ title }) => title);
-  return { day, title: `Tomorrow: ${trip.title}`, body: listPlans(titles) };
+  return {
+    title: `${when}: ${routeLabel(trip, day) || trip.title}`,
+    body: listPlans(titles) || `Nothing planned for ${when.toLowerCase()}.`,
+  };
 }
 
+// Intl is slow on a phone, and every change to a plan asks for the same instants again.
+const instantAt = memoByKey((key) => {
+  const [on = '', at = '', zone = ''] = key.split(' ');
+  return instantOf(on, at, zone).getTime();
+});
+
 function reminderIn(slot: Slot, zone: string): Reminder {
-  const { trip, kind, on, at } = slot;
-  const fireAt = instantOf(on, at, zone).getTime();
+  const { trip, kind, on, at, day } = slot;
+  const fireAt = instantAt(`${on} ${at} ${zone}`);
   const minutesToMidnight = (24 - Number(at.slice(0, 2))) * 60 - Number(at.slice(3));
   return {
-    id: `${kind}:${on}:${trip.id}`,
+    id: `${kind}:${day ? shiftDay(day, -1) : on}:${trip.id}`,
     tripId: trip.id,
+    day,
     kind,
     fireAt,
     staleAt: fireAt + Math.max(60, minutesToMidnight) * 60_000,
@@ -86,7 +117,13 @@ function reminderIn(slot: Slot, zone: string): Reminder {
 }
 
 /** The soonest reminders after `now`, across all trips, in order. */
-export function upcomingReminders({ trips, times, now, zone }: ReminderInputs): Reminder[] {
+export function upcomingReminders({
+  trips,
+  times,
+  now,
+  zone,
+  delivered,
+}: ReminderInputs): Reminder[] {
   const today = dayAt(now, zone);
   const slots = trips
     .flatMap((trip) => [
@@ -95,12 +132,12 @@ export function upcomingReminders({ trips, times, now, zone }: ReminderInputs): 
     ])
     .sort((a, b) => Number(a.on > b.on) - Number(a.on < b.on));
 
-  // Intl is slow on a phone, so instants are worked out only for the days that can make the cut.
+  // Instants are worked out only for the days that can make the cut.
   const reminders: Reminder[] = [];
   for (const [index, slot] of slots.entries()) {
     if (reminders.length >= MAX_REMINDERS && slot.on !== slots[index - 1]?.on) break;
     const reminder = reminderIn(slot, zone);
-    if (reminder.fireAt > now.getTime()) reminders.push(reminder);
+    if (reminder.fireAt > now.getTime() && !delivered?.has(reminder.id)) reminders.push(reminder);
   }
   return reminders.sort((a, b) => a.fireAt - b.fireAt).slice(0, MAX_REMINDERS);
 }

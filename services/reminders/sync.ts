@@ -1,5 +1,5 @@
-// The system's own list is compared with the plan each time. Nothing rests on the record of an
-// earlier run, so whatever a crash left behind is put right by the next one.
+// The system's own list is compared with the schedule each time. Only what has been delivered is
+// taken from the record of an earlier run, so whatever a crash left behind is put right by the next.
 import {
   getEntitlement,
   getSettings,
@@ -9,6 +9,7 @@ import {
   recordReminders,
   type Report,
   type Repository,
+  type ScheduledReminder,
 } from '@/db';
 import { isPremium, mayAdd } from '@/libs/premium/premium';
 import { upcomingReminders, type Reminder, type ReminderInputs } from '@/libs/reminders/schedule';
@@ -59,11 +60,10 @@ function stillOwed(pending: PendingReminder[], inputs: ReminderInputs): Reminder
 }
 
 /** Gives the reminders that the system holds afterwards. One that fails does not stop the rest. */
-async function reschedule(inputs: ReminderInputs): Promise<Reminder[]> {
-  const pending = await notifications.listPending();
+async function reschedule(inputs: ReminderInputs, pending: PendingReminder[]): Promise<Reminder[]> {
   const owed = stillOwed(pending, inputs);
-  const planned = upcomingReminders(inputs);
-  const wantedIds = new Set([...owed, ...planned].map(({ id }) => id));
+  const upcoming = upcomingReminders(inputs);
+  const wantedIds = new Set([...owed, ...upcoming].map(({ id }) => id));
   for (const { id } of pending) {
     if (!wantedIds.has(id)) await succeeds(notifications.cancel(id));
   }
@@ -71,7 +71,7 @@ async function reschedule(inputs: ReminderInputs): Promise<Reminder[]> {
   const exact = exactAlarmsAllowed();
   const held = [...owed];
   let allSet = true;
-  for (const reminder of planned) {
+  for (const reminder of upcoming) {
     const isPending = isAmong(pending, reminder);
     const isSet =
       (isPending && exact === setAsExact) ||
@@ -85,19 +85,19 @@ async function reschedule(inputs: ReminderInputs): Promise<Reminder[]> {
   return held;
 }
 
-async function record(repository: Repository, held: Reminder[]): Promise<void> {
-  const rows = held.map(({ id, tripId, kind, fireAt }) => ({
-    tripId,
-    kind,
-    fireAt: new Date(fireAt).toISOString(),
-    osNotificationId: id,
-  }));
-  const recorded = await repository.read(listScheduledReminders);
-  const fireAtById = new Map(recorded.map((row) => [row.osNotificationId, row.fireAt]));
-  const unchanged =
-    rows.length === recorded.length &&
-    rows.every((row) => fireAtById.get(row.osNotificationId) === row.fireAt);
-  if (!unchanged) await repository.write(recordReminders, rows);
+// A new time or zone moves a reminder by less than this, so it need be remembered no longer.
+const REMEMBER_MS = 2 * 86_400_000;
+
+/** Those whose time has passed, and which the system no longer holds. */
+function deliveredAmong(
+  recorded: ScheduledReminder[],
+  pending: PendingReminder[],
+  now: Date,
+): ScheduledReminder[] {
+  return recorded.filter(({ fireAt, osNotificationId }) => {
+    const ago = now.getTime() - Date.parse(fireAt);
+    return ago >= 0 && ago < REMEMBER_MS && !pending.some(({ id }) => id === osNotificationId);
+  });
 }
 
 /** A delivered reminder would keep a deleted trip's text on the lock screen. */
@@ -111,7 +111,27 @@ async function dismissOrphans(repository: Repository): Promise<void> {
 }
 
 async function syncPending(repository: Repository, zone: string): Promise<void> {
-  await record(repository, await reschedule(await readInputs(repository, zone)));
+  const inputs = await readInputs(repository, zone);
+  const pending = await notifications.listPending();
+  const recorded = await repository.read(listScheduledReminders);
+  const past = deliveredAmong(recorded, pending, inputs.now);
+  const delivered = new Set(past.map(({ osNotificationId }) => osNotificationId));
+  const held = await reschedule({ ...inputs, delivered }, pending);
+
+  const rows = [
+    ...past,
+    ...held.map(({ id, tripId, kind, fireAt }) => ({
+      tripId,
+      kind,
+      fireAt: new Date(fireAt).toISOString(),
+      osNotificationId: id,
+    })),
+  ];
+  const fireAtById = new Map(recorded.map((row) => [row.osNotificationId, row.fireAt]));
+  const unchanged =
+    rows.length === recorded.length &&
+    rows.every((row) => fireAtById.get(row.osNotificationId) === row.fireAt);
+  if (!unchanged) await repository.write(recordReminders, rows);
 }
 
 const INPUTS = [getEntitlement, getSettings, listRemindedTrips, listTrips];

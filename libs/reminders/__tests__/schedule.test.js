@@ -11,6 +11,7 @@ const trip = (changes) => ({
   ...dates('2027-06-04', '2027-06-05'),
   weeklyReminder: false,
   nightlyReminder: false,
+  destinations: [],
   items: [],
   ...changes,
 });
@@ -54,6 +55,32 @@ test('a nightly reminder comes on the evening before each trip day, and points a
   expect(plan({ nightlyReminder: true }).map((each) => [summary(each), each.day])).toEqual([
     ['06-03T20:00 Tomorrow: Lisbon', '2027-06-04'],
     ['06-04T20:00 Tomorrow: Lisbon', '2027-06-05'],
+  ]);
+});
+
+test.each([
+  ['00:30', '06-04T00:30 Today: Lisbon'],
+  ['03:59', '06-04T03:59 Today: Lisbon'],
+  ['04:00', '06-03T04:00 Tomorrow: Lisbon'],
+])('a nightly time of %s first comes at %s', (nightlyTime, first) => {
+  const reminders = plan({ nightlyReminder: true }, undefined, { nightlyTime });
+  expect(summary(reminders[0])).toBe(first);
+  expect(reminders.map(({ day }) => day)).toEqual(['2027-06-04', '2027-06-05']);
+});
+
+test('one that is due after midnight is still to come at midnight', () => {
+  const reminders = plan({ nightlyReminder: true }, '2027-06-05T00:00Z', { nightlyTime: '00:30' });
+  expect(reminders.map(summary)).toEqual(['06-05T00:30 Today: Lisbon']);
+});
+
+test('the nightly reminder says where tomorrow is', () => {
+  const destinations = [
+    { name: 'Porto', ...dates('2027-06-04', '2027-06-05') },
+    { name: 'Braga', ...dates('2027-06-05', '2027-06-05') },
+  ];
+  expect(plan({ nightlyReminder: true, destinations }).map(({ title }) => title)).toEqual([
+    'Tomorrow: Porto',
+    'Tomorrow: Porto → Braga',
   ]);
 });
 

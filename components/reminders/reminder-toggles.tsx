@@ -1,0 +1,58 @@
+import { useState, type ReactElement } from 'react';
+
+import { Button } from '@/components/ui/controls/button';
+import { Toggle } from '@/components/ui/controls/toggle';
+import { Notice } from '@/components/ui/display/notice';
+import { toastFailure } from '@/components/ui/feedback/toast';
+import { Field } from '@/components/ui/forms/field';
+import type { EditorForm } from '@/components/ui/forms/use-editor-form';
+import { useFieldValue } from '@/components/ui/forms/use-field';
+import { useAllowance } from '@/hooks/use-premium';
+import { useReminderAccess } from '@/hooks/use-reminder-access';
+import type { TripForm } from '@/libs/forms/trip';
+
+import { useObstacle } from './obstacle';
+
+function ObstacleNotice({ reveal }: { reveal: boolean }): ReactElement | null {
+  const obstacle = useObstacle();
+  if (!obstacle) return null;
+  return (
+    <Notice title={obstacle.title}>
+      <Button label={obstacle.remedy} onPress={obstacle.onPress} />
+    </Notice>
+  );
+}
+
+export function ReminderToggles({ form }: { form: EditorForm<TripForm> }): ReactElement {
+  const allow = useAllowance();
+  const { ask } = useReminderAccess();
+  const weekly = useFieldValue(form, 'weeklyReminder');
+  const nightly = useFieldValue(form, 'nightlyReminder');
+  const [switchedOn, setSwitchedOn] = useState(false);
+
+  async function change(name: 'weeklyReminder' | 'nightlyReminder', on: boolean): Promise<void> {
+    if (on && !(await allow('reminders'))) return;
+    form.set({ [name]: on });
+    if (!on) return;
+    setSwitchedOn(true);
+    await ask().catch(toastFailure('Could not ask'));
+  }
+
+  return (
+    <Field label="Reminders">
+      <Toggle
+        label="Weekly countdown"
+        detail="How many days are left until the trip"
+        value={weekly}
+        onChange={(on) => change('weeklyReminder', on)}
+      />
+      <Toggle
+        label="Nightly reminder"
+        detail="The next day’s plans, the evening before"
+        value={nightly}
+        onChange={(on) => change('nightlyReminder', on)}
+      />
+      {(weekly || nightly) && <ObstacleNotice reveal={switchedOn} />}
+    </Field>
+  );
+}
