@@ -27,6 +27,18 @@ const BANNED_IMPORTS = {
   libs: [SQL, IMPURE],
 };
 
+// React Compiler silently skips a component that breaks one of these. Expo's preset has the others.
+const COMPILER_RULES = [
+  'capitalized-calls',
+  'hooks',
+  'incompatible-library',
+  'invariant',
+  'rule-suppression',
+  'syntax',
+  'todo',
+  'unsupported-syntax',
+];
+
 const NETWORK = 'Nothing leaves the device.';
 const NETWORK_GLOBALS = ['fetch', 'XMLHttpRequest', 'WebSocket', 'EventSource', 'WebTransport'];
 const NETWORK_CALLS =
@@ -71,6 +83,7 @@ module.exports = defineConfig([
     rules: {
       '@typescript-eslint/explicit-module-boundary-types': 'error',
       '@typescript-eslint/no-explicit-any': 'error',
+      ...Object.fromEntries(COMPILER_RULES.map((rule) => [`react-hooks/${rule}`, 'error'])),
       // An error can quote the row that it failed on, so the app logs nothing.
       'no-console': 'error',
       'no-restricted-globals': [

@@ -1,3 +1,8 @@
+const { transform } = require('jest-expo/jest-preset');
+
+const SCRIPTS = '\\.[jt]sx?$';
+const [, babelOptions] = transform[SCRIPTS];
+
 const ES_MODULES = [
   '(jest-)?react-native',
   '@react-native',
@@ -23,6 +28,18 @@ module.exports = {
     '^react-native-gesture-handler/ReanimatedSwipeable$':
       'react-native-gesture-handler/src/components/ReanimatedSwipeable',
     '^@/(.*)$': '<rootDir>/$1',
+  },
+  transform: {
+    // The app's own code goes through React Compiler, as in a build. Jest has no `import()`.
+    '^(?!.*/node_modules/).*\\.tsx?$': [
+      'babel-jest',
+      {
+        ...babelOptions,
+        caller: { ...babelOptions.caller, supportsReactCompiler: true },
+        plugins: ['@babel/plugin-transform-dynamic-import'],
+      },
+    ],
+    ...transform,
   },
   transformIgnorePatterns: [`/node_modules/(?!${ES_MODULES.join('|')})`],
 };

@@ -21,3 +21,15 @@ jest.mock('react-native-reanimated/mock', () => ({
   ...jest.requireActual('react-native-reanimated/mock'),
   useReducedMotion: () => true,
 }));
+// An iPhone reports when a modal has gone, which React Native's own mock leaves out.
+jest.mock('react-native/Libraries/Modal/Modal', () => {
+  const { createElement, useEffect, useEffectEvent } = jest.requireActual('react');
+  function Modal({ visible = true, ...props }) {
+    const reportGone = useEffectEvent(() => props.onDismiss?.());
+    useEffect(() => {
+      if (!visible) reportGone();
+    }, [visible]);
+    return visible ? createElement('Modal', props) : null;
+  }
+  return { __esModule: true, default: Modal };
+});

@@ -2,6 +2,8 @@
 import { act, fireEvent, renderRouter, screen, waitFor } from 'expo-router/testing-library';
 import { Alert, AppState } from 'react-native';
 
+import { dayAt, instantOf } from '@/libs/days/zone';
+
 import { resetSystem } from './fakes/expo-notifications';
 import { openTestStorage } from './storage';
 
@@ -60,6 +62,18 @@ export async function tap(name, role = 'button') {
 export async function type(label, text) {
   const field = await screen.findByLabelText(label);
   await act(async () => fireEvent.changeText(field, text));
+}
+
+/** Opens a time field, turns the iPhone's wheel to `time` on the phone's clock, and taps Done. */
+export async function pickTime(label, time) {
+  await tap(new RegExp(`^${label}: `));
+  const wheel = await waitFor(() =>
+    screen.root.find(({ type, props }) => typeof type === 'string' && props.onDateChange),
+  );
+  const date = instantOf(dayAt(new Date(wheel.props.selection), phone.zone), time, phone.zone);
+  await act(async () => wheel.props.onDateChange({ nativeEvent: { date: date.toISOString() } }));
+  await tap('Done');
+  await screen.findByRole('button', { name: `${label}: ${time}` });
 }
 
 /** Presses a button of the system's dialog, and gives what the dialog said. */

@@ -1,7 +1,7 @@
 import { act, fireEvent } from 'expo-router/testing-library';
 
 import { addExpense, addItem, createTrip, getCategories } from '@/db';
-import { answer, launchWith, screen, shows, tap, type } from '@/testing/screens';
+import { answer, launchWith, pickTime, screen, shows, tap, type } from '@/testing/screens';
 import { expenseFields, failNextWrite, itemFields, tripFields } from '@/testing/storage';
 
 const inTrip = (path, fill, options) =>
@@ -100,4 +100,11 @@ test('past the free limit, Save opens the paywall and the expense goes through a
   await tap('Subscribe');
   await tap('Save');
   expect(await screen.findAllByText(/25.00/)).toHaveLength(2);
+});
+
+test('a time is chosen on the phone’s own wheel', async () => {
+  await inTrip('/reminder-times');
+  await pickTime('Nightly reminder time', '21:15');
+  await tap('Save');
+  await shows('21:15');
 });

@@ -9,6 +9,14 @@ import { Traveller } from './traveller';
 /** Twelve days before the Lisbon trip. */
 export const NOW = '2027-05-22T09:00:00Z';
 
+/** Runs in the page. Playwright's Date gives a plain date even to a subclass, such as a UTC date. */
+function allowDateSubclasses() {
+  globalThis.Date = new Proxy(Date, {
+    construct: (ClockDate, args, { prototype }) =>
+      Object.setPrototypeOf(new ClockDate(...args), prototype),
+  });
+}
+
 /**
  * `openApp(options)` starts a browser on a fresh profile and gives a Traveller, whose `restart()`
  * starts it again on the same profile. Any console error, or request to another origin, fails the test.
@@ -33,6 +41,7 @@ export const test = base.extend({
         if (!url.startsWith('data:') && new URL(url).origin !== baseURL) complaints.push(url);
       });
       await context.clock.install({ time: now });
+      await context.addInitScript(allowDateSubclasses);
       await prepare?.(context);
       const [page] = context.pages();
       await page.goto(path);

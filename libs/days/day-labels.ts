@@ -13,13 +13,19 @@ import { countOf } from '@/libs/text/text';
 
 export const WEEKDAYS = 'Sunday Monday Tuesday Wednesday Thursday Friday Saturday'.split(' ');
 
+function formatIn(region: string, options: Intl.DateTimeFormatOptions): Intl.DateTimeFormat {
+  return new Intl.DateTimeFormat(`en-${region}`, { ...options, timeZone: 'UTC' });
+}
+
+// An iPhone counts years in the region's own calendar, as in Thailand, whichever one Intl is asked
+// for. Britain's formats stand in for those of such a region.
+const gregorianRegion = memoByKey((region) =>
+  formatIn(region, { year: 'numeric' }).format(0).includes('1970') ? region : 'GB',
+);
+
 /** The app speaks English, in the day and month order of the phone's region. */
 function labeller(options: Intl.DateTimeFormatOptions): (day: Day, locale: string) => string {
-  const formatFor = memoByKey(
-    // A phone would otherwise count years in the region's own calendar, as in Thailand.
-    (region) =>
-      new Intl.DateTimeFormat(`en-${region}`, { ...options, calendar: 'gregory', timeZone: 'UTC' }),
-  );
+  const formatFor = memoByKey((region) => formatIn(gregorianRegion(region), options));
   return (day, locale) => formatFor(regionOf(locale) ?? 'GB').format(new Date(day));
 }
 

@@ -40,8 +40,7 @@ export function useFinish(parent: Href): Finish {
       .catch(async (error: unknown) => {
         const { perk } = toStorageError(error);
         if (!perk) throw error;
-        const bought: unknown = await latest.current.openPaywall(perk);
-        return bought === true && write();
+        return (await latest.current.openPaywall(perk)) && write();
       })
       .then(
         (outcome) => {
