@@ -16,6 +16,8 @@ export type Connection = {
   close(): Promise<void>;
 };
 
+export const IN_MEMORY = ':memory:';
+
 const KEPT_STATEMENTS = 80;
 
 export async function connect(name: string): Promise<Connection> {
@@ -61,6 +63,18 @@ export async function connect(name: string): Promise<Connection> {
       await database.closeAsync();
     },
   };
+}
+
+export async function withConnection<T>(
+  name: string,
+  work: (connection: Connection) => Promise<T>,
+): Promise<T> {
+  const connection = await connect(name);
+  try {
+    return await work(connection);
+  } finally {
+    await connection.close();
+  }
 }
 
 /** Removes a closed database with its logs, which expo-sqlite would leave behind. */

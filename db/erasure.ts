@@ -1,8 +1,6 @@
 import type { Access } from './access';
-import { dropDatabase } from './connection';
 import { addDefaults } from './defaults';
 import { found } from './helpers';
-import { safetyCopyOf } from './migrate';
 import { earlierCopy, settings, tripDraft } from './schema';
 import type { Session, Transaction } from './session';
 import { deleteRecords } from './snapshot';
@@ -26,21 +24,14 @@ export type Erasure = {
   endErase(): Promise<void>;
 };
 
-export function erasure({ exclusive }: Session, { write }: Access, name: string): Erasure {
+export function erasure({ exclusive }: Session, { write }: Access): Erasure {
   return {
     async endErase() {
       await exclusive(async (connection) => {
-        await dropDatabase(safetyCopyOf(name));
         await connection.script('VACUUM');
         await connection.script('PRAGMA wal_checkpoint(TRUNCATE)');
       });
       await write(async (tx) => tx.update(settings).set({ eraseUnfinished: false }));
     },
   };
-}
-
-/** Removes a database that is not open, with its safety copy. */
-export async function eraseDatabase(name: string): Promise<void> {
-  await dropDatabase(safetyCopyOf(name));
-  await dropDatabase(name);
 }

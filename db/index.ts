@@ -1,14 +1,19 @@
 // The repository: the only way in to the database. Every call rejects with a StorageError.
 import { accessTo, type Access } from './access';
 import { erasure, type Erasure } from './erasure';
-import { openSession, type OpenOptions } from './open';
+import { openDatabase, type OpenOptions } from './open';
+import { startSession } from './session';
 import { upkeep, type Upkeep } from './upkeep';
 
 export type { Operation } from './access';
 export { concernsTrip, type Change, type Report } from './changes';
-export { beginErase, eraseDatabase, isEraseUnfinished } from './erasure';
+export { dropDatabase } from './connection';
+export { beginErase, isEraseUnfinished } from './erasure';
 export { newId } from './ids';
+export { safetyCopyOf } from './migrate';
+export { rebuildDatabase, rebuildSnapshot, type Remains } from './repair';
 export type { Transaction } from './session';
+export { spareChangeOf } from './spare';
 export { reverseWrite } from './undo';
 
 export * from './budget';
@@ -26,7 +31,8 @@ export * from './trips';
 export type Repository = Access & Erasure & Upkeep;
 
 export async function openRepository(name: string, options: OpenOptions = {}): Promise<Repository> {
-  const session = await openSession(name, options);
+  const connection = await openDatabase(name, options);
+  const session = startSession(connection);
   const access = accessTo(session);
-  return { ...access, ...erasure(session, access, name), ...upkeep(session, name) };
+  return { ...access, ...erasure(session, access), ...upkeep(session, connection) };
 }

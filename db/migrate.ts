@@ -2,16 +2,14 @@ import { StorageError, toStorageError } from '@/libs/storage-error';
 
 import { dropDatabase, type Connection } from './connection';
 import { addDefaults } from './defaults';
-import type { Session } from './session';
+import { startSession } from './session';
+import { checkPages, checkSoundness } from './soundness';
 
 export const safetyCopyOf = (name: string): string => `${name}.safety`;
 
-export async function checkIntegrity(
-  connection: Connection,
-  check: 'integrity_check' | 'quick_check',
-): Promise<void> {
-  const [[verdict] = []] = await connection.query(`PRAGMA ${check}(1)`);
-  if (verdict !== 'ok') throw new StorageError('damaged');
+/** For use inside a transaction, with foreign keys off. */
+export async function applyMigrations(connection: Connection, migrations: string[]): Promise<void> {
+  for (const migration of migrations) await connection.script(migration);
 }
 
 /**
@@ -19,13 +17,13 @@ export async function checkIntegrity(
  * must be off: with them on, rebuilding a table deletes its child rows.
  */
 export async function migrate(
-  session: Session,
   connection: Connection,
   { name, version, migrations }: { name: string; version: number; migrations: string[] },
 ): Promise<void> {
+  const session = startSession(connection);
   const isNew = version === 0;
   if (!isNew) {
-    await checkIntegrity(connection, 'integrity_check');
+    await checkSoundness(connection);
     await dropDatabase(safetyCopyOf(name));
     await connection.copyTo(safetyCopyOf(name)).catch(async (error: unknown) => {
       // Half a copy is of no use, and would keep a full disk full.
@@ -35,11 +33,11 @@ export async function migrate(
   }
   try {
     await session.inTransaction(async () => {
-      for (const migration of migrations.slice(version)) await connection.script(migration);
+      await applyMigrations(connection, migrations.slice(version));
       if (isNew) await addDefaults(session.tx);
       const orphans = await connection.query('PRAGMA foreign_key_check');
       if (orphans.length > 0) throw new StorageError('upgrade-failed');
-      await checkIntegrity(connection, 'integrity_check');
+      await checkPages(connection, 'integrity_check');
       await connection.script(`PRAGMA user_version = ${migrations.length}`);
     });
   } catch (error) {
@@ -48,7 +46,7 @@ export async function migrate(
     throw new StorageError(isNew || fault === 'disk-full' ? fault : 'upgrade-failed');
   }
   if (!isNew) {
-    await checkIntegrity(connection, 'quick_check');
+    await checkPages(connection, 'quick_check');
     await dropDatabase(safetyCopyOf(name));
   }
 }

@@ -1,18 +1,18 @@
-import releasedMigrations from '@/drizzle/migrations.json';
+import migrations from '@/drizzle/migrations.json';
 import { StorageError, toStorageError } from '@/libs/storage-error';
 
+import { startChangeLog } from './changes';
 import { connect, type Connection } from './connection';
+import { liveConnection, type LiveConnection } from './live-connection';
 import { migrate } from './migrate';
-import { startSession, type Session } from './session';
 
 export type OpenOptions = {
   /** Says whether there are other traces of data, in which case an empty file has been damaged. */
   expectsData?: () => Promise<boolean>;
-  migrations?: string[];
 };
 
 // Exclusive locking lets WAL work without shared memory, which a browser does not have.
-const LOCK = 'PRAGMA locking_mode = EXCLUSIVE';
+export const LOCK = 'PRAGMA locking_mode = EXCLUSIVE';
 export const PRAGMAS = `
   PRAGMA journal_mode = WAL;
   PRAGMA synchronous = FULL;
@@ -23,8 +23,8 @@ export const PRAGMAS = `
 async function prepare(
   connection: Connection,
   name: string,
-  { expectsData, migrations = releasedMigrations }: OpenOptions,
-): Promise<Session> {
+  { expectsData }: OpenOptions,
+): Promise<void> {
   await connection.script(LOCK);
   const [[stored, tables] = []] = await connection.query(
     'SELECT user_version, (SELECT count(*) FROM sqlite_schema) FROM pragma_user_version',
@@ -34,22 +34,37 @@ async function prepare(
   if (version <= 0 && (tables !== 0 || (await expectsData?.()))) throw new StorageError('damaged');
 
   await connection.script(PRAGMAS);
-  const session = startSession(connection);
   if (version < migrations.length) {
     await connection.script('PRAGMA foreign_keys = OFF');
-    await migrate(session, connection, { name, version, migrations });
+    await migrate(connection, { name, version, migrations });
   }
   await connection.script('PRAGMA foreign_keys = ON');
-  return session;
 }
 
-export async function openSession(name: string, options: OpenOptions): Promise<Session> {
+async function connectAnd(
+  name: string,
+  setUp: (connection: Connection) => Promise<void>,
+): Promise<Connection> {
   let connection: Connection | undefined;
   try {
     connection = await connect(name);
-    return await prepare(connection, name, options);
+    await setUp(connection);
+    return connection;
   } catch (error) {
     await connection?.close().catch(() => undefined);
     throw toStorageError(error);
   }
+}
+
+/** Writes may already be waiting for a rebuilt database, so it gets its change log at once. */
+function openRebuilt(name: string): Promise<Connection> {
+  return connectAnd(name, async (connection) => {
+    await prepare(connection, name, { expectsData: async () => true });
+    await startChangeLog(connection);
+  });
+}
+
+export async function openDatabase(name: string, options: OpenOptions): Promise<LiveConnection> {
+  const first = await connectAnd(name, (connection) => prepare(connection, name, options));
+  return liveConnection(name, first, openRebuilt);
 }

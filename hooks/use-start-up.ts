@@ -1,28 +1,58 @@
-import { useQueryClient } from '@tanstack/react-query';
+import { useQueryClient, type QueryClient } from '@tanstack/react-query';
 import { useEffect, useState } from 'react';
 import { Platform } from 'react-native';
 
 import { getEntitlement, getSettings, listTrips } from '@/db';
 import { toStorageError, type StorageFault } from '@/libs/storage-error';
-import { openStorage, setStorageAside, tidyStorage } from '@/services/storage';
 import { openSubscription } from '@/services/billing/subscription';
+import {
+  acquireStorage,
+  openStorage,
+  repairStorage,
+  setStorageAside,
+  whileClosed,
+  type Storage,
+} from '@/services/storage';
+import { eraseAllData } from '@/services/storage/erase';
 
 import type { OpenApp } from './app-context';
 import { keepCacheCurrent } from './cache';
 import { readOptions } from './use-read';
 
+/** Each remedy starts the app once it has worked, and rejects if it has not. */
 export type StartFailure = {
   fault: StorageFault;
   retry(): void;
-  startEmpty(): void;
-  /** Present if the damage was found after the database had opened. */
-  openAnyway?: () => void;
+  repair(): Promise<void>;
+  erase(): Promise<void>;
+  startEmpty(): Promise<void>;
 };
 
 export type StartUp = { app: OpenApp | null; failure: StartFailure | null };
 
-// Checking the whole file takes as long as the file is big, so the first screen comes first.
-const TIDY_AFTER_MS = 1500;
+async function readFirstScreen(storage: Storage, cache: QueryClient): Promise<OpenApp> {
+  const { repository } = storage;
+  cache.clear();
+  keepCacheCurrent(cache, repository);
+  try {
+    const [entitlement] = await Promise.all([
+      repository.read(getEntitlement),
+      cache.fetchQuery(readOptions(repository, getSettings, [])),
+      cache.fetchQuery(readOptions(repository, listTrips, [])),
+    ]);
+    return { storage, subscription: openSubscription(repository, entitlement) };
+  } catch (error) {
+    // Damage can show as any failure to read.
+    await repository.checkUp('integrity_check');
+    throw error;
+  }
+}
+
+async function repairAndErase(): Promise<void> {
+  await repairStorage();
+  const storage = await openStorage();
+  await eraseAllData(storage).finally(storage.close);
+}
 
 export function useStartUp(): StartUp {
   const cache = useQueryClient();
@@ -31,38 +61,23 @@ export function useStartUp(): StartUp {
   const [fault, setFault] = useState<StorageFault | null>(null);
 
   useEffect(() => {
-    let timer: ReturnType<typeof setTimeout> | undefined;
-    const opening = openStorage();
-    async function start(): Promise<void> {
-      const storage = await opening;
-      const { repository } = storage;
-      cache.clear();
-      keepCacheCurrent(cache, repository);
-      const [entitlement] = await Promise.all([
-        repository.read(getEntitlement),
-        cache.fetchQuery(readOptions(repository, getSettings, [])),
-        cache.fetchQuery(readOptions(repository, listTrips, [])),
-      ]);
-      setApp({ storage, subscription: openSubscription(repository, entitlement) });
-      timer = setTimeout(() => {
-        tidyStorage(storage).catch((error: unknown) => {
-          if (toStorageError(error).fault === 'damaged') setFault('damaged');
-        });
-      }, TIDY_AFTER_MS);
-    }
-    start().catch((error: unknown) => setFault(toStorageError(error).fault));
+    let mounted = true;
+    const { opening, release } = acquireStorage();
+    opening
+      .then((storage) => (mounted ? readFirstScreen(storage, cache) : null))
+      .then(
+        (opened) => mounted && setApp(opened),
+        (error: unknown) => mounted && setFault(toStorageError(error).fault),
+      );
     return () => {
-      clearTimeout(timer);
-      opening.then(({ repository }) => repository.close()).catch(() => undefined);
+      mounted = false;
+      release();
     };
   }, [cache, attempt]);
 
-  function retry(): void {
-    // Once SQLite's worker has failed to reach its files, only a new page can try again.
-    if (Platform.OS === 'web') return window.location.replace('/');
-    setApp(null);
+  function startAgain(): void {
     setFault(null);
-    setAttempt(attempt + 1);
+    setAttempt((count) => count + 1);
   }
 
   if (!fault) return { app, failure: null };
@@ -70,10 +85,11 @@ export function useStartUp(): StartUp {
     app: null,
     failure: {
       fault,
-      retry,
-      startEmpty: () =>
-        void setStorageAside().then(retry, (error) => setFault(toStorageError(error).fault)),
-      openAnyway: app ? () => setFault(null) : undefined,
+      // Once SQLite's worker has failed to reach its files, only a new page can try again.
+      retry: () => (Platform.OS === 'web' ? window.location.replace('/') : startAgain()),
+      repair: () => whileClosed(repairStorage).then(startAgain),
+      erase: () => whileClosed(repairAndErase).then(startAgain),
+      startEmpty: () => whileClosed(setStorageAside).then(startAgain),
     },
   };
 }

@@ -25,3 +25,22 @@ export function databaseProblems() {
   const verdict = database.pragma('integrity_check', { simple: true });
   return [...(verdict === 'ok' ? [] : [verdict]), ...database.pragma('foreign_key_check')];
 }
+
+/** Every row of the open database, in order of entry, by its table's name and its first column. */
+export function storedRows() {
+  const database = rawDatabase();
+  const tables = database.prepare(
+    `SELECT name FROM sqlite_schema WHERE type = 'table' ORDER BY name`,
+  );
+  return new Map(
+    tables
+      .pluck()
+      .all()
+      .flatMap((table) =>
+        database
+          .prepare(`SELECT * FROM ${table} ORDER BY rowid`)
+          .all()
+          .map((row) => [`${table} ${Object.values(row)[0]}`, row]),
+      ),
+  );
+}

@@ -5,6 +5,7 @@ import { Provider as AtomProvider } from 'jotai';
 import { useEffect, useState, type ReactElement } from 'react';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
 
+import { DamageWatch } from '@/components/repair/damage-watch';
 import { DialogHost } from '@/components/ui/feedback/dialog';
 import { KeyboardProvider } from '@/components/ui/forms/keyboard';
 import { themed, ThemeContext, useSystemTheme } from '@/components/ui/theme';
@@ -33,6 +34,7 @@ function Screens(): ReactElement | null {
       <OpenAppContext value={app}>
         <ScreenStack />
         <ProgressCover />
+        <DamageWatch />
       </OpenAppContext>
     )
   );

@@ -1,8 +1,8 @@
 import type { ReactElement } from 'react';
 import { SafeAreaView } from 'react-native-safe-area-context';
 
+import { Remedies } from '@/components/repair/remedies';
 import { Button } from '@/components/ui/controls/button';
-import { confirmLoss } from '@/components/ui/feedback/confirm';
 import { Message } from '@/components/ui/display/message';
 import { layout } from '@/components/ui/theme';
 import type { StartFailure } from '@/hooks/use-start-up';
@@ -17,7 +17,7 @@ const UNKNOWN: Wording = [
 const WORDINGS: Partial<Record<StorageFault, Wording>> = {
   damaged: [
     'Your trip data is damaged',
-    'Nothing has been deleted. If trying again does not help, start empty, then restore a backup.',
+    'Nothing has been deleted. A repair rebuilds your trips from what can still be read and from the spare copy on this phone.',
   ],
   locked: [
     'Your trip data is locked',
@@ -41,27 +41,21 @@ const WORDINGS: Partial<Record<StorageFault, Wording>> = {
   ],
 };
 
-export function StartFailureScreen({
-  fault,
-  retry,
-  startEmpty,
-  openAnyway,
-}: StartFailure): ReactElement {
+export function StartFailureScreen(failure: StartFailure): ReactElement {
+  const { fault, retry } = failure;
   const [title, detail] = WORDINGS[fault] ?? UNKNOWN;
-
-  async function offerEmptyStart(): Promise<void> {
-    const message =
-      'The damaged data and its cover photos are set aside on this phone, not deleted. The app opens with no trips.';
-    if (await confirmLoss('Start empty?', message, 'Start empty')) startEmpty();
-  }
-
   return (
     <SafeAreaView role="main" style={layout.fill}>
-      <Message level={1} icon="alert-triangle" title={title} detail={detail}>
-        <Button look="filled" label="Retry" onPress={retry} />
-        {openAnyway && <Button label="Open what can be read" onPress={openAnyway} />}
-        {fault === 'damaged' && (
-          <Button look="danger" label="Start empty" onPress={offerEmptyStart} />
+      <Message
+        level={1}
+        icon={fault === 'damaged' ? 'tool' : 'alert-triangle'}
+        title={title}
+        detail={detail}
+      >
+        {fault === 'damaged' ? (
+          <Remedies {...failure} />
+        ) : (
+          <Button look="filled" label="Retry" onPress={retry} />
         )}
       </Message>
     </SafeAreaView>

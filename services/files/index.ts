@@ -2,15 +2,15 @@ import { Directory, File, Paths } from 'expo-file-system';
 import { Image } from 'expo-image';
 
 import { StorageError } from '@/libs/storage-error';
+import { TRANSFER_CACHE } from '@/services/file-transfer/cache-folders';
 
 import type { AppFiles } from './app-files';
-import { BACKUP_CACHE } from '@/services/storage/names';
 
 const fileAt = (path: string): File => new File(Paths.document, path);
 const folderAt = (path: string): Directory => new Directory(Paths.document, path);
 
 // Where expo-image-picker, expo-image-manipulator and backups keep their copies.
-const CACHE_FOLDERS = ['ImagePicker', 'ImageManipulator', ...Object.values(BACKUP_CACHE)];
+const CACHE_FOLDERS = ['ImagePicker', 'ImageManipulator', ...Object.values(TRANSFER_CACHE)];
 
 export const files: AppFiles = {
   async list(path) {
@@ -45,5 +45,8 @@ export const files: AppFiles = {
     await Image.clearDiskCache();
   },
   // A phone never evicts an app's documents.
-  persist: async () => undefined,
+  persist: async () => true,
+  isPersistent: async () => true,
+  // A phone's databases are ordinary files.
+  listPooled: async () => new Map(),
 };

@@ -1,6 +1,10 @@
 // expo-file-system has no web side, so files live in the origin's private file system.
 import type { AppFiles } from './app-files';
 
+// expo-sqlite's AccessHandlePoolVFS gives its files random names, and keeps the real one in a header.
+const POOL = { folder: 'expo-sqlite', nameLength: 512, headerLength: 4096 };
+const MOST_READS = 10;
+
 const addresses = new Map<string, string>();
 
 async function folderAt(names: string[], create = false): Promise<FileSystemDirectoryHandle> {
@@ -20,10 +24,36 @@ async function blobAt(path: string): Promise<Blob> {
   return (await folder.getFileHandle(name)).getFile();
 }
 
+/** A blob can no longer be read once its file has been written to, and is then taken anew. */
+async function readPart(
+  path: string,
+  start: number,
+  end?: number,
+): Promise<Uint8Array<ArrayBuffer>> {
+  for (let attempt = 1; ; attempt++) {
+    try {
+      return new Uint8Array(await (await blobAt(path)).slice(start, end).arrayBuffer());
+    } catch (error) {
+      if ((error as DOMException).name !== 'NotReadableError' || attempt === MOST_READS)
+        throw error;
+    }
+  }
+}
+
 async function unlessMissing(work: () => Promise<void>): Promise<void> {
   await work().catch((error: DOMException) => {
     if (error.name !== 'NotFoundError') throw error;
   });
+}
+
+/** A file of the pool that is free has no name. */
+async function describePooled(
+  poolName: string,
+): Promise<[name: string, read: () => Promise<Uint8Array<ArrayBuffer>>]> {
+  const path = `${POOL.folder}/${poolName}`;
+  const header = await readPart(path, 0, POOL.nameLength);
+  const [name = ''] = new TextDecoder().decode(header).split('\0');
+  return [name.replace(/^\//, ''), () => readPart(path, POOL.headerLength)];
 }
 
 export const files: AppFiles = {
@@ -37,7 +67,7 @@ export const files: AppFiles = {
   async makeFolder(path) {
     await folderAt(path.split('/'), true);
   },
-  read: async (path) => new Uint8Array(await (await blobAt(path)).arrayBuffer()),
+  read: (path) => readPart(path, 0),
   async write(path, bytes) {
     const [folder, name] = await locate(path, true);
     const stream = await (await folder.getFileHandle(name, { create: true })).createWritable();
@@ -66,7 +96,10 @@ export const files: AppFiles = {
     addresses.forEach((address) => URL.revokeObjectURL(address));
     addresses.clear();
   },
-  async persist() {
-    await navigator.storage.persist();
+  persist: () => navigator.storage.persist(),
+  isPersistent: () => navigator.storage.persisted(),
+  async listPooled() {
+    const pooled = await Promise.all((await files.list(POOL.folder)).map(describePooled));
+    return new Map(pooled.filter(([name]) => name !== ''));
   },
 };

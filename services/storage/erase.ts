@@ -1,17 +1,23 @@
-import { beginErase, eraseDatabase } from '@/db';
+import { beginErase } from '@/db';
 import { StorageError } from '@/libs/storage-error';
-
 import { files } from '@/services/files';
-import type { Storage } from './index';
-import { coverFolder, databaseName } from './names';
 
-/** The file steps of an erase. They can be repeated, and spare whatever was entered since. */
-export async function finishErase({ repository, covers, number }: Storage): Promise<void> {
+import { removeDatabases } from './database-files';
+import { spareTimeOf } from './names';
+import type { Storage } from './open';
+import { removeRepairReport } from './repair';
+import { removeSetAside } from './set-aside';
+
+/** The file steps of an erase. They can be repeated, and leave whatever was entered since. */
+export async function finishErase({ repository, covers, spare }: Storage): Promise<void> {
+  await spare.discard();
   await covers.sweep();
-  for (let setAside = 1; setAside < number; setAside++) {
-    await eraseDatabase(databaseName(setAside));
-    await files.remove(coverFolder(setAside));
-  }
+  await removeSetAside(() => true);
+  // What is left is a safety copy, or the start of a repair that was cut short.
+  await spare.whileIdle(() =>
+    removeDatabases((name) => name !== repository.name() && !spareTimeOf(name)),
+  );
+  await removeRepairReport(repository);
   await files.clearCache();
   await files.clearImageCache();
   await repository.endErase();
@@ -19,6 +25,8 @@ export async function finishErase({ repository, covers, number }: Storage): Prom
 
 /** Once the rows are gone there is no way back: what a failure leaves, the next start removes. */
 export async function eraseAllData(storage: Storage): Promise<void> {
+  // SQLite cannot delete from a damaged database, and the subscription has to be kept.
+  await storage.repairIfDamaged({ silently: true });
   await storage.repository.write(beginErase);
   storage.covers.releaseAll();
   await finishErase(storage).catch(() => Promise.reject(new StorageError('erase-unfinished')));

@@ -76,7 +76,8 @@ function prepare(database, sql) {
 export function openDatabaseAsync(name) {
   return native('initAsync', () => {
     mkdirSync(`${defaultDatabaseDirectory}`, { recursive: true });
-    const database = new Database(join(`${defaultDatabaseDirectory}`, name), { timeout: 0 });
+    const path = name === ':memory:' ? name : join(`${defaultDatabaseDirectory}`, name);
+    const database = new Database(path, { timeout: 0 });
     database.unsafeMode(true);
     database.pragma('foreign_keys = OFF');
     device.databases.add(database);

@@ -1,0 +1,120 @@
+import { pageStart, type Pages } from './pages';
+import { readRecord, readVarint, type Found } from './record';
+
+/** A table's row, or an index's entry, whose values are those of the indexed columns. */
+export type Entry = { rowid: number; values: Found[] };
+
+export type Tree = {
+  entries: Entry[];
+  /** Whether every page and cell of it could be read. */
+  whole: boolean;
+  pageNumbers: Set<number>;
+};
+
+const PAGE_TYPES = { table: { leaf: 13, interior: 5 }, index: { leaf: 10, interior: 2 } };
+const PAGE_HEADER = { cellCount: 3, lastChild: 8, ofLeaf: 8, ofInterior: 12 };
+const POINTER = 4;
+
+type Kind = keyof typeof PAGE_TYPES;
+
+function bytesAt(page: DataView, start: number, length: number): Uint8Array {
+  if (start + length > page.byteLength) throw new RangeError('The cell runs past its page.');
+  return new Uint8Array(page.buffer, page.byteOffset + start, length);
+}
+
+/** How much of a record the file format keeps in its cell. The rest is on overflow pages. */
+function lengthInCell(kind: Kind, length: number, pageSize: number): number {
+  const share = (parts: number): number => Math.floor(((pageSize - 12) * parts) / 255) - 23;
+  const [least, most] = [share(32), kind === 'table' ? pageSize - 35 : share(64)];
+  if (length <= most) return length;
+  const toFillPages = least + ((length - least) % (pageSize - POINTER));
+  return toFillPages <= most ? toFillPages : least;
+}
+
+/** Joins `head` and its overflow pages, up to the first whose link to the next is wrong. */
+function withOverflow(pages: Pages, head: Uint8Array, first: number, length: number): Uint8Array {
+  const parts = [head];
+  const followed = new Set<number>();
+  let joined = head.length;
+  for (let number = first; joined < length && !followed.has(number);) {
+    const page = pages.byNumber.get(number);
+    if (!page) break;
+    followed.add(number);
+    number = page.getUint32(0);
+    const part = bytesAt(page, POINTER, Math.min(page.byteLength - POINTER, length - joined));
+    const isLast = joined + part.length === length;
+    if (isLast ? number !== 0 : !pages.byNumber.has(number)) break;
+    parts.push(part);
+    joined += part.length;
+  }
+  const bytes = new Uint8Array(joined);
+  let at = 0;
+  for (const part of parts) {
+    bytes.set(part, at);
+    at += part.length;
+  }
+  return bytes;
+}
+
+function readCell(pages: Pages, kind: Kind, page: DataView, at: number): Entry {
+  const [length, afterLength] = readVarint(page, at);
+  const [cellRowid, start] = kind === 'table' ? readVarint(page, afterLength) : [0, afterLength];
+  const head = bytesAt(page, start, lengthInCell(kind, length, page.byteLength));
+  const bytes =
+    head.length === length
+      ? head
+      : withOverflow(pages, head, page.getUint32(start + head.length), length);
+  const values = readRecord(bytes, length);
+  const rowid = kind === 'table' ? cellRowid : values.pop();
+  if (typeof rowid !== 'number') throw new RangeError('The entry names no row.');
+  return { rowid, values };
+}
+
+/** Reads what it can of a table or an index, and steps over each page or cell that it cannot. */
+export function readTree(pages: Pages, kind: Kind, root: number): Tree {
+  const tree: Tree = { entries: [], whole: true, pageNumbers: new Set() };
+
+  function unlessDamaged(read: () => void): void {
+    try {
+      read();
+    } catch (error) {
+      if (!(error instanceof RangeError)) throw error;
+      tree.whole = false;
+    }
+  }
+
+  function readPage(number: number): void {
+    const page = pages.byNumber.get(number);
+    const start = pageStart(number);
+    const isLeaf = page?.getUint8(start) === PAGE_TYPES[kind].leaf;
+    const isInterior = page?.getUint8(start) === PAGE_TYPES[kind].interior;
+    if (!page || !(isLeaf || isInterior) || tree.pageNumbers.has(number)) {
+      throw new RangeError('The page is no part of this tree.');
+    }
+    tree.pageNumbers.add(number);
+
+    const pointers = start + (isLeaf ? PAGE_HEADER.ofLeaf : PAGE_HEADER.ofInterior);
+    const cellCount = page.getUint16(start + PAGE_HEADER.cellCount);
+    for (let cell = 0; cell < cellCount; cell++) {
+      const at = page.getUint16(pointers + 2 * cell);
+      if (isInterior) unlessDamaged(() => readPage(page.getUint32(at)));
+      // An index keeps entries on its interior pages too, where a table has only signposts.
+      if (isInterior && kind === 'table') continue;
+      unlessDamaged(() =>
+        tree.entries.push(readCell(pages, kind, page, isLeaf ? at : at + POINTER)),
+      );
+    }
+    if (isInterior) readPage(page.getUint32(start + PAGE_HEADER.lastChild));
+  }
+
+  unlessDamaged(() => readPage(root));
+  return tree;
+}
+
+/** The rows of each table page that none of `trees` leads to. Freed pages are zeroed, so none is stale. */
+export function readStrayPages(pages: Pages, trees: Tree[]): Entry[][] {
+  return [...pages.byNumber]
+    .filter(([number, page]) => page.getUint8(pageStart(number)) === PAGE_TYPES.table.leaf)
+    .filter(([number]) => !trees.some(({ pageNumbers }) => pageNumbers.has(number)))
+    .map(([number]) => readTree(pages, 'table', number).entries);
+}

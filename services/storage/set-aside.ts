@@ -1,0 +1,63 @@
+// Damaged databases that are kept but no longer opened.
+import { rebuildSnapshot } from '@/db';
+import type { Snapshot } from '@/libs/records';
+import type { RepairReport } from '@/libs/repair/report';
+import { withStorageErrors } from '@/libs/storage-error';
+import { files } from '@/services/files';
+
+import { listDatabases, removeDatabases } from './database-files';
+import { coverFolder, notesFolder, numberOf } from './names';
+import { coverFolderOf, readNumbers } from './numbers';
+import { readRemains } from './repair';
+
+export type Rescued = Pick<RepairReport, 'losses'> & {
+  snapshot: Snapshot;
+  readCover(name: string): Promise<Uint8Array<ArrayBuffer>>;
+};
+
+/** Leaves the damaged database and its covers as they are. The next opening starts empty. */
+export function setStorageAside(): Promise<void> {
+  return withStorageErrors(async () => {
+    const next = (await readNumbers()).inUse + 1;
+    // A repair that failed may have begun that database.
+    await removeDatabases((name) => numberOf(name) === next);
+    await files.remove(notesFolder(next));
+    await files.makeFolder(coverFolder(next));
+  });
+}
+
+/** Their numbers, oldest first. */
+export async function listSetAside(): Promise<number[]> {
+  const { inUse } = await readNumbers();
+  if (inUse === 1) return [];
+  const numbers = new Set((await listDatabases()).map(numberOf));
+  return [...numbers].filter((number) => number < inUse).sort((a, b) => a - b);
+}
+
+/** Reads one as a repair would, and changes nothing. */
+export function rescueSetAside(number: number): Promise<Rescued> {
+  return withStorageErrors(async () => {
+    const folder = coverFolderOf(number, await readNumbers());
+    return {
+      ...(await rebuildSnapshot(await readRemains(number))),
+      readCover: (name) => files.read(`${folder}/${name}`),
+    };
+  });
+}
+
+/** Removes the chosen ones, and each folder of covers that then belongs to no database. */
+export function removeSetAside(where: (number: number) => boolean): Promise<void> {
+  return withStorageErrors(async () => {
+    const numbers = await readNumbers();
+    const goes = (number: number): boolean => number < numbers.inUse && where(number);
+    const staying = [...(await listSetAside()), numbers.inUse].filter((number) => !goes(number));
+    const needed = staying.map((number) => coverFolderOf(number, numbers));
+    for (const folder of numbers.coverFolders.map(coverFolder)) {
+      if (!needed.includes(folder)) await files.remove(folder);
+    }
+    await removeDatabases((name) => goes(numberOf(name)));
+    for (let number = 1; number < numbers.inUse; number++) {
+      if (goes(number)) await files.remove(notesFolder(number));
+    }
+  });
+}

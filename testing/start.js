@@ -1,0 +1,43 @@
+import { getEntitlement, getSettings, listTrips } from '@/db';
+import { openStorage, repairStorage, tidyStorage } from '@/services/storage';
+
+function unlessDamaged(error) {
+  if (error.fault !== 'damaged') throw error;
+}
+
+/** Opens the storage and reads the first screen. Gives nothing if the app would show its damage screen. */
+export async function openIfSound() {
+  const storage = await openStorage().catch(unlessDamaged);
+  if (!storage) return undefined;
+  const reads = [getEntitlement, getSettings, listTrips].map((query) =>
+    storage.repository.read(query),
+  );
+  try {
+    await Promise.all(reads);
+    return storage;
+  } catch (error) {
+    if (await storage.repository.checkUp('integrity_check').then(() => true, unlessDamaged))
+      throw error;
+    await storage.close();
+    return undefined;
+  }
+}
+
+/** Starts the app as far as its first screen, for a traveller who taps Repair if asked to. */
+export async function openRepairing() {
+  const storage = await openIfSound();
+  if (storage) return storage;
+  await repairStorage();
+  return openStorage();
+}
+
+/** The whole start, for a traveller who taps Repair whenever asked to. */
+export async function startRepairing() {
+  const storage = await openRepairing();
+  await tidyStorage(storage).catch(async (error) => {
+    unlessDamaged(error);
+    await storage.repairIfDamaged();
+    await tidyStorage(storage);
+  });
+  return storage;
+}
