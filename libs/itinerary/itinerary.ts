@@ -1,37 +1,36 @@
 import { daysBetween, isTripDay, shiftDay, tripDays } from '@/libs/days/days';
-import type { Day, Time, TripDates } from '@/libs/days/days';
+import type { Day, TripDates } from '@/libs/days/days';
 
-type Timed = { startTime: Time | null };
+import { inTimeOrder, type Timed } from './day-order';
+
+export { isInTimeOrder, placeInDay, withItemMoved } from './day-order';
+
 type Dated = { dayDate: Day | null };
 
-/** A trip day with its items, or, with no day, the items that lie outside the trip. */
+/** A trip day with its items, or, with no day, the items that are unscheduled. */
 export type DayGroup<T> = { day: Day | null; items: T[] };
+export type DayCount = { dayDate: Day; count: number };
 
-/** Items with a start time stand in time order. Those without may stand anywhere. */
-export function isInTimeOrder(items: Timed[]): boolean {
-  const times = items.flatMap(({ startTime }) => startTime ?? []);
-  return times.every((time, index) => (times[index - 1] ?? time) <= time);
+/** The dates come in the order of their first items. */
+export function byDate<T extends Dated>(items: T[]): Map<Day | null, T[]> {
+  const dates = new Map<Day | null, T[]>();
+  for (const item of items) {
+    if (!dates.has(item.dayDate)) dates.set(item.dayDate, []);
+    dates.get(item.dayDate)?.push(item);
+  }
+  return dates;
 }
 
-/** Puts an item into its day: at `preferred` where its time allows, or else in time order. */
-export function placeInDay<T extends Timed>(others: T[], item: T, preferred = others.length): T[] {
-  const at = (index: number): T[] => [...others.slice(0, index), item, ...others.slice(index)];
-  if (isInTimeOrder(at(preferred))) return at(preferred);
-  const later = others.findIndex(({ startTime }) => (startTime ?? '') > (item.startTime ?? ''));
-  return at(later === -1 ? others.length : later);
-}
-
-export function withItemMoved<T>(items: T[], from: number, to: number): T[] {
-  const moved = [...items];
-  moved.splice(to, 0, ...moved.splice(from, 1));
-  return moved;
+/** For items sorted by date and position. Format 1 let one with only an end time stand anywhere. */
+export function inDayOrder<T extends Dated & Timed>(items: T[]): T[] {
+  return [...byDate(items).values()].flatMap(inTimeOrder);
 }
 
 /** An item outside the trip keeps its date, so widening the trip again brings it back. */
 export function groupByDay<T extends Dated>(dates: TripDates, items: T[]): DayGroup<T>[] {
-  const days = new Map(tripDays(dates).map((day): [Day, T[]] => [day, []]));
+  const days = new Map(tripDays(dates).map((day): [Day | null, T[]] => [day, []]));
   const unscheduled: T[] = [];
-  for (const item of items) (days.get(item.dayDate ?? '') ?? unscheduled).push(item);
+  for (const item of items) (days.get(item.dayDate) ?? unscheduled).push(item);
   const plans = [...days].map(([day, ofDay]): DayGroup<T> => ({ day, items: ofDay }));
   return unscheduled.length > 0 ? [...plans, { day: null, items: unscheduled }] : plans;
 }
@@ -41,13 +40,27 @@ export function planShift(from: TripDates, to: TripDates, movePlans: boolean): n
   return movePlans ? daysBetween(from.startDate, to.startDate) : 0;
 }
 
+/** `stranded` counts those of the items outside that are on a trip day now. */
+export type PlanOutcome = { inside: number; outside: number; stranded: number };
+
+/** Where the items end up when the trip's dates change, and they move by `shift` days. */
+export function planOutcome(
+  days: DayCount[],
+  from: TripDates,
+  to: TripDates,
+  shift: number,
+): PlanOutcome {
+  const outcome = { inside: 0, outside: 0, stranded: 0 };
+  for (const { dayDate, count } of days) {
+    const stays = isTripDay(to, shiftDay(dayDate, shift));
+    outcome[stays ? 'inside' : 'outside'] += count;
+    if (!stays && isTripDay(from, dayDate)) outcome.stranded += count;
+  }
+  return outcome;
+}
+
 /** How many items that have a day now would become unscheduled. */
 export function strandedBy(items: Dated[], from: TripDates, to: TripDates, shift: number): number {
-  const kept = {
-    startDate: shiftDay(to.startDate, -shift),
-    endDate: shiftDay(to.endDate, -shift),
-  };
-  return items.filter(
-    ({ dayDate }) => dayDate && isTripDay(from, dayDate) && !isTripDay(kept, dayDate),
-  ).length;
+  const days = items.flatMap(({ dayDate }) => (dayDate ? { dayDate, count: 1 } : []));
+  return planOutcome(days, from, to, shift).stranded;
 }

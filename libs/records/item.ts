@@ -55,3 +55,12 @@ export const itemRecord = z
     rule(({ done, doneAt }) => done !== (doneAt !== null) && 'Must agree with done.', 'doneAt'),
   );
 export type Item = z.infer<typeof itemRecord>;
+
+/** What a line of a day needs to be placed and named. */
+export type ItemOutline = Pick<
+  Item,
+  'id' | 'dayDate' | 'title' | 'startTime' | 'endDay' | 'endTime'
+>;
+
+/** As a list shows it, with only the start of its note. */
+export type ListedItem = ItemOutline & Pick<Item, 'location' | 'note' | 'done'>;

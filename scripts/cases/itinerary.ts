@@ -1,5 +1,6 @@
 import { shiftDay, type Day } from '@/libs/days/days';
 import { groupByDay, planShift } from '@/libs/itinerary/itinerary';
+import { readPlans } from '@/libs/itinerary/paste/read-plans';
 
 import { datesOf, type Range, type Runners } from './runner';
 
@@ -12,5 +13,16 @@ export const itineraryRunners: Runners = {
     return moved.map(
       (item) => days.find(({ items }) => items.includes(item))?.day ?? 'unscheduled',
     );
+  },
+  'plan-lines'(input: { text: string; locale: string; trip: Range; into: Day }) {
+    const read = readPlans(input.text, datesOf(input.trip), input.into, input.locale);
+    if ('problem' in read) return read.problem;
+    return read.plans.map(({ dayDate, startTime, endDay, endTime, title }) => ({
+      day: dayDate,
+      start: startTime,
+      endDay,
+      end: endTime,
+      title,
+    }));
   },
 };

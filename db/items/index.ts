@@ -1,0 +1,3 @@
+export { restoreTimeOrder } from './positions';
+export * from './reads';
+export * from './writes';

@@ -1,0 +1,49 @@
+// The order of the plans within a day.
+import { and, eq, getTableName, sql } from 'drizzle-orm';
+
+import type { Change } from '@/db/changes';
+import { ENTRY_ORDER, given, prepared } from '@/db/helpers';
+import { item } from '@/db/schema';
+import type { Transaction } from '@/db/session';
+import { inTimeOrder } from '@/libs/itinerary/day-order';
+import type { Item } from '@/libs/records';
+
+type DayOfTrip = Pick<Item, 'tripId' | 'dayDate'>;
+export type Placed = Pick<Item, 'id' | 'position' | 'startTime' | 'endDay' | 'endTime'>;
+
+const { id, position, startTime, endDay, endTime } = item;
+
+const selectDay = prepared((tx) =>
+  tx
+    .select({ id, position, startTime, endDay, endTime })
+    .from(item)
+    .where(and(eq(item.tripId, given('tripId')), sql`${item.dayDate} is ${given('dayDate')}`))
+    .orderBy(position, ENTRY_ORDER)
+    .prepare(),
+);
+
+export async function placesOn(tx: Transaction, { tripId, dayDate }: DayOfTrip): Promise<Placed[]> {
+  return inTimeOrder(await selectDay(tx).all({ tripId, dayDate }));
+}
+
+/** Stores the order of a day, writing only the plans whose place has changed. */
+export async function renumber(tx: Transaction, day: Placed[]): Promise<void> {
+  const moves = day.flatMap((each, index) => (each.position === index ? [] : [[each.id, index]]));
+  if (moves.length === 0) return;
+  await tx.run(sql`
+    update ${item} set position = move.value ->> 1
+    from json_each(${JSON.stringify(moves)}) as move where ${id} = move.value ->> 0`);
+}
+
+/** After an undo, since plans that were added meanwhile can hold the positions of those that return. */
+export async function restoreTimeOrder(tx: Transaction, changes: Change[]): Promise<void> {
+  const returned = changes.flatMap(({ table, before }) =>
+    table === getTableName(item) && before ? [before as DayOfTrip] : [],
+  );
+  const days = new Map(returned.map((each) => [`${each.tripId} ${each.dayDate}`, each]));
+  for (const { tripId, dayDate } of days.values()) {
+    const stored = await selectDay(tx).all({ tripId, dayDate });
+    const ordered = inTimeOrder(stored);
+    if (ordered.some((each, index) => each !== stored[index])) await renumber(tx, ordered);
+  }
+}

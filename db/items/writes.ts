@@ -1,0 +1,125 @@
+import { and, eq, isNotNull, sql } from 'drizzle-orm';
+
+import { checked, found, given, insertAll, prepared, requireTrip } from '@/db/helpers';
+import { newId } from '@/db/ids';
+import { expense, item } from '@/db/schema';
+import type { Transaction } from '@/db/session';
+import type { Day } from '@/libs/days/days';
+import { inTimeOrder, isInTimeOrder, placeInDay, withItemMoved } from '@/libs/itinerary/day-order';
+import { byDate } from '@/libs/itinerary/itinerary';
+import type { Item, ItemFields } from '@/libs/records';
+import { itemRules } from '@/libs/records/item';
+import { refused, StorageError } from '@/libs/storage-error';
+
+import { placesOn, renumber } from './positions';
+
+const dayOfItem = async (tx: Transaction, id: string): Promise<Pick<Item, 'tripId' | 'dayDate'>> =>
+  found(
+    await tx
+      .select({ tripId: item.tripId, dayDate: item.dayDate })
+      .from(item)
+      .where(eq(item.id, id)),
+  );
+
+/** Each goes to the end of its day, or to its place in time order. Gives their ids, in order. */
+export async function addItems(
+  tx: Transaction,
+  tripId: string,
+  inputs: ItemFields[],
+): Promise<string[]> {
+  const unticked = { tripId, position: 0, done: false, doneAt: null };
+  const added = inputs.map((input) => ({ ...checked(itemRules, input), ...unticked, id: newId() }));
+  await requireTrip(tx, tripId);
+  for (const [dayDate, ofDay] of byDate(added)) {
+    const day = inTimeOrder([...(await placesOn(tx, { tripId, dayDate })), ...ofDay]);
+    const positions = new Map(day.map(({ id }, index) => [id, index]));
+    for (const each of ofDay) each.position = positions.get(each.id) ?? 0;
+    await renumber(tx, day);
+  }
+  await insertAll(tx, item, added);
+  return added.map(({ id }) => id);
+}
+
+export async function addItem(tx: Transaction, tripId: string, input: ItemFields): Promise<string> {
+  return found(await addItems(tx, tripId, [input]));
+}
+
+/** It keeps its place, unless its day or its time demands another. */
+export async function updateItem(tx: Transaction, id: string, input: ItemFields): Promise<void> {
+  const fields = checked(itemRules, input);
+  const { tripId } = await dayOfItem(tx, id);
+  const day = await placesOn(tx, { tripId, dayDate: fields.dayDate });
+  const edited = found(await tx.update(item).set(fields).where(eq(item.id, id)).returning());
+  const index = day.findIndex((each) => each.id === id);
+  const others = day.filter((each) => each.id !== id);
+  await renumber(tx, placeInDay(others, edited, index === -1 ? undefined : index));
+}
+
+const updateTick = prepared((tx) => {
+  const done = sql`ifnull(${given('done')}, not ${item.done})`;
+  return tx
+    .update(item)
+    .set({ done, doneAt: sql`iif(${done}, ${given('now')}, null)` })
+    .where(eq(item.id, given('id')))
+    .returning()
+    .prepare();
+});
+
+/** Without `done` it flips what is stored, so every one of several quick taps counts. */
+export async function tickItem(tx: Transaction, id: string, done?: boolean): Promise<Item> {
+  const now = new Date().toISOString();
+  return found(await updateTick(tx).all({ id, done: done === undefined ? null : +done, now }));
+}
+
+/** Moves an item to `index` within its day, unless that breaks the time order. */
+export async function reorderItem(tx: Transaction, id: string, index: number): Promise<void> {
+  const day = await placesOn(tx, await dayOfItem(tx, id));
+  const from = day.findIndex((each) => each.id === id);
+  const moved = withItemMoved(day, from, Math.max(0, index));
+  if (!isInTimeOrder(moved)) throw refused('time-order');
+  await renumber(tx, moved);
+}
+
+/** Moves items to the end of a day, or to their places in its time order. Each keeps its length. */
+export async function moveItems(
+  tx: Transaction,
+  tripId: string,
+  ids: string[],
+  dayDate: Day | null,
+): Promise<void> {
+  const chosen = and(
+    eq(item.tripId, tripId),
+    sql`${item.id} in (select value from json_each(${JSON.stringify(ids)}))`,
+  );
+  const there = await placesOn(tx, { tripId, dayDate });
+  const nights = sql`julianday(${item.endDay}) - julianday(${item.dayDate})`;
+  const endDay = sql`date(julianday(${dayDate}) + ${nights})`;
+  // A plan over several days would lose its length with its first day.
+  if (!dayDate && (await tx.$count(item, and(chosen, isNotNull(item.endDay)))) > 0) {
+    throw refused('field-rule', 'endDay');
+  }
+  const moved = await tx.update(item).set({ dayDate, endDay }).where(chosen).returning();
+  if (moved.length < ids.length) throw new StorageError('missing');
+  const ranks = new Map(ids.map((id, index) => [id, index]));
+  moved.sort((a, b) => (ranks.get(a.id) ?? 0) - (ranks.get(b.id) ?? 0));
+  await renumber(tx, inTimeOrder([...there.filter(({ id }) => !ranks.has(id)), ...moved]));
+}
+
+/** Moves all of a trip's items, each keeping its length. */
+export async function shiftItems(tx: Transaction, tripId: string, days: number): Promise<void> {
+  const by = `${days} days`;
+  await tx
+    .update(item)
+    .set({ dayDate: sql`date(${item.dayDate}, ${by})`, endDay: sql`date(${item.endDay}, ${by})` })
+    .where(eq(item.tripId, tripId));
+}
+
+/** Its expenses stay, without the link. */
+export async function deleteItem(tx: Transaction, id: string): Promise<void> {
+  const ofItem = tx.select({ tripId: item.tripId }).from(item).where(eq(item.id, id));
+  await tx
+    .update(expense)
+    .set({ itemId: null })
+    .where(and(eq(expense.tripId, ofItem), eq(expense.itemId, id)));
+  await tx.delete(item).where(eq(item.id, id));
+}

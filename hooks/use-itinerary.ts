@@ -1,0 +1,143 @@
+import {
+  keepPreviousData,
+  useQueries,
+  useQuery,
+  useQueryClient,
+  type UseQueryResult,
+} from '@tanstack/react-query';
+
+import {
+  changedItem,
+  concernsTrip,
+  getItineraryFacts,
+  listItemsDuring,
+  listLastItems,
+  type Change,
+  type ItineraryFacts,
+  type Repository,
+  type Transaction,
+} from '@/db';
+import { isTripDay, type Day, type TripDates } from '@/libs/days/days';
+import { pagesAround, timelineOf, type Page, type Timeline } from '@/libs/itinerary/timeline';
+import type { Item } from '@/libs/records';
+
+import { useRepository } from './app-context';
+import { useToday } from './use-clock';
+import { readOptions, type ReadOptions } from './use-read';
+
+type DatedTrip = TripDates & { id: string };
+
+/** With `tripStart`, the days are the trip's last, and the unscheduled plans are read too. */
+async function readPage(
+  tx: Transaction,
+  tripId: string,
+  days: TripDates,
+  tripStart: Day | null,
+): Promise<Page> {
+  const items = await (tripStart
+    ? listLastItems(tx, tripId, days, tripStart)
+    : listItemsDuring(tx, tripId, days));
+  return { days, items };
+}
+
+function pageOptions(
+  repository: Repository,
+  tripId: string,
+  days: TripDates,
+  tripStart: Day | null = null,
+): ReadOptions<Page> {
+  function isOnPage({ dayDate, endDay }: Item): boolean {
+    if (!dayDate) return tripStart !== null;
+    if (tripStart && !isTripDay({ ...days, startDate: tripStart }, dayDate)) return true;
+    return dayDate <= days.endDate && (endDay ?? dayDate) >= days.startDate;
+  }
+  const isLinkedExpense = ({ before, after }: Change): boolean =>
+    Boolean(before?.itemId ?? after?.itemId);
+  return readOptions(
+    repository,
+    readPage,
+    [tripId, days, tripStart],
+    (change) =>
+      concernsTrip(change, tripId) &&
+      (changedItem(change)?.some(isOnPage) ?? isLinkedExpense(change)),
+  );
+}
+
+function timelineOptions(
+  repository: Repository,
+  { id, startDate, endDate }: DatedTrip,
+  pages: TripDates[],
+  today: Day,
+): [ReadOptions<ItineraryFacts>, ...ReadOptions<Page>[]] {
+  const dates = { startDate, endDate };
+  function concernsFacts(change: Change): boolean {
+    const [before, after] = changedItem(change) ?? [];
+    const isTick = after && before?.dayDate === after.dayDate && before.endDay === after.endDay;
+    const couldBeLeftBehind = isTripDay(dates, today) && (before?.dayDate ?? today) < today;
+    return concernsTrip(change, id) && (!isTick || couldBeLeftBehind);
+  }
+  return [
+    readOptions(repository, getItineraryFacts, [id, dates, today], concernsFacts),
+    ...pages.map((days) =>
+      pageOptions(repository, id, days, days.endDate === endDate ? startDate : null),
+    ),
+  ];
+}
+
+type TimelineRead = {
+  data?: Timeline & { facts: ItineraryFacts };
+  error: Error | null;
+  refetch(): void;
+};
+
+/** It has data once the first of `pages` has been read. The days of the others fill in later. */
+export function useTimeline(trip: DatedTrip, pages: TripDates[]): TimelineRead {
+  const cache = useQueryClient();
+  const today = useToday();
+  const [facts, ...queries] = timelineOptions(useRepository(), trip, pages, today);
+  const known = useQuery({ ...facts, placeholderData: keepPreviousData });
+  const { timeline, error } = useQueries({
+    queries,
+    // Query keeps the parts of this that have not changed, so a tick gives the same rows.
+    combine: (reads) => ({
+      error: reads.find((read) => read.error)?.error,
+      timeline:
+        known.data &&
+        reads[0]?.data &&
+        timelineOf(
+          trip,
+          reads.flatMap(({ data }) => data ?? []),
+          today,
+          known.data.hasUnscheduled,
+        ),
+    }),
+  });
+  return {
+    data: timeline && known.data && { ...timeline, facts: known.data },
+    error: known.error ?? error ?? null,
+    refetch: () =>
+      void cache.refetchQueries({ predicate: ({ state }) => state.status === 'error' }),
+  };
+}
+
+/** Reads what the itinerary needs to open at a day. It never rejects. */
+export function usePrefetchTimeline(): (trip: DatedTrip, day: Day | null) => Promise<unknown> {
+  const cache = useQueryClient();
+  const repository = useRepository();
+  const today = useToday();
+  return (trip, day) =>
+    Promise.all(
+      timelineOptions(repository, trip, pagesAround(trip, day), today).map((options) =>
+        cache.prefetchQuery(options as ReadOptions<unknown>),
+      ),
+    );
+}
+
+/** One day's plans, with those that reach into it. A screen that is covered stops `watching`. */
+export function useDayItems(tripId: string, day: Day, watching = true): UseQueryResult<Page> {
+  return useQuery({
+    ...pageOptions(useRepository(), tripId, { startDate: day, endDate: day }),
+    subscribed: watching,
+    placeholderData: keepPreviousData,
+  });
+}

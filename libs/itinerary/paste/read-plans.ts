@@ -1,0 +1,127 @@
+import { shiftDay, type Day, type Time, type TripDates } from '@/libs/days/days';
+import type { OfferedPlan } from '@/libs/imports/offers';
+import { storable } from '@/libs/text/text';
+
+import { fitted } from './fit';
+import { saysSomething } from './markup';
+import { readRow } from './read-row';
+import { rowsOf, type Column } from './tables';
+import { dateStyleOf, type DateStyle } from './written-dates';
+import { inAfternoon, type WrittenTimes } from './written-times';
+
+export const MAX_PASTED_LINES = 1000;
+const MAX_PASTED_CHARACTERS = 500_000;
+
+export type PastedPlans =
+  | { plans: OfferedPlan[] }
+  | { problem: 'too-many-lines'; lines: number }
+  | { problem: 'too-long' | 'no-plans' };
+
+const INVISIBLE = /[\u061c\u200b\u200e\u200f\u202a-\u202e\u2060\u2066-\u2069\ufeff]/g;
+const ON_24_HOUR_CLOCK = /(?:^|\s)(?:0\d|1[3-9]|2[0-3])[:.h]\d\d\b/;
+const AFTER_NOON = /\b(lunch|afternoon|sunset|evening|dinner|supper)\b/i;
+const ADDRESS = /^(https?:\/\/|www\.)\S+$/i;
+
+type Line = {
+  day: Day;
+  lastDay?: Day;
+  times?: WrittenTimes;
+  title: string;
+  /** It has no words, so its title is the time as it was written. */
+  onlyTime?: boolean;
+  location?: string;
+  notes: string[];
+};
+
+function linesOf(text: string, style: DateStyle, into: Day): Line[] {
+  const lines: Line[] = [];
+  let current = into;
+  let columns: Column[] = [];
+  const notes: string[] = [];
+  for (const cells of rowsOf(text).filter((each) => saysSomething(each.join('')))) {
+    const row = readRow(cells, { style, current, columns });
+    columns = row.columns ?? columns;
+    current = row.day?.day ?? current;
+    const { times, location } = row;
+    // A link or a sender beside a day's heading goes with that day's first plan.
+    notes.push(...row.notes);
+    if (row.day && !times && !location && row.titles.length === 0) continue;
+    const [title = location ?? notes.shift(), ...more] = row.titles;
+    const when = { day: current, lastDay: row.day?.lastDay, times };
+    if (title) lines.push({ ...when, title, location, notes: notes.splice(0) });
+    else if (times)
+      lines.push({ ...when, title: cells.join(' ').trim(), onlyTime: true, notes: [] });
+    lines.push(...more.map((each) => ({ day: current, title: each, notes: [] })));
+  }
+  lines.at(-1)?.notes.push(...notes);
+  return lines;
+}
+
+/** A calendar writes a time on a line above its title, and a message a link on a line below. */
+function joinParts(lines: Line[]): Line[] {
+  const joined: Line[] = [];
+  for (const line of lines) {
+    const last = joined.at(-1);
+    const follows = last?.day === line.day && !line.times && !line.lastDay;
+    if (follows && ADDRESS.test(line.title) && !line.location) {
+      last.notes.push(line.title, ...line.notes);
+    } else if (follows && last.onlyTime) {
+      Object.assign(last, { title: line.title, location: line.location, onlyTime: false });
+      last.notes.push(...line.notes);
+    } else {
+      joined.push(line);
+    }
+  }
+  return joined;
+}
+
+/** People who write no AM or PM leave it to the order of the day: 12:30, then 2:00, then 7:30. */
+function withHalvesOfDay(lines: Line[]): Line[] {
+  const latest = new Map<Day, Time>();
+  return lines.map((line) => {
+    if (!line.times) return line;
+    const { start, end, unsure } = line.times;
+    const previous = latest.get(line.day) ?? '00:00';
+    const late = inAfternoon(start);
+    const isLate =
+      previous >= '12:00' ||
+      (start < '06:00' && start < previous) ||
+      (start < '10:00' && AFTER_NOON.test(line.title));
+    const moves = unsure && isLate && late >= previous;
+    latest.set(line.day, moves ? late : start);
+    if (!moves) return line;
+    const lateEnd = end && inAfternoon(end) > late ? inAfternoon(end) : end;
+    const nights = Math.max(line.times.nights, Number(lateEnd !== null && lateEnd <= late));
+    return { ...line, times: { ...line.times, start: late, end: lateEnd, nights } };
+  });
+}
+
+function toPlan({ day, lastDay, times, title, location, notes }: Line): OfferedPlan {
+  return {
+    dayDate: day,
+    startTime: times?.start ?? null,
+    endDay: lastDay ?? (times?.nights ? shiftDay(day, times.nights) : null),
+    endTime: times?.end ?? null,
+    title,
+    location: location ?? null,
+    note: notes.join('\n') || null,
+  };
+}
+
+/** The plans in a text from a message, a document or a spreadsheet, starting on the day `into`. */
+export function readPlans(pasted: string, trip: TripDates, into: Day, locale: string): PastedPlans {
+  const count = countLines(pasted);
+  if (count > MAX_PASTED_LINES) return { problem: 'too-many-lines', lines: count };
+  if (pasted.length > MAX_PASTED_CHARACTERS) return { problem: 'too-long' };
+
+  const text = storable(pasted).replace(INVISIBLE, '').normalize('NFC');
+  const lines = joinParts(linesOf(text, dateStyleOf(text, trip, locale), into));
+  const timed = ON_24_HOUR_CLOCK.test(text) ? lines : withHalvesOfDay(lines);
+  const plans = timed.map(toPlan).flatMap(fitted);
+  return plans.length > 0 ? { plans } : { problem: 'no-plans' };
+}
+
+/** Empty lines do not count. */
+export function countLines(text: string): number {
+  return text.match(/\S.*/g)?.length ?? 0;
+}
