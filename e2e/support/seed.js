@@ -10,7 +10,15 @@ const CATEGORIES = {
 };
 const AT = '2027-01-01T00:00:00.000Z';
 
-const ITEM = { startTime: null, endTime: null, location: null, note: null, done: false };
+const DESTINATION = { startDate: null, endDate: null, currency: null, chosenCurrency: null };
+const ITEM = {
+  startTime: null,
+  endDay: null,
+  endTime: null,
+  location: null,
+  note: null,
+  done: false,
+};
 const TRIP = {
   title: 'Lisbon',
   startDate: '2027-06-03',
@@ -29,13 +37,18 @@ const TRIP = {
  * A backup file for `Traveller.restore`, which is how a test starts with data. A trip gives only the
  * fields that matter, and may add `items`, `expenses`, `budgets` (minor units by currency) and a
  * `cover` (JPEG bytes). Ids are `trip-0`, `trip-0-item-0`, `trip-0-expense-0`, and a category's name.
+ * A destination is a name, or its fields. Format 1 keeps only the name, and its reader passes over
+ * the newer fields of other records.
  */
-export function backupOf(trips) {
+export function backupOf(trips, version = 2) {
   const data = { trips: [], items: [], expenses: [], budgetLines: [] };
   const covers = {};
   trips.forEach(({ items = [], expenses = [], budgets = {}, cover, ...fields }, number) => {
     const tripId = `trip-${number}`;
     const trip = { ...TRIP, ...fields, id: tripId, coverFile: cover ? `${tripId}.jpg` : null };
+    trip.destinations = trip.destinations
+      .map((each) => ({ ...DESTINATION, ...(typeof each === 'string' ? { name: each } : each) }))
+      .map((each) => (version === 1 ? each.name : each));
     if (cover) covers[`covers/${trip.coverFile}`] = [cover, { level: 0 }];
     data.trips.push(trip);
     items.forEach((item, position) => {
@@ -55,6 +68,8 @@ export function backupOf(trips) {
         currency: trip.homeCurrency,
         categoryId: 'Food',
         date: trip.startDate,
+        lastDay: null,
+        refundedMinor: 0,
         description: '',
         itemId: null,
       };
@@ -66,14 +81,15 @@ export function backupOf(trips) {
   });
   const json = JSON.stringify({
     format: 'offline-trip-budget-planner',
-    version: 1,
+    version,
     savedAt: AT,
     ...data,
-    categories: Object.entries(CATEGORIES).map(([name, icon]) => ({
+    categories: Object.entries(CATEGORIES).map(([name, icon], colour) => ({
       id: name,
       name,
       icon,
       isDefault: true,
+      colour,
     })),
     reminderTimes: { nightlyTime: '20:00', weeklyDay: 0, weeklyTime: '10:00' },
   });
