@@ -1,52 +1,62 @@
 import { keepPreviousData, useInfiniteQuery, useQuery } from '@tanstack/react-query';
 import type { UseInfiniteQueryResult, UseQueryResult } from '@tanstack/react-query';
-import { atom, useAtom } from 'jotai';
 
 import {
-  addExpense,
   countExpenses,
-  deleteExpense,
   EXPENSES_PER_PAGE,
-  getExpense,
-  getLastEnteredExpense,
-  listExpenses,
-  updateExpense,
+  getExpensePage,
+  getFilteredTotals,
+  getPlanSpending,
+  listLatestExpenses,
+  type ExpensePage,
+  type PlanSpending,
 } from '@/db';
-import type { Expense, ExpenseFields, ExpenseFilter } from '@/libs/records';
+import type { DatedTotal } from '@/libs/money/budget-by-day';
+import type { ExpenseFilter, ListedExpense } from '@/libs/records';
 
 import { useRepository } from './app-context';
-import { useOpeningRead } from './use-opening-read';
 import { usePremium } from './use-premium';
-import { tripReadOptions } from './use-read';
-import { useWrite, type Write } from './use-write';
+import { tripReadOptions, useTripRead } from './use-read';
 
-const filters = atom<Record<string, ExpenseFilter | undefined>>({});
-
-export function useExpenseFilter(tripId: string): [ExpenseFilter, (next: ExpenseFilter) => void] {
-  const [all, setAll] = useAtom(filters);
-  return [all[tripId] ?? {}, (next) => setAll({ ...all, [tripId]: next })];
-}
-
-const joinPages = ({ pages }: { pages: Expense[][] }): Expense[] => pages.flat();
+const joinPages = ({ pages }: { pages: ExpensePage[] }): ExpensePage => ({
+  expenses: pages.flatMap(({ expenses }) => expenses),
+  dayTotals: pages.flatMap(({ dayTotals }) => dayTotals),
+});
 
 export function useExpenseList(
   tripId: string,
   filter: ExpenseFilter,
-): UseInfiniteQueryResult<Expense[]> {
+): UseInfiniteQueryResult<ExpensePage> {
   const repository = useRepository();
-  const { queryKey, meta } = tripReadOptions(repository, listExpenses, tripId, filter);
-  const queryFn = ({ pageParam }: { pageParam: number }): Promise<Expense[]> =>
-    repository.read(listExpenses, tripId, filter, pageParam);
+  const { queryKey, meta } = tripReadOptions(repository, getExpensePage, tripId, filter, 0);
+  const queryFn = ({ pageParam }: { pageParam: number }): Promise<ExpensePage> =>
+    repository.read(getExpensePage, tripId, filter, pageParam);
   return useInfiniteQuery({
     queryKey,
     meta,
     queryFn,
     initialPageParam: 0,
-    getNextPageParam: (page, _, number) => (page.length === EXPENSES_PER_PAGE ? number + 1 : null),
+    getNextPageParam: ({ expenses }, _, page) =>
+      expenses.length === EXPENSES_PER_PAGE ? page + 1 : null,
     select: joinPages,
     placeholderData: keepPreviousData,
     gcTime: 0,
   });
+}
+
+export function useFilteredTotals(
+  tripId: string,
+  filter: ExpenseFilter,
+): UseQueryResult<DatedTotal[]> {
+  return useTripRead(getFilteredTotals, tripId, filter);
+}
+
+export function useLatestExpenses(tripId: string): UseQueryResult<ListedExpense[]> {
+  return useTripRead(listLatestExpenses, tripId);
+}
+
+export function usePlanSpending(tripId: string, itemId: string): UseQueryResult<PlanSpending> {
+  return useTripRead(getPlanSpending, tripId, itemId);
 }
 
 /** How many of the free tier's expenses a trip has used. With premium they are not counted. */
@@ -54,32 +64,4 @@ export function useFreeExpensesUsed(tripId: string): number {
   const premium = usePremium();
   const options = tripReadOptions(useRepository(), countExpenses, tripId);
   return useQuery({ ...options, enabled: !premium }).data ?? 0;
-}
-
-export type ExpenseOpening = { editing: Expense | null; lastEntered: Expense | null };
-
-/** Null if the expense to edit has been deleted. */
-export function useExpenseOpening(
-  tripId: string,
-  id: string | undefined,
-): UseQueryResult<ExpenseOpening | null> {
-  return useOpeningRead([tripId, id], async (tx) => {
-    if (!id) return { editing: null, lastEntered: await getLastEnteredExpense(tx, tripId) };
-    const editing = await getExpense(tx, id);
-    return editing?.tripId === tripId ? { editing, lastEntered: null } : null;
-  });
-}
-
-type ExpenseWrites = {
-  save: Write<[{ id?: string; fields: ExpenseFields }]>;
-  remove: Write<[id: string]>;
-};
-
-export function useExpenseWrites(tripId: string): ExpenseWrites {
-  return {
-    save: useWrite(async (tx, { id, fields }) => {
-      await (id ? updateExpense(tx, id, fields) : addExpense(tx, tripId, fields));
-    }),
-    remove: useWrite(deleteExpense),
-  };
 }

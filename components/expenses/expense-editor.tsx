@@ -1,106 +1,101 @@
 import type { ReactElement } from 'react';
-import { View } from 'react-native';
+import { useFormState } from 'react-hook-form';
 
-import { AmountField } from '@/components/budget/amount-field';
-import { Chip } from '@/components/ui/controls/chip';
-import { DeleteButton } from '@/components/ui/forms/delete-button';
-import { EditorSheet } from '@/components/ui/forms/editor-sheet';
-import { Field, TextField } from '@/components/ui/forms/field';
+import { Button } from '@/components/ui/controls/button';
+import { LoadedOnce } from '@/components/ui/display/loaded';
+import { FormDeleteButton } from '@/components/ui/forms/form-delete-button';
+import { FormSheet } from '@/components/ui/forms/form-sheet';
+import { useEditorForm, type EditorForm } from '@/components/ui/forms/use-editor-form';
 import { links } from '@/components/ui/navigation/links';
-import { Loaded } from '@/components/ui/display/loaded';
 import { useParams } from '@/components/ui/navigation/navigation';
-import { layout } from '@/components/ui/theme';
-import { useEditor } from '@/components/ui/forms/use-editor';
-import { useLedger } from '@/hooks/use-budget';
 import { useCategories } from '@/hooks/use-categories';
 import { useRegion, useToday } from '@/hooks/use-clock';
-import { useExpenseOpening, useExpenseWrites, type ExpenseOpening } from '@/hooks/use-expenses';
+import { useExpenseOpening, type ExpenseOpening } from '@/hooks/use-expense-editing';
 import { useTrip } from '@/hooks/use-trips';
-import { tripCurrencies } from '@/libs/money/budget';
-import { expenseForm } from '@/libs/forms/expense';
-import { editableAmount } from '@/libs/money/format-amount';
-import { moneyOf } from '@/libs/money/money';
+import { expenseForm, formOfExpense, newExpenseForm } from '@/libs/forms/expense';
 import type { Category, Trip } from '@/libs/records';
+import { destinationOn } from '@/libs/trips/route';
 
-import { ExpenseDateField, LinkedPlanField } from './expense-fields';
+import { AmountField } from './amount-field';
+import { DescriptionField } from './description-field';
+import { CategoryField, ExpenseDateField, LinkedPlanField } from './expense-fields';
 import { FreeExpenseCount } from './free-expense-count';
+import { RarerFields } from './rarer-fields';
+import { useExpenseActions } from './use-expense-actions';
 
-type Props = ExpenseOpening & { trip: Trip; categories: Category[]; currencies: string[] };
+/** It repeats what is stored, so it waits while there are changes that it would leave behind. */
+function RepeatButton({
+  form,
+  repeat,
+}: {
+  form: EditorForm;
+  repeat(): Promise<void>;
+}): ReactElement {
+  const { isDirty } = useFormState({ control: form.control });
+  return (
+    <Button
+      icon="repeat"
+      label="Repeat for today"
+      disabled={isDirty}
+      onPress={() => form.finishWith(repeat)}
+    />
+  );
+}
 
-function ExpenseSheet({ trip, editing, lastEntered, categories, currencies }: Props): ReactElement {
+type Props = {
+  trip: Omit<Trip, 'notes' | 'notesDraft'>;
+  opening: ExpenseOpening;
+  categories: Category[];
+};
+
+function ExpenseSheet({ trip, opening, categories }: Props): ReactElement {
+  const { editing, plan, hasPlans, expenseCount } = opening;
   const { locale } = useRegion();
   const today = useToday();
-  const { save, remove } = useExpenseWrites(trip.id);
-  const like = editing ?? lastEntered;
-  const editor = useEditor({
-    initial: {
-      amount: editing ? editableAmount(moneyOf(editing), locale) : '',
-      currency: like?.currency ?? trip.homeCurrency,
-      categoryId: like?.categoryId ?? categories[0]?.id ?? '',
-      date: editing?.date ?? today,
-      description: editing?.description ?? '',
-      refundedMinor: editing?.refundedMinor ?? 0,
-      lastDay: editing?.lastDay ?? null,
-      itemId: editing?.itemId ?? null,
-    },
+  const { save, repeat, remove } = useExpenseActions(trip);
+  const form = useEditorForm({
+    initial: editing
+      ? formOfExpense(editing, locale)
+      : newExpenseForm({ ...opening, trip, categories, today }),
     rules: expenseForm(locale),
     parent: links.tripBudget(trip.id),
-    save: (fields) => save({ id: editing?.id, fields }),
+    save(fields, changed) {
+      // A booking for a later country says nothing about what is paid with here.
+      const paidHere = destinationOn(trip, fields.date) === destinationOn(trip, today);
+      const currencyChosenOn = !editing && changed.currency && paidHere ? today : undefined;
+      return save(fields, editing, currencyChosenOn);
+    },
   });
 
   return (
-    <EditorSheet title={editing ? 'Edit expense' : 'New expense'} editor={editor}>
-      {!editing && <FreeExpenseCount tripId={trip.id} />}
-      <AmountField autoFocus={!editing} editor={editor} currencies={currencies} />
-      <Field label="Category">
-        <View role="radiogroup" aria-label="Category" style={layout.wrap}>
-          {categories.map(({ id, name, icon }) => (
-            <Chip
-              key={id}
-              role="radio"
-              label={name}
-              icon={icon}
-              selected={id === editor.values.categoryId}
-              onPress={() => editor.set({ categoryId: id })}
-            />
-          ))}
-        </View>
-      </Field>
-      <TextField
-        label="Description"
-        placeholder="Optional"
-        onSubmitEditing={editor.submit}
-        {...editor.text('description')}
-      />
-      <ExpenseDateField trip={trip} editor={editor} />
-      <LinkedPlanField trip={trip} editor={editor} />
+    <FormSheet title={editing ? 'Edit expense' : 'New expense'} form={form}>
+      {!editing && <FreeExpenseCount used={expenseCount} />}
+      <AmountField form={form} trip={trip} autoFocus={!editing} />
+      <CategoryField form={form} categories={categories} />
+      <DescriptionField form={form} tripId={trip.id} categories={categories} />
+      <ExpenseDateField form={form} trip={trip} />
+      {hasPlans && <LinkedPlanField form={form} trip={trip} initial={plan} />}
+      <RarerFields form={form} trip={trip} />
       {editing && (
-        <DeleteButton
-          what="expense"
-          consequence="This cannot be undone."
-          editor={editor}
-          remove={() => remove(editing.id)}
-        />
+        <>
+          <RepeatButton form={form} repeat={() => repeat(editing)} />
+          <FormDeleteButton form={form} what="expense" remove={() => remove(editing)} />
+        </>
       )}
-    </EditorSheet>
+    </FormSheet>
   );
 }
 
 export function ExpenseEditor(): ReactElement {
-  const { tripId = '', id } = useParams();
+  const { tripId = '', id, itemId } = useParams();
   return (
-    <Loaded
+    <LoadedOnce
       what={id ? 'expense' : 'trip'}
-      from={[useTrip(tripId), useExpenseOpening(tripId, id), useCategories(), useLedger(tripId)]}
+      from={[useTrip(tripId), useExpenseOpening(tripId, { id, itemId }), useCategories()]}
     >
-      {(trip, opening, categories, ledger) => (
-        <ExpenseSheet
-          {...opening}
-          trip={trip}
-          categories={categories}
-          currencies={tripCurrencies(trip.homeCurrency, ledger)}
-        />
+      {(trip, opening, categories) => (
+        <ExpenseSheet trip={trip} opening={opening} categories={categories} />
       )}
-    </Loaded>
+    </LoadedOnce>
   );
 }

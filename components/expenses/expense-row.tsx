@@ -1,65 +1,121 @@
 import { router } from 'expo-router';
-import { memo, type ReactElement } from 'react';
-import { View } from 'react-native';
+import type { ReactElement } from 'react';
+import { StyleSheet, View } from 'react-native';
 
+import { CategoryBadge } from '@/components/categories/category-badge';
+import {
+  accessibilityActionsOf,
+  SwipeRow,
+  type SwipeAction,
+} from '@/components/ui/controls/swipe-row';
 import { TouchableCard } from '@/components/ui/display/card';
-import { Icon } from '@/components/ui/display/icon';
-import { links } from '@/components/ui/navigation/links';
-import { layout, RADIUS, SPACE, themed, useCramped } from '@/components/ui/theme';
 import { Text } from '@/components/ui/display/text';
+import { toastFailure } from '@/components/ui/feedback/toast';
+import { links } from '@/components/ui/navigation/links';
+import { layout, SPACE, useCramped } from '@/components/ui/theme';
 import { useRegion } from '@/hooks/use-clock';
+import { useOpenPaywall } from '@/hooks/use-premium';
+import { weekdayLabel } from '@/libs/days/day-labels';
+import { isTripDay } from '@/libs/days/days';
+import { daysCovered, netAmount } from '@/libs/expenses/expenses';
 import { formatAmount } from '@/libs/money/format-amount';
-import { moneyOf } from '@/libs/money/money';
-import type { Category, Expense } from '@/libs/records';
+import { money, moneyOf } from '@/libs/money/money';
+import type { ListedExpense } from '@/libs/records';
+import { toStorageError } from '@/libs/storage-error';
 
-type Props = { expense: Expense; category?: Category; planTitle?: string; outsideTrip: boolean };
+import { useExpenseActions, type TripRoute } from './use-expense-actions';
 
-export const ExpenseRow = memo(function ExpenseRow({
-  expense,
-  category,
-  planTitle,
-  outsideTrip,
-}: Props): ReactElement {
-  const styles = useStyles();
+type Props = {
+  expense: ListedExpense;
+  trip: TripRoute;
+  /** For a list that has no heading for each day. */
+  showsDate?: boolean;
+};
+
+function detailLines({ expense, trip, showsDate }: Props, locale: string): string {
+  const { description, category, planTitle, date, lastDay, refundedMinor, currency } = expense;
+  const lines = [
+    [
+      showsDate && weekdayLabel(date, locale),
+      description && category?.name,
+      planTitle,
+      !isTripDay(trip, date) && 'outside trip dates',
+    ],
+    [lastDay && `${daysCovered(expense)} days, until ${weekdayLabel(lastDay, locale)}`],
+    refundedMinor > 0
+      ? [
+          `${formatAmount(moneyOf(expense), locale)} paid`,
+          `${formatAmount(money(refundedMinor, currency), locale)} refunded`,
+        ]
+      : [],
+  ];
+  return lines
+    .map((parts) => parts.filter(Boolean).join(' · '))
+    .filter(Boolean)
+    .join('\n');
+}
+
+function useSwipeActions({ expense, trip }: Props): SwipeAction[] {
+  const { repeat, remove } = useExpenseActions(trip);
+  const openPaywall = useOpenPaywall();
+  async function repeatOnceBought(error: unknown): Promise<void> {
+    const { perk } = toStorageError(error);
+    if (!perk) throw error;
+    if (await openPaywall(perk)) await repeat(expense);
+  }
+  return [
+    {
+      label: 'Repeat',
+      icon: 'repeat',
+      onPress: () => void repeat(expense).catch(repeatOnceBought).catch(toastFailure()),
+    },
+    {
+      label: 'Delete',
+      icon: 'trash-2',
+      danger: true,
+      onPress: () => void remove(expense).catch(toastFailure('Could not delete')),
+    },
+  ];
+}
+
+/** A tap edits the expense, and a swipe repeats or deletes it. The gap below it is the list's. */
+export function ExpenseRow(props: Props): ReactElement {
+  const { expense } = props;
+  const { id, tripId, description, category } = expense;
   const cramped = useCramped();
   const { locale } = useRegion();
-  const detail = [expense.description && category?.name, planTitle].filter(Boolean).join(' · ');
+  const actions = useSwipeActions(props);
+  const details = detailLines(props, locale);
   return (
-    <TouchableCard
-      onPress={() => router.navigate(links.expenseEditor(expense.tripId, { id: expense.id }))}
-      style={styles.card}
-    >
-      {!cramped && (
-        <View style={styles.badge}>
-          <Icon name={category?.icon ?? 'tag'} size={18} tone="accent" />
-        </View>
-      )}
-      <View style={[layout.fill, layout.spread]}>
-        <View style={[layout.lines, styles.words]}>
-          <Text kind="row" numberOfLines={2}>
-            {expense.description || category?.name}
-          </Text>
-          {detail !== '' && (
-            <Text kind="meta" numberOfLines={1}>
-              {detail}
+    <SwipeRow id={id} actions={actions}>
+      <TouchableCard
+        {...accessibilityActionsOf(actions)}
+        onPress={() => router.navigate(links.expenseEditor(tripId, { id }))}
+        style={styles.card}
+      >
+        {category && !cramped && <CategoryBadge category={category} />}
+        <View style={[layout.fill, layout.lines]}>
+          <View style={layout.spread}>
+            <Text kind="row" numberOfLines={2} style={styles.title}>
+              {description || category?.name}
             </Text>
-          )}
-          {outsideTrip && (
-            <Text kind="tag" tone="amber">
-              outside trip dates
+            <Text kind="strong" style={layout.shrink}>
+              {formatAmount(netAmount(expense), locale)}
             </Text>
-          )}
+          </View>
+          {details !== '' && <Text kind="meta">{details}</Text>}
         </View>
-        <Text kind="strong" style={layout.shrink}>
-          {formatAmount(moneyOf(expense), locale)}
-        </Text>
-      </View>
-    </TouchableCard>
+      </TouchableCard>
+    </SwipeRow>
   );
-});
+}
 
-const useStyles = themed((palette) => ({
-  card: { flexDirection: 'row', alignItems: 'center', gap: SPACE.inset, marginBottom: SPACE.card },
-  badge: { padding: SPACE.chip, borderRadius: RADIUS.round, backgroundColor: palette.tint },
-  words: { flexGrow: 1, flexShrink: 1, flexBasis: 100 },
-}));
+const styles = StyleSheet.create({
+  card: {
+    flexDirection: 'row',
+    alignItems: 'center',
+    gap: SPACE.inset,
+    paddingVertical: SPACE.inset,
+  },
+  title: { flexGrow: 1, flexShrink: 1, flexBasis: 90 },
+});

@@ -1,10 +1,8 @@
-import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 
 import { FloatingAdd } from '@/components/ui/controls/floating-add';
-import { links } from '@/components/ui/navigation/links';
-import { useFreeExpensesUsed } from '@/hooks/use-expenses';
-import { useAllowance } from '@/hooks/use-premium';
+
+import { useAddExpense } from './add-expense';
 
 export function FloatingExpense({
   tripId,
@@ -13,16 +11,13 @@ export function FloatingExpense({
   tripId: string;
   aboveTabs?: boolean;
 }): ReactElement {
-  const allow = useAllowance();
-  const used = useFreeExpensesUsed(tripId);
+  const addExpense = useAddExpense(tripId);
   return (
     <FloatingAdd
       label="Add expense"
-      caption={aboveTabs ? 'Expense' : undefined}
+      caption="Expense"
       aboveTabs={aboveTabs}
-      onPress={async () =>
-        (await allow('expenses', used)) && router.navigate(links.expenseEditor(tripId))
-      }
+      onPress={() => void addExpense()}
     />
   );
 }

@@ -1,14 +1,85 @@
 import * as z from 'zod/mini';
 
-import { expenseShape, type ExpenseFields } from '@/libs/records/expense';
+import type { Day } from '@/libs/days/days';
+import { memoByKey } from '@/libs/memo';
+import { editableAmount } from '@/libs/money/format-amount';
+import { money, moneyOf } from '@/libs/money/money';
+import { explainAmount, type AmountReading } from '@/libs/money/read-amount';
+import { readSum } from '@/libs/money/read-sum';
+import type { Destination, Expense, ExpenseFields } from '@/libs/records';
+import { expenseShape, lastDayRule, refundProblem } from '@/libs/records/expense';
+import { rule } from '@/libs/records/fields';
+import { plainFigures } from '@/libs/text/digits';
+import { expenseCurrencyOn, type Route } from '@/libs/trips/route';
 
 import { withAmountRead, type AmountForm } from './amount';
 
-export type ExpenseForm = AmountForm & Omit<ExpenseFields, 'amountMinor'>;
+export type ExpenseForm = AmountForm &
+  Omit<ExpenseFields, 'amountMinor' | 'refundedMinor'> & { refund: string };
 
-export function expenseForm(locale: string): z.ZodMiniType<ExpenseFields, ExpenseForm> {
-  return withAmountRead(
-    z.extend(z.omit(z.object(expenseShape), { amountMinor: true }), { amount: z.string() }),
-    locale,
+/** Unlike an amount, a refund may be left empty or be zero. */
+export function readRefund(
+  { refund, currency }: Pick<ExpenseForm, 'refund' | 'currency'>,
+  locale: string,
+): AmountReading {
+  const none = /^(0*[.,٫]?0*)$/.test(plainFigures(refund));
+  return none ? { amountMinor: 0 } : readSum(refund, currency, locale);
+}
+
+function typedRefundProblem(form: ExpenseForm, locale: string): string | false {
+  if (form.refund === '') return false;
+  const refund = readRefund(form, locale);
+  if ('problem' in refund) return explainAmount(refund, form.currency, locale);
+  const amount = readSum(form.amount, form.currency, locale);
+  return 'amountMinor' in amount && refundProblem(amount.amountMinor, refund.amountMinor);
+}
+
+export const expenseForm = memoByKey((locale): z.ZodMiniType<ExpenseFields, ExpenseForm> => {
+  const typed = z
+    .extend(z.omit(z.object(expenseShape), { amountMinor: true, refundedMinor: true }), {
+      amount: z.string(),
+      refund: z.string(),
+    })
+    .check(
+      lastDayRule,
+      rule((form) => typedRefundProblem(form, locale), 'refund'),
+    );
+  return z.pipe(
+    withAmountRead(typed, locale),
+    z.transform(({ refund, ...fields }) => {
+      const reading = readRefund({ refund, currency: fields.currency }, locale);
+      return { ...fields, refundedMinor: 'problem' in reading ? 0 : reading.amountMinor };
+    }),
   );
+});
+
+export function formOfExpense(expense: Expense, locale: string): ExpenseForm {
+  const { currency, categoryId, date, lastDay, description, itemId, refundedMinor } = expense;
+  const amount = editableAmount(moneyOf(expense), locale);
+  const refund = refundedMinor ? editableAmount(money(refundedMinor, currency), locale) : '';
+  return { amount, refund, currency, categoryId, date, lastDay, description, itemId };
+}
+
+type Start = {
+  trip: Route<Destination> & { homeCurrency: string };
+  today: Day;
+  categories: { id: string }[];
+  lastEntered: Expense | null;
+  plan: { id: string; dayDate: Day | null } | null;
+};
+
+/** A new expense is like the last one, in the currency of where the traveller is. */
+export function newExpenseForm({ trip, today, categories, lastEntered, plan }: Start): ExpenseForm {
+  // A plan that is still to come is being paid for today.
+  const date = plan?.dayDate && plan.dayDate < today ? plan.dayDate : today;
+  return {
+    amount: '',
+    refund: '',
+    currency: expenseCurrencyOn(trip, date) ?? lastEntered?.currency ?? trip.homeCurrency,
+    categoryId: lastEntered?.categoryId ?? categories[0]?.id ?? '',
+    date,
+    lastDay: null,
+    description: '',
+    itemId: plan?.id ?? null,
+  };
 }

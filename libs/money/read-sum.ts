@@ -2,8 +2,7 @@ import { currencyOf } from './currencies';
 import { decimalsProblem, readAmount, withinLimits, type AmountReading } from './read-amount';
 import { plainAmount, readFigures, type AmountProblem, type Figures } from './read-figures';
 
-export const OPERATORS = ['+', '−', '×', '÷'] as const;
-export type Operator = (typeof OPERATORS)[number];
+export type Operator = '+' | '−' | '×' | '÷';
 
 /** An exact value. Its denominator is above zero. */
 type Ratio = { numerator: bigint; denominator: bigint };
@@ -64,4 +63,10 @@ export function readSum(text: string, code: string, locale: string): AmountReadi
   }
   const scale = BigInt(10 ** currencyOf(code).decimals);
   return withinLimits((2n * numerator * scale + denominator) / (2n * denominator));
+}
+
+/** As on a calculator, a key takes the place of the one before it, and needs a number to follow. */
+export function withOperator(text: string, operator: Operator): string {
+  const sum = text.replace(/\s*[+−×÷]?\s*$/, '');
+  return sum && sum + operator;
 }

@@ -1,5 +1,8 @@
 import * as z from 'zod/mini';
 
+import type { Day } from '@/libs/days/days';
+
+import type { Category } from './category';
 import { amountShape, dayRule, idRule, ofTripShape, rule, textRule } from './fields';
 
 export const expenseShape = {
@@ -14,21 +17,31 @@ export const expenseShape = {
   itemId: z.nullable(idRule),
 };
 
+export function refundProblem(amountMinor: number, refundedMinor: number): string | false {
+  return refundedMinor > amountMinor && 'A refund is at most the amount.';
+}
+
+export const lastDayRule = rule<{ date: Day; lastDay: Day | null }>(
+  ({ date, lastDay }) => lastDay && lastDay <= date && 'The last day must be later than the first.',
+  'lastDay',
+);
+
 export const expenseRules = z.object(expenseShape).check(
   rule(
-    ({ amountMinor, refundedMinor }) =>
-      refundedMinor > amountMinor && 'A refund is at most the amount.',
+    ({ amountMinor, refundedMinor }) => refundProblem(amountMinor, refundedMinor),
     'refundedMinor',
   ),
-  rule(
-    ({ date, lastDay }) =>
-      lastDay && lastDay <= date && 'The last day must be later than the first.',
-    'lastDay',
-  ),
+  lastDayRule,
 );
 export type ExpenseFields = z.infer<typeof expenseRules>;
 
 export const expenseRecord = z.safeExtend(expenseRules, ofTripShape);
 export type Expense = z.infer<typeof expenseRecord>;
 
-export type ExpenseFilter = Partial<Pick<Expense, 'categoryId' | 'currency'>>;
+/** An expense with what its row shows of its category and plan. */
+export type ListedExpense = Expense & {
+  category: Pick<Category, 'name' | 'icon' | 'colour'> | null;
+  planTitle: string | null;
+};
+
+export type ExpenseFilter = Partial<Pick<Expense, 'categoryId' | 'currency'> & { day: Day }>;

@@ -1,0 +1,102 @@
+import { useState, type ReactElement } from 'react';
+import { View } from 'react-native';
+
+import { CategoryBadge } from '@/components/categories/category-badge';
+import { Chip } from '@/components/ui/controls/chip';
+import { OptionPicker, type Option } from '@/components/ui/pickers/option-picker';
+import { layout } from '@/components/ui/theme';
+import { useRegion } from '@/hooks/use-clock';
+import { weekdayLabel } from '@/libs/days/day-labels';
+import type { Category, ExpenseFilter } from '@/libs/records';
+
+type PillProps = {
+  title: string;
+  /** The option that lifts the filter. */
+  everything: string;
+  value?: string;
+  /** The value, in words. */
+  shown?: string;
+  listOptions(): Option<string>[];
+  onChange(value?: string): void;
+};
+
+function FilterPill({
+  title,
+  everything,
+  value,
+  shown,
+  listOptions,
+  onChange,
+}: PillProps): ReactElement {
+  const [open, setOpen] = useState(false);
+  return (
+    <>
+      <Chip
+        onPage
+        label={shown ?? title}
+        aria-label={`${title}: ${shown ?? everything}`}
+        selected={value !== undefined}
+        trailingIcon="chevron-down"
+        onPress={() => setOpen(true)}
+      />
+      {open && (
+        <OptionPicker
+          title={title}
+          selected={value ?? ''}
+          options={[{ value: '', label: everything }, ...listOptions()]}
+          onClosed={(picked) => {
+            setOpen(false);
+            if (picked !== undefined) onChange(picked || undefined);
+          }}
+        />
+      )}
+    </>
+  );
+}
+
+type Props = {
+  filter: ExpenseFilter;
+  categories: Category[];
+  currencies: string[];
+  onChange(filter: ExpenseFilter): void;
+};
+
+export function FilterPills({ filter, categories, currencies, onChange }: Props): ReactElement {
+  const { locale } = useRegion();
+  const day = filter.day && weekdayLabel(filter.day, locale);
+  return (
+    <View style={layout.wrap}>
+      <FilterPill
+        title="Category"
+        everything="All categories"
+        value={filter.categoryId}
+        shown={categories.find(({ id }) => id === filter.categoryId)?.name}
+        listOptions={() =>
+          categories.map((category) => ({
+            value: category.id,
+            label: category.name,
+            leading: <CategoryBadge category={category} />,
+          }))
+        }
+        onChange={(categoryId) => onChange({ ...filter, categoryId })}
+      />
+      <FilterPill
+        title="Currency"
+        everything="All currencies"
+        value={filter.currency}
+        shown={filter.currency}
+        listOptions={() => currencies.map((code) => ({ value: code, label: code }))}
+        onChange={(currency) => onChange({ ...filter, currency })}
+      />
+      {day && (
+        <Chip
+          selected
+          label={day}
+          aria-label={`Remove the filter for ${day}`}
+          trailingIcon="x"
+          onPress={() => onChange({ ...filter, day: undefined })}
+        />
+      )}
+    </View>
+  );
+}

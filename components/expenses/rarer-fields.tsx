@@ -1,0 +1,99 @@
+import { useState, type ReactElement } from 'react';
+import { StyleSheet, View } from 'react-native';
+
+import { Button } from '@/components/ui/controls/button';
+import { DateField } from '@/components/ui/forms/date-field';
+import { Field, Input } from '@/components/ui/forms/field';
+import type { EditorForm } from '@/components/ui/forms/use-editor-form';
+import { useField, useFieldValue } from '@/components/ui/forms/use-field';
+import { layout, useCramped } from '@/components/ui/theme';
+import { useRegion } from '@/hooks/use-clock';
+import { shiftDay, type TripDates } from '@/libs/days/days';
+import { daysCovered } from '@/libs/expenses/expenses';
+import { readRefund, type ExpenseForm } from '@/libs/forms/expense';
+import { editableAmount, formatAmount } from '@/libs/money/format-amount';
+import { money } from '@/libs/money/money';
+import { readSum } from '@/libs/money/read-sum';
+
+type Props = { form: EditorForm<ExpenseForm>; trip: TripDates };
+
+function LastDayField({ form, trip }: Props): ReactElement {
+  const date = useFieldValue(form, 'date');
+  const { value, error, onChange } = useField(form, 'lastDay');
+  return (
+    <DateField
+      label="Last day"
+      emptyLabel="One day only"
+      value={value}
+      range={trip}
+      earliest={shiftDay(date, 1)}
+      error={error}
+      hint={
+        value
+          ? `Spread over ${daysCovered({ date, lastDay: value })} days.`
+          : 'For a hotel or a pass, so that it does not use up one day’s allowance.'
+      }
+      onChange={onChange}
+    />
+  );
+}
+
+function RefundField({ form }: Pick<Props, 'form'>): ReactElement {
+  const { locale } = useRegion();
+  const { value, error, onChange } = useField(form, 'refund');
+  const currency = useFieldValue(form, 'currency');
+  const paid = readSum(useFieldValue(form, 'amount'), currency, locale);
+  const refund = readRefund({ refund: value, currency }, locale);
+  const paidMinor = 'problem' in paid ? 0 : paid.amountMinor;
+  const refundedMinor = 'problem' in refund ? 0 : refund.amountMinor;
+  const cramped = useCramped();
+  return (
+    <Field
+      label="Refunded"
+      error={error}
+      hint={
+        refundedMinor > 0 && refundedMinor <= paidMinor
+          ? `It counts as ${formatAmount(money(paidMinor - refundedMinor, currency), locale)}.`
+          : `How much came back, in ${currency}.`
+      }
+    >
+      <View style={cramped ? layout.stack : layout.row}>
+        <Input
+          selectTextOnFocus
+          label="Refunded"
+          inputMode="decimal"
+          placeholder="0"
+          value={value}
+          onChangeText={onChange}
+          onSubmitEditing={form.submit}
+          style={styles.input}
+        />
+        <Button
+          look="tinted"
+          label="All of it"
+          disabled={paidMinor === 0}
+          onPress={() => onChange(editableAmount(money(paidMinor, currency), locale))}
+        />
+      </View>
+    </Field>
+  );
+}
+
+/** Most expenses have neither a last day nor a refund, so these wait until they are asked for. */
+export function RarerFields({ form, trip }: Props): ReactElement {
+  const [shown, setShown] = useState(() => {
+    const { lastDay, refund } = form.getValues();
+    return lastDay !== null || refund !== '';
+  });
+  if (!shown) {
+    return <Button look="tinted" label="Several days or a refund" onPress={() => setShown(true)} />;
+  }
+  return (
+    <>
+      <LastDayField form={form} trip={trip} />
+      <RefundField form={form} />
+    </>
+  );
+}
+
+const styles = StyleSheet.create({ input: { flexGrow: 1, flexShrink: 1 } });

@@ -1,0 +1,102 @@
+// What the expense editor reads.
+import { and, count, desc, eq, inArray, max, ne, or, sql } from 'drizzle-orm';
+
+import { ENTRY_ORDER, given, prepared } from '@/db/helpers';
+import { expense, item, trip } from '@/db/schema';
+import type { Transaction } from '@/db/session';
+import type { EarlierDescription } from '@/libs/expenses/suggestions';
+import type { Expense, Item } from '@/libs/records';
+
+export type LinkablePlan = Pick<Item, 'id' | 'title' | 'dayDate'>;
+
+export type ExpenseOpening = {
+  editing: Expense | null;
+  lastEntered: Expense | null;
+  /** The plan that the expense is linked to, or was started from. */
+  plan: LinkablePlan | null;
+  hasPlans: boolean;
+  expenseCount: number;
+};
+
+const LINKABLE = { id: item.id, title: item.title, dayDate: item.dayDate };
+const OF_TRIP = eq(expense.tripId, given('tripId'));
+
+const lastEntered = prepared((tx) =>
+  tx.select().from(expense).where(OF_TRIP).orderBy(desc(ENTRY_ORDER)).limit(1).prepare(),
+);
+
+const surroundings = prepared((tx) =>
+  tx
+    .select({
+      plan: LINKABLE,
+      hasPlans: sql`exists (select 1 from ${item} where trip_id = ${trip.id})`.mapWith(Boolean),
+      expenseCount: sql<number>`(select count(*) from ${expense} where trip_id = ${trip.id})`,
+    })
+    .from(trip)
+    .leftJoin(item, and(eq(item.id, given('itemId')), eq(item.tripId, trip.id)))
+    .where(eq(trip.id, given('tripId')))
+    .prepare(),
+);
+
+export async function getExpense(tx: Transaction, id: string): Promise<Expense | null> {
+  return (await tx.select().from(expense).where(eq(expense.id, id)))[0] ?? null;
+}
+
+export async function getLastEnteredExpense(
+  tx: Transaction,
+  tripId: string,
+): Promise<Expense | null> {
+  return (await lastEntered(tx).all({ tripId }))[0] ?? null;
+}
+
+/** Null if the trip, or the expense to edit, has been deleted. */
+export async function getExpenseOpening(
+  tx: Transaction,
+  tripId: string,
+  { id, itemId }: { id?: string; itemId?: string },
+): Promise<ExpenseOpening | null> {
+  const editing = id ? await getExpense(tx, id) : null;
+  if (id && editing?.tripId !== tripId) return null;
+  const [around] = await surroundings(tx).all({
+    tripId,
+    itemId: editing?.itemId ?? itemId ?? null,
+  });
+  if (!around) return null;
+  return { ...around, editing, lastEntered: id ? null : await getLastEnteredExpense(tx, tripId) };
+}
+
+export async function listLinkablePlans(tx: Transaction, tripId: string): Promise<LinkablePlan[]> {
+  return tx
+    .select(LINKABLE)
+    .from(item)
+    .where(eq(item.tripId, tripId))
+    .orderBy(item.dayDate, item.position);
+}
+
+const EXPENSES_RECALLED = 2000;
+const DESCRIPTIONS_RECALLED = 500;
+
+/** From the latest expenses of this trip and of any, the most used first, each with its last category. */
+export async function listEarlierDescriptions(
+  tx: Transaction,
+  tripId: string,
+): Promise<EarlierDescription[]> {
+  const latest = (ofTrip: boolean) =>
+    inArray(
+      ENTRY_ORDER,
+      tx
+        .select({ order: ENTRY_ORDER })
+        .from(expense)
+        .where(ofTrip ? eq(expense.tripId, tripId) : undefined)
+        .orderBy(desc(ENTRY_ORDER))
+        .limit(EXPENSES_RECALLED),
+    );
+  // Beside a lone max(), SQLite takes a plain column from the row that has the maximum.
+  return tx
+    .select({ description: expense.description, categoryId: expense.categoryId })
+    .from(expense)
+    .where(and(or(latest(true), latest(false)), ne(expense.description, '')))
+    .groupBy(expense.description)
+    .orderBy(desc(sql`total(${expense.tripId} = ${tripId})`), desc(count()), desc(max(ENTRY_ORDER)))
+    .limit(DESCRIPTIONS_RECALLED);
+}

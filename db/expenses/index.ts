@@ -1,0 +1,3 @@
+export * from './entry';
+export * from './list';
+export * from './writes';

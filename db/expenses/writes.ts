@@ -1,0 +1,91 @@
+import { eq } from 'drizzle-orm';
+
+import { requireRoomFor } from '@/db/entitlement';
+import {
+  checked,
+  countRows,
+  found,
+  givenRow,
+  insertAll,
+  prepared,
+  requireTrip,
+} from '@/db/helpers';
+import { newId } from '@/db/ids';
+import { category, expense } from '@/db/schema';
+import type { Transaction } from '@/db/session';
+import type { ExpenseFields } from '@/libs/records';
+import { expenseRules } from '@/libs/records/expense';
+import { refused, toStorageError } from '@/libs/storage-error';
+
+export function countExpenses(tx: Transaction, tripId: string): Promise<number> {
+  return countRows(tx, expense, tripId);
+}
+
+/** A foreign key does not say which link it refused, so that is looked up once one has. */
+async function explainRefusal(
+  tx: Transaction,
+  tripId: string,
+  expenses: ExpenseFields[],
+  error: unknown,
+): Promise<never> {
+  if (toStorageError(error).fault !== 'conflict') throw error;
+  await requireTrip(tx, tripId);
+  const categories = await tx.select({ id: category.id }).from(category);
+  const known = new Set(categories.map(({ id }) => id));
+  throw refused(
+    expenses.every(({ categoryId }) => known.has(categoryId)) ? 'plan-gone' : 'category-gone',
+  );
+}
+
+const insert = prepared((tx) => tx.insert(expense).values(givenRow(expense)).prepare());
+
+export async function addExpense(
+  tx: Transaction,
+  tripId: string,
+  input: ExpenseFields,
+): Promise<string> {
+  const row = { ...checked(expenseRules, input), id: newId(), tripId };
+  await requireRoomFor(tx, 'expenses', () => countExpenses(tx, tripId));
+  await insert(tx)
+    .run(row)
+    .catch((error: unknown) => explainRefusal(tx, tripId, [row], error));
+  return row.id;
+}
+
+/** The free limit has to have room for all of them. */
+export async function addExpenses(
+  tx: Transaction,
+  tripId: string,
+  inputs: ExpenseFields[],
+): Promise<void> {
+  if (inputs.length === 0) return;
+  const rows = inputs.map((input) => ({ ...checked(expenseRules, input), id: newId(), tripId }));
+  await requireRoomFor(
+    tx,
+    'expenses',
+    async () => (await countExpenses(tx, tripId)) + rows.length - 1,
+  );
+  await insertAll(tx, expense, rows).catch((error: unknown) =>
+    explainRefusal(tx, tripId, rows, error),
+  );
+}
+
+export async function updateExpense(
+  tx: Transaction,
+  id: string,
+  input: ExpenseFields,
+): Promise<void> {
+  const fields = checked(expenseRules, input);
+  const { tripId } = found(
+    await tx.select({ tripId: expense.tripId }).from(expense).where(eq(expense.id, id)),
+  );
+  await tx
+    .update(expense)
+    .set(fields)
+    .where(eq(expense.id, id))
+    .catch((error: unknown) => explainRefusal(tx, tripId, [fields], error));
+}
+
+export async function deleteExpense(tx: Transaction, id: string): Promise<void> {
+  await tx.delete(expense).where(eq(expense.id, id));
+}
