@@ -1,25 +1,69 @@
-// The traveller's side of a backup: answering the pickers.
+// The traveller's side of a backup: answering the dialogs.
 import { mkdtempSync, readdirSync } from 'node:fs';
 import { join } from 'node:path';
 
-import { pickBackup, restoreBackup, saveBackup } from '@/services/backup';
+import { getSnapshot, listEarlierCopies } from '@/db';
+import {
+  addFromBackup,
+  openEarlierCopy,
+  pickBackup,
+  restoreBackup,
+  saveBackup,
+} from '@/services/backup';
 
 import { device, onDevice } from './fakes/device';
 
-const ignore = () => {};
+export const quiet = async () => {};
 
-/** Saves into a new folder outside the app, and gives the file's path. */
-export async function saveToFile(storage, onProgress = ignore) {
+/** Has `save` write into a new folder outside the app, and gives the file's path. */
+export async function savedBy(save) {
   device.pickedFolder = mkdtempSync(onDevice('outside', 'backup-'));
-  await saveBackup(storage, onProgress);
+  await save();
   return join(device.pickedFolder, readdirSync(device.pickedFolder)[0]);
 }
 
-export function pickFile(path, onProgress = ignore) {
+export const saveToFile = (storage, report = quiet) => savedBy(() => saveBackup(storage, report));
+
+export function pickFile(path, report = quiet) {
   device.pickedFile = path;
-  return pickBackup(onProgress);
+  return pickBackup(report);
 }
 
-export async function restoreFile(storage, path, onProgress = ignore) {
-  await restoreBackup(storage, await pickFile(path), onProgress);
+async function withPicked(path, work) {
+  const backup = await pickFile(path);
+  await work(backup).finally(backup.discard);
+}
+
+export function restoreFile(storage, path, report = quiet) {
+  return withPicked(path, (backup) => restoreBackup(storage, backup, report));
+}
+
+/** Adds every trip of a backup, unless `adding` names some. */
+export function addFrom(storage, backup, { adding, replacing = [] } = {}) {
+  adding ??= backup.snapshot.trips.map(({ id }) => id);
+  return addFromBackup(storage, backup, { adding, replacing }, quiet);
+}
+
+export function addFile(storage, path, chosen) {
+  return withPicked(path, (backup) => addFrom(storage, backup, chosen));
+}
+
+/** The newest is number 0. */
+export async function openEarlier(storage, number = 0) {
+  const copies = await storage.repository.read(listEarlierCopies);
+  return openEarlierCopy(storage, copies[number].id, quiet);
+}
+
+/** Puts an earlier copy in the place of everything. */
+export async function bringBack(storage, number) {
+  await restoreBackup(storage, await openEarlier(storage, number), quiet);
+}
+
+/** Every record with its id and dates, and each cover's bytes in place of its name. */
+export async function everything({ repository, covers }) {
+  const snapshot = await repository.read(getSnapshot);
+  for (const trip of snapshot.trips) {
+    trip.coverFile &&= Buffer.from(await covers.read(trip.coverFile)).toString('base64');
+  }
+  return snapshot;
 }

@@ -1,19 +1,23 @@
+import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 
 import { Group, GroupRow } from '@/components/ui/display/group';
 import { useInstantLabel } from '@/hooks/use-clock';
-import { useUndoableRestore } from '@/hooks/use-all-data';
+import { useEarlierCopies } from '@/hooks/use-earlier-data';
+import { useMayBeEvicted } from '@/hooks/use-eviction';
+import { countOf } from '@/libs/text/text';
 
 import { useBackupActions } from './use-backup-actions';
 
 export function DataGroup({ lastBackupAt }: { lastBackupAt: string | null }): ReactElement {
-  const { save, restore, undo, erase } = useBackupActions();
-  const undoable = useUndoableRestore();
+  const { save, restore, erase } = useBackupActions();
+  const copies = useEarlierCopies().data?.length ?? 0;
+  const evictable = useMayBeEvicted();
   const dateOf = useInstantLabel();
   return (
     <Group
       title="Your data"
-      footer="Your trips are on this phone only. They are in no cloud backup, so a backup file is the way to keep them safe or move them to a new phone."
+      footer={`Your trips are on this phone only${evictable ? ', and this browser may clear them to make room' : ''}. They are in no cloud backup, so a backup file is the way to keep them safe or move them to a new phone.`}
     >
       <GroupRow
         icon="download"
@@ -24,12 +28,13 @@ export function DataGroup({ lastBackupAt }: { lastBackupAt: string | null }): Re
         onPress={save}
       />
       <GroupRow icon="upload" label="Restore from a backup" onPress={restore} />
-      {undoable && (
+      {copies > 0 && (
         <GroupRow
-          icon="rotate-ccw"
-          label="Undo the last restore"
-          detail={`Restored ${dateOf(undoable.replacedAt)}`}
-          onPress={() => undo(undoable.contents)}
+          showsChevron
+          icon="archive"
+          label="Earlier data"
+          detail={`${countOf(copies, 'copy', 'copies')} kept from before a restore`}
+          onPress={() => router.navigate('/earlier-data')}
         />
       )}
       <GroupRow danger icon="trash-2" label="Delete all data" onPress={erase} />

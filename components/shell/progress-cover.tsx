@@ -1,13 +1,14 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
+import { Button } from '@/components/ui/controls/button';
 import { Card } from '@/components/ui/display/card';
 import { layout, SPACE, themed, usePalette } from '@/components/ui/theme';
 import { Track } from '@/components/ui/display/track';
 import { Text } from '@/components/ui/display/text';
-import { useProgress } from '@/hooks/use-all-data';
+import { useProgress } from '@/hooks/use-progress';
 
-/** Covers the app during a backup or restore. Not a modal, which on iOS would hold up the next dialog. */
+/** Covers the app during long work. Not a modal, which on iOS would hold up the next dialog. */
 export function ProgressCover(): ReactElement | null {
   const styles = useStyles();
   const { accent } = usePalette();
@@ -23,6 +24,7 @@ export function ProgressCover(): ReactElement | null {
       <Card style={[layout.cards, styles.card]}>
         <Text kind="strong">{progress.label}…</Text>
         <Track label={progress.label} percent={progress.percent} colour={accent} />
+        <Button label="Cancel" disabled={!progress.cancel} onPress={() => progress.cancel?.()} />
       </Card>
     </View>
   );

@@ -7,17 +7,21 @@ import { Touchable } from '@/components/ui/controls/touchable';
 import { layout } from '@/components/ui/theme';
 import { toastFailure } from '@/components/ui/feedback/toast';
 import { Text } from '@/components/ui/display/text';
+import { useMayBeEvicted } from '@/hooks/use-eviction';
 import { useHideBackupHint, useSettings } from '@/hooks/use-settings';
 
 export function BackupHint(): ReactElement | null {
   const settings = useSettings().data;
   const hide = useHideBackupHint();
+  const evictable = useMayBeEvicted();
   if (!settings || settings.lastBackupAt || settings.backupHintHidden) return null;
   return (
     <View style={layout.row}>
       <Touchable onPress={() => router.navigate('/settings')} style={styles.line}>
         <Text kind="meta">
-          Your trips are on this phone only.{' '}
+          {evictable
+            ? 'Your trips are on this phone only, and this browser may clear them to make room.'
+            : 'Your trips are on this phone only.'}{' '}
           <Text kind="tag" tone="accent">
             Save a backup
           </Text>

@@ -1,21 +1,26 @@
 // The JSON inside a backup. Every release reads every earlier version of it.
 import * as z from 'zod/mini';
 
-import { refusal } from './refusals';
-import { linksProblem } from './rules';
-import { upgradeFormat1 } from './upgrade';
-import { instantRule } from '@/libs/records/fields';
-import { snapshotRules } from '@/libs/records/snapshot';
 import type { Snapshot } from '@/libs/records';
+import { snapshotRules } from '@/libs/records/snapshot';
+
+import { FORMAT_1 } from './format-1';
+import { checkLinks } from './links';
+import { readRecords } from './records';
+import { BackupRefusal, refusal } from './refusals';
+import { upgradeFormat1 } from './upgrade';
 
 const FORMAT = 'offline-trip-budget-planner';
 export const BACKUP_VERSION = 2;
 
 export type Contents = { trips: number; items: number; expenses: number; covers: number };
-export type BackupData = { savedAt: string; snapshot: Snapshot };
 
-const headerRules = z.object({ format: z.literal(FORMAT), version: z.int().check(z.positive()) });
-const bodyRules = z.object({ savedAt: instantRule, ...snapshotRules.shape });
+export type BackupData = {
+  savedAt: string;
+  /** It holds some trips and nothing else of a phone, so it can be added, but replaces nothing. */
+  partial: boolean;
+  snapshot: Snapshot;
+};
 
 export function coversOf({ trips }: Snapshot): string[] {
   return trips.flatMap(({ coverFile }) => coverFile ?? []);
@@ -39,35 +44,36 @@ export function contentsOf(snapshot: Snapshot): Contents {
   };
 }
 
-export function toBackupJson({ savedAt, snapshot }: BackupData): string {
-  const document = { format: FORMAT, version: BACKUP_VERSION, savedAt, ...snapshot };
-  return `${JSON.stringify(document, null, 2)}\n`;
+/** A file is indented, so that a person can read it. */
+export function toBackupJson({ savedAt, partial, snapshot }: BackupData, indent = 0): string {
+  const document = { format: FORMAT, version: BACKUP_VERSION, savedAt, partial, ...snapshot };
+  return JSON.stringify(document, null, indent);
 }
 
-function parseJson(json: string): unknown {
-  try {
-    return JSON.parse(json);
-  } catch {
-    throw refusal('damaged', 'Its trip data is not valid JSON.');
+function readSnapshot(document: Record<string, unknown>): Omit<BackupData, 'partial'> {
+  if (document.version === 1) {
+    const { savedAt, ...records } = readRecords(document, FORMAT_1);
+    return { savedAt, snapshot: upgradeFormat1(records) };
   }
-}
-
-function describeIssue({ path, code, message }: z.core.$ZodIssue): string {
-  const place = path.map((key) => (typeof key === 'number' ? `no. ${key + 1}` : String(key)));
-  return `In ${place.join(', ')}: ${code === 'invalid_type' ? 'Missing, or of the wrong kind.' : message}`;
+  const { savedAt, ...snapshot } = readRecords(document, snapshotRules.shape);
+  return { savedAt, snapshot };
 }
 
 /** Checks every record and every link between them, and throws a refusal that names the cause. */
-export function fromBackupJson(json: string): BackupData {
-  const document = parseJson(json);
-  const header = headerRules.safeParse(document);
-  if (!header.success) throw refusal('foreign');
-  if (header.data.version > BACKUP_VERSION) throw refusal('newer');
+export function readBackup(parsed: unknown): BackupData {
+  const document = z.looseObject({ format: z.literal(FORMAT) }).safeParse(parsed).data;
+  if (!document) throw refusal('foreign');
+  const wrong = (field: string): BackupRefusal =>
+    new BackupRefusal({ cause: 'field', path: [field], missing: !(field in document) });
 
-  const body = bodyRules.safeParse(header.data.version === 1 ? upgradeFormat1(document) : document);
-  if (!body.success) throw refusal('damaged', body.error.issues.slice(0, 1).map(describeIssue)[0]);
-  const { savedAt, ...snapshot } = body.data;
-  const problem = linksProblem(snapshot);
-  if (problem) throw refusal('damaged', problem);
-  return { savedAt, snapshot };
+  const version = z.int().check(z.positive()).safeParse(document.version).data;
+  if (!version) throw wrong('version');
+  if (version > BACKUP_VERSION) throw refusal('newer');
+  const { partial = false } = document;
+  if (typeof partial !== 'boolean') throw wrong('partial');
+
+  const { savedAt, snapshot } = readSnapshot(document);
+  if (!partial && snapshot.categories.length === 0) throw wrong('categories');
+  checkLinks(snapshot);
+  return { savedAt, partial, snapshot };
 }

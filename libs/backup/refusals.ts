@@ -1,21 +1,39 @@
+import type { Snapshot } from '@/libs/records';
 import { StorageError } from '@/libs/storage-error';
 
-/** In megabytes: a whole backup, packed or unpacked, and any one file in it. */
-export const MAX_BACKUP_MB = 1000;
-export const MAX_ENTRY_MB = 128;
+export type ListName = Exclude<keyof Snapshot, 'reminderTimes'>;
 
-const REFUSALS = {
-  'not-zip': 'This is not a backup. A backup is a .zip file: if it was unzipped, zip it again.',
-  foreign: 'This file is not a backup from this app.',
-  'cut-off': 'This backup is cut off. Copy the whole file again.',
-  damaged: 'This backup is damaged.',
-  newer: 'This backup is from a newer version of the app. Update the app, then try again.',
-  several: 'This file holds more than one backup. Zip one of them by itself.',
-  password: 'This file has a password. Zip it again without one.',
-  compression: 'This file is compressed in an unusual way. Make an ordinary zip of it.',
-  'too-large': `This file is too large. A backup holds at most ${MAX_BACKUP_MB} MB, packed or unpacked, and no file over ${MAX_ENTRY_MB} MB.`,
-};
+/** A record in a file, with whatever a traveller would know it by. */
+export type Place = { list: ListName; index: number; name?: string; tripTitle?: string };
 
-export function refusal(cause: keyof typeof REFUSALS, detail?: string): StorageError {
-  return new StorageError('invalid', detail ? `${REFUSALS[cause]} ${detail}` : REFUSALS[cause]);
+export type BrokenLink =
+  'same-id' | 'same-name' | 'same-cover' | 'second-budget' | 'no-trip' | 'no-category' | 'no-plan';
+
+export type PlainCause =
+  | 'not-backup'
+  | 'foreign'
+  | 'cut-off'
+  | 'damaged'
+  | 'newer'
+  | 'several'
+  | 'password'
+  | 'compression'
+  | 'too-large'
+  | 'not-utf8';
+
+export type BackupProblem =
+  | { cause: PlainCause }
+  | { cause: 'nested'; name: string }
+  | { cause: 'json'; line: number; column: number }
+  /** `path` leads from the record to the field, or from the top of the file if there is no place. */
+  | { cause: 'field'; place?: Place; path: PropertyKey[]; missing: boolean }
+  | { cause: 'link'; place: Place; link: BrokenLink };
+
+/** Why a file cannot be restored. The screens have the words for each cause. */
+export class BackupRefusal extends StorageError {
+  constructor(readonly problem: BackupProblem) {
+    super('invalid', problem.cause);
+  }
 }
+
+export const refusal = (cause: PlainCause): BackupRefusal => new BackupRefusal({ cause });

@@ -1,31 +1,20 @@
-import * as z from 'zod/mini';
+// One step from each format to the next. A step gives what the database's migration gives.
+import type { Snapshot } from '@/libs/records';
 
-import { CATEGORY_COLOUR_COUNT } from '@/libs/records/category';
-import { addDestinations } from '@/libs/trips/destinations';
+import type { Format1 } from './format-1';
 
-const records = z.array(z.looseObject({}));
-const format1 = z.looseObject({
-  trips: z.array(z.looseObject({ destinations: z.array(z.string()) })),
-  items: records,
-  categories: records,
-  expenses: records,
-});
+const COLOURS_IN_FORMAT_2 = 8;
 
-/** A document that is not of format 1's shape is left for the rules to refuse. */
-export function upgradeFormat1(document: unknown): unknown {
-  const { data } = format1.safeParse(document);
-  if (!data) return document;
+export function upgradeFormat1({ trips, items, categories, expenses, ...same }: Format1): Snapshot {
+  const undated = { startDate: null, endDate: null, currency: null, chosenCurrency: null };
   return {
-    ...data,
-    trips: data.trips.map((trip) => ({
+    ...same,
+    trips: trips.map((trip) => ({
       ...trip,
-      destinations: addDestinations([], trip.destinations.join('\n')),
+      destinations: trip.destinations.map((name) => ({ name, ...undated })),
     })),
-    items: data.items.map((item) => ({ ...item, endDay: null })),
-    categories: data.categories.map((each, place) => ({
-      ...each,
-      colour: place % CATEGORY_COLOUR_COUNT,
-    })),
-    expenses: data.expenses.map((expense) => ({ ...expense, refundedMinor: 0, lastDay: null })),
+    items: items.map((item) => ({ ...item, endDay: null })),
+    categories: categories.map((each, place) => ({ ...each, colour: place % COLOURS_IN_FORMAT_2 })),
+    expenses: expenses.map((expense) => ({ ...expense, refundedMinor: 0, lastDay: null })),
   };
 }

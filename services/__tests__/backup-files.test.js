@@ -3,8 +3,9 @@ import { unzipSync, zipSync } from 'fflate';
 import { readFileSync, writeFileSync } from 'node:fs';
 
 import { listTrips } from '@/db';
+import { explainBackupFailure } from '@/components/backup/refusal-words';
 import { checkArchive } from '@/services/backup/archive';
-import { restoreFile } from '@/testing/backup';
+import { quiet, restoreFile } from '@/testing/backup';
 import { appFiles } from '@/testing/inspect';
 import { onDevice, openTestStorage } from '@/testing/storage';
 
@@ -31,16 +32,32 @@ function relisted(zip, change) {
   return bytes;
 }
 
-const quiet = async () => {};
-
 async function read(bytes, size = bytes.length) {
   const source = {
     size,
     read: async (at, length) => new Uint8Array(bytes.subarray(at, at + length)),
   };
-  const { snapshot, savedAt, readCover } = await checkArchive(source, quiet);
-  return { snapshot, savedAt, cover: [...(await readCover(snapshot.trips[0].coverFile, quiet))] };
+  const { snapshot, savedAt, lostPhotos, readCover } = await checkArchive(source, quiet);
+  const { coverFile } = snapshot.trips[0];
+  return { snapshot, savedAt, lostPhotos, cover: coverFile && [...(await readCover(coverFile))] };
 }
+
+/** What the traveller is told. */
+const refusalOf = (...file) => read(...file).then(() => 'accepted', explainBackupFailure);
+
+async function withoutItsPhoto() {
+  const { snapshot, savedAt } = await read(ORIGINAL);
+  snapshot.trips[0].coverFile = null;
+  return { snapshot, savedAt, lostPhotos: ['Lisbon'], cover: null };
+}
+
+/** Writes each instant as a clock that is `hours` ahead of UTC would. */
+const withOffset = (hours, offset) =>
+  withText(
+    JSON_TEXT.replace(/\d{4}-[\d-]+T[\d:.]+Z/g, (instant) =>
+      new Date(Date.parse(instant) + hours * 3_600_000).toISOString().replace('Z', offset),
+    ),
+  );
 
 test.each([
   ['zipped again', zipSync(ENTRIES)],
@@ -59,13 +76,45 @@ test.each([
   ['given CRLF line ends', withText(JSON_TEXT.replace(/\n/g, '\r\n'))],
   ['given CR line ends', withText(JSON_TEXT.replace(/\n/g, '\r'))],
   ['decomposed', withText(JSON_TEXT.normalize('NFD'))],
+  ['renamed in capitals', zipSync(renamed((name) => name.toUpperCase()))],
+  ['given the offset +02:00', withOffset(2, '+02:00')],
+  ['given the offset -0930', withOffset(-9.5, '-0930')],
+  ['given the offset +14', withOffset(14, '+14')],
+  ['given microseconds', withOffset(0, '000+00:00')],
 ])('a backup that was %s reads the same', async (_, bytes) => {
   expect(await read(bytes)).toEqual(await read(ORIGINAL));
 });
 
+const [[COVER_NAME, COVER]] = Object.entries(COVERS);
+
+function withDamagedCover() {
+  const bytes = Buffer.from(zipSync(ENTRIES, { level: 0 }));
+  bytes[bytes.indexOf(COVER) + 5] ^= 1;
+  return bytes;
+}
+
+test.each([
+  ['its cover missing', zipSync({ 'trips.json': DATA })],
+  ['its cover damaged', withDamagedCover()],
+  ['its cover empty', zipSync({ ...ENTRIES, [COVER_NAME]: new Uint8Array(0) })],
+  [
+    'a cover larger than any photo of ours',
+    zipSync({ ...ENTRIES, [COVER_NAME]: new Uint8Array(4_000_001) }),
+  ],
+  ['only its trips.json', DATA],
+  ['only its trips.json, with a BOM and a blank line', bytesOf(`\ufeff\r\n${JSON_TEXT}`)],
+])('a backup with %s gives the rest, and names the lost photo', async (_, bytes) => {
+  expect(await read(bytes)).toEqual(await withoutItsPhoto());
+});
+
 test.each([
   ['an empty file', bytesOf(''), /cut off/],
-  ['the JSON by itself', DATA, /zip it again/],
+  ['a shopping list', bytesOf('eggs, milk {and bread}'), /This is not a backup/],
+  [
+    'a zip inside a zip',
+    zipSync({ '__MACOSX/._mine.zip': DATA, 'old/mine.zip': ORIGINAL }),
+    /holds another, “mine.zip”/,
+  ],
   ['another zip', zipSync({ 'word/document.xml': bytesOf('<w/>') }), /not a backup from this app/],
   ['another app’s trips.json', withText('{"trips":[]}'), /not a backup from this app/],
   ['a newer backup', edited((data) => Object.assign(data, { version: 99, trips: 0 })), /newer/],
@@ -85,45 +134,76 @@ test.each([
     relisted(withText(JSON_TEXT.padEnd(2e6)), (entry) => entry.writeUInt32LE(100, 24)),
     /damaged/,
   ],
-  ['a lost cover', zipSync({ 'trips.json': DATA }), /cover photo is missing/],
-  ['half the JSON', withText(JSON_TEXT.slice(0, 900)), /not valid JSON/],
+  ['a small file of very many values', withText(`[${'{},'.repeat(1_100_000)}0]`), /too large/],
+  [
+    'a stray comma',
+    withText(JSON_TEXT.replace('"version": 1,', '"version": 1,,')),
+    /line 3, column 16/,
+  ],
+  [
+    'a missing quote',
+    bytesOf(JSON_TEXT.replace('"Lisbon"', '"Lisbon')),
+    /slip at line 8, column 16/,
+  ],
+  ['endless brackets', withText('['.repeat(100_000)), /damaged/],
+  ['text saved as UTF-16', bytesOf(`\ufeff${JSON_TEXT}`, 'utf16le'), /not UTF-8/],
+  ['half the JSON', withText(JSON_TEXT.slice(0, 900)), /cut off/],
   ['text saved as Latin-1', withText(JSON_TEXT, 'latin1'), /not UTF-8/],
 ])('%s is refused by name', async (_, bytes, cause) => {
-  await expect(read(bytes)).rejects.toMatchObject({
-    fault: 'invalid',
-    message: expect.stringMatching(cause),
-  });
+  await expect(read(bytes)).rejects.toMatchObject({ fault: 'invalid' });
+  expect(await refusalOf(bytes)).toMatch(cause);
 });
 
 test('a file over the limit is refused unread', async () => {
-  await expect(read(null, 1_000_000_001)).rejects.toThrow('at most 1000 MB');
+  expect(await refusalOf(null, 4_100_000_001)).toMatch('too large');
+  expect(await refusalOf(DATA, 24_000_001)).toMatch('at most 24 MB of trip data');
 });
 
 test.each([
-  [({ expenses }) => (expenses[1].amountMinor = 0), 'In expenses, no. 2, amountMinor: An amount'],
-  [({ trips }) => delete trips[0].notes, 'In trips, no. 1, notes: Missing'],
+  [
+    ({ expenses }) => (expenses[1].amountMinor = 0),
+    'In expense 2, of the trip “Lisbon”, the amount must be a whole number',
+  ],
+  [({ trips }) => delete trips[0].notes, 'In trip 1 (“Lisbon”), the notes field is missing.'],
+  [
+    ({ items }) => (items[0].startTime = '9am'),
+    'In plan 1 (“Tram 28”), of the trip “Lisbon”, the start time must be',
+  ],
+  [({ items }) => (items[1] = null), 'In plan 2, the fields cannot be read.'],
+  [({ trips }) => (trips[0].createdAt = '2030-06-03T09:30'), 'with its offset'],
+  [({ trips }) => (trips[0].createdAt = '2030-02-30T09:30Z'), 'with its offset'],
+  [({ trips }) => (trips[0].destinations = Array(5000).fill('Porto')), 'at most 20 places'],
+  [
+    ({ reminderTimes }) => (reminderTimes.weeklyDay = 7),
+    'In trips.json, the weekly countdown’s day',
+  ],
+  [(data) => delete data.expenses, 'the part with the expenses is missing'],
+  [(data) => (data.version = '1'), 'the version must be a whole number'],
   [({ trips }) => (trips[0].endDate = '2029-01-01'), 'before the start'],
-  [({ trips }) => (trips[0].coverFile = '../../trips-1.db'), 'Not a cover’s name'],
-  [({ trips }) => (trips[1].coverFile = trips[0].coverFile), 'share a cover'],
-  [({ trips }) => trips.pop(), 'trip that is missing'],
-  [({ items }) => (items[0].doneAt = null), 'agree with done'],
-  [({ items }) => (items[1].id = items[0].id), 'share an id'],
-  [({ categories }) => (categories[1].name = 'FOOD'), 'share a name'],
+  [({ trips }) => (trips[0].coverFile = '../../trips-1.db'), 'the name of a .jpg file'],
+  [
+    ({ trips }) => (trips[1].coverFile = trips[0].coverFile),
+    'In trip 2 (“София”), an earlier trip has the same cover',
+  ],
+  [({ trips }) => trips.pop(), 'the trip that it belongs to is missing'],
+  [({ items }) => (items[0].doneAt = null), 'if the plan is done'],
+  [({ items }) => (items[1].id = items[0].id), 'the same id'],
+  [({ categories }) => (categories[1].name = 'FOOD'), 'the same name'],
   [({ categories }) => categories.pop(), 'category is missing'],
   [({ categories }) => categories.splice(0), 'at least one'],
-  [({ budgetLines }) => budgetLines.push({ ...budgetLines[0], id: 'b' }), 'two budgets'],
+  [({ budgetLines }) => budgetLines.push({ ...budgetLines[0], id: 'b' }), 'already has a budget'],
   [({ expenses }) => (expenses[2].itemId = expenses[0].itemId), 'not part of its trip'],
 ])('a record that breaks a rule is refused (%#)', async (edit, cause) => {
-  await expect(read(edited(edit))).rejects.toThrow(cause);
+  expect(await refusalOf(edited(edit))).toMatch(cause);
 });
 
 test('a file that is cut off anywhere is refused as such', async () => {
   for (let length = 0; length < ORIGINAL.length; length++) {
-    await expect(read(ORIGINAL.subarray(0, length))).rejects.toThrow('cut off');
+    expect(await refusalOf(ORIGINAL.subarray(0, length))).toMatch('cut off');
   }
 });
 
-test('a bit flipped in any byte is refused, or makes no difference', async () => {
+test('a bit flipped in any byte is refused, loses a photo by name, or makes no difference', async () => {
   const expected = JSON.stringify(await read(ORIGINAL));
   const outcomes = new Set();
   for (let at = 0; at < ORIGINAL.length; at++) {
@@ -131,7 +211,7 @@ test('a bit flipped in any byte is refused, or makes no difference', async () =>
     bytes[at] ^= 1 << (at % 8);
     outcomes.add(await read(bytes).then(JSON.stringify, (error) => error.fault));
   }
-  expect(outcomes).toEqual(new Set([expected, 'invalid']));
+  expect(outcomes).toEqual(new Set([expected, JSON.stringify(await withoutItsPhoto()), 'invalid']));
 });
 
 test('neither the file’s name nor an entry’s is used for anything', async () => {
@@ -141,7 +221,7 @@ test('neither the file’s name nor an entry’s is used for anything', async ()
   await restoreFile(storage, file);
   const [{ coverFile }] = await storage.repository.read(listTrips);
   expect(COVERS).not.toHaveProperty([`covers/${coverFile}`]);
-  expect(appFiles().filter((path) => !/SQLite|DocumentPicker/.test(path))).toEqual([
+  expect(appFiles().filter((path) => !/SQLite/.test(path))).toEqual([
     `documents/covers/1/${coverFile}`,
   ]);
 });

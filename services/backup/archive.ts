@@ -1,94 +1,100 @@
 // A backup's layout: trips.json, with a folder of covers beside it.
-import { contentsOf, coversOf, fromBackupJson, toBackupJson } from '@/libs/backup/format';
-import type { BackupData, Contents } from '@/libs/backup/format';
-import { MAX_BACKUP_MB, MAX_ENTRY_MB, refusal } from '@/libs/backup/refusals';
+import { coversOf, readBackup, toBackupJson, type BackupData } from '@/libs/backup/format';
+import { decodeJson, parseJson } from '@/libs/backup/json';
+import { MAX_COVER_MB, MAX_COVERS, MAX_DATA_MB, MAX_FILE_MB, MB } from '@/libs/backup/limits';
+import { BackupRefusal, refusal } from '@/libs/backup/refusals';
+import { stage, type Reporter } from '@/libs/progress';
+import type { Bytes, Source } from '@/services/file-transfer';
 
-import type { Bytes, Source } from './file-dialogs-types';
-import { stage, type Reporter } from './progress';
+import { checkCovers, eachCover, type CheckedBackup, type CoverReader } from './checked-backup';
 import { startZip, unpack } from './zip';
 import { listEntries, type ZipEntry } from './zip-directory';
 
 const DATA_FILE = 'trips.json';
 const coverEntry = (name: string): string => `covers/${name}`;
-const MB = 1_000_000;
-
-/** A backup whose every record and cover has been read and found sound. */
-export type CheckedBackup = BackupData & {
-  contents: Contents;
-  /** Reads a cover from the file again, so that only one is in memory at a time. */
-  readCover(name: string, report: Reporter): Promise<Bytes>;
-};
 
 /** The share of the work that the records take, against the covers. */
 const DATA_SHARE = 0.3;
 
-/** Takes each cover in turn, with a reporter for its part of the work. */
-export async function eachCover(
-  { snapshot }: BackupData,
-  report: Reporter,
-  work: (name: string, report: Reporter) => Promise<unknown>,
-): Promise<void> {
-  const names = coversOf(snapshot);
-  for (const [index, name] of names.entries()) {
-    await work(name, stage(report, index / names.length, (index + 1) / names.length));
-  }
-}
-
+/** Gives the number of covers that it wrote. */
 export async function writeArchive(
   data: BackupData,
-  readCover: (name: string) => Promise<Bytes>,
+  readCover: CoverReader,
   append: (bytes: Bytes) => void,
   report: Reporter,
-): Promise<void> {
+): Promise<number> {
   const zip = startZip(append);
-  const json = new TextEncoder().encode(toBackupJson(data));
+  const json = new TextEncoder().encode(toBackupJson(data, 2));
   await zip.add(DATA_FILE, json, 6, stage(report, 0, DATA_SHARE));
-  await eachCover(data, stage(report, DATA_SHARE, 1), async (name, reportCover) =>
-    zip.add(coverEntry(name), await readCover(name), 0, reportCover),
-  );
+  let written = 0;
+  await eachCover(data.snapshot, stage(report, DATA_SHARE, 1), async (name, reportCover) => {
+    const bytes = await readCover(name);
+    if (!bytes?.length) return;
+    await zip.add(coverEntry(name), bytes, 0, reportCover);
+    written += 1;
+  });
   zip.end();
+  return written;
 }
 
-function refuseOversized(entries: ZipEntry[]): void {
-  const sizes = entries.map(({ size, packedSize }) => Math.max(size, packedSize));
-  const total = sizes.reduce((sum, size) => sum + size, 0);
-  if (total > MAX_BACKUP_MB * MB || sizes.some((size) => size > MAX_ENTRY_MB * MB)) {
-    throw refusal('too-large');
-  }
-}
+const baseName = ({ name }: ZipEntry): string => name.slice(name.lastIndexOf('/') + 1);
+const isOver = ({ size, packedSize }: ZipEntry, megabytes: number): boolean =>
+  Math.max(size, packedSize / 1.01) > megabytes * MB;
 
-/** It may lie in any folder. The twin that macOS adds is named `._trips.json`, and is passed over. */
-function findDataEntry(entries: ZipEntry[]): ZipEntry {
-  const [entry, second] = entries.filter(({ name }) => name.split('/').pop() === DATA_FILE);
-  if (!entry) throw refusal('foreign');
+/** It may lie in any folder. */
+function findDataEntry(allEntries: ZipEntry[]): ZipEntry {
+  // macOS adds a twin of each file, whose name starts with "._".
+  const entries = allEntries.filter((entry) => !baseName(entry).startsWith('._'));
+  const [entry, second] = entries.filter((each) => baseName(each).toLowerCase() === DATA_FILE);
   if (second) throw refusal('several');
-  return entry;
+  if (entry) return entry;
+  const inner = entries.find(({ name }) => /\.zip$/i.test(name));
+  throw inner ? new BackupRefusal({ cause: 'nested', name: baseName(inner) }) : refusal('foreign');
 }
 
-function decode(bytes: Bytes): string {
-  try {
-    return new TextDecoder('utf-8', { fatal: true }).decode(bytes);
-  } catch {
-    throw refusal('damaged', 'Its trip data is not UTF-8 text.');
-  }
+type Opened = { json: string; readCover: CoverReader };
+
+async function openZip(source: Source, report: Reporter): Promise<Opened> {
+  const entries = await listEntries(source);
+  const dataEntry = findDataEntry(entries);
+  if (isOver(dataEntry, MAX_DATA_MB)) throw refusal('too-large');
+
+  const folder = dataEntry.name.slice(0, -DATA_FILE.length);
+  const byName = new Map([
+    ...entries.map((entry) => [entry.name.toLowerCase(), entry] as const),
+    ...entries.map((entry) => [entry.name, entry] as const),
+  ]);
+  return {
+    json: decodeJson(await unpack(source, dataEntry, report)),
+    async readCover(name) {
+      const path = folder + coverEntry(name);
+      const entry = byName.get(path) ?? byName.get(path.toLowerCase());
+      if (!entry || isOver(entry, MAX_COVER_MB)) return null;
+      return unpack(source, entry).catch((error: unknown) => {
+        if (error instanceof BackupRefusal) return null;
+        throw error;
+      });
+    },
+  };
+}
+
+/** Safari unzips what it downloads, which leaves trips.json apart from its covers. */
+async function openBareJson(source: Source): Promise<Opened> {
+  if (source.size > MAX_DATA_MB * MB) throw refusal('too-large');
+  return { json: decodeJson(await source.read(0, source.size)), readCover: async () => null };
 }
 
 export async function checkArchive(source: Source, report: Reporter): Promise<CheckedBackup> {
-  if (source.size > MAX_BACKUP_MB * MB) throw refusal('too-large');
-  const entries = await listEntries(source);
-  const dataEntry = findDataEntry(entries);
-  refuseOversized(entries);
-  const data = fromBackupJson(
-    decode(await unpack(source, dataEntry, stage(report, 0, DATA_SHARE))),
+  if (source.size > MAX_FILE_MB * MB) throw refusal('too-large');
+  await report(0);
+  // Only marks, blanks and control codes come before the brace, in any encoding.
+  const isJson = /^[^!-~]*\{/.test(
+    String.fromCharCode(...(await source.read(0, Math.min(256, source.size)))),
   );
-
-  const folder = dataEntry.name.slice(0, -DATA_FILE.length);
-  const byName = new Map(entries.map((entry) => [entry.name, entry]));
-  async function readCover(name: string, reportCover: Reporter): Promise<Bytes> {
-    const entry = byName.get(folder + coverEntry(name));
-    if (!entry) throw refusal('damaged', 'A cover photo is missing from it.');
-    return unpack(source, entry, reportCover);
-  }
-  await eachCover(data, stage(report, DATA_SHARE, 1), readCover);
-  return { ...data, contents: contentsOf(data.snapshot), readCover };
+  const { json, readCover } = await (isJson
+    ? openBareJson(source)
+    : openZip(source, stage(report, 0, DATA_SHARE)));
+  const data = readBackup(parseJson(json));
+  if (coversOf(data.snapshot).length > MAX_COVERS) throw refusal('too-large');
+  return checkCovers(data, readCover, stage(report, DATA_SHARE, 1));
 }

@@ -1,8 +1,7 @@
-// Reads a zip's table of contents. fflate reads it only from a file that is wholly in memory, and
-// keeps the checksums to itself. Its streaming reader can mistake a photo's bytes for a header.
+// Reads a zip's table of contents from a file that is not in memory, which no library does on a
+// phone. docs/backups.md says what rules each one out.
 import { refusal } from '@/libs/backup/refusals';
-
-import type { Source } from './file-dialogs-types';
+import type { Source } from '@/services/file-transfer';
 
 export type ZipEntry = {
   name: string;
@@ -44,7 +43,7 @@ async function readListings(source: Source): Promise<Fields> {
   while (end >= 0 && tail.at(end, 4) !== SIGNATURE.end) end--;
   if (end < 0) {
     const began = source.size < 4 || (await readFields(source, 0, 4)).at(0, 4) === SIGNATURE.entry;
-    throw refusal(began ? 'cut-off' : 'not-zip');
+    throw refusal(began ? 'cut-off' : 'not-backup');
   }
 
   let [length, start] = [tail.at(end + 12, 4), tail.at(end + 16, 4)];

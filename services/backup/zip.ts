@@ -4,9 +4,9 @@ import { buf as crc32 } from 'crc-32';
 import { Inflate, Zip, ZipDeflate } from 'fflate';
 
 import { refusal } from '@/libs/backup/refusals';
+import type { Reporter } from '@/libs/progress';
+import type { Bytes, Source } from '@/services/file-transfer';
 
-import type { Bytes, Source } from './file-dialogs-types';
-import type { Reporter } from './progress';
 import { readPacked, type ZipEntry } from './zip-directory';
 
 const STORED = 0;
@@ -18,12 +18,12 @@ const UNPACK_BYTES = 1 << 16;
 async function inPieces(
   bytes: Uint8Array,
   length: number,
-  report: Reporter,
+  report: Reporter | undefined,
   take: (piece: Uint8Array, last: boolean) => void,
 ): Promise<void> {
   let start = 0;
   do {
-    await report(start / Math.max(1, bytes.length));
+    await report?.(start / Math.max(1, bytes.length));
     take(bytes.subarray(start, start + length), start + length >= bytes.length);
     start += length;
   } while (start < bytes.length);
@@ -58,7 +58,7 @@ export function startZip(append: (bytes: Bytes) => void): ZipWriter {
 }
 
 /** Gives an entry's bytes, once they match its stated size and checksum. */
-export async function unpack(source: Source, entry: ZipEntry, report: Reporter): Promise<Bytes> {
+export async function unpack(source: Source, entry: ZipEntry, report?: Reporter): Promise<Bytes> {
   if (entry.encrypted) throw refusal('password');
   if (entry.method !== STORED && entry.method !== DEFLATED) throw refusal('compression');
 

@@ -2,7 +2,7 @@ import { errorCodes, isErrorWithCode, saveDocuments } from '@react-native-docume
 import { getDocumentAsync } from 'expo-document-picker';
 import { Directory, File, FileMode, Paths, type FileHandle } from 'expo-file-system';
 
-import { StorageError } from '@/libs/storage-error';
+import { refused, StorageError } from '@/libs/storage-error';
 
 import { TRANSFER_CACHE } from './cache-folders';
 import type { Source, SystemFiles } from './types';
@@ -60,7 +60,7 @@ export const systemFiles: SystemFiles = {
     const deliveredMd5 = delivered.md5;
     if (deliveredMd5 === null ? saved.error === null : deliveredMd5 === md5) return 'saved';
     tryToDelete(delivered);
-    throw new StorageError('invalid', 'That folder did not keep the file. Choose another one.');
+    throw refused('not-kept');
   },
 
   async showOpenDialog() {

@@ -4,7 +4,7 @@ import * as fs from 'node:fs';
 import { basename, dirname, join } from 'node:path';
 import { fileURLToPath, pathToFileURL } from 'node:url';
 
-import { device, FAILURES, failureOf, onDevice } from './device';
+import { FAILURES, failureOf, onDevice } from './device';
 
 const uriOf = (path) => pathToFileURL(path).href;
 const pathOf = (first, ...rest) => join(fileURLToPath(first.uri ?? first), ...rest);
@@ -73,15 +73,6 @@ export class File extends Entry {
     return createHash('md5').update(fs.readFileSync(this.path)).digest('hex');
   }
 
-  /** As between two volumes: a copy, which can fail halfway, and then a removal. */
-  async move(folder) {
-    const target = join(folder.path, this.name);
-    if (fs.existsSync(target)) throw new Error('Destination already exists');
-    writeWith(target, fs.readFileSync(this.path), (part) => fs.writeFileSync(target, part));
-    fs.rmSync(this.path);
-    this.path = target;
-  }
-
   open(mode) {
     const { path } = this;
     step('open', path);
@@ -106,11 +97,6 @@ export class File extends Entry {
 }
 
 export class Directory extends Entry {
-  static async pickDirectoryAsync() {
-    if (device.pickedFolder) return new Directory(uriOf(device.pickedFolder));
-    throw new Error('The file picker was cancelled by the user');
-  }
-
   get exists() {
     return statOf(this.path)?.isDirectory() ?? false;
   }

@@ -1,10 +1,19 @@
 import { expect } from '@playwright/test';
 
 export const backupSteps = {
-  /** From the empty Trips list or from Settings. It ends on the Trips list. */
+  /** Replaces everything, from the empty Trips list or from Settings. It ends on the Trips list. */
   async restore(file) {
     await this.pickFile('Restore from a backup', file);
-    await this.answer('Restore');
-    await expect(this.page.getByText('Backup restored')).toBeVisible({ timeout: 60_000 });
+    const replacing = this.page.getByRole('radio', { name: /^Replace everything/ });
+    await expect(replacing.or(this.page.getByText('Restore this backup?'))).toBeVisible({
+      timeout: 60_000,
+    });
+    if (await replacing.isVisible()) {
+      await replacing.click();
+      await this.tap('Replace everything');
+    } else {
+      await this.answer('Restore');
+    }
+    await expect(this.page.getByText('Backup restored').last()).toBeVisible({ timeout: 60_000 });
   },
 };

@@ -1,0 +1,1 @@
+export { EarlierDataScreen as default } from '@/components/backup/earlier-data-screen';

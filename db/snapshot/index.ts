@@ -1,0 +1,3 @@
+export * from './earlier-copies';
+export * from './records';
+export * from './restore';
