@@ -1,11 +1,12 @@
-import { and, between, eq, gte, or, type SQL } from 'drizzle-orm';
+import { and, eq, gte, or, type SQL } from 'drizzle-orm';
 
 import type { Day } from '@/libs/days/days';
 import type { RemindedTrip } from '@/libs/reminders/schedule';
 
 import { ENTRY_ORDER, insertAll } from './helpers';
 import { newId } from './ids';
-import { item, scheduledReminder, trip } from './schema';
+import { listOutlinesDuring } from './items';
+import { scheduledReminder, trip } from './schema';
 import type { Transaction } from './session';
 
 export type ScheduledReminder = Omit<typeof scheduledReminder.$inferSelect, 'id'>;
@@ -28,11 +29,7 @@ export async function listRemindedTrips(tx: Transaction, today: Day): Promise<Re
   const reminded: RemindedTrip[] = [];
   for (const each of trips) {
     const items = each.nightlyReminder
-      ? await tx
-          .select({ dayDate: item.dayDate, title: item.title })
-          .from(item)
-          .where(and(eq(item.tripId, each.id), between(item.dayDate, today, each.endDate)))
-          .orderBy(item.dayDate, item.position)
+      ? await listOutlinesDuring(tx, each.id, { startDate: today, endDate: each.endDate })
       : [];
     reminded.push({ ...each, items });
   }

@@ -1,7 +1,13 @@
 import { expect, test } from './support/phone';
 import { asFile, photo } from './support/photos';
 import { startInTrip } from './support/seed';
-import { appFiles, coverFiles, notificationsAnswering, shownNotifications } from './support/system';
+import {
+  appFiles,
+  coverFiles,
+  notificationsAnswering,
+  returnToApp,
+  shownNotifications,
+} from './support/system';
 
 const AMBER = 'rgb(178, 80, 0)';
 
@@ -103,7 +109,9 @@ test('acceptance 9: buying Yearly allows a second trip, and Settings shows its e
   await app.tap('Add trip');
   await app.role('radio', /Yearly/).click();
   await app.tap('Subscribe');
-  await app.createTrip({ title: 'Porto' });
+  await app.field('Title').fill('Porto');
+  await app.pickDay('2027-06-10');
+  await app.save();
   await app.tap('Back');
   await expect(app.button(/Upcoming/)).toHaveCount(2);
   await app.tap('Settings');
@@ -162,18 +170,32 @@ test('acceptance 11: deleting a trip removes it, its expenses and its cover file
 test('acceptance 12: with permission denied, a notice shows and nothing is scheduled', async ({
   openApp,
 }) => {
-  const app = await openApp({ prepare: notificationsAnswering('denied') });
+  // An hour before Sunday's countdown.
+  const app = await openApp({
+    now: '2027-05-23T08:00:00Z',
+    prepare: notificationsAnswering('denied'),
+  });
   await app.goPremium();
   await app.fillNewTrip();
   await app.role('switch', 'Weekly countdown').click();
   await expect(app.text('Notifications off in system settings')).toBeVisible();
+  await expect(app.button('Open settings')).toBeInViewport();
   await app.tap('Open settings');
   await expect(app.dialog).toContainText('Allow notifications');
   await app.answer('OK');
   await app.save();
 
-  // To just past Sunday at 10:00.
-  await app.page.clock.fastForward(24.1 * 3_600_000);
-  await expect(app.text('11 days to go')).toBeVisible();
+  await expect(app.button(/^Notifications off in system settings/)).toBeVisible();
+
+  // The app is not told of this, so a reminder that it had scheduled would now be shown.
+  await app.page.evaluate(() => (localStorage.permission = 'granted'));
+  await app.page.clock.fastForward('01:05:00');
   expect(await shownNotifications(app)).toEqual([]);
+
+  await returnToApp(app);
+  await expect(app.button(/^Notifications off in system settings/)).toHaveCount(0);
+  await app.page.clock.fastForward(7 * 24 * 3_600_000);
+  await expect
+    .poll(() => shownNotifications(app))
+    .toEqual(['4 days until Lisbon | Tap to see your plans.']);
 });

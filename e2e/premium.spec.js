@@ -40,7 +40,6 @@ test('a deep link meets the limit too, and what was typed outlasts the paywall',
   await expect(app.field('Amount')).toHaveValue('42');
   await app.tap('Save');
   await app.tap('Subscribe');
-  await app.save();
   await expect(app.role('group', 'Unbudgeted EUR')).toContainText('EUR€62.00');
 });
 
@@ -54,6 +53,26 @@ test('covers and reminders open the paywall for a free user', async ({ app }) =>
   await app.tap('Close');
   await expect(app.role('switch', 'Weekly countdown')).not.toBeChecked();
   await expect(app.field('Title')).toHaveValue('Lisbon');
+});
+
+test('after buying, the switch that was asked for is on, and Weekly can become Yearly', async ({
+  openApp,
+}) => {
+  const app = await openApp({ prepare: notificationsAnswering('granted') });
+  await app.fillNewTrip();
+  await app.role('switch', 'Nightly reminder').click();
+  await app.role('radio', /Weekly/).click();
+  await app.tap('Subscribe');
+  await expect(app.role('switch', 'Nightly reminder')).toBeChecked();
+  await app.save();
+  await app.tap('Back');
+  await app.tap('Settings');
+  await app.tap('Switch to Yearly');
+  await app.tap('Subscribe');
+  await expect(app.text('Premium · Yearly')).toBeVisible();
+  await app.tap(/^Manage subscription/);
+  await expect(app.text('Premium has ended')).toBeVisible();
+  await expect(app.button(/^Reminders are paused/)).toBeVisible();
 });
 
 test('the paywall shows an unreachable, slow, refusing and pending store', async ({ openApp }) => {
@@ -76,6 +95,8 @@ test('the paywall shows an unreachable, slow, refusing and pending store', async
   await setStoreMode(app, 'pending');
   await app.role('radio', /Weekly/).click();
   await app.tap('Subscribe');
+  await expect(app.text('Your purchase is pending')).toBeVisible();
+  await app.tap('Close');
   await expect(app.text('Your purchase is pending')).toBeVisible();
   await setStoreMode(app, 'succeed');
   await returnToApp(app);
@@ -101,6 +122,7 @@ test('with no store, premium holds until it expires, and then all stays readable
   await lapsed.tap('Add trip');
   await lapsed.tap('Close');
   await lapsed.openTrip('Lisbon');
+  await expect(lapsed.button(/^Reminders are paused/)).toBeVisible();
   await lapsed.tap('Edit trip');
   await expect(lapsed.role('switch', 'Weekly countdown')).toBeChecked();
   await expect(lapsed.text('Reminders are paused')).toBeVisible();
@@ -138,10 +160,8 @@ test('a tap on the nightly reminder opens the trip at that day', async ({ openAp
     prepare: notificationsAnswering('granted'),
   });
   await startInTrip(app, [{ endDate: '2027-07-30', nightlyReminder: true }], { premium: true });
-  await app.tap('Edit trip');
-  await app.tap('Allow notifications');
-  await expect(app.button('Allow notifications')).toHaveCount(0);
-  await app.tap('Cancel');
+  // The restore has asked.
+  expect(await app.page.evaluate(() => localStorage.asked)).toBe('1');
   await app.page.clock.fastForward('11:00');
   await expect
     .poll(() => shownNotifications(app))

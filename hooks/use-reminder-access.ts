@@ -46,11 +46,11 @@ type ReminderAccess = {
 export function useReminderAccess(): ReminderAccess {
   const cache = useQueryClient();
   const repository = useRepository();
-  const { zone } = useRegion();
+  const region = useRegion();
   return {
     async ask() {
       await askReminderPermission();
-      void syncReminders(repository, zone);
+      void syncReminders(repository, region);
       await cache.invalidateQueries({ queryKey: REMINDER_ACCESS });
     },
     openSettings: openNotificationSettings,

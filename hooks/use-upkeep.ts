@@ -14,7 +14,7 @@ export function useUpkeep(openTrip: (target: ReminderTarget) => void): void {
   const { storage, subscription } = useOpenApp();
   const { repository } = storage;
   const cache = useQueryClient();
-  const { zone } = useRegion();
+  const region = useRegion();
   const now = useNow();
   const today = useToday();
   const premium = usePremium();
@@ -36,16 +36,16 @@ export function useUpkeep(openTrip: (target: ReminderTarget) => void): void {
   }, [subscription]);
 
   useEffect(() => {
-    void syncReminders(repository, zone);
+    void syncReminders(repository, region);
     return repository.onWrite((report) => {
-      if (affectsReminders(repository, report)) void syncReminders(repository, zone);
+      if (affectsReminders(repository, report)) void syncReminders(repository, region);
     });
-  }, [repository, zone, today, premium]);
+  }, [repository, region, today, premium]);
 
   useAppStateChange('active', () => {
     void subscription.refresh();
     void cache.invalidateQueries({ queryKey: REMINDER_ACCESS });
-    void syncReminders(repository, zone);
+    void syncReminders(repository, region);
   });
 
   useEffect(() => onReminderTap((target) => onTap(target)), []);

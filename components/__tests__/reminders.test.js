@@ -12,6 +12,7 @@ import {
   answer,
   launchWith,
   phone,
+  pickTime,
   screen,
   setAppState,
   shows,
@@ -68,7 +69,7 @@ test('reminders follow a plan’s title and the phone’s zone', async () => {
 test('reminders follow the settings, and go with Delete all data', async () => {
   await withNightlyTrip('/settings');
   await tap(/^Nightly reminder/);
-  await type('Nightly reminder time', '18:30');
+  await pickTime('Nightly reminder time', '18:30');
   await tap('Save');
   await firstReminder('2030-06-02T17:30:00.000Z Tram 28');
   await tap('Delete all data');

@@ -1,5 +1,6 @@
 import { countdown, shiftDay, tripDays, weekdayOf, type Day, type Time } from '@/libs/days/days';
-import type { Item, ReminderKind, ReminderTimes, Trip } from '@/libs/records';
+import type { ItemOutline, ReminderKind, ReminderTimes, Trip } from '@/libs/records';
+import { titlesOn } from '@/libs/itinerary/day-order';
 import { memoByKey } from '@/libs/memo';
 import { countOf } from '@/libs/text/text';
 import { routeLabel } from '@/libs/trips/route';
@@ -30,7 +31,7 @@ export type RemindedTrip = Pick<
   Trip,
   'id' | 'title' | 'startDate' | 'endDate' | 'destinations' | 'weeklyReminder' | 'nightlyReminder'
 > & {
-  items: Pick<Item, 'dayDate' | 'title'>[];
+  items: ItemOutline[];
 };
 
 export type ReminderInputs = {
@@ -38,6 +39,7 @@ export type ReminderInputs = {
   times: ReminderTimes;
   now: Date;
   zone: string;
+  uses24Hours: boolean;
   /** The ids of reminders that have come already. A new time does not bring them again. */
   delivered?: Set<string>;
 };
@@ -82,13 +84,16 @@ function listPlans(titles: string[]): string {
   return [...titles.slice(0, MAX_TITLES), ...more].join(' · ');
 }
 
-function wordingOf({ trip, on, day }: Slot): Pick<Reminder, 'title' | 'body'> {
+function wordingOf(
+  { trip, on, day }: Slot,
+  uses24Hours: boolean,
+): Pick<Reminder, 'title' | 'body'> {
   if (day === null) {
     const title = `${countOf(countdown(trip, on), 'day')} until ${trip.title}`;
     return { title, body: 'Tap to see your plans.' };
   }
   const when = day === on ? 'Today' : 'Tomorrow';
-  const titles = trip.items.filter(({ dayDate }) => dayDate === day).map(({ title }) => title);
+  const titles = titlesOn(day, trip.items, uses24Hours);
   return {
     title: `${when}: ${routeLabel(trip, day) || trip.title}`,
     body: listPlans(titles) || `Nothing planned for ${when.toLowerCase()}.`,
@@ -101,7 +106,7 @@ const instantAt = memoByKey((key) => {
   return instantOf(on, at, zone).getTime();
 });
 
-function reminderIn(slot: Slot, zone: string): Reminder {
+function reminderIn(slot: Slot, { zone, uses24Hours }: ReminderInputs): Reminder {
   const { trip, kind, on, at, day } = slot;
   const fireAt = instantAt(`${on} ${at} ${zone}`);
   const minutesToMidnight = (24 - Number(at.slice(0, 2))) * 60 - Number(at.slice(3));
@@ -112,18 +117,13 @@ function reminderIn(slot: Slot, zone: string): Reminder {
     kind,
     fireAt,
     staleAt: fireAt + Math.max(60, minutesToMidnight) * 60_000,
-    ...wordingOf(slot),
+    ...wordingOf(slot, uses24Hours),
   };
 }
 
 /** The soonest reminders after `now`, across all trips, in order. */
-export function upcomingReminders({
-  trips,
-  times,
-  now,
-  zone,
-  delivered,
-}: ReminderInputs): Reminder[] {
+export function upcomingReminders(inputs: ReminderInputs): Reminder[] {
+  const { trips, times, now, zone, delivered } = inputs;
   const today = dayAt(now, zone);
   const slots = trips
     .flatMap((trip) => [
@@ -136,7 +136,7 @@ export function upcomingReminders({
   const reminders: Reminder[] = [];
   for (const [index, slot] of slots.entries()) {
     if (reminders.length >= MAX_REMINDERS && slot.on !== slots[index - 1]?.on) break;
-    const reminder = reminderIn(slot, zone);
+    const reminder = reminderIn(slot, inputs);
     if (reminder.fireAt > now.getTime() && !delivered?.has(reminder.id)) reminders.push(reminder);
   }
   return reminders.sort((a, b) => a.fireAt - b.fireAt).slice(0, MAX_REMINDERS);

@@ -38,13 +38,18 @@ const succeeds = (work: Promise<void>): Promise<boolean> =>
     () => false,
   );
 
-async function readInputs(repository: Repository, zone: string): Promise<ReminderInputs> {
+type Clock = Pick<ReminderInputs, 'zone' | 'uses24Hours'>;
+
+async function readInputs(
+  repository: Repository,
+  { zone, uses24Hours }: Clock,
+): Promise<ReminderInputs> {
   const now = new Date();
   const allowed =
     mayAdd('reminders', isPremium(await repository.read(getEntitlement), now)) &&
     (await notifications.getPermission()) === 'granted';
   const trips = allowed ? await repository.read(listRemindedTrips, dayAt(now, zone)) : [];
-  return { trips, times: await repository.read(getSettings), now, zone };
+  return { trips, times: await repository.read(getSettings), now, zone, uses24Hours };
 }
 
 /** Those that the system is late with, and that are still true. They could not be set again. */
@@ -110,8 +115,8 @@ async function dismissOrphans(repository: Repository): Promise<void> {
   }
 }
 
-async function syncPending(repository: Repository, zone: string): Promise<void> {
-  const inputs = await readInputs(repository, zone);
+async function syncPending(repository: Repository, clock: Clock): Promise<void> {
+  const inputs = await readInputs(repository, clock);
   const pending = await notifications.listPending();
   const recorded = await repository.read(listScheduledReminders);
   const past = deliveredAmong(recorded, pending, inputs.now);
@@ -145,21 +150,21 @@ export function affectsReminders(repository: Repository, { changes, everything }
 }
 
 let lastRun: Promise<void> = Promise.resolve();
-let waiting: { repository: Repository; zone: string } | null = null;
+let waiting: { repository: Repository; clock: Clock } | null = null;
 
 /**
  * Brings the system's reminders in line with the stored trips. It never rejects: what fails is
  * tried again by the next call. Calls made during a run share one more run after it.
  */
-export function syncReminders(repository: Repository, zone: string): Promise<void> {
+export function syncReminders(repository: Repository, clock: Clock): Promise<void> {
   if (waiting) {
-    Object.assign(waiting, { repository, zone });
+    Object.assign(waiting, { repository, clock });
     return lastRun;
   }
-  const latest = (waiting = { repository, zone });
+  const latest = (waiting = { repository, clock });
   lastRun = lastRun.then(async () => {
     waiting = null;
-    await succeeds(syncPending(latest.repository, latest.zone));
+    await succeeds(syncPending(latest.repository, latest.clock));
     await succeeds(dismissOrphans(latest.repository));
   });
   return lastRun;

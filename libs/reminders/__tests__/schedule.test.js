@@ -17,7 +17,7 @@ const trip = (changes) => ({
 });
 
 function plan(changes, now = '2027-05-20T12:00Z', times = {}) {
-  const inputs = { trips: [trip(changes)], now: new Date(now), zone: 'UTC' };
+  const inputs = { trips: [trip(changes)], now: new Date(now), zone: 'UTC', uses24Hours: true };
   return upcomingReminders({ ...inputs, times: { ...DEFAULT_REMINDER_TIMES, ...times } });
 }
 
@@ -82,6 +82,17 @@ test('the nightly reminder says where tomorrow is', () => {
     'Tomorrow: Porto',
     'Tomorrow: Porto → Braga',
   ]);
+});
+
+test('the nightly reminder includes arrivals and check-outs', () => {
+  const plans = { dayDate: '2027-06-04', endDay: '2027-06-05', startTime: null };
+  const items = [
+    { ...plans, title: 'Night train', startTime: '18:40', endTime: '07:15' },
+    { ...plans, title: 'River hotel', dayDate: '2027-06-01', endTime: '11:00' },
+  ];
+  expect(plan({ nightlyReminder: true, items })[1].body).toBe(
+    'Night train (Arrives 07:15) · River hotel (Check-out 11:00)',
+  );
 });
 
 test('one that is due this instant is in the past', () => {

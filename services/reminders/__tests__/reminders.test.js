@@ -37,7 +37,7 @@ function launch() {
 }
 
 const setClock = (instant) => jest.setSystemTime(new Date(instant));
-const sync = (zone = LISBON) => app.syncReminders(repository, zone);
+const sync = (zone = LISBON) => app.syncReminders(repository, { zone, uses24Hours: true });
 const addTrip = (changes) =>
   repository.write(createTrip, tripFields({ nightlyReminder: true, ...changes }));
 const pending = () =>
