@@ -3,6 +3,7 @@ import { toStorageError } from '@/libs/storage-error';
 
 import { startChangeLog, takeReport, touches, type Change, type Report } from './changes';
 import type { Connection } from './connection';
+import { dataLimit } from './data-limit';
 import type { Session, Transaction } from './session';
 
 /** A query is an operation that changes nothing. */
@@ -51,15 +52,18 @@ export function accessTo({ tx, exclusive, inTransaction, noteNames }: Session): 
   const listeners = new Set<Listener>();
   const namesRead = new WeakMap<Operation, Set<string>>();
   const waiting = new Map<string, Operation<[]>>();
+  const checkLimit = dataLimit();
   let logging = false;
 
   async function run<R>(connection: Connection, operation: Operation<[], R>): Promise<Written<R>> {
     if (!logging) await startChangeLog(connection);
     logging = true;
-    const written = await inTransaction(async () => ({
-      result: await operation(tx),
-      report: await takeReport(connection),
-    }));
+    const written = await inTransaction(async () => {
+      const result = await operation(tx);
+      const report = await takeReport(connection);
+      await checkLimit(tx, report);
+      return { result, report };
+    });
     // What waits was meant for the data that has just gone.
     if (written.report.everything) waiting.clear();
     return written;
