@@ -1,62 +1,75 @@
+import { useQuery, type UseQueryResult } from '@tanstack/react-query';
 import { useFocusEffect } from 'expo-router';
-import { atom, useAtom, useSetAtom, useStore } from 'jotai';
-import { useCallback } from 'react';
+import { useEffect, useState } from 'react';
 
-import { saveNotes } from '@/db';
-import type { Trip } from '@/libs/records';
-import type { StorageError } from '@/libs/storage-error';
+import { getNotes, getTrip, type Notes } from '@/db';
 
 import { useRepository } from './app-context';
-import { useAutosave } from './use-autosave';
+import { useDraftTyping, useNotesTyping } from './use-trip-typing';
 
-/** Notes as typed, by trip. They outlive the screen, so text that could not be saved is kept. */
-const typedNotes = atom<Record<string, string | undefined>>({});
+export type { Notes };
 
-/** Forgets one trip's typed notes, or all of them. */
-export function useForgetTypedNotes(): (tripId?: string) => void {
-  const setTyped = useSetAtom(typedNotes);
-  return useCallback(
-    (tripId) => setTyped((all) => (tripId ? { ...all, [tripId]: undefined } : {})),
-    [setTyped],
-  );
+/** Read each time that their screen comes into view, and never because of the typing there. */
+export function useOpeningNotes(tripId: string): UseQueryResult<Notes | null> {
+  const { read } = useRepository();
+  const typing = useNotesTyping(tripId);
+  const draft = useDraftTyping(tripId);
+
+  async function queryFn(): Promise<Notes | null> {
+    const stored = await read(getNotes, tripId);
+    const unwritten = typing.unwritten();
+    if (!stored || unwritten === undefined) {
+      // The editor's text was discarded, and the disk has yet to hear of it.
+      const trip = stored?.leftInEditor && draft.unwritten() && (await read(getTrip, tripId));
+      return trip ? { text: trip.notesDraft ?? trip.notes, leftInEditor: false } : stored;
+    }
+    return { text: unwritten, leftInEditor: false };
+  }
+
+  const notes = useQuery({
+    queryKey: ['notes', tripId],
+    queryFn,
+    gcTime: 0,
+    structuralSharing: false,
+  });
+  const { refetch } = notes;
+  useFocusEffect(() => void refetch({ cancelRefetch: false }));
+  return notes;
 }
 
-type Notes = {
-  text: string;
+type TypedNotes = Notes & {
   change(text: string): void;
-  failure: StorageError | null;
-  retry(): void;
+  /** Why the text is not on disk yet. */
+  failure: unknown;
 };
 
-export function useNotes({ id, notes, notesDraft }: Trip): Notes {
-  const { write } = useRepository();
-  const atoms = useStore();
-  const forget = useForgetTypedNotes();
-  const [typed, setTyped] = useAtom(typedNotes);
-  const [autosave, failure] = useAutosave((text: string) => write(saveNotes, id, text));
+/** `onLeftUnsaved` is called if the screen is left and one more try does not save the text. */
+export function useNotes(tripId: string, opening: Notes, onLeftUnsaved: () => void): TypedNotes {
+  const { onWrite } = useRepository();
+  const { write, unwritten } = useNotesTyping(tripId);
+  const [typed, setTyped] = useState<{ over: Notes; text: string } | null>(null);
+  const [failure, setFailure] = useState<unknown>(null);
 
-  useFocusEffect(
-    useCallback(() => {
-      const typedNow = (): string | undefined => atoms.get(typedNotes)[id];
-      const leftOver = typedNow();
-      if (leftOver !== undefined) autosave.save(leftOver);
-
-      async function leave(): Promise<void> {
-        const text = typedNow();
-        if (text === undefined || !(await autosave.flush())) return;
-        if (typedNow() === text) forget(id);
-      }
-      return () => void leave();
-    }, [atoms, autosave, forget, id]),
+  useFocusEffect(() => {
+    const retry = async (): Promise<void> => {
+      const text = unwritten();
+      if (text !== undefined) await write(text);
+    };
+    retry().catch(setFailure);
+    return () => void retry().catch(onLeftUnsaved);
+  });
+  // A retry can succeed at any later write.
+  useEffect(
+    () => onWrite(() => void (unwritten() === undefined && setFailure(null))),
+    [onWrite, unwritten],
   );
 
   return {
-    text: typed[id] ?? notesDraft ?? notes,
-    change(text) {
-      setTyped((all) => ({ ...all, [id]: text }));
-      autosave.save(text);
-    },
+    ...(typed?.over === opening ? { text: typed.text, leftInEditor: false } : opening),
     failure,
-    retry: () => void autosave.flush(),
+    change(text) {
+      setTyped({ over: opening, text });
+      write(text).catch(setFailure);
+    },
   };
 }

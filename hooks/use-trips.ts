@@ -1,27 +1,53 @@
-import { skipToken, useQuery, type UseQueryResult } from '@tanstack/react-query';
+import { useQuery, useQueryClient, type UseQueryResult } from '@tanstack/react-query';
 
-import { countTripContents, deleteTrip, getTrip, listTrips, type TripContents } from '@/db';
-import type { Trip, TripSummary } from '@/libs/records';
+import {
+  countTripContents,
+  deleteTrip, deleteTripEverywhere,
+  getTripWithoutNotes,
+  listTrips,
+  type TripContents,
+} from '@/db';
+import { openingDay } from '@/libs/itinerary/timeline';
+import type { Trip } from '@/libs/records';
 
 import { useOpenApp, useRepository } from './app-context';
-import { useRead, useTripRead } from './use-read';
-import { useWrite, type Write } from './use-write';
+import { useToday } from './use-clock';
+import { usePrefetchTimeline } from './use-itinerary';
+import { tripReadOptions, useRead, useTripRead } from './use-read';
+import { useUndoableWrite, type UndoableWrite } from './use-write';
 
-export const useTripList = (): UseQueryResult<TripSummary[]> => useRead(listTrips);
-export const useTrip = (id: string): UseQueryResult<Trip | null> => useTripRead(getTrip, id);
+export const useTripList = (): UseQueryResult<Trip[]> => useRead(listTrips);
+export const useTrip = (id: string): UseQueryResult<Trip | null> =>
+  useTripRead(getTripWithoutNotes, id);
 
-export function useCoverAddress(name: string | null): string | undefined {
-  const { address } = useOpenApp().storage.covers;
-  return useQuery({ queryKey: ['cover', name], queryFn: name ? () => address(name) : skipToken })
-    .data;
+/** Starts the reads of a trip's first screen side by side, before that screen asks for them. */
+export function usePrefetchTrip(): (trip: Trip) => Promise<unknown> {
+  const cache = useQueryClient();
+  const repository = useRepository();
+  const prefetchTimeline = usePrefetchTimeline();
+  const today = useToday();
+  return (trip) =>
+    Promise.all([
+      cache.prefetchQuery(tripReadOptions(repository, getTripWithoutNotes, trip.id)),
+      prefetchTimeline(trip, openingDay(trip, today)),
+    ]);
 }
 
-type TripDeletion = { countTripContents(id: string): Promise<TripContents>; deleteTrip: Write };
+/** Undefined until it is known, and for good if the file is gone. */
+export function useCoverAddress(name: string): string | undefined {
+  const { address } = useOpenApp().storage.covers;
+  return useQuery({ queryKey: ['cover', name], queryFn: () => address(name) }).data;
+}
 
-export function useTripDeletion(id: string): TripDeletion {
+type TripDeletion = {
+  countContents(id: string): Promise<TripContents>;
+  remove: UndoableWrite<[id: string, where: 'here' | 'everywhere']>;
+};
+
+export function useTripDeletion(): TripDeletion {
   const { read } = useRepository();
   return {
-    countTripContents: (tripId) => read(countTripContents, tripId),
-    deleteTrip: useWrite((tx) => deleteTrip(tx, id)),
+    countContents: (id) => read(countTripContents, id),
+    remove: useUndoableWrite((tx, id, where) => (where === 'here' ? deleteTrip : deleteTripEverywhere)(tx, id)),
   };
 }

@@ -4,35 +4,37 @@ import { Input } from '@/components/ui/forms/field';
 import { OptionPicker } from '@/components/ui/pickers/option-picker';
 import type { PickerProps } from '@/components/ui/pickers/picker-sheet';
 import { useRegion } from '@/hooks/use-clock';
-import { localCurrency } from '@/libs/money/currencies';
-import { searchCurrencies } from '@/libs/money/currency-search';
+import { usePlaces } from '@/hooks/use-places';
+import { localCurrency, OFFERED_CURRENCIES } from '@/libs/money/currencies';
+import { byPreference } from '@/libs/money/currency-search-order';
 
 type Props = PickerProps<string> & { selected: string; preferred: string[] };
 
 export function CurrencyPicker({ selected, preferred, onClosed }: Props): ReactElement {
   const { locale } = useRegion();
   const [text, setText] = useState('');
-  const options = searchCurrencies(text, [...preferred, selected, localCurrency(locale)]).map(
-    ({ code, name, countries }) => ({
-      value: code,
-      label: `${code} · ${name}`,
-      detail:
-        countries.length > 3
-          ? `${countries.length} countries and territories`
-          : countries.join(', ') || undefined,
-    }),
-  );
+  const leading = [...preferred, selected, localCurrency(locale)];
+  const search = usePlaces(text !== '')?.searchCurrencies;
+  const found = search?.(text, leading) ?? [...OFFERED_CURRENCIES].sort(byPreference(leading));
+  const options = found.map(({ code, name, countries }) => ({
+    value: code,
+    label: `${code} · ${name}`,
+    detail:
+      countries.length > 3
+        ? `${countries.length} countries and territories`
+        : countries.join(', ') || undefined,
+  }));
   return (
     <OptionPicker
       title="Currency"
       options={options}
       selected={selected}
       onClosed={onClosed}
-      whenEmpty="No currency matches. Try its code, its name or a country."
+      whenEmpty="No currency matches. Try its code, its name or a place."
       above={
         <Input
           label="Search currencies"
-          placeholder="Code, name or country"
+          placeholder="Code, name, country or city"
           autoCorrect={false}
           autoCapitalize="none"
           value={text}

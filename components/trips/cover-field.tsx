@@ -2,47 +2,49 @@ import type { ReactElement } from 'react';
 import { Keyboard, StyleSheet, View } from 'react-native';
 
 import { Button } from '@/components/ui/controls/button';
-import { Field } from '@/components/ui/forms/field';
-import { layout, RADIUS } from '@/components/ui/theme';
+import { PremiumMark } from '@/components/ui/display/premium-mark';
 import { toastFailure } from '@/components/ui/feedback/toast';
+import { Field } from '@/components/ui/forms/field';
+import type { EditorForm } from '@/components/ui/forms/use-editor-form';
+import { useFieldValue } from '@/components/ui/forms/use-field';
+import { layout, RADIUS } from '@/components/ui/theme';
 import { useAllowance } from '@/hooks/use-premium';
+import type { CoverPicker } from '@/hooks/use-trip-editing';
+import type { TripForm } from '@/libs/forms/trip';
 
 import { Cover } from './cover';
 
-type Props = {
-  file: string | null;
-  picking: boolean;
-  pick(): Promise<string | null>;
-  onChange(file: string | null): void;
-};
+type Props = { form: EditorForm<TripForm>; tripId: string; picker: CoverPicker };
 
-export function CoverField({ file, picking, pick, onChange }: Props): ReactElement {
+export function CoverField({ form, tripId, picker }: Props): ReactElement {
+  const file = useFieldValue(form, 'coverFile');
   const allow = useAllowance();
 
   async function choose(): Promise<void> {
     if (!(await allow('covers'))) return;
     Keyboard.dismiss();
-    const picked = await pick().catch(toastFailure('Could not use that photo'));
-    if (picked) onChange(picked);
+    const coverFile = await picker.pick().catch(toastFailure('Could not use that photo'));
+    if (coverFile) form.set({ coverFile });
   }
 
   return (
     <Field label="Cover photo">
-      {file && <Cover tripId="" file={file} style={styles.preview} />}
-      <View style={layout.wrap}>
+      {file && <Cover tripId={tripId} file={file} style={styles.preview} />}
+      <View style={[layout.wrap, styles.buttons]}>
         <Button
           look="tinted"
           icon="image"
           label={file ? 'Change photo' : 'Choose photo'}
-          busy={picking}
+          busy={picker.picking}
           onPress={choose}
         />
+        <PremiumMark />
         {file && (
           <Button
             look="danger"
             label="Remove"
             aria-label="Remove photo"
-            onPress={() => onChange(null)}
+            onPress={() => form.set({ coverFile: null })}
           />
         )}
       </View>
@@ -50,4 +52,7 @@ export function CoverField({ file, picking, pick, onChange }: Props): ReactEleme
   );
 }
 
-const styles = StyleSheet.create({ preview: { height: 150, borderRadius: RADIUS.input } });
+const styles = StyleSheet.create({
+  preview: { height: 150, borderRadius: RADIUS.input },
+  buttons: { alignItems: 'center' },
+});

@@ -1,67 +1,133 @@
-import type { ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { Button } from '@/components/ui/controls/button';
-import { Chip } from '@/components/ui/controls/chip';
-import { Field, Input } from '@/components/ui/forms/field';
+import { Text } from '@/components/ui/display/text';
+import { Field, FieldError, Input } from '@/components/ui/forms/field';
+import type { EditorForm } from '@/components/ui/forms/use-editor-form';
+import { useFieldError, useFieldValue } from '@/components/ui/forms/use-field';
 import { layout, SIZE } from '@/components/ui/theme';
-import type { Editor } from '@/components/ui/forms/use-editor';
+import { loadSuggestions } from '@/hooks/use-places';
+import { typedDestinationsProblem, type TripForm } from '@/libs/forms/trip';
+import { isBlank } from '@/libs/text/text';
 import { addDestinations } from '@/libs/trips/destinations';
-import type { TripForm } from '@/libs/forms/trip';
-import { destinationsProblem } from '@/libs/records/trip';
+import { isDated } from '@/libs/trips/route';
+import { isOutside } from '@/libs/trips/stays';
 
-export function DestinationsField({ editor }: { editor: Editor<TripForm> }): ReactElement {
-  const { destinations, typedDestination } = editor.values;
+import { DestinationChip } from './destination-chip';
+import { DestinationSheet } from './destination-sheet';
+
+type Props = { form: EditorForm<TripForm> };
+
+function Chips({ form }: Props): ReactElement | null {
+  const destinations = useFieldValue(form, 'destinations');
+  const dates = {
+    startDate: useFieldValue(form, 'startDate'),
+    endDate: useFieldValue(form, 'endDate'),
+  };
+  const [open, setOpen] = useState<{ trip: TripForm; index: number } | null>(null);
+
+  async function openSheet(index: number): Promise<void> {
+    // A destination from format 1 has no currency, so it gets its suggestion here.
+    const suggest = await loadSuggestions();
+    setOpen({ trip: { ...form.getValues(), destinations: suggest(destinations) }, index });
+  }
+
+  if (destinations.length === 0) return null;
+  return (
+    <>
+      <View style={layout.wrap}>
+        {destinations.map((destination, index) => (
+          <DestinationChip
+            key={index}
+            destination={destination}
+            outside={dates.startDate !== '' && isOutside(destination, dates)}
+            onOpen={() => openSheet(index)}
+            onRemove={() =>
+              form.set({ destinations: destinations.filter((each) => each !== destination) })
+            }
+          />
+        ))}
+      </View>
+      {!destinations.some(isDated) && (
+        <Text kind="meta">Tap one to set its dates and currency.</Text>
+      )}
+      {open && (
+        <DestinationSheet
+          {...open}
+          onClosed={(changed) => {
+            setOpen(null);
+            if (changed) form.set({ destinations: changed });
+          }}
+        />
+      )}
+    </>
+  );
+}
+
+function Entry({ form }: Props): ReactElement {
+  const typed = useFieldValue(form, 'typedDestination');
+  const error = useFieldError(form, 'destinations');
+  const [repeat, setRepeat] = useState(false);
 
   /** Text that cannot be added stays in the field, with the reason under it. */
   function add(text: string): void {
-    const all = addDestinations(destinations, text);
-    editor.set(
-      destinationsProblem(all)
-        ? { typedDestination: text }
-        : { destinations: all, typedDestination: '' },
+    const trip = form.getValues();
+    if (typedDestinationsProblem({ ...trip, typedDestination: text }))
+      return form.set({ typedDestination: text });
+    const destinations = addDestinations(trip.destinations, text, trip);
+    setRepeat(destinations.length === trip.destinations.length && !isBlank(text));
+    form.set({ destinations, typedDestination: '' });
+    void loadSuggestions().then((suggest) =>
+      form.set({ destinations: suggest(form.getValues().destinations) }),
     );
   }
 
+  function type(text: string): void {
+    // Enter adds the whole name, wherever the cursor stands. Pasted lines are one destination each.
+    if (text !== typed && text.replace('\n', '') === typed) return add(typed);
+    if (/[\n\r]/.test(text)) return add(text);
+    setRepeat(false);
+    form.set({ typedDestination: text });
+  }
+
   return (
-    <Field label="Destinations" error={editor.errorOf('destinations')}>
-      {destinations.length > 0 && (
-        <View style={layout.wrap}>
-          {destinations.map(({ name }) => (
-            <Chip
-              key={name}
-              label={name}
-              aria-label={`Remove ${name}`}
-              trailingIcon="x"
-              onPress={() =>
-                editor.set({ destinations: destinations.filter((each) => each.name !== name) })
-              }
-            />
-          ))}
-        </View>
-      )}
+    <>
       <View style={layout.row}>
-        {/* A single-line input would run pasted lines together. Here a line break ends a destination. */}
+        {/* A single-line input would run pasted lines together. */}
         <Input
           multiline
           {...{ rows: 1 }}
           label="Destination"
           placeholder="City, region or country"
           autoCapitalize="words"
-          value={typedDestination}
-          onChangeText={(text) =>
-            /[\n\r]/.test(text) ? add(text) : editor.set({ typedDestination: text })
-          }
+          value={typed}
+          onChangeText={type}
           style={styles.input}
         />
         <Button
           look="tinted"
           label="Add"
           aria-label="Add destination"
-          disabled={!typedDestination.trim()}
-          onPress={() => add(typedDestination)}
+          disabled={isBlank(typed)}
+          onPress={() => add(typed)}
         />
       </View>
+      {error && <FieldError error={error} />}
+      {repeat && (
+        <Text kind="meta" aria-live="polite">
+          That one is on the list already. To come back to it, first give the list its dates.
+        </Text>
+      )}
+    </>
+  );
+}
+
+export function DestinationsField({ form }: Props): ReactElement {
+  return (
+    <Field label="Destinations">
+      <Chips form={form} />
+      <Entry form={form} />
     </Field>
   );
 }

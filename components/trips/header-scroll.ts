@@ -1,11 +1,51 @@
 import { useFocusEffect } from 'expo-router';
-import { createContext, use, useRef } from 'react';
-import type { NativeScrollEvent, NativeSyntheticEvent } from 'react-native';
+import { createContext, use, useRef, useState } from 'react';
+import {
+  useWindowDimensions,
+  type NativeScrollEvent,
+  type NativeSyntheticEvent,
+} from 'react-native';
 
-/** `room` is how far the list can scroll. The header stays open if folding it would use that up. */
-export type HeaderControl = { scrolled(offset: number, room: number): void };
+/** Open shows the cover, folded only the bar, and whole every word of the title and the route. */
+export type HeaderState = 'open' | 'folded' | 'whole';
+
+export type HeaderControl = {
+  set(state: HeaderState): void;
+  /** `room` is how far the list can scroll. */
+  scrolled(offset: number, room: number): void;
+};
 
 export const HeaderContext = createContext<HeaderControl | null>(null);
+
+const FOLD_AFTER = 24;
+/** With less to scroll, folding would bring the list back to its top, which opens the header again. */
+const ROOM_TO_FOLD = 200;
+/** A list that opens at today scrolls by itself, before anyone has seen the cover. */
+const SETTLE_MS = 600;
+
+/** True where only the bar leaves the tabs two thirds of the screen. */
+export function useShortScreen(): boolean {
+  return useWindowDimensions().height < 640;
+}
+
+export function useHeaderState(): [HeaderState, HeaderControl] {
+  const atRest = useShortScreen() ? 'folded' : 'open';
+  const [state, set] = useState<HeaderState>(atRest);
+  const [openedAt] = useState(Date.now);
+  const control: HeaderControl = {
+    set,
+    scrolled(offset, room) {
+      if (offset <= 0) set((now) => (now === 'folded' ? atRest : now));
+      else if (
+        offset > FOLD_AFTER &&
+        room > ROOM_TO_FOLD &&
+        Math.abs(Date.now() - openedAt) > SETTLE_MS
+      )
+        set('folded');
+    },
+  };
+  return [state, control];
+}
 
 type ScrollProps = {
   onScroll(event: NativeSyntheticEvent<NativeScrollEvent>): void;

@@ -1,70 +1,91 @@
 import { router } from 'expo-router';
-import { memo, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { SmallMeters } from '@/components/budget/small-meters';
-import { TouchableCard } from '@/components/ui/display/card';
+import { useAddExpense } from '@/components/expenses/add-expense';
+import { NextPlan } from '@/components/itinerary/next-plan';
+import { Button } from '@/components/ui/controls/button';
+import { accessibilityActionsOf,
+  SwipeRow,
+  type SwipeAction,
+} from '@/components/ui/controls/swipe-row';
+import { Touchable } from '@/components/ui/controls/touchable';
+import { Card } from '@/components/ui/display/card';
+import { Text } from '@/components/ui/display/text';
 import { links } from '@/components/ui/navigation/links';
 import { layout, SPACE } from '@/components/ui/theme';
-import { Text } from '@/components/ui/display/text';
 import { useRegion, useToday } from '@/hooks/use-clock';
+import { usePrefetchTrip } from '@/hooks/use-trips';
 import { countdownLabel, rangeLabel } from '@/libs/days/day-labels';
 import { tripStatus } from '@/libs/days/days';
-import type { TripSummary } from '@/libs/records';
+import type { Trip } from '@/libs/records';
 
 import { Cover } from './cover';
+import { useShortScreen } from './header-scroll';
+import { RouteLine } from './route-line';
 import { StatusChip } from './status-chip';
-import { SwipeToDelete } from '@/components/ui/controls/swipe-to-delete';
 import { useDeleteTrip } from './use-delete-trip';
 
-export const TripCard = memo(function TripCard({ trip }: { trip: TripSummary }): ReactElement {
+function AddExpense({ trip }: { trip: Trip }): ReactElement {
+  const addExpense = useAddExpense(trip.id);
+  return <Button look="filled" icon="plus" label="Expense" aria-label={`Add expense to ${trip.title}`} onPress={() => addExpense()} style={styles.add} />;
+}
+
+export function TripCard({ trip }: { trip: Trip }): ReactElement {
   const today = useToday();
   const { locale } = useRegion();
-  const deleteTrip = useDeleteTrip(trip);
+  const deleteTrip = useDeleteTrip();
+  const prefetch = usePrefetchTrip();
+  const short = useShortScreen();
+  const status = tripStatus(trip, today);
+  const actions: SwipeAction[] = [
+    { label: 'Delete', icon: 'trash-2', danger: true, onPress: () => deleteTrip(trip) },
+  ];
+
+  // With its data at hand, the trip is drawn once and whole.
+  async function open(): Promise<void> {
+    await prefetch(trip);
+    router.navigate(links.trip(trip.id));
+  }
+
   return (
-    <View style={styles.gap}>
-      {/* The list reuses cards, and a swipe must not pass to another trip. */}
-      <SwipeToDelete key={trip.id} onDelete={deleteTrip}>
-        {(swiped) => (
-          <TouchableCard
-            onPress={() => swiped || router.navigate(links.trip(trip.id))}
-            accessibilityActions={[{ name: 'delete', label: 'Delete' }]}
-            onAccessibilityAction={deleteTrip}
-            style={styles.card}
-          >
-            <Cover
-              tripId={trip.id}
-              file={trip.coverFile}
-              style={trip.coverFile ? styles.photo : styles.tile}
-            />
-            <View style={styles.body}>
-              <Text kind="section" numberOfLines={3}>
-                {trip.title}
-              </Text>
-              {trip.destinations.length > 0 && (
-                <Text numberOfLines={2}>
-                  {trip.destinations.map(({ name }) => name).join(' · ')}
-                </Text>
-              )}
-              <Text kind="meta">{rangeLabel(trip, locale)}</Text>
-              <View style={[layout.spread, styles.status]}>
-                <StatusChip status={tripStatus(trip, today)} />
-                <Text kind="tag">{countdownLabel(trip, today)}</Text>
-              </View>
-              <SmallMeters tripId={trip.id} />
+    <SwipeRow id={trip.id} actions={actions} style={styles.gap}>
+      <Card style={styles.card}>
+        <Touchable
+          onPressIn={() => prefetch(trip)}
+          onPress={open}
+          {...accessibilityActionsOf(actions)}
+        >
+          <Cover
+            tripId={trip.id}
+            file={trip.coverFile}
+            style={{ height: (trip.coverFile ? 150 : 96) - (short ? 40 : 0) }}
+          />
+          <View style={styles.body}>
+            <Text kind="section" numberOfLines={3}>
+              {trip.title}
+            </Text>
+            <RouteLine trip={trip} />
+            <Text kind="meta">{rangeLabel(trip, locale)}</Text>
+            <View style={[layout.spread, styles.status]}>
+              <StatusChip status={status} />
+              <Text kind="tag">{countdownLabel(trip, today)}</Text>
             </View>
-          </TouchableCard>
-        )}
-      </SwipeToDelete>
-    </View>
+            {status === 'ongoing' && <NextPlan tripId={trip.id} />}
+            <SmallMeters trip={trip} />
+          </View>
+        </Touchable>
+{status === 'ongoing' && <AddExpense trip={trip} />}
+      </Card>
+    </SwipeRow>
   );
-});
+}
 
 const styles = StyleSheet.create({
-  gap: { paddingBottom: SPACE.card },
+  gap: { marginBottom: SPACE.card },
   card: { padding: 0, overflow: 'hidden' },
-  photo: { height: 150 },
-  tile: { height: 96 },
   body: { gap: SPACE.tight, padding: SPACE.gutter },
   status: { marginTop: SPACE.tight },
+add: { marginHorizontal: SPACE.gutter, marginBottom: SPACE.gutter },
 });

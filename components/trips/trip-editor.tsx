@@ -1,78 +1,132 @@
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
+import { StyleSheet } from 'react-native';
 
-import { CurrencyPicker } from '@/components/budget/currency-picker';
-import { EditorSheet } from '@/components/ui/forms/editor-sheet';
-import { SelectField, TextField } from '@/components/ui/forms/field';
-import { links } from '@/components/ui/navigation/links';
-import { Loaded } from '@/components/ui/display/loaded';
-import { useParams } from '@/components/ui/navigation/navigation';
+import { NotesInput } from '@/components/notes/notes-input';
+import { ReminderToggles } from '@/components/reminders/reminder-toggles';
+import { LoadedOnce } from '@/components/ui/display/loaded';
 import { Notice } from '@/components/ui/display/notice';
-import { useEditor } from '@/components/ui/forms/use-editor';
-import { useRegion } from '@/hooks/use-clock';
-import { useTripEditing, useTripOpening, type TripOpening } from '@/hooks/use-trip-editing';
-import { currencyOf, localCurrency } from '@/libs/money/currencies';
-import { tripForm, type TripForm } from '@/libs/forms/trip';
-import type { Trip, TripFields } from '@/libs/records';
+import { Field } from '@/components/ui/forms/field';
+import { FormTextField } from '@/components/ui/forms/form-fields';
+import { FormSheet } from '@/components/ui/forms/form-sheet';
+import { useEditorForm, type EditorForm } from '@/components/ui/forms/use-editor-form';
+import { useField, useFieldError, useFieldValue } from '@/components/ui/forms/use-field';
+import type { Outcome } from '@/components/ui/forms/use-finish';
+import { links } from '@/components/ui/navigation/links';
+import { useParams } from '@/components/ui/navigation/navigation';
+import { useRegion, useToday } from '@/hooks/use-clock';
+import { loadSuggestions } from '@/hooks/use-places';
+import {
+  useCoverPicker,
+  useTripOpening,
+  useTripWrites,
+  type TripOpening,
+} from '@/hooks/use-trip-editing';
+import { changedFields, fieldsOf, formOf, tripForm, type TripForm } from '@/libs/forms/trip';
+import { planShift } from '@/libs/itinerary/itinerary';
+import { notesCounter } from '@/libs/notes/long-notes';
+import { routeCurrencies } from '@/libs/trips/route';
+import { movedWithTrip, staysProblem } from '@/libs/trips/stays';
 
 import { askAboutPlans } from './ask-about-plans';
 import { CoverField } from './cover-field';
-import { DatesField } from './dates-field';
+import { CurrencyField } from './currency-field';
+import { DateRangeField } from './date-range-field';
 import { DestinationsField } from './destinations-field';
-import { notesCounter } from './notes-counter';
-import { ReminderToggles } from './reminder-toggles';
 
-function formOf(trip: Trip | null, locale: string): TripForm {
-  return {
-    title: trip?.title ?? '',
-    startDate: trip?.startDate ?? '',
-    endDate: trip?.endDate ?? '',
-    destinations: trip?.destinations ?? [],
-    typedDestination: '',
-    homeCurrency: trip?.homeCurrency ?? localCurrency(locale),
-    coverFile: trip?.coverFile ?? null,
-    notes: trip?.notesDraft ?? trip?.notes ?? '',
-    weeklyReminder: trip?.weeklyReminder ?? false,
-    nightlyReminder: trip?.nightlyReminder ?? false,
+type FieldProps = { form: EditorForm<TripForm> };
+
+const DATE_LABELS = { startDate: 'Start date', endDate: 'End date' };
+
+function DatesField({ form }: FieldProps): ReactElement {
+  const dates = {
+    startDate: useFieldValue(form, 'startDate'),
+    endDate: useFieldValue(form, 'endDate'),
   };
-}
-
-function onlyChanged(fields: TripFields, changed: Partial<TripForm>): Partial<TripFields> {
-  return Object.fromEntries(
-    Object.entries(fields).filter(
-      ([name]) => name in changed || (name === 'destinations' && 'typedDestination' in changed),
-    ),
+  return (
+    <DateRangeField
+      dates={dates}
+      labels={DATE_LABELS}
+      error={useFieldError(form, 'endDate')}
+      firstAim={dates.startDate ? undefined : 'range'}
+      onChange={form.set}
+    />
   );
 }
 
-function TripSheet({ trip, draft, items, currencies }: TripOpening): ReactElement {
+function HomeCurrencyField({ form }: FieldProps): ReactElement {
+  const { value, onChange } = useField(form, 'homeCurrency');
+  const today = useToday();
+  return (
+    <CurrencyField
+      label="Home currency"
+      value={value}
+      preferred={() => routeCurrencies(form.getValues(), today)}
+      onChange={onChange}
+    />
+  );
+}
+
+function NotesField({ form }: FieldProps): ReactElement {
+  const { value, error, onChange } = useField(form, 'notes');
+  return (
+    <Field label="Notes" error={error} hint={notesCounter(value)}>
+      <NotesInput value={value} onChangeText={onChange} style={styles.notes} />
+    </Field>
+  );
+}
+
+function TripSheet({ trip, notes, draft }: TripOpening): ReactElement {
   const { locale } = useRegion();
-  const editing = useTripEditing(trip?.id ?? null);
-  const initial = formOf(trip, locale);
-  const editor = useEditor({
-    initial,
+  const writes = useTripWrites(trip?.id ?? null);
+  const coverPicker = useCoverPicker();
+
+  async function save(
+    values: TripForm,
+    changed: Partial<TripForm>,
+    form: EditorForm<TripForm>,
+  ): Promise<Outcome> {
+    const fields = fieldsOf(values);
+    if (changed.destinations || changed.typedDestination) {
+      fields.destinations = (await loadSuggestions())(fields.destinations);
+    }
+    if (!trip) {
+      const id = await writes.create(fields);
+      return () => router.replace(links.trip(id));
+    }
+    const newDates = 'startDate' in changed || 'endDate' in changed;
+    const answer = newDates
+      ? await askAboutPlans(await writes.countPlans(trip.id), trip, fields)
+      : 'keep';
+    if (answer === null) return false;
+    const moved = movedWithTrip(
+      fields.destinations,
+      trip.destinations,
+      planShift(trip, fields, answer === 'move'),
+    );
+    if (staysProblem(moved)) {
+      // They have run into dates that were set in this edit, and the field now says where.
+      form.set({ destinations: moved, typedDestination: '' });
+      return false;
+    }
+    await writes.update(trip.id, changedFields(fields, changed), answer === 'move');
+  }
+
+  const form: EditorForm<TripForm> = useEditorForm({
+    initial: formOf(trip, notes, locale),
     restored: draft,
-    rules: tripForm(initial.notes),
+    rules: tripForm(notes),
     parent: trip ? links.trip(trip.id) : '/',
-    onChange: editing.keepDraft,
-    onDiscard: editing.discardDraft,
-    async save(fields, changed) {
-      if (!trip) {
-        const id = await editing.create(fields);
-        return () => router.replace(links.trip(id));
-      }
-      const plans = await askAboutPlans(items, trip, fields);
-      return (
-        plans !== null && editing.update(trip.id, onlyChanged(fields, changed), plans === 'move')
-      );
-    },
+    onChange: writes.keepDraft,
+    onDiscard: writes.discardDraft,
+    save: (values, changed) => save(values, changed, form),
   });
-  const { values, set } = editor;
 
   return (
-    <EditorSheet
+    <FormSheet
       title={trip ? 'Edit trip' : 'New trip'}
-      editor={{ ...editor, canSave: editor.canSave && !editing.picking }}
+      form={form}
+      saveDisabled={coverPicker.picking}
     >
       {Object.keys(draft).length > 0 && (
         <Notice
@@ -80,41 +134,30 @@ function TripSheet({ trip, draft, items, currencies }: TripOpening): ReactElemen
           detail="Save to keep them, or Cancel to discard them."
         />
       )}
-      <TextField
+      <FormTextField
+        form={form}
+        name="title"
         label="Title"
         placeholder="Where to?"
-        autoFocus={!values.title}
-        {...editor.text('title')}
+        autoFocus={!trip && !draft.title}
       />
-      <DatesField dates={values} error={editor.errorOf('endDate')} onChange={set} />
-      <DestinationsField editor={editor} />
-      <SelectField
-        label="Home currency"
-        shown={`${values.homeCurrency} · ${currencyOf(values.homeCurrency).name}`}
-        onPick={(homeCurrency: string) => set({ homeCurrency })}
-        picker={(props) => (
-          <CurrencyPicker {...props} selected={values.homeCurrency} preferred={currencies} />
-        )}
-      />
-      <CoverField
-        file={values.coverFile}
-        picking={editing.picking}
-        pick={editing.pickCover}
-        onChange={(coverFile) => set({ coverFile })}
-      />
-      <TextField
-        multiline
-        label="Notes"
-        hint={notesCounter(values.notes)}
-        style={{ maxHeight: 200 }}
-        {...editor.text('notes')}
-      />
-      <ReminderToggles editor={editor} />
-    </EditorSheet>
+      <DatesField form={form} />
+      <DestinationsField form={form} />
+      <HomeCurrencyField form={form} />
+      <CoverField form={form} tripId={trip?.id ?? ''} picker={coverPicker} />
+      <NotesField form={form} />
+      <ReminderToggles form={form} />
+    </FormSheet>
   );
 }
 
 export function TripEditor(): ReactElement {
-  const { tripId } = useParams();
-  return <Loaded from={[useTripOpening(tripId)]}>{(opening) => <TripSheet {...opening} />}</Loaded>;
+  const { tripId = null } = useParams();
+  return (
+    <LoadedOnce from={[useTripOpening(tripId)]}>
+      {(opening) => <TripSheet {...opening} />}
+    </LoadedOnce>
+  );
 }
+
+const styles = StyleSheet.create({ notes: { maxHeight: 200 } });

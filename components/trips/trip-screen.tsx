@@ -2,13 +2,15 @@ import { useIsFocused } from 'expo-router';
 import { Tabs } from 'expo-router/js-tabs';
 import type { ReactElement, ReactNode } from 'react';
 import { Platform, View } from 'react-native';
-import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
+import { ReminderNotice } from '@/components/reminders/reminder-notice';
 import { Loaded } from '@/components/ui/display/loaded';
 import { useParams } from '@/components/ui/navigation/navigation';
 import { layout } from '@/components/ui/theme';
 import { useTrip } from '@/hooks/use-trips';
+import type { Trip } from '@/libs/records';
 
+import { HeaderContext, useHeaderState } from './header-scroll';
 import { OpenTripContext } from './open-trip';
 import { TripHeader } from './trip-header';
 import { TripTabBar } from './trip-tab-bar';
@@ -23,23 +25,35 @@ function TabFrame({ children }: { children: ReactNode }): ReactElement {
   );
 }
 
+function TripTabs({ tripId }: { tripId: string }): ReactElement {
+  return (
+    <Tabs
+      backBehavior="none"
+      screenOptions={{ headerShown: false }}
+      screenLayout={({ children }) => <TabFrame>{children}</TabFrame>}
+      tabBar={(props) => <TripTabBar {...props} tripId={tripId} />}
+    />
+  );
+}
+
+function OpenTrip({ trip }: { trip: Trip }): ReactElement {
+  const [headerState, header] = useHeaderState();
+  return (
+    <OpenTripContext value={trip}>
+      <TripHeader trip={trip} state={headerState} onChange={header.set} />
+      <ReminderNotice trip={trip} />
+      <HeaderContext value={header}>
+        <TripTabs tripId={trip.id} />
+      </HeaderContext>
+    </OpenTripContext>
+  );
+}
+
 export function TripScreen(): ReactElement {
   const { tripId = '' } = useParams();
   return (
-    <View style={[layout.fill, { paddingTop: useSafeAreaInsets().top }]}>
-      <Loaded from={[useTrip(tripId)]}>
-        {(trip) => (
-          <OpenTripContext key={trip.id} value={trip}>
-            <TripHeader trip={trip} />
-            <Tabs
-              backBehavior="none"
-              screenOptions={{ headerShown: false }}
-              screenLayout={({ children }) => <TabFrame>{children}</TabFrame>}
-              tabBar={(props) => <TripTabBar {...props} tripId={trip.id} />}
-            />
-          </OpenTripContext>
-        )}
-      </Loaded>
+    <View style={layout.fill}>
+      <Loaded from={[useTrip(tripId)]}>{(trip) => <OpenTrip key={trip.id} trip={trip} />}</Loaded>
     </View>
   );
 }

@@ -4,8 +4,10 @@ import { View } from 'react-native';
 
 import { Icon, type IconName } from '@/components/ui/display/icon';
 import { Touchable } from '@/components/ui/controls/touchable';
-import { SPACE, themed } from '@/components/ui/theme';
+import { SPACE, themed, useCramped } from '@/components/ui/theme';
 import { Text } from '@/components/ui/display/text';
+
+import { useShortScreen } from './header-scroll';
 
 const TABS: { route: string; label: string; icon: IconName }[] = [
   { route: 'index', label: 'Itinerary', icon: 'calendar' },
@@ -20,6 +22,8 @@ export function TripTabBar({
   tripId,
 }: BottomTabBarProps & { tripId: string }): ReactElement {
   const styles = useStyles();
+  const short = useShortScreen();
+  const low = !useCramped() && short;
   return (
     <View role="tablist" style={[styles.bar, { paddingBottom: insets.bottom }]}>
       {TABS.map(({ route, label, icon }) => {
@@ -31,9 +35,9 @@ export function TripTabBar({
             role="tab"
             aria-selected={selected}
             onPress={() => navigation.navigate(route, { tripId })}
-            style={styles.tab}
+            style={[styles.tab, low && styles.low]}
           >
-            <Icon name={icon} size={24} tone={tone} />
+            <Icon name={icon} size={low ? 18 : 24} tone={tone} />
             <Text kind="tag" tone={tone} maxFontSizeMultiplier={1.6}>
               {label}
             </Text>
@@ -58,4 +62,5 @@ const useStyles = themed((palette) => ({
     paddingTop: SPACE.chip,
     paddingBottom: SPACE.tight,
   },
+  low: { flexDirection: 'row', justifyContent: 'center', gap: SPACE.snug, paddingTop: SPACE.tight },
 }));

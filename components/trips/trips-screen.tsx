@@ -1,25 +1,24 @@
-import { router, useFocusEffect } from 'expo-router';
-import { useCallback, useMemo, type ReactElement } from 'react';
+import { router } from 'expo-router';
+import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { useBackupActions } from '@/components/settings/use-backup-actions';
+import { AddBar, AddButton } from '@/components/ui/controls/add-bar';
 import { Button, IconButton } from '@/components/ui/controls/button';
-import { FloatingAdd, useListPadding } from '@/components/ui/controls/floating-add';
-import { links } from '@/components/ui/navigation/links';
 import { List } from '@/components/ui/display/list';
 import { Loaded } from '@/components/ui/display/loaded';
 import { Message } from '@/components/ui/display/message';
-import { layout, SPACE } from '@/components/ui/theme';
 import { Heading } from '@/components/ui/display/text';
+import { links } from '@/components/ui/navigation/links';
+import { layout, SPACE } from '@/components/ui/theme';
 import { useToday } from '@/hooks/use-clock';
 import { useAllowance } from '@/hooks/use-premium';
 import { useTripList } from '@/hooks/use-trips';
 import { inListOrder } from '@/libs/days/days';
-import type { TripSummary } from '@/libs/records';
+import type { Trip } from '@/libs/records';
 
 import { BackupHint } from './backup-hint';
-import { closeSwipedRow } from '@/components/ui/controls/swipe-to-delete';
 import { TripCard } from './trip-card';
 
 const openEditor = (): void => router.navigate(links.tripEditor());
@@ -41,24 +40,25 @@ function NoTrips(): ReactElement {
 function AddTrip({ used }: { used: number }): ReactElement {
   const allow = useAllowance();
   return (
-    <FloatingAdd
-      label="Add trip"
-      onPress={async () => (await allow('trips', used)) && openEditor()}
-    />
+    <AddBar>
+      <AddButton
+        label="Add trip"
+        caption="Add trip"
+        secondary={used === 0}
+        onPress={async () => (await allow('trips', used)) && openEditor()}
+      />
+    </AddBar>
   );
 }
 
-function TripCards({ trips }: { trips: TripSummary[] }): ReactElement {
-  const today = useToday();
-  useFocusEffect(useCallback(() => closeSwipedRow, []));
-  const ordered = useMemo(() => inListOrder(trips, today), [trips, today]);
+function TripCards({ trips }: { trips: Trip[] }): ReactElement {
   return (
     <List
-      data={ordered}
+      data={inListOrder(trips, useToday())}
       keyExtractor={({ id }) => id}
       renderItem={({ item }) => <TripCard trip={item} />}
       ListHeaderComponent={BackupHint}
-      contentContainerStyle={useListPadding()}
+      contentContainerStyle={styles.list}
     />
   );
 }
@@ -86,4 +86,5 @@ export function TripsScreen(): ReactElement {
 
 const styles = StyleSheet.create({
   bar: { paddingLeft: SPACE.gutter, paddingRight: SPACE.tight, paddingVertical: SPACE.chip },
+  list: { paddingHorizontal: SPACE.gutter },
 });

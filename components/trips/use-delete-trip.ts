@@ -1,15 +1,16 @@
-import { confirmLoss } from '@/components/ui/feedback/confirm';
-import { toastFailure } from '@/components/ui/feedback/toast';
+import { useAskToDeleteTrip } from '@/components/backup/use-ask-to-delete-trip';
+import { showDeletedToast, toastFailure } from '@/components/ui/feedback/toast';
 import { useTripDeletion } from '@/hooks/use-trips';
-import type { TripSummary } from '@/libs/records';
+import type { Trip } from '@/libs/records';
 import { countOf } from '@/libs/text/text';
 
 /** Asks, saying what goes with the trip, and resolves to whether it was deleted. */
-export function useDeleteTrip({ id, title, coverFile }: TripSummary): () => Promise<boolean> {
-  const { countTripContents, deleteTrip } = useTripDeletion(id);
+export function useDeleteTrip(): (trip: Trip) => Promise<boolean> {
+  const { countContents, remove } = useTripDeletion();
+const ask = useAskToDeleteTrip();
 
-  async function askAndDelete(): Promise<boolean> {
-    const { items, expenses, budgetLines } = await countTripContents(id);
+  async function askAndDelete({ id, title, coverFile }: Trip): Promise<boolean> {
+    const { items, expenses, budgetLines } = await countContents(id);
     const parts = [
       items > 0 && countOf(items, 'plan'),
       expenses > 0 && countOf(expenses, 'expense'),
@@ -17,11 +18,14 @@ export function useDeleteTrip({ id, title, coverFile }: TripSummary): () => Prom
       coverFile && 'cover photo',
       'notes and reminders',
     ];
-    const message = `Its ${parts.filter(Boolean).join(', ')} go with it. This cannot be undone.`;
-    if (!(await confirmLoss(`Delete “${title}”?`, message, 'Delete'))) return false;
-    await deleteTrip();
+    const message = `Its ${parts.filter(Boolean).join(', ')} go with it.`;
+    const where = await ask(id, title, message);
+if (!where) return false;
+    const { undo } = await remove(id, where);
+    showDeletedToast('Trip deleted', undo, title);
     return true;
   }
 
-  return async () => (await askAndDelete().catch(toastFailure('Could not delete'))) ?? false;
+  return async (trip) =>
+    (await askAndDelete(trip).catch(toastFailure('Could not delete'))) ?? false;
 }

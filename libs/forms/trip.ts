@@ -1,35 +1,58 @@
 import * as z from 'zod/mini';
 
-import type { TripDraft, TripFields } from '@/libs/records';
+import { localCurrency } from '@/libs/money/currencies';
+import type { Trip, TripDraft, TripFields } from '@/libs/records';
 import { lengthProblem, rule } from '@/libs/records/fields';
 import { datesRule, destinationsProblem, tripShape, type Destination } from '@/libs/records/trip';
 import { addDestinations } from '@/libs/trips/destinations';
 
 export type TripForm = Required<TripDraft>;
+export type CopyForm = Pick<TripFields, 'title' | 'startDate'>;
 
-const allDestinations = (
-  form: Pick<TripForm, 'destinations' | 'typedDestination'>,
-): Destination[] => addDestinations(form.destinations, form.typedDestination);
+export function formOf(trip: Trip | null, notes: string, locale: string): TripForm {
+  return {
+    title: trip?.title ?? '',
+    startDate: trip?.startDate ?? '',
+    endDate: trip?.endDate ?? '',
+    destinations: trip?.destinations ?? [],
+    typedDestination: '',
+    homeCurrency: trip?.homeCurrency ?? localCurrency(locale),
+    coverFile: trip?.coverFile ?? null,
+    notes,
+    weeklyReminder: trip?.weeklyReminder ?? false,
+    nightlyReminder: trip?.nightlyReminder ?? false,
+  };
+}
 
-/** Notes that were already over the limit do not stand in the way of other changes. */
-export function tripForm(notesBefore: string): z.ZodMiniType<TripFields, TripForm> {
-  return z.pipe(
-    z
-      .object({
-        ...tripShape,
-        destinations: z.custom<Destination[]>(),
-        typedDestination: z.string(),
-        notes: z
-          .string()
-          .check(rule((notes) => notes !== notesBefore && lengthProblem('notes', notes))),
-      })
-      .check(
-        datesRule,
-        rule((form) => destinationsProblem(allDestinations(form)), 'destinations'),
-      ),
-    z.transform(({ typedDestination, ...form }) => ({
-      ...form,
-      destinations: allDestinations({ ...form, typedDestination }),
-    })),
+/** What is still in the destination field counts as added. */
+export function fieldsOf({ typedDestination, ...form }: TripForm): TripFields {
+  return { ...form, destinations: addDestinations(form.destinations, typedDestination, form) };
+}
+
+export function changedFields(fields: TripFields, changed: Partial<TripForm>): Partial<TripFields> {
+  return Object.fromEntries(
+    Object.entries(fields).filter(
+      ([name]) => name in changed || (name === 'destinations' && 'typedDestination' in changed),
+    ),
   );
 }
+
+export function typedDestinationsProblem(form: TripForm): string | null {
+  return destinationsProblem(fieldsOf(form).destinations);
+}
+
+/** Notes that were already over the limit do not stand in the way of other changes. */
+export function tripForm(notesBefore: string): z.ZodMiniType<TripForm, TripForm> {
+  return z
+    .object({
+      ...tripShape,
+      destinations: z.custom<Destination[]>(),
+      typedDestination: z.string(),
+      notes: z
+        .string()
+        .check(rule((notes) => notes !== notesBefore && lengthProblem('notes', notes))),
+    })
+    .check(datesRule, rule(typedDestinationsProblem, 'destinations'));
+}
+
+export const copyForm = z.object({ title: tripShape.title, startDate: tripShape.startDate });

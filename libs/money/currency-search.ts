@@ -4,6 +4,7 @@ import { placeKey } from '@/libs/places/place-key';
 import { currenciesAt, currenciesStartingWith } from '@/libs/places/places';
 
 import { currencyOf, OFFERED_CURRENCIES, type Currency } from './currencies';
+import { byPreference } from './currency-search-order';
 
 /** These lead among equal matches, so "dollar" does not start with Barbados. */
 const MOST_USED = 'USD EUR GBP JPY CNY AUD CAD CHF INR MXN KRW HKD SGD NZD AED'.split(' ');
@@ -77,11 +78,9 @@ function matchesFor(text: string, query: string): Match[] {
 /** Offered currencies by code, name, symbol or place. `preferred` codes lead among equals. */
 export function searchCurrencies(text: string, preferred: string[]): Currency[] {
   const query = placeKey(text);
-  const leading = query ? [...preferred, ...MOST_USED] : preferred;
-  const place = ({ code }: Currency): number =>
-    leading.includes(code) ? leading.indexOf(code) : leading.length;
+  const compare = byPreference(query ? [...preferred, ...MOST_USED] : preferred);
   const matches = matchesFor(text, query)
-    .sort((a, b) => a.distance - b.distance || place(a.currency) - place(b.currency))
+    .sort((a, b) => a.distance - b.distance || compare(a.currency, b.currency))
     .map(({ currency }) => currency);
   return [...new Set(matches)];
 }

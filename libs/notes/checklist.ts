@@ -1,4 +1,5 @@
 // Notes are one plain text. A checklist is only a way of reading it, as in Markdown.
+import { splitLinks } from '@/libs/links/split-links';
 
 /** A run of ordinary lines, or one checkbox. `line` is where it starts, counted from 0. */
 export type NoteBlock = { line: number; text: string; box?: { ticked: boolean; depth: number } };
@@ -31,6 +32,15 @@ export function noteBlocks(notes: string): NoteBlock[] {
     }
   });
   return blocks;
+}
+
+export function hasLinks(text: string): boolean {
+  return splitLinks(text).some(({ href }) => href);
+}
+
+/** Notes with nothing to tick or open are only ever shown for typing. */
+export function hasTappableParts(notes: string): boolean {
+  return notes.split('\n').some((line) => BOX.test(line)) || (notes !== '' && hasLinks(notes));
 }
 
 export function countTicks(blocks: NoteBlock[]): { ticked: number; total: number } {

@@ -1,6 +1,7 @@
-// Which currency is spent at a place. The list is large, so nothing here reads it until asked.
+// Which currency is spent at a place. The list is large: screens load it through `use-places`.
 import list from '@/assets/places.json';
 import { localCurrency } from '@/libs/money/currencies';
+import type { Destination } from '@/libs/records';
 
 import { placeKey, rowKey } from './place-key';
 
@@ -64,4 +65,14 @@ export function currenciesStartingWith(key: string): string[] {
 export function suggestCurrency(name: string, nearby: (string | null)[] = []): string | null {
   const codes = currenciesAt(name);
   return codes.find((code) => nearby.includes(code)) ?? codes[0] ?? null;
+}
+
+/** Suggests a currency for each destination that has none. */
+export function withCurrencies(destinations: Destination[]): Destination[] {
+  const nearby = destinations.map(({ currency }) => currency);
+  return destinations.map((each) => {
+    const currency = each.currency ?? suggestCurrency(each.name, nearby);
+    nearby.push(currency);
+    return { ...each, currency };
+  });
 }

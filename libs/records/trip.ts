@@ -3,6 +3,7 @@ import * as z from 'zod/mini';
 import { datesProblem, MAX_TRIP_DAYS, tripLength, type TripDates } from '@/libs/days/days';
 import { storable } from '@/libs/text/text';
 import { MAX_DESTINATIONS } from '@/libs/trips/destinations';
+import { staysProblem } from '@/libs/trips/stays';
 
 import {
   currencyRule,
@@ -29,7 +30,8 @@ export function destinationsProblem(destinations: Destination[]): string | null 
   if (destinations.length > MAX_DESTINATIONS) {
     return `A trip has at most ${MAX_DESTINATIONS} destinations.`;
   }
-  return destinations.map(({ name }) => lengthProblem('destination', name)).find(Boolean) ?? null;
+  const tooLong = destinations.map(({ name }) => lengthProblem('destination', name)).find(Boolean);
+  return tooLong ?? staysProblem(destinations);
 }
 
 export const datesRule = rule<TripDates>((dates) => {
@@ -66,12 +68,10 @@ export const tripRecord = z.safeExtend(tripRules, {
   createdAt: instantRule,
   updatedAt: instantRule,
 });
-export type Trip = z.infer<typeof tripRecord>;
+export type StoredTrip = z.infer<typeof tripRecord>;
 
-export type TripSummary = Pick<
-  Trip,
-  'id' | 'title' | 'startDate' | 'endDate' | 'destinations' | 'coverFile'
->;
+/** A trip as its screens know it. The notes are read apart, so typing them draws nothing else. */
+export type Trip = Omit<StoredTrip, 'notes' | 'notesDraft' | 'createdAt' | 'updatedAt'>;
 
 /** The trip editor's changed fields, as typed. */
 export type TripDraft = Partial<TripFields & { typedDestination: string }>;

@@ -1,1 +1,1 @@
-export { NotesTab as default } from '@/components/trips/notes-tab';
+export { NotesTab as default } from '@/components/notes/notes-tab';

@@ -1,12 +1,13 @@
 import { useState, type ReactElement } from 'react';
-import { View } from 'react-native';
+import { Keyboard, View } from 'react-native';
 
-import { Field } from '@/components/ui/forms/field';
-import { MonthCalendar } from '@/components/ui/pickers/month-calendar';
-import { Pair } from '@/components/ui/forms/pair';
+import { Button } from '@/components/ui/controls/button';
 import { Touchable } from '@/components/ui/controls/touchable';
-import { layout, RADIUS, SPACE, themed } from '@/components/ui/theme';
 import { Text } from '@/components/ui/display/text';
+import { Field } from '@/components/ui/forms/field';
+import { Pair } from '@/components/ui/forms/pair';
+import { MonthCalendar } from '@/components/ui/pickers/month-calendar';
+import { layout, RADIUS, SPACE, themed } from '@/components/ui/theme';
 import { useRegion, useToday } from '@/hooks/use-clock';
 import { dateLabel } from '@/libs/days/day-labels';
 import { datesProblem, tripLength, type Day, type TripDates } from '@/libs/days/days';
@@ -15,10 +16,7 @@ import { countOf } from '@/libs/text/text';
 /** What a tap on the calendar sets: a new range, the rest of that range, or one end alone. */
 type Aim = 'range' | 'rest-of-range' | keyof TripDates;
 
-const ENDS = [
-  { end: 'startDate', label: 'Start date' },
-  { end: 'endDate', label: 'End date' },
-] as const;
+const ENDS = ['startDate', 'endDate'] as const;
 
 const PROMPTS: Record<Aim, string> = {
   range: 'Tap the first day, then the last.',
@@ -27,14 +25,31 @@ const PROMPTS: Record<Aim, string> = {
   endDate: 'Tap a new end date.',
 };
 
-type Props = { dates: TripDates; error?: string; onChange(dates: Partial<TripDates>): void };
+type Props = {
+  /** An end that is not set is empty. */
+  dates: TripDates;
+  labels: Record<keyof TripDates, string>;
+  error?: string;
+  /** The calendar starts open, with this aim. Otherwise it is not mounted until it is asked for. */
+  firstAim?: Aim;
+  /** Where the calendar opens while there are no dates. */
+  near?: Day;
+  onChange(dates: Partial<TripDates>): void;
+};
 
-export function DatesField({ dates, error, onChange }: Props): ReactElement {
+export function DateRangeField({
+  dates,
+  labels,
+  error,
+  firstAim,
+  near,
+  onChange,
+}: Props): ReactElement {
   const styles = useStyles();
   const today = useToday();
   const { locale } = useRegion();
-  const [aim, setAim] = useState<Aim>('range');
-  const [showing, setShowing] = useState(dates.startDate || today);
+  const [aim, setAim] = useState(firstAim);
+  const [showing, setShowing] = useState(dates.startDate || near || today);
 
   function pick(day: Day): void {
     if (aim === 'rest-of-range' && day >= dates.startDate) {
@@ -50,6 +65,7 @@ export function DatesField({ dates, error, onChange }: Props): ReactElement {
   }
 
   function aimAt(end: keyof TripDates): void {
+    Keyboard.dismiss();
     setAim(aim === end ? 'range' : end);
     if (dates[end]) setShowing(dates[end]);
   }
@@ -57,13 +73,13 @@ export function DatesField({ dates, error, onChange }: Props): ReactElement {
   return (
     <View style={layout.stack}>
       <Pair>
-        {ENDS.map(({ end, label }) => {
+        {ENDS.map((end) => {
           const shown = dates[end] ? dateLabel(dates[end], locale) : 'Not set';
           const aimed = aim === end || (aim === 'rest-of-range' && end === 'endDate');
           return (
-            <Field key={end} label={label} error={end === 'endDate' ? error : undefined}>
+            <Field key={end} label={labels[end]} error={end === 'endDate' ? error : undefined}>
               <Touchable
-                aria-label={`${label}: ${shown}`}
+                aria-label={`${labels[end]}: ${shown}`}
                 aria-expanded={aim === end}
                 onPress={() => aimAt(end)}
                 style={[styles.end, aimed && styles.aimed]}
@@ -75,19 +91,32 @@ export function DatesField({ dates, error, onChange }: Props): ReactElement {
         })}
       </Pair>
       <View style={layout.spread}>
-        <Text kind="meta">{PROMPTS[aim]}</Text>
+        {aim ? (
+          <Text kind="meta">{PROMPTS[aim]}</Text>
+        ) : (
+          <Button
+            icon="calendar"
+            label="Pick new dates"
+            onPress={() => setAim('range')}
+            style={styles.open}
+          />
+        )}
         {!datesProblem(dates) && (
           <Text kind="tag" aria-live="polite">
             {countOf(tripLength(dates), 'day')}
           </Text>
         )}
       </View>
-      <MonthCalendar
-        showing={showing}
-        range={dates}
-        chosen={[dates.startDate, dates.endDate]}
-        onPick={pick}
-      />
+      {aim && (
+        <MonthCalendar
+          repeats
+          showing={showing}
+          onTurn={setShowing}
+          range={dates}
+          chosen={[dates.startDate, dates.endDate]}
+          onPick={pick}
+        />
+      )}
     </View>
   );
 }
@@ -102,4 +131,5 @@ const useStyles = themed((palette) => ({
     backgroundColor: palette.fill,
   },
   aimed: { borderColor: palette.accent },
+  open: { maxWidth: '100%', paddingHorizontal: 0 },
 }));

@@ -1,0 +1,1 @@
+export { DuplicateTrip as default } from '@/components/trips/duplicate-trip';

@@ -1,0 +1,99 @@
+import type { ReactElement } from 'react';
+import { Pressable, View } from 'react-native';
+
+import { useHeaderScroll } from '@/components/trips/header-scroll';
+import { Touchable } from '@/components/ui/controls/touchable';
+import { Icon } from '@/components/ui/display/icon';
+import { LinkedText } from '@/components/ui/display/linked-text';
+import { List } from '@/components/ui/display/list';
+import { Text } from '@/components/ui/display/text';
+import { haptic } from '@/components/ui/feedback/haptics';
+import { layout, RADIUS, SPACE, themed } from '@/components/ui/theme';
+import { hasLinks, type NoteBlock } from '@/libs/notes/checklist';
+
+const DEEPEST = 3;
+
+type Actions = { onToggle(line: number): void; onEdit(): void };
+
+function CheckLine({
+  line,
+  text,
+  ticked,
+  depth,
+  onToggle,
+}: NoteBlock & NonNullable<NoteBlock['box']> & Pick<Actions, 'onToggle'>): ReactElement {
+  const styles = useStyles();
+  const words = {
+    tone: ticked ? ('secondary' as const) : undefined,
+    style: [styles.words, ticked && styles.ticked],
+  };
+  // A link cannot stand inside a control, so on its line only the box ticks.
+  const linked = hasLinks(text);
+
+  function toggle(): void {
+    haptic('tick');
+    onToggle(line);
+  }
+
+  return (
+    <View style={[styles.line, { marginLeft: Math.min(depth, DEEPEST) * SPACE.gutter }]}>
+      <Touchable
+        role="checkbox"
+        aria-checked={ticked}
+        aria-label={text || 'Empty line'}
+        onPress={toggle}
+        style={[styles.line, !linked && layout.fill]}
+      >
+        <View style={styles.box}>
+          <Icon
+            name={ticked ? 'check-square' : 'square'}
+            size={24}
+            tone={ticked ? 'accent' : 'secondary'}
+          />
+        </View>
+        {!linked && <Text {...words}>{text}</Text>}
+      </Touchable>
+      {linked && <LinkedText {...words}>{text}</LinkedText>}
+    </View>
+  );
+}
+
+/** Notes with their checkboxes and links alive. A tap on ordinary text goes back to typing. */
+export function NotesReader({
+  blocks,
+  onToggle,
+  onEdit,
+}: Actions & { blocks: NoteBlock[] }): ReactElement {
+  const styles = useStyles();
+  return (
+    <View style={styles.page}>
+      <List
+        {...useHeaderScroll()}
+        data={blocks}
+        keyExtractor={({ line }) => String(line)}
+        getItemType={({ box }) => (box ? 'box' : 'text')}
+        contentContainerStyle={styles.content}
+        renderItem={({ item }) =>
+          item.box ? (
+            <CheckLine line={item.line} text={item.text} {...item.box} onToggle={onToggle} />
+          ) : (
+            <Pressable accessible={false} tabIndex={-1} onPress={onEdit} style={styles.paragraph}>
+              <LinkedText style={styles.prose}>{item.text.replace(/^\n+|\n+$/g, '')}</LinkedText>
+            </Pressable>
+          )
+        }
+      />
+    </View>
+  );
+}
+
+const useStyles = themed((palette) => ({
+  page: { flex: 1, overflow: 'hidden', borderRadius: RADIUS.card, backgroundColor: palette.card },
+  content: { paddingVertical: SPACE.chip },
+  paragraph: { paddingHorizontal: SPACE.gutter, paddingVertical: SPACE.chip },
+  prose: { lineHeight: 24 },
+  line: { flexDirection: 'row', alignItems: 'center' },
+  box: { paddingLeft: SPACE.gutter, paddingRight: SPACE.inset },
+  words: { flex: 1, paddingVertical: SPACE.chip, paddingRight: SPACE.gutter },
+  ticked: { textDecorationLine: 'line-through' },
+}));

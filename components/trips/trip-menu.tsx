@@ -1,0 +1,43 @@
+import { router, type Href } from 'expo-router';
+import type { ReactElement } from 'react';
+
+import { links } from '@/components/ui/navigation/links';
+import { MenuSheet } from '@/components/ui/pickers/menu-sheet';
+import { PremiumMark } from '@/components/ui/display/premium-mark';
+import { useAllowance } from '@/hooks/use-premium';
+import { useTripList } from '@/hooks/use-trips';
+import type { Trip } from '@/libs/records';
+
+import { useDeleteTrip } from './use-delete-trip';
+
+const going = (href: Href) => (): void => router.navigate(href);
+
+export function TripMenu({ trip, onClosed }: { trip: Trip; onClosed(): void }): ReactElement {
+  const allow = useAllowance();
+  const deleteTrip = useDeleteTrip();
+  const used = useTripList().data?.length ?? 1;
+  return (
+    <MenuSheet
+      title="This trip"
+      onClosed={onClosed}
+      items={[
+        { label: 'Search', icon: 'search', onPress: going(links.search(trip.id)) },
+        { label: 'Paste plans', icon: 'clipboard', onPress: going(links.pastePlans(trip.id)) },
+        { label: 'Import and export', icon: 'share', onPress: going(links.tripFiles(trip.id)) },
+        {
+          label: 'Duplicate',
+          icon: 'copy',
+          trailing: <PremiumMark />,
+          onPress: async () =>
+            (await allow('trips', used)) && router.navigate(links.duplicateTrip(trip.id)),
+        },
+        {
+          label: 'Delete trip',
+          icon: 'trash-2',
+          danger: true,
+          onPress: async () => (await deleteTrip(trip)) && router.dismissTo('/'),
+        },
+      ]}
+    />
+  );
+}

@@ -1,0 +1,3 @@
+export * from './duplicate';
+export * from './notes';
+export * from './trips';

@@ -1,0 +1,3 @@
+export { searchCurrencies } from '@/libs/money/currency-search';
+
+export { withCurrencies } from './places';
