@@ -21,6 +21,8 @@ export * from './categories';
 export * from './covers';
 export * from './entitlement';
 export * from './expenses';
+export * from './exports';
+export * from './imports';
 export * from './items';
 export * from './reminders';
 export * from './settings';

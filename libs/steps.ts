@@ -1,3 +1,5 @@
+import type { Reporter } from './progress';
+
 /** Long work that yields how much of it is done, so that its caller can paint or give it up. */
 export type Steps<T> = Generator<number, T, void>;
 
@@ -20,5 +22,14 @@ export function finish<T>(steps: Steps<T>): T {
   for (;;) {
     const step = steps.next();
     if (step.done) return step.value;
+  }
+}
+
+/** Does the work, reporting each step. A report that rejects gives the rest up. */
+export async function finishReporting<T>(steps: Steps<T>, report: Reporter): Promise<T> {
+  for (;;) {
+    const step = steps.next();
+    if (step.done) return step.value;
+    await report(step.value);
   }
 }

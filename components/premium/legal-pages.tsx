@@ -30,6 +30,8 @@ const PRIVACY = {
     'The app asks your app store for prices and whether you subscribe. That is its only use of the network, and no trip data goes with it.',
   Backups:
     'A backup is one file, written only when you ask, to the place that you pick. It is not encrypted, so anyone who has it can read it.',
+  'Files and messages':
+    'A file that you import is read on this phone. A calendar file, a list of expenses, a trip or a text leaves the app only when you ask: it is handed to the system, and goes to the place or the app that you pick. The app itself sends nothing anywhere, and removes the temporary copies that it made.',
   Deleting:
     'Delete all data, in Settings, erases everything that you have entered from this phone.',
 };

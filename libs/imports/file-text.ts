@@ -1,19 +1,17 @@
 // The checks that every incoming file passes before it is read.
-import { StorageError } from '@/libs/storage-error';
+import { FileRefusal } from '@/libs/file-refusal';
 
 export type FileKind = 'calendar' | 'expenses';
 
 const MAX_FILE_BYTES = 20 * 1024 * 1024;
 export const MAX_ROWS = 50_000;
 
-export const refusal = (message: string): StorageError => new StorageError('invalid', message);
-
-export const tooManyRows = (noun: string): StorageError =>
-  refusal(`This file has more than 50,000 ${noun}. Export a shorter period, or split it.`);
+export const tooManyRows = (noun: string): FileRefusal =>
+  new FileRefusal(`This file has more than 50,000 ${noun}. Export a shorter period, or split it.`);
 
 export function checkFileSize(size: number): void {
   if (size > MAX_FILE_BYTES) {
-    throw refusal('This file is larger than 20 MB. Export a shorter period, or split it.');
+    throw new FileRefusal('This file is larger than 20 MB. Export a shorter period, or split it.');
   }
 }
 
@@ -48,16 +46,17 @@ function decode(bytes: Uint8Array): string | null {
 export function fileText(bytes: Uint8Array, kind: FileKind): string {
   const start = String.fromCharCode(...bytes.subarray(0, 4));
   const [, name] = SIGNATURES.find(([signature]) => start.startsWith(signature)) ?? [];
-  if (name) throw refusal(`This is ${name}. ${WANTED[kind]}`);
+  if (name) throw new FileRefusal(`This is ${name}. ${WANTED[kind]}`);
 
   const text = decode(bytes);
   if (text === null || text.includes('\0')) {
-    throw refusal(`This file is not UTF-8 text. ${HOW_TO_SAVE[kind]}`);
+    throw new FileRefusal(`This file is not UTF-8 text. ${HOW_TO_SAVE[kind]}`);
   }
-  if (!/\S/.test(text)) throw refusal('This file is empty.');
-  if (/^\s*<[!?a-z]/i.test(text)) throw refusal(`This is a web page or XML. ${WANTED[kind]}`);
+  if (!/\S/.test(text)) throw new FileRefusal('This file is empty.');
+  if (/^\s*<[!?a-z]/i.test(text))
+    throw new FileRefusal(`This is a web page or XML. ${WANTED[kind]}`);
   if (/BEGIN:VCALENDAR/i.test(text.slice(0, 1000)) !== (kind === 'calendar')) {
-    throw refusal(
+    throw new FileRefusal(
       kind === 'calendar'
         ? `This is not a calendar file. ${WANTED.calendar}`
         : 'This is a calendar file. Add it with “Plans from a calendar file”.',

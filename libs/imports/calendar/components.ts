@@ -2,7 +2,8 @@
 import ICAL from 'ical.js';
 
 import { isDay } from '@/libs/days/days';
-import { MAX_ROWS, refusal, tooManyRows } from '@/libs/imports/file-text';
+import { FileRefusal } from '@/libs/file-refusal';
+import { MAX_ROWS, tooManyRows } from '@/libs/imports/file-text';
 
 /** A property in jCal, the plain form that ical.js parses to. */
 export type Property = [name: string, params: { tzid?: string }, type: string, ...unknown[]];
@@ -22,7 +23,7 @@ const UTC_NAME = /^((Etc\/)?(UTC|GMT|Z)|.*Coordinated Universal Time)$/i;
 /** The text of each event and task, and of each zone that the file defines. */
 export function splitCalendar(text: string): { entries: string[]; zones: string[] } {
   if (!/^END:VCALENDAR/im.test(text)) {
-    throw refusal('This calendar file is cut short. Download or export it again.');
+    throw new FileRefusal('This calendar file is cut short. Download or export it again.');
   }
   const entries: string[] = [];
   const zones: string[] = [];

@@ -6,25 +6,18 @@ import { nameKey } from '@/libs/text/text';
 
 import { currencyNamed, splitAmount } from './amounts';
 import { isDate, readDay } from './dates';
-import { LONGEST_HEADING, meaningOf, type Role } from './headings';
-import { tellsKinds } from './row-kinds';
+import { LONGEST_HEADING, meaningOf } from './headings';
+import type { Column, Role } from './roles';
+import { isTotal, tellsKinds } from './row-kinds';
 import { looksLikeDate, type Table } from './table';
 
 /** `currencies` are the trip's, led by the one for rows that name none. */
 export type FileContext = { trip: TripDates; locale: string; currencies: [string, ...string[]] };
 
-export type Column = {
-  heading: string;
-  /** Its first filled cell. */
-  example: string;
-  /** The currency that its heading names, as "Amount (EUR)" does. */
-  currency: string | null;
-  role: Role | null;
-};
-
 type Candidate = Column & { cells: string[]; meaning: ReturnType<typeof meaningOf> };
 
 const SAMPLE_ROWS = 200;
+const ALSO_WORDS = 'ALL BOB CUP GEL MAD MOP PEN RON RUB SOS TOP TRY'.split(' ');
 const BY_HEADING_ALONE: Role[] = [
   'localAmount',
   'localCurrency',
@@ -38,10 +31,16 @@ const BY_HEADING_ALONE: Role[] = [
 ];
 
 function currencyInHeading(heading: string, expected: string[]): string | null {
-  // Many codes are also words, such as "all" and "top", so one in lower case must be expected.
-  const code = (heading.match(/[A-Za-z]+/g) ?? []).find(
-    (word) => isCurrency(word) || [...expected, 'EUR', 'USD', 'GBP'].includes(word.toUpperCase()),
-  );
+  // A code that is also a word counts only if the trip uses it, or if it stands out in capitals.
+  const standsOut = (word: string): boolean =>
+    word === word.toUpperCase() && (heading.trim() === word || heading !== heading.toUpperCase());
+  const code = (heading.match(/\p{L}+/gu) ?? []).find((word) => {
+    const upper = word.toUpperCase();
+    return (
+      isCurrency(upper) &&
+      (!ALSO_WORDS.includes(upper) || expected.includes(upper) || standsOut(word))
+    );
+  });
   const symbol = /[A-Z]{0,2}\p{Sc}/u.exec(heading)?.[0] ?? /[([](.+)[)\]]/.exec(heading)?.[1];
   return currencyNamed(code ?? symbol ?? '', expected);
 }
@@ -100,7 +99,12 @@ function findAmounts(columns: Candidate[], context: FileContext): void {
     ...unknown(columns).filter(({ currency }) => currency),
   ].filter(({ cells }) => cells.some((cell) => isAmount(cell, context)));
   const inCurrency = named.filter(({ currency }) => currency);
-  const plain = named.find(({ currency }) => !currency);
+  // Beside a quantity, a price is that of one piece.
+  const hasQuantity = columns.some(({ heading }) =>
+    /^(qty|quantit|menge|anzahl|cantidad)/i.test(heading),
+  );
+  const total = named.find(({ heading }) => hasQuantity && isTotal(heading));
+  const plain = total ?? named.find(({ currency }) => !currency);
   const namesCurrencies = has(columns, 'currency') || has(columns, 'localCurrency');
   if (plain && (namesCurrencies || inCurrency.length <= 1)) return give(columns, 'amount', plain);
 

@@ -1,24 +1,7 @@
 // What the headings of spreadsheets, card statements and other apps' exports stand for.
 import { withoutAccents } from '@/libs/text/text';
 
-export const ROLES = [
-  'date',
-  'amount',
-  'localAmount',
-  'currency',
-  'localCurrency',
-  'description',
-  'category',
-  'income',
-  'kind',
-  'refund',
-  'lastDay',
-  'plan',
-  'planDay',
-] as const;
-
-/** `localAmount` is what was paid abroad. Where a row has one, its `amount` is a conversion. */
-export type Role = (typeof ROLES)[number];
+import type { Role } from './roles';
 
 /** Lower case, without accents or punctuation: "datePaid" and "DATE_PAID" are "date paid". */
 export const wordsOf = (text: string): string =>
@@ -36,7 +19,7 @@ const HEADINGS: Record<Role | 'ignored', string> = {
     tanggal, ngày, дата, ημερομηνία, تاريخ, التاريخ, תאריך, วันที่, 日付, 利用日, 日期, 날짜, buchungstag,
     buchungsdatum, buchung, transactiedatum, booking date, posting date, post date, posted date,
     completed date, value date, day, when, tag, jour, día, timestamp`,
-  amount: `amount, amount paid, cost, price, spent, debit, debit amount, paid out, money out,
+  amount: `transaction amount, amount, amount paid, cost, price, spent, debit, debit amount, paid out, money out,
     withdrawal, withdrawals, source amount, betrag, kosten, preis, soll, ausgabe, ausgaben,
     montant, prix, coût, importe, monto, precio, cargo, coste, importo, prezzo, costo, valor,
     preço, bedrag, prijs, belopp, beløb, beløp, kwota, částka, összeg, tutar, jumlah, số tiền,
@@ -47,7 +30,7 @@ const HEADINGS: Record<Role | 'ignored', string> = {
     foreign currency amount, foreign spend amount, target amount, orig amount, local price,
     local cost, originalbetrag, fremdwährungsbetrag, betrag fremdwährung,
     betrag in fremdwährung, ursprünglicher betrag, montant d'origine, importe original`,
-  currency: `currency, currency code, source currency, ccy, cur, curr, währung, waehrung, devise,
+  currency: `transaction currency, currency, currency code, source currency, ccy, cur, curr, währung, waehrung, devise,
     monnaie, moneda, divisa, moeda, valuta, munt, waluta, měna, pénznem, para birimi,
     mata uang, tiền tệ, валюта, νόμισμα, العملة, מטבע, สกุลเงิน, 通貨, 货币, 币种, 통화`,
   localCurrency: `local currency, original currency, foreign currency, type foreign currency,
@@ -60,7 +43,7 @@ const HEADINGS: Record<Role | 'ignored', string> = {
     note, memo, comment, verwendungszweck, buchungstext, was, text, tekst, reference, place`,
   category: `category, kategorie, catégorie, categoría, kategori, kategoria, категория, κατηγορία,
     الفئة, קטגוריה, หมวดหมู่, danh mục, カテゴリ, カテゴリー, 类别, 分类, 카테고리`,
-  income: `credit, credit amount, paid in, money in, deposit, deposits, income, haben, einnahme,
+  income: `credit, credit amount, amount credit, paid in, money in, deposit, deposits, income, haben, einnahme,
     einnahmen, gutschrift, abono, ingreso, crédito, entrate`,
   kind: `type, transaction type, direction, debit credit, credit debit, dr cr, af bij,
     soll haben, income expense, status, state, typ, tipo`,

@@ -14,9 +14,10 @@ import {
   splitAmount,
   type DecimalMark,
 } from './amounts';
-import { findColumns, type Column, type FileContext } from './columns';
+import { findColumns, type FileContext } from './columns';
 import { DATE_ORDERS, likelyOrders, type DateOrder, type DayReadings } from './dates';
-import { INCOME } from './row-kinds';
+import type { Column } from './roles';
+import { INCOME, soundsLikeIncome } from './row-kinds';
 import { rowReader, type Draft, type RowReader } from './rows';
 import type { Row, Table } from './table';
 
@@ -102,6 +103,14 @@ function settleDates(
   return { order, example: reader.text(example.row, 'date'), readings: example.date };
 }
 
+/** On a tie the file is taken for a statement, unless a negative row calls itself a refund. */
+function usualSign(drafts: Draft[], reader: RowReader): Sign {
+  const negatives = drafts.filter(({ negative }) => negative);
+  const lead = 2 * negatives.length - drafts.length;
+  const isRefund = ({ row }: Draft): boolean => soundsLikeIncome(reader.text(row, 'description'));
+  return lead > 0 || (lead === 0 && !negatives.some(isRefund)) ? 'negative' : 'positive';
+}
+
 export function* readExpenses(
   table: Table,
   context: FileContext,
@@ -131,9 +140,8 @@ export function* readExpenses(
         : '.'
       : null;
   const mark = shownMark ?? choices.decimalMark ?? ownMark;
-  const negatives = drafts.filter(({ negative }) => negative).length;
-  const spending = choices.spending ?? (negatives * 2 >= drafts.length ? 'negative' : 'positive');
-  const hasBothSigns = negatives > 0 && negatives < drafts.length;
+  const hasBothSigns = drafts.some(({ negative }) => negative !== drafts[0]?.negative);
+  const spending = (hasBothSigns && choices.spending) || usualSign(drafts, reader);
 
   let question: ExpenseReading['question'] = null;
   if (unsure && !mark) question = 'decimalMark';
@@ -145,7 +153,7 @@ export function* readExpenses(
   const style: Style = {
     order: dates?.order ?? 'dmy',
     mark,
-    spending: hasBothSigns ? spending : negatives > 0 ? 'negative' : 'positive',
+    spending,
     locale: context.locale,
   };
   yield* eachInSteps(question ? [] : drafts, [0.5, 1], (draft) => {

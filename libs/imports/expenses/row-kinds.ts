@@ -43,3 +43,8 @@ export const isTotal = (cell: string): boolean => TOTALS.includes(wordsOf(cell))
 
 export const startsAsTotal = (cell: string): boolean =>
   TOTALS.some((total) => `${wordsOf(cell)} `.startsWith(`${total} `));
+
+export const soundsLikeIncome = (description: string): boolean =>
+  wordsOf(description)
+    .split(' ')
+    .some((word) => word.length > 3 && CAUSES.get(word) === INCOME);

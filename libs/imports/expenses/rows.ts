@@ -3,9 +3,9 @@ import { isExportHeading } from '@/libs/exports/expense-headings';
 import { memoByKey } from '@/libs/memo';
 
 import { currencyNamed, isZero, splitAmount, type AmountCell } from './amounts';
-import type { Column, FileContext } from './columns';
+import type { FileContext } from './columns';
 import { isDate, readDay, type DayReadings } from './dates';
-import { ROLES, type Role } from './headings';
+import { ROLES, type Column, type Role } from './roles';
 import { causeOfCategory, causeOfKind, INCOME, isTotal, startsAsTotal, TOTAL } from './row-kinds';
 import type { Row, Table } from './table';
 
@@ -101,7 +101,7 @@ export function rowReader({ headings }: Table, columns: Column[], context: FileC
     const written = (columns[paid.column]?.currency ? symbol : '') || inColumn || symbol;
     const expected = [columns[paid.column]?.currency ?? [], currencies].flat();
     const currency = written ? currencyNamed(written, expected) : currencies[0];
-    if (!currency) return `The currency “${written}” is not known`;
+    if (!currency) return `“${written}” names no single currency`;
     // A statement puts the sign on what it billed, and often none on the amount abroad.
     const { negative } = (billed ?? paid).amount;
     return { row, date, amount: paid.amount, negative, currency, namesCurrency: written !== '' };

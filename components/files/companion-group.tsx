@@ -1,0 +1,55 @@
+import { useState, type ReactElement } from 'react';
+import { StyleSheet, View } from 'react-native';
+
+import { useRestore } from '@/components/backup/use-restore';
+import { useSaveTripFile } from '@/components/backup/use-save-trip-file';
+import { Toggle } from '@/components/ui/controls/toggle';
+import { Group, GroupRow } from '@/components/ui/display/group';
+import { SPACE } from '@/components/ui/theme';
+
+import { useGiveFile } from './use-give-file';
+
+export function CompanionGroup({ tripId }: { tripId: string }): ReactElement {
+  const saveTripFile = useSaveTripFile();
+  const { fromFile } = useRestore();
+  const { give, menu } = useGiveFile();
+  const [withExpenses, setWithExpenses] = useState(false);
+  return (
+    <>
+      <Group
+        title="With a companion"
+        footer="A companion adds the file with Restore from a backup. Their own trips stay as they are."
+      >
+        <GroupRow
+          icon="users"
+          label="This trip as a file"
+          detail="With its plans, budgets, notes and cover"
+          onPress={() =>
+            give('This trip as a file', (deliver) =>
+              saveTripFile(tripId, { withExpenses, deliver }),
+            )
+          }
+        />
+        <View style={styles.toggle}>
+          <Toggle
+            label="Include expenses"
+            detail="In the trip’s file"
+            value={withExpenses}
+            onChange={setWithExpenses}
+          />
+        </View>
+        <GroupRow
+          icon="download"
+          label="Add a trip from a file"
+          detail="One that a companion sent you"
+          onPress={fromFile}
+        />
+      </Group>
+      {menu}
+    </>
+  );
+}
+
+const styles = StyleSheet.create({
+  toggle: { paddingVertical: SPACE.chip, paddingRight: SPACE.gutter },
+});

@@ -1,0 +1,24 @@
+import type { ReactElement } from 'react';
+
+import { IconButton } from '@/components/ui/controls/button';
+import { useExports, type ExportedTrip } from '@/hooks/use-exports';
+import type { ExpenseFilter } from '@/libs/records';
+
+import { useGiveFile } from './use-give-file';
+
+type Props = { trip: ExportedTrip; filter: ExpenseFilter };
+
+export function ExportExpensesButton({ trip, filter }: Props): ReactElement {
+  const { expenses } = useExports(trip);
+  const { give, menu } = useGiveFile();
+  return (
+    <>
+      <IconButton
+        label="Export these expenses"
+        icon="share"
+        onPress={() => give('These expenses as CSV', expenses(filter))}
+      />
+      {menu}
+    </>
+  );
+}

@@ -1,0 +1,97 @@
+import { router } from 'expo-router';
+import { useState, type ReactElement } from 'react';
+import { ScrollView, StyleSheet } from 'react-native';
+
+import { CalendarPreview } from '@/components/imports/calendar-preview';
+import { ExpensePreview } from '@/components/imports/expense-preview';
+import { useOpenFile, type OpenedFile } from '@/components/imports/use-open-file';
+import { Group, GroupRow } from '@/components/ui/display/group';
+import { useListPadding } from '@/components/ui/display/list';
+import { Loaded } from '@/components/ui/display/loaded';
+import { links } from '@/components/ui/navigation/links';
+import { useParams } from '@/components/ui/navigation/navigation';
+import { Page } from '@/components/ui/navigation/page';
+import { SPACE } from '@/components/ui/theme';
+import { useToday } from '@/hooks/use-clock';
+import { useExports } from '@/hooks/use-exports';
+import { useTrip } from '@/hooks/use-trips';
+import type { FileKind } from '@/libs/imports/file-text';
+import type { Trip } from '@/libs/records';
+import { routeCurrencies } from '@/libs/trips/route';
+
+import { CompanionGroup } from './companion-group';
+import { ItineraryTextRow } from './itinerary-text-row';
+import { useGiveFile } from './use-give-file';
+
+function TripFiles({ trip }: { trip: Trip }): ReactElement {
+  const padding = useListPadding();
+  const currencies = routeCurrencies(trip, useToday());
+  const openFile = useOpenFile(trip, currencies);
+  const { calendar, expenses } = useExports(trip);
+  const { give, menu } = useGiveFile();
+  const [opened, setOpened] = useState<OpenedFile | null>(null);
+  const open = (kind: FileKind) => (): void => void openFile(kind).then(setOpened);
+  const close = (): void => setOpened(null);
+
+  if (opened) {
+    return 'calendar' in opened ? (
+      <CalendarPreview trip={trip} file={opened.calendar} onBack={close} />
+    ) : (
+      <ExpensePreview trip={trip} currencies={currencies} file={opened.expenses} onBack={close} />
+    );
+  }
+  return (
+    <Page title="Import and export" subtitle={trip.title} parent={links.trip(trip.id)}>
+      <ScrollView contentContainerStyle={[padding, styles.groups]}>
+        <Group
+          title="Add to this trip"
+          footer="Files are read on this phone, and you see every row before it is added."
+        >
+          <GroupRow
+            icon="calendar"
+            label="Plans from a calendar file"
+            detail="The .ics file of a ticket, a booking or an event"
+            onPress={open('calendar')}
+          />
+          <GroupRow
+            icon="credit-card"
+            label="Expenses from a CSV file"
+            detail="A spreadsheet, a card statement, TravelSpend or Splitwise"
+            onPress={open('expenses')}
+          />
+          <GroupRow
+            icon="clipboard"
+            label="Paste plans"
+            detail="From a message or a document"
+            showsChevron
+            onPress={() => router.navigate(links.pastePlans(trip.id))}
+          />
+        </Group>
+        <Group title="Take out">
+          <GroupRow
+            icon="calendar"
+            label="Itinerary as a calendar file"
+            detail="Every scheduled plan, at the time as written"
+            onPress={() => give('Itinerary as a calendar file', calendar)}
+          />
+          <ItineraryTextRow trip={trip} />
+          <GroupRow
+            icon="grid"
+            label="Expenses as CSV"
+            detail="For a spreadsheet or an expense claim"
+            onPress={() => give('Expenses as CSV', expenses({}))}
+          />
+        </Group>
+        <CompanionGroup tripId={trip.id} />
+      </ScrollView>
+      {menu}
+    </Page>
+  );
+}
+
+export function TripFilesScreen(): ReactElement {
+  const { tripId = '' } = useParams();
+  return <Loaded from={[useTrip(tripId)]}>{(trip) => <TripFiles trip={trip} />}</Loaded>;
+}
+
+const styles = StyleSheet.create({ groups: { gap: SPACE.section, paddingTop: SPACE.chip } });

@@ -1,0 +1,31 @@
+import { useState } from 'react';
+
+import { toastFileFailure } from '@/components/files/file-failure';
+import { useLongWork } from '@/hooks/use-long-work';
+import { finishReporting, type Steps } from '@/libs/steps';
+
+/** A file as it was read with some choices, and the means to read it with others. */
+export type OpenFile<Choices, Reading> = {
+  name: string;
+  choices: Choices;
+  reading: Reading;
+  read(choices: Choices): Steps<Reading>;
+};
+
+export const READING = 'Reading the file';
+
+/** Gives the file and a call that changes its choices. Cancelling leaves the old ones standing. */
+export function useReading<Choices, Reading>(
+  opened: OpenFile<Choices, Reading>,
+): [OpenFile<Choices, Reading>, (changes: Partial<Choices>) => void] {
+  const [file, setFile] = useState(opened);
+  const longWork = useLongWork();
+  function choose(changes: Partial<Choices>): void {
+    const choices = { ...file.choices, ...changes };
+    longWork(READING, (report) => finishReporting(file.read(choices), report)).then(
+      (reading) => reading && setFile({ ...file, choices, reading }),
+      toastFileFailure('Could not read the file'),
+    );
+  }
+  return [file, choose];
+}

@@ -1,0 +1,128 @@
+import {
+  addExpense,
+  addItem,
+  createTrip,
+  getCategories,
+  getTrip,
+  importExpenses,
+  importPlans,
+  listExpenseKeys,
+  listExpensesToExport,
+  listItems,
+  listPlanKeys,
+} from '@/db';
+import { writeExpensesCsv } from '@/libs/exports/expenses-csv';
+import { alreadyThere, expenseKey } from '@/libs/imports/offers';
+import { finish } from '@/libs/steps';
+import { readCsv } from '@/testing/imports';
+import {
+  expenseFields,
+  failNextWrite,
+  itemFields,
+  openTestStorage,
+  tripFields,
+} from '@/testing/storage';
+
+const quietly = async () => undefined;
+const offered = (rows) => readCsv(`Date,Description,Category,Amount\n${rows}`).expenses;
+const COFFEES = offered(
+  '2030-06-03,Coffee,FOOD,3\n2030-06-03,Coffee,Treats,3\n2030-06-04,Cake,treats,5',
+);
+
+async function withTrip(options) {
+  const storage = await openTestStorage(options);
+  const { read, write } = storage.repository;
+  const tripId = await write(createTrip, tripFields());
+  const contents = async () => ({
+    trip: await read(getTrip, tripId),
+    plans: await read(listItems, tripId),
+    expenses: await read(listExpensesToExport, tripId, {}),
+    categories: await read(getCategories),
+  });
+  return { ...storage, read, write, tripId, contents };
+}
+
+test('expenses and their new category come in one write, are then known, and go with one undo', async () => {
+  const { read, writeUndoably, tripId, contents } = await withTrip();
+  const before = await contents();
+  const { undo } = await writeUndoably(importExpenses, tripId, COFFEES, quietly);
+  const after = await contents();
+  expect(after.expenses.map(({ category }) => category)).toEqual(['Food', 'Treats', 'Treats']);
+  expect(after.categories).toHaveLength(before.categories.length + 1);
+  expect(alreadyThere(COFFEES.map(expenseKey), await read(listExpenseKeys, tripId))).toEqual([
+    true,
+    true,
+    true,
+  ]);
+  await undo();
+  expect(await contents()).toEqual(before);
+});
+
+test('plans and the widening of the trip are undone together', async () => {
+  const { read, writeUndoably, tripId, contents } = await withTrip();
+  const before = await contents();
+  const wider = { startDate: '2030-06-01', endDate: '2030-06-06' };
+  const { undo } = await writeUndoably(
+    importPlans,
+    tripId,
+    [itemFields({ dayDate: '2030-06-01' })],
+    wider,
+    quietly,
+  );
+  expect(await read(getTrip, tripId)).toMatchObject(wider);
+  expect(await read(listPlanKeys, tripId)).toHaveLength(1);
+  await undo();
+  expect(await contents()).toEqual(before);
+});
+
+test('the free limit, a full disk and Cancel each leave everything as it was', async () => {
+  const rows = (count) => offered('2030-06-03,Tea,Treats,1\n'.repeat(count));
+  const free = await withTrip({ premium: false });
+  const empty = await free.contents();
+  await expect(free.write(importExpenses, free.tripId, rows(21), quietly)).rejects.toMatchObject({
+    perk: 'expenses',
+  });
+  failNextWrite('full');
+  await expect(free.write(importExpenses, free.tripId, rows(20), quietly)).rejects.toMatchObject({
+    fault: 'disk-full',
+  });
+  expect(await free.contents()).toEqual(empty);
+  await free.write(importExpenses, free.tripId, rows(20), quietly);
+  expect((await free.contents()).expenses).toHaveLength(20);
+
+  const { write, tripId, contents } = await withTrip();
+  const before = await contents();
+  const cancelMidway = async (fraction) => fraction > 0 && Promise.reject(new Error('Cancelled'));
+  await expect(write(importExpenses, tripId, rows(1500), cancelMidway)).rejects.toThrow();
+  expect(await contents()).toEqual(before);
+});
+
+test('an export follows the filter, and gives another trip the same expenses and links', async () => {
+  const { read, write, tripId } = await withTrip();
+  const otherId = await write(createTrip, tripFields());
+  const [{ id: lodging }, { id: transport }] = await read(getCategories);
+  let itemId;
+  for (const id of [otherId, tripId]) {
+    await write(addItem, id, itemFields());
+    itemId = await write(addItem, id, itemFields({ dayDate: '2030-06-05' }));
+  }
+  await write(addExpense, tripId, expenseFields(transport, { itemId, description: '=Tickets' }));
+  await write(
+    addExpense,
+    tripId,
+    expenseFields(lodging, { currency: 'KWD', refundedMinor: 250, lastDay: '2030-06-06' }),
+  );
+  expect(await read(listExpensesToExport, tripId, { currency: 'KWD' })).toMatchObject([
+    { category: 'Lodging' },
+  ]);
+
+  const exported = await read(listExpensesToExport, tripId, {});
+  await write(
+    importExpenses,
+    otherId,
+    readCsv(finish(writeExpensesCsv(exported, 'de-DE'))).expenses,
+    quietly,
+  );
+  expect(await read(listExpensesToExport, otherId, {})).toEqual(exported);
+  expect(exported[0].plan).toEqual({ title: 'Tram 28', day: '2030-06-05' });
+});

@@ -1,0 +1,4 @@
+import type * as FileFormats from '@/libs/file-formats';
+
+/** The only way to the parsers, which keeps them out of start-up. */
+export const loadFileFormats = (): Promise<typeof FileFormats> => import('@/libs/file-formats');

@@ -1,0 +1,42 @@
+// Hands a file or a text to the system's share sheet. Only a tap by the traveller leads here.
+import { Directory, File, Paths } from 'expo-file-system';
+import { shareAsync } from 'expo-sharing';
+import { Platform, Share } from 'react-native';
+
+import type { Deliver } from '@/services/file-transfer';
+import { TRANSFER_CACHE } from '@/services/file-transfer/cache-folders';
+
+const READING_MS = 5 * 60_000;
+
+let shared = 0;
+
+/** Android closes the sheet before the other app has read the file, so a copy outlives it a while. */
+async function lingeringCopy(
+  uri: string,
+  name: string,
+): Promise<{ uri: string; removeLater(): void }> {
+  const folder = new Directory(Paths.cache, TRANSFER_CACHE.outgoing, `shared-${++shared}`);
+  folder.create({ intermediates: true, idempotent: true });
+  const copy = new File(folder, name);
+  await new File(uri).move(copy);
+  // If the app ends first, its next start clears the folder.
+  const remove = (): void => void (folder.exists && folder.delete());
+  return { uri: copy.uri, removeLater: () => void setTimeout(remove, READING_MS) };
+}
+
+/** Null where files cannot be sent. The system does not tell whether the traveller went through. */
+export const sendFile: Deliver | null = async ({ uri, name, mimeType }) => {
+  const copy = Platform.OS === 'android' ? await lingeringCopy(uri, name) : null;
+  try {
+    await shareAsync(copy?.uri ?? uri, { mimeType, dialogTitle: name });
+  } finally {
+    copy?.removeLater();
+  }
+  return 'saved';
+};
+
+/** The share sheet itself offers to copy it. */
+export async function shareText(message: string): Promise<'offered' | 'copied'> {
+  await Share.share({ message });
+  return 'offered';
+}
