@@ -2,7 +2,8 @@ import { useQuery, useQueryClient, type UseQueryResult } from '@tanstack/react-q
 
 import {
   countTripContents,
-  deleteTrip, deleteTripEverywhere,
+  deleteTrip,
+  deleteTripEverywhere,
   getTripWithoutNotes,
   listTrips,
   type TripContents,
@@ -48,6 +49,8 @@ export function useTripDeletion(): TripDeletion {
   const { read } = useRepository();
   return {
     countContents: (id) => read(countTripContents, id),
-    remove: useUndoableWrite((tx, id, where) => (where === 'here' ? deleteTrip : deleteTripEverywhere)(tx, id)),
+    remove: useUndoableWrite((tx, id, where) =>
+      (where === 'here' ? deleteTrip : deleteTripEverywhere)(tx, id),
+    ),
   };
 }

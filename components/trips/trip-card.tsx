@@ -6,7 +6,8 @@ import { SmallMeters } from '@/components/budget/small-meters';
 import { useAddExpense } from '@/components/expenses/add-expense';
 import { NextPlan } from '@/components/itinerary/next-plan';
 import { Button } from '@/components/ui/controls/button';
-import { accessibilityActionsOf,
+import {
+  accessibilityActionsOf,
   SwipeRow,
   type SwipeAction,
 } from '@/components/ui/controls/swipe-row';
@@ -29,7 +30,16 @@ import { useDeleteTrip } from './use-delete-trip';
 
 function AddExpense({ trip }: { trip: Trip }): ReactElement {
   const addExpense = useAddExpense(trip.id);
-  return <Button look="filled" icon="plus" label="Expense" aria-label={`Add expense to ${trip.title}`} onPress={() => addExpense()} style={styles.add} />;
+  return (
+    <Button
+      look="filled"
+      icon="plus"
+      label="Expense"
+      aria-label={`Add expense to ${trip.title}`}
+      onPress={() => addExpense()}
+      style={styles.add}
+    />
+  );
 }
 
 export function TripCard({ trip }: { trip: Trip }): ReactElement {
@@ -76,7 +86,7 @@ export function TripCard({ trip }: { trip: Trip }): ReactElement {
             <SmallMeters trip={trip} />
           </View>
         </Touchable>
-{status === 'ongoing' && <AddExpense trip={trip} />}
+        {status === 'ongoing' && <AddExpense trip={trip} />}
       </Card>
     </SwipeRow>
   );
@@ -87,5 +97,5 @@ const styles = StyleSheet.create({
   card: { padding: 0, overflow: 'hidden' },
   body: { gap: SPACE.tight, padding: SPACE.gutter },
   status: { marginTop: SPACE.tight },
-add: { marginHorizontal: SPACE.gutter, marginBottom: SPACE.gutter },
+  add: { marginHorizontal: SPACE.gutter, marginBottom: SPACE.gutter },
 });

@@ -7,7 +7,7 @@ import { countOf } from '@/libs/text/text';
 /** Asks, saying what goes with the trip, and resolves to whether it was deleted. */
 export function useDeleteTrip(): (trip: Trip) => Promise<boolean> {
   const { countContents, remove } = useTripDeletion();
-const ask = useAskToDeleteTrip();
+  const ask = useAskToDeleteTrip();
 
   async function askAndDelete({ id, title, coverFile }: Trip): Promise<boolean> {
     const { items, expenses, budgetLines } = await countContents(id);
@@ -19,8 +19,8 @@ const ask = useAskToDeleteTrip();
       'notes and reminders',
     ];
     const message = `Its ${parts.filter(Boolean).join(', ')} go with it.`;
-    const where = await ask(id, title, message);
-if (!where) return false;
+    const where = await ask(id, `Delete “${title}”?`, message);
+    if (!where) return false;
     const { undo } = await remove(id, where);
     showDeletedToast('Trip deleted', undo, title);
     return true;
