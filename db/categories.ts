@@ -20,12 +20,14 @@ export async function countCategoryExpenses(tx: Transaction, id: string): Promis
   return found(await tx.select({ n: count() }).from(expense).where(eq(expense.categoryId, id))).n;
 }
 
-const othersThan = async (tx: Transaction, id: string): Promise<Category[]> =>
-  (await getCategories(tx)).filter((each) => each.id !== id);
-
-function rowFor(input: CategoryFields, others: Category[]): CategoryFields & { nameKey: string } {
+/** A name that is kept is not checked again, as names of the first release may read alike. */
+function rowFor(
+  input: CategoryFields,
+  others: Category[],
+  kept?: string,
+): CategoryFields & { nameKey: string } {
   const fields = checked(categoryRules, input);
-  if (categoryNamed(fields.name, others)) throw refused('name-taken');
+  if (fields.name !== kept && categoryNamed(fields.name, others)) throw refused('name-taken');
   return { ...fields, nameKey: caseKey(fields.name) };
 }
 
@@ -42,7 +44,9 @@ export async function updateCategory(
   id: string,
   input: CategoryFields,
 ): Promise<void> {
-  const row = rowFor(input, await othersThan(tx, id));
+  const all = await getCategories(tx);
+  const others = all.filter((each) => each.id !== id);
+  const row = rowFor(input, others, all.find((each) => each.id === id)?.name);
   found(await tx.update(category).set(row).where(eq(category.id, id)).returning());
 }
 
@@ -52,7 +56,7 @@ export async function deleteCategory(
   id: string,
   replacementId?: string,
 ): Promise<void> {
-  const others = await othersThan(tx, id);
+  const others = (await getCategories(tx)).filter((each) => each.id !== id);
   if (others.length === 0) throw refused('last-category');
   if ((await countCategoryExpenses(tx, id)) > 0) {
     const replacement = others.find((each) => each.id === replacementId);

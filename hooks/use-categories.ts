@@ -11,14 +11,14 @@ import type { Category, CategoryFields } from '@/libs/records';
 
 import { useRepository } from './app-context';
 import { useRead } from './use-read';
-import { useWrite, type Write } from './use-write';
+import { useUndoableWrite, useWrite, type UndoableWrite, type Write } from './use-write';
 
 export const useCategories = (): UseQueryResult<Category[]> => useRead(getCategories);
 
 type CategoryWrites = {
   save: Write<[{ id?: string; fields: CategoryFields }]>;
   countExpenses(id: string): Promise<number>;
-  remove: Write<[{ id: string; replacementId?: string }]>;
+  remove: UndoableWrite<[id: string, replacementId?: string]>;
 };
 
 export function useCategoryWrites(): CategoryWrites {
@@ -28,6 +28,6 @@ export function useCategoryWrites(): CategoryWrites {
       await (id ? updateCategory(tx, id, fields) : addCategory(tx, fields));
     }),
     countExpenses: (id) => read(countCategoryExpenses, id),
-    remove: useWrite((tx, { id, replacementId }) => deleteCategory(tx, id, replacementId)),
+    remove: useUndoableWrite(deleteCategory),
   };
 }

@@ -3,7 +3,10 @@ import { execSync } from 'node:child_process';
 import { createHash } from 'node:crypto';
 import { existsSync, readdirSync, readFileSync, statSync, writeFileSync } from 'node:fs';
 
-const FOLDERS = 'app assets components db drizzle hooks libs modules public services'.split(' ');
+import { makeOffline } from './web/make-offline.mjs';
+
+const FOLDERS =
+  'app assets components db drizzle hooks libs modules public scripts/web services'.split(' ');
 const FILES = [
   'app.json',
   'babel.config.js',
@@ -26,5 +29,6 @@ if (!existsSync(stamp) || readFileSync(stamp, 'utf8') !== fingerprint) {
     stdio: 'inherit',
     env: { ...process.env, EXPO_OFFLINE: '1', EXPO_NO_TELEMETRY: '1' },
   });
+  await makeOffline(out);
   writeFileSync(stamp, fingerprint);
 }

@@ -1,32 +1,62 @@
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
-import { ScrollView } from 'react-native';
+import { StyleSheet } from 'react-native';
 
-import { FloatingAdd, useListPadding } from '@/components/ui/controls/floating-add';
-import { Group, GroupRow } from '@/components/ui/display/group';
-import { links } from '@/components/ui/navigation/links';
+import { AddBar, AddButton } from '@/components/ui/controls/add-bar';
+import { TouchableCard } from '@/components/ui/display/card';
+import { Icon } from '@/components/ui/display/icon';
+import { List } from '@/components/ui/display/list';
 import { Loaded } from '@/components/ui/display/loaded';
+import { Text } from '@/components/ui/display/text';
+import { links } from '@/components/ui/navigation/links';
 import { Page } from '@/components/ui/navigation/page';
+import { layout, SPACE } from '@/components/ui/theme';
 import { useCategories } from '@/hooks/use-categories';
+import type { Category } from '@/libs/records';
+
+import { CategoryBadge } from './category-badge';
 
 const edit = (id?: string): void => router.navigate(links.categoryEditor(id));
 
-export function CategoriesScreen(): ReactElement {
-  const padding = useListPadding();
+function CategoryRow({ category }: { category: Category }): ReactElement {
   return (
-    <Page title="Categories" parent="/settings">
+    <TouchableCard onPress={() => edit(category.id)} style={styles.row}>
+      <CategoryBadge category={category} />
+      <Text kind="row" style={layout.fill}>
+        {category.name}
+      </Text>
+      <Icon name="chevron-right" size={18} />
+    </TouchableCard>
+  );
+}
+
+export function CategoriesScreen(): ReactElement {
+  return (
+    <Page title="Categories" subtitle="Shared by all trips" parent="/settings">
       <Loaded from={[useCategories()]}>
         {(categories) => (
-          <ScrollView contentContainerStyle={padding}>
-            <Group footer="All trips share these categories.">
-              {categories.map(({ id, name, icon }) => (
-                <GroupRow key={id} showsChevron icon={icon} label={name} onPress={() => edit(id)} />
-              ))}
-            </Group>
-          </ScrollView>
+          <List
+            data={categories}
+            keyExtractor={({ id }) => id}
+            renderItem={({ item }) => <CategoryRow category={item} />}
+            contentContainerStyle={styles.list}
+          />
         )}
       </Loaded>
-      <FloatingAdd label="Add category" onPress={edit} />
+      <AddBar>
+        <AddButton label="Add category" caption="Add category" onPress={edit} />
+      </AddBar>
     </Page>
   );
 }
+
+const styles = StyleSheet.create({
+  list: { paddingHorizontal: SPACE.gutter, paddingTop: SPACE.tight },
+  row: {
+    flexDirection: 'row',
+    alignItems: 'center',
+    gap: SPACE.inset,
+    marginBottom: SPACE.chip,
+    paddingVertical: SPACE.card,
+  },
+});

@@ -20,7 +20,7 @@ function CategoryForm({ id, categories }: { id?: string; categories: Category[] 
   const { save } = useCategoryWrites();
   const form = useEditorForm({
     initial: { name: category?.name ?? '', icon: category?.icon ?? 'tag' },
-    rules: categoryForm(others),
+    rules: categoryForm(others, category?.name),
     parent: '/categories',
     save: (fields) => save({ id, fields }),
   });

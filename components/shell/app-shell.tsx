@@ -3,9 +3,9 @@ import { hideAsync, preventAutoHideAsync } from 'expo-splash-screen';
 import { StatusBar } from 'expo-status-bar';
 import { Provider as AtomProvider } from 'jotai';
 import { useEffect, useState, type ReactElement } from 'react';
-import { GestureHandlerRootView } from 'react-native-gesture-handler';
 
 import { DamageWatch } from '@/components/repair/damage-watch';
+import { useIconFont } from '@/components/ui/display/icon';
 import { DialogHost } from '@/components/ui/feedback/dialog';
 import { KeyboardProvider } from '@/components/ui/forms/keyboard';
 import { themed, ThemeContext, useSystemTheme } from '@/components/ui/theme';
@@ -14,6 +14,7 @@ import { OpenAppContext } from '@/hooks/app-context';
 import { createCache } from '@/hooks/cache';
 import { useStartUp } from '@/hooks/use-start-up';
 
+import { GestureRoot } from './gesture-root';
 import { ProgressCover } from './progress-cover';
 import { ScreenStack } from './screen-stack';
 import { StartFailureScreen } from './start-failure-screen';
@@ -23,11 +24,12 @@ void preventAutoHideAsync();
 /** No screen is mounted until the storage is open, so a failure has a place to show. */
 function Screens(): ReactElement | null {
   const { app, failure } = useStartUp();
-  const settled = Boolean(app ?? failure);
+  const settled = useIconFont() && Boolean(app ?? failure);
   useEffect(() => {
     if (settled) void hideAsync();
   }, [settled]);
 
+  if (!settled) return null;
   if (failure) return <StartFailureScreen {...failure} />;
   return (
     app && (
@@ -43,7 +45,7 @@ function Screens(): ReactElement | null {
 function Providers(): ReactElement {
   const [cache] = useState(createCache);
   return (
-    <GestureHandlerRootView style={useStyles().app}>
+    <GestureRoot style={useStyles().app}>
       <KeyboardProvider>
         <AtomProvider>
           <QueryClientProvider client={cache}>
@@ -54,7 +56,7 @@ function Providers(): ReactElement {
       <StatusBar style="auto" />
       <DialogHost />
       <ToastHost />
-    </GestureHandlerRootView>
+    </GestureRoot>
   );
 }
 

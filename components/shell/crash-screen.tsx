@@ -4,6 +4,7 @@ import { useEffect, type ReactElement } from 'react';
 import { View } from 'react-native';
 
 import { Button } from '@/components/ui/controls/button';
+import { useIconFont } from '@/components/ui/display/icon';
 import { Message } from '@/components/ui/display/message';
 import { ThemeContext, usePalette, useSystemTheme } from '@/components/ui/theme';
 
@@ -25,9 +26,10 @@ function CrashMessage({ retry }: Pick<ErrorBoundaryProps, 'retry'>): ReactElemen
 /** Stands in for the app when a screen fails to draw, which would otherwise close it. */
 export function CrashScreen({ retry }: ErrorBoundaryProps): ReactElement {
   useEffect(() => void hideAsync(), []);
+  const drawable = useIconFont();
   return (
     <ThemeContext value={useSystemTheme()}>
-      <CrashMessage retry={retry} />
+      {drawable && <CrashMessage retry={retry} />}
     </ThemeContext>
   );
 }

@@ -1,6 +1,7 @@
 import { useIsFocused, type NativeStackNavigationOptions } from 'expo-router';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
+import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { RADIUS, SIZE, SPACE, themed } from '@/components/ui/theme';
 
@@ -14,8 +15,13 @@ export function presentationOf(): NativeStackNavigationOptions {
 
 export function ScreenFrame({ sheet, children }: FrameProps): ReactElement {
   const styles = useStyles();
+  const { top } = useSafeAreaInsets();
   return (
-    <View role="main" style={sheet ? styles.scrim : styles.page} {...{ inert: !useIsFocused() }}>
+    <View
+      role="main"
+      style={sheet ? [styles.scrim, { paddingTop: top + SPACE.inset }] : styles.page}
+      {...{ inert: !useIsFocused() }}
+    >
       <View style={[styles.column, sheet && styles.sheet]}>{children}</View>
     </View>
   );
@@ -23,7 +29,7 @@ export function ScreenFrame({ sheet, children }: FrameProps): ReactElement {
 
 const useStyles = themed((palette) => ({
   page: { flex: 1, backgroundColor: palette.page },
-  scrim: { flex: 1, paddingTop: SPACE.inset, backgroundColor: palette.scrim },
+  scrim: { flex: 1, backgroundColor: palette.scrim },
   column: { flex: 1, width: '100%', maxWidth: SIZE.readable, alignSelf: 'center' },
   sheet: {
     borderTopLeftRadius: RADIUS.card,

@@ -140,6 +140,13 @@ export function themed<T extends StyleSheet.NamedStyles<T>>(
   };
 }
 
+const useToneStyles = themed((palette) =>
+  Object.fromEntries(Object.entries(palette).map(([tone, color]) => [tone, { color }])),
+);
+
+/** A colour of text as a ready style, which a browser need not work out for each word again. */
+export const useToneStyle = (tone: Tone): TextStyle | undefined => useToneStyles()[tone];
+
 export const layout = StyleSheet.create({
   fill: { flex: 1 },
   row: { flexDirection: 'row', alignItems: 'center', gap: SPACE.chip },

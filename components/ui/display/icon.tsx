@@ -1,14 +1,44 @@
+// Each of the library's icons is three components that watch the font. Here it is one letter.
 import Feather from '@expo/vector-icons/Feather';
-import type { ComponentProps, ReactElement } from 'react';
+import { useFonts } from 'expo-font';
+import type { ReactElement } from 'react';
+import { Platform, StyleSheet, Text, type TextStyle } from 'react-native';
 
-import { usePalette, type Tone } from '@/components/ui/theme';
+import { useToneStyle, type Tone } from '@/components/ui/theme';
 
-export type IconName = ComponentProps<typeof Feather>['name'];
+export type IconName = keyof typeof Feather.glyphMap;
 
-type Props = { name: IconName; size?: 14 | 18 | 20 | 24 | 32; tone?: Tone; colour?: string };
+/** Loads the icons, and says when they can be drawn. Only a browser redraws text once its font comes. */
+export function useIconFont(): boolean {
+  const [loaded, error] = useFonts(Feather.font);
+  return loaded || error !== null || Platform.OS === 'web';
+}
+
+type Props = { name: IconName; size?: keyof typeof styles; tone?: Tone; colour?: string };
 
 /** Decoration: the control that holds it carries the label. */
 export function Icon({ name, size = 20, tone = 'secondary', colour }: Props): ReactElement {
-  const palette = usePalette();
-  return <Feather aria-hidden name={name} size={size} color={colour ?? palette[tone]} />;
+  const toned = useToneStyle(tone);
+  return (
+    <Text
+      aria-hidden
+      selectable={false}
+      allowFontScaling={false}
+      style={[styles[size], colour ? { color: colour } : toned]}
+    >
+      {String.fromCodePoint(Number(Feather.glyphMap[name]))}
+    </Text>
+  );
 }
+
+function sized(size: number): TextStyle {
+  return { fontFamily: Feather.getFontFamily(), fontSize: size, lineHeight: size, minWidth: size };
+}
+
+const styles = StyleSheet.create({
+  14: sized(14),
+  18: sized(18),
+  20: sized(20),
+  24: sized(24),
+  32: sized(32),
+});

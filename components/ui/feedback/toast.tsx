@@ -1,11 +1,15 @@
 import { useEffect, useState, type ReactElement } from 'react';
 import { AccessibilityInfo, DeviceEventEmitter, Platform } from 'react-native';
-import { toast } from 'sonner-native';
 
 import { explainFailure } from '@/components/ui/feedback/failure-words';
 
+import { deferred } from '@/components/ui/display/deferred';
+
 import { haptic } from './haptics';
-import { ToastCard, ToastLayer, type ToastContent } from './toast-card';
+import type { ToastContent } from './toast-layer';
+
+const animatedParts = () => import('@/components/ui/animated-parts');
+const ToastLayer = deferred(async () => (await animatedParts()).ToastLayer);
 
 const FIRST_TOAST = 'toast';
 const READING_MS = 4_000;
@@ -13,9 +17,7 @@ const REACHING_MS = 10_000;
 
 function present(content: ToastContent, duration: number): void {
   DeviceEventEmitter.emit(FIRST_TOAST);
-  const id = toast.custom(<ToastCard {...content} dismiss={() => toast.dismiss(id)} />, {
-    duration,
-  });
+  void animatedParts().then(({ presentToast }) => presentToast(content, duration));
   // The card's live region speaks on Android and in a browser, but iOS has none.
   if (Platform.OS === 'ios') {
     const { title, description, action } = content;
@@ -64,7 +66,7 @@ export function showDeletedToast(title: string, undo: Undo, description?: string
 
 /** For when the data that a toast's Undo refers to has been replaced or erased. */
 export function dismissToasts(): void {
-  toast.dismiss();
+  void animatedParts().then(({ dismissToast }) => dismissToast());
 }
 
 /** Makes a rejection handler for a write that has no form to show its failure in. */

@@ -37,7 +37,8 @@ export function FieldError({ error }: { error: string }): ReactElement {
 
 export function Input({ label, style, selectTextOnFocus, ref, ...rest }: InputProps): ReactElement {
   // Selecting comes a moment after focus. In an empty field it could only swallow the first key.
-  const [selects] = useState(Boolean(selectTextOnFocus && rest.value));
+  const [hadText] = useState(Boolean(rest.value));
+  const selects = hadText && Boolean(selectTextOnFocus);
   const input = useRef<TextInput>(null);
   useImperativeHandle(ref, () => input.current as TextInput, []);
   const styles = useStyles();

@@ -8,10 +8,17 @@ import { useGoBack } from './navigation';
 import { layout, SPACE } from '@/components/ui/theme';
 import { Heading, Text } from '@/components/ui/display/text';
 
-type Props = { title: string; subtitle?: string; parent?: Href; children: ReactNode };
+type Props = {
+  title: string;
+  subtitle?: string;
+  parent?: Href;
+  /** Stands at the right end of the bar. */
+  action?: ReactNode;
+  children: ReactNode;
+};
 
 /** A screen that is pushed onto another, with the way back. */
-export function Page({ title, subtitle, parent, children }: Props): ReactElement {
+export function Page({ title, subtitle, parent, action, children }: Props): ReactElement {
   const goBack = useGoBack(parent);
   return (
     <View style={[layout.fill, { paddingTop: useSafeAreaInsets().top }]}>
@@ -25,6 +32,7 @@ export function Page({ title, subtitle, parent, children }: Props): ReactElement
             </Text>
           )}
         </View>
+        {action}
       </View>
       {children}
     </View>
@@ -35,8 +43,6 @@ const styles = StyleSheet.create({
   bar: {
     flexDirection: 'row',
     alignItems: 'center',
-    paddingVertical: SPACE.chip,
-    paddingLeft: SPACE.tight,
-    paddingRight: SPACE.gutter,
+    padding: SPACE.tight,
   },
 });

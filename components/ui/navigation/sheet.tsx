@@ -1,10 +1,12 @@
-import type { ReactElement, ReactNode } from 'react';
+import { useRef, type ComponentRef, type ReactElement, type ReactNode } from 'react';
 import { Platform, StyleSheet, useWindowDimensions, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { KeyboardScroll, KeyboardSticky } from '@/components/ui/forms/keyboard';
-import { layout, SPACE, useCramped, usePalette } from '@/components/ui/theme';
+import { layout, SPACE, useCramped, usePalette, useReducedMotion } from '@/components/ui/theme';
 import { Heading } from '@/components/ui/display/text';
+
+import { RevealContext } from './revealed';
 
 const BUTTON_WIDTH = 88;
 
@@ -55,18 +57,35 @@ type Props = BarProps & {
 /** The frame of a sheet route. The bar and the banner stay put while the content scrolls. */
 export function Sheet({ banner, footer, readOnly, children, ...bar }: Props): ReactElement {
   const { top, bottom } = useSafeAreaInsets();
+  const { height } = useWindowDimensions();
+  const animated = !useReducedMotion();
+  const scroller = useRef<ComponentRef<typeof KeyboardScroll>>(null);
+  const scrolled = useRef(0);
+
+  function reveal(view: View): void {
+    view.measureInWindow((_x, y, _width, viewHeight) => {
+      const hidden = y + viewHeight + SPACE.gutter - (height - bottom);
+      if (hidden > 0) scroller.current?.scrollTo({ y: scrolled.current + hidden, animated });
+    });
+  }
+
   return (
     // Only on Android does a sheet reach up under the status bar.
     <View style={[layout.fill, Platform.OS === 'android' && { paddingTop: top }]}>
       <SheetBar {...bar} />
       {banner && <View style={styles.banner}>{banner}</View>}
       <KeyboardScroll
+        ref={scroller}
+        scrollEventThrottle={100}
+        onScroll={({ nativeEvent }) => {
+          scrolled.current = nativeEvent.contentOffset.y;
+        }}
         tabIndex={readOnly ? 0 : undefined}
         bottomOffset={(footer ? 4 : 2) * SPACE.section}
         keyboardShouldPersistTaps="handled"
         contentContainerStyle={[styles.content, { paddingBottom: bottom + SPACE.section }]}
       >
-        {children}
+        <RevealContext value={reveal}>{children}</RevealContext>
       </KeyboardScroll>
       {footer && <Footer>{footer}</Footer>}
     </View>

@@ -1,6 +1,8 @@
 import { createContext, use, type ReactElement } from 'react';
 import { View } from 'react-native';
-import { Calendar, type DateData } from 'react-native-calendars';
+import type { DateData } from 'react-native-calendars';
+// The package's index would also ship its agenda and timeline, with Moment and all of Lodash.
+import Calendar from 'react-native-calendars/src/calendar';
 
 import { useRegion, useToday } from '@/hooks/use-clock';
 import { fullDateLabel, WEEKDAYS } from '@/libs/days/day-labels';

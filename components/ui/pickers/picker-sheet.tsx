@@ -1,21 +1,17 @@
-import BottomSheet from '@gorhom/bottom-sheet';
-import {
-  useEffect,
-  useEffectEvent,
-  useRef,
-  useState,
-  type ReactElement,
-  type ReactNode,
-} from 'react';
-import { Keyboard, Modal, Pressable, useWindowDimensions, View } from 'react-native';
-import { GestureHandlerRootView } from 'react-native-gesture-handler';
+import { useEffect, useEffectEvent, useState, type ReactElement, type ReactNode } from 'react';
+import { Keyboard, Modal, Platform, Pressable, useWindowDimensions, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { Button } from '@/components/ui/controls/button';
 import { isSecondTap } from '@/components/ui/controls/double-tap';
+import { deferred } from '@/components/ui/display/deferred';
 import { SheetBar } from '@/components/ui/navigation/sheet';
-import { RADIUS, SIZE, themed } from '@/components/ui/theme';
 import { useBrowserBack } from '@/components/ui/navigation/use-browser-back';
+import { layout, themed, useReducedMotion } from '@/components/ui/theme';
+
+const SlidingPanel = deferred(
+  async () => (await import('@/components/ui/animated-parts')).SlidingPanel,
+);
 
 export type PickerProps<T> = {
   /** Called once the sheet has gone, with nothing if it was dismissed. */
@@ -43,19 +39,21 @@ export function PickerSheet<T>({
   children,
 }: Props<T>): ReactElement {
   const styles = useStyles();
-  const sheet = useRef<BottomSheet>(null);
   const [answer, setAnswer] = useState<{ picked?: T } | null>(null);
+  const [visible, setVisible] = useState(true);
   const { top, bottom } = useSafeAreaInsets();
   const { height } = useWindowDimensions();
+  const animationType = useReducedMotion() ? 'none' : 'fade';
 
-  const pick = (picked?: T): void => setAnswer(answer ?? { picked });
+  const pick = (picked?: T): void => setAnswer((earlier) => earlier ?? { picked });
+  const report = (): void => onClosed(answer?.picked);
   useBrowserBack('overlay', pick);
-  const finish = useEffectEvent(() => onClosed(answer?.picked));
+  // On iOS, closing the sheet under a modal that has not quite gone can block every later sheet.
+  const finish = useEffectEvent(() => (Platform.OS === 'ios' ? setVisible(false) : report()));
   useEffect(() => {
     if (!answer) return;
     Keyboard.dismiss();
-    sheet.current?.forceClose();
-    // A sheet that is closed while it is still opening never reports that it has closed.
+    // A panel that is closed while it is still opening never reports that it has closed.
     const timer = setTimeout(() => finish(), SLIDE_MS);
     return () => clearTimeout(timer);
   }, [answer]);
@@ -63,80 +61,43 @@ export function PickerSheet<T>({
   return (
     <Modal
       transparent
-      animationType="fade"
+      visible={visible}
+      animationType={animationType}
       statusBarTranslucent
       navigationBarTranslucent
       aria-label={title}
       onShow={Keyboard.dismiss}
+      onDismiss={Platform.OS === 'ios' ? report : undefined}
       onRequestClose={() => pick()}
     >
-      {/* It takes a browser's first focus, which would scroll a sheet that is still sliding in. */}
-      <GestureHandlerRootView tabIndex={-1} style={styles.window}>
-        <Pressable
-          aria-hidden
-          tabIndex={-1}
-          onPress={(event) => isSecondTap(event) || pick()}
-          style={styles.scrim}
-        />
-        <BottomSheet
-          ref={sheet}
-          accessible={false}
-          accessibilityRole={null}
-          accessibilityLabel={null}
-          topInset={top}
-          snapPoints={[Math.min(0.9 * (height - top), BAR_HEIGHT + contentHeight + bottom)]}
-          animationConfigs={{ duration: SLIDE_MS }}
-          enableDynamicSizing={false}
-          enableContentPanningGesture={false}
-          enablePanDownToClose
-          backgroundComponent={null}
-          handleComponent={Grabber}
-          onClose={() => answer ?? onClosed()}
-        >
-          <View style={[styles.sheet, { paddingBottom: bottom }]}>
-            <SheetBar
-              title={title}
-              left={<Button label="Cancel" onPress={pick} />}
-              right={action?.(pick)}
+      {/* It takes a browser's first focus, which would scroll a panel that is still sliding in. */}
+      <View tabIndex={-1} style={styles.window}>
+        <SlidingPanel
+          height={Math.min(0.9 * (height - top), BAR_HEIGHT + contentHeight + bottom)}
+          slideMs={SLIDE_MS}
+          closing={answer !== null}
+          onPulledDown={() => pick()}
+          behind={
+            <Pressable
+              aria-hidden
+              tabIndex={-1}
+              onPress={(event) => isSecondTap(event) || pick()}
+              style={layout.fill}
             />
-            {children(pick)}
-          </View>
-        </BottomSheet>
-      </GestureHandlerRootView>
+          }
+        >
+          <SheetBar
+            title={title}
+            left={<Button label="Cancel" onPress={pick} />}
+            right={action?.(pick)}
+          />
+          {children(pick)}
+        </SlidingPanel>
+      </View>
     </Modal>
   );
 }
 
-function Grabber(): ReactElement {
-  const styles = useStyles();
-  return (
-    <View style={styles.top}>
-      <View style={styles.grabber} />
-    </View>
-  );
-}
-
-const useStyles = themed((palette) => {
-  const column = {
-    width: '100%',
-    maxWidth: SIZE.readable,
-    alignSelf: 'center',
-    backgroundColor: palette.card,
-  } as const;
-  return {
-    window: { flex: 1, outlineWidth: 0, outlineStyle: 'solid' },
-    scrim: { flex: 1, backgroundColor: palette.scrim },
-    sheet: { ...column, flex: 1 },
-    top: {
-      ...column,
-      alignItems: 'center',
-      paddingVertical: SIZE.track,
-      marginBottom: -1,
-      borderTopWidth: 1,
-      borderColor: palette.line,
-      borderTopLeftRadius: RADIUS.card,
-      borderTopRightRadius: RADIUS.card,
-    },
-    grabber: { width: 36, height: 5, borderRadius: RADIUS.round, backgroundColor: palette.line },
-  };
-});
+const useStyles = themed((palette) => ({
+  window: { flex: 1, outlineWidth: 0, outlineStyle: 'solid', backgroundColor: palette.scrim },
+}));

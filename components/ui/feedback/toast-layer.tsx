@@ -2,7 +2,7 @@ import type { ReactElement, ReactNode } from 'react';
 import { Platform, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { FullWindowOverlay } from 'react-native-screens';
-import { Toaster } from 'sonner-native';
+import { toast, Toaster } from 'sonner-native';
 
 import { Button, IconButton } from '@/components/ui/controls/button';
 import { Icon } from '@/components/ui/display/icon';
@@ -26,7 +26,7 @@ export type ToastContent = {
   action?: { label: string; onPress(): void };
 };
 
-export function ToastCard({
+function ToastCard({
   kind,
   title,
   description,
@@ -67,6 +67,16 @@ export function ToastCard({
       </View>
     </View>
   );
+}
+
+export function presentToast(content: ToastContent, duration: number): void {
+  const id = toast.custom(<ToastCard {...content} dismiss={() => toast.dismiss(id)} />, {
+    duration,
+  });
+}
+
+export function dismissToast(): void {
+  toast.dismiss();
 }
 
 /** On iOS a sheet would cover the toast. The library's own overlay would confine VoiceOver to it. */

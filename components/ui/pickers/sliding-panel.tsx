@@ -1,0 +1,88 @@
+import BottomSheet from '@gorhom/bottom-sheet';
+import { useEffect, useRef, type ReactElement, type ReactNode } from 'react';
+import { StyleSheet, View } from 'react-native';
+import { GestureHandlerRootView } from 'react-native-gesture-handler';
+import { useSafeAreaInsets } from 'react-native-safe-area-context';
+
+import { RADIUS, SIZE, SPACE, themed } from '@/components/ui/theme';
+
+type Props = {
+  height: number;
+  slideMs: number;
+  closing: boolean;
+  onPulledDown(): void;
+  /** Fills the window behind the panel. */
+  behind: ReactNode;
+  children: ReactNode;
+};
+
+function Grabber(): ReactElement {
+  const styles = useStyles();
+  return (
+    <View style={styles.top}>
+      <View style={styles.grabber} />
+    </View>
+  );
+}
+
+/** Slides up from the foot of its window, and can be pulled down by its top. */
+export function SlidingPanel({
+  height,
+  slideMs,
+  closing,
+  onPulledDown,
+  behind,
+  children,
+}: Props): ReactElement {
+  const styles = useStyles();
+  const sheet = useRef<BottomSheet>(null);
+  const { top, bottom } = useSafeAreaInsets();
+  useEffect(() => {
+    if (closing) sheet.current?.forceClose();
+  }, [closing]);
+  return (
+    <GestureHandlerRootView style={StyleSheet.absoluteFill}>
+      {behind}
+      <BottomSheet
+        ref={sheet}
+        accessible={false}
+        accessibilityRole={null}
+        accessibilityLabel={null}
+        topInset={top}
+        snapPoints={[height]}
+        animationConfigs={{ duration: slideMs }}
+        enableDynamicSizing={false}
+        enableContentPanningGesture={false}
+        enablePanDownToClose
+        backgroundComponent={null}
+        handleComponent={Grabber}
+        onClose={onPulledDown}
+      >
+        <View style={[styles.sheet, { paddingBottom: bottom }]}>{children}</View>
+      </BottomSheet>
+    </GestureHandlerRootView>
+  );
+}
+
+const useStyles = themed((palette) => {
+  const column = {
+    width: '100%',
+    maxWidth: SIZE.readable,
+    alignSelf: 'center',
+    backgroundColor: palette.card,
+  } as const;
+  return {
+    sheet: { ...column, flex: 1 },
+    top: {
+      ...column,
+      alignItems: 'center',
+      paddingVertical: SPACE.snug,
+      marginBottom: -1,
+      borderTopWidth: 1,
+      borderColor: palette.line,
+      borderTopLeftRadius: RADIUS.card,
+      borderTopRightRadius: RADIUS.card,
+    },
+    grabber: { width: 36, height: 5, borderRadius: RADIUS.round, backgroundColor: palette.line },
+  };
+});
