@@ -26,6 +26,8 @@ export type PreviewFrame = {
   leftOut?: LeftOut[];
   onBack(): void;
   onEdit?(index: number): void;
+  /** Runs once the rows are on disk, just before the screen closes. */
+  onAdded?(): void;
   /** Stands above the rows. */
   children?: ReactNode;
 };
@@ -66,6 +68,7 @@ export function ImportPreview(props: Props): ReactElement {
     finishWith(async () => {
       const imported = await props.add();
       if (!imported) return false;
+      props.onAdded?.();
       haptic('save');
       showUndoToast(`${countOf(count, noun)} added`, imported.undo);
     });
