@@ -16,7 +16,9 @@ test('acceptance 1: a fresh install shows the empty list, and works with no conn
 }) => {
   await expect(app.text('No trips yet')).toBeVisible();
   await expect(app.button('Create trip')).toBeVisible();
+  await app.page.waitForFunction(() => navigator.serviceWorker.controller);
   await app.page.context().setOffline(true);
+  await app.page.reload();
   await app.createTrip({ currency: 'EUR' });
   await app.addPlan(1, 'Tram 28');
   await app.openTab('Budget');
@@ -153,7 +155,7 @@ test('acceptance 11: deleting a trip removes it, its expenses and its cover file
   await app.addExpense('12');
   expect(await coverFiles(app)).toHaveLength(1);
 
-  await app.tap('Delete trip');
+  await app.askToDeleteTrip();
   await expect(app.dialog).toContainText('1 plan, 1 expense, cover photo');
   await app.answer('Delete');
   await expect(app.text('No trips yet')).toBeVisible();

@@ -3,10 +3,12 @@ import { useState, type ReactElement } from 'react';
 import { Button } from '@/components/ui/controls/button';
 import { Toggle } from '@/components/ui/controls/toggle';
 import { Notice } from '@/components/ui/display/notice';
+import { PremiumMark } from '@/components/ui/display/premium-mark';
 import { toastFailure } from '@/components/ui/feedback/toast';
 import { Field } from '@/components/ui/forms/field';
 import type { EditorForm } from '@/components/ui/forms/use-editor-form';
 import { useFieldValue } from '@/components/ui/forms/use-field';
+import { Revealed } from '@/components/ui/navigation/revealed';
 import { useAllowance } from '@/hooks/use-premium';
 import { useReminderAccess } from '@/hooks/use-reminder-access';
 import type { TripForm } from '@/libs/forms/trip';
@@ -16,11 +18,13 @@ import { useObstacle } from './obstacle';
 function ObstacleNotice({ reveal }: { reveal: boolean }): ReactElement | null {
   const obstacle = useObstacle();
   if (!obstacle) return null;
-  return (
+  const notice = (
     <Notice title={obstacle.title}>
       <Button label={obstacle.remedy} onPress={obstacle.onPress} />
     </Notice>
   );
+  // The switches end the form, so a notice that one of them brings up would lie below the screen.
+  return reveal ? <Revealed key={obstacle.title}>{notice}</Revealed> : notice;
 }
 
 export function ReminderToggles({ form }: { form: EditorForm<TripForm> }): ReactElement {
@@ -43,12 +47,14 @@ export function ReminderToggles({ form }: { form: EditorForm<TripForm> }): React
       <Toggle
         label="Weekly countdown"
         detail="How many days are left until the trip"
+        trailing={<PremiumMark />}
         value={weekly}
         onChange={(on) => change('weeklyReminder', on)}
       />
       <Toggle
         label="Nightly reminder"
         detail="The next day’s plans, the evening before"
+        trailing={<PremiumMark />}
         value={nightly}
         onChange={(on) => change('nightlyReminder', on)}
       />
