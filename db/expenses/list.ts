@@ -57,9 +57,11 @@ export async function listExpenses(
   filter: ExpenseFilter = {},
   page = 0,
 ): Promise<ListedExpense[]> {
+  // To avoid sorting a day, SQLite would walk every date of the trip in search of a rare currency.
+  const inDay = filter.currency ? desc(sql`+${expense}.rowid`) : LAST_ENTERED_FIRST;
   return selectExpenses(tx)
     .where(matchesFilter(tripId, filter))
-    .orderBy(desc(expense.date), LAST_ENTERED_FIRST)
+    .orderBy(desc(expense.date), inDay)
     .limit(EXPENSES_PER_PAGE)
     .offset(page * EXPENSES_PER_PAGE);
 }
@@ -146,10 +148,10 @@ export async function getPlanSpending(
     .where(ofPlan)
     .orderBy(LAST_ENTERED_FIRST)
     .limit(SHOWN_ON_A_PLAN + 1);
-  const totals = latest.length > 0 ? await totalsBy(tx, expense.itemId, ofPlan) : [];
+  const totals = (await spendingByItem(tx, tripId, [itemId])).get(itemId) ?? [];
   return {
     latest: latest.slice(0, SHOWN_ON_A_PLAN),
-    totals: totals.map(([, total]) => total),
+    totals,
     hasMore: latest.length > SHOWN_ON_A_PLAN,
   };
 }

@@ -1,0 +1,180 @@
+import fc from 'fast-check';
+
+import { crossesLimit, repeatedOn } from '@/libs/expenses/expenses';
+import { suggest } from '@/libs/expenses/suggestions';
+import { sharesOn } from '@/libs/expenses/totals';
+import { expenseForm, formOfExpense, newExpenseForm } from '@/libs/forms/expense';
+import { readMeter } from '@/libs/money/budget';
+import { ALL_CURRENCIES } from '@/libs/money/currencies';
+import { money } from '@/libs/money/money';
+import { withOperator } from '@/libs/money/read-sum';
+import { forAll } from '@/testing/properties';
+
+const HOTEL = {
+  amountMinor: 10_000,
+  refundedMinor: 2500,
+  currency: 'EUR',
+  categoryId: 'lodging',
+  date: '2030-06-03',
+  lastDay: '2030-06-05',
+  description: 'Hotel',
+  itemId: 'plan',
+};
+
+describe('the editor’s rules', () => {
+  const read = (changes) =>
+    expenseForm('en-US').safeParse({ ...formOfExpense(HOTEL, 'en-US'), ...changes });
+
+  test('opening an expense and saving it changes nothing, in any region and currency', () => {
+    const anyMinor = fc
+      .integer({ min: 1, max: 13 })
+      .chain((length) => fc.integer({ min: 10 ** (length - 1), max: 10 ** length - 1 }));
+    forAll(
+      [
+        anyMinor,
+        anyMinor,
+        fc.constantFrom(...ALL_CURRENCIES.map(({ code }) => code)),
+        fc.constantFrom('en-US', 'de-DE', 'de-CH', 'fr-FR', 'en-IN', 'ar-KW', 'fa-IR', 'my-MM'),
+      ],
+      (amountMinor, refund, currency, locale) => {
+        const expense = { ...HOTEL, amountMinor, refundedMinor: refund % amountMinor, currency };
+        expect(expenseForm(locale).parse(formOfExpense(expense, locale))).toEqual(expense);
+      },
+      1000,
+    );
+  });
+
+  test.each([
+    ['', 0],
+    ['0', 0],
+    [' 0,00 ', 0],
+    ['10+5', 1500],
+    ['100', 10_000],
+  ])('a refund of “%s” is %d', (refund, minor) => {
+    expect(read({ refund }).data.refundedMinor).toBe(minor);
+  });
+
+  test.each([
+    [{ refund: '100.01' }, 'refund', 'at most the amount'],
+    [{ amount: '20' }, 'refund', 'at most the amount'],
+    [{ refund: 'half' }, 'refund', '“half” could not be read'],
+    [{ refund: '-5' }, 'refund', 'above zero'],
+    [{ date: '2030-06-05' }, 'lastDay', 'later than the first'],
+  ])('%j is refused beside %s', (changes, field, message) => {
+    expect(read(changes).error.issues).toMatchObject([
+      { path: [field], message: expect.stringContaining(message) },
+    ]);
+  });
+});
+
+describe('a new expense', () => {
+  const stay = (startDate, endDate, currency, chosenCurrency = null) => ({
+    startDate,
+    endDate,
+    currency,
+    chosenCurrency,
+  });
+  const trip = {
+    startDate: '2030-06-01',
+    endDate: '2030-06-09',
+    homeCurrency: 'GBP',
+    destinations: [
+      stay('2030-06-01', '2030-06-04', 'THB', 'USD'),
+      stay('2030-06-04', '2030-06-09', 'LAK'),
+    ],
+  };
+  const start = (today, changes) =>
+    newExpenseForm({
+      trip,
+      today,
+      categories: [{ id: 'first' }],
+      lastEntered: HOTEL,
+      plan: null,
+      ...changes,
+    });
+
+  test('starts in the currency chosen at the destination, or else in its own', () => {
+    expect([start('2030-06-03').currency, start('2030-06-04').currency]).toEqual(['USD', 'LAK']);
+  });
+
+  test('is like the last one before the trip, and else in the home currency', () => {
+    expect(start('2030-05-01')).toMatchObject({ currency: 'EUR', categoryId: 'lodging' });
+    expect(start('2030-05-01', { lastEntered: null })).toMatchObject({
+      currency: 'GBP',
+      categoryId: 'first',
+    });
+  });
+
+  test('takes the day of a plan that has been, but not of one to come', () => {
+    const forPlanOn = (dayDate) => start('2030-06-05', { plan: { id: 'tour', dayDate } });
+    expect(forPlanOn('2030-06-02')).toMatchObject({
+      date: '2030-06-02',
+      currency: 'USD',
+      itemId: 'tour',
+    });
+    expect([forPlanOn('2030-06-08').date, forPlanOn(null).date]).toEqual([
+      '2030-06-05',
+      '2030-06-05',
+    ]);
+  });
+});
+
+test('a repeat keeps its length, and leaves the refund and the plan behind', () => {
+  expect(repeatedOn({ ...HOTEL, id: 'first' }, '2030-06-29')).toEqual({
+    ...HOTEL,
+    date: '2030-06-29',
+    lastDay: '2030-07-01',
+    refundedMinor: 0,
+    itemId: null,
+  });
+});
+
+test.each([
+  ['the budget is just used up', 10_000, null, false],
+  ['it goes one cent over', 10_001, null, true],
+  ['the budget was just used up before', 17_500, null, true],
+  ['the budget was over before', 17_501, null, false],
+  ['an edit leaves the amount alone', 10_001, HOTEL, false],
+  ['an edit brings it from another currency', 10_001, { ...HOTEL, currency: 'USD' }, true],
+])('whether the limit is crossed when %s', (_, spent, before, crossed) => {
+  expect(crossesLimit(readMeter(money(10_000, 'EUR'), money(spent, 'EUR')), HOTEL, before)).toBe(
+    crossed,
+  );
+});
+
+test('a day’s share counts its part of a longer cost, and keeps currencies apart', () => {
+  const shares = sharesOn('2030-06-04', [
+    { date: '2030-06-03', lastDay: '2030-06-05', total: money(9000, 'EUR') },
+    { date: '2030-06-04', lastDay: null, total: money(500, 'EUR') },
+    { date: '2030-06-04', lastDay: null, total: money(700, 'JPY') },
+  ]);
+  expect(shares.map(({ minor, currency }) => `${minor} ${currency}`)).toEqual([
+    '3500 EUR',
+    '700 JPY',
+  ]);
+});
+
+test.each([
+  ['', ['Café', 'Iced coffee', 'Phở bò', 'Taco']],
+  ['CAFE', ['Café']],
+  ['co', ['Iced coffee']],
+  ['pho b', ['Phở bò']],
+  ['ラーメン', ['味噌ラーメン']],
+  ['zz', []],
+])('typing “%s” suggests %j', (typed, expected) => {
+  const earlier = ['Café', 'cafe', 'Iced coffee', 'Phở bò', 'Taco', '味噌ラーメン'];
+  const found = suggest(
+    earlier.map((description) => ({ description })),
+    typed,
+  );
+  expect(found.map(({ description }) => description)).toEqual(expected);
+});
+
+test('a sum key replaces the key before it, and cannot start a sum', () => {
+  expect(['12', '12+', '12 + ', ''].map((text) => withOperator(text, '×'))).toEqual([
+    '12×',
+    '12×',
+    '12×',
+    '',
+  ]);
+});
