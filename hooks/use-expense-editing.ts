@@ -3,6 +3,7 @@ import { atom, useAtomValue, useSetAtom } from 'jotai';
 
 import {
   addExpense,
+  chooseCurrency,
   deleteExpense,
   getCategories,
   getExpenseOpening,
@@ -79,6 +80,7 @@ async function saveExpense(
   { tripId, id, fields, currencyChosenOn }: Saving,
 ): Promise<void> {
   await (id ? updateExpense(tx, id, fields) : addExpense(tx, tripId, fields));
+  if (currencyChosenOn) await chooseCurrency(tx, tripId, currencyChosenOn, fields.currency);
 }
 
 type ExpenseWrites = {
