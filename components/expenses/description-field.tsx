@@ -10,6 +10,9 @@ import { useEarlierDescriptions } from '@/hooks/use-expense-editing';
 import { suggest } from '@/libs/expenses/suggestions';
 import type { ExpenseForm } from '@/libs/forms/expense';
 import type { Category } from '@/libs/records';
+import { shorten } from '@/libs/shorten';
+
+const LONGEST_CHIP = 28;
 
 type Props = { form: EditorForm<ExpenseForm>; tripId: string; categories: Category[] };
 
@@ -28,7 +31,7 @@ function Suggestions({ form, tripId, categories }: Props): ReactElement | null {
         return (
           <Chip
             key={suggestion.description}
-            label={suggestion.description}
+            label={shorten(suggestion.description, LONGEST_CHIP)}
             aria-label={`${suggestion.description}, in ${category?.name}`}
             icon={category?.icon}
             iconColour={category && categoryColour(category)}

@@ -43,7 +43,7 @@ function RepeatButton({
 }
 
 type Props = {
-  trip: Omit<Trip, 'notes' | 'notesDraft'>;
+  trip: Trip;
   opening: ExpenseOpening;
   categories: Category[];
 };

@@ -1,8 +1,10 @@
+import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
+import { ExportExpensesButton } from '@/components/files/export-expenses-button';
 import { AddBar } from '@/components/ui/controls/add-bar';
-import { Button } from '@/components/ui/controls/button';
+import { Button, IconButton } from '@/components/ui/controls/button';
 import { Loaded } from '@/components/ui/display/loaded';
 import { Message } from '@/components/ui/display/message';
 import { Notice } from '@/components/ui/display/notice';
@@ -25,7 +27,7 @@ import { FreeExpenseCount } from './free-expense-count';
 import { useExpenseFilter } from './use-expense-filter';
 
 type Props = {
-  trip: Omit<Trip, 'notes' | 'notesDraft'>;
+  trip: Trip;
   categories: Category[];
   ledger: Ledger;
   linked: ExpenseFilter;
@@ -37,6 +39,14 @@ function Expenses({ trip, categories, ledger, linked }: Props): ReactElement {
   const list = useExpenseList(trip.id, filter);
   const used = useFreeExpensesUsed(trip.id);
   const filtered = Object.values(filter).some(Boolean);
+  const pills = (
+    <FilterPills
+      filter={filter}
+      categories={categories}
+      currencies={currencies}
+      onChange={setFilter}
+    />
+  );
   const nothing = filtered ? (
     <Message
       icon="filter"
@@ -53,32 +63,45 @@ function Expenses({ trip, categories, ledger, linked }: Props): ReactElement {
     />
   );
   return (
-    <Page title="Expenses" subtitle={trip.title} parent={links.tripBudget(trip.id)}>
-      <View style={[layout.stack, styles.filters]}>
-        <FilterPills
-          filter={filter}
-          categories={categories}
-          currencies={currencies}
-          onChange={setFilter}
-        />
-        {hidesSaved && (
+    <Page
+      title="Expenses"
+      subtitle={trip.title}
+      parent={links.tripBudget(trip.id)}
+      action={
+        <>
+          <IconButton
+            label="Search"
+            icon="search"
+            onPress={() => router.navigate(links.search(trip.id))}
+          />
+          {Boolean(list.data?.expenses.length) && (
+            <ExportExpensesButton trip={trip} filter={filter} />
+          )}
+        </>
+      }
+    >
+      {hidesSaved && (
+        <View style={styles.aboveList}>
           <Notice title="Saved, but this filter hides it">
             <Button label="Show all expenses" onPress={() => setFilter({})} />
           </Notice>
-        )}
-      </View>
+        </View>
+      )}
       <View style={layout.fill}>
         <Loaded from={[list]}>
           {(page) =>
             page.expenses.length === 0 ? (
-              nothing
+              <>
+                {filtered && <View style={styles.aboveList}>{pills}</View>}
+                {nothing}
+              </>
             ) : (
               <ExpenseList
                 {...page}
-                key={JSON.stringify(filter)}
                 trip={trip}
                 header={
                   <View style={[layout.stack, styles.header]}>
+                    {pills}
                     <FreeExpenseCount used={used} />
                     <FilterTotals tripId={trip.id} ledger={ledger} filter={filter} />
                   </View>
@@ -114,6 +137,6 @@ export function ExpensesScreen(): ReactElement {
 }
 
 const styles = StyleSheet.create({
-  filters: { paddingHorizontal: SPACE.gutter, paddingBottom: SPACE.chip },
+  aboveList: { paddingHorizontal: SPACE.gutter, paddingBottom: SPACE.chip },
   header: { paddingBottom: SPACE.chip },
 });

@@ -3,7 +3,7 @@ import { View } from 'react-native';
 
 import { Touchable } from '@/components/ui/controls/touchable';
 import { Text } from '@/components/ui/display/text';
-import { RADIUS, themed } from '@/components/ui/theme';
+import { RADIUS, themed, useCramped } from '@/components/ui/theme';
 import type { Operator } from '@/libs/money/read-sum';
 
 const KEYS: [Operator, spoken: string][] = [
@@ -16,6 +16,7 @@ const KEYS: [Operator, spoken: string][] = [
 /** The keys that a phone's number pad lacks. */
 export function SumKeys({ onPress }: { onPress(operator: Operator): void }): ReactElement {
   const styles = useStyles();
+  const cramped = useCramped();
   return (
     <View style={styles.keys}>
       {KEYS.map(([operator, spoken]) => (
@@ -24,7 +25,7 @@ export function SumKeys({ onPress }: { onPress(operator: Operator): void }): Rea
           repeats
           aria-label={spoken}
           onPress={() => onPress(operator)}
-          style={styles.key}
+          style={[styles.key, cramped && styles.sharing]}
         >
           <Text kind="section" tone="accent" maxFontSizeMultiplier={1.5}>
             {operator}
@@ -37,5 +38,6 @@ export function SumKeys({ onPress }: { onPress(operator: Operator): void }): Rea
 
 const useStyles = themed((palette) => ({
   keys: { flexDirection: 'row', borderRadius: RADIUS.input, backgroundColor: palette.tint },
-  key: { flexGrow: 1, flexShrink: 1, alignItems: 'center', justifyContent: 'center' },
+  key: { alignItems: 'center', justifyContent: 'center' },
+  sharing: { flex: 1, minWidth: 0 },
 }));

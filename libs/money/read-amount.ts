@@ -1,3 +1,5 @@
+import { shorten } from '@/libs/shorten';
+
 import { currencyOf } from './currencies';
 import { formatAmount } from './format-amount';
 import { MAX_AMOUNT_MINOR, money } from './money';
@@ -37,10 +39,7 @@ export function readAmount(text: string, code: string, locale: string): AmountRe
 }
 
 function couldNotRead(written: string): string {
-  const letters = [...written];
-  const quote =
-    letters.length > LONGEST_QUOTE ? `${letters.slice(0, LONGEST_QUOTE).join('')}…` : written;
-  return quote && `“${quote}” could not be read. `;
+  return written && `“${shorten(written, LONGEST_QUOTE)}” could not be read. `;
 }
 
 export function explainAmount(reading: AmountProblem, code: string, locale: string): string {
