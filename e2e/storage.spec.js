@@ -56,41 +56,67 @@ test('a second tab says that the app is open elsewhere, and opens once the first
   const second = new Traveller(await app.page.context().newPage());
   await second.page.goto('/');
   await expect(second.text('The app is open elsewhere')).toBeVisible();
-  await expect(second.button('Start empty')).toHaveCount(0);
+  await expect(second.button('Repair')).toHaveCount(0);
   await app.page.close();
   await second.tap('Retry');
   await expect(second.text('Lisbon')).toBeVisible();
 });
 
-test('a damaged database is set aside with its covers, and only when the traveller says so', async ({
+/** Lets the app make its spare, and waits until it has. */
+async function waitForSpare(app, text) {
+  await app.page.clock.runFor(5000);
+  const isSpare = (file) => file.subarray(0, 100).includes('.spare-');
+  await expect(async () => {
+    const files = await appFiles(app);
+    const spares = Object.values(files).filter(isSpare);
+    expect(spares.map((file) => file.includes(text))).toEqual([true]);
+    expect(Object.keys(files).filter((path) => path.includes('since-spare'))).toEqual([]);
+  }).toPass();
+}
+
+test('a ruined database is repaired from its spare, more often than SQLite has files for', async ({
   app,
 }) => {
-  await app.restore(backupOf([{ cover: await photo(app, 40, 30) }]));
-  await replaceDatabase(app, Buffer.from('no longer a database '.repeat(400)));
-  await app.page.goto('/');
-  await app.tap('Retry');
-  await expect(app.text('Your trip data is damaged')).toBeVisible();
-
-  await app.tap('Start empty');
-  await app.answer('Start empty');
-  await app.createTrip({ title: 'Afresh' });
-  await app.page.clock.runFor(5000);
+  test.slow();
+  const ruin = Buffer.from('no longer a database '.repeat(400));
+  await app.restore(backupOf([{ cover: await photo(app, 40, 30), items: [{ title: 'Tram 28' }] }]));
+  for (let time = 0; time < 6; time++) {
+    await waitForSpare(app, 'Tram 28');
+    await replaceDatabase(app, ruin, { keepSpare: true });
+    await app.page.goto('/');
+    await app.tap('Repair');
+    await expect(app.dialog).toContainText('Every trip, plan and expense was saved.');
+    await app.answer('OK');
+  }
+  await expect(app.text('Lisbon')).toBeVisible();
   expect(await coverFiles(app)).toHaveLength(1);
-  expect(Buffer.concat(Object.values(await appFiles(app))).includes('no longer a database')).toBe(
-    true,
-  );
+  const everything = async () => Buffer.concat(Object.values(await appFiles(app)));
+  expect((await everything()).includes(ruin)).toBe(true);
+
+  await app.tap('Settings');
+  await app.tap(/^Damaged data 1/);
+  await expect(app.dialog).toContainText('It holds 1 trip, 1 plan');
+  await app.answer('Cancel');
+  await app.tap('Delete all data');
+  await app.answer('Continue');
+  await app.answer('Delete everything');
+  await expect(app.text('No trips yet')).toBeVisible();
+  const left = await everything();
+  expect([left.includes(ruin), left.includes('Tram 28')]).toEqual([false, false]);
+  expect(await coverFiles(app)).toEqual([]);
 });
 
-test('damage deep in the file is reported, and what can be read stays within reach', async ({
+test('a damaged database of the first release is repaired, and the loss is named', async ({
   app,
 }) => {
   await expect(app.text('No trips yet')).toBeVisible();
-  const bytes = frozenDatabase();
-  // The first table's root page, which start-up does not read.
-  await replaceDatabase(app, bytes.fill(0xff, 4096, 8192));
+  // The page of budgets, which start-up does not read.
+  await replaceDatabase(app, frozenDatabase().fill(0xff, 4096, 8192));
   await app.page.goto('/');
   await expect(app.text('Your trip data is damaged')).toBeVisible();
-  await app.tap('Open what can be read');
+  await app.tap('Repair');
+  await expect(app.dialog).toContainText('2 budgets could not be saved.');
+  await app.answer('OK');
   await expect(app.button(/Upcoming|Past/).first()).toBeVisible();
 });
 
@@ -102,7 +128,7 @@ test('a database from a newer app is left untouched', async ({ app }) => {
   await replaceDatabase(app, bytes);
   await app.page.goto('/');
   await expect(app.text('Your trips need a newer app')).toBeVisible();
-  await expect(app.button('Start empty')).toHaveCount(0);
+  await expect(app.button('Repair')).toHaveCount(0);
   expect(Object.values(await appFiles(app)).some((file) => file.subarray(4096).equals(bytes))).toBe(
     true,
   );

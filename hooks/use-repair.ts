@@ -1,18 +1,10 @@
-import { useQuery, useQueryClient } from '@tanstack/react-query';
 import { atom, useStore } from 'jotai';
 import { useEffect, useEffectEvent } from 'react';
 
 import type { RepairReport } from '@/libs/repair/report';
-import {
-  listSetAside,
-  readRepairReport,
-  removeRepairReport,
-  removeSetAside,
-} from '@/services/storage';
+import { readRepairReport, removeRepairReport } from '@/services/storage';
 
 import { useOpenApp } from './app-context';
-
-const SET_ASIDE = ['set-aside'];
 
 /** Whether the traveller came to a repair by asking to restore a backup. */
 const restoreWish = atom(false);
@@ -50,21 +42,4 @@ export function useDamageEvents(listener: (event: 'found' | 'repaired') => void)
   const { storage } = useOpenApp();
   const notify = useEffectEvent(listener);
   useEffect(() => storage.onDamage((event) => notify(event)), [storage]);
-}
-
-export function useSetAside(): { numbers: number[]; remove(number: number): Promise<void> } {
-  const { repository } = useOpenApp().storage;
-  const cache = useQueryClient();
-  const { data } = useQuery({ queryKey: SET_ASIDE, queryFn: listSetAside, staleTime: 0 });
-  const readAgain = (): Promise<void> => cache.invalidateQueries({ queryKey: SET_ASIDE });
-  const onWrite = useEffectEvent(readAgain);
-  // A repair sets one aside.
-  useEffect(
-    () => repository.onWrite(({ everything }) => (everything ? onWrite() : undefined)),
-    [repository],
-  );
-  return {
-    numbers: data ?? [],
-    remove: (number) => removeSetAside((each) => each === number).finally(readAgain),
-  };
 }

@@ -6,7 +6,7 @@ function unlessDamaged(error) {
 }
 
 /** Opens the storage and reads the first screen. Gives nothing if the app would show its damage screen. */
-export async function openIfSound() {
+async function openIfSound() {
   const storage = await openStorage().catch(unlessDamaged);
   if (!storage) return undefined;
   const reads = [getEntitlement, getSettings, listTrips].map((query) =>
@@ -39,5 +39,11 @@ export async function startRepairing() {
     await storage.repairIfDamaged();
     await tidyStorage(storage);
   });
+  return storage;
+}
+
+export async function startWithoutRepair() {
+  const storage = await openStorage();
+  await tidyStorage(storage);
   return storage;
 }

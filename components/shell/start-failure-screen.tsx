@@ -1,6 +1,7 @@
 import type { ReactElement } from 'react';
 import { SafeAreaView } from 'react-native-safe-area-context';
 
+import { DAMAGED } from '@/components/repair/damage-words';
 import { Remedies } from '@/components/repair/remedies';
 import { Button } from '@/components/ui/controls/button';
 import { Message } from '@/components/ui/display/message';
@@ -15,10 +16,7 @@ const UNKNOWN: Wording = [
   'The phone’s storage did not answer. Nothing has been changed.',
 ];
 const WORDINGS: Partial<Record<StorageFault, Wording>> = {
-  damaged: [
-    'Your trip data is damaged',
-    'Nothing has been deleted. A repair rebuilds your trips from what can still be read and from the spare copy on this phone.',
-  ],
+  damaged: [DAMAGED.title, DAMAGED.detail],
   locked: [
     'Your trip data is locked',
     'Something else is using it. Close the app fully, or wait a moment, and try again.',

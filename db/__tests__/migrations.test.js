@@ -3,8 +3,9 @@ import { execFileSync } from 'node:child_process';
 import { copyFileSync, cpSync, mkdirSync, readdirSync, readFileSync } from 'node:fs';
 import { dirname, join, resolve } from 'node:path';
 
-import { bringBackReplaced, countContents, getTripDraft, listTrips } from '@/db';
+import { countContents, getTripDraft, listTrips } from '@/db';
 import { openStorage, tidyStorage } from '@/services/storage';
+import { bringBack } from '@/testing/backup';
 import { appFiles, databasePath, databaseProblems, rawDatabase } from '@/testing/inspect';
 import { installRelease, REBUILD_TRIP, RELEASED } from '@/testing/migrations';
 import { device, newDevice, onDevice, quitApp } from '@/testing/storage';
@@ -33,7 +34,8 @@ afterEach(() => installRelease());
 
 test.each(RELEASED.map((_, index) => index + 1))('a frozen version %i opens', async (version) => {
   installFrozen(version);
-  const { repository } = await openStorage();
+  const storage = await openStorage();
+  const { repository } = storage;
   const contents = { trips: 2, items: 2, expenses: 3, covers: 1 };
   expect(await repository.read(countContents)).toEqual(contents);
   const [lisbon] = await repository.read(listTrips);
@@ -45,8 +47,9 @@ test.each(RELEASED.map((_, index) => index + 1))('a frozen version %i opens', as
     ],
   });
   expect(await repository.read(getTripDraft, lisbon.id)).toEqual({ title: 'Lisbon in June' });
-  await repository.write(bringBackReplaced);
-  expect(await repository.read(countContents)).toEqual(contents);
+  await bringBack(storage);
+  // The covers of a frozen database are not at hand.
+  expect(await repository.read(countContents)).toEqual({ ...contents, covers: 0 });
   expect(databaseProblems()).toEqual([]);
 });
 

@@ -1,7 +1,10 @@
 // Builds a sound database from what can be read of a damaged one and of its spare.
+import { getTableName } from 'drizzle-orm';
+
 import { dropDatabase, IN_MEMORY, withConnection, type Connection } from '@/db/connection';
 import { applyMigrations } from '@/db/migrate';
 import { LOCK, PRAGMAS } from '@/db/open';
+import { scheduledReminder } from '@/db/schema';
 import { startSession, type Session } from '@/db/session';
 import { getSnapshot } from '@/db/snapshot';
 import migrations from '@/drizzle/migrations.json';
@@ -62,6 +65,8 @@ async function rebuild(
     salvage(readPages(bytes, Number(pageSize)), formats);
 
   let spare = remains.spare && read(remains.spare, layouts);
+  // The spare is not renewed for these, and they are scheduled anew after a repair.
+  delete spare?.tables[getTableName(scheduledReminder)];
   const damaged = read(remains.damaged, layouts.slice(spare ? spare.format - 1 : 0));
   const layout = layoutOf(damaged, layouts);
   if (spare && spare.format < layout.format) {

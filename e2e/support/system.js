@@ -76,24 +76,27 @@ export async function coverFiles(app) {
     .map(([, bytes]) => bytes);
 }
 
-/** Closes the app, and puts `bytes` in its database's place. */
-export async function replaceDatabase({ page }, bytes) {
+/** Closes the app, and puts `bytes` in its database's place. Its spare is emptied, unless it is kept. */
+export async function replaceDatabase({ page }, bytes, { keepSpare = false } = {}) {
   await page.goto('/metadata.json');
-  await page.evaluate(async (content) => {
-    // expo-sqlite gives its files random names, and keeps the real one in a header of this size.
-    const HEADER = 4096;
-    const pool = await (await navigator.storage.getDirectory()).getDirectoryHandle('expo-sqlite');
-    for (const handle of await Array.fromAsync(pool.values())) {
-      const name = await (await handle.getFile()).slice(0, 100).text();
-      if (!name.includes('.db')) continue;
-      // The closed page's worker lets go of its files a moment later.
-      let file;
-      while (!file)
-        file = await handle.createWritable({ keepExistingData: true }).catch(() => null);
-      await file.truncate(HEADER);
-      if (name.includes('.db\0'))
-        await file.write({ type: 'write', position: HEADER, data: content });
-      await file.close();
-    }
-  }, new Uint8Array(bytes));
+  await page.evaluate(
+    async ([content, keepsSpare]) => {
+      // expo-sqlite gives its files random names, and keeps the real one in a header of this size.
+      const HEADER = 4096;
+      const pool = await (await navigator.storage.getDirectory()).getDirectoryHandle('expo-sqlite');
+      for (const handle of await Array.fromAsync(pool.values())) {
+        const name = await (await handle.getFile()).slice(0, 100).text();
+        if (!name.includes('.db') || (name.includes('.spare') && keepsSpare)) continue;
+        // The closed page's worker lets go of its files a moment later.
+        let file;
+        while (!file)
+          file = await handle.createWritable({ keepExistingData: true }).catch(() => null);
+        await file.truncate(HEADER);
+        if (name.includes('.db\0'))
+          await file.write({ type: 'write', position: HEADER, data: content });
+        await file.close();
+      }
+    },
+    [new Uint8Array(bytes), keepSpare],
+  );
 }

@@ -1,11 +1,13 @@
 import { cpSync, readdirSync } from 'node:fs';
+import { isDeepStrictEqual } from 'node:util';
 
 import { listCoversInUse, saveReminderTimes } from '@/db';
 import { StorageError } from '@/libs/storage-error';
 import { openStorage, tidyStorage } from '@/services/storage';
 import { databaseProblems, filesHolding } from '@/testing/inspect';
-import { OPERATIONS } from '@/testing/model/operations';
-import { diceFrom, planStep, takeStep } from '@/testing/model/steps';
+import { diceFrom } from '@/testing/model/dice';
+import { WRITE_OPERATIONS } from '@/testing/model/operations';
+import { stepsOf, takeStep } from '@/testing/model/steps';
 import { actualView, expectedView, idFinder, MARKER, newWorld } from '@/testing/model/world';
 import { device, newDevice, onDevice, openTestStorage, quitApp } from '@/testing/storage';
 
@@ -13,28 +15,30 @@ const FILLING = [
   ['saveEntitlement', 'createTrip', 'changeCover', 'addBudgetLine', 'saveTripDraft'],
   Array(6).fill('addItem'),
   Array(8).fill('addExpense'),
-  ['saveBackup', 'saveNotes', 'restoreBackup', 'recordReminders', 'saveTripDraft'],
+  ['saveBackup', 'saveNotes', 'restoreBackup', 'recordReminders', 'saveTripDraft', 'renewSpare'],
 ].flat();
 
-let before;
+let filled;
 let filledDevice;
 
 beforeAll(async () => {
   const storage = await openTestStorage({ premium: false });
   const dice = diceFrom(1);
-  before = newWorld();
+  filled = newWorld();
   for (const name of FILLING) {
-    const step = planStep(before, name, dice);
+    const [step] = stepsOf(filled, name, dice);
     await takeStep(storage, step);
-    before = step.after;
+    filled = step.after;
   }
   quitApp();
   filledDevice = device.root;
 });
 
-function openFilled() {
+async function openFilled(earlierSteps) {
   cpSync(filledDevice, newDevice(), { recursive: true });
-  return openStorage();
+  const storage = await openStorage();
+  for (const step of earlierSteps) await takeStep(storage, step);
+  return storage;
 }
 
 /** Runs the write with step number `failAt` failing. Gives its steps, and its error if any. */
@@ -50,25 +54,29 @@ async function attempt(storage, { write }, failAt, failure) {
   return { steps, error };
 }
 
+/** A write of this name that changes something, with the steps that lead to it and the world then. */
 function acceptedStep(name) {
-  for (let seed = 0; ; seed++) {
-    const step = planStep(before, name, diceFrom(seed));
-    const changes =
-      JSON.stringify(expectedView(step.after)) !== JSON.stringify(expectedView(before));
-    if (!step.write.fault && (changes || name === 'saveBackup')) return step;
+  for (let seed = 0; seed < 1000; seed++) {
+    const earlier = stepsOf(filled, name, diceFrom(seed));
+    const step = earlier.pop();
+    if (!step || step.write.fault) continue;
+    const before = earlier.at(-1)?.after ?? filled;
+    const changes = !isDeepStrictEqual(expectedView(step.after), expectedView(before));
+    if (changes || name === 'saveBackup') return { earlier, before, step };
   }
+  throw new Error(`The filled device has nothing for ${name} to change.`);
 }
 
 const filesOutside = () =>
   readdirSync(onDevice('outside'), { recursive: true }).filter((name) => name.endsWith('.zip'));
 
 describe.each(['io', 'full'])('when each step in turn fails (%s)', (failure) => {
-  test.each(Object.keys(OPERATIONS))('%s is all or nothing', async (name) => {
-    const step = acceptedStep(name);
-    let storage = await openFilled();
+  test.each(Object.keys(WRITE_OPERATIONS))('%s is all or nothing', async (name) => {
+    const { earlier, before, step } = acceptedStep(name);
+    let storage = await openFilled(earlier);
     const { steps } = await attempt(storage, step);
     expect(steps).toContain('COMMIT');
-    storage = await openFilled();
+    storage = await openFilled(earlier);
 
     for (const [failAt, label] of steps.entries()) {
       const { error } = await attempt(storage, step, failAt, failure);
@@ -83,7 +91,7 @@ describe.each(['io', 'full'])('when each step in turn fails (%s)', (failure) => 
         await tidyStorage(storage);
         expect(await actualView(storage)).toEqual(expectedView(world));
         if (name === 'eraseAllData') expect(filesHolding(MARKER)).toEqual([]);
-        storage = await openFilled();
+        storage = await openFilled(earlier);
       } else {
         expect(error).toBeInstanceOf(StorageError);
         // A file's hash comes back as null, with no cause.

@@ -3,7 +3,8 @@ import fc from 'fast-check';
 import { openStorage, tidyStorage } from '@/services/storage';
 import { databaseProblems } from '@/testing/inspect';
 import { OPERATIONS } from '@/testing/model/operations';
-import { diceFrom, planStep, takeStep, WEIGHTED_NAMES } from '@/testing/model/steps';
+import { diceFrom } from '@/testing/model/dice';
+import { stepsOf, takeStep, WEIGHTED_NAMES } from '@/testing/model/steps';
 import { actualView, expectedView, newWorld } from '@/testing/model/world';
 import { openTestStorage } from '@/testing/storage';
 
@@ -23,19 +24,20 @@ test('random sequences of writes and restarts leave what the model says', async 
           await storage.repository.close();
           storage = await openStorage();
           await tidyStorage(storage);
-        } else {
-          const step = planStep(world, name, diceFrom(seed));
-          if (!step) continue;
+          expect(await actualView(storage)).toEqual(expectedView(world));
+          continue;
+        }
+        for (const step of stepsOf(world, name, diceFrom(seed))) {
           await takeStep(storage, step);
           world = step.after;
-          if (!step.write.fault) accepted.add(name);
+          if (step.name === name && !step.write.fault) accepted.add(name);
+          expect([step.name, await actualView(storage)]).toEqual([step.name, expectedView(world)]);
         }
-        expect(await actualView(storage)).toEqual(expectedView(world));
       }
       expect(databaseProblems()).toEqual([]);
     }),
-    { seed: Number(process.env.SEED ?? 1), numRuns: 30 },
+    { seed: Number(process.env.SEED ?? 1), numRuns: 30, endOnFailure: true },
   );
 
   expect([...accepted].sort()).toEqual(Object.keys(OPERATIONS).sort());
-});
+}, 180_000);

@@ -17,7 +17,6 @@ export type AppFiles = {
   clearImageCache(): Promise<void>;
   /** Asks the system never to evict these files to make room, and says whether it agrees. */
   persist(): Promise<boolean>;
-  isPersistent(): Promise<boolean>;
   /** The files that a browser's SQLite keeps in a pool of its own, each with the call that reads it. */
   listPooled(): Promise<Map<string, () => Promise<Uint8Array<ArrayBuffer>>>>;
 };

@@ -46,7 +46,6 @@ export const files: AppFiles = {
   },
   // A phone never evicts an app's documents.
   persist: async () => true,
-  isPersistent: async () => true,
   // A phone's databases are ordinary files.
   listPooled: async () => new Map(),
 };

@@ -97,7 +97,6 @@ export const files: AppFiles = {
     addresses.clear();
   },
   persist: () => navigator.storage.persist(),
-  isPersistent: () => navigator.storage.persisted(),
   async listPooled() {
     const pooled = await Promise.all((await files.list(POOL.folder)).map(describePooled));
     return new Map(pooled.filter(([name]) => name !== ''));

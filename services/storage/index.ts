@@ -1,5 +1,11 @@
 export { openStorage, type Storage } from './open';
 export { readRepairReport, removeRepairReport, repairStorage } from './repair';
-export { listSetAside, removeSetAside, rescueSetAside, setStorageAside } from './set-aside';
+export {
+  listSetAside,
+  removeSetAside,
+  rescueSetAside,
+  setStorageAside,
+  type Rescued,
+} from './set-aside';
 export { tidyStorage } from './tidy';
 export { acquireStorage, whileClosed } from './sole-storage';

@@ -19,6 +19,3 @@ export const repairReportFile = (number: number): string => `${notesFolder(numbe
 export const numberOf = (file: string): number => Number(/^trips-(\d+)\.db/.exec(file)?.[1] ?? 0);
 /** When a spare was made, in milliseconds, or 0 for any other database. */
 export const spareTimeOf = (name: string): number => Number(/\.spare-(\d+)$/.exec(name)?.[1] ?? 0);
-
-/** Folders in a phone's cache: a backup being built, and expo-document-picker's copy of one. */
-export const BACKUP_CACHE = { outgoing: 'Backup', picked: 'DocumentPicker' };

@@ -5,11 +5,11 @@ import { once } from 'node:events';
 import { isDeepStrictEqual } from 'node:util';
 
 import { listCoversInUse } from '@/db';
-import { openStorage, tidyStorage } from '@/services/storage';
 import { appFiles, databaseProblems, filesHolding } from '@/testing/inspect';
 import { installRelease, REBUILD_TRIP } from '@/testing/migrations';
-import { randomSteps, takeStep } from '@/testing/model/steps';
+import { randomSteps } from '@/testing/model/steps';
 import { actualView, expectedView, MARKER, newWorld } from '@/testing/model/world';
+import { startRepairing, startWithoutRepair } from '@/testing/start';
 import { newDevice, quitApp, removeDevices } from '@/testing/storage';
 
 const KILLS_PER_DEVICE = 25;
@@ -44,13 +44,14 @@ function stepsAround({ world, seed }, lines) {
 /** Gives the world that survived, or throws what was lost. */
 async function examine({ rebuilds }, { last, underWay }) {
   installRelease(...Array(rebuilds).fill(REBUILD_TRIP));
-  const storage = await openStorage();
-  await tidyStorage(storage);
+  // A kill can come between the damage that the writer does and its repair, and at no other time.
+  const repairing = underWay?.name === 'repairDamage';
+  const storage = await (repairing ? startRepairing() : startWithoutRepair());
   const problems = databaseProblems();
   if (problems.length > 0) throw new Error(JSON.stringify(problems));
 
   const view = await actualView(storage);
-  const [survivor, alike] = [last, underWay].filter(
+  const survivor = [last, underWay].find(
     (step) => step && isDeepStrictEqual(view, expectedView(step.after)),
   );
   if (!survivor) throw new Error('The data is not as it was before the write, nor as after it.');
@@ -65,10 +66,9 @@ async function examine({ rebuilds }, { last, underWay }) {
   ) {
     throw new Error('Erased text is still on disk.');
   }
-  if (alike?.name === 'restoreBackup') {
-    // Only what an undo would bring back can differ. Restoring again settles that.
-    await takeStep(storage, alike);
-    return alike.after;
+  const ownSpare = `${storage.repository.name()}.spare-`;
+  if (appFiles().filter((path) => path.includes(ownSpare)).length !== 1) {
+    throw new Error('There is not exactly one spare.');
   }
   // Whether the traveller's file is the old backup or the new one is not the app's to say.
   return underWay?.name === 'saveBackup' ? { ...survivor.after, saved: null } : survivor.after;

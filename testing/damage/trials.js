@@ -3,13 +3,13 @@ import { rmSync } from 'node:fs';
 import { isDeepStrictEqual } from 'node:util';
 
 import { countContents, getEntitlement, listCoversInUse } from '@/db';
-import { readRepairReport, tidyStorage } from '@/services/storage';
+import { readRepairReport } from '@/services/storage';
 import { eraseAllData } from '@/services/storage/erase';
 import { restoreFile, saveToFile } from '@/testing/backup';
 import { databasePath, databaseProblems, filesHolding, storedRows } from '@/testing/inspect';
-import { diceFrom } from '@/testing/model/steps';
+import { diceFrom } from '@/testing/model/dice';
 import { MARKER } from '@/testing/model/world';
-import { openIfSound, openRepairing, startRepairing } from '@/testing/start';
+import { openRepairing, startRepairing, startWithoutRepair } from '@/testing/start';
 import { device, quitApp, removeDevices } from '@/testing/storage';
 
 import { backupFile, fillDevice } from './filled-device';
@@ -75,13 +75,6 @@ const WAYS_OUT = [
     insist((await storage.repository.read(getEntitlement)).premium, 'Premium is gone.');
   },
 ];
-
-async function startWithoutRepair() {
-  const storage = await openIfSound();
-  insist(storage, 'The app does not start.');
-  await tidyStorage(storage);
-  return storage;
-}
 
 /** With `part`, tries that many of the ways to damage the file, chosen by `seed`. */
 export async function damageRepeatedly({ seed, part, repairs }) {

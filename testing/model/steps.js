@@ -1,16 +1,6 @@
+import { diceFrom } from './dice';
 import { OPERATIONS } from './operations';
 import { copyOf, idFinder } from './world';
-
-/** Random choices that the same seed repeats (the Lehmer generator). */
-export function diceFrom(seed) {
-  const MODULUS = 2 ** 31 - 1;
-  let state = 1 + (seed % (MODULUS - 1));
-  const roll = () => (state = (state * 48271) % MODULUS) / MODULUS;
-  // The first rolls of neighbouring seeds lie close together.
-  for (let warmUp = 0; warmUp < 3; warmUp++) roll();
-  const below = (count) => Math.floor(roll() * count);
-  return { below, pick: (list) => list[below(list.length)] };
-}
 
 const WEIGHTS = {
   createTrip: 3,
@@ -21,7 +11,10 @@ const WEIGHTS = {
   addBudgetLine: 3,
   saveBackup: 2,
   restoreBackup: 3,
-  undoRestore: 2,
+  addFromBackup: 2,
+  bringBackEarlier: 2,
+  undoDeleteItem: 2,
+  repairDamage: 2,
 };
 
 /** Each operation's name, repeated by weight, so that data grows and restores are common. */
@@ -29,11 +22,14 @@ export const WEIGHTED_NAMES = Object.keys(OPERATIONS).flatMap((name) =>
   Array(WEIGHTS[name] ?? 1).fill(name),
 );
 
-/** Gives an operation's write, and the world after it. `before` is left as it is. */
-export function planStep(before, name, dice) {
+/**
+ * Gives an operation's writes, each with the world after it: none if it has nothing to work on, and
+ * several if it needs others to come first. `before` is left as it is.
+ */
+export function stepsOf(before, name, dice) {
   const after = copyOf(before);
   const write = OPERATIONS[name](after, dice);
-  return write && { name, write, after };
+  return write ? [...(write.earlier ?? []), { name, write, after }] : [];
 }
 
 /** Makes a step's write, and throws unless it is accepted or refused as the model says. */
@@ -52,9 +48,9 @@ export async function takeStep(storage, { name, write }) {
 export function* randomSteps(start, seed) {
   const dice = diceFrom(seed);
   for (let world = start; ;) {
-    const step = planStep(world, dice.pick(WEIGHTED_NAMES), dice);
-    if (!step) continue;
-    yield step;
-    world = step.after;
+    for (const step of stepsOf(world, dice.pick(WEIGHTED_NAMES), dice)) {
+      yield step;
+      world = step.after;
+    }
   }
 }

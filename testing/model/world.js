@@ -11,7 +11,6 @@ import {
   getSnapshot,
   getTrip,
   getTripDraft,
-  getUndoableRestore,
   listExpenses,
   listItems,
   listScheduledReminders,
@@ -20,14 +19,21 @@ import {
 import { DEFAULT_CATEGORIES } from '@/libs/records/category';
 import { DEFAULT_REMINDER_TIMES } from '@/libs/records/reminders';
 
+import { actualEarlier, expectedEarlier } from './backup-operations';
+
 /** Part of every text that an operation enters, so that traces of it can be searched for. */
 export const MARKER = 'PLANTED';
 
 export const copyOf = (value) => JSON.parse(JSON.stringify(value));
 
 export const emptyData = () => ({
-  records: { trips: [], categories: copyOf(DEFAULT_CATEGORIES), times: DEFAULT_REMINDER_TIMES },
-  replaced: null,
+  records: {
+    trips: [],
+    categories: DEFAULT_CATEGORIES.map((each, colour) => ({ ...each, colour })),
+    times: DEFAULT_REMINDER_TIMES,
+  },
+  /** The earlier copies, newest first, each in the form of `records`. */
+  earlier: [],
   /** By trip title, with '' for the new trip. */
   drafts: {},
   reminders: [],
@@ -38,7 +44,7 @@ export const emptyData = () => ({
 /** `saved` is what the traveller's backup file holds. */
 export const newWorld = () => ({ ...emptyData(), premium: false, saved: null, labels: 0 });
 
-const byText = (key) => (a, b) => Number(a[key] > b[key]) - Number(a[key] < b[key]);
+const byText = (key) => (a, b) => (a[key] ?? '').localeCompare(b[key] ?? '');
 
 function contentsOf({ trips }) {
   return {
@@ -49,10 +55,11 @@ function contentsOf({ trips }) {
   };
 }
 
-function expectedTrip({ items, expenses, ...trip }) {
+function expectedTrip({ key, items, expenses, ...trip }) {
   const spent = {};
-  for (const { currency, amountMinor } of expenses) {
-    spent[currency] = (spent[currency] ?? 0) + amountMinor;
+  for (const { currency, amountMinor, refundedMinor } of expenses) {
+    const net = amountMinor - refundedMinor;
+    if (net > 0) spent[currency] = (spent[currency] ?? 0) + net;
   }
   return {
     ...trip,
@@ -63,13 +70,13 @@ function expectedTrip({ items, expenses, ...trip }) {
   };
 }
 
-export function expectedView({ records, replaced, saved, labels, ...rest }) {
+export function expectedView({ records, earlier, saved, labels, ...rest }) {
   return copyOf({
     ...rest,
     ...records,
     trips: records.trips.map(expectedTrip),
     contents: contentsOf(records),
-    undoable: replaced && contentsOf(replaced),
+    earlier: expectedEarlier({ earlier }),
   });
 }
 
@@ -87,7 +94,7 @@ async function readTrip({ repository, covers }, id, categories) {
     cover: coverFile && Buffer.from(await covers.read(coverFile)).toString(),
     lines: budgeted.map(({ line: { currency, amountMinor } }) => ({ currency, amountMinor })),
     items: items.map(({ id, tripId, position, doneAt, ...item }) => item),
-    expenses: expenses.map(({ id, tripId, categoryId, itemId, ...expense }) => ({
+    expenses: expenses.map(({ id, tripId, categoryId, itemId, planTitle, ...expense }) => ({
       ...expense,
       category: categories.find((each) => each.id === categoryId).name,
       item: itemId && items.find((each) => each.id === itemId).title,
@@ -113,7 +120,7 @@ export async function actualView(storage) {
   }
   return copyOf({
     trips,
-    categories: categories.map(({ name, icon }) => ({ name, icon })),
+    categories: categories.map(({ name, icon, colour }) => ({ name, icon, colour })),
     times,
     drafts,
     reminders: (await repository.read(listScheduledReminders)).map(
@@ -126,17 +133,18 @@ export async function actualView(storage) {
     hintHidden: backupHintHidden,
     premium: (await repository.read(getEntitlement)).premium,
     contents: await repository.read(countContents),
-    undoable: (await repository.read(getUndoableRestore))?.contents ?? null,
+    earlier: await actualEarlier(storage),
   });
 }
 
-/** Gives a function that finds a stored record's id by its text. */
+/** Gives a function that finds a stored record's id by its text, after its trip's id if it has one. */
 export async function idFinder({ repository }) {
   const { trips, items, categories, expenses, budgetLines } = await repository.read(getSnapshot);
   const ids = new Map([
-    ...[...trips, ...items].map(({ id, title }) => [title, id]),
+    ...trips.map(({ id, title }) => [title, id]),
+    ...items.map(({ id, tripId, title }) => [tripId + title, id]),
     ...categories.map(({ id, name }) => [name, id]),
-    ...expenses.map(({ id, description }) => [description, id]),
+    ...expenses.map(({ id, tripId, description }) => [tripId + description, id]),
     ...budgetLines.map(({ id, tripId, currency }) => [tripId + currency, id]),
   ]);
   return (text) => ids.get(text) ?? null;

@@ -1,8 +1,12 @@
-import { dateLabel } from '@/libs/days/day-labels';
-import { timeLabel } from '@/libs/days/times';
-import { dayAt, timeAt } from '@/libs/days/zone';
+import { listTitles } from '@/components/backup/contents-words';
 import type { Loss, RepairReport } from '@/libs/repair/report';
 import { countOf } from '@/libs/text/text';
+
+export const DAMAGED = {
+  title: 'Your trip data is damaged',
+  detail:
+    'Nothing has been deleted. A repair rebuilds your trips from what can still be read and from the spare copy on this phone.',
+};
 
 type Names = [one: string, many: string];
 
@@ -23,10 +27,6 @@ const ADVICE: Record<string, string> = {
   entitlement: 'If you have Premium, it comes back when the phone is next online.',
 };
 
-function listed(parts: string[]): string {
-  return [parts.slice(0, -1).join(', '), parts.at(-1)].filter(Boolean).join(' and ');
-}
-
 function recordsWith(losses: RepairReport['losses'], part: keyof Loss): [number, Names][] {
   return Object.entries(RECORDS).flatMap(([table, names]) => {
     const count = Number(losses[table]?.[part] ?? 0);
@@ -37,9 +37,9 @@ function recordsWith(losses: RepairReport['losses'], part: keyof Loss): [number,
 /** A sentence for each way in which records were lost. `spareDate` is that of the spare, if any. */
 export function describeLosses(losses: RepairReport['losses'], spareDate: string | null): string[] {
   const counted = (part: 'lost' | 'incomplete'): string =>
-    listed(recordsWith(losses, part).map(([count, names]) => countOf(count, ...names)));
+    listTitles(recordsWith(losses, part).map(([count, names]) => countOf(count, ...names)));
   const [lost, incomplete] = [counted('lost'), counted('incomplete')];
-  const uncertain = listed(recordsWith(losses, 'uncertain').map(([, [, many]]) => many));
+  const uncertain = listTitles(recordsWith(losses, 'uncertain').map(([, [, many]]) => many));
   const onlyDescriptions =
     recordsWith(losses, 'incomplete').length === 1 && losses.expense?.incomplete;
   return [
@@ -58,16 +58,4 @@ export function describeLosses(losses: RepairReport['losses'], spareDate: string
 /** What to do about the settings and the subscription, where they were lost. */
 export function adviseOn(losses: RepairReport['losses']): string[] {
   return Object.entries(ADVICE).flatMap(([table, advice]) => (table in losses ? advice : []));
-}
-
-export function spareLabel(
-  spareAt: string,
-  {
-    zone,
-    locale,
-    uses24Hours,
-  }: { zone: string; locale: Parameters<typeof dateLabel>[1]; uses24Hours: boolean },
-): string {
-  const at = new Date(spareAt);
-  return `${dateLabel(dayAt(at, zone), locale)}, ${timeLabel(timeAt(at, zone), uses24Hours)}`;
 }

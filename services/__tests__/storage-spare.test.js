@@ -1,0 +1,114 @@
+import { cpSync, readFileSync, rmSync } from 'node:fs';
+
+import { createTrip, deleteTrip, listTrips, saveEntitlement } from '@/db';
+import { openStorage, readRepairReport, tidyStorage } from '@/services/storage';
+import { pagesOf, spoilPage } from '@/testing/damage/harm';
+import { appFiles, databasePath, filesHolding } from '@/testing/inspect';
+import { addSample } from '@/testing/sample';
+import { startRepairing } from '@/testing/start';
+import {
+  device,
+  newDevice,
+  onDevice,
+  openTestStorage,
+  PREMIUM,
+  quitApp,
+  tripFields,
+} from '@/testing/storage';
+
+const spares = () => appFiles().filter((path) => path.includes('.spare-'));
+
+let storage;
+let sample;
+
+beforeEach(async () => {
+  storage = await openTestStorage();
+  sample = await addSample(storage);
+  await tidyStorage(storage);
+});
+
+const addTrip = (title) => storage.repository.write(createTrip, tripFields({ title }));
+
+async function titlesFromSpareAlone() {
+  quitApp();
+  rmSync(databasePath());
+  storage = await startRepairing();
+  return (await storage.repository.read(listTrips)).map(({ title }) => title);
+}
+
+test('it is renewed after a change, also one from before a restart, and not otherwise', async () => {
+  const first = spares();
+  expect(first).toHaveLength(1);
+  await storage.repository.write(saveEntitlement, PREMIUM);
+  await storage.spare.renew();
+  expect(spares()).toEqual(first);
+
+  await addTrip('Porto');
+  quitApp();
+  await tidyStorage(await openStorage());
+  expect(spares()).toHaveLength(1);
+  expect(await titlesFromSpareAlone()).toEqual(['Lisbon', 'София', 'Porto']);
+  const { scheduled_reminder, ...losses } = (await readRepairReport(storage.repository)).losses;
+  expect(losses).toEqual({});
+});
+
+test('once it is renewed, no file holds what was deleted', async () => {
+  await storage.repository.write(deleteTrip, sample.sofia);
+  expect(filesHolding('София')).toEqual(expect.arrayContaining(spares()));
+  await storage.spare.renew();
+  expect(filesHolding('София')).toEqual([]);
+});
+
+test('what is deleted while it is being made stays deleted', async () => {
+  await addTrip('Porto');
+  let deleting;
+  device.onStep = (_kind, label) => {
+    if (label.startsWith('VACUUM')) deleting = storage.repository.write(deleteTrip, sample.sofia);
+  };
+  await storage.spare.renew();
+  await deleting;
+  device.onStep = null;
+  expect(await titlesFromSpareAlone()).toEqual(['Lisbon', 'Porto']);
+});
+
+test('a delete that was undone is no longer a delete', async () => {
+  await (await storage.writeUndoably(deleteTrip, sample.sofia)).undo();
+  expect(await titlesFromSpareAlone()).toEqual(['Lisbon', 'София']);
+});
+
+test.each(['expense', 'expense_totals'])('damage to %s never reaches it', async (name) => {
+  await addTrip('Porto');
+  quitApp();
+  spoilPage(databasePath(), pagesOf(databasePath(), name)[0]);
+  const before = spares();
+  const bytes = readFileSync(onDevice(before[0]));
+  await expect((await openStorage()).spare.renew()).rejects.toMatchObject({ fault: 'damaged' });
+  expect(spares()).toEqual(before);
+  expect(readFileSync(onDevice(before[0])).equals(bytes)).toBe(true);
+});
+
+test.each(['io', 'full'])(
+  'a renewal of which a step fails (%s) leaves a spare',
+  async (failure) => {
+    await addTrip('Porto');
+    quitApp();
+    const changed = device.root;
+    let failAt = 0;
+    for (; ; failAt++) {
+      cpSync(changed, newDevice(), { recursive: true });
+      storage = await openStorage();
+      let steps = 0;
+      device.onStep = () => (steps++ === failAt ? failure : undefined);
+      const error = await storage.spare.renew().catch((thrown) => thrown);
+      device.onStep = null;
+      if (steps <= failAt) break;
+      expect(['failed', 'disk-full']).toContain(error.fault);
+
+      const titles = await titlesFromSpareAlone();
+      expect(titles.slice(0, 2)).toEqual(['Lisbon', 'София']);
+      const { losses } = await readRepairReport(storage.repository);
+      expect(titles.includes('Porto') || losses.trip.uncertain).toBe(true);
+    }
+    expect(failAt).toBeGreaterThan(10);
+  },
+);

@@ -1,0 +1,154 @@
+import {
+  addBudgetLine,
+  addCategory,
+  addExpense,
+  addExpenses,
+  deleteBudgetLine,
+  deleteCategory,
+  deleteExpense,
+  updateBudgetLine,
+  updateCategory,
+  updateExpense,
+} from '@/db';
+
+import {
+  deleteUndoably,
+  label,
+  later,
+  onRecord,
+  onTrip,
+  refused,
+  remove,
+  someAmount,
+  someDay,
+} from './choices';
+import { itemId } from './item-operations';
+
+const FREE_EXPENSES = 20;
+
+const allExpenses = (world) => world.records.trips.flatMap((trip) => trip.expenses);
+/** Keeping both copies of a trip repeats its expenses, so one is found by its trip too. */
+const idInTrip = (idOf, trip, text) => idOf(idOf(trip.title) + text);
+
+/** Gives the model's expense, and a function that gives its fields. */
+function someExpense(world, dice, trip) {
+  const [amount, date] = [someAmount(dice), someDay(dice)];
+  const plain = {
+    ...amount,
+    refundedMinor: dice.pick([0, 0, dice.below(amount.amountMinor), amount.amountMinor]),
+    date,
+    lastDay: dice.pick([null, null, later(date, 2)]),
+    description: label(world, 'Expense'),
+  };
+  const category = dice.pick(world.records.categories).name;
+  const item = dice.pick([null, ...trip.items])?.title ?? null;
+  return [
+    { ...plain, category, item },
+    (idOf) => ({ ...plain, categoryId: idOf(category), itemId: itemId(idOf, trip, item) }),
+  ];
+}
+
+export const MONEY_OPERATIONS = {
+  addBudgetLine: onTrip((world, dice, trip) => {
+    const amount = someAmount(dice);
+    const write = ({ repository }, idOf) =>
+      repository.write(addBudgetLine, idOf(trip.title), amount);
+    if (trip.lines.some((line) => line.currency === amount.currency)) {
+      return refused('invalid', write);
+    }
+    trip.lines.push(amount);
+    return write;
+  }),
+
+  updateBudgetLine: onRecord('lines', (world, dice, trip, line) => {
+    const { currency } = line;
+    const amount = someAmount(dice);
+    const write = ({ repository }, idOf) =>
+      repository.write(updateBudgetLine, idInTrip(idOf, trip, currency), amount);
+    if (trip.lines.some((other) => other !== line && other.currency === amount.currency)) {
+      return refused('invalid', write);
+    }
+    Object.assign(line, amount);
+    return write;
+  }),
+
+  deleteBudgetLine: onRecord('lines', (world, dice, trip, line) => {
+    remove(trip.lines, line);
+    return (storage, idOf) =>
+      deleteUndoably(storage, deleteBudgetLine, idInTrip(idOf, trip, line.currency));
+  }),
+
+  addExpense: onTrip((world, dice, trip) => {
+    const [expense, fields] = someExpense(world, dice, trip);
+    const write = ({ repository }, idOf) =>
+      repository.write(addExpense, idOf(trip.title), fields(idOf));
+    if (!world.premium && trip.expenses.length >= FREE_EXPENSES) {
+      return refused('needs-premium', write);
+    }
+    trip.expenses.push(expense);
+    return write;
+  }),
+
+  addExpenses: onTrip((world, dice, trip) => {
+    const added = Array.from({ length: 2 + dice.below(8) }, () => someExpense(world, dice, trip));
+    const write = ({ repository }, idOf) =>
+      repository.write(
+        addExpenses,
+        idOf(trip.title),
+        added.map(([, fields]) => fields(idOf)),
+      );
+    if (!world.premium && trip.expenses.length + added.length > FREE_EXPENSES) {
+      return refused('needs-premium', write);
+    }
+    trip.expenses.push(...added.map(([expense]) => expense));
+    return write;
+  }),
+
+  updateExpense: onRecord('expenses', (world, dice, trip, expense) => {
+    const { description } = expense;
+    const [next, fields] = someExpense(world, dice, trip);
+    Object.assign(expense, next);
+    return ({ repository }, idOf) =>
+      repository.write(updateExpense, idInTrip(idOf, trip, description), fields(idOf));
+  }),
+
+  deleteExpense: onRecord('expenses', (world, dice, trip, expense) => {
+    remove(trip.expenses, expense);
+    return (storage, idOf) =>
+      deleteUndoably(storage, deleteExpense, idInTrip(idOf, trip, expense.description));
+  }),
+
+  addCategory(world) {
+    const fields = { name: label(world, 'Kind'), icon: 'gift' };
+    const { categories } = world.records;
+    const uses = (colour) => categories.filter((each) => each.colour === colour).length;
+    const [colour] = [0, 1, 2, 3, 4, 5, 6, 7].sort((a, b) => uses(a) - uses(b));
+    categories.push({ ...fields, colour });
+    return ({ repository }) => repository.write(addCategory, fields);
+  },
+
+  updateCategory(world, dice) {
+    const category = dice.pick(world.records.categories);
+    const { name } = category;
+    const fields = { name: label(world, 'Kind'), icon: 'map' };
+    Object.assign(category, fields);
+    for (const expense of allExpenses(world)) {
+      if (expense.category === name) expense.category = fields.name;
+    }
+    return ({ repository }, idOf) => repository.write(updateCategory, idOf(name), fields);
+  },
+
+  deleteCategory(world, dice) {
+    const { categories } = world.records;
+    const category = dice.pick(categories);
+    const replacement = dice.pick(categories.filter((each) => each !== category));
+    const write = (storage, idOf) =>
+      deleteUndoably(storage, deleteCategory, idOf(category.name), idOf(replacement?.name));
+    if (!replacement) return refused('invalid', write);
+    remove(categories, category);
+    for (const expense of allExpenses(world)) {
+      if (expense.category === category.name) expense.category = replacement.name;
+    }
+    return write;
+  },
+};
