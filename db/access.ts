@@ -95,8 +95,11 @@ export function accessTo({ tx, exclusive, inTransaction, noteNames }: Session): 
     await Promise.all([...waiting.keys()].map(attempt));
   }
 
+  /** Queues them ahead of a new write, which their failure does not stop. */
+  const retryWaiting = (): void => void flush().catch(() => undefined);
+
   const writeReported: Access['writeReported'] = async (operation, ...args) => {
-    if (waiting.size > 0) flush().catch(() => undefined);
+    retryWaiting();
     const written = await exclusive((connection) => run(connection, () => operation(tx, ...args)));
     await announce(written.report);
     return written;
@@ -111,6 +114,8 @@ export function accessTo({ tx, exclusive, inTransaction, noteNames }: Session): 
     write: async (operation, ...args) => (await writeReported(operation, ...args)).result,
     writeReported,
     writeEventually(key, operation, ...args) {
+      waiting.delete(key);
+      retryWaiting();
       waiting.set(key, () => operation(tx, ...args));
       return attempt(key);
     },
