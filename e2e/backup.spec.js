@@ -1,3 +1,4 @@
+import { unzipSync } from 'fflate';
 import { readFileSync } from 'node:fs';
 
 import { expect, test } from './support/phone';
@@ -50,7 +51,10 @@ test('a bad file is refused with its cause, and changes nothing', async ({ app }
   for (const [buffer, cause] of [
     [good.buffer.subarray(0, -60), /cut off/],
     [Buffer.from('a shopping list, and nothing more'), /not a backup/],
-    [backupOf([{ endDate: '2027-06-01' }]).buffer, /end date is before the start/],
+    [
+      backupOf([{ endDate: '2027-06-01' }]).buffer,
+      /In trip 1 \(“Lisbon”\), the end date must be .* not before the start/,
+    ],
   ]) {
     await app.pickFile('Restore from a backup', { ...good, buffer });
     await expect(app.dialog.filter({ hasText: 'Could not restore' })).toContainText(cause);
@@ -60,25 +64,85 @@ test('a bad file is refused with its cause, and changes nothing', async ({ app }
   await expect(cards(app)).toHaveText([/^Mine/]);
 });
 
-test('a restore says what it replaces, and can be undone', async ({ app }) => {
+test('two wrong restores lose nothing: what each replaced is under Earlier data', async ({
+  app,
+}) => {
   await app.createTrip({ title: 'Mine' });
   await app.tap('Back');
   await app.tap('Settings');
   await app.pickFile('Restore from a backup', backupOf(EVERYDAY_TRIPS));
-  await expect(app.dialog.last()).toContainText('replaces the 1 trip');
-  await app.answer('Restore');
+  await expect(app.role('radio', /^Add to my trips/)).toBeChecked();
+  await expect(app.role('radio', /^Replace everything/)).toContainText('Your 1 trip');
+  await app.tap('Back');
+  await app.restore(backupOf(EVERYDAY_TRIPS));
   await expect(cards(app)).toHaveCount(3);
+  await app.page.goto('/settings');
+  await app.restore(backupOf([{ title: 'Wrong again' }]));
 
   await app.page.goto('/settings');
-  await app.tap(/^Undo the last restore/);
-  await expect(app.dialog).toContainText('now holds 3 trips');
-  await app.answer('Continue');
-  await app.answer('Undo restore');
+  await app.tap(/^Earlier data/);
+  const copies = app.role('group', /22 May 2027, \d/);
+  await expect(copies).toHaveCount(2);
+  await copies.filter({ hasText: 'Mine' }).getByRole('button', { name: 'Bring back' }).click();
+  await app.role('radio', /^Replace everything/).click();
+  await app.tap('Replace everything');
   await expect(cards(app)).toHaveText([/^Mine/]);
+
+  await app.page.goto('/earlier-data');
+  await expect(copies).toHaveCount(3);
+  await copies
+    .filter({ hasText: 'Wrong again' })
+    .getByRole('button', { name: /^Delete/ })
+    .click();
+  await app.answer('Delete');
+  await expect(copies).toHaveCount(2);
 });
 
-test('the line about backups stays dismissed', async ({ app }) => {
+test('adding asks about a trip that is already here, and goes on after buying', async ({ app }) => {
   await app.restore(backupOf([{}]));
+  await app.tap('Settings');
+  await app.pickFile(
+    'Restore from a backup',
+    backupOf([{}, { title: 'Porto' }, { title: 'Faro' }]),
+  );
+  await expect(app.role('radio', 'Keep mine')).toBeChecked();
+  await app.role('radio', 'Keep both').click();
+  await app.role('checkbox', /^Faro/).click();
+  await app.tap('Add 2 trips');
+  await app.tap('Subscribe');
+  await expect(cards(app)).toHaveCount(3);
+  await expect(app.button(/^Lisbon \(2\)/)).toBeVisible();
+  await expect(app.button(/^Porto/)).toBeVisible();
+});
+
+test('a bare trips.json restores, and says which photo is lost', async ({ app }) => {
+  const { buffer } = backupOf([{ cover: await photo(app, 40, 30) }]);
+  await app.pickFile('Restore from a backup', {
+    name: 'Trips.JSON',
+    mimeType: 'application/json',
+    buffer: Buffer.from(unzipSync(buffer)['trips.json']),
+  });
+  await expect(app.dialog.filter({ hasText: 'Restore this backup?' })).toContainText(
+    'The cover photo of “Lisbon” is missing',
+  );
+  await app.answer('Restore');
+  await expect(cards(app)).toHaveCount(1);
+});
+
+test('the line about backups says if the browser may clear them, and stays dismissed', async ({
+  openApp,
+}) => {
+  const app = await openApp({
+    prepare: (context) =>
+      context.addInitScript(() => {
+        navigator.storage.persist = async () => localStorage.getItem('persistent') !== null;
+      }),
+  });
+  await app.restore(backupOf([{}]));
+  await expect(app.button(HINT)).toContainText('this browser may clear them');
+  await app.page.evaluate(() => localStorage.setItem('persistent', 'yes'));
+  await app.page.reload();
+  await expect(app.button(HINT)).toHaveText('Your trips are on this phone only. Save a backup');
   await app.tap('Dismiss');
   await expect(app.button(HINT)).toHaveCount(0);
   await app.page.reload();
@@ -112,5 +176,5 @@ test('Delete all data asks twice, leaves no byte of a trip, and keeps the subscr
   expect(await coverFiles(app)).toEqual([]);
   await app.tap('Settings');
   await expect(app.text('Premium · Yearly')).toBeVisible();
-  await expect(app.button(/^Undo/)).toHaveCount(0);
+  await expect(app.button(/^Earlier data/)).toHaveCount(0);
 });
