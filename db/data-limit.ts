@@ -6,7 +6,7 @@ import { MAX_COVERS, MAX_DATA_MB, MB } from '@/libs/backup/limits';
 import { refused } from '@/libs/storage-error';
 
 import type { Report, Row } from './changes';
-import { budgetLine, category, expense, item, trip } from './schema';
+import { budgetLine, category, expense, item, trip, tripDraft } from './schema';
 import type { Transaction } from './session';
 
 // What a file adds to the values, at most: its head, each field's name and indent, and the indents
@@ -15,7 +15,8 @@ const HEAD_BYTES = 1000;
 const FIELD_BYTES = 15;
 const DESTINATIONS_BYTES = 1600;
 
-const BACKED_UP = [trip, budgetLine, item, category, expense].map((table) => {
+// A trip's draft counts for the notes in it.
+const BACKED_UP = [trip, budgetLine, item, category, expense, tripDraft].map((table) => {
   const columns = getTableColumns(table);
   const names = Object.keys(columns).reduce((sum, name) => sum + name.length + FIELD_BYTES, 0);
   return {

@@ -1,7 +1,6 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 
-import { Chip } from '@/components/ui/controls/chip';
 import { Card } from '@/components/ui/display/card';
 import { Text } from '@/components/ui/display/text';
 import { layout } from '@/components/ui/theme';
@@ -13,6 +12,7 @@ import type { Snapshot } from '@/libs/records';
 
 import { ChoiceCard } from './choice-card';
 import { describeCounts } from './contents-words';
+import { Segments } from './segments';
 
 /** For a trip that is already here, leaving it keeps mine, and adding it keeps both. */
 export type TripChoice = 'leave' | 'replace' | 'add';
@@ -73,17 +73,7 @@ export function TripToAdd({ fromPhone, choice, onChoose, ...incoming }: Props): 
           {describeCounts(mine)}
         </Text>
       </View>
-      <View role="radiogroup" aria-label={trip.title} style={layout.wrap}>
-        {choices.map(([value, label]) => (
-          <Chip
-            key={value}
-            role="radio"
-            label={label}
-            selected={choice === value}
-            onPress={() => onChoose(value)}
-          />
-        ))}
-      </View>
+      <Segments label={trip.title} options={choices} value={choice} onChange={onChoose} />
       {choice === 'replace' && <Text kind="meta">Yours is kept under Earlier data.</Text>}
     </Card>
   );

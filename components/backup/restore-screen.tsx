@@ -8,7 +8,7 @@ import { Message } from '@/components/ui/display/message';
 import { Notice } from '@/components/ui/display/notice';
 import { Heading, Text } from '@/components/ui/display/text';
 import { Page } from '@/components/ui/navigation/page';
-import { layout, SPACE } from '@/components/ui/theme';
+import { layout, RADIUS, SPACE } from '@/components/ui/theme';
 import { useAwaitingChoice, type OpenBackup } from '@/hooks/use-backup';
 import { countByTrip } from '@/libs/backup/select';
 import { countOf } from '@/libs/text/text';
@@ -48,7 +48,7 @@ function Header({ backup, here, way, onChoose }: HeaderProps): ReactElement {
         <View role="radiogroup" aria-label="How to restore" style={layout.cards}>
           <ChoiceCard role="radio" checked={way === 'add'} onPress={() => onChoose('add')}>
             <Text kind="row">Add to my trips</Text>
-            <Text kind="meta">Choose which. What is on this phone stays.</Text>
+            <Text kind="meta">What is on this phone stays.</Text>
           </ChoiceCard>
           <ChoiceCard role="radio" checked={way === 'replace'} onPress={() => onChoose('replace')}>
             <Text kind="row">Replace everything</Text>
@@ -111,7 +111,7 @@ function Choices({ open }: { open: OpenBackup }): ReactElement {
           look="filled"
           label={way === 'add' ? addLabel : 'Replace everything'}
           disabled={way === 'add' && count === 0}
-          style={layout.fill}
+          style={styles.button}
           onPress={() =>
             way === 'add'
               ? run('Could not add', () => takeIn(open, chosen))
@@ -154,7 +154,8 @@ export function RestoreScreen(): ReactElement {
 }
 
 const styles = StyleSheet.create({
-  list: { paddingHorizontal: SPACE.gutter },
+  list: { paddingTop: SPACE.tight, paddingHorizontal: SPACE.gutter },
+  button: { flex: 1, borderRadius: RADIUS.round },
   row: { paddingBottom: SPACE.card },
   caption: { paddingTop: SPACE.chip, paddingHorizontal: SPACE.gutter },
 });

@@ -4,7 +4,7 @@ import { StyleSheet, View } from 'react-native';
 
 import { IconButton } from '@/components/ui/controls/button';
 import { Touchable } from '@/components/ui/controls/touchable';
-import { layout } from '@/components/ui/theme';
+import { layout, SPACE } from '@/components/ui/theme';
 import { toastFailure } from '@/components/ui/feedback/toast';
 import { Text } from '@/components/ui/display/text';
 import { useMayBeEvicted } from '@/hooks/use-eviction';
@@ -37,4 +37,6 @@ export function BackupHint(): ReactElement | null {
   );
 }
 
-const styles = StyleSheet.create({ line: { flex: 1, justifyContent: 'center' } });
+const styles = StyleSheet.create({
+  line: { flex: 1, justifyContent: 'center', paddingVertical: SPACE.snug },
+});

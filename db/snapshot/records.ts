@@ -1,5 +1,5 @@
 // All of the traveller's records at once.
-import { count, inArray, type Column, type SQL } from 'drizzle-orm';
+import { count, getTableColumns, inArray, sql, type Column, type SQL } from 'drizzle-orm';
 
 import type { Contents } from '@/libs/backup/format';
 import type { Snapshot } from '@/libs/records';
@@ -8,16 +8,24 @@ import { caseKey } from '@/libs/text/text';
 import { getCategories } from '@/db/categories';
 import { reportEverything } from '@/db/changes';
 import { ENTRY_ORDER, found, insertAll } from '@/db/helpers';
-import { budgetLine, category, expense, item, trip } from '@/db/schema';
+import { budgetLine, category, expense, item, trip, tripDraft } from '@/db/schema';
 import type { Transaction } from '@/db/session';
 import { getSettings } from '@/db/settings';
+
+// Notes that were left in the trip editor are the ones that the traveller sees, so they go along.
+const notesDraft = sql<string | null>`ifnull(
+  (select changes ->> 'notes' from ${tripDraft} where trip_id = trip.id), notes_draft)`;
 
 /** The records at one moment, in their order of entry: of all trips, or of those named. */
 export async function getSnapshot(tx: Transaction, tripIds?: string[]): Promise<Snapshot> {
   const { nightlyTime, weeklyDay, weeklyTime } = await getSettings(tx);
   const named = (column: Column): SQL | undefined => tripIds && inArray(column, tripIds);
   return {
-    trips: await tx.select().from(trip).where(named(trip.id)).orderBy(ENTRY_ORDER),
+    trips: await tx
+      .select({ ...getTableColumns(trip), notesDraft })
+      .from(trip)
+      .where(named(trip.id))
+      .orderBy(ENTRY_ORDER),
     budgetLines: await tx
       .select()
       .from(budgetLine)

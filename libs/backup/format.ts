@@ -10,8 +10,8 @@ import { readRecords } from './records';
 import { BackupRefusal, refusal } from './refusals';
 import { upgradeFormat1 } from './upgrade';
 
-const FORMAT = 'offline-trip-budget-planner';
-export const BACKUP_VERSION = 2;
+export const FORMAT = 'offline-trip-budget-planner';
+const BACKUP_VERSION = 2;
 
 export type Contents = { trips: number; items: number; expenses: number; covers: number };
 

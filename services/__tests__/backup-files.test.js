@@ -145,6 +145,7 @@ test.each([
     bytesOf(JSON_TEXT.replace('"Lisbon"', '"Lisbon')),
     /slip at line 8, column 16/,
   ],
+  ['a comment above the JSON', bytesOf(`// my trips\n${JSON_TEXT}`), /slip at line 1, column 1/],
   ['endless brackets', withText('['.repeat(100_000)), /damaged/],
   ['text saved as UTF-16', bytesOf(`\ufeff${JSON_TEXT}`, 'utf16le'), /not UTF-8/],
   ['half the JSON', withText(JSON_TEXT.slice(0, 900)), /cut off/],

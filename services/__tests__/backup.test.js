@@ -7,9 +7,11 @@ import {
   createTrip,
   getEntitlement,
   getLastEnteredExpense,
+  getNotes,
   getSettings,
   getTrip,
   saveNotes,
+  saveTripDraft,
 } from '@/db';
 import { contentsOf } from '@/libs/backup/format';
 import { pickBackup, saveBackup } from '@/services/backup';
@@ -91,12 +93,20 @@ describe('saving', () => {
     const typing = storage.repository.writeEventually(
       'notes',
       saveNotes,
+      saveTripDraft,
       sample.lisbon,
       'Held back',
     );
     await expect(typing).rejects.toMatchObject({ fault: 'disk-full' });
     const { snapshot } = await pickFile(await saveToFile(storage));
     expect(snapshot.trips[0].notes).toBe('Held back');
+  });
+
+  test('holds the notes that were left in the trip editor', async () => {
+    await storage.repository.write(saveTripDraft, sample.lisbon, { notes: 'Typed in the editor' });
+    await restoreFile(storage, await saveToFile(storage));
+    const notes = await storage.repository.read(getNotes, sample.lisbon);
+    expect(notes.text).toBe('Typed in the editor');
   });
 
   test.each(['cut-short', 'unwritable'])(

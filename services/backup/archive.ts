@@ -1,5 +1,5 @@
 // A backup's layout: trips.json, with a folder of covers beside it.
-import { coversOf, readBackup, toBackupJson, type BackupData } from '@/libs/backup/format';
+import { coversOf, FORMAT, readBackup, toBackupJson, type BackupData } from '@/libs/backup/format';
 import { decodeJson, parseJson } from '@/libs/backup/json';
 import { MAX_COVER_MB, MAX_COVERS, MAX_DATA_MB, MAX_FILE_MB, MB } from '@/libs/backup/limits';
 import { BackupRefusal, refusal } from '@/libs/backup/refusals';
@@ -11,6 +11,7 @@ import { startZip, unpack } from './zip';
 import { listEntries, type ZipEntry } from './zip-directory';
 
 const DATA_FILE = 'trips.json';
+const HEAD_BYTES = 1000;
 const coverEntry = (name: string): string => `covers/${name}`;
 
 /** The share of the work that the records take, against the covers. */
@@ -78,6 +79,12 @@ async function openZip(source: Source, report: Reporter): Promise<Opened> {
   };
 }
 
+/** Text before the JSON does not hide it, so that the slip can be named with its line. */
+async function startsAsJson(source: Source): Promise<boolean> {
+  const head = String.fromCharCode(...(await source.read(0, Math.min(HEAD_BYTES, source.size))));
+  return /^[^!-~]*\{/.test(head) || (!head.startsWith('PK') && head.includes(`"${FORMAT}"`));
+}
+
 /** Safari unzips what it downloads, which leaves trips.json apart from its covers. */
 async function openBareJson(source: Source): Promise<Opened> {
   if (source.size > MAX_DATA_MB * MB) throw refusal('too-large');
@@ -87,10 +94,7 @@ async function openBareJson(source: Source): Promise<Opened> {
 export async function checkArchive(source: Source, report: Reporter): Promise<CheckedBackup> {
   if (source.size > MAX_FILE_MB * MB) throw refusal('too-large');
   await report(0);
-  // Only marks, blanks and control codes come before the brace, in any encoding.
-  const isJson = /^[^!-~]*\{/.test(
-    String.fromCharCode(...(await source.read(0, Math.min(256, source.size)))),
-  );
+  const isJson = await startsAsJson(source);
   const { json, readCover } = await (isJson
     ? openBareJson(source)
     : openZip(source, stage(report, 0, DATA_SHARE)));

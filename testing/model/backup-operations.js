@@ -31,6 +31,17 @@ function isWorthKeeping({ partial, trips, categories, times }) {
   );
 }
 
+/** A trip as a backup holds it, with the notes that were left in its editor. */
+const asSaved = (world, trip) => ({
+  ...clone(trip),
+  notesDraft: world.drafts[trip.title]?.notes ?? trip.notesDraft,
+});
+
+const snapshotOf = (world) => ({
+  ...clone(world.records),
+  trips: world.records.trips.map((trip) => asSaved(world, trip)),
+});
+
 function keep(world, records) {
   if (isWorthKeeping(records)) world.earlier.unshift(records);
 }
@@ -42,7 +53,7 @@ function removeTrip(world, trip) {
 }
 
 function replaceEverything(world, records) {
-  const replaced = clone(world.records);
+  const replaced = snapshotOf(world);
   for (const trip of world.records.trips) removeTrip(world, trip);
   world.records = clone(records);
   keep(world, replaced);
@@ -78,7 +89,11 @@ function addOneTrip(world, dice, source, open, { returning }) {
   }
 
   if (replaced) {
-    keep(world, { partial: true, trips: [replaced], categories: clone(categories) });
+    keep(world, {
+      partial: true,
+      trips: [asSaved(world, replaced)],
+      categories: clone(categories),
+    });
     removeTrip(world, replaced);
   } else if (mine) {
     Object.assign(trip, { key: ++world.labels, title: numbered(trip.title, trips) });
@@ -100,7 +115,7 @@ const onEarlierCopy = (operation) => (world, dice) => {
 
 export const BACKUP_OPERATIONS = {
   saveBackup(world) {
-    Object.assign(world, { saved: clone(world.records), backedUp: true });
+    Object.assign(world, { saved: snapshotOf(world), backedUp: true });
     return async (storage) => {
       // Where the system's own copying fails, the app is not told which file to remove.
       const file = await saveToFile(storage).catch((error) => {
