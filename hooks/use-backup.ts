@@ -52,7 +52,10 @@ const awaitingChoice = atom<OpenBackup | null>(null);
 export const useAwaitingChoice = (): [OpenBackup | null, (open: OpenBackup | null) => void] =>
   useAtom(awaitingChoice);
 
+export type BackupCheck = (report: Reporter) => Promise<CheckedBackup | null>;
+
 type Restoring = {
+  open(check: BackupCheck): Promise<OpenBackup | null>;
   openFile(): Promise<OpenBackup | null>;
   openEarlierCopy(id: string): Promise<OpenBackup | null>;
   /** Replaces everything, unless some trips are chosen to be added. */
@@ -63,9 +66,7 @@ export function useRestoring(): Restoring {
   const { storage } = useOpenApp();
   const withProgress = useWithProgress();
 
-  const open = (
-    check: (report: Reporter) => Promise<CheckedBackup | null>,
-  ): Promise<OpenBackup | null> =>
+  const open = (check: BackupCheck): Promise<OpenBackup | null> =>
     withProgress('Checking the backup', async (report) => {
       const backup = await check(report);
       if (!backup) return null;
@@ -74,6 +75,7 @@ export function useRestoring(): Restoring {
     });
 
   return {
+    open,
     openFile: () => open(pickBackup),
     openEarlierCopy: (id) => open((report) => openEarlierCopy(storage, id, report)),
     takeIn: (backup, chosen) =>

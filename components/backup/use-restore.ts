@@ -4,6 +4,7 @@ import { ask } from '@/components/ui/feedback/dialog';
 import {
   useAwaitingChoice,
   useRestoring,
+  type BackupCheck,
   type CheckedBackup,
   type ChosenTrips,
   type OpenBackup,
@@ -58,11 +59,15 @@ function confirmRestore(backup: CheckedBackup, date: string): Promise<'yes' | nu
   });
 }
 
-type Restore = { fromFile(): void; fromEarlierCopy(id: string): void };
+type Restore = {
+  fromFile(): void;
+  fromEarlierCopy(id: string): void;
+  from(check: BackupCheck): void;
+};
 
 /** With trips on the phone it leads to the Restore screen. With none, one question is enough. */
 export function useRestore(): Restore {
-  const { openFile, openEarlierCopy } = useRestoring();
+  const restoring = useRestoring();
   const [, setAwaitingChoice] = useAwaitingChoice();
   const takeIn = useTakeIn();
   const dateOf = useInstantLabel();
@@ -83,7 +88,9 @@ export function useRestore(): Restore {
   }
 
   return {
-    fromFile: () => run('Could not restore', () => openFile().then(offer)),
-    fromEarlierCopy: (id) => run('Could not bring it back', () => openEarlierCopy(id).then(offer)),
+    fromFile: () => run('Could not restore', () => restoring.openFile().then(offer)),
+    fromEarlierCopy: (id) =>
+      run('Could not bring it back', () => restoring.openEarlierCopy(id).then(offer)),
+    from: (check) => run('Could not rescue it', () => restoring.open(check).then(offer)),
   };
 }
