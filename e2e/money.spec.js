@@ -1,7 +1,9 @@
 import { expect, test } from './support/phone';
 import { startInTrip } from './support/seed';
 
-const rows = (app) => app.readInOrder(app.role('heading', /2027/).or(app.text(/^[€$¥]/)));
+/** The amount on each expense's row, and not the totals between them. */
+const rowAmounts = (app) => app.live(app.screen.getByRole('button').getByText(/^[€$¥][\d,.]+$/));
+const rows = (app) => app.readInOrder(app.role('heading', /June/).or(rowAmounts(app)));
 
 test('in Germany a new trip is in euros, and amounts read and show the German way', async ({
   openApp,
@@ -23,7 +25,7 @@ test('changing the currency reads the typed text again, and never guesses', asyn
   await app.tap('Add expense');
   await app.field('Amount').fill('12.50');
   await app.pickCurrency('JPY');
-  await expect(app.text('JPY has no decimals.')).toBeVisible();
+  await expect(app.text(/JPY has no decimals\.$/)).toBeVisible();
   await expect(app.button('Save')).toBeDisabled();
   await app.field('Amount').fill('1,500');
   await app.pickCurrency('KWD');
@@ -77,13 +79,13 @@ test('a budget is set from an Unbudgeted total, overspent, edited, and deleted w
 
   await app.tap('Budgets');
   await app.tap('Add budget');
+  await expect(app.role('alert')).toHaveCount(0);
   await app.pickCurrency('USD');
   await expect(app.text('This trip already has a budget in USD.')).toBeVisible();
   await app.tap('Cancel');
   await app.answer('Discard');
   await app.tap(/^USD/);
   await app.tap('Delete budget');
-  await app.answer('Delete');
   await app.tap('Back');
   await expect(app.role('group', 'Unbudgeted USD')).toContainText('$40.00');
 });
@@ -109,7 +111,7 @@ test('from the trip screen an expense takes two taps and the digits, and is like
   expect(await app.page.evaluate(() => window.taps)).toBe(2);
 
   await app.tap('Back');
-  await expect(app.button(/^Lisbon/)).toContainText('JPY 25%¥7,500 left');
+  await expect(app.button(/^Lisbon/)).toContainText('JPY 25%¥1,500 left today');
   await app.page.goto('/expenses?tripId=trip-0');
   await expect
     .poll(() => rows(app))
@@ -135,7 +137,7 @@ test('a double tap on Save saves once', async ({ app }) => {
 
 test('expenses are filtered, edited, linked to a plan and deleted', async ({ app }) => {
   await startInTrip(app, [{ items: [{ title: 'Fado night' }] }], { tab: 'Budget' });
-  const amounts = app.text(/^[€$]/);
+  const amounts = rowAmounts(app);
   await app.tap('Expenses');
   await expect(app.text('No expenses logged')).toBeVisible();
   await app.addExpense('10', { category: 'Food', date: '2027-06-03' });
@@ -156,7 +158,6 @@ test('expenses are filtered, edited, linked to a plan and deleted', async ({ app
   await app.save();
   await app.tap(/Tip/);
   await app.tap('Delete expense');
-  await app.answer('Delete');
   await expect(amounts).toHaveText(['€11.00']);
   await app.page.reload();
   await expect(app.button(/€11.00/)).toContainText('Fado night');

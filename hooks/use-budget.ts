@@ -1,8 +1,17 @@
 import { useQueryClient, type UseQueryResult } from '@tanstack/react-query';
 
-import { addBudgetLine, deleteBudgetLine, getLedger, updateBudgetLine } from '@/db';
+import {
+  addBudgetLine,
+  deleteBudgetLine,
+  getDatedTotals,
+  getLedger,
+  listLargestExpenses,
+  updateBudgetLine,
+} from '@/db';
 import type { Ledger } from '@/libs/money/budget';
+import type { DatedTotal } from '@/libs/money/budget-by-day';
 import type { StoredAmount } from '@/libs/money/money';
+import type { ListedExpense } from '@/libs/records';
 
 import { useRepository } from './app-context';
 import { useToday } from './use-clock';
@@ -19,6 +28,19 @@ export function useReadLedger(): (tripId: string) => Promise<Ledger> {
   const repository = useRepository();
   const today = useToday();
   return (tripId) => cache.fetchQuery(tripReadOptions(repository, getLedger, tripId, today));
+}
+
+export function useDatedTotals(tripId: string, currency: string): UseQueryResult<DatedTotal[]> {
+  return useTripRead(getDatedTotals, tripId, currency);
+}
+
+const LARGEST_SHOWN = 3;
+
+export function useLargestExpenses(
+  tripId: string,
+  currency: string,
+): UseQueryResult<ListedExpense[]> {
+  return useTripRead(listLargestExpenses, tripId, currency, LARGEST_SHOWN);
 }
 
 type BudgetWrites = {

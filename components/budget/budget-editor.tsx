@@ -1,65 +1,55 @@
-import { useState, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 
-import { DeleteButton } from '@/components/ui/forms/delete-button';
-import { EditorSheet } from '@/components/ui/forms/editor-sheet';
+import { AmountField } from '@/components/expenses/amount-field';
+import { LoadedOnce } from '@/components/ui/display/loaded';
+import { FormDeleteButton } from '@/components/ui/forms/form-delete-button';
+import { FormSheet } from '@/components/ui/forms/form-sheet';
+import { useEditorForm } from '@/components/ui/forms/use-editor-form';
 import { links } from '@/components/ui/navigation/links';
-import { Loaded } from '@/components/ui/display/loaded';
 import { useParams } from '@/components/ui/navigation/navigation';
-import { useEditor } from '@/components/ui/forms/use-editor';
 import { useBudgetWrites, useLedger } from '@/hooks/use-budget';
-import { useRegion } from '@/hooks/use-clock';
+import { useRegion, useToday } from '@/hooks/use-clock';
 import { useTrip } from '@/hooks/use-trips';
+import { budgetForm, openingBudget } from '@/libs/forms/budget';
 import { tripCurrencies, type Ledger } from '@/libs/money/budget';
-import { budgetForm } from '@/libs/forms/budget';
-import { editableAmount } from '@/libs/money/format-amount';
 import type { Trip } from '@/libs/records';
+import { routeCurrencies } from '@/libs/trips/route';
 
-import { AmountField } from './amount-field';
+import { useDeleteBudget } from './use-delete-budget';
 
 type Props = { trip: Trip; ledger: Ledger; currency?: string };
 
-/** Edits the currency's line. For an unbudgeted currency, it starts a line at what has been spent. */
-function BudgetSheet({ trip, currency, ...props }: Props): ReactElement {
-  // As it was on opening, so that saving does not change the sheet while it closes.
-  const [ledger] = useState(props.ledger);
+function BudgetForm({ trip, ledger, currency }: Props): ReactElement {
   const { locale } = useRegion();
-  const { save, remove } = useBudgetWrites(trip.id);
-  const editing = ledger.budgeted.find(({ line }) => line.currency === currency);
-  const others = ledger.budgeted.filter((each) => each !== editing).map(({ line }) => line);
-  const start =
-    editing?.meter.budget ??
-    ledger.unbudgeted.find(({ total }) => total.currency === currency)?.total;
-  const currencies = tripCurrencies(trip.homeCurrency, ledger);
-  const firstFree = currencies.find((code) => !others.some((line) => line.currency === code));
-  const editor = useEditor({
-    initial: {
-      amount: start ? editableAmount(start, locale) : '',
-      currency: start?.currency ?? firstFree ?? trip.homeCurrency,
-    },
-    rules: budgetForm(others, locale),
+  const { save } = useBudgetWrites(trip.id);
+  const deleteBudget = useDeleteBudget(trip.id);
+  const lines = ledger.budgeted.map(({ line }) => line);
+  const editing = lines.find((line) => line.currency === currency);
+  const currencies = routeCurrencies(trip, useToday(), tripCurrencies(trip.homeCurrency, ledger));
+  const form = useEditorForm({
+    initial: openingBudget(ledger, { asked: currency, likely: currencies }, locale),
+    rules: budgetForm(
+      lines.filter((line) => line !== editing),
+      locale,
+    ),
     parent: links.tripBudget(trip.id),
-    save: (amount) => save({ id: editing?.line.id, amount }),
+    save: (amount) => save({ id: editing?.id, amount }),
   });
   return (
-    <EditorSheet title={editing ? 'Edit budget' : 'New budget'} editor={editor}>
-      <AmountField autoFocus editor={editor} currencies={currencies} />
+    <FormSheet title={editing ? 'Edit budget' : 'New budget'} form={form}>
+      <AmountField autoFocus form={form} trip={trip} />
       {editing && (
-        <DeleteButton
-          what="budget"
-          consequence="Its expenses stay, and show as Unbudgeted."
-          editor={editor}
-          remove={async () => void (await remove(editing.line.id))}
-        />
+        <FormDeleteButton form={form} what="budget" remove={() => deleteBudget(editing)} />
       )}
-    </EditorSheet>
+    </FormSheet>
   );
 }
 
 export function BudgetEditor(): ReactElement {
   const { tripId = '', currency } = useParams();
   return (
-    <Loaded from={[useTrip(tripId), useLedger(tripId)]}>
-      {(trip, ledger) => <BudgetSheet trip={trip} ledger={ledger} currency={currency} />}
-    </Loaded>
+    <LoadedOnce from={[useTrip(tripId), useLedger(tripId)]}>
+      {(trip, ledger) => <BudgetForm trip={trip} ledger={ledger} currency={currency} />}
+    </LoadedOnce>
   );
 }

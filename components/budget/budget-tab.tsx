@@ -1,80 +1,106 @@
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
-import { ScrollView, StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 
-import { FloatingExpense } from '@/components/expenses/floating-expense';
+import { AddExpenseAction } from '@/components/expenses/add-expense';
+import { LatestExpenses } from '@/components/expenses/latest-expenses';
+import { useHeaderScroll } from '@/components/trips/header-scroll';
 import { useOpenTrip } from '@/components/trips/open-trip';
+import { AddBar } from '@/components/ui/controls/add-bar';
 import { Button } from '@/components/ui/controls/button';
-import { Card } from '@/components/ui/display/card';
-import { Chip } from '@/components/ui/controls/chip';
-import { useListPadding } from '@/components/ui/controls/floating-add';
-import { links } from '@/components/ui/navigation/links';
 import { Loaded } from '@/components/ui/display/loaded';
-import { layout, SPACE } from '@/components/ui/theme';
-import { Heading, Text } from '@/components/ui/display/text';
+import { KeyboardScroll } from '@/components/ui/forms/keyboard';
+import { links } from '@/components/ui/navigation/links';
+import { SIZE, SPACE } from '@/components/ui/theme';
 import { useLedger } from '@/hooks/use-budget';
 import { useCategories } from '@/hooks/use-categories';
+import { useToday } from '@/hooks/use-clock';
+import { tripStatus } from '@/libs/days/days';
+import { hasBudget, tripCurrencies, ledgerLedBy, type Ledger } from '@/libs/money/budget';
+import type { Category } from '@/libs/records';
+import { currencyOn, routeCurrencies } from '@/libs/trips/route';
 
+import { BudgetOffers } from './budget-offers';
 import { MeterCard } from './meter-card';
+import { MoneyLinks } from './money-links';
+import { LargestExpenses } from './recap';
+import { SectionHeading } from './section-heading';
 import { UnbudgetedCard } from './unbudgeted-card';
 
-function NoBudget({ tripId }: { tripId: string }): ReactElement {
+type Props = { ledger: Ledger; categories: Category[] };
+
+function LedgerCards({ ledger, categories }: Props): ReactElement {
+  const trip = useOpenTrip();
+  const today = useToday();
+  const isPast = tripStatus(trip, today) === 'past';
+  const { budgeted, unbudgeted } = ledgerLedBy(currencyOn(trip, today), ledger);
+  const hasSpending = [...budgeted, ...unbudgeted].some(({ byCategory }) => byCategory.length > 0);
+  const offered =
+    isPast && hasSpending
+      ? []
+      : routeCurrencies(trip, today).filter((code) => !hasBudget(ledger, code));
   return (
-    <Card style={layout.stack}>
-      <Heading kind="strong">No budget yet</Heading>
-      <Text tone="secondary">
-        Set one for each currency that you will spend. They are never converted or added together.
-      </Text>
+    <>
+      <MoneyLinks tripId={trip.id} hasSpending={hasSpending} />
+      {budgeted.map((each) => (
+        <MeterCard key={each.line.id} trip={trip} budgeted={each} categories={categories} />
+      ))}
+      {offered.length > 0 && (
+        <BudgetOffers trip={trip} currencies={offered} isFirst={budgeted.length === 0} />
+      )}
       <Button
-        look="tinted"
-        label="Add budget"
-        onPress={() => router.navigate(links.budgetEditor(tripId))}
+        icon="sliders"
+        label="Budgets"
+        onPress={() => router.navigate(links.budgets(trip.id))}
       />
-    </Card>
+      {unbudgeted.length > 0 && <SectionHeading>Unbudgeted</SectionHeading>}
+      {unbudgeted.map((spending) => (
+        <UnbudgetedCard
+          key={spending.total.currency}
+          trip={trip}
+          spending={spending}
+          categories={categories}
+          isOffered={offered.includes(spending.total.currency)}
+        />
+      ))}
+      {isPast &&
+        tripCurrencies(trip.homeCurrency, ledger).map((currency) => (
+          <LargestExpenses key={currency} trip={trip} currency={currency} />
+        ))}
+      {hasSpending && (
+        <>
+          <SectionHeading>Latest expenses</SectionHeading>
+          <LatestExpenses trip={trip} />
+        </>
+      )}
+    </>
   );
 }
 
 export function BudgetTab(): ReactElement {
   const trip = useOpenTrip();
-  const padding = useListPadding();
+  const scroll = useHeaderScroll();
   return (
     <>
       <Loaded from={[useLedger(trip.id), useCategories()]}>
-        {({ budgeted, unbudgeted }, categories) => (
-          <ScrollView contentContainerStyle={[layout.cards, padding]}>
-            <View style={layout.wrap}>
-              <Chip
-                onPage
-                label="Expenses"
-                trailingIcon="chevron-right"
-                onPress={() => router.navigate(links.expenses(trip.id))}
-              />
-              <Chip
-                onPage
-                label="Budgets"
-                trailingIcon="chevron-right"
-                onPress={() => router.navigate(links.budgets(trip.id))}
-              />
-            </View>
-            {budgeted.length === 0 && <NoBudget tripId={trip.id} />}
-            {budgeted.map((each) => (
-              <MeterCard key={each.line.id} trip={trip} budgeted={each} categories={categories} />
-            ))}
-            {unbudgeted.length > 0 && <Heading style={styles.section}>Unbudgeted</Heading>}
-            {unbudgeted.map((spending) => (
-              <UnbudgetedCard
-                key={spending.total.currency}
-                tripId={trip.id}
-                spending={spending}
-                categories={categories}
-              />
-            ))}
-          </ScrollView>
+        {(ledger, categories) => (
+          <KeyboardScroll
+            {...scroll}
+            bottomOffset={SIZE.target}
+            keyboardShouldPersistTaps="handled"
+            contentContainerStyle={styles.cards}
+          >
+            <LedgerCards ledger={ledger} categories={categories} />
+          </KeyboardScroll>
         )}
       </Loaded>
-      <FloatingExpense aboveTabs tripId={trip.id} />
+      <AddBar aboveTabs>
+        <AddExpenseAction tripId={trip.id} />
+      </AddBar>
     </>
   );
 }
 
-const styles = StyleSheet.create({ section: { marginTop: SPACE.section - SPACE.card } });
+const styles = StyleSheet.create({
+  cards: { gap: SPACE.card, paddingHorizontal: SPACE.gutter, paddingVertical: SPACE.card },
+});

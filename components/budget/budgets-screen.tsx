@@ -1,27 +1,60 @@
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
-import { ScrollView, View } from 'react-native';
+import { ScrollView, StyleSheet, View } from 'react-native';
 
+import { AddBar, AddButton } from '@/components/ui/controls/add-bar';
+import { accessibilityActionsOf, SwipeRow } from '@/components/ui/controls/swipe-row';
 import { TouchableCard } from '@/components/ui/display/card';
-import { FloatingAdd, useListPadding } from '@/components/ui/controls/floating-add';
-import { links } from '@/components/ui/navigation/links';
 import { Loaded } from '@/components/ui/display/loaded';
-import { useParams } from '@/components/ui/navigation/navigation';
 import { Message } from '@/components/ui/display/message';
-import { Page } from '@/components/ui/navigation/page';
-import { layout } from '@/components/ui/theme';
 import { Text } from '@/components/ui/display/text';
+import { toastFailure } from '@/components/ui/feedback/toast';
+import { links } from '@/components/ui/navigation/links';
+import { useParams } from '@/components/ui/navigation/navigation';
+import { Page } from '@/components/ui/navigation/page';
+import { layout, SPACE } from '@/components/ui/theme';
 import { useLedger } from '@/hooks/use-budget';
 import { useRegion } from '@/hooks/use-clock';
 import { useTrip } from '@/hooks/use-trips';
 import { currencyOf } from '@/libs/money/currencies';
 import { formatAmount } from '@/libs/money/format-amount';
+import { moneyOf } from '@/libs/money/money';
+import type { BudgetLine } from '@/libs/records';
+
+import { useDeleteBudget } from './use-delete-budget';
+
+function BudgetRow({ line }: { line: BudgetLine }): ReactElement {
+  const { locale } = useRegion();
+  const deleteBudget = useDeleteBudget(line.tripId);
+  const actions = [
+    {
+      label: 'Delete',
+      icon: 'trash-2' as const,
+      danger: true,
+      onPress: () => void deleteBudget(line).catch(toastFailure('Could not delete')),
+    },
+  ];
+  return (
+    <SwipeRow id={line.id} actions={actions}>
+      <TouchableCard
+        {...accessibilityActionsOf(actions)}
+        onPress={() => router.navigate(links.budgetEditor(line.tripId, line.currency))}
+        style={layout.spread}
+      >
+        <View style={[layout.lines, layout.shrink]}>
+          <Text kind="row">{line.currency}</Text>
+          <Text kind="meta">{currencyOf(line.currency).name}</Text>
+        </View>
+        <Text kind="strong" style={layout.shrink}>
+          {formatAmount(moneyOf(line), locale)}
+        </Text>
+      </TouchableCard>
+    </SwipeRow>
+  );
+}
 
 export function BudgetsScreen(): ReactElement {
   const { tripId = '' } = useParams();
-  const { locale } = useRegion();
-  const padding = useListPadding();
-  const edit = (currency?: string): void => router.navigate(links.budgetEditor(tripId, currency));
   return (
     <Loaded from={[useTrip(tripId), useLedger(tripId)]}>
       {(trip, { budgeted }) => (
@@ -30,28 +63,28 @@ export function BudgetsScreen(): ReactElement {
             <Message
               icon="pie-chart"
               title="No budget yet"
-              detail="Tap + to set one for each currency."
+              detail="Add one for each currency that you will spend."
             />
           ) : (
-            <ScrollView contentContainerStyle={[layout.cards, padding]}>
-              {budgeted.map(({ line, meter }) => (
-                <TouchableCard
-                  key={line.id}
-                  onPress={() => edit(line.currency)}
-                  style={layout.spread}
-                >
-                  <View style={[layout.lines, layout.shrink]}>
-                    <Text kind="row">{line.currency}</Text>
-                    <Text kind="meta">{currencyOf(line.currency).name}</Text>
-                  </View>
-                  <Text kind="strong">{formatAmount(meter.budget, locale)}</Text>
-                </TouchableCard>
+            <ScrollView contentContainerStyle={styles.list}>
+              {budgeted.map(({ line }) => (
+                <BudgetRow key={line.id} line={line} />
               ))}
             </ScrollView>
           )}
-          <FloatingAdd label="Add budget" onPress={edit} />
+          <AddBar>
+            <AddButton
+              label="Add budget"
+              caption="Add budget"
+              onPress={() => router.navigate(links.budgetEditor(tripId))}
+            />
+          </AddBar>
         </Page>
       )}
     </Loaded>
   );
 }
+
+const styles = StyleSheet.create({
+  list: { gap: SPACE.card, paddingHorizontal: SPACE.gutter, paddingBottom: SPACE.card },
+});

@@ -14,29 +14,23 @@ import { meterColour } from './meter-colour';
 import { balanceLabel, leftTodayLabel } from './meter-words';
 
 /** A trip's meters, as its card shows them. One that is in use today says what is left today. */
-export function SmallMeters({
-  trip,
-  tripId = trip?.id ?? '',
-}: {
-  trip?: Route & { id: string };
-  tripId?: string;
-}): ReactElement | null {
+export function SmallMeters({ trip }: { trip: Route & { id: string } }): ReactElement | null {
   const palette = usePalette();
   const { locale } = useRegion();
   const today = useToday();
-  const ledger = useLedger(tripId).data;
+  const ledger = useLedger(trip.id).data;
   if (!ledger) return null;
   return (
     <>
-      {ledgerLedBy(trip ? currencyOn(trip, today) : null, ledger).budgeted.map((budgeted) => {
+      {ledgerLedBy(currencyOn(trip, today), ledger).budgeted.map((budgeted) => {
         const { line, meter } = budgeted;
-        const leftToday = trip && allowanceOf(budgeted, trip, today)?.leftToday;
+        const leftToday = allowanceOf(budgeted, trip, today)?.leftToday;
         return (
           <View key={line.id} style={styles.meter}>
             <View style={layout.spread}>
               <Text kind="tag" tone={meter.level}>{`${line.currency} ${meter.percent}%`}</Text>
               {leftToday && meter.level !== 'red' ? (
-                <Text kind="row" tone={leftToday.minor < 0n ? 'red' : 'text'}>
+                <Text kind="row" tone={leftToday.minor < 0 ? 'red' : 'text'}>
                   {leftTodayLabel(leftToday, locale)}
                 </Text>
               ) : (

@@ -1,39 +1,47 @@
 import { router } from 'expo-router';
-import { memo, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { View } from 'react-native';
 
 import { Button } from '@/components/ui/controls/button';
 import { Card } from '@/components/ui/display/card';
+import { Text } from '@/components/ui/display/text';
 import { links } from '@/components/ui/navigation/links';
 import { layout } from '@/components/ui/theme';
-import { Text } from '@/components/ui/display/text';
 import { useRegion } from '@/hooks/use-clock';
 import type { Spending } from '@/libs/money/budget';
 import { formatAmount } from '@/libs/money/format-amount';
-import type { Category } from '@/libs/records';
+import type { Category, Trip } from '@/libs/records';
 
 import { CategoryShares } from './category-shares';
+import { PastAverage } from './recap';
 
-type Props = { tripId: string; spending: Spending; categories: Category[] };
+type Props = {
+  trip: Trip;
+  spending: Spending;
+  categories: Category[];
+  /** The tab already has a field for this currency's budget. */
+  isOffered: boolean;
+};
 
-export const UnbudgetedCard = memo(function UnbudgetedCard({
-  tripId,
-  spending,
-  categories,
-}: Props): ReactElement {
+export function UnbudgetedCard({ trip, spending, categories, isOffered }: Props): ReactElement {
   const { locale } = useRegion();
   const { currency } = spending.total;
   return (
     <Card role="group" aria-label={`Unbudgeted ${currency}`} style={layout.stack}>
       <View style={layout.spread}>
         <Text kind="strong">{currency}</Text>
-        <Text kind="strong">{formatAmount(spending.total, locale)}</Text>
+        <Text kind="strong" style={layout.shrink}>
+          {formatAmount(spending.total, locale)}
+        </Text>
       </View>
-      <CategoryShares spending={spending} categories={categories} />
-      <Button
-        label={`Set ${currency} budget`}
-        onPress={() => router.navigate(links.budgetEditor(tripId, currency))}
-      />
+      <PastAverage trip={trip} total={spending.total} />
+      <CategoryShares tripId={trip.id} spending={spending} categories={categories} />
+      {!isOffered && (
+        <Button
+          label={`Set ${currency} budget`}
+          onPress={() => router.navigate(links.budgetEditor(trip.id, currency))}
+        />
+      )}
     </Card>
   );
-});
+}

@@ -23,7 +23,7 @@ export function useWhatIsLeft(): (
     if (!budgeted) return null;
     const { meter } = budgeted;
     const allowance = allowanceOf(budgeted, trip, today);
-    const isOver = meter.level === 'red' || (allowance?.leftToday?.minor ?? 0n) < 0n;
+    const isOver = meter.level === 'red' || (allowance?.leftToday?.minor ?? 0) < 0;
     return { words: whatIsLeftLabel(meter, allowance, locale), meter, isOver };
   };
 }

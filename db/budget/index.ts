@@ -1,3 +1,5 @@
 export * from './by-day';
+export * from './largest';
 export * from './ledger';
 export * from './lines';
+export * from '@/db/search';

@@ -1,4 +1,4 @@
-import type { Day } from '@/libs/days/days';
+import { tripLength, type Day } from '@/libs/days/days';
 import { daysUsing, type Route } from '@/libs/trips/route';
 
 import type { Budgeted } from './budget';
@@ -57,4 +57,10 @@ export function allowanceOf(
   today: Day,
 ): Allowance | null {
   return allowanceOn(today, trip, { budget, spent, spentToday });
+}
+
+/** All that a trip cost in a currency, bookings included, over the days of that currency. */
+export function tripAverage(trip: Route, total: Money): { perDay: Money; days: number } {
+  const days = daysUsing(trip, total.currency).length || tripLength(trip);
+  return { perDay: dailyShare(total, days), days };
 }

@@ -75,3 +75,21 @@ export function ledgerLedBy(currency: string | null, ledger: Ledger): Ledger {
   ];
   return { budgeted: led(ledger.budgeted), unbudgeted: led(ledger.unbudgeted) };
 }
+
+export function hasBudget({ budgeted }: Ledger, currency: string): boolean {
+  return budgeted.some(({ line }) => line.currency === currency);
+}
+
+/** The largest categories, and the total of the others if there are any. */
+export function leadingCategories(
+  { byCategory }: Spending,
+  count: number,
+): { leading: CategoryTotal[]; rest: { count: number; total: Money } | null } {
+  // One more category takes no more room than a row that stands for it.
+  if (byCategory.length <= count + 1) return { leading: byCategory, rest: null };
+  const others = byCategory.slice(count).map(({ total }) => total);
+  return {
+    leading: byCategory.slice(0, count),
+    rest: { count: others.length, total: others.reduce(plus) },
+  };
+}

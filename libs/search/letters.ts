@@ -22,8 +22,9 @@ function listAlphabet(): Alphabet {
   for (const [first, last] of ACCENTED_BLOCKS) {
     for (let code = first; code <= last; code++) {
       const letter = String.fromCodePoint(code);
-      const plain = withoutAccents(letter);
-      if (/^(\p{L}|[a-z]+)$/u.test(plain)) typedAs.set(letter, plain);
+      // Only Latin letters are spelled out as two. Greek ᾳ is typed as α.
+      const [plain] = /^([a-z]+|\p{L})/u.exec(withoutAccents(letter)) ?? [];
+      if (plain) typedAs.set(letter, plain);
     }
   }
   for (const [plain, marks] of Object.entries(PUNCTUATION)) {

@@ -1,16 +1,23 @@
 import { currencyOf } from '@/libs/money/currencies';
 import { readAmount } from '@/libs/money/read-amount';
-import { tidy } from '@/libs/text/text';
+import { isBlank, tidy } from '@/libs/text/text';
 
 import { plainText, spellingsOf } from './letters';
 
-/** Keeps a pattern well within what SQLite accepts. */
+// These keep a statement well within what SQLite accepts.
 export const MAX_SEARCH_LENGTH = 100;
+const MAX_WORDS = 12;
 
 /** What a result has to hold, in any order. */
 export function searchWords(text: string): string[] {
   const typed = [...tidy(text)].slice(0, MAX_SEARCH_LENGTH).join('');
-  return [...new Set(plainText(typed).split(/\s+/).filter(Boolean))];
+  return [
+    ...new Set(
+      plainText(typed)
+        .split(/\s+/)
+        .filter((word) => !isBlank(word)),
+    ),
+  ].slice(0, MAX_WORDS);
 }
 
 /** An SQLite GLOB pattern for text that holds the word, in any letter case and with any accents. */

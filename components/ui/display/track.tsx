@@ -1,7 +1,12 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 
-import { RADIUS, SIZE, themed } from '@/components/ui/theme';
+import { RADIUS, SIZE, themed, useReducedMotion } from '@/components/ui/theme';
+
+import { GlidingFill } from './gliding-fill';
+
+// Long enough to be still moving when the sheet that changed it has closed.
+const GLIDE_MS = 700;
 
 type Props = {
   percent: number;
@@ -9,10 +14,14 @@ type Props = {
   /** Without one, the track only repeats the words beside it. */
   label?: string;
   thick?: boolean;
+  /** It moves to a new value, unless the phone is set to reduce motion. */
+  glides?: boolean;
 };
 
-export function Track({ percent, colour, label, thick }: Props): ReactElement {
+export function Track({ percent, colour, label, thick, glides }: Props): ReactElement {
   const styles = useStyles();
+  const reducedMotion = useReducedMotion();
+  const fill = [styles.filled, { backgroundColor: colour }];
   const shown = Math.min(100, percent);
   const meaning = label
     ? ({
@@ -26,7 +35,11 @@ export function Track({ percent, colour, label, thick }: Props): ReactElement {
     : { 'aria-hidden': true };
   return (
     <View {...meaning} style={[styles.track, thick && styles.thick]}>
-      <View style={[styles.filled, { width: `${shown}%`, backgroundColor: colour }]} />
+      {glides && !reducedMotion ? (
+        <GlidingFill percent={shown} duration={GLIDE_MS} style={fill} />
+      ) : (
+        <View style={[fill, { width: `${shown}%` }]} />
+      )}
     </View>
   );
 }

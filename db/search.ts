@@ -1,0 +1,117 @@
+// Search of one trip. What was typed only ever reaches SQLite as a bound value.
+import { and, between, desc, eq, inArray, or, sql, type SQL, type SQLWrapper } from 'drizzle-orm';
+
+import type { Item, ListedExpense } from '@/libs/records';
+import { ligaturesIn } from '@/libs/search/letters';
+import { amountRanges, globPattern, matchingLines, searchWords } from '@/libs/search/words';
+
+import { selectExpenses } from './expenses';
+import { category, expense, item, trip } from './schema';
+import type { Transaction } from './session';
+import { NET_MINOR } from './totals';
+
+export type FoundPlan = Pick<Item, 'id' | 'title' | 'dayDate' | 'location' | 'note'>;
+
+export type SearchResults = {
+  words: string[];
+  plans: FoundPlan[];
+  noteLines: string[];
+  expenses: ListedExpense[];
+};
+
+/** Whether a column holds a word, whatever its letter case and accents. */
+function holds(column: SQLWrapper, word: string): SQL {
+  const spelledOut = ligaturesIn(word).reduce(
+    (text, [letter, typed]) => sql`replace(${text}, ${letter}, ${typed})`,
+    column,
+  );
+  // GLOB is many times slower than instr, so it is kept for text that is not all ASCII.
+  return sql`(instr(lower(${column}), ${word}) or (length(${column}) <> octet_length(${column})
+    and ${spelledOut} glob ${globPattern(word)}))`;
+}
+
+async function findExpenses(
+  tx: Transaction,
+  tripId: string,
+  { text, locale, limit }: Search,
+): Promise<ListedExpense[]> {
+  const ofTrip = eq(expense.tripId, tripId);
+  const used = /\p{Nd}/u.test(text)
+    ? await tx.selectDistinct({ code: expense.currency }).from(expense).where(ofTrip)
+    : [];
+  const currencies = used.map(({ code }) => code);
+  const costs = (typed: string): SQL | undefined =>
+    or(
+      ...amountRanges(typed, currencies, locale).map(({ currency, from, to }) =>
+        and(
+          eq(expense.currency, currency),
+          or(between(expense.amountMinor, from, to), between(NET_MINOR, from, to)),
+        ),
+      ),
+    );
+  const has = (word: string): SQL | undefined =>
+    or(
+      holds(expense.description, word),
+      eq(expense.currency, word.toUpperCase()),
+      costs(word),
+      inArray(
+        expense.categoryId,
+        tx.select({ id: category.id }).from(category).where(holds(category.name, word)),
+      ),
+      inArray(
+        expense.itemId,
+        tx
+          .select({ id: item.id })
+          .from(item)
+          .where(and(eq(item.tripId, tripId), holds(item.title, word))),
+      ),
+    );
+  // The whole text can be one amount too, as in "1 500" or "120 baht".
+  return selectExpenses(tx)
+    .where(and(ofTrip, or(costs(text), and(...searchWords(text).map(has)))))
+    .orderBy(desc(expense.date), desc(sql`${expense}.rowid`))
+    .limit(limit);
+}
+
+async function findPlans(
+  tx: Transaction,
+  tripId: string,
+  words: string[],
+  limit: number,
+): Promise<FoundPlan[]> {
+  const { id, title, dayDate, location, note } = item;
+  const has = (word: string): SQL | undefined =>
+    or(...[title, location, note].map((column) => holds(column, word)));
+  return tx
+    .select({ id, title, dayDate, location, note })
+    .from(item)
+    .where(and(eq(item.tripId, tripId), ...words.map(has)))
+    .orderBy(item.dayDate, item.position)
+    .limit(limit);
+}
+
+async function findNoteLines(tx: Transaction, tripId: string, words: string[]): Promise<string[]> {
+  const [row] = await tx
+    .select({ notes: sql<string>`coalesce(${trip.notesDraft}, ${trip.notes})` })
+    .from(trip)
+    .where(eq(trip.id, tripId));
+  return matchingLines(row?.notes ?? '', words);
+}
+
+/** `limit` is the most results of each kind. */
+export type Search = { text: string; locale: string; limit: number };
+
+export async function searchTrip(
+  tx: Transaction,
+  tripId: string,
+  search: Search,
+): Promise<SearchResults> {
+  const words = searchWords(search.text);
+  if (words.length === 0) return { words, plans: [], noteLines: [], expenses: [] };
+  return {
+    words,
+    plans: await findPlans(tx, tripId, words, search.limit),
+    noteLines: (await findNoteLines(tx, tripId, words)).slice(0, search.limit),
+    expenses: await findExpenses(tx, tripId, search),
+  };
+}
