@@ -9,7 +9,7 @@ import { useIconFont } from '@/components/ui/display/icon';
 import { DialogHost } from '@/components/ui/feedback/dialog';
 import { KeyboardProvider } from '@/components/ui/forms/keyboard';
 import { themed, ThemeContext, useSystemTheme } from '@/components/ui/theme';
-import { ToastHost } from '@/components/ui/feedback/toast';
+import { ToastHost } from '@/components/ui/feedback/toast-host';
 import { OpenAppContext } from '@/hooks/app-context';
 import { createCache } from '@/hooks/cache';
 import { useStartUp } from '@/hooks/use-start-up';

@@ -1,6 +1,6 @@
 import { useIsFocused, type NativeStackNavigationOptions } from 'expo-router';
 import type { ReactElement } from 'react';
-import { View } from 'react-native';
+import { View, type ViewStyle } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { RADIUS, SIZE, SPACE, themed } from '@/components/ui/theme';
@@ -15,14 +15,17 @@ export function presentationOf(): NativeStackNavigationOptions {
 
 export function ScreenFrame({ sheet, children }: FrameProps): ReactElement {
   const styles = useStyles();
+  const covered = !useIsFocused();
   const { top } = useSafeAreaInsets();
   return (
     <View
       role="main"
       style={sheet ? [styles.scrim, { paddingTop: top + SPACE.inset }] : styles.page}
-      {...{ inert: !useIsFocused() }}
+      {...{ inert: covered }}
     >
-      <View style={[styles.column, sheet && styles.sheet]}>{children}</View>
+      <View style={[styles.column, sheet && styles.sheet, covered && styles.covered]}>
+        {children}
+      </View>
     </View>
   );
 }
@@ -31,6 +34,8 @@ const useStyles = themed((palette) => ({
   page: { flex: 1, backgroundColor: palette.page },
   scrim: { flex: 1, backgroundColor: palette.scrim },
   column: { flex: 1, width: '100%', maxWidth: SIZE.readable, alignSelf: 'center' },
+  // The browser then neither styles nor paints it, but keeps its measurements and its scrolling.
+  covered: { contentVisibility: 'hidden' } as ViewStyle,
   sheet: {
     borderTopLeftRadius: RADIUS.card,
     borderTopRightRadius: RADIUS.card,

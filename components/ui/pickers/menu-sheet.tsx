@@ -40,12 +40,7 @@ export function MenuSheet({ title, items, onClosed }: Props & { onClosed(): void
       {(pick) => (
         <ScrollView>
           {items.map((item) => (
-            <Touchable
-              key={item.label}
-              aria-label={item.label}
-              onPress={() => pick(item)}
-              style={styles.item}
-            >
+            <Touchable key={item.label} onPress={() => pick(item)} style={styles.item}>
               <Icon name={item.icon} tone={item.danger ? 'red' : 'accent'} />
               <View style={[layout.fill, layout.lines]}>
                 <Text tone={item.danger ? 'red' : 'text'}>{item.label}</Text>

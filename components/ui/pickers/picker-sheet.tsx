@@ -9,9 +9,8 @@ import { SheetBar } from '@/components/ui/navigation/sheet';
 import { useBrowserBack } from '@/components/ui/navigation/use-browser-back';
 import { layout, themed, useReducedMotion } from '@/components/ui/theme';
 
-const SlidingPanel = deferred(
-  async () => (await import('@/components/ui/animated-parts')).SlidingPanel,
-);
+// A browser fetches it, with Reanimated, only when it is first wanted.
+const SlidingPanel = deferred(async () => (await import('./sliding-panel')).SlidingPanel);
 
 export type PickerProps<T> = {
   /** Called once the sheet has gone, with nothing if it was dismissed. */

@@ -1,13 +1,9 @@
-import type { ReactElement, ReactNode } from 'react';
-import { Platform, View } from 'react-native';
-import { useSafeAreaInsets } from 'react-native-safe-area-context';
-import { FullWindowOverlay } from 'react-native-screens';
-import { toast, Toaster } from 'sonner-native';
+import type { ReactElement } from 'react';
+import { View } from 'react-native';
 
 import { Button, IconButton } from '@/components/ui/controls/button';
 import { Icon } from '@/components/ui/display/icon';
 import { Text } from '@/components/ui/display/text';
-import { useKeyboardHeight } from '@/components/ui/forms/keyboard';
 import { layout, RADIUS, SHADOW, SIZE, SPACE, themed, useCramped } from '@/components/ui/theme';
 
 const LOOKS = {
@@ -17,7 +13,8 @@ const LOOKS = {
   error: { name: 'alert-circle', tone: 'red' },
 } as const;
 
-const ABOVE_BARS = 124;
+/** How far above the home bar a toast stands, to be clear of the tabs and the add buttons. */
+export const TOAST_OFFSET = 124;
 
 export type ToastContent = {
   kind: keyof typeof LOOKS;
@@ -26,7 +23,7 @@ export type ToastContent = {
   action?: { label: string; onPress(): void };
 };
 
-function ToastCard({
+export function ToastCard({
   kind,
   title,
   description,
@@ -66,38 +63,6 @@ function ToastCard({
         )}
       </View>
     </View>
-  );
-}
-
-export function presentToast(content: ToastContent, duration: number): void {
-  const id = toast.custom(<ToastCard {...content} dismiss={() => toast.dismiss(id)} />, {
-    duration,
-  });
-}
-
-export function dismissToast(): void {
-  toast.dismiss();
-}
-
-/** On iOS a sheet would cover the toast. The library's own overlay would confine VoiceOver to it. */
-function AboveSheets({ children }: { children: ReactNode }): ReactElement {
-  return (
-    <FullWindowOverlay unstable_accessibilityContainerViewIsModal={false}>
-      {children}
-    </FullWindowOverlay>
-  );
-}
-
-export function ToastLayer(): ReactElement {
-  const { bottom } = useSafeAreaInsets();
-  return (
-    <Toaster
-      position="bottom-center"
-      offset={Math.max(bottom + ABOVE_BARS, useKeyboardHeight() + SPACE.gutter)}
-      visibleToasts={1}
-      pauseWhenPageIsHidden
-      ToasterOverlayWrapper={Platform.OS === 'ios' ? AboveSheets : undefined}
-    />
   );
 }
 
