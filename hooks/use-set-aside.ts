@@ -1,0 +1,51 @@
+import { useQuery, useQueryClient } from '@tanstack/react-query';
+import { useEffect, useEffectEvent } from 'react';
+
+import type { Reporter } from '@/libs/progress';
+import { checkStored, type CheckedBackup } from '@/services/backup';
+import { listSetAside, removeSetAside, rescueSetAside, type Rescued } from '@/services/storage';
+
+import { useRepository } from './app-context';
+import { useWithProgress } from './use-progress';
+
+const SET_ASIDE = ['set-aside'];
+
+type SetAside = {
+  /** Of the damaged databases on this phone, oldest first. */
+  numbers: number[];
+  read(number: number): Promise<Rescued | null>;
+  /** Readies what was read for a restore. */
+  check(rescued: Rescued, report: Reporter): Promise<CheckedBackup>;
+  remove(number: number): Promise<void>;
+};
+
+function check({ snapshot, readCover }: Rescued, report: Reporter): Promise<CheckedBackup> {
+  const edits = snapshot.trips.map(({ updatedAt }) => updatedAt).sort();
+  const savedAt = edits.at(-1) ?? new Date().toISOString();
+  return checkStored({ savedAt, snapshot, partial: false }, readCover, report);
+}
+
+export function useSetAside(): SetAside {
+  const repository = useRepository();
+  const cache = useQueryClient();
+  const withProgress = useWithProgress();
+  const { data } = useQuery({ queryKey: SET_ASIDE, queryFn: listSetAside, gcTime: 0 });
+  const listAgain = (): Promise<void> => cache.invalidateQueries({ queryKey: SET_ASIDE });
+
+  // A repair sets one aside.
+  const onNewData = useEffectEvent(listAgain);
+  useEffect(
+    () => repository.onWrite(({ everything }) => (everything ? onNewData() : undefined)),
+    [repository],
+  );
+
+  return {
+    numbers: data ?? [],
+    read: (number) =>
+      withProgress('Reading the damaged data', (report) =>
+        report(1).then(() => rescueSetAside(number)),
+      ),
+    check,
+    remove: (number) => removeSetAside((each) => each === number).finally(listAgain),
+  };
+}
