@@ -16,30 +16,30 @@ test('a drag reorders the day, and one that would break the time order springs b
   app,
 }) => {
   await startInTrip(app, [DAY]);
-  await app.tap('Reorder Day 1');
+  await app.openDay(1);
   await app.drag(handleOf(app, 'Postcards'), { x: 0, y: -100 });
   await app.tap('Back');
-  await expect(app.button('Reorder Day 1')).toBeVisible();
+  await expect(app.button(/^Day 1 /)).toBeVisible();
   await order(app).toEqual(['Museum', 'Postcards', 'Dinner']);
 
   await app.page.reload();
-  await app.tap('Reorder Day 1');
+  await app.openDay(1);
   await expect(app.button('Move up Dinner')).toBeVisible();
   await order(app).toEqual(['Museum', 'Postcards', 'Dinner']);
   await app.drag(handleOf(app, 'Museum'), { x: 0, y: 200 });
-  await expect(app.page.getByText('Plans with a start time stay in time order')).toBeVisible();
+  await expect(app.page.getByText('Plans with a time stay in time order')).toBeVisible();
   await order(app).toEqual(['Museum', 'Postcards', 'Dinner']);
 });
 
 test('Move up and Move down do the same from the keyboard', async ({ app }) => {
   await startInTrip(app, [DAY]);
-  await app.button('Reorder Day 1').press('Enter');
+  await app.button(/^Day 1 /).press('Enter');
   await app.button('Move down Dinner').press('Enter');
   await order(app).toEqual(['Museum', 'Postcards', 'Dinner']);
   await app.button('Move up Postcards').press('Enter');
   await order(app).toEqual(['Postcards', 'Museum', 'Dinner']);
   await app.button('Move up Dinner').press('Enter');
-  await expect(app.page.getByText('Plans with a start time stay in time order')).toBeVisible();
+  await expect(app.page.getByText('Plans with a time stay in time order')).toBeVisible();
   await app.role('checkbox', 'Museum').press('Space');
   await app.tap('Back');
   await expect(app.text('1/3')).toBeVisible();
@@ -58,7 +58,7 @@ test('a plan is added in time order, edited, moved to another day and unticked',
   await app.role('checkbox', 'Lunch').click();
   await expect(app.text('0/4')).toBeVisible();
 
-  await app.tap(/Museum/);
+  await app.editPlan(/Museum/);
   await app.field('End time').fill('9:00');
   await expect(app.text('The end must be later than the start.')).toBeVisible();
   await app.field('Start time').fill('');
@@ -87,9 +87,8 @@ test('a 12-hour phone asks for AM or PM, and shows times that way', async ({ ope
 
 test('deleting a plan keeps its expense, and a link to it shows the way back', async ({ app }) => {
   await startInTrip(app, [{ ...DAY, expenses: [{ amountMinor: 1500, itemId: 'trip-0-item-0' }] }]);
-  await app.tap(/Museum/);
+  await app.editPlan(/Museum/);
   await app.tap('Delete plan');
-  await app.answer('Delete');
   await order(app).toEqual(['Dinner', 'Postcards']);
   await app.page.goto('/expenses?tripId=trip-0');
   await expect(app.button(/€15.00/)).not.toContainText('Museum');
@@ -109,16 +108,22 @@ test('an ongoing trip of 90 days with 20 plans each opens at today, drawn a scre
     dayDate: new Date(Date.UTC(2027, 3, 1 + Math.floor(index / 20))).toISOString().slice(0, 10),
   }));
   await startInTrip(app, [{ startDate: '2027-04-01', endDate: '2027-06-29', items }]);
-  await expect(app.text(/^Today/)).toBeInViewport();
+  await expect(app.text(/^Today ·/)).toBeInViewport();
   await app.role('checkbox', 'Plan 1020').click();
   await expect(app.text('1/20')).toBeInViewport();
   expect(await app.role('checkbox').count()).toBeLessThan(50);
 
-  await app.tap('Reorder Day 52');
-  await app.tap('Move up Plan 1039');
-  await order(app).toEqual(
-    [...items.slice(1020, 1038), items[1039], items[1038]].map(({ title }) => title),
-  );
+  await app.openDay(52);
+  await (await app.scrollTo(app.button('Move up Plan 1039'))).click();
+  await expect
+    .poll(async () => (await app.readInOrder(app.role('checkbox'))).slice(-4))
+    .toEqual(['Plan 1036', 'Plan 1037', 'Plan 1039', 'Plan 1038']);
+  await app.tap('Back');
+
+  for (const day of [55, 57, 59, 61]) await app.tap(new RegExp(`^Go to Day ${day} `));
+  await expect(app.role('checkbox', 'Plan 1200')).toBeInViewport();
+  await app.tap('Go to today');
+  await expect(app.role('checkbox', 'Plan 1020')).toBeInViewport();
 });
 
 test('whichever day a trip opens at, it is at the top with its plans under it', async ({ app }) => {
@@ -138,4 +143,167 @@ test('whichever day a trip opens at, it is at the top with its plans under it', 
     await expect(app.role('checkbox', `Plan ${first + 4}`)).toBeInViewport();
     await expect(app.role('checkbox', `Plan ${first - 1}`)).not.toBeInViewport({ ratio: 0.5 });
   }
+});
+
+const dates = (startDate, endDate) => ({ startDate, endDate });
+
+test('30 pasted plans go in with under ten taps, one of them fixed, and Undo takes them out', async ({
+  app,
+}) => {
+  await startInTrip(app, [{}]);
+  const lines = [1, 2, 3].flatMap((day) => [
+    `## Day ${day}`,
+    ...Array.from({ length: 10 }, (_, index) => `- ${10 + index}:00 Stop ${day}.${index}`),
+  ]);
+  await app.page.evaluate(() => {
+    window.taps = 0;
+    addEventListener('pointerdown', () => (window.taps += 1), true);
+  });
+  await app.tap('Add plan');
+  await app.field('Title').fill(lines.join('\n'));
+  await app.tap('Add 33 lines as separate plans');
+  await app.tap('Preview');
+  await app.tap(/^Edit Stop 1\.0/);
+  await app.dialog.getByRole('textbox', { name: 'Title' }).fill('Castle');
+  await app.answer('Done');
+  await expect(app.role('checkbox', /Castle/)).toBeVisible();
+  await app.tap('Add 30');
+  await expect(app.page.getByText('30 plans added')).toBeVisible();
+  await expect(app.button('10:00 Castle')).toBeInViewport();
+  expect(await app.page.evaluate(() => window.taps)).toBeLessThan(10);
+  await app.tap(/^Go to Day 3/);
+  await expect(app.button('10:00 Stop 3.0')).toBeInViewport();
+  await expect(app.text('0/10').last()).toBeVisible();
+
+  await app.page.getByRole('button', { name: 'Undo' }).click();
+  await expect(app.text('No plans yet')).toBeVisible();
+});
+
+test('a night train and a four-night stay keep their days through a change of dates', async ({
+  app,
+}) => {
+  await startInTrip(app, [dates('2027-06-03', '2027-06-08')]);
+  await app.tap('Add plan');
+  await app.field('Title').fill('Night train');
+  await app.field('Start time').fill('1840');
+  await app.field('End time').fill('0715');
+  await expect(app.text('The end must be later than the start.')).toBeVisible();
+  await app.tap('Ends the next day');
+  await app.tap('Save and add another');
+  await expect(app.field('Title')).toHaveValue('');
+  await app.field('Title').fill('15:00 River hotel');
+  await app.tap(/^Day:/);
+  await app.pickOption(/^Day 2/);
+  await app.tap(/^Ends:/);
+  await app.pickOption(/^After 4 nights/);
+  await app.save();
+
+  const expectJourney = async (firstDay) => {
+    await expect(app.text(firstDay)).toBeVisible();
+    await app.scrollTo(app.text('Night 4 of 4'));
+    await expect
+      .poll(() => app.readInOrder(app.text(/next day|^Arrives|Night \d/)))
+      .toEqual([
+        '18:40 – 07:15 next day',
+        'Arrives 07:15',
+        '15:00 · Night 1 of 4',
+        'Night 2 of 4',
+        'Night 3 of 4',
+        'Night 4 of 4',
+      ]);
+    await order(app).toEqual(['Night train', 'River hotel']);
+  };
+  await expectJourney('Thu 3 Jun');
+  await app.scrollTo(app.text('Check-out'));
+
+  await app.tap('Edit trip');
+  await app.tap('Pick new dates');
+  await app.pickDay('2027-06-10');
+  await app.pickDay('2027-06-14');
+  await app.tap('Save');
+  await app.dialog.getByRole('button', { name: /^Move/ }).click();
+  await expectJourney('Thu 10 Jun');
+  await app.tap(/^Night 4 of 4/);
+  await expect(app.text('Check-out on Tue 15 Jun')).toBeVisible();
+});
+
+test('every quick tick counts, and a swipe moves or deletes a plan, with Undo', async ({ app }) => {
+  const titles = ['A', 'B', 'C', 'D', 'E', 'F'];
+  await startInTrip(app, [{ items: titles.map((title) => ({ title })) }]);
+  await order(app).toEqual(titles);
+  await app.role('checkbox').evaluateAll((boxes) => {
+    for (let round = 0; round < 5; round += 1) for (const box of boxes) box.click();
+  });
+  await expect(app.text('6/6')).toBeVisible();
+  await app.page.reload();
+  await expect(app.text('6/6')).toBeVisible();
+
+  await app.drag(app.button('A'), { x: -150, y: 0 });
+  await app.tap('Move');
+  await app.pickOption(/^Unscheduled/);
+  await expect(app.page.getByText('Moved to Unscheduled')).toBeVisible();
+  await expect(app.button('B')).toBeInViewport();
+  await app.page.getByRole('button', { name: 'Undo' }).click();
+  await order(app).toEqual(titles);
+  await app.drag(app.button('B'), { x: -150, y: 0 });
+  await app.tap('Delete');
+  await order(app).toEqual(['A', 'C', 'D', 'E', 'F']);
+  await app.page.getByRole('button', { name: 'Undo' }).click();
+  await order(app).toEqual(titles);
+});
+
+test('resumed on a later day, it shows today, and offers the plans that were left', async ({
+  app,
+}) => {
+  const items = [
+    ...Array.from({ length: 12 }, (_, index) => ({ title: `Seen ${index}`, done: true })),
+    { title: 'Missed' },
+    { title: 'Tram', dayDate: '2027-05-24', startTime: '09:30' },
+    { title: 'Lunch', dayDate: '2027-05-24', startTime: '13:00' },
+  ];
+  await startInTrip(app, [{ ...dates('2027-05-22', '2027-06-05'), items }]);
+  await expect(app.role('checkbox', 'Seen 0')).toBeInViewport();
+  const show = (state) =>
+    app.page.evaluate((value) => {
+      Object.defineProperty(document, 'visibilityState', { value, configurable: true });
+      document.dispatchEvent(new Event('visibilitychange'));
+    }, state);
+  await show('hidden');
+  await app.page.clock.setSystemTime('2027-05-24T09:00:00Z');
+  await show('visible');
+  await expect(app.text('Now · 09:30')).toBeInViewport();
+  await expect(app.text('Next · 13:00')).toBeInViewport();
+
+  await app.tap('Move unticked plans to today');
+  await app.answer('Move 1');
+  await expect(app.text('0/3')).toBeInViewport();
+  await expect(app.button('Move unticked plans to today')).toHaveCount(0);
+});
+
+test('a day of 500 plans draws a screenful, stays put on a refused drag, and rests', async ({
+  app,
+}) => {
+  const items = Array.from({ length: 500 }, (_, index) => ({
+    title: `Plan ${index}`,
+    startTime: new Date(index * 60_000).toISOString().slice(11, 16),
+  }));
+  await startInTrip(app, [{ items }]);
+  await app.openDay(1);
+  await (await app.scrollTo(app.role('checkbox', 'Plan 30'))).scrollIntoViewIfNeeded();
+  await app.drag(handleOf(app, 'Plan 29'), { x: 0, y: -120 });
+  await expect(app.page.getByText('Plans with a time stay in time order')).toBeVisible();
+  await expect(app.role('checkbox', 'Plan 29')).toBeInViewport();
+  expect(await app.role('checkbox').count()).toBeLessThan(40);
+
+  await app.page.getByRole('button', { name: 'Dismiss' }).click();
+  await app.page.evaluate(() => {
+    const request = window.requestAnimationFrame;
+    window.requestAnimationFrame = (callback) => request(callback, (window.frameCount += 1));
+  });
+  const framesAtRest = async () => {
+    await app.page.evaluate(() => (window.frameCount = 0));
+    await app.page.waitForTimeout(500);
+    return app.page.evaluate(() => window.frameCount);
+  };
+  await expect.poll(framesAtRest).toBe(0);
 });

@@ -12,6 +12,7 @@ import {
   getItineraryFacts,
   listItemsDuring,
   listLastItems,
+  spendingByItem,
   type Change,
   type ItineraryFacts,
   type Repository,
@@ -37,7 +38,9 @@ async function readPage(
   const items = await (tripStart
     ? listLastItems(tx, tripId, days, tripStart)
     : listItemsDuring(tx, tripId, days));
-  return { days, items };
+  const ids = items.map(({ id }) => id);
+  const spending = ids.length > 0 ? await spendingByItem(tx, tripId, ids) : null;
+  return { days, items: items.map((item) => ({ ...item, spent: spending?.get(item.id) })) };
 }
 
 function pageOptions(
@@ -63,29 +66,38 @@ function pageOptions(
   );
 }
 
-function timelineOptions(
+function pagesOptions(
+  repository: Repository,
+  trip: DatedTrip,
+  pages: TripDates[],
+): ReadOptions<Page>[] {
+  return pages.map((days) =>
+    pageOptions(repository, trip.id, days, days.endDate === trip.endDate ? trip.startDate : null),
+  );
+}
+
+function factsOptions(
   repository: Repository,
   { id, startDate, endDate }: DatedTrip,
-  pages: TripDates[],
   today: Day,
-): [ReadOptions<ItineraryFacts>, ...ReadOptions<Page>[]] {
+): ReadOptions<ItineraryFacts> {
   const dates = { startDate, endDate };
-  function concernsFacts(change: Change): boolean {
+  function concerns(change: Change): boolean {
     const [before, after] = changedItem(change) ?? [];
-    const isTick = after && before?.dayDate === after.dayDate && before.endDay === after.endDay;
-    const couldBeLeftBehind = isTripDay(dates, today) && (before?.dayDate ?? today) < today;
-    return concernsTrip(change, id) && (!isTick || couldBeLeftBehind);
+    const keepsDays = after && before?.dayDate === after.dayDate && before.endDay === after.endDay;
+    const isEarlier = isTripDay(dates, today) && (before?.dayDate ?? today) < today;
+    return concernsTrip(change, id) && (!keepsDays || isEarlier);
   }
-  return [
-    readOptions(repository, getItineraryFacts, [id, dates, today], concernsFacts),
-    ...pages.map((days) =>
-      pageOptions(repository, id, days, days.endDate === endDate ? startDate : null),
-    ),
-  ];
+  return readOptions(repository, getItineraryFacts, [id, dates, today], concerns);
+}
+
+export function useItineraryFacts(trip: DatedTrip): UseQueryResult<ItineraryFacts> {
+  const options = factsOptions(useRepository(), trip, useToday());
+  return useQuery({ ...options, placeholderData: keepPreviousData });
 }
 
 type TimelineRead = {
-  data?: Timeline & { facts: ItineraryFacts };
+  data: (Timeline & { facts: ItineraryFacts }) | undefined;
   error: Error | null;
   refetch(): void;
 };
@@ -94,10 +106,9 @@ type TimelineRead = {
 export function useTimeline(trip: DatedTrip, pages: TripDates[]): TimelineRead {
   const cache = useQueryClient();
   const today = useToday();
-  const [facts, ...queries] = timelineOptions(useRepository(), trip, pages, today);
-  const known = useQuery({ ...facts, placeholderData: keepPreviousData });
+  const known = useItineraryFacts(trip);
   const { timeline, error } = useQueries({
-    queries,
+    queries: pagesOptions(useRepository(), trip, pages),
     // Query keeps the parts of this that have not changed, so a tick gives the same rows.
     combine: (reads) => ({
       error: reads.find((read) => read.error)?.error,
@@ -126,11 +137,12 @@ export function usePrefetchTimeline(): (trip: DatedTrip, day: Day | null) => Pro
   const repository = useRepository();
   const today = useToday();
   return (trip, day) =>
-    Promise.all(
-      timelineOptions(repository, trip, pagesAround(trip, day), today).map((options) =>
-        cache.prefetchQuery(options as ReadOptions<unknown>),
+    Promise.all([
+      cache.prefetchQuery(factsOptions(repository, trip, today)),
+      ...pagesOptions(repository, trip, pagesAround(trip, day)).map((page) =>
+        cache.prefetchQuery(page),
       ),
-    );
+    ]);
 }
 
 /** One day's plans, with those that reach into it. A screen that is covered stops `watching`. */

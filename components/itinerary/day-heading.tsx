@@ -1,70 +1,74 @@
 import { router } from 'expo-router';
-import { memo, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { IconButton } from '@/components/ui/controls/button';
-import { links } from '@/components/ui/navigation/links';
-import { layout, SPACE, useCramped } from '@/components/ui/theme';
+import { Touchable } from '@/components/ui/controls/touchable';
 import { Heading, Text } from '@/components/ui/display/text';
+import { links } from '@/components/ui/navigation/links';
+import { SPACE } from '@/components/ui/theme';
 import { useRegion, useToday } from '@/hooks/use-clock';
 import { dayNumberLabel, weekdayLabel } from '@/libs/days/day-labels';
 import type { Day } from '@/libs/days/days';
-import type { Trip } from '@/libs/records';
+import { dayKey, type Progress } from '@/libs/itinerary/timeline';
+import { routeLabel } from '@/libs/trips/route';
 
-type Props = { trip: Trip; day: Day | null; done: number; total: number };
+import type { PlannedTrip } from './trip-day-picker';
 
-export const DayHeading = memo(function DayHeading({
-  trip,
-  day,
-  done,
-  total,
-}: Props): ReactElement {
+type Props = { trip: PlannedTrip; day: Day | null; empty: boolean; progress?: Progress };
+
+export function DayHeading({ trip, day, empty, progress }: Props): ReactElement {
   const { locale } = useRegion();
   const isToday = useToday() === day;
   const name = day ? dayNumberLabel(trip, day) : 'Unscheduled';
-  const date = day
-    ? weekdayLabel(day, locale)
-    : 'Outside the trip’s dates. Tap a plan to give it a day.';
+  const details = day
+    ? [
+        isToday && 'Today',
+        weekdayLabel(day, locale),
+        routeLabel(trip, day),
+        empty && 'Nothing planned',
+      ]
+    : ['Ideas, and plans outside the trip’s dates'];
+  const words = (
+    <>
+      <Heading tone={isToday ? 'accent' : 'text'}>{name}</Heading>
+      <Text kind="meta">{details.filter(Boolean).join(' · ')}</Text>
+    </>
+  );
   return (
     <View style={styles.heading}>
-      <View style={useCramped() ? styles.ownLine : layout.fill}>
-        <Heading tone={isToday ? 'accent' : 'text'}>{name}</Heading>
-        <Text kind="meta">
-          {[isToday && 'Today', date, total === 0 && 'Nothing planned'].filter(Boolean).join(' · ')}
-        </Text>
-      </View>
-      {total > 0 && (
-        <Text kind="tag" tone={done === total ? 'green' : 'secondary'} style={styles.progress}>
-          {done}/{total}
-        </Text>
-      )}
-      {day && total > 1 && (
-        <IconButton
-          label={`Reorder ${name}`}
-          icon="list"
+      {day ? (
+        <Touchable
+          accessibilityHint="Opens the day"
           onPress={() => router.navigate(links.day(trip.id, day))}
-        />
+          style={styles.words}
+        >
+          {words}
+        </Touchable>
+      ) : (
+        <View style={styles.words}>{words}</View>
       )}
-      {day && (
-        <IconButton
-          label={`Add plan to ${name}`}
-          icon="plus-circle"
-          onPress={() => router.navigate(links.itemEditor(trip.id, { day }))}
-        />
+      {progress && (
+        <Text kind="tag" tone={progress.done === progress.total ? 'green' : 'secondary'}>
+          {progress.done}/{progress.total}
+        </Text>
       )}
+      <IconButton
+        label={`Add plan to ${name}`}
+        icon="plus-circle"
+        onPress={() => router.navigate(links.itemEditor(trip.id, { day: dayKey(day) }))}
+      />
     </View>
   );
-});
+}
 
 const styles = StyleSheet.create({
   heading: {
     flexDirection: 'row',
-    flexWrap: 'wrap',
-    justifyContent: 'flex-end',
     alignItems: 'center',
-    paddingTop: SPACE.gutter,
-    marginRight: -SPACE.inset,
+    gap: SPACE.tight,
+    paddingTop: SPACE.inset,
+    marginRight: -SPACE.card,
   },
-  ownLine: { width: '100%' },
-  progress: { paddingHorizontal: SPACE.inset },
+  words: { flex: 1, justifyContent: 'center' },
 });

@@ -1,109 +1,131 @@
-import { useState, type ReactElement } from 'react';
+import { router } from 'expo-router';
+import type { ReactElement } from 'react';
 
-import { DeleteButton } from '@/components/ui/forms/delete-button';
-import { EditorSheet } from '@/components/ui/forms/editor-sheet';
-import { SelectField, TextField } from '@/components/ui/forms/field';
+import { Button } from '@/components/ui/controls/button';
+import { LoadedOnce } from '@/components/ui/display/loaded';
+import { showToast } from '@/components/ui/feedback/toast';
+import { FormDeleteButton } from '@/components/ui/forms/form-delete-button';
+import { FormTextField } from '@/components/ui/forms/form-fields';
+import { FormSheet, SubmitButton } from '@/components/ui/forms/form-sheet';
+import { useEditorForm, type EditorForm } from '@/components/ui/forms/use-editor-form';
+import { useFormValue } from '@/components/ui/forms/use-field';
 import { links } from '@/components/ui/navigation/links';
-import { Gone, Loaded } from '@/components/ui/display/loaded';
 import { useParams } from '@/components/ui/navigation/navigation';
-import { OptionPicker } from '@/components/ui/pickers/option-picker';
-import { Pair } from '@/components/ui/forms/pair';
-import { TimeField } from '@/components/ui/forms/time-field';
-import { useEditor } from '@/components/ui/forms/use-editor';
 import { useRegion } from '@/hooks/use-clock';
-import { useItems, useItemWrites } from '@/hooks/use-items';
+import { useHandedText, useItem, useSaveItem } from '@/hooks/use-items';
 import { useTrip } from '@/hooks/use-trips';
-import { tripDayLabel } from '@/libs/days/day-labels';
-import { isDay, tripDays, type Day, type Time } from '@/libs/days/days';
-import { itemForm } from '@/libs/forms/item';
-import type { Item, Trip } from '@/libs/records';
-import { timeLabel } from '@/libs/days/times';
+import type { Day } from '@/libs/days/days';
+import { itemForm, itemFormOf, NO_TEXT, type ItemForm } from '@/libs/forms/item';
+import { countLines } from '@/libs/itinerary/paste/scan';
+import { dayKey, openingDay } from '@/libs/itinerary/timeline';
+import type { Item } from '@/libs/records';
 
-function ItemSheet({ trip, item, day }: { trip: Trip; item?: Item; day: Day }): ReactElement {
-  const { locale, uses24Hours } = useRegion();
-  const { save, remove } = useItemWrites(trip.id);
-  const typed = (time?: Time | null): string => (time ? timeLabel(time, uses24Hours) : '');
-  const editor = useEditor({
-    initial: {
-      dayDate: item?.dayDate ?? day,
-      title: item?.title ?? '',
-      startTime: typed(item?.startTime),
-      endDay: item?.endDay ?? null,
-      endTime: typed(item?.endTime),
-      location: item?.location ?? '',
-      note: item?.note ?? '',
-    },
-    rules: itemForm(uses24Hours),
-    parent: links.trip(trip.id),
-    save: (fields) => save({ id: item?.id, fields }),
-  });
-  const { dayDate } = editor.values;
+import { TitleField, WhenFields } from './item-fields';
+import { planDayLabel, type PlannedTrip } from './trip-day-picker';
+import { useDeleteWithUndo, useMovedToast } from './use-item-actions';
 
+type OfferProps = { form: EditorForm<ItemForm>; tripId: string; savedTitle: string };
+
+/** Appears when several lines have been pasted into the title. */
+function PasteOffer({ form, tripId, savedTitle }: OfferProps): ReactElement | null {
+  const handedText = useHandedText();
+  const lines = useFormValue(form, ({ title }) => (title === savedTitle ? 1 : countLines(title)));
+
+  function openPaste(): void {
+    const { title, dayDate, location, note } = form.getValues();
+    const paste = links.pastePlans(tripId, dayDate ?? undefined);
+    handedText.set(title);
+    if (!savedTitle && !location && !note) {
+      return form.finishWith(async () => () => router.replace(paste));
+    }
+    // The editor holds more than those lines, so it waits underneath.
+    form.set({ title: savedTitle });
+    router.navigate(paste);
+  }
+
+  if (lines < 2) return null;
   return (
-    <EditorSheet title={item ? 'Edit plan' : 'New plan'} editor={editor}>
-      <TextField
-        label="Title"
-        placeholder="What’s the plan?"
-        autoFocus={!item}
-        onSubmitEditing={editor.submit}
-        {...editor.text('title')}
-      />
-      <SelectField
-        label="Day"
-        shown={tripDayLabel(trip, dayDate, locale)}
-        onPick={(picked: Day) => editor.set({ dayDate: picked })}
-        picker={(props) => (
-          <OptionPicker
-            {...props}
-            title="Day"
-            selected={dayDate}
-            options={tripDays(trip).map((value) => ({
-              value,
-              label: tripDayLabel(trip, value, locale),
-            }))}
-          />
-        )}
-      />
-      <Pair>
-        <TimeField label="Start time" {...editor.text('startTime')} />
-        <TimeField label="End time" {...editor.text('endTime')} />
-      </Pair>
-      <TextField label="Location" {...editor.text('location')} />
-      <TextField multiline label="Note" {...editor.text('note')} />
-      {item && (
-        <DeleteButton
-          what="plan"
-          consequence="Any expenses linked to it stay."
-          editor={editor}
-          remove={() => remove(item.id)}
-        />
-      )}
-    </EditorSheet>
+    <Button
+      look="tinted"
+      icon="list"
+      label={`Add ${lines} lines as separate plans`}
+      onPress={openPaste}
+    />
   );
 }
 
-function ItemOrGone({
-  items,
-  id,
-  ...rest
-}: {
-  trip: Trip;
-  items: Item[];
-  id?: string;
-  day: Day;
-}): ReactElement {
-  // Looked up once, so that deleting it does not change the sheet while it closes.
-  const [item] = useState(() => items.find((each) => each.id === id));
-  return id && !item ? <Gone what="plan" /> : <ItemSheet item={item} {...rest} />;
+type Props = { trip: PlannedTrip; item?: Item; day: Day | null };
+
+function Editor({ trip, item, day }: Props): ReactElement {
+  const { locale, uses24Hours } = useRegion();
+  const saveItem = useSaveItem();
+  const deleteWithUndo = useDeleteWithUndo();
+  const showMoved = useMovedToast(trip);
+  const savedTitle = item?.title ?? '';
+  const form = useEditorForm({
+    initial: item ? itemFormOf(item, uses24Hours) : { ...NO_TEXT, dayDate: day },
+    rules: itemForm(uses24Hours, savedTitle),
+    parent: links.trip(trip.id),
+    async save(fields) {
+      const { undo } = await saveItem(trip.id, item?.id, fields);
+      if (fields.dayDate === day) return;
+      if (item) showMoved(fields.title, fields.dayDate, undo);
+      else
+        showToast(
+          'success',
+          `Added to ${planDayLabel(trip, fields.dayDate, locale)}`,
+          fields.title,
+        );
+    },
+  });
+
+  return (
+    <FormSheet
+      title={item ? 'Edit plan' : 'New plan'}
+      form={form}
+      footer={
+        !item && (
+          <SubmitButton
+            form={form}
+            look="tinted"
+            label="Save and add another"
+            onPress={() => form.submitAndContinue(() => NO_TEXT, 'title')}
+          />
+        )
+      }
+    >
+      <TitleField
+        form={form}
+        savedTitle={savedTitle}
+        autoFocus={!item}
+        onSubmitEditing={form.submit}
+      />
+      <PasteOffer form={form} tripId={trip.id} savedTitle={savedTitle} />
+      <WhenFields form={form} trip={trip} />
+      <FormTextField form={form} name="location" label="Location" />
+      <FormTextField multiline form={form} name="note" label="Note" />
+      {item && <FormDeleteButton form={form} what="plan" remove={() => deleteWithUndo(item)} />}
+    </FormSheet>
+  );
+}
+
+function NewItem({ tripId, day }: { tripId: string; day: string }): ReactElement {
+  return (
+    <LoadedOnce from={[useTrip(tripId)]}>
+      {(trip) => <Editor trip={trip} day={day === dayKey(null) ? null : openingDay(trip, day)} />}
+    </LoadedOnce>
+  );
+}
+
+function StoredItem({ tripId, id }: { tripId: string; id: string }): ReactElement {
+  return (
+    <LoadedOnce what="plan" from={[useTrip(tripId), useItem(tripId, id)]}>
+      {(trip, item) => <Editor trip={trip} item={item} day={item.dayDate} />}
+    </LoadedOnce>
+  );
 }
 
 export function ItemEditor(): ReactElement {
   const { tripId = '', id, day = '' } = useParams();
-  return (
-    <Loaded from={[useTrip(tripId), useItems(tripId)]}>
-      {(trip, items) => (
-        <ItemOrGone trip={trip} items={items} id={id} day={isDay(day) ? day : trip.startDate} />
-      )}
-    </Loaded>
-  );
+  return id ? <StoredItem tripId={tripId} id={id} /> : <NewItem tripId={tripId} day={day} />;
 }

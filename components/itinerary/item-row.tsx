@@ -1,107 +1,144 @@
 import { router } from 'expo-router';
-import { memo, type ReactElement, type ReactNode } from 'react';
+import type { ReactElement, ReactNode } from 'react';
 import { View } from 'react-native';
 
-import { selectionHaptic } from '@/components/ui/feedback/haptics';
-import { Icon } from '@/components/ui/display/icon';
-import { links } from '@/components/ui/navigation/links';
+import {
+  accessibilityActionsOf,
+  SwipeRow,
+  type SwipeAction,
+} from '@/components/ui/controls/swipe-row';
 import { Touchable } from '@/components/ui/controls/touchable';
-import { layout, RADIUS, SPACE, themed, useCramped } from '@/components/ui/theme';
-import { toastFailure } from '@/components/ui/feedback/toast';
+import { Icon } from '@/components/ui/display/icon';
 import { Text } from '@/components/ui/display/text';
+import { links } from '@/components/ui/navigation/links';
+import { RADIUS, SPACE, themed, useCramped } from '@/components/ui/theme';
 import { useRegion } from '@/hooks/use-clock';
 import { weekdayLabel } from '@/libs/days/day-labels';
-import type { Item } from '@/libs/records';
-import { timeSpanLabel } from '@/libs/days/times';
+import type { Day } from '@/libs/days/days';
+import { totalsLabel } from '@/libs/expenses/totals';
+import { whenLabel } from '@/libs/itinerary/spans';
+import type { PageItem } from '@/libs/itinerary/timeline';
+
+import { TickMark } from './tick-mark';
+import type { ItemActions } from './use-item-actions';
+
+export type Moment = 'Now' | 'Next';
 
 type Props = {
-  item: Item;
-  /** It stands under no day's heading, so it shows its own date. */
-  unscheduled?: boolean;
-  tick(item: Item): Promise<void>;
-  /** Further controls, at the row's end. */
-  children?: ReactNode;
+  tripId: string;
+  item: Omit<PageItem, 'done'>;
+  /** The day that it stands under. Under Unscheduled it shows its own date. */
+  day: Day | null;
+  moment?: Moment;
 };
 
-export const ItemRow = memo(function ItemRow({
+export const TICK_COLUMN = 52;
+
+export function ItemRow({
+  tripId,
   item,
-  unscheduled,
-  tick,
+  day,
+  moment,
+  done,
+  actions,
   children,
-}: Props): ReactElement {
+}: Props & { done: boolean; actions: ItemActions; children?: ReactNode }): ReactElement {
   const styles = useStyles();
   const cramped = useCramped();
   const { locale, uses24Hours } = useRegion();
-  const when = [
-    unscheduled && item.dayDate && weekdayLabel(item.dayDate, locale),
-    timeSpanLabel(item, uses24Hours),
-  ]
-    .filter(Boolean)
-    .join(' · ');
+  const date = !day && item.dayDate && weekdayLabel(item.dayDate, locale);
+  const when = [moment, date, whenLabel(item, day, uses24Hours)].filter(Boolean).join(' · ');
+  const swipes: SwipeAction[] = [
+    { label: 'Move', icon: 'calendar', onPress: () => actions.move(item) },
+    { label: 'Delete', icon: 'trash-2', danger: true, onPress: () => actions.remove(item) },
+  ];
   return (
-    <View style={styles.card}>
-      <Touchable
-        role="checkbox"
-        aria-label={item.title}
-        aria-checked={item.done}
-        onPress={() => tick(item).then(selectionHaptic, toastFailure())}
-        style={styles.box}
-      >
-        <Icon
-          name={item.done ? 'check-circle' : 'circle'}
-          size={24}
-          tone={item.done ? 'green' : 'secondary'}
-        />
-      </Touchable>
-      <Touchable
-        onPress={() => router.navigate(links.itemEditor(item.tripId, { id: item.id }))}
-        style={[layout.lines, styles.body]}
-      >
-        {when !== '' && (
-          <Text kind="tag" tone={item.done ? 'secondary' : 'accent'}>
-            {when}
-          </Text>
-        )}
-        <Text
-          kind="row"
-          numberOfLines={4}
-          tone={item.done ? 'secondary' : 'text'}
-          style={item.done && styles.done}
+    <SwipeRow id={item.id} actions={swipes}>
+      <View style={[styles.card, moment && styles.standsOut]}>
+        <Touchable
+          role="checkbox"
+          aria-label={item.title}
+          aria-checked={done}
+          onPress={() => actions.tick(item)}
+          style={styles.column}
         >
-          {item.title}
-        </Text>
-        {item.location && (
-          <Text kind="meta" numberOfLines={1}>
-            {item.location}
+          <TickMark ticked={done} />
+        </Touchable>
+        <Touchable
+          {...accessibilityActionsOf(swipes)}
+          onPress={() => router.navigate(links.item(tripId, item.id))}
+          style={styles.body}
+        >
+          {when !== '' && (
+            <Text kind="tag" tone={done ? 'secondary' : 'accent'}>
+              {when}
+            </Text>
+          )}
+          <Text
+            kind="row"
+            numberOfLines={4}
+            tone={done ? 'secondary' : 'text'}
+            style={done && styles.done}
+          >
+            {item.title}
           </Text>
-        )}
-        {item.note && (
-          <Text kind="meta" numberOfLines={2}>
-            {item.note}
-          </Text>
-        )}
-      </Touchable>
-      {children && <View style={[styles.controls, cramped && styles.ownLine]}>{children}</View>}
-    </View>
+          {item.location && (
+            <Text kind="meta" numberOfLines={1}>
+              {item.location}
+            </Text>
+          )}
+          {item.note && (
+            <Text kind="meta" numberOfLines={2}>
+              {item.note}
+            </Text>
+          )}
+          {item.spent && <Text kind="tag">Spent {totalsLabel(item.spent, locale)}</Text>}
+        </Touchable>
+        {children && <View style={[styles.controls, cramped && styles.ownLine]}>{children}</View>}
+      </View>
+    </SwipeRow>
   );
+}
+
+/** A later day of a plan: a night, or its end. It has no checkbox, as a plan is ticked once. */
+export function ContinuedRow({ tripId, item, day, moment }: Props): ReactElement {
+  const styles = useStyles();
+  const { uses24Hours } = useRegion();
+  return (
+    <Touchable
+      onPress={() => router.navigate(links.item(tripId, item.id))}
+      style={[styles.continued, moment && styles.standsOut]}
+    >
+      <View style={styles.column}>
+        <Icon name={day === item.endDay ? 'flag' : 'moon'} tone="accent" />
+      </View>
+      <View style={[styles.body, styles.slim]}>
+        <Text kind="tag" tone="accent">
+          {[moment, whenLabel(item, day, uses24Hours)].filter(Boolean).join(' · ')}
+        </Text>
+        <Text numberOfLines={2}>{item.title}</Text>
+      </View>
+    </Touchable>
+  );
+}
+
+const useStyles = themed((palette) => {
+  const row = { flexDirection: 'row', borderRadius: RADIUS.card } as const;
+  return {
+    card: { ...row, flexWrap: 'wrap', backgroundColor: palette.card },
+    continued: { ...row, boxShadow: `inset 0 0 0 1px ${palette.line}` },
+    standsOut: { boxShadow: `inset 0 0 0 2px ${palette.accent}` },
+    column: { width: TICK_COLUMN, alignItems: 'center', justifyContent: 'center' },
+    body: {
+      gap: SPACE.hair,
+      flex: 1,
+      justifyContent: 'center',
+      paddingVertical: SPACE.inset,
+      paddingRight: SPACE.chip,
+    },
+    slim: { paddingVertical: SPACE.chip },
+    done: { textDecorationLine: 'line-through' },
+    controls: { flexDirection: 'row', justifyContent: 'flex-end' },
+    ownLine: { width: '100%' },
+  };
 });
-
-const useStyles = themed((palette) => ({
-  controls: { flexDirection: 'row', justifyContent: 'flex-end' },
-  ownLine: { width: '100%' },
-  card: {
-    flexDirection: 'row',
-    flexWrap: 'wrap',
-
-    borderRadius: RADIUS.card,
-    backgroundColor: palette.card,
-  },
-  box: { width: 52, alignItems: 'center', justifyContent: 'center' },
-  body: {
-    flex: 1,
-    justifyContent: 'center',
-    paddingVertical: SPACE.inset,
-    paddingRight: SPACE.chip,
-  },
-  done: { textDecorationLine: 'line-through' },
-}));

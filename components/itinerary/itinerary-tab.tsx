@@ -1,87 +1,61 @@
-import { useMemo, useState, type ReactElement } from 'react';
-import { View } from 'react-native';
+import { router } from 'expo-router';
+import { useState, type ReactElement } from 'react';
 
-import { FloatingExpense } from '@/components/expenses/floating-expense';
+import { AddExpenseAction } from '@/components/expenses/add-expense';
 import { useOpenTrip } from '@/components/trips/open-trip';
-import { useListPadding } from '@/components/ui/controls/floating-add';
-import { List } from '@/components/ui/display/list';
-import { Loaded } from '@/components/ui/display/loaded';
-import { useParams } from '@/components/ui/navigation/navigation';
-import { SPACE, themed } from '@/components/ui/theme';
-import { useToday } from '@/hooks/use-clock';
-import { useItems, useTickItem } from '@/hooks/use-items';
+import { AddBar, AddButton } from '@/components/ui/controls/add-bar';
+import { links } from '@/components/ui/navigation/links';
+import { useItineraryFacts, usePrefetchTimeline } from '@/hooks/use-itinerary';
 import type { Day } from '@/libs/days/days';
-import { groupByDay } from '@/libs/itinerary/itinerary';
-import type { Item, Trip } from '@/libs/records';
+import { dayKey } from '@/libs/itinerary/timeline';
 
-import { DayHeading } from './day-heading';
-import { ItemRow } from './item-row';
+import { DayStrip } from './day-strip';
+import { Timeline } from './timeline';
+import type { PlannedTrip } from './trip-day-picker';
+import { useItemActions } from './use-item-actions';
+import { useOpeningDay } from './use-opening-day';
 
-type Row = { key: string; day: Day | null } & ({ item: Item } | { done: number; total: number });
+function Itinerary({ trip, openAt }: { trip: PlannedTrip; openAt: Day }): ReactElement {
+  const prefetch = usePrefetchTimeline();
+  const { actions, picker } = useItemActions(trip);
+  const hasUnscheduled = useItineraryFacts(trip).data?.hasUnscheduled ?? false;
+  const [jump, setJump] = useState<{ day: Day | null; count: number }>({ day: openAt, count: 0 });
+  const [shown, setShown] = useState<Day | null>(openAt);
 
-function rowsOf(trip: Trip, items: Item[]): Row[] {
-  return groupByDay(trip, items).flatMap(({ day, items: ofDay }) => [
-    {
-      key: day ?? 'unscheduled',
-      day,
-      done: ofDay.filter(({ done }) => done).length,
-      total: ofDay.length,
-    },
-    ...ofDay.map((item) => ({ key: item.id, day, item })),
-  ]);
-}
+  // A list that opens at the day draws one screenful, where scrolling there would draw several.
+  async function jumpTo(day: Day | null): Promise<void> {
+    setShown(day);
+    await prefetch(trip, day);
+    setJump(({ count }) => ({ day, count: count + 1 }));
+  }
 
-function Timeline({
-  trip,
-  items,
-  openAt,
-}: {
-  trip: Trip;
-  items: Item[];
-  openAt: Day;
-}): ReactElement {
-  const styles = useStyles();
-  const tick = useTickItem();
-  const rows = useMemo(() => rowsOf(trip, items), [trip, items]);
-  const [firstRow] = useState(() => rows.findIndex(({ day }) => day === openAt));
   return (
-    <List
-      data={rows}
-      keyExtractor={({ key }) => key}
-      getItemType={(row) => ('item' in row ? 'item' : 'day')}
-      initialScrollIndex={firstRow > 0 ? firstRow : undefined}
-      // Rows above the opening day are measured late, and must not push it out of view.
-      maintainVisibleContentPosition={{ disabled: false }}
-      contentContainerStyle={useListPadding()}
-      renderItem={({ item: row }) =>
-        'item' in row ? (
-          <>
-            <View style={styles.thread} />
-            <ItemRow item={row.item} unscheduled={row.day === null} tick={tick} />
-          </>
-        ) : (
-          <DayHeading trip={trip} day={row.day} done={row.done} total={row.total} />
-        )
-      }
-    />
+    <>
+      {(trip.startDate < trip.endDate || hasUnscheduled) && (
+        <DayStrip trip={trip} hasUnscheduled={hasUnscheduled} shown={shown} onPick={jumpTo} />
+      )}
+      <Timeline
+        key={jump.count}
+        trip={trip}
+        opened={jump.day}
+        actions={actions}
+        onShow={setShown}
+      />
+      <AddBar aboveTabs>
+        <AddExpenseAction secondary caption="Expense" tripId={trip.id} />
+        <AddButton
+          label="Add plan"
+          caption="Plan"
+          onPress={() => router.navigate(links.itemEditor(trip.id, { day: dayKey(shown) }))}
+        />
+      </AddBar>
+      {picker}
+    </>
   );
 }
 
 export function ItineraryTab(): ReactElement {
   const trip = useOpenTrip();
-  const today = useToday();
-  const { day } = useParams();
-  return (
-    <>
-      <Loaded from={[useItems(trip.id)]}>
-        {(items) => <Timeline trip={trip} items={items} openAt={day ?? today} />}
-      </Loaded>
-      <FloatingExpense aboveTabs tripId={trip.id} />
-    </>
-  );
+  const { day, key } = useOpeningDay(trip);
+  return <Itinerary key={key} trip={trip} openAt={day} />;
 }
-
-const useStyles = themed((palette) => ({
-  // Runs from each checkbox to the next, down the day.
-  thread: { width: 2, height: SPACE.card, marginLeft: 25, backgroundColor: palette.line },
-}));

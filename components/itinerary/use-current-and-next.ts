@@ -11,3 +11,10 @@ export function useCurrentAndNext(entries: Entry[]): { current?: Entry; next?: E
   const { zone } = useRegion();
   return entries.length > 0 ? currentAndNext(entries, timeAt(now, zone)) : {};
 }
+
+/** The word that makes each of those two stand out, by the plan's id. */
+export function useMoments(entries: Entry[]): Record<string, 'Now' | 'Next'> {
+  const { current, next } = useCurrentAndNext(entries);
+  const [currentId, nextId] = [current?.item.id, next?.item.id];
+  return { ...(currentId && { [currentId]: 'Now' }), ...(nextId && { [nextId]: 'Next' }) };
+}

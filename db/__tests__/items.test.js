@@ -3,6 +3,7 @@ import {
   addItems,
   countItemsByDay,
   createTrip,
+  deleteItem,
   getItineraryFacts,
   listItems,
   listItemsDuring,
@@ -11,6 +12,7 @@ import {
   listOutlinesDuring,
   moveItems,
   reorderItem,
+  reverseWrite,
   tickItem,
   updateItem,
 } from '@/db';
@@ -169,4 +171,19 @@ test('what is left behind is unticked, over, and of an earlier day of the trip',
   expect(await facts()).toEqual({ hasPlans: true, hasUnscheduled: true, hasLeftBehind: true });
   await write(tickItem, missed);
   expect(await facts()).toMatchObject({ hasLeftBehind: false });
+});
+
+test.each([
+  ['deleted', (id) => [deleteItem, id]],
+  ['moved', (id) => [moveItems, tripId, [id], null]],
+  ['edited onto another day', (id) => [updateItem, id, itemFields({ title: 'C', dayDate: null })]],
+])('an item that was %s returns to its place, though others were added since', async (_, call) => {
+  await add('A');
+  await add('B');
+  const id = await add('C');
+  await write(reorderItem, id, 1);
+  const { report } = await repository.writeReported(...call(id));
+  await add('D');
+  await write(reverseWrite, report);
+  expect(await titles()).toEqual(['A', 'C', 'B', 'D']);
 });

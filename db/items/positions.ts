@@ -9,7 +9,7 @@ import { inTimeOrder } from '@/libs/itinerary/day-order';
 import type { Item } from '@/libs/records';
 
 type DayOfTrip = Pick<Item, 'tripId' | 'dayDate'>;
-export type Placed = Pick<Item, 'id' | 'position' | 'startTime' | 'endDay' | 'endTime'>;
+type Placed = Pick<Item, 'id' | 'position' | 'startTime' | 'endDay' | 'endTime'>;
 
 const { id, position, startTime, endDay, endTime } = item;
 
@@ -33,6 +33,11 @@ export async function renumber(tx: Transaction, day: Placed[]): Promise<void> {
   await tx.run(sql`
     update ${item} set position = move.value ->> 1
     from json_each(${JSON.stringify(moves)}) as move where ${id} = move.value ->> 0`);
+}
+
+/** For a day that a plan has left. An undo then moves the later plans back, and its place is free. */
+export async function closeGaps(tx: Transaction, day: DayOfTrip): Promise<void> {
+  await renumber(tx, await placesOn(tx, day));
 }
 
 /** After an undo, since plans that were added meanwhile can hold the positions of those that return. */

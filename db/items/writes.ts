@@ -11,15 +11,10 @@ import type { Item, ItemFields } from '@/libs/records';
 import { itemRules } from '@/libs/records/item';
 import { refused, StorageError } from '@/libs/storage-error';
 
-import { placesOn, renumber } from './positions';
+import { closeGaps, placesOn, renumber } from './positions';
 
-const dayOfItem = async (tx: Transaction, id: string): Promise<Pick<Item, 'tripId' | 'dayDate'>> =>
-  found(
-    await tx
-      .select({ tripId: item.tripId, dayDate: item.dayDate })
-      .from(item)
-      .where(eq(item.id, id)),
-  );
+const selectDayOf = (tx: Transaction, id: string) =>
+  tx.select({ tripId: item.tripId, dayDate: item.dayDate }).from(item).where(eq(item.id, id));
 
 /** Each goes to the end of its day, or to its place in time order. Gives their ids, in order. */
 export async function addItems(
@@ -47,12 +42,13 @@ export async function addItem(tx: Transaction, tripId: string, input: ItemFields
 /** It keeps its place, unless its day or its time demands another. */
 export async function updateItem(tx: Transaction, id: string, input: ItemFields): Promise<void> {
   const fields = checked(itemRules, input);
-  const { tripId } = await dayOfItem(tx, id);
-  const day = await placesOn(tx, { tripId, dayDate: fields.dayDate });
+  const before = found(await selectDayOf(tx, id));
+  const day = await placesOn(tx, { ...before, dayDate: fields.dayDate });
   const edited = found(await tx.update(item).set(fields).where(eq(item.id, id)).returning());
   const index = day.findIndex((each) => each.id === id);
   const others = day.filter((each) => each.id !== id);
   await renumber(tx, placeInDay(others, edited, index === -1 ? undefined : index));
+  if (before.dayDate !== fields.dayDate) await closeGaps(tx, before);
 }
 
 const updateTick = prepared((tx) => {
@@ -73,7 +69,7 @@ export async function tickItem(tx: Transaction, id: string, done?: boolean): Pro
 
 /** Moves an item to `index` within its day, unless that breaks the time order. */
 export async function reorderItem(tx: Transaction, id: string, index: number): Promise<void> {
-  const day = await placesOn(tx, await dayOfItem(tx, id));
+  const day = await placesOn(tx, found(await selectDayOf(tx, id)));
   const from = day.findIndex((each) => each.id === id);
   const moved = withItemMoved(day, from, Math.max(0, index));
   if (!isInTimeOrder(moved)) throw refused('time-order');
@@ -91,6 +87,7 @@ export async function moveItems(
     eq(item.tripId, tripId),
     sql`${item.id} in (select value from json_each(${JSON.stringify(ids)}))`,
   );
+  const left = await tx.selectDistinct({ dayDate: item.dayDate }).from(item).where(chosen);
   const there = await placesOn(tx, { tripId, dayDate });
   const nights = sql`julianday(${item.endDay}) - julianday(${item.dayDate})`;
   const endDay = sql`date(julianday(${dayDate}) + ${nights})`;
@@ -103,6 +100,7 @@ export async function moveItems(
   const ranks = new Map(ids.map((id, index) => [id, index]));
   moved.sort((a, b) => (ranks.get(a.id) ?? 0) - (ranks.get(b.id) ?? 0));
   await renumber(tx, inTimeOrder([...there.filter(({ id }) => !ranks.has(id)), ...moved]));
+  for (const day of left) await closeGaps(tx, { tripId, ...day });
 }
 
 /** Moves all of a trip's items, each keeping its length. */
@@ -116,10 +114,12 @@ export async function shiftItems(tx: Transaction, tripId: string, days: number):
 
 /** Its expenses stay, without the link. */
 export async function deleteItem(tx: Transaction, id: string): Promise<void> {
-  const ofItem = tx.select({ tripId: item.tripId }).from(item).where(eq(item.id, id));
+  const [day] = await selectDayOf(tx, id);
+  if (!day) return;
   await tx
     .update(expense)
     .set({ itemId: null })
-    .where(and(eq(expense.tripId, ofItem), eq(expense.itemId, id)));
+    .where(and(eq(expense.tripId, day.tripId), eq(expense.itemId, id)));
   await tx.delete(item).where(eq(item.id, id));
+  await closeGaps(tx, day);
 }

@@ -1,15 +1,94 @@
 import * as z from 'zod/mini';
 
+import { shiftDay, type Day } from '@/libs/days/days';
+import { readTime, timeLabel } from '@/libs/days/times';
+import { inLikelyHalf, takeTimes, type WrittenTimes } from '@/libs/itinerary/paste/written-times';
+import { nightsOf } from '@/libs/itinerary/spans';
+import { rule } from '@/libs/records/fields';
 import { itemChecks, itemShape, type ItemFields } from '@/libs/records/item';
+import { isBlank } from '@/libs/text/text';
 
 import { typedTime } from './typed-time';
 
-export type ItemForm = Record<Exclude<keyof ItemFields, 'endDay'>, string> &
-  Pick<ItemFields, 'endDay'>;
+/** It holds a length in place of a last day, so that a plan keeps it when its day is changed. */
+export type ItemForm = Record<'title' | 'startTime' | 'endTime' | 'location' | 'note', string> & {
+  dayDate: Day | null;
+  nights: number;
+};
 
-export function itemForm(uses24Hours: boolean): z.ZodMiniType<ItemFields, ItemForm> {
+export const NO_TEXT = { title: '', startTime: '', endTime: '', location: '', note: '', nights: 0 };
+
+export function itemFormOf(item: ItemFields, uses24Hours: boolean): ItemForm {
+  return {
+    dayDate: item.dayDate,
+    nights: nightsOf(item),
+    title: item.title,
+    startTime: item.startTime ? timeLabel(item.startTime, uses24Hours) : '',
+    endTime: item.endTime ? timeLabel(item.endTime, uses24Hours) : '',
+    location: item.location ?? '',
+    note: item.note ?? '',
+  };
+}
+
+function timesInTitle(
+  form: ItemForm,
+  savedTitle: string,
+): (WrittenTimes & { rest: string }) | null {
+  const mayHaveTime = form.title !== savedTitle && isBlank(form.startTime + form.endTime);
+  const written = mayHaveTime ? takeTimes(form.title.trim()) : null;
+  if (!written || isBlank(written.rest)) return null;
+  return { ...inLikelyHalf(written, written.rest), rest: written.rest };
+}
+
+/** What the fields come to if the title starts with a time, and no time has been given below it. */
+export function withTitleTime(
+  form: ItemForm,
+  savedTitle: string,
+  uses24Hours: boolean,
+): ItemForm | null {
+  const times = timesInTitle(form, savedTitle);
+  return (
+    times && {
+      ...form,
+      title: times.rest,
+      startTime: timeLabel(times.start, uses24Hours),
+      endTime: times.end ? timeLabel(times.end, uses24Hours) : '',
+      nights: form.nights || times.nights,
+    }
+  );
+}
+
+/** Whether the times are wrong for one day, and would be right over two. */
+export function mayEndNextDay(form: ItemForm, uses24Hours: boolean): boolean {
+  const [start, end] = [form.startTime, form.endTime].map((text) => readTime(text, uses24Hours));
+  if (form.nights > 0 || !start || !end) return false;
+  return 'time' in start && 'time' in end && end.time <= start.time;
+}
+
+/** `savedTitle` is left as it is, even if it starts with a time. */
+export function itemForm(
+  uses24Hours: boolean,
+  savedTitle = '',
+): z.ZodMiniType<ItemFields, ItemForm> {
   const time = typedTime(uses24Hours);
-  return z
-    .object({ ...itemShape, startTime: time, endTime: time })
-    .check(...itemChecks) as z.ZodMiniType<ItemFields, ItemForm>;
+  const needsDay = rule<{ dayDate: Day | null; nights: number }>(
+    ({ dayDate, nights }) =>
+      !dayDate && nights > 0 && 'A plan that ends on a later day needs a day.',
+    'dayDate',
+  );
+  const fields = z
+    .object({ ...itemShape, startTime: time, endTime: time, nights: z.number() })
+    .check(needsDay, ...itemChecks);
+  const typed = z.transform((entered: ItemForm, { issues }): z.input<typeof fields> => {
+    const { unsure, start = '' } = timesInTitle(entered, savedTitle) ?? {};
+    // On a 12-hour clock, "9:00" is taken for the morning, but "2:30" could be either.
+    if (unsure && !uses24Hours && start < '07:00') {
+      const message = `Is ${start.slice(1)} AM or PM?`;
+      issues.push({ code: 'custom', input: entered, path: ['title'], message });
+    }
+    const form = withTitleTime(entered, savedTitle, uses24Hours) ?? entered;
+    const endDay = form.dayDate && form.nights > 0 ? shiftDay(form.dayDate, form.nights) : null;
+    return { ...form, title: form.title.replace(/\s*\n\s*/g, ' '), endDay };
+  });
+  return z.pipe(typed, fields) as z.ZodMiniType<ItemFields, ItemForm>;
 }

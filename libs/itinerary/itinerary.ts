@@ -3,8 +3,6 @@ import type { Day, TripDates } from '@/libs/days/days';
 
 import { inTimeOrder, type Timed } from './day-order';
 
-export { isInTimeOrder, placeInDay, withItemMoved } from './day-order';
-
 type Dated = { dayDate: Day | null };
 
 /** A trip day with its items, or, with no day, the items that are unscheduled. */
@@ -57,10 +55,4 @@ export function planOutcome(
     if (!stays && isTripDay(from, dayDate)) outcome.stranded += count;
   }
   return outcome;
-}
-
-/** How many items that have a day now would become unscheduled. */
-export function strandedBy(items: Dated[], from: TripDates, to: TripDates, shift: number): number {
-  const days = items.flatMap(({ dayDate }) => (dayDate ? { dayDate, count: 1 } : []));
-  return planOutcome(days, from, to, shift).stranded;
 }

@@ -38,14 +38,14 @@ export type Timeline = {
 export const dayKey = (day: Day | null): string => day ?? 'unscheduled';
 
 /** The trip day nearest to `day`. Unscheduled comes after the last. */
-export function nearestTripDay({ startDate, endDate }: TripDates, day: Day | null): Day {
+function nearestTripDay({ startDate, endDate }: TripDates, day: Day | null): Day {
   if (day === null || day > endDate) return endDate;
   return day < startDate ? startDate : day;
 }
 
-/** A trip opens at the day asked for, or else at today, or else at its start. */
-export function openingDay(trip: TripDates, today: Day, asked?: string): Day {
-  return tripDays(trip).find((day) => day === (asked ?? today)) ?? trip.startDate;
+/** A trip opens at the wanted day, such as today, if that is one of its own, or else at its start. */
+export function openingDay(trip: TripDates, wanted: string): Day {
+  return tripDays(trip).includes(wanted) ? wanted : trip.startDate;
 }
 
 /** The pages that hold the days from `first` to `last`, in an itinerary that opened at `opened`. */

@@ -15,9 +15,8 @@ export const itineraryRunners: Runners = {
     );
   },
   'plan-lines'(input: { text: string; locale: string; trip: Range; into: Day }) {
-    const read = readPlans(input.text, datesOf(input.trip), input.into, input.locale);
-    if ('problem' in read) return read.problem;
-    return read.plans.map(({ dayDate, startTime, endDay, endTime, title }) => ({
+    const plans = readPlans(input.text, datesOf(input.trip), input.into, input.locale);
+    return plans.map(({ dayDate, startTime, endDay, endTime, title }) => ({
       day: dayDate,
       start: startTime,
       endDay,

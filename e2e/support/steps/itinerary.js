@@ -8,4 +8,17 @@ export const itinerarySteps = {
     if (location) await this.field('Location').fill(location);
     await this.save();
   },
+
+  /** From the Itinerary tab, by the day's heading. */
+  async openDay(dayNumber) {
+    await (await this.scrollTo(this.role('heading', `Day ${dayNumber}`))).click();
+    await this.page.waitForURL(/\/day\?/);
+  },
+
+  /** Opens a plan to read it, and from there its editor. */
+  async editPlan(name) {
+    await this.tap(name);
+    await this.tap('Edit');
+    await this.field('Title').waitFor();
+  },
 };

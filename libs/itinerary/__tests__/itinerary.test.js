@@ -1,14 +1,8 @@
 import fc from 'fast-check';
 
 import { shiftDay } from '@/libs/days/days';
-import {
-  isInTimeOrder,
-  placeInDay,
-  groupByDay,
-  planShift,
-  strandedBy,
-  withItemMoved,
-} from '@/libs/itinerary/itinerary';
+import { inTimeOrder, isInTimeOrder, placeInDay, withItemMoved } from '@/libs/itinerary/day-order';
+import { groupByDay, planOutcome, planShift } from '@/libs/itinerary/itinerary';
 
 import { anyDates, anyDay, anyTime, dates, forAll } from '@/testing/properties';
 
@@ -36,7 +30,13 @@ test('the warning counts exactly the items that lose their day', () => {
     const shift = planShift(from, to, movePlans);
     const before = unscheduled(from, items);
     const stranded = unscheduled(to, shifted(items, shift)).filter((id) => !before.includes(id));
-    expect(strandedBy(items, from, to, shift)).toBe(stranded.length);
+    const outside = unscheduled(to, shifted(items, shift)).length;
+    const days = items.map(({ dayDate }) => ({ dayDate, count: 1 }));
+    expect(planOutcome(days, from, to, shift)).toEqual({
+      stranded: stranded.length,
+      outside,
+      inside: items.length - outside,
+    });
   });
 });
 
@@ -83,4 +83,14 @@ test.each([
   const moved = withItemMoved(day, from, to);
   expect(moved[to]).toBe(day[from]);
   expect(isInTimeOrder(moved)).toBe(allowed);
+});
+
+test('sorting a day gives what placing its items one by one does, and leaves a sorted day alone', () => {
+  forAll([fc.array(fc.option(anyTime, { freq: 3 }))], (times) => {
+    const items = times.map((startTime, id) => ({ id, startTime }));
+    const sorted = inTimeOrder(items);
+    expect(isInTimeOrder(sorted)).toBe(true);
+    expect(sorted).toEqual(items.reduce((day, item) => placeInDay(day, item), []));
+    expect(inTimeOrder(sorted)).toEqual(sorted);
+  });
 });

@@ -1,5 +1,6 @@
 import fc from 'fast-check';
 
+import { pasteForm } from '@/libs/forms/item-lines';
 import { readPlans } from '@/libs/itinerary/paste/read-plans';
 import { itemRules } from '@/libs/records/item';
 
@@ -7,7 +8,7 @@ import { dates, forAll } from '@/testing/properties';
 
 const TRIP = dates('2027-03-01', '2027-03-21');
 const read = (text, locale = 'en-GB') => readPlans(text, TRIP, '2027-03-02', locale);
-const textOf = ({ plans = [] }) =>
+const textOf = (plans) =>
   plans.flatMap(({ title, location, note }) => [title, location, note]).join(' ');
 
 const STRUCTURE = [
@@ -41,7 +42,7 @@ const anyPiece = fc.oneof(
 const anyText = fc.array(anyPiece, { maxLength: 40, size: 'max' }).map((all) => all.join(' '));
 const anyLocale = fc.constantFrom('en-GB', 'en-US', 'de-DE', 'th-TH', 'ar-EG');
 
-function expectStorable({ plans = [] }) {
+function expectStorable(plans) {
   for (const plan of plans) expect(itemRules.safeParse(plan).error?.issues).toBeUndefined();
 }
 
@@ -69,33 +70,36 @@ test('any characters at all give plans that can be saved, or a refusal', () => {
 
 test('what does not fit a title goes in the note, from the end of its first sentence', () => {
   const advice = `Go early, ${'and bring water, '.repeat(8)}as it gets hot.`;
-  expect(read(`9:00 Grand Palace. ${advice}`).plans).toMatchObject([
+  expect(read(`9:00 Grand Palace. ${advice}`)).toMatchObject([
     { startTime: '09:00', title: 'Grand Palace.', note: advice },
   ]);
 });
 
 test('a link’s address goes in the note', () => {
-  expect(read('[Palace](https://a.example/x_(y))\nwww.b.example').plans).toMatchObject([
+  expect(read('[Palace](https://a.example/x_(y))\nwww.b.example')).toMatchObject([
     { title: 'Palace', note: 'https://a.example/x_(y)\nwww.b.example' },
   ]);
 });
 
 test('a table’s other columns become the location and the note', () => {
   expect(
-    read('Time\tPlan\tWhere\tCost\tNotes\n9:00\tPalace\tBangkok\t500\tGo early').plans,
+    read('Time\tPlan\tWhere\tCost\tNotes\n9:00\tPalace\tBangkok\t500\tGo early'),
   ).toMatchObject([{ title: 'Palace', location: 'Bangkok', note: 'Cost: 500\nGo early' }]);
 });
 
 test('emoji and joined scripts stay as they were written', () => {
   const titles = ['👨‍👩‍👧 Zoo', 'می‌خواهم', 'Snake_case_cafe', '5* hotel'];
-  expect(read(titles.join('\n')).plans.map(({ title }) => title)).toEqual(titles);
+  expect(read(titles.join('\n')).map(({ title }) => title)).toEqual(titles);
 });
 
 test('1,000 lines are read, empty ones aside, and more are refused with their number', () => {
-  expect(read('Walk\n\n'.repeat(1000)).plans).toHaveLength(1000);
-  expect(read('Walk\n'.repeat(1001))).toEqual({ problem: 'too-many-lines', lines: 1001 });
+  const problem = (text) =>
+    pasteForm.safeParse({ text, day: '2027-03-02' }).error?.issues[0].message;
+  expect(read('Walk\n\n'.repeat(1000))).toHaveLength(1000);
+  expect(problem('Walk\n\n'.repeat(1000))).toBeUndefined();
+  expect(problem('Walk\r\n'.repeat(1001))).toMatch('1,001, and the limit is 1,000');
 });
 
 test('a text with only headings has no plans', () => {
-  expect(read('Day 1\n---\nDay 2')).toEqual({ problem: 'no-plans' });
+  expect(read('Day 1\n---\nDay 2')).toEqual([]);
 });

@@ -7,19 +7,10 @@ import { saysSomething } from './markup';
 import { readRow } from './read-row';
 import { rowsOf, type Column } from './tables';
 import { dateStyleOf, type DateStyle } from './written-dates';
-import { inAfternoon, type WrittenTimes } from './written-times';
-
-export const MAX_PASTED_LINES = 1000;
-const MAX_PASTED_CHARACTERS = 500_000;
-
-export type PastedPlans =
-  | { plans: OfferedPlan[] }
-  | { problem: 'too-many-lines'; lines: number }
-  | { problem: 'too-long' | 'no-plans' };
+import { inLikelyHalf, type WrittenTimes } from './written-times';
 
 const INVISIBLE = /[\u061c\u200b\u200e\u200f\u202a-\u202e\u2060\u2066-\u2069\ufeff]/g;
 const ON_24_HOUR_CLOCK = /(?:^|\s)(?:0\d|1[3-9]|2[0-3])[:.h]\d\d\b/;
-const AFTER_NOON = /\b(lunch|afternoon|sunset|evening|dinner|supper)\b/i;
 const ADDRESS = /^(https?:\/\/|www\.)\S+$/i;
 
 type Line = {
@@ -75,24 +66,12 @@ function joinParts(lines: Line[]): Line[] {
   return joined;
 }
 
-/** People who write no AM or PM leave it to the order of the day: 12:30, then 2:00, then 7:30. */
 function withHalvesOfDay(lines: Line[]): Line[] {
   const latest = new Map<Day, Time>();
   return lines.map((line) => {
-    if (!line.times) return line;
-    const { start, end, unsure } = line.times;
-    const previous = latest.get(line.day) ?? '00:00';
-    const late = inAfternoon(start);
-    const isLate =
-      previous >= '12:00' ||
-      (start < '06:00' && start < previous) ||
-      (start < '10:00' && AFTER_NOON.test(line.title));
-    const moves = unsure && isLate && late >= previous;
-    latest.set(line.day, moves ? late : start);
-    if (!moves) return line;
-    const lateEnd = end && inAfternoon(end) > late ? inAfternoon(end) : end;
-    const nights = Math.max(line.times.nights, Number(lateEnd !== null && lateEnd <= late));
-    return { ...line, times: { ...line.times, start: late, end: lateEnd, nights } };
+    const times = line.times && inLikelyHalf(line.times, line.title, latest.get(line.day));
+    if (times) latest.set(line.day, times.start);
+    return { ...line, times };
   });
 }
 
@@ -109,19 +88,14 @@ function toPlan({ day, lastDay, times, title, location, notes }: Line): OfferedP
 }
 
 /** The plans in a text from a message, a document or a spreadsheet, starting on the day `into`. */
-export function readPlans(pasted: string, trip: TripDates, into: Day, locale: string): PastedPlans {
-  const count = countLines(pasted);
-  if (count > MAX_PASTED_LINES) return { problem: 'too-many-lines', lines: count };
-  if (pasted.length > MAX_PASTED_CHARACTERS) return { problem: 'too-long' };
-
+export function readPlans(
+  pasted: string,
+  trip: TripDates,
+  into: Day,
+  locale: string,
+): OfferedPlan[] {
   const text = storable(pasted).replace(INVISIBLE, '').normalize('NFC');
   const lines = joinParts(linesOf(text, dateStyleOf(text, trip, locale), into));
   const timed = ON_24_HOUR_CLOCK.test(text) ? lines : withHalvesOfDay(lines);
-  const plans = timed.map(toPlan).flatMap(fitted);
-  return plans.length > 0 ? { plans } : { problem: 'no-plans' };
-}
-
-/** Empty lines do not count. */
-export function countLines(text: string): number {
-  return text.match(/\S.*/g)?.length ?? 0;
+  return timed.map(toPlan).flatMap(fitted);
 }

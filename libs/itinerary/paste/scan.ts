@@ -20,3 +20,6 @@ export const skip = (pattern: RegExp, text: string): string => take(pattern, tex
 export const SEPARATOR = /^\s*(?:[-–—:;,|·•→>]|\.(?!\S))+\s*/;
 
 export const withoutSeparator = (text: string): string => skip(SEPARATOR, text).trim();
+
+/** Empty lines do not count. */
+export const countLines = (text: string): number => text.match(/\S.*/g)?.length ?? 0;

@@ -31,7 +31,7 @@ function timeOf(clock: string): Time | null {
   return 'time' in reading ? reading.time : null;
 }
 
-export function inAfternoon(time: Time): Time {
+function inAfternoon(time: Time): Time {
   return time < '12:00' ? `${Number(time.slice(0, 2)) + 12}${time.slice(2)}` : time;
 }
 
@@ -90,4 +90,19 @@ export function findTimes(text: string): Found | null {
       .trim()
       .replace(/\s?[-–—,]$/, ''),
   };
+}
+
+const AFTER_NOON = /\b(lunch|afternoon|sunset|evening|dinner|supper)\b/i;
+
+/** People who write no AM or PM leave it to the words and the order: 12:30, then 2:00, then 7:30. */
+export function inLikelyHalf(times: WrittenTimes, title: string, previous = '00:00'): WrittenTimes {
+  const start = inAfternoon(times.start);
+  const isLate =
+    previous >= '12:00' ||
+    (times.start < '06:00' && times.start < previous) ||
+    (times.start < '10:00' && AFTER_NOON.test(title));
+  if (!times.unsure || !isLate || start < previous) return times;
+  const end = times.end && inAfternoon(times.end) > start ? inAfternoon(times.end) : times.end;
+  const nights = Math.max(times.nights, Number(end !== null && end <= start));
+  return { start, end, nights, unsure: false };
 }

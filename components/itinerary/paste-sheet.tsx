@@ -1,0 +1,109 @@
+import { getStringAsync } from 'expo-clipboard';
+import { useEffect, useState, type ReactElement } from 'react';
+import { StyleSheet } from 'react-native';
+
+import { Button } from '@/components/ui/controls/button';
+import { LoadedOnce } from '@/components/ui/display/loaded';
+import { showToast } from '@/components/ui/feedback/toast';
+import { SelectField } from '@/components/ui/forms/field';
+import { FormTextField } from '@/components/ui/forms/form-fields';
+import { FormSheet } from '@/components/ui/forms/form-sheet';
+import { useEditorForm, type EditorForm } from '@/components/ui/forms/use-editor-form';
+import { useField } from '@/components/ui/forms/use-field';
+import { links } from '@/components/ui/navigation/links';
+import { useParams } from '@/components/ui/navigation/navigation';
+import { SIZE } from '@/components/ui/theme';
+import { useRegion, useToday } from '@/hooks/use-clock';
+import { useHandedText } from '@/hooks/use-items';
+import { useTrip } from '@/hooks/use-trips';
+import type { Day } from '@/libs/days/days';
+import { pasteForm, type PasteForm } from '@/libs/forms/item-lines';
+import type { OfferedPlan } from '@/libs/imports/offers';
+import { readPlans } from '@/libs/itinerary/paste/read-plans';
+import { openingDay } from '@/libs/itinerary/timeline';
+
+import { PastePreview } from './paste-preview';
+import { planDayLabel, TripDayPicker, type PlannedTrip } from './trip-day-picker';
+
+const EXAMPLE = 'Day 1\n9:00 Grand Palace\nLunch by the river\n18:40 – 07:15 Night train';
+
+function FirstDayField({
+  form,
+  trip,
+}: {
+  form: EditorForm<PasteForm>;
+  trip: PlannedTrip;
+}): ReactElement {
+  const { locale } = useRegion();
+  const { value, onChange } = useField(form, 'day');
+  return (
+    <SelectField<Day | null>
+      label="Day"
+      shown={planDayLabel(trip, value, locale)}
+      hint="For the lines before the first day or date in the text."
+      onPick={(day) => onChange(day ?? value)}
+      picker={(props) => <TripDayPicker {...props} title="Day" trip={trip} selected={value} />}
+    />
+  );
+}
+
+function Paste({ trip, day }: { trip: PlannedTrip; day: Day }): ReactElement {
+  const { locale } = useRegion();
+  const handedText = useHandedText();
+  const [plans, setPlans] = useState<OfferedPlan[] | null>(null);
+  const form = useEditorForm({
+    initial: { text: '', day },
+    restored: { text: handedText.get() },
+    rules: pasteForm,
+    parent: links.trip(trip.id),
+    async save(pasted) {
+      const read = readPlans(pasted.text, trip, pasted.day, locale);
+      if (read.length > 0) setPlans(read);
+      else showToast('info', 'No plans in this text', 'Write each plan on a line under its day.');
+      return false;
+    },
+  });
+  useEffect(() => handedText.set(''), [handedText]);
+
+  async function pasteClipboard(): Promise<void> {
+    const copied = await getStringAsync().catch(() => '');
+    if (copied) form.set({ text: [form.getValues().text, copied].filter(Boolean).join('\n') });
+    else
+      showToast('info', 'Nothing was pasted', 'Copy your plans, then paste them into the field.');
+  }
+
+  if (plans) return <PastePreview trip={trip} read={plans} onBack={() => setPlans(null)} />;
+  return (
+    <FormSheet title="Paste plans" saveLabel="Preview" form={form}>
+      <Button
+        look="tinted"
+        icon="clipboard"
+        label="Paste from clipboard"
+        onPress={() => void pasteClipboard()}
+      />
+      <FormTextField
+        multiline
+        form={form}
+        name="text"
+        label="Plans"
+        placeholder={EXAMPLE}
+        hint="One plan on each line, from a message, a document or a spreadsheet."
+        autoCorrect={false}
+        style={styles.text}
+      />
+      <FirstDayField form={form} trip={trip} />
+    </FormSheet>
+  );
+}
+
+export function PasteSheet(): ReactElement {
+  const { tripId = '', day } = useParams();
+  const today = useToday();
+  return (
+    <LoadedOnce from={[useTrip(tripId)]}>
+      {(trip) => <Paste trip={trip} day={openingDay(trip, day ?? today)} />}
+    </LoadedOnce>
+  );
+}
+
+const styles = StyleSheet.create({ text: { height: 4 * SIZE.target } });

@@ -1,0 +1,44 @@
+import { itemForm, itemFormOf, mayEndNextDay, NO_TEXT } from '@/libs/forms/item';
+
+const typed = (changes) => ({ ...NO_TEXT, dayDate: '2027-03-02', ...changes });
+const parse = (changes, savedTitle) => itemForm(true, savedTitle).parse(typed(changes));
+
+test.each([
+  ['9:30 Museum', { title: 'Museum', startTime: '09:30', endTime: null }],
+  ['7:30 Dinner', { title: 'Dinner', startTime: '19:30' }],
+  ['10pm-6am Bus', { title: 'Bus', startTime: '22:00', endTime: '06:00', endDay: '2027-03-03' }],
+  ['7-Eleven', { title: '7-Eleven', startTime: null }],
+  ['9:30', { title: '9:30', startTime: null }],
+  ['Two\nlines', { title: 'Two lines' }],
+])('the title %j is saved as %j', (title, fields) => {
+  expect(parse({ title })).toMatchObject(fields);
+});
+
+test('a title keeps its time if a time is given below it, or if it was saved that way', () => {
+  const title = '9:30 Club';
+  expect(parse({ title, startTime: '21:00' })).toMatchObject({ title, startTime: '21:00' });
+  expect(parse({ title }, title)).toMatchObject({ title, startTime: null });
+});
+
+test('on a 12-hour phone, a time in the title that could be either half is asked about', () => {
+  const { error } = itemForm(false).safeParse(typed({ title: '2:30 Nap' }));
+  expect(error.issues).toMatchObject([{ path: ['title'], message: 'Is 2:30 AM or PM?' }]);
+  expect(itemForm(false).parse(typed({ title: '2:30pm Nap' })).startTime).toBe('14:30');
+});
+
+test('an end that is not after the start is refused for one day, and offered the next', () => {
+  const form = typed({ title: 'Train', startTime: '18:40', endTime: '7:15' });
+  expect(itemForm(true).safeParse(form).error.issues).toMatchObject([{ path: ['endTime'] }]);
+  expect([form, { ...form, nights: 1 }].map((each) => mayEndNextDay(each, true))).toEqual([
+    true,
+    false,
+  ]);
+  expect(parse({ ...form, nights: 1 }).endDay).toBe('2027-03-03');
+});
+
+test('a stay keeps its length on another day, and cannot be left with none', () => {
+  const form = itemFormOf(parse({ title: 'Hotel', nights: 4 }), true);
+  expect(parse({ ...form, dayDate: '2027-03-30' }).endDay).toBe('2027-04-03');
+  const { error } = itemForm(true).safeParse({ ...form, dayDate: null });
+  expect(error.issues).toMatchObject([{ path: ['dayDate'] }]);
+});
