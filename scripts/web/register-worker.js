@@ -3,7 +3,7 @@
 addEventListener('load', async () => {
   const { serviceWorker } = navigator;
   if (!serviceWorker) return;
-  const [{ type }] = performance.getEntriesByType('navigation');
+  const type = performance.getEntriesByType('navigation')[0]?.type;
   const { waiting } = (await serviceWorker.getRegistration()) ?? {};
   if (waiting && type === 'reload') {
     serviceWorker.addEventListener('controllerchange', () => location.reload());
