@@ -4,6 +4,7 @@ import { ScrollView } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { RemindersGroup } from '@/components/reminders/reminders-group';
+import { SetAsideGroup } from '@/components/repair/set-aside-group';
 import { Group, GroupRow } from '@/components/ui/display/group';
 import { Loaded } from '@/components/ui/display/loaded';
 import { Page } from '@/components/ui/navigation/page';
@@ -23,6 +24,7 @@ export function SettingsScreen(): ReactElement {
             contentContainerStyle={{ gap: SPACE.section, padding: SPACE.gutter, paddingBottom }}
           >
             <DataGroup lastBackupAt={settings.lastBackupAt} />
+            <SetAsideGroup />
             <RemindersGroup times={settings} />
             <Group>
               <GroupRow
