@@ -1,3 +1,6 @@
+import { waitFor } from 'expo-router/testing-library';
+import { mkdirSync, readdirSync, readFileSync, writeFileSync } from 'node:fs';
+
 import { addItem, createTrip } from '@/db';
 import {
   answer,
@@ -9,7 +12,7 @@ import {
   tap,
   type,
 } from '@/testing/screens';
-import { itemFields, tripFields } from '@/testing/storage';
+import { failNextWrite, itemFields, jpegBytes, onDevice, tripFields } from '@/testing/storage';
 
 test('a new trip starts in the region’s currency, and opens with a section for each day', async () => {
   phone.region = 'JP';
@@ -41,11 +44,69 @@ test('deleting a trip says what goes with it, and can be declined', async () => 
     await repository.write(addItem, id, itemFields());
     return `/trip/${id}`;
   });
+  await tap('More');
   await tap('Delete trip');
   expect(await answer('Cancel')).toContain('Its 1 plan, notes');
   await tap('Tram 28', 'checkbox');
   await shows('1/1');
+  await tap('More');
   await tap('Delete trip');
   await answer('Delete');
   await shows('No trips yet');
+});
+
+describe('a trip’s cover', () => {
+  const folder = (...names) => onDevice('documents', 'covers', '1', ...names);
+  const photos = () =>
+    readdirSync(folder()).map((name) => new Uint8Array(readFileSync(folder(name))));
+
+  async function chooseFromMenu(entry) {
+    await tap('More');
+    await tap(entry);
+  }
+
+  beforeEach(() =>
+    launchWith(async (repository) => {
+      mkdirSync(folder(), { recursive: true });
+      writeFileSync(folder('tram.jpg'), jpegBytes());
+      return `/trip/${await repository.write(createTrip, tripFields({ coverFile: 'tram.jpg' }))}`;
+    }),
+  );
+
+  test('goes only once its row has, and comes back with Undo', async () => {
+    await chooseFromMenu('Delete trip');
+    failNextWrite();
+    await answer('Delete');
+    await shows('Could not delete');
+    expect(photos()).toEqual([jpegBytes()]);
+
+    await chooseFromMenu('Delete trip');
+    await answer('Delete');
+    await shows('No trips yet');
+    await waitFor(() => expect(photos()).toEqual([]));
+    await tap('Undo');
+    await shows('Upcoming');
+    expect(photos()).toEqual([jpegBytes()]);
+  });
+
+  test('is copied for a duplicate, and no copy is left by one that fails', async () => {
+    await chooseFromMenu('Duplicate');
+    await tap(/25.* 2030/);
+    failNextWrite('full');
+    await tap('Save');
+    await shows('Could not save');
+    await waitFor(() => expect(photos()).toHaveLength(1));
+    await tap('Save');
+    await shows('3 days to go');
+    expect(photos()).toEqual([jpegBytes(), jpegBytes()]);
+  });
+});
+
+test('+ opens the editor once Premium has been bought', async () => {
+  await launchWith(async (repository) => void (await repository.write(createTrip, tripFields())), {
+    premium: false,
+  });
+  await tap('Add trip');
+  await tap('Subscribe');
+  await shows('New trip');
 });
