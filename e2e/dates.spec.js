@@ -86,11 +86,12 @@ for (const [choice, expected] of [
   test(`postponing with “${choice}” leaves expenses on their dates`, async ({ app }) => {
     await startInTrip(app, [PLANNED]);
     await app.tap('Edit trip');
+    await app.tap('Pick new dates');
     await app.pickDay('2027-06-10');
     await app.pickDay('2027-06-11');
     await app.tap('Save');
     await expect(app.dialog).toContainText(
-      'starts 7 days later. If the plans move with it, 1 plan will move to Unscheduled. If they keep their dates, 2 plans',
+      'starts 7 days later. Move plans: 1 plan in the trip, 1 in Unscheduled. Keep their dates: 0 plans in the trip, 2 in Unscheduled.',
     );
     await app.answer(choice);
     await expect.poll(() => outline(app)).toEqual(expected);

@@ -1,3 +1,4 @@
+import { SMALL_PHONE } from './support/browser';
 import { expect, test } from './support/phone';
 import { asFile, GPS_MARK, inspectPhoto, photo, takenUpright } from './support/photos';
 import { backupOf, startInTrip } from './support/seed';
@@ -216,9 +217,53 @@ test('the browser’s Back closes a picker and no more, and takes a question wit
   await back();
   await expect(app.dialog).toHaveCount(0);
   await app.save();
-  await app.tap('Delete trip');
+  await app.askToDeleteTrip();
   await expect(app.dialog).toBeVisible();
   await back();
   await expect(app.role('heading', 'Trips')).toBeVisible();
   await expect(app.dialog).toHaveCount(0);
+});
+
+test('the header folds on scrolling, and a tap shows a cut-off title whole', async ({ app }) => {
+  const title = 'From the mountains of the north to the islands of the south, the slow way';
+  const heading = app.role('heading', title);
+  const isCutOff = () => heading.evaluate((text) => text.scrollWidth > text.clientWidth);
+  await startInTrip(app, [{ title, endDate: '2027-06-30' }]);
+  await expect(app.text('3 Jun – 30 Jun 2027')).toBeVisible();
+  await expect(async () => {
+    await app.page.mouse.move(200, 500);
+    await app.page.mouse.wheel(0, 100);
+    await expect(app.text('3 Jun – 30 Jun 2027')).toHaveCount(0, { timeout: 500 });
+  }).toPass();
+  await app.page.setViewportSize(SMALL_PHONE);
+  expect(await isCutOff()).toBe(true);
+  await heading.click();
+  await expect.poll(isCutOff).toBe(false);
+});
+
+test('a cover that cannot be read gives way to the drawn one', async ({ app }) => {
+  await startInTrip(app, [{ cover: await photo(app, 40, 30) }]);
+  await expect(app.screen.locator('img')).toHaveCount(1);
+  await app.page.evaluate(async () => {
+    const covers = await (await navigator.storage.getDirectory()).getDirectoryHandle('covers');
+    for await (const file of (await covers.getDirectoryHandle('1')).values()) {
+      await (await file.createWritable()).close();
+    }
+  });
+  await app.page.reload();
+  await expect(app.role('heading', 'Day 1')).toBeVisible();
+  await expect(app.screen.locator('img')).toHaveCount(0);
+});
+
+test('an oversized draft from an older backup is kept whole, and typed in by parts', async ({
+  app,
+}) => {
+  await startInTrip(app, [{ notesDraft: 'word '.repeat(20_000) }], { tab: 'Notes' });
+  await expect(app.text('Part 1 of 10')).toBeVisible();
+  await app.field('Notes').press('x');
+  await expect(app.page.getByText('That was not added')).toBeVisible();
+  await app.tap('Next part');
+  await app.field('Notes').fill('');
+  await app.tap('Edit trip');
+  await expect(app.text('Part 1 of 9')).toBeVisible();
 });

@@ -94,6 +94,6 @@ const useStyles = themed((palette) => ({
   prose: { lineHeight: 24 },
   line: { flexDirection: 'row', alignItems: 'center' },
   box: { paddingLeft: SPACE.gutter, paddingRight: SPACE.inset },
-  words: { flex: 1, paddingVertical: SPACE.chip, paddingRight: SPACE.gutter },
+  words: { flex: 1, minWidth: 0, paddingVertical: SPACE.chip, paddingRight: SPACE.gutter },
   ticked: { textDecorationLine: 'line-through' },
 }));

@@ -35,7 +35,7 @@ export function useHeaderState(): [HeaderState, HeaderControl] {
   const control: HeaderControl = {
     set,
     scrolled(offset, room) {
-      if (offset <= 0) set((now) => (now === 'folded' ? atRest : now));
+      if (offset <= 0) set(atRest);
       else if (
         offset > FOLD_AFTER &&
         room > ROOM_TO_FOLD &&

@@ -70,7 +70,7 @@ export function TripCard({ trip }: { trip: Trip }): ReactElement {
           <Cover
             tripId={trip.id}
             file={trip.coverFile}
-            style={{ height: (trip.coverFile ? 150 : 96) - (short ? 40 : 0) }}
+            style={[trip.coverFile ? styles.photo : styles.drawn, short && styles.low]}
           />
           <View style={styles.body}>
             <Text kind="section" numberOfLines={3}>
@@ -95,7 +95,10 @@ export function TripCard({ trip }: { trip: Trip }): ReactElement {
 const styles = StyleSheet.create({
   gap: { marginBottom: SPACE.card },
   card: { padding: 0, overflow: 'hidden' },
+  photo: { height: 150 },
+  drawn: { height: 96 },
+  low: { height: 72 },
   body: { gap: SPACE.tight, padding: SPACE.gutter },
-  status: { marginTop: SPACE.tight },
+  status: { marginVertical: SPACE.tight },
   add: { marginHorizontal: SPACE.gutter, marginBottom: SPACE.gutter },
 });

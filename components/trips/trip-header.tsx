@@ -162,7 +162,12 @@ export function TripHeader({ trip, state, onChange }: Props): ReactElement {
 const styles = StyleSheet.create({
   shade: { backgroundColor: SHADE },
   underClock: { position: 'absolute', top: 0, left: 0, right: 0 },
-  bar: { flexDirection: 'row', alignItems: 'center', paddingHorizontal: SPACE.snug },
+  bar: {
+    flexDirection: 'row',
+    alignItems: 'center',
+    paddingHorizontal: SPACE.snug,
+    paddingVertical: SPACE.hair,
+  },
   button: { alignItems: 'center', justifyContent: 'center' },
   disc: {
     minWidth: SIZE.badge,

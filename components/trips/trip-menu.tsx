@@ -4,6 +4,7 @@ import type { ReactElement } from 'react';
 import { links } from '@/components/ui/navigation/links';
 import { MenuSheet } from '@/components/ui/pickers/menu-sheet';
 import { PremiumMark } from '@/components/ui/display/premium-mark';
+import { useCramped } from '@/components/ui/theme';
 import { useAllowance } from '@/hooks/use-premium';
 import { useTripList } from '@/hooks/use-trips';
 import type { Trip } from '@/libs/records';
@@ -13,6 +14,7 @@ import { useDeleteTrip } from './use-delete-trip';
 const going = (href: Href) => (): void => router.navigate(href);
 
 export function TripMenu({ trip, onClosed }: { trip: Trip; onClosed(): void }): ReactElement {
+  const cramped = useCramped();
   const allow = useAllowance();
   const deleteTrip = useDeleteTrip();
   const used = useTripList().data?.length ?? 1;
@@ -27,7 +29,7 @@ export function TripMenu({ trip, onClosed }: { trip: Trip; onClosed(): void }): 
         {
           label: 'Duplicate',
           icon: 'copy',
-          trailing: <PremiumMark />,
+          trailing: !cramped && <PremiumMark />,
           onPress: async () =>
             (await allow('trips', used)) && router.navigate(links.duplicateTrip(trip.id)),
         },

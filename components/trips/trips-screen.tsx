@@ -4,14 +4,15 @@ import { StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { useBackupActions } from '@/components/settings/use-backup-actions';
-import { AddBar, AddButton } from '@/components/ui/controls/add-bar';
 import { Button, IconButton } from '@/components/ui/controls/button';
-import { List } from '@/components/ui/display/list';
+import { Touchable } from '@/components/ui/controls/touchable';
+import { Icon } from '@/components/ui/display/icon';
+import { List, useListPadding } from '@/components/ui/display/list';
 import { Loaded } from '@/components/ui/display/loaded';
 import { Message } from '@/components/ui/display/message';
 import { Heading } from '@/components/ui/display/text';
 import { links } from '@/components/ui/navigation/links';
-import { layout, SPACE } from '@/components/ui/theme';
+import { layout, RADIUS, SPACE, usePalette } from '@/components/ui/theme';
 import { useToday } from '@/hooks/use-clock';
 import { useAllowance } from '@/hooks/use-premium';
 import { useTripList } from '@/hooks/use-trips';
@@ -39,15 +40,15 @@ function NoTrips(): ReactElement {
 
 function AddTrip({ used }: { used: number }): ReactElement {
   const allow = useAllowance();
+  const { accent } = usePalette();
   return (
-    <AddBar>
-      <AddButton
-        label="Add trip"
-        caption="Add trip"
-        secondary={used === 0}
-        onPress={async () => (await allow('trips', used)) && openEditor()}
-      />
-    </AddBar>
+    <Touchable
+      aria-label="Add trip"
+      onPress={async () => (await allow('trips', used)) && openEditor()}
+      style={[styles.add, { backgroundColor: accent }]}
+    >
+      <Icon name="plus" size={24} tone="onAccent" />
+    </Touchable>
   );
 }
 
@@ -58,33 +59,36 @@ function TripCards({ trips }: { trips: Trip[] }): ReactElement {
       keyExtractor={({ id }) => id}
       renderItem={({ item }) => <TripCard trip={item} />}
       ListHeaderComponent={BackupHint}
-      contentContainerStyle={styles.list}
+      contentContainerStyle={useListPadding()}
     />
   );
 }
 
 export function TripsScreen(): ReactElement {
+  const list = useTripList();
   return (
     <View style={[layout.fill, { paddingTop: useSafeAreaInsets().top }]}>
       <View style={[layout.spread, styles.bar]}>
         <Heading level={1} kind="page">
           Trips
         </Heading>
-        <IconButton label="Settings" icon="settings" onPress={() => router.navigate('/settings')} />
+        <View style={layout.row}>
+          <IconButton
+            label="Settings"
+            icon="settings"
+            onPress={() => router.navigate('/settings')}
+          />
+          {list.data && <AddTrip used={list.data.length} />}
+        </View>
       </View>
-      <Loaded from={[useTripList()]}>
-        {(trips) => (
-          <>
-            {trips.length === 0 ? <NoTrips /> : <TripCards trips={trips} />}
-            <AddTrip used={trips.length} />
-          </>
-        )}
+      <Loaded from={[list]}>
+        {(trips) => (trips.length === 0 ? <NoTrips /> : <TripCards trips={trips} />)}
       </Loaded>
     </View>
   );
 }
 
 const styles = StyleSheet.create({
-  bar: { paddingLeft: SPACE.gutter, paddingRight: SPACE.tight, paddingVertical: SPACE.chip },
-  list: { paddingHorizontal: SPACE.gutter },
+  bar: { paddingHorizontal: SPACE.gutter, paddingVertical: SPACE.chip },
+  add: { alignItems: 'center', justifyContent: 'center', borderRadius: RADIUS.round },
 });

@@ -1,0 +1,57 @@
+import { expect, test } from './support/phone';
+import { returnToApp } from './support/system';
+
+test('a three-country trip follows the traveller through its borders', async ({ app }) => {
+  async function wakeOn(day) {
+    await app.page.clock.setSystemTime(`${day}T09:00:00Z`);
+    await returnToApp(app);
+  }
+  async function expenseStartsIn(code) {
+    await app.tap('Add expense to Mekong');
+    await expect(app.button(new RegExp(`^Currency: ${code}`))).toBeVisible();
+  }
+  const card = app.button(/^Mekong/);
+
+  await app.fillNewTrip({
+    title: 'Mekong',
+    start: '2027-06-01',
+    end: '2027-06-21',
+    destinations: ['Chiang Mai', 'Laos'],
+  });
+  await app.dateDestination('Chiang Mai: THB', '2027-06-09');
+  await app.tap('Laos: LAK');
+  await expect(app.dialog.getByRole('button', { name: 'First day: 9 Jun 2027' })).toBeVisible();
+  await app.pickDay('2027-06-07', app.dialog);
+  await app.pickDay('2027-06-14', app.dialog);
+  await expect(app.dialog).toContainText('Chiang Mai and Laos overlap by 3 days');
+  await expect(app.dialog.getByRole('button', { name: 'Done' })).toBeDisabled();
+  await app.answer('Cancel');
+  await app.dateDestination('Laos: LAK', '2027-06-14');
+  await app.field('Destination').fill('Hà Nội');
+  await app.save();
+  await expect(app.text('Chiang Mai · Laos · Hà Nội')).toBeVisible();
+  await app.tap('Back');
+
+  await wakeOn('2027-06-08');
+  await expect(card).toContainText('Chiang Mai1 Jun');
+  await expenseStartsIn('THB');
+  await app.tap('Cancel');
+
+  await wakeOn('2027-06-09');
+  await expect(card).toContainText('Chiang Mai → Laos');
+  await expenseStartsIn('LAK');
+  await app.pickCurrency('USD');
+  await app.field('Amount').fill('40');
+  await app.save();
+
+  await wakeOn('2027-06-13');
+  await expenseStartsIn('USD');
+  await app.tap('Cancel');
+
+  await wakeOn('2027-06-14');
+  await expenseStartsIn('VND');
+  await app.tap('Cancel');
+  await app.openTrip('Mekong');
+  // Once in the header, and once in the day's heading.
+  await expect(app.text(/Laos → Hà Nội/)).toHaveCount(2);
+});
