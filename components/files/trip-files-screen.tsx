@@ -2,8 +2,7 @@ import { router } from 'expo-router';
 import { useState, type ReactElement } from 'react';
 import { ScrollView, StyleSheet } from 'react-native';
 
-import { CalendarPreview } from '@/components/imports/calendar-preview';
-import { ExpensePreview } from '@/components/imports/expense-preview';
+import { FilePreview } from '@/components/imports/file-preview';
 import { useOpenFile, type OpenedFile } from '@/components/imports/use-open-file';
 import { Group, GroupRow } from '@/components/ui/display/group';
 import { useListPadding } from '@/components/ui/display/list';
@@ -34,11 +33,7 @@ function TripFiles({ trip }: { trip: Trip }): ReactElement {
   const close = (): void => setOpened(null);
 
   if (opened) {
-    return 'calendar' in opened ? (
-      <CalendarPreview trip={trip} file={opened.calendar} onBack={close} />
-    ) : (
-      <ExpensePreview trip={trip} currencies={currencies} file={opened.expenses} onBack={close} />
-    );
+    return <FilePreview trip={trip} currencies={currencies} opened={opened} onBack={close} />;
   }
   return (
     <Page title="Import and export" subtitle={trip.title} parent={links.trip(trip.id)}>

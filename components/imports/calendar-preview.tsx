@@ -19,10 +19,13 @@ function ZonePicker({
   onClosed,
 }: PickerProps<string> & { selected: string }): ReactElement {
   const [text, setText] = useState('');
+  const zones = searchZones(text).sort(
+    (a, b) => Number(b.id === selected) - Number(a.id === selected),
+  );
   return (
     <OptionPicker
       title="Time zone"
-      options={searchZones(text).map(({ id, city, country }) => ({
+      options={zones.map(({ id, city, country }) => ({
         value: id,
         label: city,
         detail: country,
@@ -45,9 +48,14 @@ function ZonePicker({
 
 const ZONE_LABELS = { start: 'Time zone of starts', end: 'Time zone of ends' };
 
-type Props = { trip: TripDates & { id: string }; file: CalendarFile; onBack(): void };
+type Props = {
+  trip: TripDates & { id: string };
+  file: CalendarFile;
+  onBack(): void;
+  onAdded(): void;
+};
 
-export function CalendarPreview({ trip, file, onBack }: Props): ReactElement {
+export function CalendarPreview({ trip, file, ...frame }: Props): ReactElement {
   const [{ name, choices, reading }, choose] = useReading(file);
   const sides = (['start', 'end'] as const).filter((side) => reading.inUtc[side]);
   return (
@@ -58,7 +66,7 @@ export function CalendarPreview({ trip, file, onBack }: Props): ReactElement {
       plans={reading.plans}
       leftOut={reading.leftOut}
       source={reading}
-      onBack={onBack}
+      {...frame}
     >
       <Text kind="meta">
         {sides.length > 0

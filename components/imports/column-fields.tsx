@@ -39,25 +39,30 @@ type Props = { columns: Column[]; startsOpen: boolean; onChange(columns: Column[
 export function ColumnFields({ columns, startsOpen, onChange }: Props): ReactElement {
   const styles = useStyles();
   const [open, setOpen] = useState(startsOpen);
-  const used = columns.flatMap((column, index) => {
-    if (!column.role) return [];
-    const [name, [role]] = [nameOf(column, index), ROLE_WORDS[column.role]];
-    return name.toLowerCase() === role.toLowerCase() ? role : `${role} from “${name}”`;
+  const used = ROLES.flatMap((role) => {
+    const names = columns.flatMap((column, index) =>
+      column.role === role ? nameOf(column, index) : [],
+    );
+    return names.length > 0 ? { role, names: names.join(', ') } : [];
   });
   return (
     <>
-      <Touchable
-        aria-expanded={open}
-        onPress={() => setOpen(!open)}
-        style={[layout.row, styles.summary]}
-      >
-        <View style={[layout.fill, layout.lines]}>
+      <Touchable aria-expanded={open} onPress={() => setOpen(!open)} style={styles.summary}>
+        <View style={layout.spread}>
           <Text kind="row">Columns</Text>
-          <Text kind="meta" tone="text">
-            {used.join(' · ') || 'None is in use'}
-          </Text>
+          <Icon name={open ? 'chevron-up' : 'chevron-down'} size={18} />
         </View>
-        <Icon name={open ? 'chevron-up' : 'chevron-down'} size={18} />
+        {!open &&
+          used.map(({ role, names }) => (
+            <View key={role} style={layout.spread}>
+              <Text kind="meta" tone="text">
+                {ROLE_WORDS[role][0]}
+              </Text>
+              <Text kind="tag" style={layout.shrink}>
+                {names}
+              </Text>
+            </View>
+          ))}
       </Touchable>
       {open &&
         columns.map(
@@ -86,5 +91,11 @@ export function ColumnFields({ columns, startsOpen, onChange }: Props): ReactEle
 }
 
 const useStyles = themed((palette) => ({
-  summary: { padding: SPACE.inset, borderRadius: RADIUS.input, backgroundColor: palette.fill },
+  summary: {
+    gap: SPACE.tight,
+    justifyContent: 'center',
+    padding: SPACE.inset,
+    borderRadius: RADIUS.input,
+    backgroundColor: palette.fill,
+  },
 }));

@@ -35,15 +35,16 @@ type Props = {
   currencies: string[];
   file: ExpenseFile;
   onBack(): void;
+  onAdded(): void;
 };
 
 function Expenses({
   trip,
   currencies,
   file,
-  onBack,
   storedKeys,
   categories,
+  ...frame
 }: Props & { storedKeys: string[]; categories: Category[] }): ReactElement {
   const { locale } = useRegion();
   const premium = usePremium();
@@ -90,7 +91,7 @@ function Expenses({
       leftOut={reading.leftOut}
       held={tooManyCategories}
       add={() => importExpenses(chosen)}
-      onBack={onBack}
+      {...frame}
     >
       <Text kind="meta">{name}</Text>
       <ReadingChoices

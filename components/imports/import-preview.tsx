@@ -4,7 +4,7 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { Button } from '@/components/ui/controls/button';
 import { List, useListPadding } from '@/components/ui/display/list';
-import { SaveFailure } from '@/components/ui/display/notice';
+import { Notice, SaveFailure } from '@/components/ui/display/notice';
 import { Heading, Text } from '@/components/ui/display/text';
 import { haptic } from '@/components/ui/feedback/haptics';
 import { showUndoToast } from '@/components/ui/feedback/toast';
@@ -116,6 +116,9 @@ export function ImportPreview(props: Props): ReactElement {
         ListHeaderComponent={
           <View style={styles.header}>
             {children}
+            {offered === 0 && leftOut.length > 0 && (
+              <Notice title="Nothing to add" detail="Each cause is given below." />
+            )}
             {offered > 0 && (
               <View style={layout.spread}>
                 <View style={[layout.lines, layout.shrink]}>

@@ -19,8 +19,13 @@ async function lingeringCopy(
   folder.create({ intermediates: true, idempotent: true });
   const copy = new File(folder, name);
   await new File(uri).move(copy);
-  // If the app ends first, its next start clears the folder.
-  const remove = (): void => void (folder.exists && folder.delete());
+  function remove(): void {
+    try {
+      folder.delete();
+    } catch {
+      // It is gone already, or is in the cache, which the next start clears.
+    }
+  }
   return { uri: copy.uri, removeLater: () => void setTimeout(remove, READING_MS) };
 }
 

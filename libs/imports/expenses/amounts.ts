@@ -28,7 +28,7 @@ export function splitAmount(cell: string): AmountCell | null {
   // The dash of a round price, "12,-", is no minus.
   const plain = plainFigures(cell)
     .replace(/^'/, '')
-    .replace(/(\d[.,])[-–—]+/, '$100')
+    .replace(/(\d[.,])[-–—]+/, (_, figures: string) => `${figures}00`)
     .replace(/\/-$/, '');
   const text = plain
     .replace(/ ?(CR|DR)\.?$/i, '')

@@ -165,7 +165,9 @@ export function findColumns({ headings, rows }: Table, context: FileContext): Co
     );
     return {
       heading,
-      example: cells[0] ?? '',
+      example: [...(cells[0] ?? '').slice(0, 2 * LONGEST_HEADING)]
+        .slice(0, LONGEST_HEADING)
+        .join(''),
       currency,
       role: null,
       cells,

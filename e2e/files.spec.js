@@ -1,0 +1,114 @@
+import { readFileSync } from 'node:fs';
+
+import { expect, test } from './support/phone';
+import { startInTrip } from './support/seed';
+
+const ASIA = { title: 'Asia', startDate: '2027-03-01', endDate: '2027-03-10' };
+const sample = (name) => `cases/files/${name}`;
+const toast = (app, text) => app.page.getByText(text, { exact: true });
+
+async function openFiles(app, tripId = 'trip-0') {
+  await app.page.goto(`/trip-files?tripId=${tripId}`);
+  await expect(app.button(/^Expenses as CSV/)).toBeVisible();
+}
+
+async function download(app, name) {
+  const started = app.page.waitForEvent('download');
+  await app.tap(name);
+  const file = await started;
+  return {
+    name: file.suggestedFilename(),
+    mimeType: 'text/plain',
+    buffer: readFileSync(await file.path()),
+  };
+}
+
+test('a flight in UTC follows the chosen zone, widens the trip, and is undone whole', async ({
+  app,
+}) => {
+  await startInTrip(app, [ASIA]);
+  await openFiles(app);
+  await app.pickFile(/^Plans from a calendar file/, sample('in-utc.ics'));
+  await app.tap(/^Time zone of starts/);
+  await app.dialog.getByRole('textbox').fill('thailand');
+  await app.pickOption(/^Bangkok/);
+  await expect(app.role('checkbox', /Flight to Hanoi.*01:30 – 03:20/)).toBeChecked();
+  await expect(app.role('checkbox', /Ferry.*Outside the trip/)).not.toBeChecked();
+  await app.role('switch', 'Widen the trip').click();
+  await app.tap('Add 2');
+  await expect(toast(app, '2 plans added')).toBeVisible();
+  await expect(app.text(/12 Mar 2027/).first()).toBeVisible();
+  await app.page.getByRole('button', { name: 'Undo' }).click();
+  await expect(app.text(/10 Mar 2027/).first()).toBeVisible();
+});
+
+test('a spreadsheet comes in once, and its export adds nothing when it comes back', async ({
+  app,
+}) => {
+  await startInTrip(app, [ASIA]);
+  await openFiles(app);
+  const workbook = { name: 'costs.csv', mimeType: 'text/csv', buffer: Buffer.from('PK\x03\x04') };
+  await app.pickFile(/^Expenses from a CSV file/, workbook);
+  await expect(app.dialog.last()).toContainText('workbook');
+  await app.answer('OK');
+
+  await app.pickFile(/^Expenses from a CSV file/, sample('travelspend.csv'));
+  await expect(app.text('1 new category: Accommodation')).toBeVisible();
+  await expect(app.text('Income, not spending')).toBeVisible();
+  await app.tap('Add 1');
+  await expect(toast(app, '1 expense added')).toBeVisible();
+
+  await openFiles(app);
+  const exported = await download(app, /^Expenses as CSV/);
+  expect(exported.buffer.toString()).toContain('2027-03-04,1400.00,CZK,,Accommodation,Hostel');
+  await app.pickFile(/^Expenses from a CSV file/, exported);
+  await expect(app.role('checkbox', /Hostel.*Already in the trip/)).not.toBeChecked();
+  await expect(app.button('Add')).toBeDisabled();
+});
+
+test('a companion adds the trip beside their own, without its expenses', async ({
+  app,
+  openApp,
+}) => {
+  const expenses = [{ amountMinor: 900, description: 'Surprise gift' }];
+  await startInTrip(app, [
+    { title: 'Rome' },
+    { ...ASIA, items: [{ title: 'Night market' }], expenses },
+  ]);
+  await openFiles(app, 'trip-1');
+  const file = await download(app, /^This trip as a file/);
+
+  const companion = await openApp();
+  await startInTrip(companion, [{ title: 'Lisbon' }], { premium: true });
+  await openFiles(companion);
+  await companion.pickFile(/^Add a trip from a file/, file);
+  await companion.tap('Add 1 trip');
+  await expect(companion.button(/^Lisbon/)).toBeVisible();
+  await companion.openTrip('Asia');
+  await expect(companion.role('checkbox', /Night market/)).toBeVisible();
+  await openFiles(companion, 'trip-1');
+  await companion.tap(/^Expenses as CSV/);
+  await expect(toast(companion, 'There are no expenses to put in it.')).toBeVisible();
+});
+
+test('a long import shows its progress, and Cancel adds nothing', async ({ app }) => {
+  const rows = Array.from({ length: 20_000 }, (_, row) => `2027-03-02,Tea ${row},1.50\n`);
+  const buffer = Buffer.from(`Date,Description,Amount\n${rows.join('')}`);
+  await startInTrip(app, [ASIA], { premium: true });
+  await openFiles(app);
+  await app.pickFile(/^Expenses from a CSV file/, {
+    name: 'long.csv',
+    mimeType: 'text/csv',
+    buffer,
+  });
+  await expect(app.text('€30,000.00')).toBeVisible({ timeout: 60_000 });
+  await app.tap('Add 20000');
+  await app.page
+    .getByRole('dialog', { name: 'Adding expenses' })
+    .getByRole('button', { name: 'Cancel' })
+    .click();
+  await expect(app.dialog).toHaveCount(0);
+  await app.tap('Back');
+  await app.tap(/^Expenses as CSV/);
+  await expect(toast(app, 'There are no expenses to put in it.')).toBeVisible();
+});
