@@ -46,7 +46,7 @@ export function describeLosses(losses: RepairReport['losses'], spareDate: string
     lost && `${lost} could not be saved.`,
     incomplete &&
       (onlyDescriptions
-        ? `The description of ${incomplete} could not be saved.`
+        ? `The description${losses.expense?.incomplete === 1 ? '' : 's'} of ${incomplete} could not be saved.`
         : `Some details of ${incomplete} could not be saved.`),
     uncertain &&
       (spareDate

@@ -1,9 +1,10 @@
-import { cpSync, readFileSync, rmSync } from 'node:fs';
+import { cpSync, readFileSync, rmSync, writeFileSync } from 'node:fs';
 
 import { createTrip, deleteTrip, listTrips, saveEntitlement } from '@/db';
 import { openStorage, readRepairReport, tidyStorage } from '@/services/storage';
 import { pagesOf, spoilPage } from '@/testing/damage/harm';
 import { appFiles, databasePath, filesHolding } from '@/testing/inspect';
+import { installRelease, REBUILD_TRIP } from '@/testing/migrations';
 import { addSample } from '@/testing/sample';
 import { startRepairing } from '@/testing/start';
 import {
@@ -112,3 +113,14 @@ test.each(['io', 'full'])(
     expect(failAt).toBeGreaterThan(10);
   },
 );
+
+test('half a spare gives up its room to an upgrade that lacks it', async () => {
+  quitApp();
+  const [sound] = spares();
+  writeFileSync(databasePath(`trips-1.db.spare-${Date.now() + 1000}`), 'cut short');
+  installRelease(REBUILD_TRIP);
+  device.onStep = (_kind, label) => (label.startsWith('VACUUM') ? 'full' : undefined);
+  const error = await openStorage().catch((thrown) => thrown);
+  installRelease();
+  expect([error.fault, spares()]).toEqual(['disk-full', [sound]]);
+});

@@ -1,5 +1,5 @@
 import { openRepository, type Repository } from '@/db';
-import { withStorageErrors } from '@/libs/storage-error';
+import { toStorageError, withStorageErrors } from '@/libs/storage-error';
 import { openCoverFiles, type CoverFiles } from '@/services/covers/cover-files';
 import { files } from '@/services/files';
 
@@ -7,7 +7,7 @@ import { moveOutOfPool } from './database-files';
 import { databaseName } from './names';
 import { coverFolderOf, readNumbers } from './numbers';
 import { repairsFor, type Repairs } from './repair';
-import { keepSpare, type Spare } from './spare';
+import { keepSpare, removeUnfinishedSpares, type Spare } from './spare';
 import { followWrites, type Writes } from './writes';
 
 export type Storage = Writes &
@@ -29,6 +29,12 @@ export function openStorage(): Promise<Storage> {
 
     const repository = await openRepository(databaseName(inUse), {
       expectsData: async () => started.includes(inUse) || (await files.list(folder)).length > 0,
+    }).catch(async (error: unknown) => {
+      // Half a spare can hold the room, on the disk or in the pool, that a retry needs.
+      if (['disk-full', 'failed'].includes(toStorageError(error).fault)) {
+        await removeUnfinishedSpares(inUse).catch(() => undefined);
+      }
+      throw error;
     });
     const covers = openCoverFiles(folder, repository);
     const spare = keepSpare(repository);

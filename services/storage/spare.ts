@@ -33,6 +33,10 @@ export async function findSpare(number: number): Promise<string | undefined> {
 const removeSpares = (number: number, except?: string): Promise<void> =>
   removeDatabases((name) => numberOf(name) === number && spareTimeOf(name) > 0 && name !== except);
 
+export async function removeUnfinishedSpares(number: number): Promise<void> {
+  await removeSpares(number, await findSpare(number));
+}
+
 export function keepSpare(repository: Repository): Spare {
   const [whileIdle, inTurn] = [createQueue(), createQueue()];
   let state: State | undefined;
@@ -82,7 +86,7 @@ export function keepSpare(repository: Repository): Spare {
     const old = await findSpare(number);
     if (old && !(await withState(async ({ changed }) => changed))) return;
 
-    await removeSpares(number, old);
+    await removeUnfinishedSpares(number);
     // With the note, a copy that is cut short by a kill is made again at the next start.
     await withState((current) => note(Object.assign(current, { hasSpare: true })));
     const writesBefore = writes;
