@@ -12,6 +12,7 @@ const ES_MODULES = [
   '@shopify/flash-list',
   'sonner-native',
   'uuid',
+  'gifted-charts-core',
   'jsonc-parser',
 ];
 

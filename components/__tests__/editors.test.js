@@ -2,7 +2,7 @@ import { act, fireEvent } from 'expo-router/testing-library';
 
 import { addExpense, addItem, createTrip, getCategories } from '@/db';
 import { answer, launchWith, pickTime, screen, shows, tap, type } from '@/testing/screens';
-import { expenseFields, failNextWrite, itemFields, tripFields } from '@/testing/storage';
+import { device, expenseFields, failNextWrite, itemFields, tripFields } from '@/testing/storage';
 
 const inTrip = (path, fill, options) =>
   launchWith(async (repository) => {
@@ -11,63 +11,108 @@ const inTrip = (path, fill, options) =>
     return path.replace('ID', id);
   }, options);
 
-describe.each([
-  { editor: 'trip', path: '/trip-editor?tripId=ID', field: 'Title', text: 'Porto', saved: 'Porto' },
-  { editor: 'plan', path: '/item-editor?tripId=ID', field: 'Title', text: 'Fado', saved: 'Fado' },
+const typing = (field, text) => ({
+  change: () => type(field, text),
+  spoil: () => type(field, 'x'.repeat(200)),
+  expectKept: () => expect(screen.getByLabelText(field)).toHaveDisplayValue(text),
+});
+
+const EDITORS = [
+  { editor: 'trip', path: '/trip-editor?tripId=ID', ...typing('Title', 'Porto'), saved: 'Porto' },
+  { editor: 'plan', path: '/item-editor?tripId=ID', ...typing('Title', 'Fado'), saved: 'Fado' },
   {
     editor: 'budget',
     path: '/budget-editor?tripId=ID',
-    field: 'Amount',
-    text: '900',
+    ...typing('Amount', '900'),
     saved: '€900.00 left',
   },
   {
     editor: 'expense',
     path: '/expense-editor?tripId=ID',
-    field: 'Amount',
-    text: '7',
+    ...typing('Amount', '7'),
     saved: 'Unbudgeted',
   },
-  { editor: 'category', path: '/category-editor', field: 'Name', text: 'Tips', saved: 'Tips' },
+  { editor: 'category', path: '/category-editor', ...typing('Name', 'Tips'), saved: 'Tips' },
   {
     editor: 'reminder times',
     path: '/reminder-times',
-    field: 'Nightly reminder time',
-    text: '2115',
+    change: () => pickTime('Nightly reminder time', '21:15'),
+    expectKept: () => expect(screen.getByText('21:15')).toBeOnTheScreen(),
     saved: '21:15',
   },
-])('the $editor editor', ({ path, field, text, saved }) => {
-  beforeEach(() => inTrip(path));
+];
 
-  test('disables Save while invalid, with an error', async () => {
-    await type(field, 'x'.repeat(200));
+/** Counts the writes that are begun from now on, also those that would change nothing. */
+function countWrites() {
+  const writes = { count: 0 };
+  device.onStep = (_kind, label) => {
+    if (label?.startsWith('BEGIN')) writes.count += 1;
+  };
+  return writes;
+}
+
+// A time from the phone's own picker cannot be invalid. The browser tests type one.
+test.each(EDITORS.filter(({ spoil }) => spoil))(
+  'the $editor editor disables Save while invalid, with an error',
+  async ({ path, spoil }) => {
+    await inTrip(path);
+    await spoil();
     expect(screen.getByRole('button', { name: 'Save' })).toBeDisabled();
-    expect(screen.getByRole('alert')).toHaveTextContent(/^(Too long|Enter a)/);
+    expect(screen.getByRole('alert')).toHaveTextContent(/^Too long|Enter an amount/);
+  },
+);
+
+describe.each(EDITORS)('the $editor editor', ({ path, change, expectKept, saved }) => {
+  beforeEach(async () => {
+    await inTrip(path);
+    await change();
   });
 
   test('keeps its contents when the write fails, and saves once on a double tap', async () => {
-    await type(field, text);
     failNextWrite('full');
     await tap('Save');
     await shows('Could not save');
     await shows(/storage is full/);
-    expect(screen.getByLabelText(field)).toHaveDisplayValue(text);
+    expectKept();
 
+    const writes = countWrites();
     const save = screen.getByRole('button', { name: 'Save' });
     await act(async () => [fireEvent.press(save), fireEvent.press(save)]);
     await shows(saved);
-    expect(screen.queryByText(/14.00/)).toBeNull();
+    expect(screen.queryByRole('button', { name: 'Save' })).toBeNull();
+    expect(writes.count).toBe(1);
   });
 
   test('asks before discarding a change', async () => {
-    await type(field, text);
     await tap('Cancel');
     await answer('Keep editing');
-    expect(screen.getByLabelText(field)).toHaveDisplayValue(text);
+    expectKept();
     await tap('Cancel');
     await answer('Discard');
     expect(screen.queryByRole('button', { name: 'Save' })).toBeNull();
   });
+});
+
+test('a change that is taken back again needs no question', async () => {
+  await inTrip('/category-editor');
+  await type('Name', 'Tips');
+  await type('Name', '');
+  await shows('Give the category a name.');
+  await tap('Cancel');
+  expect(screen.queryByRole('button', { name: 'Save' })).toBeNull();
+});
+
+test('a key draws its own field again, and no other', async () => {
+  await inTrip('/trip-editor?tripId=ID');
+  await type('Title', 'Port');
+  // An element that has been drawn again has a new object of props.
+  const drawn = () =>
+    screen.root.findAll(({ type: kind }) => kind === 'TextInput').map(({ props }) => props);
+  const before = drawn();
+  await type('Title', 'Porto');
+  const redrawn = drawn().filter((props) => !before.includes(props));
+  expect(before.length).toBeGreaterThan(2);
+  expect(redrawn.map(({ value }) => value)).toEqual(['Porto']);
 });
 
 test('an expense is linked to a plan through the picker', async () => {
@@ -80,8 +125,8 @@ test('an expense is linked to a plan through the picker', async () => {
   await tap(/Tram 28/, 'radio');
   await screen.findByRole('button', { name: 'Linked plan: Tram 28' });
   await tap('Save');
-  await shows('outside trip dates');
-  await shows('Tram 28');
+  await shows(/outside trip dates/i);
+  await shows(/Tram 28/);
 });
 
 test('past the free limit, Save opens the paywall and the expense goes through after buying', async () => {
@@ -96,15 +141,7 @@ test('past the free limit, Save opens the paywall and the expense goes through a
   );
   await type('Amount', '5');
   await tap('Save');
-  await shows('The free plan holds 20 expenses a trip.');
+  await shows('The free version holds 20 expenses a trip.');
   await tap('Subscribe');
-  await tap('Save');
   expect(await screen.findAllByText(/25.00/)).toHaveLength(2);
-});
-
-test('a time is chosen on the phone’s own wheel', async () => {
-  await inTrip('/reminder-times');
-  await pickTime('Nightly reminder time', '21:15');
-  await tap('Save');
-  await shows('21:15');
 });

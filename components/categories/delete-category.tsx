@@ -27,7 +27,10 @@ export function DeleteCategory({ category: { id, name }, others, form }: Props):
   async function deleteOrAskWhere(): Promise<false | void> {
     const used = await countExpenses(id);
     setToMove(used);
-    return used === 0 && deleteWithUndo();
+    if (used > 0) return false;
+    return (
+      (await confirmLoss(`Delete “${name}”?`, 'No expense uses it.', 'Delete')) && deleteWithUndo()
+    );
   }
 
   async function confirmMove(replacement: Category): Promise<false | void> {

@@ -68,11 +68,6 @@ export function countdown({ startDate }: TripDates, today: Day): number {
   return daysBetween(today, startDate);
 }
 
-/** The trip's own days that are still to come, today included. */
-export function daysToCome(dates: TripDates, today: Day): number {
-  return Math.max(0, Math.min(tripLength(dates), daysBetween(today, dates.endDate) + 1));
-}
-
 /** Ongoing, then upcoming with the soonest first, then past with the latest first. */
 export function inListOrder<T extends TripDates>(trips: T[], today: Day): T[] {
   const having = (status: TripStatus): T[] =>

@@ -11,8 +11,9 @@ const MAY_HOLD_ADDRESS = /\S[.:]\S/;
 // Booking numbers and prices are digits too, so only what is written as a phone number counts:
 // with a country code, a leading zero, an area code in brackets, or in the American groups.
 const PHONE =
-  /(^|[^\p{L}\d+/.,-])((?:\(?\+[1-9]|\(?0|\(\d)(?:[ .)(-]{0,2}\d){6,15}|(?:1-)?\d{3}[-.]\d{3}[-.]\d{4})(?![\p{L}\d]|[:/]\d)/gu;
+  /(^|[^\p{L}\d+/.,-]|\p{L}\.)((?:\(?\+[1-9]|\(?0|\(\d)(?:[ .)(-]{0,2}\d){6,15}|(?:1-)?\d{3}[-.]\d{3}[-.]\d{4})(?![\p{L}\d]|[:/]\d)/gu;
 const DATE_OR_TIMES = /^\d\d?[.-]\d\d?[ .-]+\d|^\d{4} ?- ?\d{4}$/;
+const THOUSANDS = /^0\d\d([ .]\d{3})+$/;
 const FRENCH_PAIRS = /^0\d([.-]\d\d){4}$/;
 
 function splitPhones(text: string): TextPart[] {
@@ -21,8 +22,10 @@ function splitPhones(text: string): TextPart[] {
   for (const { 1: before = '', 2: number = '', index } of text.matchAll(PHONE)) {
     // The zero in "+44 (0)20" is dialled only inside the country.
     const dialled = number.replace(/(.)\(0\)/, '$1').replace(/[^\d+]/g, '');
-    if (dialled.length < 8 || (DATE_OR_TIMES.test(number) && !FRENCH_PAIRS.test(number))) continue;
     const start = index + before.length;
+    const endsAmount = THOUSANDS.test(number) && /\d/.test(text.charAt(start - 2));
+    const isDate = DATE_OR_TIMES.test(number) && !FRENCH_PAIRS.test(number);
+    if (dialled.length < 8 || endsAmount || isDate) continue;
     parts.push({ text: text.slice(from, start) }, { text: number, href: `tel:${dialled}` });
     from = start + number.length;
   }

@@ -2,7 +2,7 @@ import type { ReactElement, ReactNode } from 'react';
 import { ScrollView, View } from 'react-native';
 
 import { Icon, type IconName } from './icon';
-import { layout, RADIUS, SIZE, SPACE, themed } from '@/components/ui/theme';
+import { layout, RADIUS, SPACE, themed } from '@/components/ui/theme';
 import { Heading, Text } from './text';
 
 type Props = { icon: IconName; title: string; detail: string; level?: 1 | 2; children?: ReactNode };
@@ -33,8 +33,6 @@ const useStyles = themed((palette) => ({
     justifyContent: 'center',
     gap: SPACE.chip,
     padding: SPACE.section,
-    // Clear of a floating button.
-    paddingBottom: SIZE.addButton + 2 * SPACE.gutter,
   },
   badge: {
     padding: SPACE.gutter,

@@ -19,5 +19,3 @@ export function haptic(event: keyof typeof HAPTICS): void {
   // A browser has only a coarse buzz, and not every phone has even that.
   if (Platform.OS !== 'web') HAPTICS[event]().catch(() => undefined);
 }
-
-export const selectionHaptic = (): void => haptic('tick');

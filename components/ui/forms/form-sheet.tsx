@@ -10,12 +10,13 @@ import { Sheet } from '@/components/ui/navigation/sheet';
 import { useBrowserBack } from '@/components/ui/navigation/use-browser-back';
 
 import type { EditorForm } from './use-editor-form';
+import { useIsValid } from './use-field';
 
 type SubmitProps = Parameters<typeof Button>[0] & { form: EditorForm };
 
 /** A button that is disabled while the form is invalid. */
 export function SubmitButton({ form, disabled, ...button }: SubmitProps): ReactElement {
-  const { isValid } = useFormState({ control: form.control });
+  const isValid = useIsValid(form);
   return <Button {...button} disabled={disabled || !isValid} />;
 }
 

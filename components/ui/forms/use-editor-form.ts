@@ -29,7 +29,7 @@ type Options<Values, Parsed> = {
 
 /** It stays the same while fields change, so only a component that watches a field is drawn again. */
 export type EditorForm<Values = object> = Finish &
-  Pick<UseFormReturn, 'subscribe' | 'getFieldState'> & {
+  Pick<UseFormReturn, 'subscribe' | 'getFieldState' | 'getErrors'> & {
     control: Control;
     /** For event handlers. A component that shows a value watches it with `useFieldValue`. */
     getValues(): Values;
@@ -99,6 +99,7 @@ export function useEditorForm<Values extends FieldValues, Parsed>(
     control,
     subscribe,
     getFieldState,
+    getErrors: formControl.getErrors,
     getValues: getValues as () => Values,
     set(changes) {
       for (const [name, value] of Object.entries(changes)) {

@@ -25,19 +25,30 @@ export function useFormValue<Values, Result>(
   return useWatch({ control, compute: (values) => compute(values as Values) });
 }
 
-/** A field that is still empty and untouched shows no error. */
-export function useFieldError<Values>(
-  { subscribe, getFieldState, getValues }: EditorForm<Values>,
-  name: FieldName<Values>,
-): string | undefined {
-  // Every key checks the whole form, so `useFormState` would draw every field at every key.
+// Every key checks the whole form, so `useFormState` would draw every field at every key.
+function useErrors<Result>(
+  { subscribe }: Pick<EditorForm, 'subscribe'>,
+  read: () => Result,
+): Result {
   return useSyncExternalStore(
     (callback) => subscribe({ formState: { errors: true }, callback }),
-    () => {
-      const { error, isTouched } = getFieldState(name);
-      return isTouched || getValues()[name] !== '' ? error?.message : undefined;
-    },
+    read,
   );
+}
+
+export function useIsValid(form: EditorForm): boolean {
+  return useErrors(form, () => Object.keys(form.getErrors()).length === 0);
+}
+
+/** A field that is still empty and untouched shows no error. */
+export function useFieldError<Values>(
+  form: EditorForm<Values>,
+  name: FieldName<Values>,
+): string | undefined {
+  return useErrors(form, () => {
+    const { error, isTouched } = form.getFieldState(name);
+    return isTouched || form.getValues()[name] !== '' ? error?.message : undefined;
+  });
 }
 
 export type BoundField<Value> = {

@@ -1,14 +1,21 @@
 import { countdownLabel, dateLabel, rangeLabel, weekdayLabel } from '@/libs/days/day-labels';
-import { daysToCome, inListOrder, tripDays } from '@/libs/days/days';
+import { inListOrder } from '@/libs/days/days';
 
-import { anyDates, anyDay, dates, forAll } from '@/testing/properties';
+import { dates } from '@/testing/properties';
 
 const LISBON = dates('2027-06-03', '2027-06-06');
 
-test('the days to come are the trip’s own, today included', () => {
-  forAll([anyDates, anyDay], (trip, today) => {
-    expect(daysToCome(trip, today)).toBe(tripDays(trip).filter((day) => day >= today).length);
-  });
+test('years stay Gregorian where the phone counts them otherwise, as an iPhone does in Thailand', () => {
+  const { DateTimeFormat } = Intl;
+  const iPhone = jest.spyOn(Intl, 'DateTimeFormat').mockImplementation(
+    (locale, options) =>
+      new DateTimeFormat(locale, {
+        ...options,
+        calendar: locale.endsWith('TH') ? 'buddhist' : 'gregory',
+      }),
+  );
+  expect(dateLabel('2027-06-03', 'th-TH')).toBe('3 Jun 2027');
+  iPhone.mockRestore();
 });
 
 test('the list runs ongoing, upcoming with the soonest first, then past with the latest first', () => {
