@@ -93,7 +93,6 @@ describe('saving', () => {
     const typing = storage.repository.writeEventually(
       'notes',
       saveNotes,
-      saveTripDraft,
       sample.lisbon,
       'Held back',
     );
