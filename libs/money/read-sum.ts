@@ -67,6 +67,6 @@ export function readSum(text: string, code: string, locale: string): AmountReadi
 
 /** As on a calculator, a key takes the place of the one before it, and needs a number to follow. */
 export function withOperator(text: string, operator: Operator): string {
-  const sum = text.replace(/\s*[+−×÷]?\s*$/, '');
+  const sum = text.trimEnd().replace(/ ?[+−×÷]$/, '');
   return sum && sum + operator;
 }
