@@ -39,7 +39,7 @@ test('a swipe repeats an expense for today or deletes it, and Undo takes either 
 
   await swipe();
   await app.tap('Repeat');
-  await expect(app.page.getByText('€7.50 left today')).toBeVisible();
+  await expect(app.page.getByRole('status').getByText('€7.50 left today')).toBeVisible();
   await expect(total).toContainText('€5.00');
   await expect(app.role('heading', /4 June/)).toBeVisible();
   await undo.click();
