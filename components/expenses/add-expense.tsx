@@ -14,7 +14,8 @@ export function useAddExpense(tripId: string): (itemId?: string) => Promise<void
     // If the read fails, the editor says so.
     const opening = await readOpening(tripId, { itemId }).catch(() => null);
     if (await allow('expenses', opening?.expenseCount)) {
-      router.navigate(links.expenseEditor(tripId, { itemId }));
+      const params = { itemId, openedBy: 'button' };
+      router.navigate(links.expenseEditor(tripId, params));
     }
   };
 }

@@ -1,3 +1,4 @@
+import type { Href } from 'expo-router';
 import type { ReactElement } from 'react';
 import { useFormState } from 'react-hook-form';
 
@@ -46,9 +47,10 @@ type Props = {
   trip: Trip;
   opening: ExpenseOpening;
   categories: Category[];
+  parent: Href;
 };
 
-function ExpenseSheet({ trip, opening, categories }: Props): ReactElement {
+function ExpenseSheet({ trip, opening, categories, parent }: Props): ReactElement {
   const { editing, plan, hasPlans, expenseCount } = opening;
   const { locale } = useRegion();
   const today = useToday();
@@ -58,7 +60,7 @@ function ExpenseSheet({ trip, opening, categories }: Props): ReactElement {
       ? formOfExpense(editing, locale)
       : newExpenseForm({ ...opening, trip, categories, today }),
     rules: expenseForm(locale),
-    parent: links.tripBudget(trip.id),
+    parent,
     save(fields, changed) {
       // A booking for a later country says nothing about what is paid with here.
       const paidHere = destinationOn(trip, fields.date) === destinationOn(trip, today);
@@ -87,14 +89,16 @@ function ExpenseSheet({ trip, opening, categories }: Props): ReactElement {
 }
 
 export function ExpenseEditor(): ReactElement {
-  const { tripId = '', id, itemId } = useParams();
+  const { tripId = '', id, itemId, openedBy } = useParams();
+  // A trip's card and a link both open the editor straight above the Trips list.
+  const parent = openedBy === 'button' ? '/' : links.tripBudget(tripId);
   return (
     <LoadedOnce
       what={id ? 'expense' : 'trip'}
       from={[useTrip(tripId), useExpenseOpening(tripId, { id, itemId }), useCategories()]}
     >
       {(trip, opening, categories) => (
-        <ExpenseSheet trip={trip} opening={opening} categories={categories} />
+        <ExpenseSheet trip={trip} opening={opening} categories={categories} parent={parent} />
       )}
     </LoadedOnce>
   );

@@ -11,7 +11,7 @@ import { Notice } from '@/components/ui/display/notice';
 import { links } from '@/components/ui/navigation/links';
 import { useParams } from '@/components/ui/navigation/navigation';
 import { Page } from '@/components/ui/navigation/page';
-import { layout, SPACE } from '@/components/ui/theme';
+import { layout, SPACE, useCramped } from '@/components/ui/theme';
 import { useLedger } from '@/hooks/use-budget';
 import { useCategories } from '@/hooks/use-categories';
 import { useExpenseList, useFreeExpensesUsed } from '@/hooks/use-expenses';
@@ -39,6 +39,18 @@ function Expenses({ trip, categories, ledger, linked }: Props): ReactElement {
   const list = useExpenseList(trip.id, filter);
   const used = useFreeExpensesUsed(trip.id);
   const filtered = Object.values(filter).some(Boolean);
+  // With large text the title needs the whole bar.
+  const cramped = useCramped();
+  const actions = (
+    <>
+      <IconButton
+        label="Search"
+        icon="search"
+        onPress={() => router.navigate(links.search(trip.id))}
+      />
+      {Boolean(list.data?.expenses.length) && <ExportExpensesButton trip={trip} filter={filter} />}
+    </>
+  );
   const pills = (
     <FilterPills
       filter={filter}
@@ -67,18 +79,7 @@ function Expenses({ trip, categories, ledger, linked }: Props): ReactElement {
       title="Expenses"
       subtitle={trip.title}
       parent={links.tripBudget(trip.id)}
-      action={
-        <>
-          <IconButton
-            label="Search"
-            icon="search"
-            onPress={() => router.navigate(links.search(trip.id))}
-          />
-          {Boolean(list.data?.expenses.length) && (
-            <ExportExpensesButton trip={trip} filter={filter} />
-          )}
-        </>
-      }
+      action={!cramped && actions}
     >
       {hidesSaved && (
         <View style={styles.aboveList}>
@@ -101,6 +102,7 @@ function Expenses({ trip, categories, ledger, linked }: Props): ReactElement {
                 trip={trip}
                 header={
                   <View style={[layout.stack, styles.header]}>
+                    {cramped && <View style={layout.row}>{actions}</View>}
                     {pills}
                     <FreeExpenseCount used={used} />
                     <FilterTotals tripId={trip.id} ledger={ledger} filter={filter} />
