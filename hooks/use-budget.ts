@@ -1,4 +1,4 @@
-import { useQueryClient, type UseQueryResult } from '@tanstack/react-query';
+import { useQuery, useQueryClient, type UseQueryResult } from '@tanstack/react-query';
 
 import {
   addBudgetLine,
@@ -19,7 +19,11 @@ import { tripReadOptions, useTripRead } from './use-read';
 import { useUndoableWrite, useWrite, type UndoableWrite, type Write } from './use-write';
 
 export function useLedger(tripId: string): UseQueryResult<Ledger> {
-  return useTripRead(getLedger, tripId, useToday());
+  return useQuery({
+    ...tripReadOptions(useRepository(), getLedger, tripId, useToday()),
+    // At midnight the ledger stays on screen, with whatever is being typed, while it is read again.
+    placeholderData: (previous, query) => (query?.queryKey.includes(tripId) ? previous : undefined),
+  });
 }
 
 /** Reads the ledger once, with no subscription. It costs nothing while a screen shows it. */

@@ -1,4 +1,4 @@
-import { useRef, useState, type ReactElement, type Ref } from 'react';
+import { useRef, useState, type ReactElement } from 'react';
 import { StyleSheet, View, type TextInput } from 'react-native';
 
 import { Button } from '@/components/ui/controls/button';
@@ -11,15 +11,20 @@ import { layout, SPACE, useCramped } from '@/components/ui/theme';
 import { useBudgetWrites } from '@/hooks/use-budget';
 import { useRegion } from '@/hooks/use-clock';
 import { budgetForm } from '@/libs/forms/budget';
-import { tripAverage } from '@/libs/money/allowance';
 import { currencyOf } from '@/libs/money/currencies';
 import { formatAmount } from '@/libs/money/format-amount';
-import { moneyOf, type StoredAmount } from '@/libs/money/money';
+import { moneyOf } from '@/libs/money/money';
 import type { Trip } from '@/libs/records';
 
-type OfferProps = { trip: Trip; currency: string; ref: Ref<TextInput>; onSet(): void };
+type OfferProps = {
+  trip: Trip;
+  currency: string;
+  next?: string;
+  attach(currency: string, input: TextInput | null): void;
+  focus(currency: string): void;
+};
 
-function BudgetOffer({ trip, currency, ref, onSet }: OfferProps): ReactElement {
+function BudgetOffer({ trip, currency, next, attach, focus }: OfferProps): ReactElement {
   const cramped = useCramped();
   const { locale } = useRegion();
   const { save } = useBudgetWrites(trip.id);
@@ -31,11 +36,6 @@ function BudgetOffer({ trip, currency, ref, onSet }: OfferProps): ReactElement {
       ? budgetForm([], locale).safeParse({ amount: text, currency })
       : undefined;
 
-  function describe(amount: StoredAmount): string {
-    const { perDay } = tripAverage(trip, moneyOf(amount));
-    return `${formatAmount(moneyOf(amount), locale)}, about ${formatAmount(perDay, locale)} a day`;
-  }
-
   function submit(): void {
     const amount = reading?.data;
     if (!amount) return setRefusedEmpty(true);
@@ -44,7 +44,7 @@ function BudgetOffer({ trip, currency, ref, onSet }: OfferProps): ReactElement {
     save({ amount }).then(
       () => {
         haptic('save');
-        onSet();
+        if (next) focus(next);
       },
       (error: unknown) => {
         saving.current = false;
@@ -57,11 +57,11 @@ function BudgetOffer({ trip, currency, ref, onSet }: OfferProps): ReactElement {
     <Field
       label={`${currency} · ${currencyOf(currency).name}`}
       error={reading?.error?.issues[0]?.message}
-      hint={reading?.data && describe(reading.data)}
+      hint={reading?.data && formatAmount(moneyOf(reading.data), locale)}
     >
       <View style={cramped ? layout.stack : layout.row}>
         <Input
-          ref={ref}
+          ref={(input) => attach(currency, input)}
           label={`${currency} budget amount`}
           inputMode="decimal"
           placeholder="Amount"
@@ -81,6 +81,9 @@ type Props = { trip: Trip; currencies: string[]; isFirst: boolean };
 /** A field for each of the trip's currencies that has no budget. Setting one moves on to the next. */
 export function BudgetOffers({ trip, currencies, isFirst }: Props): ReactElement {
   const inputs = useRef(new Map<string, TextInput | null>());
+  const attach = (currency: string, input: TextInput | null): void =>
+    void inputs.current.set(currency, input);
+  const focus = (currency: string): void => inputs.current.get(currency)?.focus();
   return (
     <Card style={styles.card}>
       <View style={layout.lines}>
@@ -95,10 +98,11 @@ export function BudgetOffers({ trip, currencies, isFirst }: Props): ReactElement
       {currencies.map((currency, index) => (
         <BudgetOffer
           key={currency}
-          ref={(input) => void inputs.current.set(currency, input)}
           trip={trip}
           currency={currency}
-          onSet={() => inputs.current.get(currencies[index + 1] ?? '')?.focus()}
+          next={currencies[index + 1]}
+          attach={attach}
+          focus={focus}
         />
       ))}
     </Card>

@@ -1,4 +1,4 @@
-import { router, type Href } from 'expo-router';
+import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 
@@ -13,66 +13,83 @@ import { formatAmount } from '@/libs/money/format-amount';
 import type { Money } from '@/libs/money/money';
 import type { Category } from '@/libs/records';
 
-export type Share = { key: string; name: string; colour: string; total: Money; link: Href };
+/** Plain values only, so that a saved expense redraws just the rows that it changes. */
+type Share = {
+  tripId: string;
+  currency: string;
+  /** Missing from the share that stands for several categories. */
+  categoryId?: string;
+  name: string;
+  colour: string;
+  minor: bigint;
+  percent: number;
+};
 
-type Props = { tripId: string; spending: Spending; categories: Category[] };
+export type SharesProps = { tripId: string; spending: Spending; categories: Category[] };
 
-/** The `count` largest categories, and one share for all the others. Each leads to its expenses. */
-export function useShares({ tripId, spending, categories }: Props, count: number): Share[] {
-  const { line } = usePalette();
-  const { currency } = spending.total;
+/** The `count` largest categories, and one share for all the others. */
+export function useShares({ tripId, spending, categories }: SharesProps, count: number): Share[] {
+  const { secondary } = usePalette();
   const { leading, rest } = leadingCategories(spending, count);
+  const shareOf = (total: Money, name: string, category?: Category): Share => ({
+    ...total,
+    tripId,
+    name,
+    categoryId: category?.id,
+    colour: category ? categoryColour(category) : secondary,
+    percent: Number(percentOf(total, spending.total)),
+  });
   const shares = leading.map(({ categoryId, total }) => {
     const category = categories.find(({ id }) => id === categoryId);
-    return {
-      key: categoryId,
-      name: category?.name ?? '',
-      colour: category ? categoryColour(category) : line,
-      total,
-      link: links.expenses(tripId, { categoryId, currency }),
-    };
+    return shareOf(total, category?.name ?? '', category);
   });
-  if (!rest) return shares;
-  const name = `${rest.count} more categories`;
-  const link = links.expenses(tripId, { currency });
-  return [...shares, { key: '', name, colour: line, total: rest.total, link }];
+  return rest ? [...shares, shareOf(rest.total, `${rest.count} more categories`)] : shares;
 }
 
-type RowProps = { share: Share; whole: Money; showsPercent?: boolean };
+export function percentLabel({ percent, minor }: Pick<Share, 'percent' | 'minor'>): string {
+  return percent === 0 && minor > 0n ? '<1%' : `${percent}%`;
+}
 
-export function ShareRow({ share, whole, showsPercent }: RowProps): ReactElement {
+/** A tap opens the expenses that make up the share. */
+export function ShareRow({
+  tripId,
+  currency,
+  categoryId,
+  name,
+  colour,
+  minor,
+  percent,
+  showsPercent,
+}: Share & { showsPercent?: boolean }): ReactElement {
   const styles = useStyles();
   const { locale } = useRegion();
-  const percent = Number(percentOf(share.total, whole));
   return (
-    <Touchable onPress={() => router.navigate(share.link)} style={styles.share}>
+    <Touchable
+      onPress={() => router.navigate(links.expenses(tripId, { categoryId, currency }))}
+      style={styles.share}
+    >
       <View style={layout.spread}>
-        <View style={[styles.dot, { backgroundColor: share.colour }]} />
-        <Text style={styles.name}>{share.name}</Text>
-        {showsPercent && <Text kind="meta">{percentLabel(share.total, whole)}</Text>}
-        <Text style={layout.shrink}>{formatAmount(share.total, locale)}</Text>
+        <View style={[styles.dot, { backgroundColor: colour }]} />
+        <Text style={styles.name}>{name}</Text>
+        {showsPercent && <Text kind="meta">{percentLabel({ percent, minor })}</Text>}
+        <Text style={layout.shrink}>{formatAmount({ minor, currency }, locale)}</Text>
       </View>
-      <Track percent={percent} colour={share.colour} />
+      <Track percent={percent} colour={colour} />
     </Touchable>
   );
-}
-
-export function percentLabel(part: Money, whole: Money): string {
-  const percent = percentOf(part, whole);
-  return percent === 0n && part.minor > 0n ? '<1%' : `${percent}%`;
 }
 
 const SHOWN_ON_A_CARD = 5;
 
 /** Each category's part of what was spent in one currency. */
-export function CategoryShares(props: Props): ReactElement | null {
+export function CategoryShares(props: SharesProps): ReactElement | null {
   const styles = useStyles();
   const shares = useShares(props, SHOWN_ON_A_CARD);
   if (shares.length === 0) return null;
   return (
     <View style={styles.shares}>
-      {shares.map((share) => (
-        <ShareRow key={share.key} share={share} whole={props.spending.total} />
+      {shares.map((share, index) => (
+        <ShareRow key={share.categoryId ?? index} {...share} />
       ))}
     </View>
   );

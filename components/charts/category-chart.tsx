@@ -2,12 +2,15 @@ import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { PieChart } from 'react-native-gifted-charts/dist/PieChart';
 
-import { percentLabel, ShareRow, useShares } from '@/components/budget/category-shares';
+import {
+  percentLabel,
+  ShareRow,
+  useShares,
+  type SharesProps,
+} from '@/components/budget/category-shares';
 import { Card } from '@/components/ui/display/card';
 import { Heading, Text } from '@/components/ui/display/text';
 import { layout, SPACE, usePalette } from '@/components/ui/theme';
-import type { Spending } from '@/libs/money/budget';
-import type { Category } from '@/libs/records';
 
 import { Drawing } from './drawing';
 
@@ -15,17 +18,14 @@ const CATEGORIES_SHOWN = 19;
 const OUTER_RADIUS = 64;
 const INNER_RADIUS = 44;
 
-type Props = { tripId: string; spending: Spending; categories: Category[] };
-
 /** A ring of one currency's categories, with the same shares in rows underneath. */
-export function CategoryChart(props: Props): ReactElement {
+export function CategoryChart(props: SharesProps): ReactElement {
   const { card } = usePalette();
-  const whole = props.spending.total;
   const shares = useShares(props, CATEGORIES_SHOWN);
   const [largest] = shares;
   const slices = shares
-    .filter(({ total }) => total.minor > 0)
-    .map(({ total, colour }) => ({ value: Number(total.minor), color: colour }));
+    .filter(({ minor }) => minor > 0)
+    .map(({ minor, colour }) => ({ value: Number(minor), color: colour }));
   return (
     <Card role="group" aria-label="By category" style={layout.stack}>
       <Heading kind="strong">By category</Heading>
@@ -42,7 +42,7 @@ export function CategoryChart(props: Props): ReactElement {
           />
           <View style={styles.centre}>
             <Text kind="section" allowFontScaling={false}>
-              {percentLabel(largest.total, whole)}
+              {percentLabel(largest)}
             </Text>
             <Text kind="meta" allowFontScaling={false} numberOfLines={1} style={styles.name}>
               {largest.name}
@@ -51,8 +51,8 @@ export function CategoryChart(props: Props): ReactElement {
         </Drawing>
       )}
       <View>
-        {shares.map((share) => (
-          <ShareRow key={share.key} showsPercent share={share} whole={whole} />
+        {shares.map((share, index) => (
+          <ShareRow key={share.categoryId ?? index} showsPercent {...share} />
         ))}
       </View>
     </Card>
