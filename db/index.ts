@@ -25,6 +25,7 @@ export * from './exports';
 export * from './imports';
 export * from './items';
 export * from './reminders';
+export * from './search';
 export * from './settings';
 export * from './snapshot';
 export * from './trip-drafts';

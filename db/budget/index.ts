@@ -2,4 +2,3 @@ export * from './by-day';
 export * from './largest';
 export * from './ledger';
 export * from './lines';
-export * from '@/db/search';
