@@ -14,6 +14,8 @@ export type Tree = {
 const PAGE_TYPES = { table: { leaf: 13, interior: 5 }, index: { leaf: 10, interior: 2 } };
 const PAGE_HEADER = { cellCount: 3, lastChild: 8, ofLeaf: 8, ofInterior: 12 };
 const POINTER = 4;
+/** The least that a disk loses at once. */
+const SECTOR = 512;
 
 type Kind = keyof typeof PAGE_TYPES;
 
@@ -56,59 +58,71 @@ function withOverflow(pages: Pages, head: Uint8Array, first: number, length: num
   return bytes;
 }
 
-function readCell(pages: Pages, kind: Kind, page: DataView, at: number): Entry {
+const sectorOf = (at: number): number => Math.floor(at / SECTOR);
+
+/** A cell that reaches into one of the `spoilt` sectors is read only as far as that. */
+function readCell(pages: Pages, kind: Kind, page: DataView, at: number, spoilt: number[]): Entry {
   const [length, afterLength] = readVarint(page, at);
   const [cellRowid, start] = kind === 'table' ? readVarint(page, afterLength) : [0, afterLength];
   const head = bytesAt(page, start, lengthInCell(kind, length, page.byteLength));
-  const bytes =
-    head.length === length
-      ? head
-      : withOverflow(pages, head, page.getUint32(start + head.length), length);
+  const soundUpTo = SECTOR * Math.min(...spoilt.filter((sector) => sector > sectorOf(at)));
+  let bytes = head.subarray(0, Math.max(0, soundUpTo - start));
+  if (bytes.length === head.length && head.length < length) {
+    bytes = withOverflow(pages, head, page.getUint32(start + head.length), length);
+  }
   const values = readRecord(bytes, length);
   const rowid = kind === 'table' ? cellRowid : values.pop();
   if (typeof rowid !== 'number') throw new RangeError('The entry names no row.');
   return { rowid, values };
 }
 
+function unlessDamaged<T>(read: () => T): T | undefined {
+  try {
+    return read();
+  } catch (error) {
+    if (error instanceof RangeError) return undefined;
+    throw error;
+  }
+}
+
+/** Noise at the end of a cell can pass for a value, but the cell that follows it gives it away. */
+function readCells(pages: Pages, kind: Kind, page: DataView, starts: number[]): Entry[] {
+  const readAll = (spoilt: number[]): (Entry | undefined)[] =>
+    starts.map((at) => unlessDamaged(() => readCell(pages, kind, page, at, spoilt)));
+  const entries = readAll([]);
+  const spoilt = new Set(starts.filter((_, cell) => !entries[cell]).map(sectorOf));
+  return (spoilt.size > 0 ? readAll([...spoilt]) : entries).filter((entry) => entry !== undefined);
+}
+
 /** Reads what it can of a table or an index, and steps over each page or cell that it cannot. */
 export function readTree(pages: Pages, kind: Kind, root: number): Tree {
-  const tree: Tree = { entries: [], whole: true, pageNumbers: new Set() };
+  const entries: Entry[] = [];
+  const pageNumbers = new Set<number>();
 
-  function unlessDamaged(read: () => void): void {
-    try {
-      read();
-    } catch (error) {
-      if (!(error instanceof RangeError)) throw error;
-      tree.whole = false;
-    }
-  }
-
-  function readPage(number: number): void {
+  /** Says whether the page, and all below it, could be read. */
+  function readPage(number: number): boolean {
     const page = pages.byNumber.get(number);
     const start = pageStart(number);
     const isLeaf = page?.getUint8(start) === PAGE_TYPES[kind].leaf;
     const isInterior = page?.getUint8(start) === PAGE_TYPES[kind].interior;
-    if (!page || !(isLeaf || isInterior) || tree.pageNumbers.has(number)) {
-      throw new RangeError('The page is no part of this tree.');
-    }
-    tree.pageNumbers.add(number);
+    if (!page || !(isLeaf || isInterior) || pageNumbers.has(number)) return false;
+    pageNumbers.add(number);
 
     const pointers = start + (isLeaf ? PAGE_HEADER.ofLeaf : PAGE_HEADER.ofInterior);
-    const cellCount = page.getUint16(start + PAGE_HEADER.cellCount);
-    for (let cell = 0; cell < cellCount; cell++) {
-      const at = page.getUint16(pointers + 2 * cell);
-      if (isInterior) unlessDamaged(() => readPage(page.getUint32(at)));
-      // An index keeps entries on its interior pages too, where a table has only signposts.
-      if (isInterior && kind === 'table') continue;
-      unlessDamaged(() =>
-        tree.entries.push(readCell(pages, kind, page, isLeaf ? at : at + POINTER)),
-      );
-    }
-    if (isInterior) readPage(page.getUint32(start + PAGE_HEADER.lastChild));
+    const length = page.getUint16(start + PAGE_HEADER.cellCount);
+    if (pointers + 2 * length > page.byteLength) return false;
+    const cells = Array.from({ length }, (_, cell) => page.getUint16(pointers + 2 * cell));
+
+    // An index keeps entries on its interior pages too, where a table has only signposts.
+    const starts = isLeaf ? cells : kind === 'index' ? cells.map((at) => at + POINTER) : [];
+    const found = readCells(pages, kind, page, starts);
+    entries.push(...found);
+    const links = isLeaf ? [] : [...cells, start + PAGE_HEADER.lastChild];
+    const below = links.map((at) => unlessDamaged(() => readPage(page.getUint32(at))));
+    return found.length === starts.length && below.every(Boolean);
   }
 
-  unlessDamaged(() => readPage(root));
-  return tree;
+  return { whole: readPage(root), entries, pageNumbers };
 }
 
 /** The rows of each table page that none of `trees` leads to. Freed pages are zeroed, so none is stale. */

@@ -180,7 +180,7 @@ describe('with a spare', () => {
       }),
       {
         seed: Number(process.env.SEED ?? 1),
-        numRuns: Number(process.env.RUNS ?? 15),
+        numRuns: 30,
         endOnFailure: true,
       },
     );
