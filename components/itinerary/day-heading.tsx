@@ -4,6 +4,7 @@ import { StyleSheet, View } from 'react-native';
 
 import { IconButton } from '@/components/ui/controls/button';
 import { Touchable } from '@/components/ui/controls/touchable';
+import { Icon } from '@/components/ui/display/icon';
 import { Heading, Text } from '@/components/ui/display/text';
 import { links } from '@/components/ui/navigation/links';
 import { SPACE } from '@/components/ui/theme';
@@ -31,7 +32,10 @@ export function DayHeading({ trip, day, empty, progress }: Props): ReactElement 
     : ['Ideas, and plans outside the trip’s dates'];
   const words = (
     <>
-      <Heading tone={isToday ? 'accent' : 'text'}>{name}</Heading>
+      <View style={styles.name}>
+        <Heading tone={isToday ? 'accent' : 'text'}>{name}</Heading>
+        {day && <Icon name="chevron-right" size={18} />}
+      </View>
       <Text kind="meta">{details.filter(Boolean).join(' · ')}</Text>
     </>
   );
@@ -70,5 +74,6 @@ const styles = StyleSheet.create({
     paddingTop: SPACE.inset,
     marginRight: -SPACE.card,
   },
+  name: { flexDirection: 'row', alignItems: 'center' },
   words: { flex: 1, justifyContent: 'center' },
 });

@@ -6,7 +6,7 @@ import { IconButton } from '@/components/ui/controls/button';
 import { Icon } from '@/components/ui/display/icon';
 import { Text } from '@/components/ui/display/text';
 import { showToast, toastFailure } from '@/components/ui/feedback/toast';
-import { layout, SIZE, SPACE } from '@/components/ui/theme';
+import { layout, SIZE, SPACE, useCramped } from '@/components/ui/theme';
 import { useToday } from '@/hooks/use-clock';
 import { useReorderItem } from '@/hooks/use-items';
 import { type Day } from '@/libs/days/days';
@@ -39,7 +39,7 @@ function OrderControls({
 }: ControlsProps): ReactElement {
   return (
     <>
-      <View style={styles.arrows}>
+      <View style={useCramped() ? layout.row : styles.arrows}>
         <IconButton
           repeats
           label={`Move up ${title}`}

@@ -65,7 +65,7 @@ export function DayStrip({ trip, hasUnscheduled, shown, onPick }: Props): ReactE
   const hasToday = isTripDay(trip, today);
   const fitting = Math.floor(Math.min(width, SIZE.readable) / CELL) - (hasToday ? 2 : 0);
   const selected = days.indexOf(shown);
-  const wanted = Math.max(0, Math.min(selected - 2, days.length - fitting));
+  const wanted = Math.max(0, Math.min(selected - Math.floor(fitting / 3), days.length - fitting));
   const [first, setFirst] = useState(wanted);
   const scroller = useRef<ScrollView>(null);
   const scrolledTo = useRef(0);
@@ -115,20 +115,20 @@ export function DayStrip({ trip, hasUnscheduled, shown, onPick }: Props): ReactE
 }
 
 const useStyles = themed((palette) => ({
-  strip: { flexDirection: 'row', paddingVertical: SPACE.tight },
+  strip: { flexDirection: 'row' },
   cell: {
-    width: SIZE.target,
-    marginRight: SPACE.tight,
+    width: CELL,
+    // The border keeps the highlight off the header, at no cost in height on a small phone.
+    borderWidth: 3,
+    borderColor: palette.page,
     alignItems: 'center',
     justifyContent: 'center',
-    borderRadius: RADIUS.input,
+    borderRadius: RADIUS.card,
   },
   selected: { backgroundColor: palette.accent },
   today: {
     justifyContent: 'center',
     paddingLeft: SPACE.inset,
     paddingRight: SPACE.gutter,
-    borderLeftWidth: 1,
-    borderLeftColor: palette.line,
   },
 }));

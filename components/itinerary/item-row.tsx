@@ -54,7 +54,7 @@ export function ItemRow({
   ];
   return (
     <SwipeRow id={item.id} actions={swipes}>
-      <View style={[styles.card, moment && styles.standsOut]}>
+      <View style={[styles.card, moment && styles[moment]]}>
         <Touchable
           role="checkbox"
           aria-label={item.title}
@@ -107,7 +107,7 @@ export function ContinuedRow({ tripId, item, day, moment }: Props): ReactElement
   return (
     <Touchable
       onPress={() => router.navigate(links.item(tripId, item.id))}
-      style={[styles.continued, moment && styles.standsOut]}
+      style={[styles.continued, moment && styles[moment]]}
     >
       <View style={styles.column}>
         <Icon name={day === item.endDay ? 'flag' : 'moon'} tone="accent" />
@@ -127,7 +127,8 @@ const useStyles = themed((palette) => {
   return {
     card: { ...row, flexWrap: 'wrap', backgroundColor: palette.card },
     continued: { ...row, boxShadow: `inset 0 0 0 1px ${palette.line}` },
-    standsOut: { boxShadow: `inset 0 0 0 2px ${palette.accent}` },
+    Now: { boxShadow: `inset 0 0 0 2px ${palette.accent}` },
+    Next: { boxShadow: `inset 0 0 0 1px ${palette.accent}` },
     column: { width: TICK_COLUMN, alignItems: 'center', justifyContent: 'center' },
     body: {
       gap: SPACE.hair,

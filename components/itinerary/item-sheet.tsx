@@ -79,13 +79,9 @@ function Details({ trip, opened }: { trip: PlannedTrip; opened: Item }): ReactEl
       >
         <Card style={styles.summary}>
           <View style={layout.row}>
-            <View style={[layout.fill, styles.words]}>
-              <Heading selectable>{title}</Heading>
-              <Text kind="tag" tone="accent">
-                {when}
-              </Text>
-              {ending && <Text kind="meta">{ending}</Text>}
-            </View>
+            <Heading selectable style={layout.fill}>
+              {title}
+            </Heading>
             <Touchable
               role="checkbox"
               aria-label="Done"
@@ -95,6 +91,12 @@ function Details({ trip, opened }: { trip: PlannedTrip; opened: Item }): ReactEl
             >
               <TickMark ticked={item.done} />
             </Touchable>
+          </View>
+          <View style={layout.lines}>
+            <Text kind="tag" tone="accent">
+              {when}
+            </Text>
+            {ending && <Text kind="meta">{ending}</Text>}
           </View>
           {location && (
             <LinkedText selectable tone="secondary">
@@ -137,8 +139,7 @@ export function ItemSheet(): ReactElement {
 }
 
 const useStyles = themed((palette) => ({
-  page: { flex: 1, backgroundColor: palette.page },
-  summary: { gap: SPACE.inset },
-  words: { gap: SPACE.tight },
-  tick: { alignSelf: 'flex-start', alignItems: 'flex-end' },
+  page: { flex: 1, backgroundColor: palette.page, borderTopWidth: 1, borderTopColor: palette.line },
+  summary: { gap: SPACE.chip, paddingTop: SPACE.chip },
+  tick: { alignSelf: 'flex-start', alignItems: 'flex-end', justifyContent: 'center' },
 }));
