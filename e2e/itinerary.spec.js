@@ -295,7 +295,6 @@ test('a day of 500 plans draws a screenful, stays put on a refused drag, and res
   await expect(app.role('checkbox', 'Plan 29')).toBeInViewport();
   expect(await app.role('checkbox').count()).toBeLessThan(40);
 
-  await app.page.getByRole('button', { name: 'Dismiss' }).click();
   await app.page.evaluate(() => {
     const request = window.requestAnimationFrame;
     window.requestAnimationFrame = (callback) => request(callback, (window.frameCount += 1));

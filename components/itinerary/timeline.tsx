@@ -36,7 +36,8 @@ const IN_VIEW = { minimumViewTime: 50, itemVisiblePercentThreshold: 30 };
 
 function Rows({ trip, opened, actions, rows, hasPlans, onView }: ListProps): ReactElement {
   const scroll = useHeaderScroll();
-  const [firstRow] = useState(() => rows.findIndex(({ day }) => day === opened));
+  // The list scrolls to this more than once as it starts, and earlier days can arrive in between.
+  const firstRow = rows.findIndex(({ day }) => day === opened);
   const beginsOn = hasPlans ? undefined : opened;
 
   function onViewable({ viewableItems }: { viewableItems: ViewToken<Row>[] }): void {

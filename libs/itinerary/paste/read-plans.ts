@@ -94,7 +94,10 @@ export function readPlans(
   into: Day,
   locale: string,
 ): OfferedPlan[] {
-  const text = storable(pasted).replace(INVISIBLE, '').normalize('NFC');
+  const text = storable(pasted)
+    .replace(INVISIBLE, '')
+    .replace(/[\u00a0\u202f]/g, ' ')
+    .normalize('NFC');
   const lines = joinParts(linesOf(text, dateStyleOf(text, trip, locale), into));
   const timed = ON_24_HOUR_CLOCK.test(text) ? lines : withHalvesOfDay(lines);
   return timed.map(toPlan).flatMap(fitted);

@@ -1,4 +1,4 @@
-import type { Day } from '@/libs/days/days';
+import { shiftDay, type Day } from '@/libs/days/days';
 
 import {
   saysSomething,
@@ -22,6 +22,8 @@ export type Row = {
   notes: string[];
 };
 
+const SPREADSHEET_DAY_ZERO = '1899-12-30';
+
 type Place = { style: DateStyle; current: Day; columns: Column[] };
 
 function readLine(line: string, { style, current }: Place): Omit<Row, 'notes'> {
@@ -37,21 +39,30 @@ function readLine(line: string, { style, current }: Place): Omit<Row, 'notes'> {
   return { day: day ?? undefined, times: times ?? undefined, titles };
 }
 
-function readCells(cells: string[], place: Place): Row {
+/** Under a heading, a small number is a day of the trip, and a large one a spreadsheet's own date. */
+function asDay(cell: string): string {
+  if (/^\d{5}$/.test(cell)) return shiftDay(SPREADSHEET_DAY_ZERO, Number(cell));
+  return /^\d{1,2}$/.test(cell) ? `Day ${cell}` : cell;
+}
+
+function readCells(cells: string[], { columns, style, current }: Place): Row {
   const row: Row = { titles: [], notes: [] };
-  const others: string[] = [];
+  const texts: string[] = [];
   const clocks: string[] = [];
   const days: string[] = [];
-  const hasTitle = cells.some((cell, index) => cell && place.columns[index]?.role === 'title');
-  for (const [index, cell] of cells.entries()) {
-    if (!saysSomething(cell)) continue;
-    const { role = null, heading = '' } = place.columns[index] ?? {};
-    const dayText = role === 'day' && /^\d{1,2}$/.test(cell) ? `Day ${cell}` : cell;
-    const day = takeDay([...days, dayText].join(', '), place.style, place.current);
+  const filled = cells
+    .map((cell, index) => ({ cell, role: null, heading: '', ...columns[index] }))
+    .filter(({ cell }) => saysSomething(cell))
+    .sort((a, b) => Number(a.role === 'end') - Number(b.role === 'end'));
+  const hasTitle = filled.some(({ role }) => role === 'title');
+  for (const { cell, role, heading } of filled) {
     const mayBe = (wanted: string): boolean => role === wanted || heading === '';
-    if (mayBe('time') && takeTimes([...clocks, cell].join(' - '))?.rest === '') {
+    const mayBeTime = mayBe('time') || (role === 'end' && clocks.length > 0);
+    const dayText = role === 'day' ? asDay(cell) : cell;
+    const day = mayBe('day') ? takeDay([...days, dayText].join(', '), style, current) : null;
+    if (mayBeTime && takeTimes([...clocks, cell].join(' - '))?.rest === '') {
       clocks.push(cell);
-    } else if (mayBe('day') && day?.rest === '') {
+    } else if (day?.rest === '') {
       days.push(dayText);
       row.day = day;
     } else if (role === 'period') {
@@ -59,20 +70,20 @@ function readCells(cells: string[], place: Place): Row {
     } else if (role === 'location' && !row.location) {
       row.location = cell;
     } else if (role === 'title' || (!hasTitle && mayBe('note') && /\p{L}/u.test(cell))) {
-      others.push(cell);
+      texts.push(cell);
     } else {
-      row.notes.push(role === 'note' || heading === '' ? cell : `${heading}: ${cell}`);
+      row.notes.push(mayBe('note') ? cell : `${heading}: ${cell}`);
     }
   }
-  const [first, ...notes] = others;
-  if (row.titles.length > 0 || first === undefined) {
-    row.notes.unshift(...others);
-    return { ...row, times: takeTimes(clocks.join(' - ')) ?? undefined };
-  }
+  const title = row.titles.length === 0 ? texts.shift() : undefined;
   // A cell can hold a whole line, with a time of its own.
-  const own = clocks.length > 0 ? null : findTimes(first);
-  const times = takeTimes(clocks.join(' - ')) ?? own ?? undefined;
-  return { ...row, times, titles: [own?.rest || first], notes: [...notes, ...row.notes] };
+  const own = title && clocks.length === 0 ? findTimes(title) : null;
+  return {
+    ...row,
+    times: takeTimes(clocks.join(' - ')) ?? own ?? undefined,
+    titles: title ? [own?.rest || title] : row.titles,
+    notes: [...texts, ...row.notes],
+  };
 }
 
 export function readRow(written: string[], place: Place): Row {

@@ -5,18 +5,26 @@ type Role = keyof typeof HEADINGS;
 
 const HEADINGS = {
   day: /^(day|date|weekday|day #|day no\.?)$/,
-  time: /^(times?|when|start|end|(start|end) time|starts|ends|from|to|until)$/,
+  time: /^(times?|when|starts?|start time|from)$/,
+  end: /^(ends?|end time|to|until)$/,
   title: /^(title|activity|activities|plans?|event|what|item|itinerary|name|to do|things to do)$/,
   period: /^(morning|afternoon|evening)$/,
   location: /^(location|place|where|address|venue|city)$/,
   note: /^(notes?|details?|comments?|description|remarks?|tips?)$/,
 };
 
+const CODE_FENCE = /^```(?:csv|tsv|text|txt|markdown|md)? *$/gm;
+
 /** The lines of a text, each as its cells: one, unless it is a row of a spreadsheet or a table. */
 export function rowsOf(text: string): string[][] {
-  const lines = text.replace(/\r\n?|[\v\f\u0085\u2028\u2029]/g, '\n');
+  const lines = text.replace(/\r\n?|[\v\f\u0085\u2028\u2029]/g, '\n').replace(CODE_FENCE, '');
+  // Commas are common in a plan, so they part cells only under a row of headings.
+  const [first = ''] = lines.trimStart().split('\n', 1);
+  const isHeading = (mark: string): boolean =>
+    columnsOf(first.split(mark).map((cell) => cell.replace(/"/g, '').trim())) !== null;
+  const delimiter = lines.includes('\t') ? '\t' : [',', ';'].find(isHeading);
   // A spreadsheet puts quotation marks around a cell that holds a line break.
-  const sheet = lines.includes('\t') ? parse<string[]>(lines, { delimiter: '\t' }) : null;
+  const sheet = delimiter ? parse<string[]>(lines, { delimiter }) : null;
   const rows =
     sheet?.errors.length === 0 ? sheet.data : lines.split('\n').map((line) => line.split('\t'));
   return rows.map((cells) => {
