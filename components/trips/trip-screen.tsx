@@ -1,7 +1,5 @@
-import { useIsFocused } from 'expo-router';
-import { Tabs } from 'expo-router/js-tabs';
-import type { ReactElement, ReactNode } from 'react';
-import { Platform, View } from 'react-native';
+import type { ReactElement } from 'react';
+import { View } from 'react-native';
 
 import { ReminderNotice } from '@/components/reminders/reminder-notice';
 import { Loaded } from '@/components/ui/display/loaded';
@@ -13,28 +11,7 @@ import type { Trip } from '@/libs/records';
 import { HeaderContext, useHeaderState } from './header-scroll';
 import { OpenTripContext } from './open-trip';
 import { TripHeader } from './trip-header';
-import { TripTabBar } from './trip-tab-bar';
-
-/** In a browser a covered tab stays in the page, where the keyboard must not reach it. */
-function TabFrame({ children }: { children: ReactNode }): ReactElement {
-  const inert = !useIsFocused();
-  return (
-    <View style={layout.fill} {...(Platform.OS === 'web' && { inert })}>
-      {children}
-    </View>
-  );
-}
-
-function TripTabs({ tripId }: { tripId: string }): ReactElement {
-  return (
-    <Tabs
-      backBehavior="none"
-      screenOptions={{ headerShown: false }}
-      screenLayout={({ children }) => <TabFrame>{children}</TabFrame>}
-      tabBar={(props) => <TripTabBar {...props} tripId={tripId} />}
-    />
-  );
-}
+import { TripTabs } from './trip-tabs';
 
 function OpenTrip({ trip }: { trip: Trip }): ReactElement {
   const [headerState, header] = useHeaderState();

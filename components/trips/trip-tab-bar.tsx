@@ -1,6 +1,6 @@
-import type { BottomTabBarProps } from 'expo-router/js-tabs';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
+import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { Icon, type IconName } from '@/components/ui/display/icon';
 import { Touchable } from '@/components/ui/controls/touchable';
@@ -15,26 +15,24 @@ const TABS: { route: string; label: string; icon: IconName }[] = [
   { route: 'notes', label: 'Notes', icon: 'file-text' },
 ];
 
-export function TripTabBar({
-  state,
-  navigation,
-  insets,
-  tripId,
-}: BottomTabBarProps & { tripId: string }): ReactElement {
+type Props = { shown: string; onPick(route: string): void };
+
+export function TripTabBar({ shown, onPick }: Props): ReactElement {
+  const insets = useSafeAreaInsets();
   const styles = useStyles();
   const short = useShortScreen();
   const low = !useCramped() && short;
   return (
     <View role="tablist" style={[styles.bar, { paddingBottom: insets.bottom }]}>
       {TABS.map(({ route, label, icon }) => {
-        const selected = state.routes[state.index]?.name === route;
+        const selected = shown === route;
         const tone = selected ? 'accent' : 'secondary';
         return (
           <Touchable
             key={route}
             role="tab"
             aria-selected={selected}
-            onPress={() => navigation.navigate(route, { tripId })}
+            onPress={() => onPick(route)}
             style={[styles.tab, low && styles.low]}
           >
             <Icon name={icon} size={low ? 18 : 24} tone={tone} />
