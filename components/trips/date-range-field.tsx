@@ -109,7 +109,6 @@ export function DateRangeField({
       </View>
       {aim && (
         <MonthCalendar
-          repeats
           showing={showing}
           onTurn={setShowing}
           range={dates}

@@ -29,13 +29,7 @@ function StartField({ form, days }: { form: EditorForm<CopyForm>; days: number }
       <Text aria-live="polite" tone={range ? 'text' : 'secondary'}>
         {range ? rangeLabel(range, locale) : 'Tap the first day.'}
       </Text>
-      <MonthCalendar
-        repeats
-        showing={value || today}
-        range={range}
-        chosen={[value]}
-        onPick={onChange}
-      />
+      <MonthCalendar showing={value || today} range={range} chosen={[value]} onPick={onChange} />
     </Field>
   );
 }
