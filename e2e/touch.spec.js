@@ -1,5 +1,5 @@
 import { expect, test } from './support/phone';
-import { startInTrip } from './support/seed';
+import { backupOf, startInTrip } from './support/seed';
 
 const TOUCH = { hasTouch: true, isMobile: true };
 
@@ -20,6 +20,21 @@ async function doubleTap({ page }, control) {
   }
 }
 
+async function slideFinger({ page }, from, by) {
+  const STEPS = 11;
+  const screen = await page.context().newCDPSession(page);
+  const touch = (type, touchPoints) =>
+    screen.send('Input.dispatchTouchEvent', { type, touchPoints });
+  await touch('touchStart', [from]);
+  for (let step = 1; step <= STEPS; step += 1) {
+    await page.waitForTimeout(25);
+    const part = step / STEPS;
+    await touch('touchMove', [{ x: from.x + by.x * part, y: from.y + by.y * part }]);
+  }
+  await page.waitForTimeout(400);
+  await touch('touchEnd', []);
+}
+
 test('the second tap of a double tap does not fall through', async ({ app }) => {
   await startInTrip(app, [{}], { tab: 'Budget' });
   // Time stands still, so that a slow machine cannot stretch the double tap into two taps.
@@ -32,6 +47,7 @@ test('the second tap of a double tap does not fall through', async ({ app }) => 
   await expect(app.dialog).toHaveCount(0);
 
   await doubleTap(app, app.button('Edit trip'));
+  await app.tap('Pick new dates');
   await app.pickDay('2027-06-10');
   await doubleTap(app, app.button(/20 June 2027/));
   await expect(app.text('11 days')).toBeVisible();
@@ -42,18 +58,44 @@ test('the second tap of a double tap does not fall through', async ({ app }) => 
 test('a brisk drag with a finger reorders a day', async ({ openApp }) => {
   const app = await openApp(TOUCH);
   await startInTrip(app, [{ items: [{ title: 'A' }, { title: 'B' }, { title: 'C' }] }]);
-  await app.tap('Reorder Day 1');
+  await app.openDay(1);
   await app.page.waitForTimeout(500);
   const { x, y } = await centreOf(app.screen.getByTestId('drag-handle').first());
-  const screen = await app.page.context().newCDPSession(app.page);
-  const touch = (type, touchPoints) =>
-    screen.send('Input.dispatchTouchEvent', { type, touchPoints });
-  await touch('touchStart', [{ x, y }]);
-  for (let step = 1; step <= 11; step += 1) {
-    await app.page.waitForTimeout(25);
-    await touch('touchMove', [{ x, y: y + 20 * step }]);
-  }
-  await app.page.waitForTimeout(400);
-  await touch('touchEnd', []);
+  await slideFinger(app, { x, y }, { x: 0, y: 220 });
   await expect.poll(() => app.readInOrder(app.role('checkbox'))).toEqual(['B', 'C', 'A']);
+});
+
+test('every one of many quick ticks counts', async ({ app }) => {
+  await startInTrip(app, [{ items: [{ title: 'A' }] }]);
+  await app.page.evaluate(() => (performance.now = () => 0));
+  await app.role('checkbox', 'A').click({ clickCount: 4 });
+  await app.role('checkbox', 'A').click();
+  await app.tap('Back');
+  await app.openTrip('Lisbon');
+  await expect(app.role('checkbox', 'A')).toBeChecked();
+});
+
+test('a card shows Delete at every swipe, and a tap on it only closes it', async ({ openApp }) => {
+  const app = await openApp(TOUCH);
+  await app.restore(backupOf([{}]));
+  const centre = await centreOf(app.button(/^Lisbon/));
+  const close = [
+    () => slideFinger(app, centre, { x: 120, y: 0 }),
+    () => app.page.touchscreen.tap(centre.x, centre.y),
+    () => app.tap('Delete').then(() => app.answer('Cancel')),
+  ];
+  for (const closeCard of close) {
+    await slideFinger(app, centre, { x: -120, y: 0 });
+    await expect(app.button('Delete')).toBeInViewport({ ratio: 1 });
+    await closeCard();
+    await expect(app.button('Delete')).toHaveCount(0);
+    await expect(app.page).toHaveURL('/');
+  }
+});
+
+test('a picker opens at the option that is selected', async ({ app }) => {
+  await app.restore(backupOf([{ endDate: '2027-08-20' }]));
+  await app.page.goto('/item-editor?tripId=trip-0&day=2027-07-22');
+  await app.tap(/^Day:/);
+  await expect(app.dialog.getByRole('radio', { name: /^Day 50/, checked: true })).toBeInViewport();
 });

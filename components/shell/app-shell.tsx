@@ -14,6 +14,7 @@ import { OpenAppContext } from '@/hooks/app-context';
 import { createCache } from '@/hooks/cache';
 import { useStartUp } from '@/hooks/use-start-up';
 
+import { AfterFirstCards, useWarmUp } from './first-screen';
 import { GestureRoot } from './gesture-root';
 import { ProgressCover } from './progress-cover';
 import { ScreenStack } from './screen-stack';
@@ -24,6 +25,7 @@ void preventAutoHideAsync();
 /** No screen is mounted until the storage is open, so a failure has a place to show. */
 function Screens(): ReactElement | null {
   const { app, failure } = useStartUp();
+  useWarmUp();
   const settled = useIconFont() && Boolean(app ?? failure);
   useEffect(() => {
     if (settled) void hideAsync();
@@ -34,7 +36,9 @@ function Screens(): ReactElement | null {
   return (
     app && (
       <OpenAppContext value={app}>
-        <ScreenStack />
+        <AfterFirstCards>
+          <ScreenStack />
+        </AfterFirstCards>
         <ProgressCover />
         <DamageWatch />
       </OpenAppContext>

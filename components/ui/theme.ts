@@ -84,7 +84,7 @@ export const SPACE = {
   section: 26,
 } as const;
 export const RADIUS = { input: 12, card: 16, round: 999 } as const;
-export const SIZE = { target: 44, addButton: 56, badge: 36, track: 6, readable: 640 } as const;
+export const SIZE = { target: 44, badge: 36, track: 6, readable: 640 } as const;
 export const SHADOW = '0 4px 16px rgba(0, 0, 0, 0.18)';
 
 export const TYPE = {

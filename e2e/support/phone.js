@@ -19,7 +19,8 @@ function allowDateSubclasses() {
 
 /**
  * `openApp(options)` starts a browser on a fresh profile and gives a Traveller, whose `restart()`
- * starts it again on the same profile. Any console error, or request to another origin, fails the test.
+ * starts it again on the same profile. Any console error, or request to another origin, fails the test,
+ * unless it matches the option `expectedError`.
  */
 export const test = base.extend({
   openApp: async ({ baseURL }, provide) => {
@@ -27,18 +28,17 @@ export const test = base.extend({
     const contexts = [];
     const profiles = mkdtempSync(join(tmpdir(), 'trip-profiles-'));
 
-    async function start(profile, { now = NOW, path = '/', prepare, ...options }) {
+    async function start(profile, { now = NOW, path = '/', prepare, expectedError, ...options }) {
+      const origin = options.baseURL ?? baseURL;
       const context = await launchPhone(profile, { baseURL, ...options });
       contexts.push(context);
       context.setDefaultTimeout(15_000);
-      context.on(
-        'console',
-        (message) => message.type() === 'error' && complaints.push(message.text()),
-      );
-      context.on('weberror', (error) => complaints.push(String(error.error())));
+      const complain = (text) => expectedError?.test(text) || complaints.push(text);
+      context.on('console', (message) => message.type() === 'error' && complain(message.text()));
+      context.on('weberror', (error) => complain(String(error.error())));
       context.on('request', (request) => {
         const url = request.url();
-        if (!url.startsWith('data:') && new URL(url).origin !== baseURL) complaints.push(url);
+        if (!url.startsWith('data:') && new URL(url).origin !== origin) complaints.push(url);
       });
       await context.clock.install({ time: now });
       await context.addInitScript(allowDateSubclasses);
@@ -49,7 +49,7 @@ export const test = base.extend({
         profile,
         async restart(changes) {
           await context.close();
-          return start(profile, { now, prepare, ...options, ...changes });
+          return start(profile, { now, prepare, expectedError, ...options, ...changes });
         },
       });
     }

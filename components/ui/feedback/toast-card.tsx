@@ -1,10 +1,19 @@
-import type { ReactElement } from 'react';
+import { use, type ReactElement } from 'react';
 import { View } from 'react-native';
 
 import { Button, IconButton } from '@/components/ui/controls/button';
 import { Icon } from '@/components/ui/display/icon';
 import { Text } from '@/components/ui/display/text';
-import { layout, RADIUS, SHADOW, SIZE, SPACE, themed, useCramped } from '@/components/ui/theme';
+import {
+  layout,
+  RADIUS,
+  SHADOW,
+  SIZE,
+  SPACE,
+  themed,
+  ThemeContext,
+  useCramped,
+} from '@/components/ui/theme';
 
 const LOOKS = {
   success: { name: 'check-circle', tone: 'green' },
@@ -23,13 +32,18 @@ export type ToastContent = {
   action?: { label: string; onPress(): void };
 };
 
-export function ToastCard({
-  kind,
-  title,
-  description,
-  action,
-  dismiss,
-}: ToastContent & { dismiss(): void }): ReactElement {
+type Props = ToastContent & { dismiss(): void };
+
+/** It is dark in both themes, so that it is not taken for one of the cards under it. */
+export function ToastCard(props: Props): ReactElement {
+  return (
+    <ThemeContext value={{ ...use(ThemeContext), dark: true }}>
+      <DarkCard {...props} />
+    </ThemeContext>
+  );
+}
+
+function DarkCard({ kind, title, description, action, dismiss }: Props): ReactElement {
   const styles = useStyles();
   const cramped = useCramped();
   return (
@@ -76,8 +90,8 @@ const useStyles = themed((palette) => ({
   card: {
     flexDirection: 'row',
     borderRadius: RADIUS.card,
-    borderWidth: 1,
-    borderColor: palette.line,
+    borderWidth: 0.5,
+    borderColor: palette.secondary,
     backgroundColor: palette.card,
     boxShadow: SHADOW,
   },

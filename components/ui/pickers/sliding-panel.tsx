@@ -4,7 +4,7 @@ import { StyleSheet, View } from 'react-native';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
-import { RADIUS, SIZE, SPACE, themed } from '@/components/ui/theme';
+import { RADIUS, SIZE, themed } from '@/components/ui/theme';
 
 type Props = {
   height: number;
@@ -15,6 +15,8 @@ type Props = {
   behind: ReactNode;
   children: ReactNode;
 };
+
+const GRABBER_HEIGHT = 17;
 
 function Grabber(): ReactElement {
   const styles = useStyles();
@@ -58,7 +60,10 @@ export function SlidingPanel({
         handleComponent={Grabber}
         onClose={onPulledDown}
       >
-        <View style={[styles.sheet, { paddingBottom: bottom }]}>{children}</View>
+        {/* The sheet finds its own height late, and a list needs it at once to open at a row. */}
+        <View style={[styles.sheet, { height: height - GRABBER_HEIGHT, paddingBottom: bottom }]}>
+          {children}
+        </View>
       </BottomSheet>
     </GestureHandlerRootView>
   );
@@ -72,11 +77,12 @@ const useStyles = themed((palette) => {
     backgroundColor: palette.card,
   } as const;
   return {
-    sheet: { ...column, flex: 1 },
+    sheet: column,
     top: {
       ...column,
       alignItems: 'center',
-      paddingVertical: SPACE.snug,
+      justifyContent: 'center',
+      height: GRABBER_HEIGHT + 1,
       marginBottom: -1,
       borderTopWidth: 1,
       borderColor: palette.line,
