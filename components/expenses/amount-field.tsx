@@ -3,7 +3,7 @@ import { StyleSheet, View, type TextInput } from 'react-native';
 
 import { CurrencyPicker } from '@/components/budget/currency-picker';
 import { Text } from '@/components/ui/display/text';
-import { Field, Input, Select } from '@/components/ui/forms/field';
+import { Field, Select } from '@/components/ui/forms/field';
 import type { EditorForm } from '@/components/ui/forms/use-editor-form';
 import { useField, useFieldError, useFieldValue } from '@/components/ui/forms/use-field';
 import type { PickerProps } from '@/components/ui/pickers/picker-sheet';
@@ -18,6 +18,7 @@ import { explainAmount } from '@/libs/money/read-amount';
 import { readSum, withOperator, type Operator } from '@/libs/money/read-sum';
 import { routeCurrencies, type Route } from '@/libs/trips/route';
 
+import { MoneyInput } from './money-input';
 import { SumKeys } from './sum-keys';
 
 type TripMoney = Route & { id: string; homeCurrency: string };
@@ -64,13 +65,11 @@ export function AmountField({ form, trip, autoFocus }: Props): ReactElement {
   return (
     <Field label="Amount" error={currencyError ?? (error && !waiting ? problem : undefined)}>
       <View style={cramped ? layout.stack : styles.line}>
-        <Input
+        <MoneyInput
           ref={input}
           autoFocus={autoFocus}
           selectTextOnFocus={!afterKey}
           label="Amount"
-          inputMode="decimal"
-          placeholder="0"
           value={value}
           onChangeText={onChange}
           onSubmitEditing={form.submit}
@@ -95,5 +94,5 @@ export function AmountField({ form, trip, autoFocus }: Props): ReactElement {
 
 const styles = StyleSheet.create({
   line: { flexDirection: 'row', gap: SPACE.chip },
-  input: { flexGrow: 1, flexShrink: 1, ...TYPE.section, fontVariant: ['tabular-nums'] },
+  input: TYPE.section,
 });

@@ -1,9 +1,9 @@
 import { useState, type ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { View } from 'react-native';
 
 import { Button } from '@/components/ui/controls/button';
 import { DateField } from '@/components/ui/forms/date-field';
-import { Field, Input } from '@/components/ui/forms/field';
+import { Field } from '@/components/ui/forms/field';
 import type { EditorForm } from '@/components/ui/forms/use-editor-form';
 import { useField, useFieldValue } from '@/components/ui/forms/use-field';
 import { layout, useCramped } from '@/components/ui/theme';
@@ -14,6 +14,8 @@ import { readRefund, type ExpenseForm } from '@/libs/forms/expense';
 import { editableAmount, formatAmount } from '@/libs/money/format-amount';
 import { money } from '@/libs/money/money';
 import { readSum } from '@/libs/money/read-sum';
+
+import { MoneyInput } from './money-input';
 
 type Props = { form: EditorForm<ExpenseForm>; trip: TripDates };
 
@@ -58,15 +60,11 @@ function RefundField({ form }: Pick<Props, 'form'>): ReactElement {
       }
     >
       <View style={cramped ? layout.stack : layout.row}>
-        <Input
-          selectTextOnFocus
+        <MoneyInput
           label="Refunded"
-          inputMode="decimal"
-          placeholder="0"
           value={value}
           onChangeText={onChange}
           onSubmitEditing={form.submit}
-          style={styles.input}
         />
         <Button
           look="tinted"
@@ -95,5 +93,3 @@ export function RarerFields({ form, trip }: Props): ReactElement {
     </>
   );
 }
-
-const styles = StyleSheet.create({ input: { flexGrow: 1, flexShrink: 1 } });
