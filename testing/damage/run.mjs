@@ -6,8 +6,11 @@ import { join } from 'node:path';
 
 import { bundleForNode } from '../bundle.mjs';
 
-const { PART = Infinity, SEED = 1, REPAIR } = process.env;
-const options = { part: Number(PART), seed: Number(SEED), repairs: REPAIR !== 'off' };
+const options = {
+  part: Number(process.env.PART ?? Infinity),
+  seed: Number(process.env.SEED ?? 1),
+  repairs: process.env.REPAIR !== 'off',
+};
 if (!(options.part >= 1) || !Number.isInteger(options.seed) || options.seed < 0) {
   throw new Error('PART and SEED are whole numbers, and PART is above zero.');
 }
