@@ -2,6 +2,7 @@ import type { ReactElement } from 'react';
 import { Pressable, View } from 'react-native';
 
 import { useHeaderScroll } from '@/components/trips/header-scroll';
+import { Button } from '@/components/ui/controls/button';
 import { Touchable } from '@/components/ui/controls/touchable';
 import { Icon } from '@/components/ui/display/icon';
 import { LinkedText } from '@/components/ui/display/linked-text';
@@ -9,19 +10,13 @@ import { List } from '@/components/ui/display/list';
 import { Text } from '@/components/ui/display/text';
 import { haptic } from '@/components/ui/feedback/haptics';
 import { layout, RADIUS, SPACE, themed } from '@/components/ui/theme';
-import { hasLinks, type NoteBlock } from '@/libs/notes/checklist';
+import { countTicks, hasLinks, noteBlocks, toggleBox } from '@/libs/notes/checklist';
 
 const DEEPEST = 3;
 
-type Actions = { onToggle(line: number): void; onEdit(): void };
+type LineProps = { text: string; ticked: boolean; depth: number; onToggle(): void };
 
-function CheckLine({
-  line,
-  text,
-  ticked,
-  depth,
-  onToggle,
-}: NoteBlock & NonNullable<NoteBlock['box']> & Pick<Actions, 'onToggle'>): ReactElement {
+function CheckLine({ text, ticked, depth, onToggle }: LineProps): ReactElement {
   const styles = useStyles();
   const words = {
     tone: ticked ? ('secondary' as const) : undefined,
@@ -32,7 +27,7 @@ function CheckLine({
 
   function toggle(): void {
     haptic('tick');
-    onToggle(line);
+    onToggle();
   }
 
   return (
@@ -58,32 +53,45 @@ function CheckLine({
   );
 }
 
+type Props = { text: string; onChange(text: string): void; onEdit(): void };
+
 /** Notes with their checkboxes and links alive. A tap on ordinary text goes back to typing. */
-export function NotesReader({
-  blocks,
-  onToggle,
-  onEdit,
-}: Actions & { blocks: NoteBlock[] }): ReactElement {
+export function NotesReader({ text, onChange, onEdit }: Props): ReactElement {
   const styles = useStyles();
+  const scroll = useHeaderScroll();
+  const blocks = noteBlocks(text);
+  const { ticked, total } = countTicks(blocks);
   return (
-    <View style={styles.page}>
-      <List
-        {...useHeaderScroll()}
-        data={blocks}
-        keyExtractor={({ line }) => String(line)}
-        getItemType={({ box }) => (box ? 'box' : 'text')}
-        contentContainerStyle={styles.content}
-        renderItem={({ item }) =>
-          item.box ? (
-            <CheckLine line={item.line} text={item.text} {...item.box} onToggle={onToggle} />
-          ) : (
-            <Pressable accessible={false} tabIndex={-1} onPress={onEdit} style={styles.paragraph}>
-              <LinkedText style={styles.prose}>{item.text.replace(/^\n+|\n+$/g, '')}</LinkedText>
-            </Pressable>
-          )
-        }
-      />
-    </View>
+    <>
+      <View style={styles.page}>
+        <List
+          {...scroll}
+          data={blocks}
+          keyExtractor={({ line }) => String(line)}
+          getItemType={({ box }) => (box ? 'box' : 'text')}
+          contentContainerStyle={styles.content}
+          renderItem={({ item }) =>
+            item.box ? (
+              <CheckLine
+                text={item.text}
+                {...item.box}
+                onToggle={() => onChange(toggleBox(text, item.line))}
+              />
+            ) : (
+              <Pressable accessible={false} tabIndex={-1} onPress={onEdit} style={styles.paragraph}>
+                <LinkedText style={styles.prose}>{item.text.replace(/^\n+|\n+$/g, '')}</LinkedText>
+              </Pressable>
+            )
+          }
+        />
+      </View>
+      <View style={layout.spread}>
+        <Text kind="tag" aria-live="polite">
+          {total > 0 && `${ticked} of ${total} ticked`}
+        </Text>
+        <Button icon="edit-3" label="Edit notes" onPress={onEdit} />
+      </View>
+    </>
   );
 }
 

@@ -1,6 +1,6 @@
 import { useFocusEffect } from 'expo-router';
-import { use, useRef, useState, type ReactElement } from 'react';
-import { Keyboard, View, type TextInput } from 'react-native';
+import { use, useState, type ReactElement } from 'react';
+import { Keyboard, StyleSheet, View } from 'react-native';
 
 import { HeaderContext } from '@/components/trips/header-scroll';
 import { useOpenTrip } from '@/components/trips/open-trip';
@@ -9,23 +9,14 @@ import { Loaded } from '@/components/ui/display/loaded';
 import { SaveFailure } from '@/components/ui/display/notice';
 import { Text } from '@/components/ui/display/text';
 import { showToast } from '@/components/ui/feedback/toast';
-import { FieldError } from '@/components/ui/forms/field';
 import { AboveKeyboard } from '@/components/ui/forms/keyboard';
-import { layout, RADIUS, SPACE, themed } from '@/components/ui/theme';
+import { layout, SPACE } from '@/components/ui/theme';
 import { useNotes, useOpeningNotes, type Notes } from '@/hooks/use-notes';
-import {
-  countTicks,
-  hasTappableParts,
-  makeChecklist,
-  noteBlocks,
-  toggleBox,
-  type Selection,
-} from '@/libs/notes/checklist';
-import { notesCounter, outgrowsDraft } from '@/libs/notes/long-notes';
+import { hasTappableParts } from '@/libs/notes/checklist';
 import { lengthProblem } from '@/libs/records/fields';
 
-import { NotesInput } from './notes-input';
 import { NotesReader } from './notes-reader';
+import { NotesTyping } from './notes-typing';
 
 function warnOfUnsaved(): void {
   showToast(
@@ -35,48 +26,15 @@ function warnOfUnsaved(): void {
   );
 }
 
-function Reading({
-  text,
-  change,
-  onEdit,
-}: {
-  text: string;
-  change(text: string): void;
-  onEdit(): void;
-}): ReactElement {
-  const blocks = noteBlocks(text);
-  const { ticked, total } = countTicks(blocks);
-  return (
-    <>
-      <NotesReader
-        blocks={blocks}
-        onToggle={(line) => change(toggleBox(text, line))}
-        onEdit={onEdit}
-      />
-      <View style={layout.spread}>
-        <Text kind="tag" aria-live="polite">
-          {total > 0 && `${ticked} of ${total} ticked`}
-        </Text>
-        <Button icon="edit-3" label="Edit notes" onPress={onEdit} />
-      </View>
-    </>
-  );
-}
-
 function NotesPage({ tripId, opening }: { tripId: string; opening: Notes }): ReactElement {
-  const styles = useStyles();
   const header = use(HeaderContext);
   const { text, leftInEditor, change, failure } = useNotes(tripId, opening, warnOfUnsaved);
   const [typing, setTyping] = useState(false);
-  const [cursor, setCursor] = useState<Selection>();
-  const input = useRef<TextInput>(null);
-  const selection = useRef<Selection | null>(null);
   useFocusEffect(() => () => setTyping(false));
-
   const tooLong = lengthProblem('notes', text);
-  const inParts = outgrowsDraft('', text);
 
   function startTyping(): void {
+    if (typing) return;
     setTyping(true);
     // The keyboard needs the room.
     header?.set('folded');
@@ -86,15 +44,6 @@ function NotesPage({ tripId, opening }: { tripId: string; opening: Notes }): Rea
     Keyboard.dismiss();
     setTyping(false);
     header?.scrolled(0, 0);
-  }
-
-  function addChecklist(): void {
-    const made = makeChecklist(text, selection.current ?? { start: text.length, end: text.length });
-    selection.current = { start: made.cursor, end: made.cursor };
-    change(made.notes);
-    setCursor(selection.current);
-    startTyping();
-    input.current?.focus();
   }
 
   return (
@@ -114,45 +63,17 @@ function NotesPage({ tripId, opening }: { tripId: string; opening: Notes }): Rea
           </View>
         )}
         {!typing && !tooLong && hasTappableParts(text) ? (
-          <Reading text={text} change={change} onEdit={startTyping} />
+          <NotesReader text={text} onChange={change} onEdit={startTyping} />
         ) : (
-          <>
-            <NotesInput
-              ref={input}
-              autoFocus={typing}
-              placeholder="Bookings, addresses, things to pack…"
-              value={text}
-              selection={cursor}
-              onChangeText={(next) => {
-                setTyping(true);
-                setCursor(undefined);
-                change(next);
-              }}
-              onSelectionChange={({ nativeEvent }) => {
-                selection.current = nativeEvent.selection;
-                setCursor(undefined);
-              }}
-              onFocus={startTyping}
-              style={styles.input}
-            />
-            {tooLong && (
-              <FieldError error={`${tooLong} It is kept as a draft until you shorten it.`} />
-            )}
-            <View style={layout.spread}>
-              <Button
-                icon="check-square"
-                label="Checklist"
-                disabled={inParts}
-                onPress={addChecklist}
-                style={styles.tool}
-              />
-              <Text kind="meta">
-                {notesCounter(text) ?? (failure || leftInEditor ? '' : 'Saved as you type')}
-              </Text>
-              {/* The keyboard covers the tabs, and an iPhone's has no key that closes it. */}
-              {typing && <Button label="Done" onPress={stopTyping} style={styles.tool} />}
-            </View>
-          </>
+          <NotesTyping
+            text={text}
+            tooLong={tooLong}
+            saved={failure === null && !leftInEditor}
+            active={typing}
+            onChange={change}
+            onStart={startTyping}
+            onDone={stopTyping}
+          />
         )}
       </View>
     </AboveKeyboard>
@@ -168,7 +89,7 @@ export function NotesTab(): ReactElement {
   );
 }
 
-const useStyles = themed((palette) => ({
+const styles = StyleSheet.create({
   tab: {
     flex: 1,
     gap: SPACE.tight,
@@ -176,12 +97,4 @@ const useStyles = themed((palette) => ({
     paddingTop: SPACE.inset,
     paddingBottom: SPACE.tight,
   },
-  input: {
-    flex: 1,
-    minHeight: 0,
-    padding: SPACE.gutter,
-    borderRadius: RADIUS.card,
-    backgroundColor: palette.card,
-  },
-  tool: { paddingHorizontal: 0 },
-}));
+});

@@ -1,12 +1,12 @@
 // Notes over their limit are kept as a draft. These rules keep a draft small, and quick to type in.
-import { MAX_LENGTH, textLength } from '@/libs/text/text';
+import { codePoints, MAX_LENGTH, textLength } from '@/libs/text/text';
 
 export const MAX_NOTES_DRAFT = 50_000;
 
 /** Text may always be shortened: format 1 kept drafts of any length. */
 export function outgrowsDraft(before: string, after: string): boolean {
   return (
-    after.length > Math.max(before.length, MAX_NOTES_DRAFT) && [...after].length > MAX_NOTES_DRAFT
+    after.length > Math.max(before.length, MAX_NOTES_DRAFT) && codePoints(after) > MAX_NOTES_DRAFT
   );
 }
 

@@ -39,9 +39,13 @@ export function tidyField(field: TextField, text: string): string {
   return field === 'notes' || field === 'itemNote' ? tidyLines(text) : tidy(text);
 }
 
+/** Counts without making an array of the characters, which is slow for a long text. */
+export function codePoints(text: string): number {
+  return text.length - (text.match(/[\udc00-\udfff]/g)?.length ?? 0);
+}
+
 export function textLength(text: string, field?: TextField): number {
-  const stored = field ? tidyField(field, text) : tidy(text);
-  return stored.length - (stored.match(/[\udc00-\udfff]/g)?.length ?? 0);
+  return codePoints(field ? tidyField(field, text) : tidy(text));
 }
 
 // The blank Braille cell is drawn as a space, though Unicode does not count it as one.
