@@ -15,7 +15,6 @@ import {
   getLedger,
   getPlanSpending,
   listEarlierDescriptions,
-  listExpenses,
   listLatestExpenses,
   spendingByItem,
 } from '@/db';
