@@ -32,12 +32,16 @@ const keyOf = ({ key }: Row): string => key;
 const kindOf = ({ part }: Row): string => part;
 // Rows above the day in view are read and measured late, and must not push it away.
 const HOLD_PLACE = { disabled: false };
+// Opening draws little more than the screen, in few passes. A finger on the list widens that.
+const DRAW_DISTANCE = { opening: 40, scrolling: 250 };
+const FIRST_PASS = { initialDrawBatchSize: 7 };
 const IN_VIEW = { minimumViewTime: 50, itemVisiblePercentThreshold: 30 };
 
 function Rows({ trip, opened, actions, rows, hasPlans, onView }: ListProps): ReactElement {
   const scroll = useHeaderScroll();
   // The list scrolls to this more than once as it starts, and earlier days can arrive in between.
   const firstRow = rows.findIndex(({ day }) => day === opened);
+  const [drawDistance, setDrawDistance] = useState(DRAW_DISTANCE.opening);
   const beginsOn = hasPlans ? undefined : opened;
 
   function onViewable({ viewableItems }: { viewableItems: ViewToken<Row>[] }): void {
@@ -49,6 +53,9 @@ function Rows({ trip, opened, actions, rows, hasPlans, onView }: ListProps): Rea
     <List
       {...scroll}
       data={rows}
+      drawDistance={drawDistance}
+      onScrollBeginDrag={() => setDrawDistance(DRAW_DISTANCE.scrolling)}
+      overrideProps={FIRST_PASS}
       keyExtractor={keyOf}
       getItemType={kindOf}
       initialScrollIndex={firstRow > 0 ? firstRow : undefined}

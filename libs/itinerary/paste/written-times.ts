@@ -92,15 +92,16 @@ export function findTimes(text: string): Found | null {
   };
 }
 
-const AFTER_NOON = /\b(lunch|afternoon|sunset|evening|dinner|supper)\b/i;
+const MIDDAY = /^(?:\S+ )?(?:lunch|afternoon)\b/i;
+const EVENING = /^(?:\S+ )?(?:sunset|evening|dinner|supper)\b/i;
 
 /** People who write no AM or PM leave it to the words and the order: 12:30, then 2:00, then 7:30. */
 export function inLikelyHalf(times: WrittenTimes, title: string, previous = '00:00'): WrittenTimes {
   const start = inAfternoon(times.start);
   const isLate =
     previous >= '12:00' ||
-    (times.start < '06:00' && times.start < previous) ||
-    (times.start < '10:00' && AFTER_NOON.test(title));
+    (times.start < '06:00' && (times.start < previous || MIDDAY.test(title))) ||
+    (times.start < '10:00' && EVENING.test(title));
   if (!times.unsure || !isLate || start < previous) return times;
   const end = times.end && inAfternoon(times.end) > start ? inAfternoon(times.end) : times.end;
   const nights = Math.max(times.nights, Number(end !== null && end <= start));
