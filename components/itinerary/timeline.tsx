@@ -46,7 +46,10 @@ function Rows({ trip, opened, actions, rows, hasPlans, onView }: ListProps): Rea
 
   function onViewable({ viewableItems }: { viewableItems: ViewToken<Row>[] }): void {
     const inView = viewableItems.flatMap(({ index }) => rows[index ?? -1] ?? []);
-    if (inView.length > 0) onView(inView, inView.at(-1) === rows.at(-1));
+    if (inView.length === 0) return;
+    onView(inView, inView.at(-1) === rows.at(-1));
+    // A browser does not say when a drag begins.
+    if (!inView.includes(rows[firstRow] as Row)) setDrawDistance(DRAW_DISTANCE.scrolling);
   }
 
   return (
