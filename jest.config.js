@@ -38,7 +38,7 @@ module.exports = {
       {
         ...babelOptions,
         caller: { ...babelOptions.caller, supportsReactCompiler: true },
-        plugins: ['@babel/plugin-transform-dynamic-import'],
+        plugins: [require.resolve('@babel/plugin-transform-dynamic-import')],
       },
     ],
     ...transform,

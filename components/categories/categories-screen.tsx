@@ -10,7 +10,7 @@ import { Loaded } from '@/components/ui/display/loaded';
 import { Text } from '@/components/ui/display/text';
 import { links } from '@/components/ui/navigation/links';
 import { Page } from '@/components/ui/navigation/page';
-import { layout, SPACE } from '@/components/ui/theme';
+import { layout, SPACE, useCramped } from '@/components/ui/theme';
 import { useCategories } from '@/hooks/use-categories';
 import type { Category } from '@/libs/records';
 
@@ -19,13 +19,14 @@ import { CategoryBadge } from './category-badge';
 const edit = (id?: string): void => router.navigate(links.categoryEditor(id));
 
 function CategoryRow({ category }: { category: Category }): ReactElement {
+  const cramped = useCramped();
   return (
     <TouchableCard onPress={() => edit(category.id)} style={styles.row}>
       <CategoryBadge category={category} />
       <Text kind="row" style={layout.fill}>
         {category.name}
       </Text>
-      <Icon name="chevron-right" size={18} />
+      {!cramped && <Icon name="chevron-right" size={18} />}
     </TouchableCard>
   );
 }

@@ -148,7 +148,8 @@ const useToneStyles = themed((palette) =>
 export const useToneStyle = (tone: Tone): TextStyle | undefined => useToneStyles()[tone];
 
 export const layout = StyleSheet.create({
-  fill: { flex: 1 },
+  // A browser would otherwise let a long word push its neighbours off the screen.
+  fill: { flex: 1, minWidth: 0 },
   row: { flexDirection: 'row', alignItems: 'center', gap: SPACE.chip },
   /** Two things at either end of a line, which take a line each when they do not fit. */
   spread: {

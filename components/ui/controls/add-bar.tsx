@@ -70,7 +70,7 @@ const useStyles = themed((palette) => ({
     alignItems: 'center',
     justifyContent: 'center',
     gap: SPACE.tight,
-    paddingHorizontal: SPACE.inset,
+    paddingHorizontal: SPACE.snug,
     borderRadius: RADIUS.round,
     backgroundColor: palette.accent,
   },

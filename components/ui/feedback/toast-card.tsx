@@ -59,7 +59,11 @@ function DarkCard({ kind, title, description, action, dismiss }: Props): ReactEl
             <Text kind="row" numberOfLines={3}>
               {title}
             </Text>
-            {description && <Text kind="meta">{description}</Text>}
+            {description && (
+              <Text kind="meta" numberOfLines={kind === 'success' ? 2 : undefined}>
+                {description}
+              </Text>
+            )}
           </View>
         </View>
         {action && (

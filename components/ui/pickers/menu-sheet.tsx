@@ -1,11 +1,10 @@
-import { useState, type ReactElement, type ReactNode } from 'react';
+import type { ReactElement, ReactNode } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
 
-import { IconButton } from '@/components/ui/controls/button';
 import { Touchable } from '@/components/ui/controls/touchable';
 import { Icon, type IconName } from '@/components/ui/display/icon';
 import { Text } from '@/components/ui/display/text';
-import { layout, SPACE, type Tone } from '@/components/ui/theme';
+import { layout, SPACE } from '@/components/ui/theme';
 
 import { PickerSheet } from './picker-sheet';
 
@@ -23,10 +22,10 @@ export type MenuItem = {
 const ROW_HEIGHT = 52;
 const DETAIL_HEIGHT = 16;
 
-type Props = { title: string; items: MenuItem[] };
+type Props = { title: string; items: MenuItem[]; onClosed(): void };
 
 /** Open for as long as it is mounted. */
-export function MenuSheet({ title, items, onClosed }: Props & { onClosed(): void }): ReactElement {
+export function MenuSheet({ title, items, onClosed }: Props): ReactElement {
   const details = items.filter(({ detail }) => detail).length;
   return (
     <PickerSheet<MenuItem>
@@ -52,23 +51,6 @@ export function MenuSheet({ title, items, onClosed }: Props & { onClosed(): void
         </ScrollView>
       )}
     </PickerSheet>
-  );
-}
-
-type ButtonProps = Props & { label: string; icon?: IconName; tone?: Tone };
-
-export function MenuButton({
-  label,
-  icon = 'more-horizontal',
-  tone,
-  ...menu
-}: ButtonProps): ReactElement {
-  const [open, setOpen] = useState(false);
-  return (
-    <>
-      <IconButton label={label} icon={icon} tone={tone} onPress={() => setOpen(true)} />
-      {open && <MenuSheet {...menu} onClosed={() => setOpen(false)} />}
-    </>
   );
 }
 

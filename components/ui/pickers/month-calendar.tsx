@@ -20,8 +20,6 @@ type Marks = {
   earliest?: Day;
   /** Drawn as discs. */
   chosen: Day[];
-  /** The calendar stays open, so each of several quick taps counts. */
-  repeats?: boolean;
   onPick(day: Day): void;
 };
 
@@ -40,7 +38,6 @@ function DayCell({ date }: { date?: DateData }): ReactElement | null {
   return (
     <Touchable
       aria-label={fullDateLabel(day, locale) + (isChosen ? ', selected' : '')}
-      repeats={marks.repeats}
       disabled={day < earliest}
       onPress={() => onPick(day)}
       style={[
