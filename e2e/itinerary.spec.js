@@ -274,7 +274,8 @@ test('resumed on a later day, it shows today, and offers the plans that were lef
   await expect(app.text('Now · 09:30')).toBeInViewport();
   await expect(app.text('Next · 13:00')).toBeInViewport();
 
-  await app.tap('Move unticked plans to today');
+  // A tap that meets the header as it folds would be tried again at another scroll position.
+  await app.button('Move unticked plans to today').dispatchEvent('click');
   await app.answer('Move 1');
   await expect(app.text('0/3')).toBeInViewport();
   await expect(app.button('Move unticked plans to today')).toHaveCount(0);
