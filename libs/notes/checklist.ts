@@ -35,12 +35,13 @@ export function noteBlocks(notes: string): NoteBlock[] {
 }
 
 export function hasLinks(text: string): boolean {
-  return splitLinks(text).some(({ href }) => href);
+  // The link finder is slow to start, and plain prose has none of these.
+  return /\S[.:@]\S|\p{Nd}/u.test(text) && splitLinks(text).some(({ href }) => href);
 }
 
 /** Notes with nothing to tick or open are only ever shown for typing. */
 export function hasTappableParts(notes: string): boolean {
-  return notes.split('\n').some((line) => BOX.test(line)) || (notes !== '' && hasLinks(notes));
+  return notes.split('\n').some((line) => BOX.test(line)) || hasLinks(notes);
 }
 
 export function countTicks(blocks: NoteBlock[]): { ticked: number; total: number } {

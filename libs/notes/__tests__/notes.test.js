@@ -2,6 +2,7 @@ import fc from 'fast-check';
 
 import {
   countTicks,
+  hasTappableParts,
   makeChecklist,
   noteBlocks,
   toggleBox,
@@ -33,6 +34,15 @@ test.each(['- Passport', 'See - [ ] this', '- [x](https://example.com)', '- [1] 
   '%j is not',
   (line) => expect(noteBlocks(line)).toEqual([{ line: 0, text: line }]),
 );
+
+test.each([
+  ['Ask at the desk. Room 12.', false],
+  ['Pack:\n- [ ] Hat', true],
+  ['See example.com', true],
+  ['Call +81 75 123 4567', true],
+])('%j has parts to tap: %s', (notes, expected) => {
+  expect(hasTappableParts(notes)).toBe(expected);
+});
 
 test('ordinary lines stay together, and boxes are counted', () => {
   const notes = 'Hotel\n\nPack:\n- [x] Hat\n- [ ] Hat\nBye';
