@@ -9,12 +9,14 @@ const signKey = (sign: string): string =>
   withoutAccents(plainFigures(sign)).replace(/[ .'ʻ-]/g, '');
 
 const signKeysOf = memoByKey((code): Set<string> => {
-  const { name, otherNames, spellings } = currencyOf(code);
+  const { name, otherNames, spellings, countries } = currencyOf(code);
   const words = name.split(' ');
   const country = words.slice(0, -1).join('');
   const names = [
     ...words.map((_, first) => words.slice(first).join('')),
     ...otherNames.flatMap((other) => [other, country + other]),
+    // Card statements write "Thailand baht".
+    ...countries.map((each) => each + words.at(-1)),
   ];
   // A symbol and the code may stand together, as in "USD $12".
   const symbols = spellings.flatMap((symbol) => [symbol, code + symbol, symbol + code]);

@@ -26,6 +26,19 @@ export const unreadable = (written: string): AmountProblem => ({
   written,
 });
 
+/** Drops the dash that price tags write in place of zeros. */
+export function withoutRoundDash(text: string): string {
+  return text.replace(ROUND_AMOUNT, (round, mark: string | undefined, at: number) => {
+    // The mark before the dash shows that any other mark groups, so it stays if it is the only one.
+    const figures = /[\d.,]*$/.exec(text.slice(0, at))?.[0] ?? '';
+    return round.charAt(0) + (mark && !figures.includes(mark) ? mark : '');
+  });
+}
+
+/** The mark in figures such as "1,500", where it may group or may start the decimals. */
+export const twoWayMarkIn = (figures: string): string | undefined =>
+  /^[1-9]\d{0,2}([.,٫])\d{3}$/.exec(figures)?.[1];
+
 /** The text in ASCII figures, without the dashes that price tags write in place of zeros. */
 export function plainAmount(text: string, code: string): string {
   // Two pasted cells or lines must not pass for the groups of one number.
@@ -34,13 +47,7 @@ export function plainAmount(text: string, code: string): string {
     .replace(/([a-z]{4})-(?=[a-z]{4})/gi, '$1 ')
     .replace(/[،\u2e41]/g, ',');
   const filled = code === 'CHF' ? plain.replace(/^(\D*)[-–—](?=\.\d\d(?!\d))/, '$1 0') : plain;
-  return filled
-    .replace(ROUND_AMOUNT, (round, mark: string | undefined, at: number) => {
-      // The mark before the dash shows that any other mark groups, so it stays if it is the only one.
-      const figures = /[\d.,]*$/.exec(filled.slice(0, at))?.[0] ?? '';
-      return round.charAt(0) + (mark && !figures.includes(mark) ? mark : '');
-    })
-    .replace(/[-\u2010-\u2015\ufe63]/g, '−');
+  return withoutRoundDash(filled).replace(/[-\u2010-\u2015\ufe63]/g, '−');
 }
 
 function signProblem(sign: string, code: string): AmountProblem | null {
@@ -64,8 +71,7 @@ function splitAtMark(text: string, code: string, locale: string): Digits | Amoun
 
   const [, before = '', mark = '', after = ''] = /^(.*)([.,٫])(\d*)$/.exec(text) ?? [];
   if (mark === '' || before.includes(mark)) return withoutGroups(text, '');
-  const couldGroup = /^[1-9]\d{0,2}$/.test(before) && after.length === 3;
-  if (!couldGroup) return withoutGroups(before, after);
+  if (!twoWayMarkIn(text)) return withoutGroups(before, after);
 
   const { decimals, spentWhole } = currencyOf(code);
   const isRegionsMark =

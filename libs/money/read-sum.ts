@@ -1,6 +1,12 @@
 import { currencyOf } from './currencies';
 import { decimalsProblem, readAmount, withinLimits, type AmountReading } from './read-amount';
-import { plainAmount, readFigures, type AmountProblem, type Figures } from './read-figures';
+import {
+  plainAmount,
+  readFigures,
+  unreadable,
+  type AmountProblem,
+  type Figures,
+} from './read-figures';
 
 export type Operator = '+' | '−' | '×' | '÷';
 
@@ -50,6 +56,8 @@ export function readSum(text: string, code: string, locale: string): AmountReadi
   if (!/\d\D*[+−×÷]/.test(sum) || /^[\d.,]+[.,]\d\d-$/.test(text.trim())) {
     return readAmount(text, code, locale);
   }
+  // Nobody subtracts or divides by "03": that is a pasted date.
+  if (/\d[−÷]0\d/.test(sum)) return unreadable(text.trim());
   const dangling = /([+−×÷]) ?(?:[+−×÷]|$)/.exec(sum)?.[1];
   if (dangling) return { problem: 'not-a-number', written: dangling, cause: 'unfinished' };
 

@@ -39,6 +39,16 @@ test('place, description and link are kept, with an end that comes before the st
   });
 });
 
+test.each([
+  'DESCRIPTION:Zürich\nSeat: 12A\nhttps://example.org/x\nCoach; 4',
+  'DESCRIPTION;ENCODING=QUOTED-PRINTABLE:Z=C3=BCrich=0D=0ASeat: 12A=0D=0Ahttps://exam=\nple.org/x=0ACoach; 4',
+])('a description keeps every line, however they are broken: %j', (description) => {
+  const file = calendarOf([description, 'SUMMARY:Train', 'DTSTART:20270310T184500']);
+  expect(readIcs(file).plans).toMatchObject([
+    { title: 'Train', note: 'Zürich\nSeat: 12A\nhttps://example.org/x\nCoach; 4' },
+  ]);
+});
+
 test('a long title runs on in the note, and a note that is cut says so', () => {
   const read = (description) =>
     readIcs(

@@ -5,6 +5,8 @@ import { isDay } from '@/libs/days/days';
 import { FileRefusal } from '@/libs/file-refusal';
 import { MAX_ROWS, tooManyRows } from '@/libs/imports/file-text';
 
+import { mendLines } from './mend-lines';
+
 /** A property in jCal, the plain form that ical.js parses to. */
 export type Property = [name: string, params: { tzid?: string }, type: string, ...unknown[]];
 export type Component = [name: string, properties: Property[], children: unknown[]];
@@ -13,10 +15,6 @@ export type Component = [name: string, properties: Property[], children: unknown
 export type Stamp = { clock: number; allDay: boolean; utc: boolean; zone: string | null };
 
 const EDGE = /^(BEGIN|END):(VEVENT|VTODO|VTIMEZONE)[ \t]*$/gim;
-// Some booking sites break a description's lines without escaping them.
-const BARE_BREAK = /\n(?![ \t\n]|[\w-]+[;:]|$)/g;
-// A space before a fold is part of the text.
-const TRAILING_SPACE = /(\S)[ \t]+\n(?![ \t])/g;
 const STAMP = /^(\d{4})(\d\d)(\d\d)T?(?:([01]\d|2[0-4])([0-5]\d)([0-5]\d)?)?(Z)?$/;
 const UTC_NAME = /^((Etc\/)?(UTC|GMT|Z)|.*Coordinated Universal Time)$/i;
 
@@ -40,8 +38,7 @@ export function splitCalendar(text: string): { entries: string[]; zones: string[
 
 export function parseComponent(text: string): Component | null {
   try {
-    const lines = text.replace(TRAILING_SPACE, '$1\n').replace(BARE_BREAK, '\\n');
-    const parsed = ICAL.parse(`${lines}END:`) as Component;
+    const parsed = ICAL.parse(`${mendLines(text)}END:`) as Component;
     return typeof parsed[0] === 'string' ? parsed : null;
   } catch {
     return null;
@@ -70,7 +67,11 @@ export function readStamp(value: unknown, zone: string | null): Stamp | null {
 
 /** Every value of a property that can be read as a date. */
 export function stampsOf(component: Component, name: string): Stamp[] {
-  return propertiesOf(component, name).flatMap(([, { tzid }, , ...values]) =>
-    values.flatMap((value) => readStamp(value, tzid ?? null) ?? []),
-  );
+  // Outlook writes an all-day event as from midnight to midnight, and says so apart.
+  const isAllDay = /^true$/i.test(textOf(component, 'x-microsoft-cdo-alldayevent'));
+  return propertiesOf(component, name)
+    .flatMap(([, { tzid }, , ...values]) =>
+      values.flatMap((value) => readStamp(value, tzid ?? null) ?? []),
+    )
+    .map((stamp) => (isAllDay && !stamp.utc ? { ...stamp, allDay: true } : stamp));
 }

@@ -2,6 +2,7 @@ import { ALL_CURRENCIES, currencyOf, isCurrency, isSpentWhole } from '@/libs/mon
 import { numberStyleOf } from '@/libs/money/number-style';
 import { isSignOf, namesACurrency } from '@/libs/money/currency-signs';
 import { readAmount, type AmountReading } from '@/libs/money/read-amount';
+import { twoWayMarkIn, withoutRoundDash } from '@/libs/money/read-figures';
 import { memoByKey } from '@/libs/memo';
 import { plainFigures } from '@/libs/text/digits';
 
@@ -18,18 +19,14 @@ export type AmountCell = {
   credit: boolean;
 };
 
-const FIGURES = /[.,٫]?\d(?:[\d.,٫٬'’ ]*\d)?/;
+const FIGURES = /[.,]?\d(?:[\d.,٬'’ ]*\d)?/;
 const MINUS = /[-\u2010-\u2015\u2212]/;
-// One to three digits, a mark and three more: the mark may group, or may start the decimals.
-const EITHER_WAY = /^[1-9]\d{0,2}([.,])\d{3}$/;
 
 export function splitAmount(cell: string): AmountCell | null {
   if (cell.length > 60) return null;
-  // The dash of a round price, "12,-", is no minus.
-  const plain = plainFigures(cell)
+  const plain = withoutRoundDash(plainFigures(cell).replace(/٫/g, '.'))
     .replace(/^'/, '')
-    .replace(/(\d[.,])[-–—]+/, (_, figures: string) => `${figures}00`)
-    .replace(/\/-$/, '');
+    .replace(/\d[.,](?!\d)/, (figures) => `${figures}00`);
   const text = plain
     .replace(/ ?(CR|DR)\.?$/i, '')
     .replace(MINUS, '')
@@ -67,7 +64,7 @@ export function currencyNamed(symbol: string, expected: string[]): string | null
 function markShownBy(figures: string): DecimalMark | null {
   const marks = figures.match(/[.,]/g) ?? [];
   const last = marks[marks.length - 1] as DecimalMark | undefined;
-  if (!last || EITHER_WAY.test(figures)) return null;
+  if (!last || twoWayMarkIn(figures)) return null;
   const groups = marks.length > 1 && marks[0] === last;
   return groups ? (last === '.' ? ',' : '.') : last;
 }
@@ -81,7 +78,7 @@ export function decimalMarkOf(cells: AmountCell[]): DecimalMark | null {
 
 /** Whether an amount has two readings where nothing in its file shows the decimal mark. */
 export function hasTwoReadings({ figures }: AmountCell, code: string, locale: string): boolean {
-  const mark = EITHER_WAY.exec(figures)?.[1];
+  const mark = twoWayMarkIn(figures);
   if (!mark || isSpentWhole(code)) return false;
   if (currencyOf(code).decimals === 3) return true;
   return figures.endsWith('0') && mark === numberStyleOf(locale).decimalMark;
@@ -93,14 +90,14 @@ export function readAmountCell(
   code: string,
   mark: DecimalMark | null,
 ): AmountReading {
-  const unsure = EITHER_WAY.exec(cell.figures)?.[1];
+  const unsure = twoWayMarkIn(cell.figures);
   const groups = unsure !== undefined && (unsure !== mark || isSpentWhole(code));
   const own = unsure ?? markShownBy(cell.figures);
   // Programs pad their decimals with zeros, whatever the currency has.
   const figures = groups
     ? cell.figures.replace(unsure, '')
-    : cell.figures.replace(/([.,٫])(\d*?)0+$/, (all, last: string, kept: string) =>
-        last === own || last === '٫' ? last + (kept || '0') : all,
+    : cell.figures.replace(/([.,])(\d*?)0+$/, (all, last: string, kept: string) =>
+        last === own ? last + (kept || '0') : all,
       );
   return readAmount(
     cell.text.replace(cell.figures, figures),

@@ -17,7 +17,7 @@ export type FileContext = { trip: TripDates; locale: string; currencies: [string
 type Candidate = Column & { cells: string[]; meaning: ReturnType<typeof meaningOf> };
 
 const SAMPLE_ROWS = 200;
-const ALSO_WORDS = 'ALL BOB CUP GEL MAD MOP PEN RON RUB SOS TOP TRY'.split(' ');
+const ALSO_WORDS = 'ALL BOB CUP GEL MAD MARK MOP PEN REAL RON RUB SOM SOS SUM TOP TRY'.split(' ');
 const BY_HEADING_ALONE: Role[] = [
   'localAmount',
   'localCurrency',
@@ -31,14 +31,17 @@ const BY_HEADING_ALONE: Role[] = [
 ];
 
 function currencyInHeading(heading: string, expected: string[]): string | null {
-  // A code that is also a word counts only if the trip uses it, or if it stands out in capitals.
+  // A code or name that is also a word counts only if the trip uses it, or if it stands out in capitals.
   const standsOut = (word: string): boolean =>
     word === word.toUpperCase() && (heading.trim() === word || heading !== heading.toUpperCase());
   const code = (heading.match(/\p{L}+/gu) ?? []).find((word) => {
     const upper = word.toUpperCase();
+    const named = word.length < 3 ? null : currencyNamed(word, expected);
     return (
-      isCurrency(upper) &&
-      (!ALSO_WORDS.includes(upper) || expected.includes(upper) || standsOut(word))
+      named !== null &&
+      (!ALSO_WORDS.includes(upper) ||
+        expected.includes(named) ||
+        (named === upper && standsOut(word)))
     );
   });
   const symbol = /[A-Z]{0,2}\p{Sc}/u.exec(heading)?.[0] ?? /[([](.+)[)\]]/.exec(heading)?.[1];
@@ -126,15 +129,23 @@ function findAmounts(columns: Candidate[], context: FileContext): void {
   give(columns, 'amount', withDecimals ?? figures[0] ?? headed(columns, 'amount')[0]);
 }
 
+function findKinds(columns: Candidate[]): void {
+  // In a statement, whose spending is negative, "Type" is the bank's word for the payment.
+  const isStatement = columns.some(
+    (column) =>
+      column.role === 'amount' && mostly(column, (cell) => splitAmount(cell)?.negative === true),
+  );
+  for (const column of headed(columns, 'kind')) {
+    if (isStatement || tellsKinds(column.cells) || /^stat/i.test(column.heading))
+      column.role = 'kind';
+  }
+}
+
 function findTexts(columns: Candidate[], context: FileContext): void {
   const usual = DEFAULT_CATEGORIES.map(({ name }) => nameKey(name));
   const holdsCategories = (column: Candidate): boolean =>
     mostly(column, (cell) => usual.includes(nameKey(cell)));
-  // In a statement, whose spending is negative, "Type" is the bank's word for the payment.
-  const isStatement = columns.some(
-    ({ role, example }) => role === 'amount' && splitAmount(example)?.negative,
-  );
-  const [type] = isStatement ? [] : headed(columns, 'kind');
+  const [type] = headed(columns, 'kind');
   give(columns, 'category', type ?? unknown(columns).find(holdsCategories));
 
   const variety = ({ cells }: Candidate): number => [...new Set(cells)].join('').length;
@@ -176,9 +187,6 @@ export function findColumns({ headings, rows }: Table, context: FileContext): Co
   });
 
   findDate(columns, context);
-  for (const column of headed(columns, 'kind')) {
-    if (tellsKinds(column.cells) || /^stat/i.test(column.heading)) column.role = 'kind';
-  }
   for (const role of BY_HEADING_ALONE) give(columns, role, headed(columns, role)[0]);
   if (!has(columns, 'localCurrency')) {
     give(
@@ -188,6 +196,7 @@ export function findColumns({ headings, rows }: Table, context: FileContext): Co
     );
   }
   findAmounts(columns, context);
+  findKinds(columns);
   findTexts(columns, context);
   return columns.map(({ heading, example, currency, role }) => ({
     heading,

@@ -6,7 +6,15 @@ import { currencyNamed, isZero, splitAmount, type AmountCell } from './amounts';
 import type { FileContext } from './columns';
 import { isDate, readDay, type DayReadings } from './dates';
 import { ROLES, type Column, type Role } from './roles';
-import { causeOfCategory, causeOfKind, INCOME, isTotal, startsAsTotal, TOTAL } from './row-kinds';
+import {
+  causeOfCategory,
+  causeOfDescription,
+  causeOfKind,
+  INCOME,
+  isTotal,
+  startsAsTotal,
+  TOTAL,
+} from './row-kinds';
 import type { Row, Table } from './table';
 
 export type Draft = {
@@ -60,9 +68,14 @@ export function rowReader({ headings }: Table, columns: Column[], context: FileC
 
   function notSpending(row: Row, hasDate: boolean): string | undefined {
     if (onlySpending) return undefined;
-    if (hasDate ? isTotal(text(row, 'description')) : row.cells.some(startsAsTotal)) return TOTAL;
+    // A spreadsheet labels its own subtotals in the date's cell: "2027-03-02 Total".
+    const labels = [text(row, 'description'), first(row, 'date').replace(/^.*\d/, '')];
+    if (hasDate ? labels.filter(Boolean).some(isTotal) : row.cells.some(startsAsTotal))
+      return TOTAL;
     return (
-      cellsOf(row, 'kind').map(kindCause).find(Boolean) ?? categoryCause(first(row, 'category'))
+      cellsOf(row, 'kind').map(kindCause).find(Boolean) ??
+      categoryCause(first(row, 'category')) ??
+      causeOfDescription(first(row, 'description'))
     );
   }
 
@@ -71,6 +84,25 @@ export function rowReader({ headings }: Table, columns: Column[], context: FileC
     const cell = first(row, 'localAmount') || first(row, 'amount');
     if (!cell) return 'It has no amount';
     return splitAmount(cell) ? 'The amount is zero' : `“${cell}” is not an amount`;
+  }
+
+  /** What names the currency of `paid`. Null where only that of its conversion is named. */
+  function currencyText(row: Row, paid: Paid, billed: Paid | undefined): string | null {
+    // The k of "45k" is a thousand.
+    const symbol = paid.amount.symbol.replace(/^k(?: |$)/i, '');
+    const inHeading = columns[paid.column]?.currency;
+    if (inHeading) return symbol || inHeading;
+    const [own, abroad] = [first(row, 'currency'), first(row, 'localCurrency')];
+    if (paid === billed) {
+      // With no column of local amounts, the local currency is that of the only amount.
+      return own || (places.get('localAmount')?.length === 0 && abroad) || symbol;
+    }
+    const ownIsOfConversion =
+      billed &&
+      billed.amount.figures !== paid.amount.figures &&
+      !columns[billed.column]?.currency &&
+      columns[billed.column + 1]?.role === 'currency';
+    return ownIsOfConversion ? abroad || symbol || null : abroad || own || symbol;
   }
 
   function draft(row: Row): Draft | string {
@@ -93,12 +125,8 @@ export function rowReader({ headings }: Table, columns: Column[], context: FileC
     if (!isDate(date))
       return first(row, 'date') ? `“${first(row, 'date')}” is not a date` : 'It has no date';
 
-    // With no column of local amounts, the local currency is that of the only amount.
-    const isLocal = local !== undefined || places.get('localAmount')?.length === 0;
-    const [own, abroad] = [first(row, 'currency'), isLocal ? first(row, 'localCurrency') : ''];
-    const inColumn = columns[paid.column]?.currency ?? (local ? abroad || own : own || abroad);
-    const symbol = /^k$/i.test(paid.amount.symbol) ? '' : paid.amount.symbol;
-    const written = (columns[paid.column]?.currency ? symbol : '') || inColumn || symbol;
+    const written = currencyText(row, paid, billed);
+    if (written === null) return 'The amount paid abroad names no currency';
     const expected = [columns[paid.column]?.currency ?? [], currencies].flat();
     const currency = written ? currencyNamed(written, expected) : currencies[0];
     if (!currency) return `“${written}” names no single currency`;
