@@ -35,8 +35,7 @@ export function noteBlocks(notes: string): NoteBlock[] {
 }
 
 export function hasLinks(text: string): boolean {
-  // The link finder is slow to start, and plain prose has none of these.
-  return /\S[.:@]\S|\p{Nd}/u.test(text) && splitLinks(text).some(({ href }) => href);
+  return splitLinks(text).some(({ href }) => href);
 }
 
 /** Notes with nothing to tick or open are only ever shown for typing. */
