@@ -1,5 +1,4 @@
-import { useFocusEffect } from 'expo-router';
-import { createContext, use, useRef, useState } from 'react';
+import { createContext, use, useState } from 'react';
 import {
   useWindowDimensions,
   type NativeScrollEvent,
@@ -55,16 +54,10 @@ type ScrollProps = {
 /** The props with which a tab's list folds the trip's header away as it scrolls. */
 export function useHeaderScroll(): ScrollProps {
   const header = use(HeaderContext);
-  const last = useRef({ offset: 0, room: 0 });
-  useFocusEffect(() => header?.scrolled(last.current.offset, last.current.room));
   return {
     scrollEventThrottle: 16,
     onScroll({ nativeEvent: { contentOffset, contentSize, layoutMeasurement } }) {
-      last.current = {
-        offset: contentOffset.y,
-        room: contentSize.height - layoutMeasurement.height,
-      };
-      header?.scrolled(last.current.offset, last.current.room);
+      header?.scrolled(contentOffset.y, contentSize.height - layoutMeasurement.height);
     },
   };
 }
