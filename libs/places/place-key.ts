@@ -5,7 +5,7 @@ export function placeKey(name: string): string {
   return withoutAccents(name)
     .replace(/[.'’‘ʻʼ`]/g, '')
     .replace(/&/g, ' and ')
-    .replace(/[\s()–-]+/g, ' ')
+    .replace(/[\s()\p{So}–-]+/gu, ' ')
     .replace(/\bsaint\b/g, 'st')
     .replace(/\bkoh\b/g, 'ko')
     .trim();

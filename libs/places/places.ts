@@ -9,6 +9,11 @@ import { placeKey, rowKey } from './place-key';
 const NARROWING =
   /\b((north|south|east|west)+(ern)?|central|the|old town|downtown|city|town|islands?|lake|mount|mt|bay|coast|beach|national park|province|region|state|airport)\b/g;
 
+/** The list would take these for the United States, or for a small town there. */
+const NO_SINGLE_PLACE = /^((north|south|central) america|central|old town|new)$/;
+/** Two cities keep their own currencies: "Hong Kong, China". */
+const WITHIN_CHINA = ['HKD', 'MOP'];
+
 /** The currencies of the rows that begin so. A row is a name, a slash, and its countries. */
 function currenciesOfRows(start: string): string[] {
   const countries = list.places
@@ -18,10 +23,11 @@ function currenciesOfRows(start: string): string[] {
 }
 
 function currenciesOfName(key: string): string[] {
+  if (NO_SINGLE_PLACE.test(key)) return [];
   const exact = currenciesOfRows(`${rowKey(key)}/`);
   if (exact.length > 0) return exact;
   const bare = rowKey(key.replace(NARROWING, ''));
-  return [...currenciesOfRows(`${bare}/`), ...currenciesOfRows(`${bare}city/`)];
+  return bare ? [...currenciesOfRows(`${bare}/`), ...currenciesOfRows(`${bare}city/`)] : [];
 }
 
 /** "Kyoto Japan" is read as "Kyoto, Japan" where both halves are places. */
@@ -49,7 +55,8 @@ export function currenciesAt(name: string): string[] {
   // The last part is the widest, so it decides where the parts disagree: "Paris, Texas".
   return parts.reduceRight(
     (wider, part) => {
-      const both = part.filter((code) => wider.includes(code));
+      const within = wider.includes('CNY') ? [...wider, ...WITHIN_CHINA] : wider;
+      const both = part.filter((code) => within.includes(code));
       return both.length > 0 ? both : wider;
     },
     parts.at(-1) ?? [],
