@@ -13,6 +13,7 @@ export type TripStatus = 'upcoming' | 'ongoing' | 'past';
 export type DatesProblem = 'not-a-date' | 'end-before-start' | 'too-long';
 
 export const MAX_TRIP_DAYS = 90;
+export const DAY_MS = 86_400_000;
 
 export function isDay(text: string): boolean {
   if (!/^\d{4}-\d\d-\d\d$/.test(text)) return false;

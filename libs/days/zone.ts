@@ -1,9 +1,7 @@
 // Hermes' Date keeps the old time zone after the phone changes zone, so local time comes from Intl
 // with the zone named. Only `format` is used, as Hermes on iOS cannot be trusted with parts.
-import { shiftDay, type Day, type Time } from './days';
+import { DAY_MS, shiftDay, type Day, type Time } from './days';
 import { memoByKey } from '@/libs/memo';
-
-const DAY_MS = 86_400_000;
 
 const WALL_CLOCK: Intl.DateTimeFormatOptions = {
   year: 'numeric',

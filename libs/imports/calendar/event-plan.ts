@@ -1,13 +1,13 @@
 import ICAL from 'ical.js';
 
 import { dateLabel } from '@/libs/days/day-labels';
+import { DAY_MS } from '@/libs/days/days';
 import { dayAt, timeAt } from '@/libs/days/zone';
 import { fitPlanText } from '@/libs/imports/fit-text';
 import type { OfferedPlan } from '@/libs/imports/offers';
 import { isBlank } from '@/libs/text/text';
 
 import { stampsOf, textOf, type Component, type Stamp } from './components';
-import { DAY_MS } from './repeats';
 
 /** The zones in which times given in UTC are shown. A flight lands in another than it left. */
 export type ShownZones = { start: string; end: string };

@@ -1,6 +1,6 @@
 import ICAL from 'ical.js';
 
-import { isTripDay, type TripDates } from '@/libs/days/days';
+import { DAY_MS, isTripDay, type TripDates } from '@/libs/days/days';
 import { FileRefusal } from '@/libs/file-refusal';
 import { MAX_ROWS, tooManyRows } from '@/libs/imports/file-text';
 import type { LeftOut, OfferedPlan } from '@/libs/imports/offers';
@@ -9,7 +9,7 @@ import { eachInSteps, type Steps } from '@/libs/steps';
 import { parseComponent, splitCalendar, stampsOf, textOf } from './components';
 import type { Component, Stamp } from './components';
 import { endOf, planOf, titleOf, type ShownZones } from './event-plan';
-import { DAY_MS, isSeries, startsOf, type FileZones } from './repeats';
+import { isSeries, startsOf, type FileZones } from './repeats';
 
 export type CalendarReading = {
   plans: OfferedPlan[];

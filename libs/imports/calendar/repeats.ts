@@ -1,10 +1,10 @@
 import ICAL from 'ical.js';
 
+import { DAY_MS } from '@/libs/days/days';
 import { dayAt, timeAt } from '@/libs/days/zone';
 
 import { propertiesOf, readStamp, stampsOf, type Component, type Stamp } from './components';
 
-export const DAY_MS = 86_400_000;
 // Enough for a daily rule that began two centuries ago.
 const MAX_TRIES = 75_000;
 

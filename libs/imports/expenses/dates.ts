@@ -1,4 +1,6 @@
-import { isDay, isTripDay, type Day, type TripDates } from '@/libs/days/days';
+import { dayFrom, eastAsianDate, spreadsheetDay } from '@/libs/days/date-parts';
+import { monthStartingWith } from '@/libs/days/month-names';
+import { isTripDay, type Day, type TripDates } from '@/libs/days/days';
 import { plainFigures } from '@/libs/text/digits';
 
 import { wordsOf } from './headings';
@@ -12,58 +14,6 @@ export type DayReadings = Partial<Record<DateOrder, Day>>;
 const TIME = /(?:T|,? (?:at |- )?)\d{1,2}[:h]\d\d(?::\d\d(?:[.,]\d+)?)?.{0,24}$/i;
 const FIGURES =
   /^(?:\p{L}+\.?,? )?(\d{1,4}) ?[./-] ?(\d{1,2})(?: ?[./-] ?(\d{1,4}))?\.?(?: ?\(?\p{L}+\.?\)?)?$/u;
-const MONTH_LANGUAGES = 'en de fr es it pt nl sv da nb pl cs tr id ru uk el hu ro fi'.split(' ');
-// Spreadsheets count days from here, and show that count in a cell with no format.
-const SERIAL_ZERO = Date.UTC(1899, 11, 30);
-const BUDDHIST_ERA = 543;
-
-let monthsByName: Map<string, number> | undefined;
-
-/** Knows a month by any start of its name, from three letters on. */
-function monthOf(word: string): number | undefined {
-  if (!monthsByName) {
-    monthsByName = new Map([
-      ['mrz', 3],
-      ['mrt', 3],
-    ]);
-    for (const language of MONTH_LANGUAGES) {
-      const format = new Intl.DateTimeFormat(language, {
-        day: 'numeric',
-        month: 'long',
-        timeZone: 'UTC',
-      });
-      for (let month = 1; month <= 12; month++) {
-        const name =
-          /\p{L}{3,}/u.exec(wordsOf(format.format(Date.UTC(2001, month - 1, 15))))?.[0] ?? '';
-        for (let length = 3; length <= name.length; length++) {
-          if (!monthsByName.has(name.slice(0, length)))
-            monthsByName.set(name.slice(0, length), month);
-        }
-      }
-    }
-  }
-  return monthsByName.get(word);
-}
-
-/** With no year, it is the one that brings the day nearest to the trip. */
-function dayFrom(
-  trip: TripDates,
-  year: string | undefined,
-  month: unknown,
-  date: unknown,
-): Day | undefined {
-  const inYear = (full: number): Day =>
-    `${full}-${String(month).padStart(2, '0')}-${String(date).padStart(2, '0')}`;
-  if (year !== undefined) {
-    const full = year.length === 2 ? 2000 + Number(year) : Number(year);
-    const day = inYear(full > 2400 ? full - BUDDHIST_ERA : full);
-    return isDay(day) ? day : undefined;
-  }
-  const first = Number(trip.startDate.slice(0, 4));
-  const distance = (day: Day): number => Math.abs(Date.parse(day) - Date.parse(trip.startDate));
-  const days = [first - 1, first, first + 1].map(inYear).filter(isDay);
-  return days.sort((a, b) => distance(a) - distance(b))[0];
-}
 
 const inAnyOrder = (day: Day | undefined): DayReadings => ({ dmy: day, mdy: day, ymd: day });
 
@@ -72,7 +22,10 @@ function withMonthName(text: string, trip: TripDates): Day | undefined {
   if (figures.length === 0 || figures.length > 2) return undefined;
   const words = wordsOf(text.replace(/\d+(st|nd|rd|th|er)?/gi, ' ')).split(' ');
   // A weekday comes first, and can look like a month, as the French "mar." does.
-  const month = words.map(monthOf).filter(Boolean).pop();
+  const month = words
+    .map((word) => monthStartingWith(word))
+    .filter(Boolean)
+    .pop();
   if (!month || words.filter((word) => word.length > 2).length > 2) return undefined;
   const [first, second] = figures;
   return first?.length === 4
@@ -85,14 +38,10 @@ export function readDay(cell: string, trip: TripDates): DayReadings {
   const text = plainFigures(cell)
     .replace(TIME, '')
     .replace(/^'/, '')
-    .replace(/[年月년월] ?/g, '-')
-    .replace(/[日일].*/, '')
     .replace(/^(\d{4})(\d\d)(\d\d)$/, '$1-$2-$3')
     .replace(/^(\d+) (\d+) (\d{4})$/, '$1-$2-$3');
-  if (/^[3-6]\d{4}([.,]\d+)?$/.test(text)) {
-    const midnight = new Date(SERIAL_ZERO + parseInt(text, 10) * 86_400_000);
-    return inAnyOrder(midnight.toISOString().slice(0, 10));
-  }
+  const certain = spreadsheetDay(text) ?? eastAsianDate(text, trip)?.day;
+  if (certain) return inAnyOrder(certain);
   const [, a, b, c] = FIGURES.exec(text) ?? [];
   if (a === undefined) return inAnyOrder(withMonthName(text, trip));
   if (a.length === 4) return inAnyOrder(dayFrom(trip, a, b, c));

@@ -4,10 +4,10 @@ import { skip, take } from './scan';
 
 // U+F0A7 and U+F0B7 are the bullets that Word leaves in plain text.
 const BULLET =
-  /^(?:#{1,6}\s|[-*+–—o]\s|-(?=[^\s-])|[>•◦‣⁃▪▫■□●○◆◇►▸➤→·☐☑☒✓✔\uf0a7\uf0b7]\ufe0f?)\s*/;
+  /^(?:#{1,6}\s|[-*+–—o]\s|-(?=[^\s-])|[>•◦‣⁃▪▫■□●○◆◇►▸➤→·・☐☑☒✓✔✅⬜\uf0a7\uf0b7]\ufe0f?|(?:\d\ufe0f?\u20e3)+)\s*/;
 const CHECKBOX = /^\[[ xX✓]?\]\s*/;
 const NUMBER = /^(?:\(?\d{1,4}\)|\d{1,4}\.(?!\d)|[a-z]\))\s*/;
-const EMOJI = /^(?:[\p{So}\p{Sk}\u200d\ufe0f]|\d\ufe0f?\u20e3)+\s*/u;
+const EMOJI = /^[\p{So}\p{Sk}\u200d\ufe0f]+\s*/u;
 const LINK = /\[([^[\]]+)\]\(((?:[^()\s]|\([^()\s]*\))+)\)/g;
 const EMPHASIS = /(^|[\s([])([*_~`])(?!\s)([^*_~`]*[^\s*_~`])\2(?=$|[\s.,:;!?)\]])/g;
 // WhatsApp puts the date, the time and the sender before each of several copied messages.

@@ -1,5 +1,6 @@
 import { shiftDay, type Day, type Time, type TripDates } from '@/libs/days/days';
 import type { OfferedPlan } from '@/libs/imports/offers';
+import { withoutDirectionMarks } from '@/libs/text/digits';
 import { storable } from '@/libs/text/text';
 
 import { fitted } from './fit';
@@ -9,7 +10,6 @@ import { rowsOf, type Column } from './tables';
 import { dateStyleOf, type DateStyle } from './written-dates';
 import { inLikelyHalf, type WrittenTimes } from './written-times';
 
-const INVISIBLE = /[\u061c\u200b\u200e\u200f\u202a-\u202e\u2060\u2066-\u2069\ufeff]/g;
 const ON_24_HOUR_CLOCK = /(?:^|\s)(?:0\d|1[3-9]|2[0-3])[:.h]\d\d\b/;
 const ADDRESS = /^(https?:\/\/|www\.)\S+$/i;
 
@@ -87,6 +87,11 @@ function toPlan({ day, lastDay, times, title, location, notes }: Line): OfferedP
   };
 }
 
+/** In German, "12:15 am Bahnhof" is at the station, and not after midnight. */
+function withGermanAmSetOff(text: string): string {
+  return /\d ?pm\b/i.test(text) ? text : text.replace(/(\d[:.]\d\d) (?=[Aa]m \p{L})/gu, '$1 – ');
+}
+
 /** The plans in a text from a message, a document or a spreadsheet, starting on the day `into`. */
 export function readPlans(
   pasted: string,
@@ -94,10 +99,10 @@ export function readPlans(
   into: Day,
   locale: string,
 ): OfferedPlan[] {
-  const text = storable(pasted)
-    .replace(INVISIBLE, '')
+  const plain = withoutDirectionMarks(storable(pasted))
     .replace(/[\u00a0\u202f]/g, ' ')
     .normalize('NFC');
+  const text = locale.startsWith('de') ? withGermanAmSetOff(plain) : plain;
   const lines = joinParts(linesOf(text, dateStyleOf(text, trip, locale), into));
   const timed = ON_24_HOUR_CLOCK.test(text) ? lines : withHalvesOfDay(lines);
   return timed.map(toPlan).flatMap(fitted);

@@ -1,4 +1,5 @@
-import { shiftDay, type Day } from '@/libs/days/days';
+import { spreadsheetDay } from '@/libs/days/date-parts';
+import { isTripDay, type Day } from '@/libs/days/days';
 
 import {
   saysSomething,
@@ -22,17 +23,22 @@ export type Row = {
   notes: string[];
 };
 
-const SPREADSHEET_DAY_ZERO = '1899-12-30';
-
 type Place = { style: DateStyle; current: Day; columns: Column[] };
+
+/** The first figure of "5. March: Zoo" is no list number, where that of "5. May Kaidee" is. */
+function takeOrdinalDay(text: string, style: DateStyle, current: Day): WrittenDay | null {
+  const day = takeDay(text, style, current);
+  if (!day?.rest) return day;
+  const isSetOff = /[-–—:,]\s*$/.test(text.slice(0, text.length - day.rest.length));
+  return isTripDay(style.trip, day.day) && (isSetOff || takeTimes(day.rest)) ? day : null;
+}
 
 function readLine(line: string, { style, current }: Place): Omit<Row, 'notes'> {
   const numbered = withoutBullets(line);
   const text = withoutNumber(numbered);
-  // The first figure of "5. March" is no list number.
-  const ordinal = text === numbered ? null : takeDay(numbered, style, current);
   const day =
-    takeDay(withoutEmoji(text), style, current) ?? (ordinal?.rest === '' ? ordinal : null);
+    takeDay(withoutEmoji(text), style, current) ??
+    (text === numbered ? null : takeOrdinalDay(numbered, style, current));
   const words = day?.rest ?? text;
   const times = takeTimes(withoutEmoji(words)) ?? findTimes(words);
   const titles = [times?.rest ?? words].filter(saysSomething);
@@ -41,8 +47,7 @@ function readLine(line: string, { style, current }: Place): Omit<Row, 'notes'> {
 
 /** Under a heading, a small number is a day of the trip, and a large one a spreadsheet's own date. */
 function asDay(cell: string): string {
-  if (/^\d{5}$/.test(cell)) return shiftDay(SPREADSHEET_DAY_ZERO, Number(cell));
-  return /^\d{1,2}$/.test(cell) ? `Day ${cell}` : cell;
+  return /^\d{1,2}$/.test(cell) ? `Day ${cell}` : (spreadsheetDay(cell) ?? cell);
 }
 
 function readCells(cells: string[], { columns, style, current }: Place): Row {
@@ -57,9 +62,12 @@ function readCells(cells: string[], { columns, style, current }: Place): Row {
   const hasTitle = filled.some(({ role }) => role === 'title');
   for (const { cell, role, heading } of filled) {
     const mayBe = (wanted: string): boolean => role === wanted || heading === '';
-    const mayBeTime = mayBe('time') || (role === 'end' && clocks.length > 0);
+    // With no heading to go by, "12.50" after the title is a price.
+    const isPrice = heading === '' && texts.length > 0 && /^\d+\.\d\d$/.test(cell);
+    const mayBeTime = !isPrice && (mayBe('time') || (role === 'end' && clocks.length > 0));
     const dayText = role === 'day' ? asDay(cell) : cell;
-    const day = mayBe('day') ? takeDay([...days, dayText].join(', '), style, current) : null;
+    const day =
+      !isPrice && mayBe('day') ? takeDay([...days, dayText].join(', '), style, current) : null;
     if (mayBeTime && takeTimes([...clocks, cell].join(' - '))?.rest === '') {
       clocks.push(cell);
     } else if (day?.rest === '') {

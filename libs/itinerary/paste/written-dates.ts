@@ -1,6 +1,8 @@
 import { strict } from 'chrono-node/en';
 
-import { daysBetween, isDay, isTripDay, type Day, type TripDates } from '@/libs/days/days';
+import { dayFrom, eastAsianDate } from '@/libs/days/date-parts';
+import { monthCalled, monthStartingWith } from '@/libs/days/month-names';
+import { isTripDay, shiftDay, type Day, type TripDates } from '@/libs/days/days';
 
 import { plainly, take } from './scan';
 
@@ -8,9 +10,8 @@ import { plainly, take } from './scan';
 export type DateStyle = {
   trip: TripDates;
   monthFirst: boolean;
-  /** The months in the phone's language, each with its English name. */
-  months: Map<string, string>;
-  /** Names in English and in the phone's language, with 0 for Sunday. */
+  locale: string;
+  /** The names of the weekdays, with 0 for Sunday. */
   weekdays: Map<string, number>;
 };
 
@@ -19,35 +20,23 @@ type Found = { day: Day; lastDay?: Day; doubtful?: boolean; rest: string };
 
 const ISO_DATE = /^(\d{4})[-/.](\d\d?)[-/.](\d\d?)(?:T(?=\d)|(?![\d:]))/;
 const FIGURES = /^(\d\d?)([/.-])(\d\d?)(?:\2(\d{4}|\d\d)(?![:.]\d)|(\.))?(?![\d:])/;
-const ENGLISH_MONTH = /jan|feb|mar|apr|may|jun|jul|aug|sep|oct|nov|dec/i;
-const LONGEST_DATE_IN_WORDS = 7;
+const MONTHS = 'Jan Feb Mar Apr May Jun Jul Aug Sep Oct Nov Dec'.split(' ');
+const LONGEST_DATE_IN_WORDS = 8;
+const WEEKDAY_LANGUAGES = ['de', 'fr', 'es', 'it', 'pt', 'nl'];
+const A_SUNDAY = '2023-01-01';
 
-function dayOf(year: number, month: number, date: number): Day | null {
-  const day = [year, month, date].map((part) => String(part).padStart(2, '0')).join('-');
-  return isDay(day) ? day : null;
-}
-
-/** In the year that brings it nearest to the trip. */
-function nearestDay({ startDate }: TripDates, month: number, date: number): Day | null {
-  const year = Number(startDate.slice(0, 4));
-  const distance = (day: Day): number => Math.abs(daysBetween(startDate, day));
-  const days = [year - 1, year, year + 1].flatMap((each) => dayOf(each, month, date) ?? []);
-  return days.sort((a, b) => distance(a) - distance(b))[0] ?? null;
-}
-
-function dayInFigures(found: string[], trip: TripDates, monthFirst: boolean): Day | null {
+function dayInFigures(found: string[], trip: TripDates, monthFirst: boolean): Day | undefined {
   const [, first, , second, year] = found;
-  const [month, date] = monthFirst ? [first, second] : [second, first];
-  return year
-    ? dayOf(Number(year.padStart(4, '20')), Number(month), Number(date))
-    : nearestDay(trip, Number(month), Number(date));
+  return monthFirst ? dayFrom(trip, year, first, second) : dayFrom(trip, year, second, first);
 }
 
 function takeFigures(text: string, { trip, monthFirst }: DateStyle): Found | null {
+  const eastAsian = eastAsianDate(plainly(text.slice(0, 30)), trip);
+  if (eastAsian) return { day: eastAsian.day, rest: text.slice(eastAsian.length) };
   const iso = take(ISO_DATE, text);
   if (iso) {
-    const [year = 0, month = 0, date = 0] = iso.found.slice(1).map(Number);
-    const day = dayOf(year, month, date);
+    const [, year, month, date] = iso.found;
+    const day = dayFrom(trip, year, month, date);
     return day ? { day, rest: iso.rest } : null;
   }
   const { found = [], rest = '' } = take(FIGURES, text) ?? {};
@@ -62,34 +51,45 @@ function takeFigures(text: string, { trip, monthFirst }: DateStyle): Found | nul
 }
 
 /** Reads words that are all one date, or two with a dash between. */
-function readWords(words: string, { trip, months }: DateStyle): Omit<Found, 'rest'> | null {
+function readWords(words: string, { trip, locale }: DateStyle): Omit<Found, 'rest'> | null {
+  let isForeign = false;
   const english = plainly(words)
-    .replace(/\p{L}+/gu, (word) => months.get(word.toLowerCase()) ?? word)
-    .replace(/(\d)(?:\.|er)? (?:de )?(?=\D)/g, '$1 ');
-  if (!ENGLISH_MONTH.test(english)) return null;
+    .replace(/\p{L}{3,}/gu, (word) => {
+      const own = monthStartingWith(word, ['en', locale]);
+      const month = own ?? monthCalled(word);
+      isForeign ||= month !== own;
+      return month ? (MONTHS[month - 1] ?? word) : word;
+    })
+    .replace(/(\d)(?:\.|er)? (?:de )?(?=\D)/g, '$1 ')
+    .replace(/ de (?=\d{4})/, ' ');
+  if (!MONTHS.some((month) => english.includes(month))) return null;
   const [result] = strict.parse(english, new Date(trip.startDate));
   if (result?.text !== english) return null;
   const [day, lastDay] = [result.start, result.end].map((parts) => {
     if (!parts?.isCertain('day') || !parts.isCertain('month') || parts.isCertain('hour'))
       return null;
     const [year, month, date] = [parts.get('year'), parts.get('month'), parts.get('day')];
-    const near = nearestDay(trip, month ?? 0, date ?? 0);
+    const near = dayFrom(trip, null, month, date);
     if (!parts.isCertain('year') || near?.startsWith(String(year))) return near;
     // The 10 of "5 March 10 temples" and the 1430 of "5 March 1430 bus" are no years.
-    return /\b20[2-9]\d\b/.test(english) ? dayOf(year ?? 0, month ?? 0, date ?? 0) : null;
+    return /\b20[2-9]\d\b/.test(english) ? dayFrom(trip, year, month, date) : null;
   });
   if (!day || (result.end && !(lastDay && lastDay > day))) return null;
-  return { day, lastDay: lastDay ?? undefined, doubtful: !isTripDay(trip, day) };
+  // Another language's month may be a word in this one: "2 Mars bars".
+  return { day, lastDay: lastDay ?? undefined, doubtful: isForeign || !isTripDay(trip, day) };
 }
 
 function takeWords(text: string, style: DateStyle): Found | null {
-  const words = [...plainly(text.slice(0, 60)).matchAll(/[\p{L}\d]+(?:[:.]\d+)?/gu)];
+  const beforeTime = plainly(text.slice(0, 60)).replace(/\d+:\d\d.*/, '');
+  const words = [...beforeTime.matchAll(/[\p{L}\d]+(?:\.\d+)?/gu)];
   for (const { 0: word, index } of words.slice(0, LONGEST_DATE_IN_WORDS).reverse()) {
     const rest = text.slice(index + word.length);
     // The 9 of "March 5 - 9 am" is an hour.
     if (/^\s?[ap]\.?m\b/i.test(rest)) continue;
     const date = readWords(text.slice(0, index + word.length), style);
-    if (date) return { ...date, rest };
+    // In French, "mar. 9 mars" is a Tuesday, and its month is still to come.
+    const [, next = ''] = /^\d+ (?:de )?(\p{L}+)/u.exec(word + rest) ?? [];
+    if (date && !monthCalled(next)) return { ...date, rest };
   }
   return null;
 }
@@ -106,6 +106,19 @@ function namesOf(locale: string, options: Intl.DateTimeFormatOptions, days: Day[
   return days.map((day) => format.format(new Date(day)).toLowerCase());
 }
 
+function weekdaysFor(locale: string): DateStyle['weekdays'] {
+  const week = Array.from({ length: 7 }, (_, index) => shiftDay(A_SUNDAY, index));
+  const own = [locale, 'en-GB'];
+  const lists = [
+    ...[...WEEKDAY_LANGUAGES, ...own].map((each) => namesOf(each, { weekday: 'long' }, week)),
+    ...own.map((each) => namesOf(each, { weekday: 'short' }, week)),
+  ];
+  return new Map([
+    ...Object.entries({ tues: 2, weds: 3, thur: 4, thurs: 4 }),
+    ...lists.flatMap((names) => names.map((name, day) => [name.replace('.', ''), day] as const)),
+  ]);
+}
+
 /** The order of day and month is settled for the whole text: by the trip, or else by the region. */
 export function dateStyleOf(text: string, trip: TripDates, locale: string): DateStyle {
   const dates = [...plainly(text).matchAll(/\b(\d\d?)([/.-])(\d\d?)(?:\2(\d{4}|\d\d))?\b/g)];
@@ -113,28 +126,6 @@ export function dateStyleOf(text: string, trip: TripDates, locale: string): Date
     dates.filter((found) => isTripDay(trip, dayInFigures(found, trip, monthFirst) ?? '')).length;
   const [sample = ''] = namesOf(locale, { day: 'numeric', month: 'numeric' }, ['2023-11-22']);
   const lead = inTrip(true) - inTrip(false);
-
-  const firsts = Array.from({ length: 12 }, (_, index) => dayOf(2023, index + 1, 1) ?? '');
-  const week = Array.from({ length: 7 }, (_, index) => dayOf(2023, 1, index + 1) ?? '');
-  const english = namesOf('en-GB', { month: 'long' }, firsts);
-  const months = new Map<string, string>();
-  const weekdays = new Map([
-    ['tues', 2],
-    ['weds', 3],
-    ['thur', 4],
-    ['thurs', 4],
-  ]);
-  for (const length of ['long', 'short'] as const) {
-    // With a day beside it, a month's name takes the form that it has in a date.
-    namesOf(locale, { day: 'numeric', month: length }, firsts).forEach((name, index) =>
-      months.set(name.match(/\p{L}+/gu)?.pop() ?? '', english[index] ?? ''),
-    );
-    for (const language of [locale, 'en-GB']) {
-      namesOf(language, { weekday: length }, week).forEach((name, index) =>
-        weekdays.set(name.replace('.', ''), index),
-      );
-    }
-  }
   const monthFirst = lead === 0 ? plainly(sample).startsWith('11') : lead > 0;
-  return { trip, monthFirst, months, weekdays };
+  return { trip, monthFirst, locale, weekdays: weekdaysFor(locale) };
 }

@@ -8,19 +8,34 @@ import { takeTimes } from './written-times';
 export type WrittenDay = { day: Day; lastDay?: Day; rest: string };
 
 const DAY_NUMBER =
-  /^(?:days?|tag|jour|d[ií]a|giorno|dag)\s*#?(\d{1,3})(?:(?:[-–]| to | ?& ?)(\d{1,3})| of \d+)?(?![\da-z]|[:.]\d\d\b(?!:))/i;
+  /^(?:days?|tag|jour|d[ií]a|giorno|dag|dzień|день|ngày|hari)\s*#?(\d{1,3})(?:(?:[-–]| to | ?& ?)(\d{1,3})| of \d+)?(?![\da-z]|[:.]\d\d\b(?!:))/i;
+const ORDINAL_DAY =
+  /^(?:第 ?|(?!\d+ ?天))(\d{1,3}) ?(?:天|日目|일차|(?:st|nd|rd|th) day|\. ?(?:tag|dag|gün))(?!\p{L})/iu;
+const COUNTING = 'one two three four five six seven eight nine ten eleven twelve'.split(' ');
 const DAY_OF_MONTH =
   /^\.?,?\s+(?:the )?(\d\d?)(?:st|nd|rd|th)?(?=\s*(?:$|[-–—,:]\s*(?!\d))|\s\d\d?:)/i;
 const BETWEEN_PARTS = /^[\s\-–—:,.|·/([]+/;
 
 type Part = WrittenDay & { doubtful?: boolean };
 
-function takeDayNumber(text: string, { trip }: DateStyle): Part | null {
+function takeDayInFigures(text: string, { trip }: DateStyle): Part | null {
   const { found = [], rest = '' } = take(DAY_NUMBER, text) ?? {};
   const [day, last] = found
     .slice(1)
     .map((number) => number && shiftDay(trip.startDate, +number - 1));
   return day ? { day, lastDay: last && last > day ? last : undefined, rest } : null;
+}
+
+/** "Day two", "2nd day", "2. Tag" and "第2天", any of which may also begin a plan's title. */
+function takeDayInWords(text: string, { trip }: DateStyle): Part | null {
+  const { found = [], rest = '' } = take(ORDINAL_DAY, text) ?? take(/^day ([a-z]+)/i, text) ?? {};
+  const [, written = ''] = found;
+  const number = Number(written) || COUNTING.indexOf(written.toLowerCase()) + 1;
+  return number ? { day: shiftDay(trip.startDate, number - 1), doubtful: true, rest } : null;
+}
+
+function takeDayNumber(text: string, style: DateStyle): Part | null {
+  return takeDayInFigures(text, style) ?? takeDayInWords(text, style);
 }
 
 /** "Friday" is the next one from the `current` day on, and "Fri 5th" the trip's Friday the 5th. */

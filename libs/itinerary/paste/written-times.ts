@@ -27,7 +27,11 @@ const isUnsure = (clock: string): boolean => /^(?:[1-9]|1[01])(?:[:.]\d\d)?$/.te
 const isMarked = (clock: string): boolean => /\D|^0\d{3}$/.test(clock);
 
 function timeOf(clock: string): Time | null {
-  const reading = readTime(clock.replace(/\s?(hrs|uhr)$/i, 'h').replace(/^24(?=\D00)/, '00'), true);
+  const plain = clock
+    .replace(/\s?(hrs|uhr)$/i, 'h')
+    .replace(/^24(?=\D00)/, '00')
+    .replace(/^((?:1[3-9]|2\d)[:.]\d\d)\s?p.*/i, '$1');
+  const reading = readTime(plain, true);
   return 'time' in reading ? reading.time : null;
 }
 
@@ -46,8 +50,9 @@ function takeSpan(text: string): Found | null {
     // "2-4pm" starts after noon, "11-1pm" before it, and "10-2am" the evening before.
     const late = inAfternoon(start);
     if (late < end || (start > end && end < '12:00')) start = late;
-  } else if (isUnsure(to) && end < start && inAfternoon(end) > start && start < '13:00') {
-    end = inAfternoon(end);
+  } else if (isUnsure(to) && end < start && inAfternoon(end) > start) {
+    // "18:40-7:15" is on the 24-hour clock, and ends the next morning.
+    if (hasHalf(from) || start < '13:00') end = inAfternoon(end);
   }
   const nights = Number(later ?? end < start);
   const unsure = isUnsure(from) && !hasHalf(to);
