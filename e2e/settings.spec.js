@@ -38,7 +38,8 @@ test('deleting a category in use asks where its expenses go, and the last one st
   await app.tap('Food');
   await app.tap('Delete category');
   await expect(app.dialog).toContainText('2 expenses across all trips');
-  await app.pickOption('Other');
+  await app.dialog.getByRole('radio', { name: 'Other' }).click();
+  await app.answer('Move and delete');
   for (const name of ['Lodging', 'Transport', 'Activities', 'Shopping']) {
     await app.tap(name);
     await app.tap('Delete category');
