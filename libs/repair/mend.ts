@@ -82,10 +82,12 @@ export function mend(layout: Layout, merged: Merged, { now, newId }: Supplies): 
         const older = categoryIds.has(spare?.category_id) ? spare : undefined;
         return versionsOf(table, [row, older], STAND_INS.expense);
       }
+      case 'itinerary_item':
+        return versionsOf(table, [row, spare], { done: 0, done_at: row.done ? now : null });
       case 'settings':
         return versionsOf(table, [row, spare, bare], STAND_INS.settings);
       default:
-        return versionsOf(table, [row, spare], STAND_INS[table.name]);
+        return versionsOf(table, [row, spare]);
     }
   }
 

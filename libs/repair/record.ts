@@ -42,11 +42,13 @@ function readValue(type: number, bytes: Uint8Array): Found {
   return bytes.reduce((sum, byte) => sum * 256 + byte, (bytes[0] ?? 0) >= 0x80 ? -1 : 0);
 }
 
+export type Span = [start: number, end: number];
+
 /**
- * The values of a record of `length` bytes, of which `bytes` is the start that survives. Throws a
- * RangeError for what is no record.
+ * The values of a record of `length` bytes, of which `bytes` is the start that survives. One that
+ * touches a `spoilt` span cannot be read. Throws a RangeError for what is no record.
  */
-export function readRecord(bytes: Uint8Array, length: number): Found[] {
+export function readRecord(bytes: Uint8Array, length: number, spoilt: Span[] = []): Found[] {
   const view = new DataView(bytes.buffer, bytes.byteOffset, bytes.length);
   const values: Found[] = [];
   const [headerEnd, firstType] = readVarint(view, 0);
@@ -54,9 +56,11 @@ export function readRecord(bytes: Uint8Array, length: number): Found[] {
   for (let at = firstType; at < headerEnd;) {
     const [type, nextType] = readVarint(view, at);
     const size = FIXED_SIZES[type] ?? Math.floor((type - FIXED_SIZES.length) / 2);
-    const survives = size === 0 || start + size <= bytes.length;
-    values.push(survives ? readValue(type, bytes.subarray(start, start + size)) : undefined);
-    start += size;
+    const end = start + size;
+    const survives =
+      size === 0 || (end <= bytes.length && !spoilt.some(([from, to]) => from < end && start < to));
+    values.push(survives ? readValue(type, bytes.subarray(start, end)) : undefined);
+    start = end;
     at = nextType;
   }
   if (start !== length) throw new RangeError('The values do not fill the record.');

@@ -1,5 +1,5 @@
 import { pageStart, type Pages } from './pages';
-import { readRecord, readVarint, type Found } from './record';
+import { readRecord, readVarint, type Found, type Span } from './record';
 
 /** A table's row, or an index's entry, whose values are those of the indexed columns. */
 export type Entry = { rowid: number; values: Found[] };
@@ -16,6 +16,8 @@ const PAGE_HEADER = { cellCount: 3, lastChild: 8, ofLeaf: 8, ofInterior: 12 };
 const POINTER = 4;
 /** The least that a disk loses at once. */
 const SECTOR = 512;
+/** UTF-8 has no byte this high, and a sector of random bytes has about 22. */
+const NOISE = { lowestByte: 0xf5, count: 6 };
 
 type Kind = keyof typeof PAGE_TYPES;
 
@@ -33,44 +35,79 @@ function lengthInCell(kind: Kind, length: number, pageSize: number): number {
   return toFillPages <= most ? toFillPages : least;
 }
 
-/** Joins `head` and its overflow pages, up to the first whose link to the next is wrong. */
-function withOverflow(pages: Pages, head: Uint8Array, first: number, length: number): Uint8Array {
-  const parts = [head];
+/** A piece of a record, with its place on its page. */
+type Part = { page: DataView; start: number; bytes: Uint8Array };
+
+const partAt = (page: DataView, start: number, length: number): Part => ({
+  page,
+  start,
+  bytes: bytesAt(page, start, length),
+});
+
+/** The `length` bytes on a record's overflow pages, up to the first whose link to the next is wrong. */
+function overflowParts(pages: Pages, first: number, length: number): Part[] {
+  const parts: Part[] = [];
   const followed = new Set<number>();
-  let joined = head.length;
-  for (let number = first; joined < length && !followed.has(number);) {
+  for (let [number, left] = [first, length]; left > 0 && !followed.has(number);) {
     const page = pages.byNumber.get(number);
     if (!page) break;
     followed.add(number);
     number = page.getUint32(0);
-    const part = bytesAt(page, POINTER, Math.min(page.byteLength - POINTER, length - joined));
-    const isLast = joined + part.length === length;
-    if (isLast ? number !== 0 : !pages.byNumber.has(number)) break;
+    const part = partAt(page, POINTER, Math.min(page.byteLength - POINTER, left));
+    left -= part.bytes.length;
+    if (left === 0 ? number !== 0 : !pages.byNumber.has(number)) break;
     parts.push(part);
-    joined += part.length;
   }
-  const bytes = new Uint8Array(joined);
+  return parts;
+}
+
+function joined(parts: Part[]): Uint8Array {
+  const whole = new Uint8Array(parts.reduce((sum, { bytes }) => sum + bytes.length, 0));
   let at = 0;
-  for (const part of parts) {
-    bytes.set(part, at);
-    at += part.length;
+  for (const { bytes } of parts) {
+    whole.set(bytes, at);
+    at += bytes.length;
   }
-  return bytes;
+  return whole;
 }
 
 const sectorOf = (at: number): number => Math.floor(at / SECTOR);
+
+const looksSpoilt = (sector: Uint8Array): boolean =>
+  sector.every((byte) => byte === 0) ||
+  sector.filter((byte) => byte >= NOISE.lowestByte).length >= NOISE.count;
+
+/** Where a record lies on sectors of zeros or noise. The sector that its cell starts in was sound. */
+function spoiltSpans(parts: Part[]): Span[] {
+  const spans: Span[] = [];
+  let before = 0;
+  for (const { page, start, bytes } of parts) {
+    const end = start + bytes.length;
+    const inRecord = (at: number): number => before + Math.min(Math.max(at, start), end) - start;
+    for (let at = SECTOR * Math.ceil((start - POINTER) / SECTOR); at < end; at += SECTOR) {
+      if (looksSpoilt(bytesAt(page, at, SECTOR))) spans.push([inRecord(at), inRecord(at + SECTOR)]);
+    }
+    before += bytes.length;
+  }
+  return spans;
+}
 
 /** A cell that reaches into one of the `spoilt` sectors is read only as far as that. */
 function readCell(pages: Pages, kind: Kind, page: DataView, at: number, spoilt: number[]): Entry {
   const [length, afterLength] = readVarint(page, at);
   const [cellRowid, start] = kind === 'table' ? readVarint(page, afterLength) : [0, afterLength];
-  const head = bytesAt(page, start, lengthInCell(kind, length, page.byteLength));
+  const inCell = lengthInCell(kind, length, page.byteLength);
   const soundUpTo = SECTOR * Math.min(...spoilt.filter((sector) => sector > sectorOf(at)));
-  let bytes = head.subarray(0, Math.max(0, soundUpTo - start));
-  if (bytes.length === head.length && head.length < length) {
-    bytes = withOverflow(pages, head, page.getUint32(start + head.length), length);
-  }
-  const values = readRecord(bytes, length);
+  const head = bytesAt(page, start, inCell).subarray(0, Math.max(0, soundUpTo - start));
+  const goesOn = head.length === inCell && inCell < length;
+  const parts = [
+    { page, start, bytes: head },
+    ...(goesOn ? overflowParts(pages, page.getUint32(start + inCell), length - inCell) : []),
+  ];
+  const bytes = goesOn ? joined(parts) : head;
+  let values = readRecord(bytes, length);
+  // The damage that spoilt one value can also have taken a few bytes of its neighbours.
+  if (values.includes(undefined)) values = readRecord(bytes, length, spoiltSpans(parts));
   const rowid = kind === 'table' ? cellRowid : values.pop();
   if (typeof rowid !== 'number') throw new RangeError('The entry names no row.');
   return { rowid, values };
