@@ -35,8 +35,10 @@ export type Access = {
   ): Promise<void>;
   /** Whether a write under this key is still to reach the disk. */
   isWaiting(key: string): boolean;
-  /** Tries the writes that are waiting, and rejects if one fails again. */
+  /** Tries the writes that are waiting, and rejects if one has to wait again. */
   flush(): Promise<void>;
+  /** Measures the data for its limit, which the first write that adds to it would otherwise do. */
+  measureData(): Promise<unknown>;
   /** After the data under the session has been swapped, tells the listeners that all of it is new. */
   announceNewData(): Promise<void>;
   /** A listener cannot fail a write. Gives the call that stops listening. */
@@ -47,23 +49,24 @@ export type Access = {
 
 /** Trying again cannot mend these. */
 const FINAL_FAULTS = ['invalid', 'missing', 'conflict', 'needs-premium'];
+const isFinal = (error: unknown): boolean => FINAL_FAULTS.includes(toStorageError(error).fault);
 
 export function accessTo({ tx, exclusive, inTransaction, noteNames }: Session): Access {
   const listeners = new Set<Listener>();
   const namesRead = new WeakMap<Operation, Set<string>>();
   const waiting = new Map<string, Operation<[]>>();
-  const checkLimit = dataLimit();
+  let limit = dataLimit();
   let logging = false;
 
   async function run<R>(connection: Connection, operation: Operation<[], R>): Promise<Written<R>> {
     if (!logging) await startChangeLog(connection);
     logging = true;
-    const written = await inTransaction(async () => {
+    const { countTowardsLimit, ...written } = await inTransaction(async () => {
       const result = await operation(tx);
       const report = await takeReport(connection);
-      await checkLimit(tx, report);
-      return { result, report };
+      return { result, report, countTowardsLimit: await limit.check(tx, report) };
     });
+    countTowardsLimit();
     // What waits was meant for the data that has just gone.
     if (written.report.everything) waiting.clear();
     return written;
@@ -82,7 +85,7 @@ export function accessTo({ tx, exclusive, inTransaction, noteNames }: Session): 
       try {
         return await run(connection, operation);
       } catch (error) {
-        again = !FINAL_FAULTS.includes(toStorageError(error).fault);
+        again = !isFinal(error);
         throw error;
       } finally {
         if (!again && waiting.get(key) === operation) waiting.delete(key);
@@ -92,7 +95,10 @@ export function accessTo({ tx, exclusive, inTransaction, noteNames }: Session): 
   }
 
   async function flush(): Promise<void> {
-    await Promise.all([...waiting.keys()].map(attempt));
+    const unlessFinal = (error: unknown): void => {
+      if (!isFinal(error)) throw error;
+    };
+    await Promise.all([...waiting.keys()].map((key) => attempt(key).catch(unlessFinal)));
   }
 
   /** Queues them ahead of a new write, which their failure does not stop. */
@@ -121,10 +127,12 @@ export function accessTo({ tx, exclusive, inTransaction, noteNames }: Session): 
     },
     announceNewData() {
       logging = false;
+      limit = dataLimit();
       return announce({ changes: [], everything: true });
     },
     isWaiting: (key) => waiting.has(key),
     flush,
+    measureData: () => exclusive(() => limit.measure(tx)),
     onWrite(listener) {
       listeners.add(listener);
       return () => void listeners.delete(listener);

@@ -190,6 +190,16 @@ describe('a write that must not be given up on', () => {
     expect(storage.repository.isWaiting('notes')).toBe(false);
   });
 
+  test('holds up no backup once its record has gone', async () => {
+    let commits = 0;
+    device.onStep = (_, step) => (step === 'COMMIT' && ++commits <= 2 ? 'full' : undefined);
+    await storage.repository.writeEventually('notes', saveNotes, lisbon, 'Pack').catch(() => null);
+    await write(deleteTrip, lisbon);
+    expect(storage.repository.isWaiting('notes')).toBe(true);
+    await storage.repository.flush();
+    expect(storage.repository.isWaiting('notes')).toBe(false);
+  });
+
   test('is dropped once its record has gone', async () => {
     await write(deleteTrip, lisbon);
     const saving = storage.repository.writeEventually('notes', saveNotes, lisbon, 'Late');

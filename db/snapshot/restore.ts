@@ -6,6 +6,7 @@ import { countByTrip, tripsAlone, type TripCounts } from '@/libs/backup/select';
 import type { Snapshot } from '@/libs/records';
 
 import { getCategories } from '@/db/categories';
+import { reportEverything } from '@/db/changes';
 import { keepEarlierCopy } from './earlier-copies';
 import { requireRoomFor } from '@/db/entitlement';
 import { newId } from '@/db/ids';
@@ -15,6 +16,8 @@ import { deleteRecords, getSnapshot, insertRecords } from './records';
 
 /** The free limits do not apply, since this is how a traveller moves to a new phone. */
 export async function restoreSnapshot(tx: Transaction, snapshot: Snapshot): Promise<void> {
+  // First, or the earlier copy would pass through memory once more as a reported change.
+  await reportEverything(tx);
   const savedAt = new Date().toISOString();
   await keepEarlierCopy(tx, { savedAt, partial: false, snapshot: await getSnapshot(tx) });
   await deleteRecords(tx);

@@ -7,17 +7,24 @@ import {
   addItem,
   countContents,
   createTrip,
+  deleteExpense,
   deleteTrip,
   getCategories,
   listEarlierCopies,
+  saveNotes,
+  tickItem,
 } from '@/db';
 import { undatedDestination } from '@/libs/trips/destinations';
+import { openStorage, tidyStorage } from '@/services/storage';
 import { addFile, restoreFile, saveToFile } from '@/testing/backup';
+import { rawDatabase } from '@/testing/inspect';
 import {
+  device,
   expenseFields,
   itemFields,
   jpegBytes,
   openTestStorage,
+  quitApp,
   tripFields,
 } from '@/testing/storage';
 
@@ -88,4 +95,52 @@ test('covers are counted too', async () => {
   );
   await restoreFile(storage, await saveToFile(storage));
   expect(await storage.repository.read(countContents)).toMatchObject({ covers: 3 });
+});
+
+async function restart() {
+  quitApp();
+  storage = await openStorage();
+}
+
+test('the limit is the same after a restart, and after writes that failed or were undone', async () => {
+  const first = await addSmallExpense();
+  await fillWith(addSmallExpense);
+  await (await storage.writeUndoably(deleteExpense, first)).undo();
+  device.onStep = (_kind, label) => (label === 'COMMIT' ? 'full' : undefined);
+  await expect(write(deleteTrip, tripId)).rejects.toMatchObject({ fault: 'disk-full' });
+  device.onStep = null;
+  await expect(addSmallExpense()).rejects.toThrow('data-limit');
+  await restart();
+  await expect(addSmallExpense()).rejects.toThrow('data-limit');
+  await write(deleteExpense, first);
+  await addSmallExpense();
+});
+
+test('data that the first release let grow past the limit can be ticked, and a delete undone', async () => {
+  const [itemId, expenseId] = [await write(addItem, tripId, itemFields()), await addSmallExpense()];
+  rawDatabase().prepare('UPDATE trip SET notes_draft = ?').run('x'.repeat(70_000));
+  await restart();
+  await write(tickItem, itemId);
+  await (await storage.writeUndoably(deleteExpense, expenseId)).undo();
+  await expect(addSmallExpense()).rejects.toThrow('data-limit');
+  expect(await storage.repository.read(countContents)).toMatchObject({ expenses: 1 });
+});
+
+test('a tick never has the tables measured, nor does any write once the start has tidied up', async () => {
+  const itemId = await write(addItem, tripId, itemFields());
+  async function scansDuring(work) {
+    let scans = 0;
+    device.onStep = (_kind, label) => void (scans += label.includes('json_array('));
+    await work();
+    device.onStep = null;
+    return scans;
+  }
+  await restart();
+  expect(await scansDuring(() => write(tickItem, itemId))).toBe(0);
+  expect(await scansDuring(() => tidyStorage(storage))).toBe(1);
+  const typing = async () => {
+    for (let key = 0; key < 10; key++) await write(saveNotes, tripId, 'x'.repeat(9000 + key));
+    await addSmallExpense();
+  };
+  expect(await scansDuring(typing)).toBe(0);
 });
