@@ -3,6 +3,7 @@ import { getTableName } from 'drizzle-orm';
 import { rowKey } from '@/libs/repair/layout';
 
 import { COLUMNS, type Change, type Report } from './changes';
+import type { Connection } from './connection';
 import { coversDroppedBy } from './covers';
 import { entitlement, scheduledReminder } from './schema';
 
@@ -10,8 +11,8 @@ import { entitlement, scheduledReminder } from './schema';
 export type SpareChange = {
   /** Whether the spare now holds something that the traveller has removed. */
   removes: boolean;
-  /** By `rowKey`, each row that was deleted (true) or added (false). Null if all data was replaced. */
-  deleted: Map<string, boolean> | null;
+  /** By `rowKey`, each row that was deleted (true) or added (false). A restore lists none. */
+  deleted: Map<string, boolean>;
 };
 
 /** Reminders are worked out again at each start, and the store is asked at each start. */
@@ -25,7 +26,7 @@ function isRoutine({ table, before, after }: Change): boolean {
 
 /** Null for a write after which the spare is as good as before. */
 export function spareChangeOf(report: Report): SpareChange | null {
-  if (report.everything) return { removes: true, deleted: null };
+  if (report.everything) return { removes: true, deleted: new Map() };
   const changes = report.changes.filter((change) => !isRoutine(change));
   if (changes.length === 0) return null;
 
@@ -36,4 +37,12 @@ export function spareChangeOf(report: Report): SpareChange | null {
   }
   const removes = [...deleted.values()].includes(true) || coversDroppedBy(report).length > 0;
   return { removes, deleted };
+}
+
+/** The number of rows in each table that the spare is renewed for. */
+export async function rowCounts(connection: Connection): Promise<string> {
+  const counts = Object.keys(COLUMNS)
+    .filter((table) => table !== getTableName(scheduledReminder))
+    .map((table) => `(SELECT count(*) FROM "${table}")`);
+  return String(await connection.query(`SELECT ${counts.join()}`));
 }

@@ -5,12 +5,15 @@ import type { LiveConnection } from './live-connection';
 import { safetyCopyOf } from './migrate';
 import type { Session } from './session';
 import { checkSoundness, type Check } from './soundness';
+import { rowCounts } from './spare';
 
 export type Upkeep = Pick<LiveConnection, 'name' | 'onDamage'> & {
   /** Reads the whole file, and throws if it is damaged. A sound one needs no safety copy. */
   checkUp(check?: Check): Promise<void>;
   /** Copies the database to `name` and checks the copy. If either fails, no copy is left. */
   copyChecked(name: string): Promise<void>;
+  /** Whether the copy `name` can be opened, and has as many rows as the database. */
+  countsAgreeWith(name: string): Promise<boolean>;
   /** Holds back every other call while `rebuild` runs, and goes on in the database that it names. */
   replaceDatabase(rebuild: () => Promise<string>): Promise<void>;
   close(): Promise<void>;
@@ -45,6 +48,11 @@ export function upkeep({ exclusive }: Session, live: LiveConnection): Upkeep {
         if (fault !== 'disk-full') await checkUp('integrity_check');
         throw new StorageError(fault === 'disk-full' ? fault : 'failed');
       }
+    },
+
+    async countsAgreeWith(name) {
+      const inCopy = await withConnection(name, rowCounts).catch(() => null);
+      return inCopy === (await exclusive(rowCounts));
     },
 
     replaceDatabase: (rebuild) => exclusive(async () => live.moveTo(await rebuild())),

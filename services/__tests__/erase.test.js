@@ -108,6 +108,15 @@ test('the defaults come back, the subscription stays, and the storage is still u
   expect(await (await openStorage()).repository.read(listTrips)).toHaveLength(1);
 });
 
+test('on a full disk it works in the room that the spare took', async () => {
+  const storage = await openPlanted();
+  await tidyStorage(storage);
+  const isFull = () => appFiles().some((path) => path.includes('.spare-'));
+  device.onStep = (_kind, label) => (label === 'COMMIT' && isFull() ? 'full' : undefined);
+  await eraseAllData(storage);
+  expect(traces()).toEqual([]);
+});
+
 test.each(['delete trips-1.db', 'delete ImagePicker', 'VACUUM'])(
   'an erase that stops at "%s" says so, and the next start finishes it and spares what is new',
   async (failing) => {

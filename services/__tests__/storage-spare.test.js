@@ -2,6 +2,7 @@ import { cpSync, readFileSync, rmSync, writeFileSync } from 'node:fs';
 
 import { createTrip, deleteTrip, listTrips, saveEntitlement } from '@/db';
 import { openStorage, readRepairReport, tidyStorage } from '@/services/storage';
+import { restoreFile } from '@/testing/backup';
 import { pagesOf, spoilPage } from '@/testing/damage/harm';
 import { appFiles, databasePath, filesHolding } from '@/testing/inspect';
 import { installRelease, REBUILD_TRIP } from '@/testing/migrations';
@@ -72,9 +73,30 @@ test('what is deleted while it is being made stays deleted', async () => {
   expect(await titlesFromSpareAlone()).toEqual(['Lisbon', 'Porto']);
 });
 
+test('a delete that a kill or a full disk left unnoted leaves it at the next start', async () => {
+  device.onStep = (_kind, label) => (label.endsWith('since-spare.json') ? 'full' : undefined);
+  await storage.repository.write(deleteTrip, sample.sofia);
+  device.onStep = null;
+  quitApp();
+  await tidyStorage(await openStorage());
+  expect(filesHolding('София')).toEqual([]);
+});
+
+test('one that can no longer be opened is made anew, although nothing has changed', async () => {
+  writeFileSync(onDevice(spares()[0]), 'ruined');
+  await storage.spare.renew();
+  expect(await titlesFromSpareAlone()).toEqual(['Lisbon', 'София']);
+});
+
 test('a delete that was undone is no longer a delete', async () => {
   await (await storage.writeUndoably(deleteTrip, sample.sofia)).undo();
   expect(await titlesFromSpareAlone()).toEqual(['Lisbon', 'София']);
+});
+
+test('a delete is remembered through a restore that the spare has not caught up with', async () => {
+  await storage.repository.write(deleteTrip, sample.sofia);
+  await restoreFile(storage, 'testing/fixtures/backup-1.zip');
+  expect(await titlesFromSpareAlone()).toEqual(['Lisbon']);
 });
 
 test.each(['expense', 'expense_totals'])('damage to %s never reaches it', async (name) => {

@@ -27,6 +27,9 @@ export async function finishErase({ repository, covers, spare }: Storage): Promi
 export async function eraseAllData(storage: Storage): Promise<void> {
   // SQLite cannot delete from a damaged database, and the subscription has to be kept.
   await storage.repairIfDamaged({ silently: true });
+  // Deleting fills the log with as much as it deletes, and a full disk has that room in the spare.
+  // If it will not go now, the file steps try again.
+  await storage.spare.discard().catch(() => undefined);
   await storage.repository.write(beginErase);
   storage.covers.releaseAll();
   await finishErase(storage).catch(() => Promise.reject(new StorageError('erase-unfinished')));

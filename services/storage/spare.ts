@@ -70,9 +70,7 @@ export function keepSpare(repository: Repository): Spare {
     if (!change) return undefined;
     writes++;
     return withState((current) => {
-      // Whatever was deleted before, a restore may have brought back.
-      for (const [key, gone] of change.deleted ??
-        [...current.deleted].map((each) => [each, false] as const)) {
+      for (const [key, gone] of change.deleted) {
         if (gone === current.deleted.has(key)) continue;
         current.deleted[gone ? 'add' : 'delete'](key);
         current.noted = false;
@@ -84,7 +82,9 @@ export function keepSpare(repository: Repository): Spare {
   async function renew(): Promise<void> {
     const number = numberOf(repository.name());
     const old = await findSpare(number);
-    if (old && !(await withState(async ({ changed }) => changed))) return;
+    const changed = await withState(async (current) => current.changed);
+    // A kill or a full disk can have kept a change out of the notes.
+    if (old && !changed && (await repository.countsAgreeWith(old))) return;
 
     await removeUnfinishedSpares(number);
     // With the note, a copy that is cut short by a kill is made again at the next start.
