@@ -96,6 +96,10 @@ describe('a database that is too damaged to open', () => {
     expect(readFileSync(file(), 'utf8')).toBe(RUIN);
 
     await tap('Settings');
+    device.onStep = (_kind, label) => (label === 'read trips-1.db' ? 'io' : undefined);
+    await tap(/^Damaged data/);
+    expect(await answer('Cancel')).toContain('may still hold trips');
+    device.onStep = null;
     await tap(/^Damaged data/);
     expect(await answer('Rescue trips')).toContain('It holds 1 trip');
     await answer('Restore');

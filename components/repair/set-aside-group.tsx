@@ -27,13 +27,16 @@ function SetAsideRows({
   async function open(number: number, title: string): Promise<void> {
     // What cannot be read can still be deleted.
     const rescued = await read(number).catch(() => null);
+    const nothingFound = rescued
+      ? 'No trip could be read from it.'
+      : 'It could not be opened just now, and may still hold trips. Try again before you delete it.';
     const hasTrips = rescued !== null && rescued.snapshot.trips.length > 0;
     const holds = hasTrips
       ? [
           `It holds ${describeContents(contentsOf(rescued.snapshot))}.`,
           ...describeLosses(rescued.losses, null),
         ]
-      : ['No trip could be read from it.'];
+      : [nothingFound];
     const choices = hasTrips ? [RESCUE, DELETE] : [DELETE];
     const answer = await ask({ title, message: holds.join(' '), choices });
     if (rescued && answer === RESCUE.answer)

@@ -12,6 +12,7 @@ import {
 import { saveEarlierCopy } from '@/services/backup';
 import { eraseAllData } from '@/services/storage/erase';
 import { bringBack, everything, quiet, restoreFile, savedBy, saveToFile } from '@/testing/backup';
+import { spoilPage, whileOpen } from '@/testing/damage/harm';
 import { filesHolding } from '@/testing/inspect';
 import { addSample } from '@/testing/sample';
 import { jpegBytes, openTestStorage, tripFields } from '@/testing/storage';
@@ -112,4 +113,15 @@ test('Delete all data leaves no text or photo of an earlier copy', async () => {
   expect(filesHolding('Zanzibar').length).toBeGreaterThan(1);
   await eraseAllData(storage);
   expect([await copies(), filesHolding('Zanzibar')]).toEqual([[], []]);
+});
+
+test('a copy is saved as a backup although its page has been damaged', async () => {
+  const mine = await everything(storage);
+  await restoreFile(storage, OTHER_FILE);
+  await storage.spare.renew();
+  const [copy] = await copies();
+  const root = `SELECT rootpage FROM sqlite_schema WHERE name = 'earlier_copy'`;
+  whileOpen((path, database) => spoilPage(path, database.prepare(root).pluck().get()));
+  await restoreFile(storage, await savedBy(() => saveEarlierCopy(storage, copy, quiet)));
+  expect(await everything(storage)).toEqual(mine);
 });

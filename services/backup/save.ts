@@ -82,7 +82,10 @@ export function saveEarlierCopy(
   report: Reporter,
 ): Promise<Saved> {
   const read = (): Promise<BackupData> => storage.repository.read(getEarlierCopy, id);
-  return withStorageErrors(() => saveArchive(storage, { name: nameFor(replacedAt), read }, report));
+  return withStorageErrors(async () => {
+    await storage.repairIfDamaged();
+    return saveArchive(storage, { name: nameFor(replacedAt), read }, report);
+  });
 }
 
 export type TripFileOptions = { withExpenses: boolean; deliver?: Deliver };
