@@ -80,7 +80,8 @@ export const files: AppFiles = {
       await folder.removeEntry(name, { recursive: true });
     }),
   async address(path) {
-    const address = addresses.get(path) ?? URL.createObjectURL(await blobAt(path));
+    // A file's own blob dies with the file, although an undo writes the same photo back.
+    const address = addresses.get(path) ?? URL.createObjectURL(new Blob([await files.read(path)]));
     addresses.set(path, address);
     return address;
   },
