@@ -20,6 +20,15 @@ export const IN_MEMORY = ':memory:';
 
 const KEPT_STATEMENTS = 80;
 
+/**
+ * expo-sqlite asks for the column names at each read, which is one call in three, and then makes no
+ * use of them for rows that are arrays. It has no setting for this, so the question is answered here.
+ */
+function skipColumnNames(statement: SQLiteStatement): void {
+  const native: object | undefined = Reflect.get(statement, 'nativeStatement');
+  if (native) Reflect.set(native, 'getColumnNamesAsync', async () => []);
+}
+
 export async function connect(name: string): Promise<Connection> {
   const database = await openDatabaseAsync(name, { useNewConnection: true });
   const statements = new Map<string, SQLiteStatement>();
@@ -37,6 +46,7 @@ export async function connect(name: string): Promise<Connection> {
     const [oldest] = statements.keys();
     if (oldest && statements.size >= KEPT_STATEMENTS) await forget(oldest);
     const statement = await database.prepareAsync(sql);
+    skipColumnNames(statement);
     statements.set(sql, statement);
     return statement;
   }

@@ -1,4 +1,4 @@
-import { QueryClient, type QueryFilters } from '@tanstack/react-query';
+import { notifyManager, QueryClient, type QueryFilters } from '@tanstack/react-query';
 
 import type { Change, Operation, Report, Repository } from '@/db';
 
@@ -6,6 +6,8 @@ import type { Change, Operation, Report, Repository } from '@/db';
 export type ReadMeta = { query: Operation; concerns?: (change: Change) => boolean };
 
 export function createCache(): QueryClient {
+  // Query waits for a timer by default, and a sheet would close on the old data for a frame.
+  notifyManager.setScheduler(queueMicrotask);
   return new QueryClient({
     defaultOptions: {
       // The default network mode pauses every query while the phone is offline.

@@ -1,6 +1,6 @@
-import { atom, useAtomValue, useSetAtom } from 'jotai';
+import { atom, useSetAtom, useStore, type Atom } from 'jotai';
 import { atomWithLazy } from 'jotai/utils';
-import { useEffect, useEffectEvent } from 'react';
+import { useEffect, useEffectEvent, useSyncExternalStore } from 'react';
 import { AppState } from 'react-native';
 
 import { dateLabel } from '@/libs/days/day-labels';
@@ -21,10 +21,19 @@ const catchUp = atom(null, (get, set) => {
   set(instant, new Date());
 });
 
-export const useRegion = (): Region => useAtomValue(phoneRegion);
-export const useToday = (): Day => useAtomValue(today);
+// Nearly every row reads these, and `useAtomValue` draws its caller a second time as it mounts.
+function useClockValue<Value>(value: Atom<Value>): Value {
+  const atoms = useStore();
+  return useSyncExternalStore(
+    (onChange) => atoms.sub(value, onChange),
+    () => atoms.get(value),
+  );
+}
+
+export const useRegion = (): Region => useClockValue(phoneRegion);
+export const useToday = (): Day => useClockValue(today);
 /** Right to the minute. */
-export const useNow = (): Date => useAtomValue(instant);
+export const useNow = (): Date => useClockValue(instant);
 
 /** Gives the date on which an ISO instant falls, in the phone's zone. */
 export function useInstantLabel(): (instant: string) => string {

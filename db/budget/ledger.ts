@@ -47,22 +47,31 @@ const ledgerRows = prepared((tx) =>
     .prepare(),
 );
 
+type LedgerRow = [
+  id: string,
+  currency: string,
+  amountMinor: number | null,
+  entered: number,
+  sum: string,
+];
+
 /** A trip's budget lines with their meters, and its spending by currency and category. */
 export async function getLedger(
   tx: Transaction,
   tripId: string,
   today: Day | null = null,
 ): Promise<Ledger> {
-  const rows = await ledgerRows(tx).all({ tripId, today });
-  const lines = rows
-    .sort((a, b) => a.entered - b.entered)
-    .flatMap(({ id, currency, amountMinor, sum }) =>
-      amountMinor === null
-        ? []
-        : { line: { id, tripId, currency, amountMinor }, spentToday: money(sum, currency) },
-    );
-  const totals = rows
-    .filter(({ amountMinor }) => amountMinor === null)
-    .map(({ id, currency, sum }) => ({ categoryId: id, total: money(sum, currency) }));
-  return drawUpLedger(lines, totals);
+  // Drizzle takes longer to turn these rows into objects than the rules take to draw up the ledger.
+  const rows = (await ledgerRows(tx).values({ tripId, today })) as LedgerRow[];
+  const lines = [];
+  const totals = [];
+  for (const [id, currency, amountMinor, entered, sum] of rows) {
+    const total = money(BigInt(sum), currency);
+    if (amountMinor === null) totals.push({ categoryId: id, total });
+    else lines.push({ entered, line: { id, tripId, currency, amountMinor }, spentToday: total });
+  }
+  return drawUpLedger(
+    lines.sort((a, b) => a.entered - b.entered),
+    totals,
+  );
 }
