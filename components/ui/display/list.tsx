@@ -1,5 +1,13 @@
 import { FlashList, type FlashListProps, type FlashListRef } from '@shopify/flash-list';
-import { createContext, use, useLayoutEffect, useRef, type ReactElement, type Ref } from 'react';
+import {
+  createContext,
+  use,
+  useLayoutEffect,
+  useRef,
+  useState,
+  type ReactElement,
+  type Ref,
+} from 'react';
 import { View, type ViewProps } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
@@ -19,9 +27,15 @@ function Cell({ index, onLayout, ...rest }: ViewProps & { index: number }): Reac
   return <View {...rest} onLayout={(event) => index < count.current && onLayout?.(event)} />;
 }
 
+// Opening draws little more than the screen, in few passes. Scrolling widens that to a phone's default.
+const DRAW_DISTANCE = { opening: 40, scrolling: 250 };
+const FIRST_PASS = { initialDrawBatchSize: 12 };
+
 /** For every list that can grow: it draws only the rows in view. */
 export function List<T>(props: FlashListProps<T> & { ref?: Ref<FlashListRef<T>> }): ReactElement {
   const count = useRef(0);
+  const [reach, setReach] = useState(DRAW_DISTANCE.opening);
+  const drawDistance = props.drawDistance ?? reach;
   useLayoutEffect(() => {
     count.current = props.data?.length ?? 0;
   });
@@ -30,10 +44,14 @@ export function List<T>(props: FlashListProps<T> & { ref?: Ref<FlashListRef<T>> 
       {/* A row added at the top should come into view, not be kept above it. */}
       <FlashList
         CellRendererComponent={Cell}
-        // A phone's default, so that a browser draws and tests the same.
-        drawDistance={250}
+        drawDistance={drawDistance}
+        overrideProps={FIRST_PASS}
         maintainVisibleContentPosition={{ disabled: true }}
         {...props}
+        onScroll={(event) => {
+          setReach(DRAW_DISTANCE.scrolling);
+          props.onScroll?.(event);
+        }}
       />
     </RowCount>
   );
