@@ -12,6 +12,11 @@ const UNUSED = [
   ['expo-router', /^expo-symbols$/],
   // Every rule has its own message, and none is compiled, serialised or turned into JSON Schema.
   ['zod', /\/(locales\/index|compile|(de)?serialize|(to-)?json-schema[\w-]*)\.js$/],
+  // The only charts are bars and a ring.
+  [
+    'gifted-charts-core',
+    /^\.\/(LineChart|BubbleChart|RadarChart|CandleStickChart|PopulationPyramid)/,
+  ],
 ];
 
 config.resolver.resolveRequest = (context, name, platform) => {

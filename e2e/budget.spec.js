@@ -54,6 +54,23 @@ test('each of the trip’s currencies takes an amount and one tap, and a deleted
   await expect(meters(app)).toHaveText([/THB/, /LAK/, /VND/, /EUR/]);
 });
 
+test('what is far down the tab is drawn as it comes near, in the room kept for it, and is current', async ({
+  app,
+}) => {
+  await startInTrip(app, [THREE_COUNTRIES], { tab: 'Budget' });
+  const euro = app.role('group', 'Unbudgeted EUR');
+  await expect(euro).toContainText('€850.00');
+  await expect(euro.getByRole('button', { name: /^Transport/ })).toHaveCount(0);
+  const { height } = await euro.boundingBox();
+  await app.addExpense('777');
+  await expect(app.button(/777/)).toHaveCount(0);
+
+  await app.role('heading', 'Latest expenses').scrollIntoViewIfNeeded();
+  await expect(euro.getByRole('button', { name: /^Transport/ })).toHaveCount(1);
+  expect((await euro.boundingBox()).height).toBe(height);
+  await expect(app.button(/777/)).toHaveCount(1);
+});
+
 test('a chart is of one currency, reads as a list, and its bars and categories open their expenses', async ({
   app,
 }) => {
@@ -83,6 +100,7 @@ test('a past trip shows its totals, daily average and largest expenses', async (
   await expect(app.role('group', 'THB budget')).toContainText(
     /11,920.00 spent.*1,324.44 a day on average, over 9 days/,
   );
+  await app.role('group', 'Largest THB expenses').scrollIntoViewIfNeeded();
   await expect(app.role('group', 'Largest THB expenses').getByRole('button')).toHaveText([
     /Elephant/,
     /Guesthouse/,

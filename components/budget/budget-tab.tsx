@@ -9,6 +9,7 @@ import { useOpenTrip } from '@/components/trips/open-trip';
 import { AddBar } from '@/components/ui/controls/add-bar';
 import { Button } from '@/components/ui/controls/button';
 import { Loaded } from '@/components/ui/display/loaded';
+import { WatchedScroll } from '@/components/ui/display/when-near';
 import { KeyboardScroll } from '@/components/ui/forms/keyboard';
 import { links } from '@/components/ui/navigation/links';
 import { SIZE, SPACE } from '@/components/ui/theme';
@@ -79,19 +80,23 @@ function LedgerCards({ ledger, categories }: Props): ReactElement {
 
 export function BudgetTab(): ReactElement {
   const trip = useOpenTrip();
-  const scroll = useHeaderScroll();
+  const { onScroll } = useHeaderScroll();
   return (
     <>
       <Loaded from={[useLedger(trip.id), useCategories()]}>
         {(ledger, categories) => (
-          <KeyboardScroll
-            {...scroll}
-            bottomOffset={SIZE.target}
-            keyboardShouldPersistTaps="handled"
-            contentContainerStyle={styles.cards}
-          >
-            <LedgerCards ledger={ledger} categories={categories} />
-          </KeyboardScroll>
+          <WatchedScroll onScroll={onScroll}>
+            {(watching) => (
+              <KeyboardScroll
+                {...watching}
+                bottomOffset={SIZE.target}
+                keyboardShouldPersistTaps="handled"
+                contentContainerStyle={styles.cards}
+              >
+                <LedgerCards ledger={ledger} categories={categories} />
+              </KeyboardScroll>
+            )}
+          </WatchedScroll>
         )}
       </Loaded>
       <AddBar aboveTabs>

@@ -5,8 +5,17 @@ import { View } from 'react-native';
 import { Touchable } from '@/components/ui/controls/touchable';
 import { Text } from '@/components/ui/display/text';
 import { Track } from '@/components/ui/display/track';
+import { WhenNear } from '@/components/ui/display/when-near';
 import { links } from '@/components/ui/navigation/links';
-import { categoryColour, layout, RADIUS, SPACE, themed, usePalette } from '@/components/ui/theme';
+import {
+  categoryColour,
+  layout,
+  RADIUS,
+  SIZE,
+  SPACE,
+  themed,
+  usePalette,
+} from '@/components/ui/theme';
 import { useRegion } from '@/hooks/use-clock';
 import { leadingCategories, percentOf, type Spending } from '@/libs/money/budget';
 import { formatAmount } from '@/libs/money/format-amount';
@@ -51,7 +60,7 @@ export function percentLabel({ percent, minor }: Pick<Share, 'percent' | 'minor'
 }
 
 /** A tap opens the expenses that make up the share. */
-export function ShareRow({
+function ShareRow({
   tripId,
   currency,
   categoryId,
@@ -79,6 +88,18 @@ export function ShareRow({
   );
 }
 
+type RowsProps = { shares: Share[]; showsPercent?: boolean };
+
+export function ShareRows({ shares, showsPercent }: RowsProps): ReactElement {
+  return (
+    <WhenNear height={shares.length * SIZE.target}>
+      {shares.map((share, index) => (
+        <ShareRow key={share.categoryId ?? index} showsPercent={showsPercent} {...share} />
+      ))}
+    </WhenNear>
+  );
+}
+
 const SHOWN_ON_A_CARD = 5;
 
 /** Each category's part of what was spent in one currency. */
@@ -88,9 +109,7 @@ export function CategoryShares(props: SharesProps): ReactElement | null {
   if (shares.length === 0) return null;
   return (
     <View style={styles.shares}>
-      {shares.map((share, index) => (
-        <ShareRow key={share.categoryId ?? index} {...share} />
-      ))}
+      <ShareRows shares={shares} />
     </View>
   );
 }

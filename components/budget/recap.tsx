@@ -2,8 +2,9 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 
-import { ExpenseRow } from '@/components/expenses/expense-row';
+import { ExpenseRow, FEW_ROWS_HEIGHT } from '@/components/expenses/expense-row';
 import { Text } from '@/components/ui/display/text';
+import { WhenNear } from '@/components/ui/display/when-near';
 import { layout } from '@/components/ui/theme';
 import { useLargestExpenses } from '@/hooks/use-budget';
 import { useRegion, useToday } from '@/hooks/use-clock';
@@ -37,9 +38,11 @@ export function LargestExpenses({ trip, currency }: LargestProps): ReactElement 
   return (
     <View role="group" aria-label={title} style={layout.cards}>
       <SectionHeading>{title}</SectionHeading>
-      {expenses.map((expense) => (
-        <ExpenseRow key={expense.id} showsDate expense={expense} trip={trip} />
-      ))}
+      <WhenNear height={FEW_ROWS_HEIGHT}>
+        {expenses.map((expense) => (
+          <ExpenseRow key={expense.id} showsDate expense={expense} trip={trip} />
+        ))}
+      </WhenNear>
     </View>
   );
 }

@@ -4,7 +4,7 @@ import { PieChart } from 'react-native-gifted-charts/dist/PieChart';
 
 import {
   percentLabel,
-  ShareRow,
+  ShareRows,
   useShares,
   type SharesProps,
 } from '@/components/budget/category-shares';
@@ -51,9 +51,7 @@ export function CategoryChart(props: SharesProps): ReactElement {
         </Drawing>
       )}
       <View>
-        {shares.map((share, index) => (
-          <ShareRow key={share.categoryId ?? index} showsPercent {...share} />
-        ))}
+        <ShareRows shares={shares} showsPercent />
       </View>
     </Card>
   );

@@ -11,6 +11,7 @@ import { useListPadding } from '@/components/ui/display/list';
 import { Loaded } from '@/components/ui/display/loaded';
 import { Message } from '@/components/ui/display/message';
 import { Text } from '@/components/ui/display/text';
+import { WatchedScroll } from '@/components/ui/display/when-near';
 import { links } from '@/components/ui/navigation/links';
 import { useParams } from '@/components/ui/navigation/navigation';
 import { Page } from '@/components/ui/navigation/page';
@@ -114,28 +115,32 @@ function Charts({ trip, ledger, categories, asked }: Props): ReactElement {
     );
   }
   return (
-    <ScrollView contentContainerStyle={[layout.cards, padding]}>
-      {entries.length > 1 && (
-        <View role="radiogroup" aria-label="Currency" style={layout.wrap}>
-          {entries.map(({ total: { currency } }) => (
-            <Chip
-              key={currency}
-              onPage
-              role="radio"
-              label={currency}
-              selected={currency === entry.total.currency}
-              onPress={() => router.setParams({ currency })}
-            />
-          ))}
-        </View>
+    <WatchedScroll>
+      {(watching) => (
+        <ScrollView {...watching} contentContainerStyle={[layout.cards, padding]}>
+          {entries.length > 1 && (
+            <View role="radiogroup" aria-label="Currency" style={layout.wrap}>
+              {entries.map(({ total: { currency } }) => (
+                <Chip
+                  key={currency}
+                  onPage
+                  role="radio"
+                  label={currency}
+                  selected={currency === entry.total.currency}
+                  onPress={() => router.setParams({ currency })}
+                />
+              ))}
+            </View>
+          )}
+          <LoadedCurrency
+            key={entry.total.currency}
+            trip={trip}
+            entry={entry}
+            categories={categories}
+          />
+        </ScrollView>
       )}
-      <LoadedCurrency
-        key={entry.total.currency}
-        trip={trip}
-        entry={entry}
-        categories={categories}
-      />
-    </ScrollView>
+    </WatchedScroll>
   );
 }
 

@@ -41,10 +41,13 @@ export function DayBars({ days, width, onOpen }: Props): ReactElement {
       { value: heightOf({ minor: oneDay.minor - over.minor }), color: palette.accent },
       { value: heightOf(over), color: palette.red },
       { value: heightOf(spread), color: palette.secondary },
-    ].map((part) =>
-      // A small day is still told from an empty one.
-      part.value > 0 && heightOf(total) < SHORTEST_BAR ? { ...part, value: SHORTEST_BAR } : part,
-    ),
+    ]
+      // The library makes a control of each part, and needs one part at least.
+      .filter(({ value }, index) => index === 0 || value > 0)
+      .map((part) =>
+        // A small day is still told from an empty one.
+        part.value > 0 && heightOf(total) < SHORTEST_BAR ? { ...part, value: SHORTEST_BAR } : part,
+      ),
   }));
   return (
     <View>

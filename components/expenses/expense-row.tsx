@@ -1,6 +1,6 @@
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet, View, type StyleProp, type ViewStyle } from 'react-native';
 
 import { CategoryBadge } from '@/components/categories/category-badge';
 import {
@@ -25,11 +25,15 @@ import { toStorageError } from '@/libs/storage-error';
 
 import { useExpenseActions, type TripRoute } from './use-expense-actions';
 
+/** About what three rows take, with their gaps. */
+export const FEW_ROWS_HEIGHT = 210;
+
 type Props = {
   expense: ListedExpense;
   trip: TripRoute;
   /** For a list that has no heading for each day. */
   showsDate?: boolean;
+  style?: StyleProp<ViewStyle>;
 };
 
 function detailLines({ expense, trip, showsDate }: Props, locale: string): string {
@@ -80,14 +84,14 @@ function useSwipeActions({ expense, trip }: Props): SwipeAction[] {
 
 /** A tap edits the expense, and a swipe repeats or deletes it. The gap below it is the list's. */
 export function ExpenseRow(props: Props): ReactElement {
-  const { expense } = props;
+  const { expense, style } = props;
   const { id, tripId, description, category } = expense;
   const cramped = useCramped();
   const { locale } = useRegion();
   const actions = useSwipeActions(props);
   const details = detailLines(props, locale);
   return (
-    <SwipeRow id={id} actions={actions}>
+    <SwipeRow id={id} actions={actions} style={style}>
       <TouchableCard
         {...accessibilityActionsOf(actions)}
         onPress={() => router.navigate(links.expenseEditor(tripId, { id }))}
