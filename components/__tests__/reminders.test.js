@@ -58,6 +58,7 @@ test('reminders follow a plan’s title and the phone’s zone', async () => {
   await withNightlyTrip('/trip/ID');
   await firstReminder('2030-06-02T19:00:00.000Z Tram 28');
   await tap('Tram 28');
+  await tap('Edit');
   await type('Title', 'Ferry');
   await tap('Save');
   await firstReminder('2030-06-02T19:00:00.000Z Ferry');
