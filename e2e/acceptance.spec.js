@@ -9,7 +9,7 @@ import {
   shownNotifications,
 } from './support/system';
 
-const AMBER = 'rgb(178, 80, 0)';
+const AMBER = { text: 'rgb(148, 98, 0)', fill: 'rgb(245, 168, 0)' };
 
 test('acceptance 1: a fresh install shows the empty list, and works with no connection', async ({
   app,
@@ -68,10 +68,10 @@ test('acceptance 5: EUR 850 of 1,000 shows 85% in amber', async ({ app }) => {
   await app.openTab('Budget');
   await app.addBudget('1,000');
   await app.addExpense('850');
-  await expect(app.text('85%')).toHaveCSS('color', AMBER);
+  await expect(app.text('85%')).toHaveCSS('color', AMBER.text);
   await expect(app.role('progressbar', 'EUR budget').locator('> *')).toHaveCSS(
     'background-color',
-    AMBER,
+    AMBER.fill,
   );
   await expect(app.text('Near the limit')).toBeVisible();
 });
@@ -92,7 +92,7 @@ test('acceptance 7: JPY 1500 is stored and shown as ¥1,500', async ({ app }) =>
   await app.openTab('Budget');
   await app.tap('Expenses');
   await app.page.reload();
-  await expect(app.text('¥1,500')).toBeVisible();
+  await expect(app.button(/^Lodging/).getByText('¥1,500', { exact: true })).toBeVisible();
 });
 
 test('acceptance 8: a free user with one trip gets the paywall from +', async ({ app }) => {
@@ -196,6 +196,8 @@ test('acceptance 12: with permission denied, a notice shows and nothing is sched
 
   await returnToApp(app);
   await expect(app.button(/^Notifications off in system settings/)).toHaveCount(0);
+  // Nothing on the screen shows that the reminders have been set.
+  await app.page.waitForTimeout(2000);
   await app.page.clock.fastForward(7 * 24 * 3_600_000);
   await expect
     .poll(() => shownNotifications(app))

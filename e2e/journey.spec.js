@@ -44,7 +44,7 @@ test('ten days in Japan are all there after the browser restarts', async ({ app:
   });
   for (const plan of PLANS) await before.addPlan(...plan);
   await before.openTab('Budget');
-  await before.addBudget('1000');
+  await before.addBudget('1000', 'EUR');
   await before.addBudget('250,000', 'JPY');
   for (const expense of EXPENSES) await before.addExpense(...expense);
 

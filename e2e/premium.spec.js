@@ -107,8 +107,9 @@ test('with no store, premium holds until it expires, and then all stays readable
   app,
 }) => {
   await app.goPremium();
+  const nextYear = { startDate: '2028-06-03', endDate: '2028-06-06', weeklyReminder: true };
   await app.restore(
-    backupOf([{ cover: await photo(app, 40, 30), weeklyReminder: true }, { title: 'Porto' }]),
+    backupOf([{ ...nextYear, cover: await photo(app, 40, 30) }, { title: 'Porto' }]),
   );
   const offline = await app.restart({
     prepare: storeIs('unreachable'),
