@@ -3,7 +3,7 @@ import { isTripDay, type Day, type TripDates } from '@/libs/days/days';
 import type { DatedPlan } from '@/libs/exports/calendar-file';
 
 import { itineraryText } from '@/libs/exports/itinerary-text';
-import { FileRefusal } from '@/libs/file-refusal';
+import { FileRefusal } from '@/libs/imports/file-refusal';
 import type { ExpenseFilter, Item } from '@/libs/records';
 import { finishReporting, type Steps } from '@/libs/steps';
 

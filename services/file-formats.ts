@@ -1,4 +1,5 @@
-import type * as FileFormats from '@/libs/file-formats';
+import type * as FileFormats from '@/libs/imports/file-formats';
 
 /** The only way to the parsers, which keeps them out of start-up. */
-export const loadFileFormats = (): Promise<typeof FileFormats> => import('@/libs/file-formats');
+export const loadFileFormats = (): Promise<typeof FileFormats> =>
+  import('@/libs/imports/file-formats');

@@ -3,7 +3,7 @@ import { mkdirSync, mkdtempSync, rmSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 
-import { getCategories, saveEntitlement } from '@/db';
+import { saveEntitlement } from '@/db';
 import { undatedDestination } from '@/libs/trips/destinations';
 import { openStorage } from '@/services/storage';
 

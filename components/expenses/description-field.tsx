@@ -10,7 +10,7 @@ import { useEarlierDescriptions } from '@/hooks/use-expense-editing';
 import { suggest } from '@/libs/expenses/suggestions';
 import type { ExpenseForm } from '@/libs/forms/expense';
 import type { Category } from '@/libs/records';
-import { shorten } from '@/libs/shorten';
+import { shorten } from '@/libs/text/shorten';
 
 const LONGEST_CHIP = 28;
 

@@ -1,6 +1,6 @@
 import { explainFailure } from '@/components/ui/feedback/failure-words';
 import { showToast } from '@/components/ui/feedback/toast';
-import { FileRefusal } from '@/libs/file-refusal';
+import { FileRefusal } from '@/libs/imports/file-refusal';
 
 export const explainFileFailure = (error: unknown): string =>
   error instanceof FileRefusal ? error.message : explainFailure(error);

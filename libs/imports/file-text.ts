@@ -1,5 +1,5 @@
 // The checks that every incoming file passes before it is read.
-import { FileRefusal } from '@/libs/file-refusal';
+import { FileRefusal } from '@/libs/imports/file-refusal';
 
 export type FileKind = 'calendar' | 'expenses';
 

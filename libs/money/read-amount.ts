@@ -1,4 +1,4 @@
-import { shorten } from '@/libs/shorten';
+import { shorten } from '@/libs/text/shorten';
 
 import { currencyOf } from './currencies';
 import { formatAmount } from './format-amount';

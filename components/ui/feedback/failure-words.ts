@@ -1,6 +1,6 @@
 import { toStorageError, type Refusal, type StorageFault } from '@/libs/storage-error';
 
-const REFUSALS: Record<string, string | undefined> = {
+const REFUSALS: Record<Refusal, string> = {
   'field-rule': 'One of the fields is not valid.',
   'second-budget': 'This trip already has a budget in that currency.',
   'name-taken': 'There is already a category with that name.',
@@ -13,7 +13,7 @@ const REFUSALS: Record<string, string | undefined> = {
   'not-kept': 'That folder did not keep the file. Choose another one.',
   'data-limit':
     'This phone holds as much trip data as one backup can. Save an old trip as a file and delete it, to make room.',
-} satisfies Record<Refusal, string>;
+};
 
 const FAULTS: Partial<Record<StorageFault, string>> = {
   'disk-full': 'This phone’s storage is full. Free some space, then try again.',
@@ -25,6 +25,6 @@ const FAULTS: Partial<Record<StorageFault, string>> = {
 
 export function explainFailure(error: unknown): string {
   const { fault, message } = toStorageError(error);
-  if (fault === 'invalid') return REFUSALS[message] ?? message;
-  return FAULTS[fault] ?? 'Nothing was changed. Try again.';
+  const words = fault === 'invalid' ? REFUSALS[message as Refusal] : FAULTS[fault];
+  return words ?? 'Nothing was changed. Try again.';
 }

@@ -2,7 +2,7 @@
 import ICAL from 'ical.js';
 
 import { isDay } from '@/libs/days/days';
-import { FileRefusal } from '@/libs/file-refusal';
+import { FileRefusal } from '@/libs/imports/file-refusal';
 import { MAX_ROWS, tooManyRows } from '@/libs/imports/file-text';
 
 import { mendLines } from './mend-lines';

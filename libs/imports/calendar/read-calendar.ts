@@ -1,7 +1,7 @@
 import ICAL from 'ical.js';
 
 import { DAY_MS, isTripDay, type TripDates } from '@/libs/days/days';
-import { FileRefusal } from '@/libs/file-refusal';
+import { FileRefusal } from '@/libs/imports/file-refusal';
 import { MAX_ROWS, tooManyRows } from '@/libs/imports/file-text';
 import type { LeftOut, OfferedPlan } from '@/libs/imports/offers';
 import { eachInSteps, type Steps } from '@/libs/steps';

@@ -3,7 +3,7 @@ import Papa from 'papaparse';
 
 import type { TripDates } from '@/libs/days/days';
 import { unescapeFormula } from '@/libs/exports/formulas';
-import { FileRefusal } from '@/libs/file-refusal';
+import { FileRefusal } from '@/libs/imports/file-refusal';
 import { MAX_ROWS, tooManyRows } from '@/libs/imports/file-text';
 
 import { splitAmount } from './amounts';
