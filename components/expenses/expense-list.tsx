@@ -1,5 +1,5 @@
-import type { ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { isValidElement, type ReactElement } from 'react';
+import { StyleSheet } from 'react-native';
 
 import { List } from '@/components/ui/display/list';
 import { Text } from '@/components/ui/display/text';
@@ -22,38 +22,42 @@ type Props = {
   loadMore(): void;
 };
 
+type Row = ReactElement | Day | ListedExpense;
+
+const isHeader = (row: Row): row is ReactElement => isValidElement(row);
+
 /** Expenses under a heading for each date. */
 export function ExpenseList({ trip, expenses, dayTotals, header, loadMore }: Props): ReactElement {
   const { locale } = useRegion();
   const totals = groupTotals(dayTotals);
-  const rows = expenses.flatMap((expense, index): (Day | ListedExpense)[] =>
+  const rows = expenses.flatMap((expense, index): Row[] =>
     expense.date === expenses[index - 1]?.date ? [expense] : [expense.date, expense],
   );
   return (
     <List
-      data={rows}
-      keyExtractor={(row) => (typeof row === 'string' ? row : row.id)}
-      getItemType={(row) => typeof row}
+      // Under a header of its own, FlashList would draw as far again past the foot of the screen.
+      data={[header, ...rows]}
+      keyExtractor={(row) => (isHeader(row) ? 'header' : typeof row === 'string' ? row : row.id)}
+      getItemType={(row) => (isHeader(row) ? 'header' : typeof row)}
       onEndReached={loadMore}
       onEndReachedThreshold={2}
       contentContainerStyle={styles.content}
-      ListHeaderComponent={header}
       ListFooterComponent={
         <Text kind="meta" style={[layout.centred, styles.hint]}>
           Swipe an expense to the left to repeat or delete it.
         </Text>
       }
       renderItem={({ item: row }) =>
-        typeof row === 'string' ? (
+        isHeader(row) ? (
+          row
+        ) : typeof row === 'string' ? (
           <TotalsHeading
             title={fullDateLabel(row, locale)}
             totals={totalsLabel(totals.get(row) ?? [], locale)}
             style={styles.date}
           />
         ) : (
-          <View style={styles.row}>
-            <ExpenseRow expense={row} trip={trip} />
-          </View>
+          <ExpenseRow expense={row} trip={trip} style={styles.row} />
         )
       }
     />
@@ -63,6 +67,6 @@ export function ExpenseList({ trip, expenses, dayTotals, header, loadMore }: Pro
 const styles = StyleSheet.create({
   content: { paddingHorizontal: SPACE.gutter },
   date: { paddingVertical: SPACE.chip },
-  row: { paddingBottom: SPACE.card },
+  row: { marginBottom: SPACE.card },
   hint: { paddingBottom: SPACE.gutter },
 });

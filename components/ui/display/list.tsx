@@ -8,10 +8,12 @@ import {
   type ReactElement,
   type Ref,
 } from 'react';
-import { View, type ViewProps } from 'react-native';
+import type { ViewProps } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { SPACE } from '@/components/ui/theme';
+
+import { ListCell } from './list-cell';
 
 /** The padding of a list that reaches the foot of the screen, and has to end above the home bar. */
 export function useListPadding(): { paddingHorizontal: number; paddingBottom: number } {
@@ -24,7 +26,7 @@ const RowCount = createContext({ current: 0 });
 // A row's size can be reported after the list has shrunk past it, and FlashList throws on that.
 function Cell({ index, onLayout, ...rest }: ViewProps & { index: number }): ReactElement {
   const count = use(RowCount);
-  return <View {...rest} onLayout={(event) => index < count.current && onLayout?.(event)} />;
+  return <ListCell {...rest} onLayout={(event) => index < count.current && onLayout?.(event)} />;
 }
 
 // Opening draws little more than the screen, in few passes. Scrolling widens that to a phone's default.
