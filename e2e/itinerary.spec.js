@@ -99,6 +99,44 @@ test('deleting a plan keeps its expense, and a link to it shows the way back', a
   await expect(app.role('heading', 'Trips')).toBeVisible();
 });
 
+test('Open in Maps leaves the app open, and asks for the place in a tab of its own', async ({
+  app,
+}) => {
+  await startInTrip(app, [{ items: [{ title: 'Lunch', location: 'Ramiro & Co #2' }] }]);
+  await app.page.evaluate(() => {
+    window.open = (...args) => void (window.opened = args);
+  });
+  await app.page.route(/openstreetmap/, (route) => route.abort());
+  await app.tap(/^Lunch/);
+  await app.tap('Open in Maps');
+  expect(await app.page.evaluate(() => window.opened)).toEqual([
+    'https://www.openstreetmap.org/search?query=Ramiro%20%26%20Co%20%232',
+    '_blank',
+    'noopener',
+  ]);
+});
+
+test('a toast stands just above a screen’s bars, and at the foot of one that has none', async ({
+  app,
+}) => {
+  const gapTo = async (edge) => {
+    const { y, height } = await app.page
+      .getByRole('status')
+      .filter({ hasText: 'Copied' })
+      .boundingBox();
+    return edge - y - height;
+  };
+  await startInTrip(app, [DAY]);
+  await app.page.context().grantPermissions(['clipboard-write']);
+  await app.tap(/Museum/);
+  await app.tap('Copy');
+  expect(await gapTo(app.page.viewportSize().height)).toBe(10);
+  await app.tap('Close');
+  const { y } = await app.button('Add plan').boundingBox();
+  await expect.poll(() => gapTo(y)).toBeGreaterThan(0);
+  expect(await gapTo(y)).toBeLessThan(24);
+});
+
 test('an ongoing trip of 90 days with 20 plans each opens at today, drawn a screenful at a time', async ({
   app,
 }) => {

@@ -18,7 +18,9 @@ test('a three-country trip follows the traveller through its borders', async ({ 
     end: '2027-06-21',
     destinations: ['Chiang Mai', 'Laos'],
   });
-  await app.dateDestination('Chiang Mai: THB', '2027-06-09');
+  // Its first day is given already, and tapping that day too changes nothing.
+  await app.dateDestination('Chiang Mai: THB', '2027-06-01', '2027-06-09');
+  await expect(app.button(/^Chiang Mai: THB.*1 Jun – 9 Jun/)).toBeVisible();
   await app.tap('Laos: LAK');
   await expect(app.dialog.getByRole('button', { name: 'First day: 9 Jun 2027' })).toBeVisible();
   await app.pickDay('2027-06-07', app.dialog);

@@ -1,8 +1,8 @@
 import type { ReactElement, ReactNode } from 'react';
 import { View } from 'react-native';
 
+import { ChoiceMark } from '@/components/ui/controls/choice-mark';
 import { TouchableCard } from '@/components/ui/display/card';
-import { Icon } from '@/components/ui/display/icon';
 import { layout, SPACE, themed } from '@/components/ui/theme';
 
 type Props = { role: 'radio' | 'checkbox'; checked: boolean; onPress(): void; children: ReactNode };
@@ -17,15 +17,12 @@ export function ChoiceCard({ role, checked, onPress, children }: Props): ReactEl
       onPress={onPress}
       style={[styles.card, outlined && styles.outlined]}
     >
-      <View style={[styles.mark, role === 'checkbox' && styles.square, checked && styles.filled]}>
-        {checked && <Icon name="check" size={14} tone="onAccent" />}
-      </View>
+      <ChoiceMark shape={role} checked={checked} />
       <View style={[layout.fill, layout.lines]}>{children}</View>
     </TouchableCard>
   );
 }
 
-const MARK = 22;
 const LINE = 2;
 
 const useStyles = themed((palette) => ({
@@ -39,15 +36,4 @@ const useStyles = themed((palette) => ({
     borderColor: palette.card,
   },
   outlined: { borderColor: palette.accent },
-  mark: {
-    width: MARK,
-    height: MARK,
-    alignItems: 'center',
-    justifyContent: 'center',
-    borderRadius: MARK / 2,
-    borderWidth: LINE,
-    borderColor: palette.secondary,
-  },
-  square: { borderRadius: SPACE.snug },
-  filled: { borderColor: palette.accent, backgroundColor: palette.accent },
 }));

@@ -68,7 +68,7 @@ export function TripToAdd({ fromPhone, choice, onChoose, ...incoming }: Props): 
     <Card style={layout.stack}>
       <View style={layout.lines}>
         <TripLines {...incoming} />
-        <Text kind="tag" tone="amber">
+        <Text kind="tag">
           Already here{mine.title !== trip.title && ` as “${mine.title}”`}, with{' '}
           {describeCounts(mine)}
         </Text>

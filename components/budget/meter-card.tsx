@@ -14,6 +14,7 @@ import { formatAmount } from '@/libs/money/format-amount';
 import type { Category, Trip } from '@/libs/records';
 
 import { CategoryShares } from './category-shares';
+import { LevelText } from './level-text';
 import { meterColour } from './meter-colour';
 import { balanceLabel, levelLabel } from './meter-words';
 import { PastAverage } from './recap';
@@ -37,7 +38,11 @@ export function MeterCard({ trip, budgeted, categories }: Props): ReactElement {
             onPress={() => router.navigate(links.budgetEditor(trip.id, line.currency))}
           />
         </View>
-        <Text kind="section" tone={meter.level} style={layout.shrink}>{`${meter.percent}%`}</Text>
+        <Text
+          kind="section"
+          tone={meter.level === 'amber' ? 'text' : meter.level}
+          style={layout.shrink}
+        >{`${meter.percent}%`}</Text>
       </View>
       <Track
         thick
@@ -50,9 +55,9 @@ export function MeterCard({ trip, budgeted, categories }: Props): ReactElement {
         <Text kind="strong" tone={meter.level === 'red' ? 'red' : 'text'} style={layout.shrink}>
           {balanceLabel(meter, locale)}
         </Text>
-        <Text kind="tag" tone={meter.level}>
+        <LevelText kind="tag" level={meter.level}>
           {levelLabel(meter)}
-        </Text>
+        </LevelText>
       </View>
       <Text kind="meta">{`${formatAmount(meter.spent, locale)} spent of ${formatAmount(meter.budget, locale)}`}</Text>
       <TodayPanel trip={trip} budgeted={budgeted} />

@@ -10,6 +10,7 @@ import { allowanceOf } from '@/libs/money/allowance';
 import { ledgerLedBy } from '@/libs/money/budget';
 import { currencyOn, type Route } from '@/libs/trips/route';
 
+import { LevelText } from './level-text';
 import { meterColour } from './meter-colour';
 import { balanceLabel, leftTodayLabel } from './meter-words';
 
@@ -28,7 +29,10 @@ export function SmallMeters({ trip }: { trip: Route & { id: string } }): ReactEl
         return (
           <View key={line.id} style={styles.meter}>
             <View style={layout.spread}>
-              <Text kind="tag" tone={meter.level}>{`${line.currency} ${meter.percent}%`}</Text>
+              <LevelText
+                kind="tag"
+                level={meter.level}
+              >{`${line.currency} ${meter.percent}%`}</LevelText>
               {leftToday && meter.level !== 'red' ? (
                 <Text kind="row" tone={leftToday.minor < 0 ? 'red' : 'text'}>
                   {leftTodayLabel(leftToday, locale)}

@@ -5,7 +5,7 @@ import { useRestore } from '@/components/backup/use-restore';
 import { useSaveTripFile } from '@/components/backup/use-save-trip-file';
 import { Toggle } from '@/components/ui/controls/toggle';
 import { Group, GroupRow } from '@/components/ui/display/group';
-import { SPACE } from '@/components/ui/theme';
+import { SIZE, SPACE, useCramped } from '@/components/ui/theme';
 
 import { useGiveFile } from './use-give-file';
 
@@ -13,6 +13,7 @@ export function CompanionGroup({ tripId }: { tripId: string }): ReactElement {
   const saveTripFile = useSaveTripFile();
   const { fromFile } = useRestore();
   const { give, menu } = useGiveFile();
+  const cramped = useCramped();
   const [withExpenses, setWithExpenses] = useState(false);
   return (
     <>
@@ -30,7 +31,7 @@ export function CompanionGroup({ tripId }: { tripId: string }): ReactElement {
             )
           }
         />
-        <View style={styles.toggle}>
+        <View style={[styles.toggle, !cramped && styles.underLabel]}>
           <Toggle
             label="Include expenses"
             detail="In the trip’s file"
@@ -52,4 +53,5 @@ export function CompanionGroup({ tripId }: { tripId: string }): ReactElement {
 
 const styles = StyleSheet.create({
   toggle: { paddingVertical: SPACE.chip, paddingRight: SPACE.gutter },
+  underLabel: { paddingLeft: SIZE.badge + SPACE.tight },
 });

@@ -2,6 +2,7 @@ import type { ReactElement } from 'react';
 import { View } from 'react-native';
 
 import { IconButton } from '@/components/ui/controls/button';
+import { ChoiceMark } from '@/components/ui/controls/choice-mark';
 import { Touchable } from '@/components/ui/controls/touchable';
 import { Icon } from '@/components/ui/display/icon';
 import { Text } from '@/components/ui/display/text';
@@ -45,11 +46,7 @@ export function OfferedRow({
         onPress={onToggle}
         style={[layout.fill, styles.row]}
       >
-        <Icon
-          name={ticked ? 'check-square' : 'square'}
-          size={24}
-          tone={ticked ? 'accent' : 'secondary'}
-        />
+        <ChoiceMark shape="checkbox" checked={ticked} />
         <View style={[layout.fill, layout.lines]}>
           <Text kind="row" tone={ticked ? 'text' : 'secondary'} numberOfLines={3}>
             {title}
@@ -58,11 +55,7 @@ export function OfferedRow({
           <Text kind="meta" numberOfLines={3}>
             {detail}
           </Text>
-          {remark !== '' && (
-            <Text kind="tag" tone="amber">
-              {remark}
-            </Text>
-          )}
+          {remark !== '' && <Text kind="tag">{remark}</Text>}
         </View>
         {!cramped && amount}
       </Touchable>

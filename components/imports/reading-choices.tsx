@@ -72,14 +72,6 @@ export function ReadingChoices({ reading, currency, currencies, choose }: Props)
   return (
     <>
       {question && <Notice title={QUESTIONS[question][0]} detail={QUESTIONS[question][1]} />}
-      <ColumnFields
-        columns={reading.columns}
-        startsOpen={question === 'columns'}
-        // What was settled for other columns says nothing of these.
-        onChange={(columns) =>
-          choose({ columns, dateOrder: undefined, decimalMark: undefined, spending: undefined })
-        }
-      />
       {dates && (
         <ChoiceRow
           label={`${dates.example} is`}
@@ -101,6 +93,14 @@ export function ReadingChoices({ reading, currency, currencies, choose }: Props)
           onChange={(decimalMark) => choose({ decimalMark })}
         />
       )}
+      <ColumnFields
+        columns={reading.columns}
+        startsOpen={question === 'columns'}
+        // What was settled for other columns says nothing of these.
+        onChange={(columns) =>
+          choose({ columns, dateOrder: undefined, decimalMark: undefined, spending: undefined })
+        }
+      />
       {spending && (
         <ChoiceRow
           label="Spending is"

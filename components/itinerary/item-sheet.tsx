@@ -1,8 +1,7 @@
 import { setStringAsync } from 'expo-clipboard';
-import { openURL } from 'expo-linking';
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
-import { Platform, View } from 'react-native';
+import { Linking, Platform, View } from 'react-native';
 
 import { PlanExpenses } from '@/components/expenses/plan-expenses';
 import { Button } from '@/components/ui/controls/button';
@@ -42,7 +41,8 @@ function openInMaps(location: string): void {
   const address = /^https?:\/\/\S+$/i.test(location)
     ? location
     : MAP_SEARCH + encodeURIComponent(location);
-  openURL(address).catch(() => showToast('error', 'No app on this phone opens maps'));
+  // In a browser this opens a tab of its own, where Expo's would put the map in the app's place.
+  Linking.openURL(address).catch(() => showToast('error', 'No app on this phone opens maps'));
 }
 
 async function copy(lines: (string | null)[]): Promise<void> {

@@ -2,6 +2,7 @@ import { useState, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { Button } from '@/components/ui/controls/button';
+import { ChoiceMark } from '@/components/ui/controls/choice-mark';
 import { Touchable } from '@/components/ui/controls/touchable';
 import { Icon } from '@/components/ui/display/icon';
 import { List } from '@/components/ui/display/list';
@@ -68,7 +69,7 @@ function Chooser({ trip, items, onClosed }: ChooserProps): ReactElement {
               onPress={() => toggle(item.id)}
               style={styles.choice}
             >
-              <Icon name={kept.has(item.id) ? 'square' : 'check-square'} size={24} tone="accent" />
+              <ChoiceMark shape="checkbox" checked={!kept.has(item.id)} />
               <View style={[layout.fill, layout.lines]}>
                 <Text kind="row">{item.title}</Text>
                 <Text kind="meta">{planDayLabel(trip, item.dayDate, locale)}</Text>

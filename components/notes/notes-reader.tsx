@@ -3,8 +3,8 @@ import { Pressable, View } from 'react-native';
 
 import { useHeaderScroll } from '@/components/trips/header-scroll';
 import { Button } from '@/components/ui/controls/button';
+import { ChoiceMark } from '@/components/ui/controls/choice-mark';
 import { Touchable } from '@/components/ui/controls/touchable';
-import { Icon } from '@/components/ui/display/icon';
 import { LinkedText } from '@/components/ui/display/linked-text';
 import { List } from '@/components/ui/display/list';
 import { Text } from '@/components/ui/display/text';
@@ -40,11 +40,7 @@ function CheckLine({ text, ticked, depth, onToggle }: LineProps): ReactElement {
         style={[styles.line, !linked && layout.fill]}
       >
         <View style={styles.box}>
-          <Icon
-            name={ticked ? 'check-square' : 'square'}
-            size={24}
-            tone={ticked ? 'accent' : 'secondary'}
-          />
+          <ChoiceMark shape="checkbox" checked={ticked} />
         </View>
         {!linked && <Text {...words}>{text}</Text>}
       </Touchable>

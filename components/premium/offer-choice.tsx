@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 
-import { Icon } from '@/components/ui/display/icon';
+import { ChoiceMark } from '@/components/ui/controls/choice-mark';
 import { Touchable } from '@/components/ui/controls/touchable';
 import { layout, RADIUS, SPACE, themed } from '@/components/ui/theme';
 import { Text } from '@/components/ui/display/text';
@@ -27,10 +27,7 @@ export function OfferChoice({ offers, chosen, onChoose }: Props): ReactElement {
           onPress={() => onChoose(id)}
           style={[layout.row, styles.offer, id === chosen && styles.chosen]}
         >
-          <Icon
-            name={id === chosen ? 'check-circle' : 'circle'}
-            tone={id === chosen ? 'accent' : 'secondary'}
-          />
+          <ChoiceMark shape="radio" checked={id === chosen} />
           <View style={[layout.fill, layout.spread]}>
             <Text kind="strong">{PERIOD_WORDS[id].name}</Text>
             <Text>{`${priceLabel} a ${PERIOD_WORDS[id].period}`}</Text>
@@ -43,6 +40,7 @@ export function OfferChoice({ offers, chosen, onChoose }: Props): ReactElement {
 
 const useStyles = themed((palette) => ({
   offer: {
+    gap: SPACE.inset,
     padding: SPACE.inset,
     borderRadius: RADIUS.card,
     borderWidth: 2,

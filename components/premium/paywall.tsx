@@ -9,12 +9,14 @@ import {
 } from 'react';
 import { StyleSheet, View } from 'react-native';
 
+import { useShortScreen } from '@/components/trips/header-scroll';
 import { Button } from '@/components/ui/controls/button';
 import { Icon } from '@/components/ui/display/icon';
+import { Landscape } from '@/components/ui/display/landscape';
 import { useGoBack } from '@/components/ui/navigation/navigation';
 import { Notice } from '@/components/ui/display/notice';
 import { Sheet } from '@/components/ui/navigation/sheet';
-import { layout, SPACE } from '@/components/ui/theme';
+import { layout, RADIUS, SPACE } from '@/components/ui/theme';
 import { showToast } from '@/components/ui/feedback/toast';
 import { Heading, Text } from '@/components/ui/display/text';
 import {
@@ -29,6 +31,8 @@ import { OfferChoice } from './offer-choice';
 import { PERK_WORDS, RENEWAL, RESTORE_WORDS } from './wording';
 
 type Outcome = ComponentProps<typeof Notice> | false;
+
+const SUNSET = 24;
 
 const PENDING: Outcome = {
   title: 'Your purchase is pending',
@@ -56,6 +60,7 @@ function useCloseOnChange(held: BillingPeriod | null, close: () => void): void {
 
 export function Paywall(): ReactElement {
   const close = useGoBack();
+  const short = useShortScreen();
   const cause = usePaywallRequest();
   const { isTestStore, purchase, restore } = useSubscription();
   const { premium, entitlement } = usePremiumStatus();
@@ -88,8 +93,9 @@ export function Paywall(): ReactElement {
       left={<Button label="Close" onPress={close} />}
       banner={outcome && <Notice {...outcome} />}
     >
+      {!short && <Landscape seed={SUNSET} style={styles.picture} />}
       <View style={layout.lines}>
-        <Heading>Take every trip with you</Heading>
+        <Heading kind={short ? 'section' : 'cover'}>Take every trip with you</Heading>
         {cause && <Text tone="secondary">{PERK_WORDS[cause].limit}</Text>}
       </View>
       <View style={layout.stack}>
@@ -146,6 +152,7 @@ export function Paywall(): ReactElement {
 }
 
 const styles = StyleSheet.create({
+  picture: { height: 128, borderRadius: RADIUS.card },
   perk: { flexDirection: 'row', alignItems: 'center', gap: SPACE.inset },
   legal: { flexDirection: 'row', flexWrap: 'wrap', justifyContent: 'center' },
 });

@@ -14,6 +14,8 @@ import { useSettings } from '@/hooks/use-settings';
 import { DataGroup } from './data-group';
 import { PremiumGroup } from './premium-group';
 
+const CREDITS = 'Places: GeoNames (CC BY 4.0). Currencies: ISO 4217 and Unicode CLDR.';
+
 export function SettingsScreen(): ReactElement {
   const paddingBottom = useSafeAreaInsets().bottom + SPACE.section;
   return (
@@ -35,7 +37,7 @@ export function SettingsScreen(): ReactElement {
               />
             </Group>
             <PremiumGroup />
-            <Group>
+            <Group footer={CREDITS}>
               <GroupRow
                 showsChevron
                 icon="file-text"

@@ -37,6 +37,7 @@ const useStyles = themed((palette) => ({
   // The browser then neither styles nor paints it, but keeps its measurements and its scrolling.
   covered: { contentVisibility: 'hidden' } as ViewStyle,
   sheet: {
+    overflow: 'hidden',
     borderTopLeftRadius: RADIUS.card,
     borderTopRightRadius: RADIUS.card,
     backgroundColor: palette.card,

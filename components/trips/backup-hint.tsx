@@ -16,7 +16,7 @@ export function BackupHint(): ReactElement | null {
   const evictable = useMayBeEvicted();
   if (!settings || settings.lastBackupAt || settings.backupHintHidden) return null;
   return (
-    <View style={layout.row}>
+    <View style={[layout.row, styles.hint]}>
       <Touchable onPress={() => router.navigate('/settings')} style={styles.line}>
         <Text kind="meta">
           {evictable
@@ -38,5 +38,6 @@ export function BackupHint(): ReactElement | null {
 }
 
 const styles = StyleSheet.create({
+  hint: { marginBottom: SPACE.tight },
   line: { flex: 1, justifyContent: 'center', paddingVertical: SPACE.snug },
 });

@@ -13,14 +13,18 @@ import { dateLabel } from '@/libs/days/day-labels';
 import { datesProblem, tripLength, type Day, type TripDates } from '@/libs/days/days';
 import { countOf } from '@/libs/text/text';
 
-/** What a tap on the calendar sets: a new range, the rest of that range, or one end alone. */
-type Aim = 'range' | 'rest-of-range' | keyof TripDates;
+/**
+ * What a tap on the calendar sets: a new range, the rest of that range, or one end alone. Where the
+ * first day was given, `last-day` takes tap after tap, so that tapping that day first does no harm.
+ */
+type Aim = 'range' | 'rest-of-range' | 'last-day' | keyof TripDates;
 
 const ENDS = ['startDate', 'endDate'] as const;
 
 const PROMPTS: Record<Aim, string> = {
   range: 'Tap the first day, then the last.',
   'rest-of-range': 'Now tap the last day.',
+  'last-day': 'Tap the last day.',
   startDate: 'Tap a new start date.',
   endDate: 'Tap a new end date.',
 };
@@ -50,11 +54,12 @@ export function DateRangeField({
   const { locale } = useRegion();
   const [aim, setAim] = useState(firstAim);
   const [showing, setShowing] = useState(dates.startDate || near || today);
+  const wantsLastDay = aim === 'rest-of-range' || aim === 'last-day';
 
   function pick(day: Day): void {
-    if (aim === 'rest-of-range' && day >= dates.startDate) {
+    if (wantsLastDay && dates.startDate && day >= dates.startDate) {
       onChange({ endDate: day });
-      setAim('range');
+      if (aim === 'rest-of-range') setAim('range');
     } else if (dates.startDate && (aim === 'startDate' || aim === 'endDate')) {
       onChange({ [aim]: day });
     } else {
@@ -75,7 +80,7 @@ export function DateRangeField({
       <Pair>
         {ENDS.map((end) => {
           const shown = dates[end] ? dateLabel(dates[end], locale) : 'Not set';
-          const aimed = aim === end || (aim === 'rest-of-range' && end === 'endDate');
+          const aimed = aim === end || (wantsLastDay && end === 'endDate');
           return (
             <Field key={end} label={labels[end]} error={end === 'endDate' ? error : undefined}>
               <Touchable

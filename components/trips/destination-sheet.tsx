@@ -24,8 +24,8 @@ import { DateRangeField } from './date-range-field';
 
 const LABELS = { startDate: 'First day', endDate: 'Last day' };
 const MOVES = [
-  { by: -1, label: 'Move earlier', icon: 'arrow-left' },
-  { by: 1, label: 'Move later', icon: 'arrow-right' },
+  { by: -1, label: 'Earlier in the list', icon: 'arrow-left' },
+  { by: 1, label: 'Later in the list', icon: 'arrow-right' },
 ] as const;
 const CONTENT_HEIGHT = 640;
 
@@ -83,13 +83,7 @@ export function DestinationSheet({ trip, index, onClosed }: Props): ReactElement
             <DateRangeField
               dates={dates}
               labels={LABELS}
-              firstAim={
-                dates.startDate && !dates.endDate
-                  ? 'rest-of-range'
-                  : dates.endDate
-                    ? 'endDate'
-                    : 'range'
-              }
+              firstAim={dates.startDate ? 'last-day' : 'range'}
               near={trip.startDate}
               onChange={(changes) => setDates({ ...dates, ...changes })}
             />

@@ -3,6 +3,7 @@ import type { ReactElement } from 'react';
 
 import { LoadedOnce } from '@/components/ui/display/loaded';
 import { Text } from '@/components/ui/display/text';
+import { showToast } from '@/components/ui/feedback/toast';
 import { Field } from '@/components/ui/forms/field';
 import { FormTextField } from '@/components/ui/forms/form-fields';
 import { FormSheet } from '@/components/ui/forms/form-sheet';
@@ -45,6 +46,7 @@ function CopySheet({ trip }: { trip: Trip }): ReactElement {
       return () => {
         router.dismissTo('/');
         router.push(links.trip(id));
+        showToast('success', 'Trip duplicated', 'This is the copy.');
       };
     },
   });

@@ -15,7 +15,7 @@ import { Touchable } from '@/components/ui/controls/touchable';
 import { Card } from '@/components/ui/display/card';
 import { Text } from '@/components/ui/display/text';
 import { links } from '@/components/ui/navigation/links';
-import { layout, SPACE } from '@/components/ui/theme';
+import { layout, RADIUS, SPACE } from '@/components/ui/theme';
 import { useRegion, useToday } from '@/hooks/use-clock';
 import { usePrefetchTrip } from '@/hooks/use-trips';
 import { countdownLabel, rangeLabel } from '@/libs/days/day-labels';
@@ -100,5 +100,5 @@ const styles = StyleSheet.create({
   low: { height: 72 },
   body: { gap: SPACE.tight, padding: SPACE.gutter },
   status: { marginVertical: SPACE.tight },
-  add: { marginHorizontal: SPACE.gutter, marginBottom: SPACE.gutter },
+  add: { marginHorizontal: SPACE.gutter, marginBottom: SPACE.gutter, borderRadius: RADIUS.round },
 });

@@ -22,6 +22,7 @@ const LIGHT = {
   green: '#1F7A36',
   amber: '#946200',
   amberFill: '#F5A800',
+  onAmber: '#000000',
   red: '#D70015',
 };
 
@@ -43,6 +44,7 @@ const DARK: Palette = {
   green: '#30D158',
   amber: '#FFB020',
   amberFill: '#FFB020',
+  onAmber: '#000000',
   red: '#FF6961',
 };
 
@@ -73,6 +75,14 @@ export const LANDSCAPES = [
   ['#B5EAE3', '#FFF4E0', '#35A7A0', '#135F6B'],
 ] as const;
 
+/** What lies between a cover and the white on it. */
+export const COVER_SHADE = {
+  /** Text on this has a contrast of 4.5 even over a white photo. */
+  text: 'rgba(8, 18, 48, 0.6)',
+  statusBar: 'rgba(8, 18, 48, 0.4)',
+  clear: 'rgba(8, 18, 48, 0)',
+} as const;
+
 export const SPACE = {
   hair: 2,
   tight: 4,
@@ -84,11 +94,12 @@ export const SPACE = {
   section: 26,
 } as const;
 export const RADIUS = { input: 12, card: 16, round: 999 } as const;
-export const SIZE = { target: 44, badge: 36, track: 6, readable: 640 } as const;
+export const SIZE = { target: 44, bar: 56, badge: 36, mark: 22, track: 6, readable: 640 } as const;
 export const SHADOW = '0 4px 16px rgba(0, 0, 0, 0.18)';
 
 export const TYPE = {
   page: { fontSize: 34, fontWeight: '700' },
+  cover: { fontSize: 26, fontWeight: '700' },
   section: { fontSize: 20, fontWeight: '700' },
   strong: { fontSize: 17, fontWeight: '600' },
   row: { fontSize: 16, fontWeight: '600' },

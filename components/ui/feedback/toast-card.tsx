@@ -22,9 +22,6 @@ const LOOKS = {
   error: { name: 'alert-circle', tone: 'red' },
 } as const;
 
-/** How far above the home bar a toast stands, to be clear of the tabs and the add buttons. */
-export const TOAST_OFFSET = 124;
-
 export type ToastContent = {
   kind: keyof typeof LOOKS;
   title: string;

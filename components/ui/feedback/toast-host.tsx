@@ -1,13 +1,13 @@
 import { useEffect, useState, type ReactElement, type ReactNode } from 'react';
 import { AccessibilityInfo, DeviceEventEmitter, Platform } from 'react-native';
-import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { FullWindowOverlay } from 'react-native-screens';
 import { toast, Toaster } from 'sonner-native';
 
 import { useKeyboardHeight } from '@/components/ui/forms/keyboard';
 import { SPACE } from '@/components/ui/theme';
 
-import { TOAST_OFFSET, ToastCard, type ToastContent } from './toast-card';
+import { ToastCard, type ToastContent } from './toast-card';
+import { useToastOffset } from './toast-offset';
 
 const TOAST_EVENT = 'toast';
 
@@ -40,11 +40,10 @@ function AboveSheets({ children }: { children: ReactNode }): ReactElement {
 }
 
 function Toasts(): ReactElement {
-  const { bottom } = useSafeAreaInsets();
   return (
     <Toaster
       position="bottom-center"
-      offset={Math.max(bottom + TOAST_OFFSET, useKeyboardHeight() + SPACE.gutter)}
+      offset={Math.max(useToastOffset(), useKeyboardHeight() + SPACE.gutter)}
       visibleToasts={1}
       pauseWhenPageIsHidden
       ToasterOverlayWrapper={Platform.OS === 'ios' ? AboveSheets : undefined}

@@ -1,9 +1,9 @@
 // In a browser the toast library costs more than the save that it confirms, and cannot be held open.
 import { useEffect, useState, type ReactElement } from 'react';
 import { DeviceEventEmitter, StyleSheet, View } from 'react-native';
-import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
-import { TOAST_OFFSET, ToastCard, type ToastContent } from './toast-card';
+import { ToastCard, type ToastContent } from './toast-card';
+import { useToastOffset } from './toast-offset';
 
 const TOAST_EVENT = 'toast';
 
@@ -20,7 +20,7 @@ export function removeToast(): void {
 /** A browser cannot tell whether a screen reader is on, so a toast stays for as long as it has focus. */
 function ShownToast({ toast }: { toast: Toast }): ReactElement {
   const [focused, setFocused] = useState(false);
-  const { bottom } = useSafeAreaInsets();
+  const bottom = useToastOffset();
   useEffect(() => {
     if (focused) return;
     const timer = setTimeout(removeToast, toast.duration);
@@ -30,7 +30,7 @@ function ShownToast({ toast }: { toast: Toast }): ReactElement {
     <View
       onFocus={() => setFocused(true)}
       onBlur={() => setFocused(false)}
-      style={[styles.place, { bottom: bottom + TOAST_OFFSET }]}
+      style={[styles.place, { bottom }]}
     >
       <ToastCard {...toast.content} dismiss={removeToast} />
     </View>

@@ -44,5 +44,6 @@ const styles = StyleSheet.create({
     flexDirection: 'row',
     alignItems: 'center',
     padding: SPACE.tight,
+    paddingBottom: SPACE.card,
   },
 });
