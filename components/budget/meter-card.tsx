@@ -38,11 +38,11 @@ export function MeterCard({ trip, budgeted, categories }: Props): ReactElement {
             onPress={() => router.navigate(links.budgetEditor(trip.id, line.currency))}
           />
         </View>
-        <Text
+        <LevelText
           kind="section"
-          tone={meter.level === 'amber' ? 'text' : meter.level}
+          level={meter.level}
           style={layout.shrink}
-        >{`${meter.percent}%`}</Text>
+        >{`${meter.percent}%`}</LevelText>
       </View>
       <Track
         thick
@@ -55,9 +55,9 @@ export function MeterCard({ trip, budgeted, categories }: Props): ReactElement {
         <Text kind="strong" tone={meter.level === 'red' ? 'red' : 'text'} style={layout.shrink}>
           {balanceLabel(meter, locale)}
         </Text>
-        <LevelText kind="tag" level={meter.level}>
+        <Text kind="tag" tone={meter.level === 'amber' ? 'text' : meter.level}>
           {levelLabel(meter)}
-        </LevelText>
+        </Text>
       </View>
       <Text kind="meta">{`${formatAmount(meter.spent, locale)} spent of ${formatAmount(meter.budget, locale)}`}</Text>
       <TodayPanel trip={trip} budgeted={budgeted} />

@@ -46,9 +46,7 @@ function FirstStep({ tripId, day }: { tripId: string; day: Day }): ReactElement 
   return (
     <Card style={[layout.stack, styles.firstStep]}>
       <Text kind="row">No plans yet</Text>
-      <Text kind="meta">
-        Add them one by one, or paste a whole plan from a message or a document.
-      </Text>
+      <Text kind="meta">Add them one by one, or paste them all from a message or a document.</Text>
       <Button
         look="tinted"
         icon="clipboard"

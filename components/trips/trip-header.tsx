@@ -10,7 +10,7 @@ import { Icon, type IconName } from '@/components/ui/display/icon';
 import { Heading, Text } from '@/components/ui/display/text';
 import { links } from '@/components/ui/navigation/links';
 import { useGoBack } from '@/components/ui/navigation/navigation';
-import { layout, RADIUS, SIZE, SPACE, useCramped } from '@/components/ui/theme';
+import { COVER_SHADE, layout, RADIUS, SIZE, SPACE, useCramped } from '@/components/ui/theme';
 import { useRegion, useToday } from '@/hooks/use-clock';
 import { countdownLabel, rangeLabel } from '@/libs/days/day-labels';
 import type { Trip } from '@/libs/records';
@@ -22,9 +22,6 @@ import { useShortScreen, type HeaderState } from './header-scroll';
 import { RouteLine } from './route-line';
 import { TripMenu } from './trip-menu';
 
-/** White text on this has a contrast of 4.5 even over a white photo. */
-const SHADE = 'rgba(0, 0, 0, 0.56)';
-const CLEAR = 'rgba(0, 0, 0, 0)';
 const TEXT_HEIGHT = 84;
 
 type BarButtonProps = {
@@ -105,7 +102,7 @@ export function TripHeader({ trip, state, onChange }: Props): ReactElement {
       ) : (
         top > 0 && (
           <LinearGradient
-            colors={[SHADE, CLEAR]}
+            colors={[COVER_SHADE.statusBar, COVER_SHADE.clear]}
             style={[styles.underClock, { height: top + SPACE.section }]}
           />
         )
@@ -131,14 +128,17 @@ export function TripHeader({ trip, state, onChange }: Props): ReactElement {
         height={folded ? 0 : whole ? 0.45 * height : photoRoom + 1.5 * TEXT_HEIGHT * fontScale}
       >
         <ScrollView scrollEnabled={whole}>
-          <LinearGradient colors={[CLEAR, folded ? CLEAR : SHADE]} style={{ height: photoRoom }} />
+          <LinearGradient
+            colors={[COVER_SHADE.clear, COVER_SHADE[folded ? 'clear' : 'text']]}
+            style={{ height: photoRoom }}
+          />
           <View style={!folded && styles.shade}>
             <Touchable
               aria-expanded={whole}
               onPress={() => onChange(!whole ? 'whole' : short ? 'folded' : 'open')}
               style={styles.summary}
             >
-              <Heading level={1} tone="onColour" numberOfLines={numberOfLines} style={styles.title}>
+              <Heading level={1} tone="onColour" numberOfLines={numberOfLines} kind="cover">
                 {trip.title}
               </Heading>
               <RouteLine trip={trip} tone="onColour" whole={whole} />
@@ -160,7 +160,7 @@ export function TripHeader({ trip, state, onChange }: Props): ReactElement {
 }
 
 const styles = StyleSheet.create({
-  shade: { backgroundColor: SHADE },
+  shade: { backgroundColor: COVER_SHADE.text },
   underClock: { position: 'absolute', top: 0, left: 0, right: 0 },
   bar: {
     flexDirection: 'row',
@@ -180,5 +180,4 @@ const styles = StyleSheet.create({
   shortTitle: { justifyContent: 'center' },
   ownLine: { paddingHorizontal: SPACE.gutter },
   summary: { gap: SPACE.hair, paddingHorizontal: SPACE.gutter, paddingBottom: SPACE.inset },
-  title: { fontSize: 26 },
 });
