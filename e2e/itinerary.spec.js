@@ -164,7 +164,9 @@ test('an ongoing trip of 90 days with 20 plans each opens at today, drawn a scre
   await expect(app.role('checkbox', 'Plan 1020')).toBeInViewport();
 });
 
-test('whichever day a trip opens at, it is at the top with its plans under it', async ({ app }) => {
+test('whichever day a trip opens at, it is at the top with its plans under it, on a slow phone too', async ({
+  app,
+}) => {
   const dayOf = (index) => new Date(Date.UTC(2027, 5, 1 + index)).toISOString().slice(0, 10);
   const items = Array.from({ length: 200 }, (_, index) => ({
     title: `Plan ${index}`,
@@ -174,9 +176,14 @@ test('whichever day a trip opens at, it is at the top with its plans under it', 
       (index * index) % 7 > 1 ? null : 'A note that is long enough to need two lines. '.repeat(2),
   }));
   await startInTrip(app, [{ startDate: dayOf(0), endDate: dayOf(29), items }]);
+  const devTools = await app.page.context().newCDPSession(app.page);
+  await devTools.send('Emulation.setCPUThrottlingRate', { rate: 4 });
   for (let day = 1; day < 29; day += 4) {
     await app.page.goto(`/trip/trip-0?day=${dayOf(day)}`);
     const first = items.findIndex(({ dayDate }) => dayDate === dayOf(day));
+    await app.role('checkbox', `Plan ${first}`).waitFor();
+    // A list that loses its place shows the right day first.
+    await app.page.waitForTimeout(1000);
     await expect(app.role('heading', `Day ${day + 1}`)).toBeInViewport();
     await expect(app.role('checkbox', `Plan ${first + 4}`)).toBeInViewport();
     await expect(app.role('checkbox', `Plan ${first - 1}`)).not.toBeInViewport({ ratio: 0.5 });

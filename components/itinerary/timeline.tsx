@@ -1,5 +1,5 @@
-import type { ViewToken } from '@shopify/flash-list';
-import { useState, type ReactElement } from 'react';
+import type { FlashListRef, ViewToken } from '@shopify/flash-list';
+import { useRef, useState, type ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 
 import { useHeaderScroll } from '@/components/trips/header-scroll';
@@ -13,6 +13,7 @@ import { pagesAround, type TimelineRow as Row } from '@/libs/itinerary/timeline'
 import { TimelineMarks, TimelineRow } from './timeline-row';
 import type { PlannedTrip } from './trip-day-picker';
 import type { ItemActions } from './use-item-actions';
+import { useOpeningRow } from './use-opening-row';
 
 type Props = {
   trip: PlannedTrip;
@@ -41,12 +42,14 @@ function Rows({ trip, opened, actions, rows, hasPlans, onView }: ListProps): Rea
   const scroll = useHeaderScroll();
   // The list scrolls to this more than once as it starts, and earlier days can arrive in between.
   const firstRow = rows.findIndex(({ day }) => day === opened);
+  const list = useRef<FlashListRef<Row>>(null);
+  const opening = useOpeningRow(list, firstRow);
   const [drawDistance, setDrawDistance] = useState(DRAW_DISTANCE.opening);
   const beginsOn = hasPlans ? undefined : opened;
 
   function onViewable({ viewableItems }: { viewableItems: ViewToken<Row>[] }): void {
     const inView = viewableItems.flatMap(({ index }) => rows[index ?? -1] ?? []);
-    if (inView.length === 0) return;
+    if (inView.length === 0 || !opening.isPlaced()) return;
     onView(inView, inView.at(-1) === rows.at(-1));
     // A browser does not say when a drag begins.
     if (!inView.includes(rows[firstRow] as Row)) setDrawDistance(DRAW_DISTANCE.scrolling);
@@ -55,9 +58,14 @@ function Rows({ trip, opened, actions, rows, hasPlans, onView }: ListProps): Rea
   return (
     <List
       {...scroll}
+      ref={list}
       data={rows}
       drawDistance={drawDistance}
-      onScrollBeginDrag={() => setDrawDistance(DRAW_DISTANCE.scrolling)}
+      onLoad={opening.onLoad}
+      onScrollBeginDrag={() => {
+        opening.letGo();
+        setDrawDistance(DRAW_DISTANCE.scrolling);
+      }}
       overrideProps={FIRST_PASS}
       keyExtractor={keyOf}
       getItemType={kindOf}

@@ -55,7 +55,8 @@ type ScrollProps = {
 export function useHeaderScroll(): ScrollProps {
   const header = use(HeaderContext);
   return {
-    scrollEventThrottle: 16,
+    // Every event: a list that misses the last one misjudges which rows it shows.
+    scrollEventThrottle: 1,
     onScroll({ nativeEvent: { contentOffset, contentSize, layoutMeasurement } }) {
       header?.scrolled(contentOffset.y, contentSize.height - layoutMeasurement.height);
     },
