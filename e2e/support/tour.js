@@ -38,6 +38,7 @@ export async function tour(app, trips, look) {
 
   async function itinerary() {
     await app.openTrip('Japan');
+    await app.page.getByText('Premium is active').first().waitFor({ state: 'hidden' });
     await look('itinerary');
     await visit('day', () => app.openDay(3), 'Back');
     await visit('plan', async () => (await app.scrollTo(app.button(/Tsukiji/))).click(), 'Edit');
