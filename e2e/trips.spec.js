@@ -4,13 +4,7 @@ import { asFile, GPS_MARK, inspectPhoto, photo, takenUpright } from './support/p
 import { backupOf, startInTrip } from './support/seed';
 import { coverFiles, killBrowser, setDiskFull } from './support/system';
 
-const coverCount = (app) =>
-  expect.poll(() =>
-    coverFiles(app).then(
-      ({ length }) => length,
-      () => 'changing',
-    ),
-  );
+const coverCount = (app) => expect.poll(async () => (await coverFiles(app)).length);
 
 test('the list runs Ongoing, Upcoming soonest first, then Past', async ({ app }) => {
   const on = (title, day) => ({ title, startDate: day, endDate: day });

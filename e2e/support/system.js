@@ -1,4 +1,5 @@
 // Stand-ins for the operating system and the store, and a look at the app's own files.
+import { expect } from '@playwright/test';
 
 /** For `prepare`: a Notification API whose user gives `answer`, and which lists what it shows. */
 export const notificationsAnswering = (answer) => (context) =>
@@ -52,9 +53,8 @@ export async function killBrowser({ page }) {
   await closed;
 }
 
-/** Every file that the app keeps, by path. */
-export async function appFiles({ page }) {
-  const files = await page.evaluate(async () => {
+function readFiles(page) {
+  return page.evaluate(async () => {
     const found = {};
     async function walk(folder, path) {
       for await (const [name, entry] of folder) {
@@ -65,6 +65,13 @@ export async function appFiles({ page }) {
     await walk(await navigator.storage.getDirectory(), '');
     return found;
   });
+}
+
+/** Every file that the app keeps, by path. */
+export async function appFiles({ page }) {
+  let files;
+  // A read fails if the app writes or removes that file meanwhile.
+  await expect(async () => (files = await readFiles(page))).toPass({ timeout: 10_000 });
   return Object.fromEntries(
     Object.entries(files).map(([path, bytes]) => [path, Buffer.from(bytes)]),
   );
