@@ -3,7 +3,7 @@ import { useRef, useState, type ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 
 import { useHeaderScroll } from '@/components/trips/header-scroll';
-import { List } from '@/components/ui/display/list';
+import { DRAW_DISTANCE, List } from '@/components/ui/display/list';
 import { Loaded } from '@/components/ui/display/loaded';
 import { SPACE } from '@/components/ui/theme';
 import { useTimeline } from '@/hooks/use-itinerary';
@@ -33,8 +33,6 @@ const keyOf = ({ key }: Row): string => key;
 const kindOf = ({ part }: Row): string => part;
 // Rows above the day in view are read and measured late, and must not push it away.
 const HOLD_PLACE = { disabled: false };
-// Opening draws little more than the screen, in few passes. A finger on the list widens that.
-const DRAW_DISTANCE = { opening: 40, scrolling: 250 };
 const FIRST_PASS = { initialDrawBatchSize: 7 };
 const IN_VIEW = { minimumViewTime: 50, itemVisiblePercentThreshold: 30 };
 
@@ -44,6 +42,7 @@ function Rows({ trip, opened, actions, rows, hasPlans, onView }: ListProps): Rea
   const firstRow = rows.findIndex(({ day }) => day === opened);
   const list = useRef<FlashListRef<Row>>(null);
   const opening = useOpeningRow(list, firstRow);
+  // The list would take its own scroll to the opening day for a finger's, and draw ahead.
   const [drawDistance, setDrawDistance] = useState(DRAW_DISTANCE.opening);
   const beginsOn = hasPlans ? undefined : opened;
 

@@ -83,18 +83,26 @@ export async function listItemsDuring(
   return inDayOrder(await selectDuring(tx).all({ tripId, ...days }));
 }
 
+async function listOutlines(
+  tx: Transaction,
+  where: SQL | undefined,
+  values: Record<string, unknown>,
+): Promise<ItemOutline[]> {
+  const select = tx
+    .select(OUTLINE)
+    .from(item)
+    .where(where)
+    .orderBy(...ORDER);
+  return inDayOrder(await select.all(values));
+}
+
 /** As `listItemsDuring`, for a reader that ticks and notes do not concern. */
 export async function listOutlinesDuring(
   tx: Transaction,
   tripId: string,
   days: TripDates,
 ): Promise<ItemOutline[]> {
-  const select = tx
-    .select(OUTLINE)
-    .from(item)
-    .where(anyOf(...DURING))
-    .orderBy(...ORDER);
-  return inDayOrder(await select.all({ tripId, ...days }));
+  return listOutlines(tx, anyOf(...DURING), { tripId, ...days });
 }
 
 /** As `listItemsDuring` for a trip's last days, with its unscheduled items too. */
@@ -114,12 +122,7 @@ export async function listLeftBehind(
   startDate: Day,
   today: Day,
 ): Promise<ItemOutline[]> {
-  const select = tx
-    .select(OUTLINE)
-    .from(item)
-    .where(LEFT_BEHIND)
-    .orderBy(...ORDER);
-  return inDayOrder(await select.all({ tripId, startDate, today }));
+  return listOutlines(tx, LEFT_BEHIND, { tripId, startDate, today });
 }
 
 export type ItineraryFacts = { hasPlans: boolean; hasUnscheduled: boolean; hasLeftBehind: boolean };

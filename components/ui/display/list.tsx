@@ -30,7 +30,7 @@ function Cell({ index, onLayout, ...rest }: ViewProps & { index: number }): Reac
 }
 
 // Opening draws little more than the screen, in few passes. Scrolling widens that to a phone's default.
-const DRAW_DISTANCE = { opening: 40, scrolling: 250 };
+export const DRAW_DISTANCE = { opening: 40, scrolling: 250 };
 const FIRST_PASS = { initialDrawBatchSize: 12 };
 
 /** For every list that can grow: it draws only the rows in view. */
