@@ -1,6 +1,7 @@
 const query = require('@tanstack/eslint-plugin-query');
 const expo = require('eslint-config-expo/flat');
 const { defineConfig } = require('eslint/config');
+const lingui = require('eslint-plugin-lingui');
 const globals = require('globals');
 
 // A folder imports only from the folders after it.
@@ -19,12 +20,14 @@ const IMPURE = {
   allowTypeImports: true,
   message: 'libs/ is pure.',
 };
+const WORDS = { regex: '^@lingui', message: 'Return a code. The wording belongs in components/.' };
 const BANNED_IMPORTS = {
   app: [SQL, DATA],
   components: [SQL, DATA],
-  hooks: [SQL],
-  services: [SQL],
-  libs: [SQL, IMPURE],
+  hooks: [SQL, WORDS],
+  services: [SQL, WORDS],
+  db: [WORDS],
+  libs: [SQL, IMPURE, WORDS],
 };
 
 // React Compiler silently skips a component that breaks one of these. Expo's preset has the others.
@@ -38,6 +41,18 @@ const COMPILER_RULES = [
   'todo',
   'unsupported-syntax',
 ];
+
+// What `no-unlocalized-strings` may leave alone: keys, routes, codes, and text with no letter.
+const NOT_FOR_READING = {
+  ignore: [
+    '^[a-z0-9(/#.@_-][\\w()[\\]/#.:@%-]*$',
+    '^[A-Z0-9_]+$',
+    '^[^A-Za-z]*$',
+    '^(rgba?|rotate)\\(',
+  ],
+  ignoreNames: ['testID', 'd', 'boxShadow', 'fontFamily', 'transformOrigin'],
+  ignoreFunctions: ['Error', 'themed', 'StyleSheet.create'],
+};
 
 const NETWORK = 'Nothing leaves the device.';
 const NETWORK_GLOBALS = ['fetch', 'XMLHttpRequest', 'WebSocket', 'EventSource', 'WebTransport'];
@@ -92,6 +107,17 @@ module.exports = defineConfig([
         { name: 'crypto', message: HERMES },
       ],
       'no-restricted-syntax': ['error', ...BANNED_SYNTAX],
+    },
+  },
+  {
+    files: ['app/**/*.tsx', 'components/**/*.{ts,tsx}'],
+    ignores: TESTS,
+    plugins: { lingui },
+    rules: {
+      'lingui/no-unlocalized-strings': ['error', NOT_FOR_READING],
+      'lingui/t-call-in-function': 'error',
+      'lingui/no-expression-in-message': 'error',
+      'lingui/no-single-variables-to-translate': 'error',
     },
   },
   {

@@ -19,7 +19,7 @@ const ES_MODULES = [
 module.exports = {
   preset: 'jest-expo',
   testMatch: ['**/__tests__/**/*.test.[jt]s?(x)'],
-  setupFiles: ['<rootDir>/testing/native-mocks.js'],
+  setupFiles: ['<rootDir>/testing/native-mocks.js', '<rootDir>/testing/language.js'],
   testTimeout: 60_000,
   moduleNameMapper: {
     '^expo-(sqlite|file-system|crypto|document-picker)$': '<rootDir>/testing/fakes/expo-$1.js',

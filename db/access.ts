@@ -1,5 +1,6 @@
 // The one way to read and the one way to write.
-import { toStorageError } from '@/libs/storage-error';
+import { toAppError } from '@/libs/app-error';
+import { createListeners } from '@/libs/listeners';
 
 import { startChangeLog, takeReport, touches, type Change, type Report } from './changes';
 import type { Connection } from './connection';
@@ -49,10 +50,10 @@ export type Access = {
 
 /** Trying again cannot mend these. */
 const FINAL_FAULTS = ['invalid', 'missing', 'conflict', 'needs-premium'];
-const isFinal = (error: unknown): boolean => FINAL_FAULTS.includes(toStorageError(error).fault);
+const isFinal = (error: unknown): boolean => FINAL_FAULTS.includes(toAppError(error).fault);
 
 export function accessTo({ tx, exclusive, inTransaction, noteNames }: Session): Access {
-  const listeners = new Set<Listener>();
+  const listeners = createListeners<Report>();
   const namesRead = new WeakMap<Operation, Set<string>>();
   const waiting = new Map<string, Operation<[]>>();
   let limit = dataLimit();
@@ -72,10 +73,6 @@ export function accessTo({ tx, exclusive, inTransaction, noteNames }: Session): 
     return written;
   }
 
-  async function announce(report: Report): Promise<void> {
-    await Promise.allSettled([...listeners].map(async (listener) => listener(report)));
-  }
-
   async function attempt(key: string): Promise<void> {
     const written = await exclusive(async (connection) => {
       // Looked up when its turn comes, so that only the newest is written, and only once.
@@ -91,7 +88,7 @@ export function accessTo({ tx, exclusive, inTransaction, noteNames }: Session): 
         if (!again && waiting.get(key) === operation) waiting.delete(key);
       }
     });
-    if (written) await announce(written.report);
+    if (written) await listeners.emit(written.report);
   }
 
   async function flush(): Promise<void> {
@@ -107,7 +104,7 @@ export function accessTo({ tx, exclusive, inTransaction, noteNames }: Session): 
   const writeReported: Access['writeReported'] = async (operation, ...args) => {
     retryWaiting();
     const written = await exclusive((connection) => run(connection, () => operation(tx, ...args)));
-    await announce(written.report);
+    await listeners.emit(written.report);
     return written;
   };
 
@@ -128,15 +125,12 @@ export function accessTo({ tx, exclusive, inTransaction, noteNames }: Session): 
     announceNewData() {
       logging = false;
       limit = dataLimit();
-      return announce({ changes: [], everything: true });
+      return listeners.emit({ changes: [], everything: true });
     },
     isWaiting: (key) => waiting.has(key),
     flush,
     measureData: () => exclusive(() => limit.measure(tx)),
-    onWrite(listener) {
-      listeners.add(listener);
-      return () => void listeners.delete(listener);
-    },
+    onWrite: listeners.add,
     affects: (change, query) => touches(change, namesRead.get(query) ?? new Set()),
   };
 }

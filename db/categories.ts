@@ -2,7 +2,7 @@ import { count, eq } from 'drizzle-orm';
 
 import type { Category, CategoryFields } from '@/libs/records';
 import { categoryNamed, categoryRules, leastUsedColour } from '@/libs/records/category';
-import { refused } from '@/libs/storage-error';
+import { refused } from '@/libs/app-error';
 import { caseKey } from '@/libs/text/text';
 
 import { checked, ENTRY_ORDER, found } from './helpers';

@@ -3,7 +3,7 @@
 import { getTableColumns, getTableName, sql } from 'drizzle-orm';
 
 import { MAX_COVERS, MAX_DATA_MB, MB } from '@/libs/backup/limits';
-import { refused } from '@/libs/storage-error';
+import { refused } from '@/libs/app-error';
 
 import type { Change, Report, Row } from './changes';
 import { budgetLine, category, expense, item, trip, tripDraft } from './schema';

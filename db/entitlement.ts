@@ -5,7 +5,7 @@ import {
   type Entitlement,
   type Perk,
 } from '@/libs/premium/premium';
-import { StorageError } from '@/libs/storage-error';
+import { AppError } from '@/libs/app-error';
 
 import { prepared } from './helpers';
 import { entitlement } from './schema';
@@ -36,6 +36,6 @@ export async function requireRoomFor(
 ): Promise<void> {
   const premium = isPremium(await getEntitlement(tx), new Date());
   if (!mayAdd(perk, premium, premium ? 0 : await countUsed?.())) {
-    throw new StorageError('needs-premium', undefined, perk);
+    throw new AppError('needs-premium', { perk });
   }
 }

@@ -2,7 +2,7 @@ import { count, eq, getTableColumns, sql } from 'drizzle-orm';
 import type { SQLiteInsertValue, SQLiteTable } from 'drizzle-orm/sqlite-core';
 import type { ZodMiniType } from 'zod/mini';
 
-import { refused, StorageError } from '@/libs/storage-error';
+import { refused, AppError } from '@/libs/app-error';
 
 import { trip, type budgetLine, type expense, type item } from './schema';
 import type { Transaction } from './session';
@@ -17,7 +17,7 @@ export function checked<T>(rules: ZodMiniType<T>, input: unknown): T {
 }
 
 export function found<T>([row]: T[]): T {
-  if (row === undefined) throw new StorageError('missing');
+  if (row === undefined) throw new AppError('missing');
   return row;
 }
 
@@ -34,12 +34,14 @@ export function prepared<T>(build: (tx: Transaction) => T): (tx: Transaction) =>
   };
 }
 
-export const given = sql.placeholder;
+export const placeholder = sql.placeholder;
 
 /** A placeholder for each of a table's columns, under its field's name. */
-export function givenRow<T extends SQLiteTable>(table: T): SQLiteInsertValue<T> {
+export function placeholderRow<T extends SQLiteTable>(table: T): SQLiteInsertValue<T> {
   const fields = Object.keys(getTableColumns(table));
-  return Object.fromEntries(fields.map((field) => [field, given(field)])) as SQLiteInsertValue<T>;
+  return Object.fromEntries(
+    fields.map((field) => [field, placeholder(field)]),
+  ) as SQLiteInsertValue<T>;
 }
 
 export async function countRows(

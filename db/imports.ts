@@ -6,8 +6,8 @@ import { newCategoriesOf } from '@/libs/imports/expenses/categories';
 import { expenseKey, planKey, type OfferedExpense, type OfferedPlan } from '@/libs/imports/offers';
 import { spanning } from '@/libs/imports/widening';
 import { memoByKey } from '@/libs/memo';
-import type { Reporter } from '@/libs/progress';
-import { refused } from '@/libs/storage-error';
+import type { OnProgress } from '@/libs/steps';
+import { refused } from '@/libs/app-error';
 import { nameKey } from '@/libs/text/text';
 
 import { addCategory, getCategories } from './categories';
@@ -35,7 +35,7 @@ export async function listExpenseKeys(tx: Transaction, tripId: string): Promise<
 /** A report that rejects, as on Cancel, takes the whole transaction back. */
 async function inBatches<T>(
   rows: T[],
-  report: Reporter,
+  report: OnProgress,
   add: (batch: T[]) => Promise<unknown>,
 ): Promise<void> {
   for (let start = 0; start < rows.length; start += ROWS_PER_BATCH) {
@@ -64,7 +64,7 @@ export async function importPlans(
   tripId: string,
   plans: OfferedPlan[],
   widenTo: TripDates | null,
-  report: Reporter,
+  report: OnProgress,
 ): Promise<void> {
   if (widenTo) await widenTrip(tx, tripId, widenTo);
   await inBatches(plans, report, (batch) => addItems(tx, tripId, batch));
@@ -99,7 +99,7 @@ export async function importExpenses(
   tx: Transaction,
   tripId: string,
   expenses: OfferedExpense[],
-  report: Reporter,
+  report: OnProgress,
 ): Promise<void> {
   const categories = await getCategories(tx);
   // The first release let in names that are the same by today's rule, so an exact one comes first.

@@ -1,4 +1,4 @@
-// The repository: the only way in to the database. Every call rejects with a StorageError.
+// The repository: the only way in to the database. Every call rejects with an AppError.
 import { accessTo, type Access } from './access';
 import { erasure, type Erasure } from './erasure';
 import { openDatabase, type OpenOptions } from './open';

@@ -1,4 +1,4 @@
-import { toStorageError } from '@/libs/storage-error';
+import { toAppError } from '@/libs/app-error';
 
 import type { Connection } from './connection';
 
@@ -28,7 +28,7 @@ export function liveConnection(
       if (closed) throw new Error('The database has been closed.');
       return await work((current ??= await reopen(name)));
     } catch (error) {
-      if (toStorageError(error).fault === 'damaged') listeners.forEach((listener) => listener());
+      if (toAppError(error).fault === 'damaged') listeners.forEach((listener) => listener());
       throw error;
     }
   }

@@ -1,4 +1,4 @@
-import { StorageError, toStorageError } from '@/libs/storage-error';
+import { AppError, toAppError } from '@/libs/app-error';
 
 import { dropDatabase, type Connection } from './connection';
 import { addDefaults } from './defaults';
@@ -36,14 +36,14 @@ export async function migrate(
       await applyMigrations(connection, migrations.slice(version));
       if (isNew) await addDefaults(session.tx);
       const orphans = await connection.query('PRAGMA foreign_key_check');
-      if (orphans.length > 0) throw new StorageError('upgrade-failed');
+      if (orphans.length > 0) throw new AppError('upgrade-failed');
       await checkPages(connection, 'integrity_check');
       await connection.script(`PRAGMA user_version = ${migrations.length}`);
     });
   } catch (error) {
     // The data was sound a moment ago, so it must not be offered for setting aside as damaged.
-    const { fault } = toStorageError(error);
-    throw new StorageError(isNew || fault === 'disk-full' ? fault : 'upgrade-failed');
+    const { fault } = toAppError(error);
+    throw new AppError(isNew || fault === 'disk-full' ? fault : 'upgrade-failed');
   }
   if (!isNew) {
     await checkPages(connection, 'quick_check');

@@ -1,5 +1,5 @@
 import migrations from '@/drizzle/migrations.json';
-import { StorageError, toStorageError } from '@/libs/storage-error';
+import { AppError, toAppError } from '@/libs/app-error';
 
 import { startChangeLog } from './changes';
 import { connect, type Connection } from './connection';
@@ -30,8 +30,8 @@ async function prepare(
     'SELECT user_version, (SELECT count(*) FROM sqlite_schema) FROM pragma_user_version',
   );
   const version = Number(stored);
-  if (version > migrations.length) throw new StorageError('newer');
-  if (version <= 0 && (tables !== 0 || (await expectsData?.()))) throw new StorageError('damaged');
+  if (version > migrations.length) throw new AppError('newer');
+  if (version <= 0 && (tables !== 0 || (await expectsData?.()))) throw new AppError('damaged');
 
   await connection.script(PRAGMAS);
   if (version < migrations.length) {
@@ -52,7 +52,7 @@ async function connectAnd(
     return connection;
   } catch (error) {
     await connection?.close().catch(() => undefined);
-    throw toStorageError(error);
+    throw toAppError(error);
   }
 }
 

@@ -17,7 +17,7 @@ import type { BillingPeriod } from '@/libs/premium/premium';
 import type { Category, Destination, ReminderKind, TripDraft } from '@/libs/records';
 
 // Checks name their columns bare: a table's name in a check breaks when a migration rebuilds it.
-const holds = (condition: string): SQL => sql.raw(condition);
+const condition = (text: string): SQL => sql.raw(text);
 const isDay = (column: string): string => `date(${column}, '+0 days') is ${column}`;
 const isLaterDay = (column: string, than: string): string =>
   `${column} is null or (${isDay(column)} and ${than} is not null and ${column} > ${than})`;
@@ -49,13 +49,13 @@ export const trip = sqliteTable(
   },
   (table) => [
     uniqueIndex('trip_cover').on(table.coverFile),
-    check('trip_title', holds(`title <> ''`)),
-    check('trip_days', holds(`${isDay('start_date')} and ${isDay('end_date')}`)),
+    check('trip_title', condition(`title <> ''`)),
+    check('trip_days', condition(`${isDay('start_date')} and ${isDay('end_date')}`)),
     check(
       'trip_length',
-      holds(`julianday(end_date) - julianday(start_date) between 0 and ${MAX_TRIP_DAYS - 1}`),
+      condition(`julianday(end_date) - julianday(start_date) between 0 and ${MAX_TRIP_DAYS - 1}`),
     ),
-    check('trip_currency', holds(isCurrency('home_currency'))),
+    check('trip_currency', condition(isCurrency('home_currency'))),
   ],
 );
 
@@ -69,8 +69,8 @@ export const budgetLine = sqliteTable(
   },
   (table) => [
     uniqueIndex('budget_line_per_currency').on(table.tripId, table.currency),
-    check('budget_line_amount', holds(IS_AMOUNT)),
-    check('budget_line_currency', holds(isCurrency('currency'))),
+    check('budget_line_amount', condition(IS_AMOUNT)),
+    check('budget_line_currency', condition(isCurrency('currency'))),
   ],
 );
 
@@ -89,17 +89,18 @@ export const item = sqliteTable(
     note: text('note'),
     done: flag('done'),
     doneAt: text('done_at'),
+    calendarUid: text('calendar_uid'),
   },
   (table) => [
     uniqueIndex('item_of_trip').on(table.id, table.tripId),
     index('item_order').on(table.tripId, table.dayDate, table.position),
-    index('item_by_end_day').on(table.tripId, table.endDay).where(holds('end_day is not null')),
-    check('item_title', holds(`title <> ''`)),
-    check('item_day', holds(isDay('day_date'))),
-    check('item_times', holds(`${isTime('start_time')} and ${isTime('end_time')}`)),
-    check('item_ends_later', holds('end_time > start_time or end_day is not null')),
-    check('item_end_day', holds(isLaterDay('end_day', 'day_date'))),
-    check('item_done', holds('done = (done_at is not null)')),
+    index('item_by_end_day').on(table.tripId, table.endDay).where(condition('end_day is not null')),
+    check('item_title', condition(`title <> ''`)),
+    check('item_day', condition(isDay('day_date'))),
+    check('item_times', condition(`${isTime('start_time')} and ${isTime('end_time')}`)),
+    check('item_ends_later', condition('end_time > start_time or end_day is not null')),
+    check('item_end_day', condition(isLaterDay('end_day', 'day_date'))),
+    check('item_done', condition('done = (done_at is not null)')),
   ],
 );
 
@@ -116,7 +117,7 @@ export const category = sqliteTable(
   },
   (table) => [
     uniqueIndex('category_name_once').on(table.nameKey),
-    check('category_name', holds(`name <> ''`)),
+    check('category_name', condition(`name <> ''`)),
   ],
 );
 
@@ -135,6 +136,7 @@ export const expense = sqliteTable(
     lastDay: text('last_day'),
     description: text('description').notNull(),
     itemId: text('item_id'),
+    enteredOn: text('entered_on'),
   },
   (table) => [
     foreignKey({ columns: [table.itemId, table.tripId], foreignColumns: [item.id, item.tripId] }),
@@ -158,14 +160,16 @@ export const expense = sqliteTable(
     index('expense_by_date').on(table.tripId, table.date),
     index('expense_by_category').on(table.categoryId, table.tripId, table.date),
     index('expense_by_item').on(table.tripId, table.itemId),
-    index('expense_spread').on(table.tripId, table.lastDay).where(holds('last_day is not null')),
-    check('expense_amount', holds(IS_AMOUNT)),
-    check('expense_currency', holds(isCurrency('currency'))),
-    check('expense_day', holds(isDay('date'))),
-    check('expense_last_day', holds(isLaterDay('last_day', 'date'))),
+    index('expense_spread')
+      .on(table.tripId, table.lastDay)
+      .where(condition('last_day is not null')),
+    check('expense_amount', condition(IS_AMOUNT)),
+    check('expense_currency', condition(isCurrency('currency'))),
+    check('expense_day', condition(isDay('date'))),
+    check('expense_last_day', condition(isLaterDay('last_day', 'date'))),
     check(
       'expense_refund',
-      holds(`typeof(refunded_minor) = 'integer' and refunded_minor between 0 and amount_minor`),
+      condition(`typeof(refunded_minor) = 'integer' and refunded_minor between 0 and amount_minor`),
     ),
   ],
 );
@@ -181,7 +185,7 @@ export const scheduledReminder = sqliteTable(
   },
   (table) => [
     uniqueIndex('reminder_once').on(table.osNotificationId),
-    check('reminder_kind', holds(`kind in ('weekly', 'nightly')`)),
+    check('reminder_kind', condition(`kind in ('weekly', 'nightly')`)),
   ],
 );
 
@@ -206,8 +210,8 @@ export const entitlement = sqliteTable(
     lastCheckedAt: text('last_checked_at').notNull(),
   },
   () => [
-    check('entitlement_one_row', holds('id = 1')),
-    check('entitlement_plan', holds(`plan in ('weekly', 'yearly')`)),
+    check('entitlement_one_row', condition('id = 1')),
+    check('entitlement_plan', condition(`plan in ('weekly', 'yearly')`)),
   ],
 );
 
@@ -224,9 +228,9 @@ export const settings = sqliteTable(
     eraseUnfinished: flag('erase_unfinished').default(false),
   },
   () => [
-    check('settings_one_row', holds('id = 1')),
-    check('settings_times', holds(`${isTime('nightly_time')} and ${isTime('weekly_time')}`)),
-    check('settings_weekday', holds('weekly_day between 0 and 6')),
+    check('settings_one_row', condition('id = 1')),
+    check('settings_times', condition(`${isTime('nightly_time')} and ${isTime('weekly_time')}`)),
+    check('settings_weekday', condition('weekly_day between 0 and 6')),
   ],
 );
 

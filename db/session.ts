@@ -1,6 +1,6 @@
 import { drizzle, type SqliteRemoteDatabase } from 'drizzle-orm/sqlite-proxy';
 
-import { withStorageErrors } from '@/libs/storage-error';
+import { withAppErrors } from '@/libs/app-error';
 
 import type { Connection } from './connection';
 
@@ -45,7 +45,7 @@ export function startSession(connection: Connection): Session {
 
     exclusive(work) {
       const result = last.then(() =>
-        withStorageErrors(async () => {
+        withAppErrors(async () => {
           if (transactionOpen) await rollBack();
           return work(connection);
         }),

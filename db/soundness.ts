@@ -3,7 +3,7 @@ import { SQLiteTable } from 'drizzle-orm/sqlite-core';
 
 import type { Column } from '@/libs/repair/layout';
 import { ZEROED_BYTES } from '@/libs/repair/record';
-import { StorageError } from '@/libs/storage-error';
+import { AppError } from '@/libs/app-error';
 
 import type { Connection } from './connection';
 import * as schema from './schema';
@@ -58,7 +58,7 @@ export type Check = 'integrity_check' | 'quick_check';
 /** SQLite's own check. Throws if it finds damage. */
 export async function checkPages(connection: Connection, check: Check): Promise<void> {
   const [[verdict] = []] = await connection.query(`PRAGMA main.${check}(1)`);
-  if (verdict !== 'ok') throw new StorageError('damaged');
+  if (verdict !== 'ok') throw new AppError('damaged');
 }
 
 /** Reads the whole database, and throws if it is damaged. */
@@ -69,6 +69,6 @@ export async function checkSoundness(
   await checkPages(connection, check);
   const tables = await connection.query(`SELECT name FROM sqlite_schema WHERE type = 'table'`);
   for (const [table] of tables) {
-    if (await hasSpoiltText(connection, String(table))) throw new StorageError('damaged');
+    if (await hasSpoiltText(connection, String(table))) throw new AppError('damaged');
   }
 }

@@ -3,7 +3,7 @@ import { sql, type Placeholder, type SQL } from 'drizzle-orm';
 
 import type { TripDraft } from '@/libs/records';
 
-import { given, prepared, requireTrip } from './helpers';
+import { placeholder, prepared, requireTrip } from './helpers';
 import { tripDraft } from './schema';
 import type { Transaction } from './session';
 
@@ -18,8 +18,8 @@ export async function getTripDraft(tx: Transaction, tripId: string | null): Prom
 const replaceDraft = prepared((tx) =>
   tx
     .update(tripDraft)
-    .set({ changes: sql`${given('changes')}` })
-    .where(draftOf(given('tripId')))
+    .set({ changes: sql`${placeholder('changes')}` })
+    .where(draftOf(placeholder('tripId')))
     .returning({ tripId: tripDraft.tripId })
     .prepare(),
 );

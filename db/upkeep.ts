@@ -1,4 +1,4 @@
-import { StorageError, toStorageError } from '@/libs/storage-error';
+import { AppError, toAppError } from '@/libs/app-error';
 
 import { dropDatabase, withConnection } from './connection';
 import type { LiveConnection } from './live-connection';
@@ -44,9 +44,9 @@ export function upkeep({ exclusive }: Session, live: LiveConnection): Upkeep {
       } catch (error) {
         await dropDatabase(name).catch(() => undefined);
         // Damage to the original can show as any failure to copy it.
-        const { fault } = toStorageError(error);
+        const { fault } = toAppError(error);
         if (fault !== 'disk-full') await checkUp('integrity_check');
-        throw new StorageError(fault === 'disk-full' ? fault : 'failed');
+        throw new AppError(fault === 'disk-full' ? fault : 'failed');
       }
     },
 

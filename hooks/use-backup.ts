@@ -3,7 +3,7 @@ import { atom, useAtom } from 'jotai';
 
 import { countContents, listTripsHere, type EarlierCopy, type TripHere } from '@/db';
 import type { Contents } from '@/libs/backup/format';
-import type { Reporter } from '@/libs/progress';
+import type { OnProgress } from '@/libs/steps';
 import {
   addFromBackup,
   openEarlierCopy,
@@ -52,7 +52,7 @@ const awaitingChoice = atom<OpenBackup | null>(null);
 export const useAwaitingChoice = (): [OpenBackup | null, (open: OpenBackup | null) => void] =>
   useAtom(awaitingChoice);
 
-export type BackupCheck = (report: Reporter) => Promise<CheckedBackup | null>;
+export type BackupCheck = (report: OnProgress) => Promise<CheckedBackup | null>;
 
 type Restoring = {
   open(check: BackupCheck): Promise<OpenBackup | null>;

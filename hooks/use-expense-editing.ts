@@ -3,7 +3,6 @@ import { atom, useAtomValue, useSetAtom } from 'jotai';
 
 import {
   addExpense,
-  chooseCurrency,
   deleteExpense,
   getCategories,
   getExpenseOpening,
@@ -14,7 +13,6 @@ import {
   type LinkablePlan,
   type Transaction,
 } from '@/db';
-import type { Day } from '@/libs/days/days';
 import type { EarlierDescription } from '@/libs/expenses/suggestions';
 import type { ExpenseFields } from '@/libs/records';
 
@@ -71,16 +69,10 @@ type Saving = {
   tripId: string;
   id?: string;
   fields: ExpenseFields;
-  /** The day on which its currency was picked by hand, if that is to stay for the destination. */
-  currencyChosenOn?: Day;
 };
 
-async function saveExpense(
-  tx: Transaction,
-  { tripId, id, fields, currencyChosenOn }: Saving,
-): Promise<void> {
+async function saveExpense(tx: Transaction, { tripId, id, fields }: Saving): Promise<void> {
   await (id ? updateExpense(tx, id, fields) : addExpense(tx, tripId, fields));
-  if (currencyChosenOn) await chooseCurrency(tx, tripId, currencyChosenOn, fields.currency);
 }
 
 type ExpenseWrites = {

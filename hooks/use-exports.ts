@@ -3,9 +3,9 @@ import { isTripDay, type Day, type TripDates } from '@/libs/days/days';
 import type { DatedPlan } from '@/libs/exports/calendar-file';
 
 import { itineraryText } from '@/libs/exports/itinerary-text';
-import { FileRefusal } from '@/libs/imports/file-refusal';
+import { wordedFileError } from '@/libs/imports/file-refusal';
 import type { ExpenseFilter, Item } from '@/libs/records';
-import { finishReporting, type Steps } from '@/libs/steps';
+import { finishWithProgress, type Steps } from '@/libs/steps';
 
 import { loadFileFormats } from '@/services/file-formats';
 import { saveFile, type Deliver, type SaveOutcome } from '@/services/file-transfer';
@@ -38,7 +38,7 @@ export function useExports(trip: ExportedTrip): Exports {
     steps: Steps<string>,
     deliver?: Deliver,
   ): Promise<SaveOutcome> {
-    const text = await longWork('Writing the file', (report) => finishReporting(steps, report));
+    const text = await longWork('Writing the file', (report) => finishWithProgress(steps, report));
     if (text === null) return 'cancelled';
     return saveFile(
       { name, mimeType, write: (append) => append(new TextEncoder().encode(text)) },
@@ -49,7 +49,7 @@ export function useExports(trip: ExportedTrip): Exports {
   return {
     expenses: (filter) => async (deliver) => {
       const expenses = await read(listExpensesToExport, trip.id, filter);
-      if (expenses.length === 0) throw new FileRefusal('There are no expenses to put in it.');
+      if (expenses.length === 0) throw wordedFileError('There are no expenses to put in it.');
       const { writeExpensesCsv } = await loadFileFormats();
       return give(
         `${trip.title} expenses.csv`,
@@ -62,7 +62,7 @@ export function useExports(trip: ExportedTrip): Exports {
       const isScheduled = (plan: Item): plan is Item & DatedPlan =>
         isTripDay(trip, plan.dayDate ?? '');
       const plans = (await read(listItems, trip.id)).filter(isScheduled);
-      if (plans.length === 0) throw new FileRefusal('No day of this trip has a plan yet.');
+      if (plans.length === 0) throw wordedFileError('No day of this trip has a plan yet.');
       const { writeCalendar } = await loadFileFormats();
       return give(`${trip.title}.ics`, 'text/calendar', writeCalendar(plans, new Date()), deliver);
     },

@@ -1,11 +1,11 @@
-import type { Reporter } from '@/libs/progress';
+import type { OnProgress } from '@/libs/steps';
 
 import { useWithProgress } from './use-progress';
 
 const QUICK_MS = 150;
 
 /** Work that ends quickly reports nothing, so that a small file does not flash the progress cover. */
-function onceSlow(report: Reporter): Reporter {
+function onceSlow(report: OnProgress): OnProgress {
   const startedAt = Date.now();
   return async (fraction) => {
     if (Math.abs(Date.now() - startedAt) >= QUICK_MS) await report(fraction);

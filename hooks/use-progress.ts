@@ -1,11 +1,11 @@
 import { atom, useAtomValue, useSetAtom } from 'jotai';
 
-import type { Reporter } from '@/libs/progress';
+import type { OnProgress } from '@/libs/steps';
 
 /** `cancel` is absent once the work can no longer be stopped. */
 type Progress = { label: string; percent: number; cancel?: () => void };
 
-type WithProgress = <T>(label: string, work: (report: Reporter) => Promise<T>) => Promise<T | null>;
+type WithProgress = <T>(label: string, work: (report: OnProgress) => Promise<T>) => Promise<T | null>;
 
 const PAINT_EVERY_MS = 50;
 
@@ -20,7 +20,7 @@ function showingProgress(show: (progress: Progress | null) => void): WithProgres
     let stopped = false;
     const cancel = (): void => void (cancelAsked = true);
 
-    const report: Reporter = async (fraction) => {
+    const report: OnProgress = async (fraction) => {
       if (fraction >= 1 || Math.abs(Date.now() - paintedAt) >= PAINT_EVERY_MS) {
         const percent = Math.floor(fraction * 100);
         show({ label, percent, cancel: fraction < 1 ? cancel : undefined });

@@ -1,7 +1,7 @@
 import { useQuery, useQueryClient } from '@tanstack/react-query';
 import { useEffect, useEffectEvent } from 'react';
 
-import type { Reporter } from '@/libs/progress';
+import type { OnProgress } from '@/libs/steps';
 import { checkStored, type CheckedBackup } from '@/services/backup';
 import { listSetAside, removeSetAside, rescueSetAside, type Rescued } from '@/services/storage';
 
@@ -15,11 +15,11 @@ type SetAside = {
   numbers: number[];
   read(number: number): Promise<Rescued | null>;
   /** Readies what was read for a restore. */
-  check(rescued: Rescued, report: Reporter): Promise<CheckedBackup>;
+  check(rescued: Rescued, report: OnProgress): Promise<CheckedBackup>;
   remove(number: number): Promise<void>;
 };
 
-function check({ snapshot, readCover }: Rescued, report: Reporter): Promise<CheckedBackup> {
+function check({ snapshot, readCover }: Rescued, report: OnProgress): Promise<CheckedBackup> {
   const edits = snapshot.trips.map(({ updatedAt }) => updatedAt).sort();
   const savedAt = edits.at(-1) ?? new Date().toISOString();
   return checkStored({ savedAt, snapshot, partial: false }, readCover, report);

@@ -3,7 +3,7 @@ import { useEffect, useState } from 'react';
 import { Platform } from 'react-native';
 
 import { getEntitlement, getSettings, listTrips } from '@/db';
-import { toStorageError, type StorageFault } from '@/libs/storage-error';
+import { toAppError, type Fault } from '@/libs/app-error';
 import { openSubscription } from '@/services/billing/subscription';
 import {
   acquireStorage,
@@ -21,7 +21,7 @@ import { readOptions } from './use-read';
 
 /** Each remedy starts the app once it has worked, and rejects if it has not. */
 export type StartFailure = {
-  fault: StorageFault;
+  fault: Fault;
   retry(): void;
   repair(): Promise<void>;
   erase(): Promise<void>;
@@ -58,7 +58,7 @@ export function useStartUp(): StartUp {
   const cache = useQueryClient();
   const [attempt, setAttempt] = useState(0);
   const [app, setApp] = useState<OpenApp | null>(null);
-  const [fault, setFault] = useState<StorageFault | null>(null);
+  const [fault, setFault] = useState<Fault | null>(null);
 
   useEffect(() => {
     let mounted = true;
@@ -67,7 +67,7 @@ export function useStartUp(): StartUp {
       .then((storage) => (mounted ? readFirstScreen(storage, cache) : null))
       .then(
         (opened) => mounted && setApp(opened),
-        (error: unknown) => mounted && setFault(toStorageError(error).fault),
+        (error: unknown) => mounted && setFault(toAppError(error).fault),
       );
     return () => {
       mounted = false;

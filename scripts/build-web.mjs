@@ -6,7 +6,9 @@ import { existsSync, readdirSync, readFileSync, statSync, writeFileSync } from '
 import { makeOffline } from './web/make-offline.mjs';
 
 const FOLDERS =
-  'app assets components db drizzle hooks libs modules public scripts/web services'.split(' ');
+  'app assets components db drizzle hooks libs locales modules public scripts/web services'.split(
+    ' ',
+  );
 const FILES = [
   'app.json',
   'babel.config.js',

@@ -106,23 +106,3 @@ test('a lapsed trip gives its true count, and buying from Add expense opens the 
   await tap('Subscribe');
   await shows('New expense');
 });
-
-test('a currency picked by hand is recorded with the expense, and the next one starts in it', async () => {
-  const laos = {
-    name: 'Laos',
-    startDate: '2030-06-03',
-    endDate: '2030-06-06',
-    currency: 'LAK',
-    chosenCurrency: null,
-  };
-  await openList([{ currency: 'USD' }], { trip: { destinations: [laos] } });
-  await tap('Add expense');
-  await type('Amount', '5');
-  await tap('Currency: LAK');
-  await tap(/^USD/, 'radio');
-  await row('Currency: USD');
-  await tap('Save');
-  await shows('Expense saved');
-  await tap('Add expense');
-  expect(await row('Currency: USD')).toBeOnTheScreen();
-});

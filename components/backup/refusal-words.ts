@@ -1,8 +1,8 @@
 // Why a file cannot be restored, in a traveller's words.
 import { explainFailure } from '@/components/ui/feedback/failure-words';
 import { MAX_COVERS, MAX_DATA_MB } from '@/libs/backup/limits';
+import { toAppError } from '@/libs/app-error';
 import {
-  BackupRefusal,
   type BackupProblem,
   type BrokenLink,
   type ListName,
@@ -87,7 +87,6 @@ const FIELDS: Record<string, [called: string, mustBe: string] | undefined> = {
   ],
   homeCurrency: ['the home currency', CURRENCY],
   currency: ['the currency', CURRENCY],
-  chosenCurrency: ['the currency last chosen', CURRENCY],
   coverFile: ['the cover photo', 'the name of a .jpg file, or null'],
   notes: ['the notes field', text(MAX_LENGTH.notes)],
   notesDraft: ['the draft of the notes', 'text, or null'],
@@ -135,8 +134,8 @@ function fieldWords({ place, path, missing }: Extract<BackupProblem, { cause: 'f
 }
 
 export function explainBackupFailure(error: unknown): string {
-  if (!(error instanceof BackupRefusal)) return explainFailure(error);
-  const { problem } = error;
+  const problem = toAppError(error).backup;
+  if (!problem) return explainFailure(error);
   switch (problem.cause) {
     case 'nested':
       return `This zip holds another, “${problem.name}”. Unzip it, and choose that file.`;

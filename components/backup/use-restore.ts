@@ -13,7 +13,7 @@ import { useInstantLabel } from '@/hooks/use-clock';
 import { useOpenPaywall } from '@/hooks/use-premium';
 import { useAskAboutReminders } from '@/hooks/use-reminder-access';
 import { contentsOf } from '@/libs/backup/format';
-import { toStorageError } from '@/libs/storage-error';
+import { toAppError } from '@/libs/app-error';
 import { countOf } from '@/libs/text/text';
 
 import { announceNewData } from './announce';
@@ -28,7 +28,7 @@ export function useTakeIn(): (open: OpenBackup, chosen?: ChosenTrips) => Promise
 
   return async ({ backup, here }, chosen) => {
     const done = await takeIn(backup, chosen).catch(async (error: unknown) => {
-      const { perk } = toStorageError(error);
+      const { perk } = toAppError(error);
       if (!perk) throw error;
       return (await openPaywall(perk)) && takeIn(backup, chosen);
     });

@@ -15,7 +15,6 @@ import { useExpenseOpening, type ExpenseOpening } from '@/hooks/use-expense-edit
 import { useTrip } from '@/hooks/use-trips';
 import { expenseForm, formOfExpense, newExpenseForm } from '@/libs/forms/expense';
 import type { Category, Trip } from '@/libs/records';
-import { destinationOn } from '@/libs/trips/route';
 
 import { AmountField } from './amount-field';
 import { DescriptionField } from './description-field';
@@ -61,12 +60,7 @@ function ExpenseSheet({ trip, opening, categories, parent }: Props): ReactElemen
       : newExpenseForm({ ...opening, trip, categories, today }),
     rules: expenseForm(locale),
     parent,
-    save(fields, changed) {
-      // A booking for a later country says nothing about what is paid with here.
-      const paidHere = destinationOn(trip, fields.date) === destinationOn(trip, today);
-      const currencyChosenOn = !editing && changed.currency && paidHere ? today : undefined;
-      return save(fields, editing, currencyChosenOn);
-    },
+    save: (fields) => save(fields, editing),
   });
 
   return (

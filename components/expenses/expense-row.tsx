@@ -21,7 +21,7 @@ import { daysCovered, netAmount } from '@/libs/expenses/expenses';
 import { formatAmount } from '@/libs/money/format-amount';
 import { money, moneyOf } from '@/libs/money/money';
 import type { ListedExpense } from '@/libs/records';
-import { toStorageError } from '@/libs/storage-error';
+import { toAppError } from '@/libs/app-error';
 
 import { useExpenseActions, type TripRoute } from './use-expense-actions';
 
@@ -63,7 +63,7 @@ function useSwipeActions({ expense, trip }: Props): SwipeAction[] {
   const { repeat, remove } = useExpenseActions(trip);
   const openPaywall = useOpenPaywall();
   async function repeatOnceBought(error: unknown): Promise<void> {
-    const { perk } = toStorageError(error);
+    const { perk } = toAppError(error);
     if (!perk) throw error;
     if (await openPaywall(perk)) await repeat(expense);
   }

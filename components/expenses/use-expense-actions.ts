@@ -3,7 +3,6 @@ import { haptic } from '@/components/ui/feedback/haptics';
 import { showDeletedToast, showToast, showUndoToast } from '@/components/ui/feedback/toast';
 import { useRegion, useToday } from '@/hooks/use-clock';
 import { useExpenseWrites } from '@/hooks/use-expense-editing';
-import type { Day } from '@/libs/days/days';
 import { crossesLimit, repeatedOn } from '@/libs/expenses/expenses';
 import type { Meter } from '@/libs/money/budget';
 import { formatAmount } from '@/libs/money/format-amount';
@@ -14,7 +13,7 @@ import type { Route } from '@/libs/trips/route';
 export type TripRoute = Route & { id: string };
 
 type ExpenseActions = {
-  save(fields: ExpenseFields, editing: Expense | null, currencyChosenOn?: Day): Promise<void>;
+  save(fields: ExpenseFields, editing: Expense | null): Promise<void>;
   repeat(expense: Expense): Promise<void>;
   remove(expense: Expense): Promise<void>;
 };
@@ -33,8 +32,8 @@ export function useExpenseActions(trip: TripRoute): ExpenseActions {
   const { locale } = useRegion();
   const today = useToday();
   return {
-    async save(fields, editing, currencyChosenOn) {
-      await writes.save({ tripId: trip.id, id: editing?.id, fields, currencyChosenOn });
+    async save(fields, editing) {
+      await writes.save({ tripId: trip.id, id: editing?.id, fields });
       const left = await whatIsLeft(trip, fields.currency);
       if (left) warnOfLimit(left.meter, fields, editing);
       showToast(left?.isOver ? 'warning' : 'success', 'Expense saved', left?.words);

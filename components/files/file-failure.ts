@@ -1,9 +1,9 @@
 import { explainFailure } from '@/components/ui/feedback/failure-words';
 import { showToast } from '@/components/ui/feedback/toast';
-import { FileRefusal } from '@/libs/imports/file-refusal';
+import { toAppError } from '@/libs/app-error';
 
 export const explainFileFailure = (error: unknown): string =>
-  error instanceof FileRefusal ? error.message : explainFailure(error);
+  toAppError(error).file?.text ?? explainFailure(error);
 
 export const toastFileFailure =
   (title: string) =>

@@ -6,7 +6,7 @@ import { loadFileFormats, pickText } from '@/hooks/use-imports';
 import { useLongWork } from '@/hooks/use-long-work';
 import type { TripDates } from '@/libs/days/days';
 import type { FileKind } from '@/libs/imports/file-text';
-import { finishReporting } from '@/libs/steps';
+import { finishWithProgress } from '@/libs/steps';
 
 import type { CalendarFile } from './calendar-preview';
 import type { ExpenseFile } from './expense-preview';
@@ -32,7 +32,7 @@ export function useOpenFile(
         choices: C,
         read: OpenFile<C, R>['read'],
       ): Promise<OpenFile<C, R>> {
-        return { name, choices, read, reading: await finishReporting(read(choices), report) };
+        return { name, choices, read, reading: await finishWithProgress(read(choices), report) };
       }
       if (kind === 'calendar') {
         return {

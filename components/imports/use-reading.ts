@@ -2,7 +2,7 @@ import { useState } from 'react';
 
 import { toastFileFailure } from '@/components/files/file-failure';
 import { useLongWork } from '@/hooks/use-long-work';
-import { finishReporting, type Steps } from '@/libs/steps';
+import { finishWithProgress, type Steps } from '@/libs/steps';
 
 /** A file as it was read with some choices, and the means to read it with others. */
 export type OpenFile<Choices, Reading> = {
@@ -22,7 +22,7 @@ export function useReading<Choices, Reading>(
   const longWork = useLongWork();
   function choose(changes: Partial<Choices>): void {
     const choices = { ...file.choices, ...changes };
-    longWork(READING, (report) => finishReporting(file.read(choices), report)).then(
+    longWork(READING, (report) => finishWithProgress(file.read(choices), report)).then(
       (reading) => reading && setFile({ ...file, choices, reading }),
       toastFileFailure('Could not read the file'),
     );

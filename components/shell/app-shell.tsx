@@ -16,11 +16,13 @@ import { useStartUp } from '@/hooks/use-start-up';
 
 import { AfterFirstCards, useWarmUp } from './first-screen';
 import { GestureRoot } from './gesture-root';
+import { startLanguage } from './language';
 import { ProgressCover } from './progress-cover';
 import { ScreenStack } from './screen-stack';
 import { StartFailureScreen } from './start-failure-screen';
 
 void preventAutoHideAsync();
+startLanguage();
 
 /** No screen is mounted until the storage is open, so a failure has a place to show. */
 function Screens(): ReactElement | null {

@@ -7,7 +7,7 @@ import { Button } from '@/components/ui/controls/button';
 import { Message } from '@/components/ui/display/message';
 import { layout } from '@/components/ui/theme';
 import type { StartFailure } from '@/hooks/use-start-up';
-import type { StorageFault } from '@/libs/storage-error';
+import type { Fault } from '@/libs/app-error';
 
 type Wording = [title: string, detail: string];
 
@@ -15,7 +15,7 @@ const UNKNOWN: Wording = [
   'Your trips could not be opened',
   'The phone’s storage did not answer. Nothing has been changed.',
 ];
-const WORDINGS: Partial<Record<StorageFault, Wording>> = {
+const WORDINGS: Partial<Record<Fault, Wording>> = {
   damaged: [DAMAGED.title, DAMAGED.detail],
   locked: [
     'Your trip data is locked',

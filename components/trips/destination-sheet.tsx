@@ -48,7 +48,6 @@ export function DestinationSheet({ trip, index, onClosed }: Props): ReactElement
     name: destination.name,
     ...(dates.endDate ? dates : { startDate: null, endDate: null }),
     currency,
-    chosenCurrency: currency === destination.currency ? destination.chosenCurrency : null,
   };
   const all = withDestination(trip, index, edited);
   // A day that a shortened trip left outside may stay there, but none may be put there.

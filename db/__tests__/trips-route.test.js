@@ -2,7 +2,6 @@ import {
   addBudgetLine,
   addExpense,
   addItem,
-  chooseCurrency,
   countTripContents,
   createTrip,
   duplicateTrip,
@@ -20,7 +19,6 @@ import {
   updateTrip,
 } from '@/db';
 import { MAX_NOTES_DRAFT } from '@/libs/notes/long-notes';
-import { expenseCurrencyOn } from '@/libs/trips/route';
 import { march, stay, THREE_COUNTRIES } from '@/testing/routes';
 import { expenseFields, itemFields, openTestStorage, tripFields } from '@/testing/storage';
 
@@ -54,19 +52,6 @@ test('overlapping destinations are never stored', async () => {
   });
 });
 
-test('a currency that is chosen by hand stays for the rest of that destination', async () => {
-  await repository.write(chooseCurrency, id, march(10), 'USD');
-  await repository.write(chooseCurrency, id, march(25), 'GBP');
-  const chosen = await trip();
-  expect([8, 13, 14].map((day) => expenseCurrencyOn(chosen, march(day)))).toEqual([
-    'THB',
-    'USD',
-    'VND',
-  ]);
-  await repository.write(chooseCurrency, id, march(11), 'LAK');
-  expect((await trip()).destinations).toEqual(THREE_COUNTRIES.destinations);
-});
-
 describe('a duplicate', () => {
   const copy = { title: 'Again', startDate: march(8), coverFile: null };
 
@@ -82,7 +67,6 @@ describe('a duplicate', () => {
     await repository.write(tickItem, hotel, true);
     await repository.write(addBudgetLine, id, { amountMinor: 500, currency: 'THB' });
     await repository.write(addExpense, id, expenseFields(category.id));
-    await repository.write(chooseCurrency, id, march(10), 'USD');
     await repository.write(saveTripDraft, null, { title: 'Half typed' });
     const before = await repository.read(getSnapshot);
 

@@ -207,7 +207,8 @@ describe('text', () => {
     const error = await repository
       .write(createTrip, tripFields({ title: 'disk is full' }))
       .catch((thrown) => thrown);
-    expect([error.fault, error.message, error.cause]).toEqual(['failed', 'failed', undefined]);
+    expect([error.fault, error.message]).toEqual(['failed', 'failed']);
+    expect(String(error.cause)).toMatch(/Error code 19: no$/);
   });
 });
 

@@ -1,6 +1,6 @@
 import { and, eq, isNull, sql } from 'drizzle-orm';
 
-import { given, prepared } from '@/db/helpers';
+import { placeholder, prepared } from '@/db/helpers';
 import { budgetLine, expense } from '@/db/schema';
 import type { Transaction } from '@/db/session';
 import { NET_SUM } from '@/db/totals';
@@ -25,11 +25,11 @@ const ledgerRows = prepared((tx) =>
       and(
         eq(expense.tripId, budgetLine.tripId),
         eq(expense.currency, budgetLine.currency),
-        eq(expense.date, given('today')),
+        eq(expense.date, placeholder('today')),
         isNull(expense.lastDay),
       ),
     )
-    .where(eq(budgetLine.tripId, given('tripId')))
+    .where(eq(budgetLine.tripId, placeholder('tripId')))
     .groupBy(budgetLine.currency)
     .unionAll(
       tx
@@ -41,7 +41,7 @@ const ledgerRows = prepared((tx) =>
           sum: NET_SUM,
         })
         .from(expense)
-        .where(eq(expense.tripId, given('tripId')))
+        .where(eq(expense.tripId, placeholder('tripId')))
         .groupBy(expense.currency, expense.categoryId),
     )
     .prepare(),

@@ -6,7 +6,7 @@ import { budgetLine } from '@/db/schema';
 import type { Transaction } from '@/db/session';
 import type { StoredAmount } from '@/libs/money/money';
 import { budgetLineRules } from '@/libs/records/budget-line';
-import { refused } from '@/libs/storage-error';
+import { refused } from '@/libs/app-error';
 
 async function refuseSecondLine(
   tx: Transaction,

@@ -1,7 +1,7 @@
 // What the expense editor reads.
 import { and, count, desc, eq, inArray, max, ne, or, sql } from 'drizzle-orm';
 
-import { ENTRY_ORDER, given, prepared } from '@/db/helpers';
+import { ENTRY_ORDER, placeholder, prepared } from '@/db/helpers';
 import { expense, item, trip } from '@/db/schema';
 import type { Transaction } from '@/db/session';
 import type { EarlierDescription } from '@/libs/expenses/suggestions';
@@ -19,7 +19,7 @@ export type ExpenseOpening = {
 };
 
 const LINKABLE = { id: item.id, title: item.title, dayDate: item.dayDate };
-const OF_TRIP = eq(expense.tripId, given('tripId'));
+const OF_TRIP = eq(expense.tripId, placeholder('tripId'));
 
 const lastEntered = prepared((tx) =>
   tx.select().from(expense).where(OF_TRIP).orderBy(desc(ENTRY_ORDER)).limit(1).prepare(),
@@ -33,8 +33,8 @@ const surroundings = prepared((tx) =>
       expenseCount: sql<number>`(select count(*) from ${expense} where trip_id = ${trip.id})`,
     })
     .from(trip)
-    .leftJoin(item, and(eq(item.id, given('itemId')), eq(item.tripId, trip.id)))
-    .where(eq(trip.id, given('tripId')))
+    .leftJoin(item, and(eq(item.id, placeholder('itemId')), eq(item.tripId, trip.id)))
+    .where(eq(trip.id, placeholder('tripId')))
     .prepare(),
 );
 

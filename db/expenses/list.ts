@@ -1,7 +1,7 @@
 // Expenses as their rows show them, and the totals beside those rows.
 import { and, between, desc, eq, getTableColumns, sql, type SQL } from 'drizzle-orm';
 
-import { given, prepared } from '@/db/helpers';
+import { placeholder, prepared } from '@/db/helpers';
 import { category, expense, item } from '@/db/schema';
 import type { Transaction } from '@/db/session';
 import { NET_SUM } from '@/db/totals';
@@ -115,7 +115,7 @@ export async function getFilteredTotals(
 
 const latestEntered = prepared((tx) =>
   selectExpenses(tx)
-    .where(eq(expense.tripId, given('tripId')))
+    .where(eq(expense.tripId, placeholder('tripId')))
     .orderBy(LAST_ENTERED_FIRST)
     .limit(LATEST_SHOWN)
     .prepare(),

@@ -5,7 +5,7 @@ import {
   checked,
   countRows,
   found,
-  givenRow,
+  placeholderRow,
   insertAll,
   prepared,
   requireTrip,
@@ -15,7 +15,7 @@ import { category, expense } from '@/db/schema';
 import type { Transaction } from '@/db/session';
 import type { ExpenseFields } from '@/libs/records';
 import { expenseRules } from '@/libs/records/expense';
-import { refused, toStorageError } from '@/libs/storage-error';
+import { refused, toAppError } from '@/libs/app-error';
 
 export function countExpenses(tx: Transaction, tripId: string): Promise<number> {
   return countRows(tx, expense, tripId);
@@ -28,7 +28,7 @@ async function explainRefusal(
   expenses: ExpenseFields[],
   error: unknown,
 ): Promise<never> {
-  if (toStorageError(error).fault !== 'conflict') throw error;
+  if (toAppError(error).fault !== 'conflict') throw error;
   await requireTrip(tx, tripId);
   const categories = await tx.select({ id: category.id }).from(category);
   const known = new Set(categories.map(({ id }) => id));
@@ -37,14 +37,14 @@ async function explainRefusal(
   );
 }
 
-const insert = prepared((tx) => tx.insert(expense).values(givenRow(expense)).prepare());
+const insert = prepared((tx) => tx.insert(expense).values(placeholderRow(expense)).prepare());
 
 export async function addExpense(
   tx: Transaction,
   tripId: string,
   input: ExpenseFields,
 ): Promise<string> {
-  const row = { ...checked(expenseRules, input), id: newId(), tripId };
+  const row = { ...checked(expenseRules, input), id: newId(), tripId, enteredOn: null };
   await requireRoomFor(tx, 'expenses', () => countExpenses(tx, tripId));
   await insert(tx)
     .run(row)

@@ -2,7 +2,7 @@
 import { and, eq, getTableName, sql } from 'drizzle-orm';
 
 import type { Change } from '@/db/changes';
-import { ENTRY_ORDER, given, prepared } from '@/db/helpers';
+import { ENTRY_ORDER, placeholder, prepared } from '@/db/helpers';
 import { item } from '@/db/schema';
 import type { Transaction } from '@/db/session';
 import { inTimeOrder } from '@/libs/itinerary/day-order';
@@ -17,7 +17,12 @@ const selectDay = prepared((tx) =>
   tx
     .select({ id, position, startTime, endDay, endTime })
     .from(item)
-    .where(and(eq(item.tripId, given('tripId')), sql`${item.dayDate} is ${given('dayDate')}`))
+    .where(
+      and(
+        eq(item.tripId, placeholder('tripId')),
+        sql`${item.dayDate} is ${placeholder('dayDate')}`,
+      ),
+    )
     .orderBy(position, ENTRY_ORDER)
     .prepare(),
 );

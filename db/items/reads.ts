@@ -1,7 +1,7 @@
 import { and, count, eq, getTableName, sql, type SQL } from 'drizzle-orm';
 
 import type { Change } from '@/db/changes';
-import { ENTRY_ORDER, found, given, prepared } from '@/db/helpers';
+import { ENTRY_ORDER, found, placeholder, prepared } from '@/db/helpers';
 import { item } from '@/db/schema';
 import type { Transaction } from '@/db/session';
 import type { Day, TripDates } from '@/libs/days/days';
@@ -16,8 +16,8 @@ const note = sql<string | null>`substr(${item.note}, 1, ${NOTE_PREVIEW_LENGTH})`
 const LISTED = { ...OUTLINE, location, note, done };
 const ORDER = [dayDate, item.position, ENTRY_ORDER];
 
-const OF_TRIP = eq(item.tripId, given('tripId'));
-const [START, END] = [given('startDate'), given('endDate')];
+const OF_TRIP = eq(item.tripId, placeholder('tripId'));
+const [START, END] = [placeholder('startDate'), placeholder('endDate')];
 
 /** SQLite gives each condition its own index only if they are asked one by one. */
 function anyOf(...conditions: SQL[]): SQL {
@@ -33,11 +33,11 @@ const DURING = [
 ];
 const UNSCHEDULED = [
   sql`${dayDate} is null`,
-  sql`${dayDate} < ${given('tripStart')}`,
+  sql`${dayDate} < ${placeholder('tripStart')}`,
   sql`${dayDate} > ${END}`,
 ];
-const LEFT_BEHIND = sql`${OF_TRIP} and ${dayDate} >= ${START} and ${dayDate} < ${given('today')}
-  and ifnull(${endDay}, '') < ${given('today')} and not ${done}`;
+const LEFT_BEHIND = sql`${OF_TRIP} and ${dayDate} >= ${START} and ${dayDate} < ${placeholder('today')}
+  and ifnull(${endDay}, '') < ${placeholder('today')} and not ${done}`;
 
 const selectListed = (where: SQL) =>
   prepared((tx) =>

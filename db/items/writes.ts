@@ -1,6 +1,6 @@
 import { and, eq, isNotNull, sql } from 'drizzle-orm';
 
-import { checked, found, given, insertAll, prepared, requireTrip } from '@/db/helpers';
+import { checked, found, placeholder, insertAll, prepared, requireTrip } from '@/db/helpers';
 import { newId } from '@/db/ids';
 import { expense, item } from '@/db/schema';
 import type { Transaction } from '@/db/session';
@@ -9,7 +9,7 @@ import { inTimeOrder, isInTimeOrder, placeInDay, withItemMoved } from '@/libs/it
 import { byDate } from '@/libs/itinerary/itinerary';
 import type { Item, ItemFields } from '@/libs/records';
 import { itemRules } from '@/libs/records/item';
-import { refused, StorageError } from '@/libs/storage-error';
+import { refused, AppError } from '@/libs/app-error';
 
 import { closeGaps, placesOn, renumber } from './positions';
 
@@ -52,11 +52,11 @@ export async function updateItem(tx: Transaction, id: string, input: ItemFields)
 }
 
 const updateTick = prepared((tx) => {
-  const done = sql`ifnull(${given('done')}, not ${item.done})`;
+  const done = sql`ifnull(${placeholder('done')}, not ${item.done})`;
   return tx
     .update(item)
-    .set({ done, doneAt: sql`iif(${done}, ${given('now')}, null)` })
-    .where(eq(item.id, given('id')))
+    .set({ done, doneAt: sql`iif(${done}, ${placeholder('now')}, null)` })
+    .where(eq(item.id, placeholder('id')))
     .returning()
     .prepare();
 });
@@ -96,7 +96,7 @@ export async function moveItems(
     throw refused('field-rule', 'endDay');
   }
   const moved = await tx.update(item).set({ dayDate, endDay }).where(chosen).returning();
-  if (moved.length < ids.length) throw new StorageError('missing');
+  if (moved.length < ids.length) throw new AppError('missing');
   const ranks = new Map(ids.map((id, index) => [id, index]));
   moved.sort((a, b) => (ranks.get(a.id) ?? 0) - (ranks.get(b.id) ?? 0));
   await renumber(tx, inTimeOrder([...there.filter(({ id }) => !ranks.has(id)), ...moved]));

@@ -24,10 +24,7 @@ export async function duplicateTrip(tx: Transaction, id: string, copy: TripCopy)
     ...original,
     ...copy,
     endDate: shiftDay(original.endDate, shift),
-    destinations: original.destinations.map((each) => ({
-      ...shiftStay(each, shift),
-      chosenCurrency: null,
-    })),
+    destinations: original.destinations.map((each) => shiftStay(each, shift)),
     notes: untickAll(original.notes),
   });
   if (original.notesDraft !== null) {

@@ -1,10 +1,10 @@
 import { and, eq, sql } from 'drizzle-orm';
 
 import { outgrowsDraft } from '@/libs/notes/long-notes';
-import { refused } from '@/libs/storage-error';
+import { refused } from '@/libs/app-error';
 import { checkLength, storable, tidyField } from '@/libs/text/text';
 
-import { found, given, prepared } from '@/db/helpers';
+import { found, placeholder, prepared } from '@/db/helpers';
 import { trip, tripDraft } from '@/db/schema';
 import type { Transaction } from '@/db/session';
 
@@ -31,11 +31,11 @@ const setNotes = prepared((tx) =>
   tx
     .update(trip)
     .set({
-      notes: sql`ifnull(${given('notes')}, ${trip.notes})`,
-      notesDraft: sql`${given('draft')}`,
-      updatedAt: sql`${given('now')}`,
+      notes: sql`ifnull(${placeholder('notes')}, ${trip.notes})`,
+      notesDraft: sql`${placeholder('draft')}`,
+      updatedAt: sql`${placeholder('now')}`,
     })
-    .where(eq(trip.id, given('id')))
+    .where(eq(trip.id, placeholder('id')))
     .returning({ id: trip.id })
     .prepare(),
 );
@@ -43,7 +43,7 @@ const clearInEditor = prepared((tx) =>
   tx
     .update(tripDraft)
     .set({ changes: sql`json_remove(${tripDraft.changes}, '$.notes')` })
-    .where(and(eq(tripDraft.tripId, given('id')), sql`${inEditor} is not null`))
+    .where(and(eq(tripDraft.tripId, placeholder('id')), sql`${inEditor} is not null`))
     .prepare(),
 );
 

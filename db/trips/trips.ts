@@ -9,7 +9,7 @@ import { destinationOn } from '@/libs/trips/route';
 import { movedWithTrip } from '@/libs/trips/stays';
 
 import { requireRoomFor } from '@/db/entitlement';
-import { checked, countRows, ENTRY_ORDER, found, given, prepared } from '@/db/helpers';
+import { checked, countRows, ENTRY_ORDER, found, placeholder, prepared } from '@/db/helpers';
 import { newId } from '@/db/ids';
 import { shiftItems } from '@/db/items';
 import { budgetLine, expense, item, trip } from '@/db/schema';
@@ -29,7 +29,7 @@ const oneWithoutNotes = prepared((tx) =>
   tx
     .select(withoutNotes)
     .from(trip)
-    .where(eq(trip.id, given('id')))
+    .where(eq(trip.id, placeholder('id')))
     .prepare(),
 );
 
@@ -104,23 +104,6 @@ export async function updateTrip(
     })
     .where(eq(trip.id, id));
   await saveTripDraft(tx, id, {});
-}
-
-/** New expenses at the destination of `day` start in this currency from now on. */
-export async function chooseCurrency(
-  tx: Transaction,
-  id: string,
-  day: Day,
-  currency: string,
-): Promise<void> {
-  const route = found(await oneWithoutNotes(tx).all({ id }));
-  const here = destinationOn(route, day);
-  const chosenCurrency = currency === here?.currency ? null : checked(currencyRule, currency);
-  if (!here || here.chosenCurrency === chosenCurrency) return;
-  const destinations = route.destinations.map((each) =>
-    each === here ? { ...each, chosenCurrency } : each,
-  );
-  await tx.update(trip).set({ destinations }).where(eq(trip.id, id));
 }
 
 export async function deleteTrip(tx: Transaction, id: string): Promise<void> {

@@ -10,7 +10,7 @@ const CATEGORIES = {
 };
 const AT = '2027-01-01T00:00:00.000Z';
 
-const DESTINATION = { startDate: null, endDate: null, currency: null, chosenCurrency: null };
+const DESTINATION = { startDate: null, endDate: null, currency: null };
 const ITEM = {
   startTime: null,
   endDay: null,

@@ -1,13 +1,14 @@
 // The JSON inside a backup. Every release reads every earlier version of it.
 import * as z from 'zod/mini';
 
+import type { AppError } from '@/libs/app-error';
 import type { Snapshot } from '@/libs/records';
 import { snapshotRules } from '@/libs/records/snapshot';
 
 import { FORMAT_1 } from './format-1';
 import { checkLinks } from './links';
 import { readRecords } from './records';
-import { BackupRefusal, refusal } from './refusals';
+import { backupError, refusal } from './refusals';
 import { upgradeFormat1 } from './upgrade';
 
 export const FORMAT = 'offline-trip-budget-planner';
@@ -63,8 +64,8 @@ function readSnapshot(document: Record<string, unknown>): Omit<BackupData, 'part
 export function readBackup(parsed: unknown): BackupData {
   const document = z.looseObject({ format: z.literal(FORMAT) }).safeParse(parsed).data;
   if (!document) throw refusal('foreign');
-  const wrong = (field: string): BackupRefusal =>
-    new BackupRefusal({ cause: 'field', path: [field], missing: !(field in document) });
+  const wrong = (field: string): AppError =>
+    backupError({ cause: 'field', path: [field], missing: !(field in document) });
 
   const version = z.int().check(z.positive()).safeParse(document.version).data;
   if (!version) throw wrong('version');

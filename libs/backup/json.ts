@@ -2,8 +2,9 @@
 // The package's main file hides its imports from Metro.
 import { visit } from 'jsonc-parser/lib/esm/main.js';
 
+import type { AppError } from '@/libs/app-error';
 import { MAX_DATA_MB, MB } from './limits';
-import { BackupRefusal, refusal } from './refusals';
+import { backupError, refusal } from './refusals';
 
 // Real records take over twelve bytes for each value, however they are laid out.
 const MAX_VALUES = (MAX_DATA_MB * MB) / 12;
@@ -33,13 +34,13 @@ export function decodeJson(bytes: Uint8Array): string {
 }
 
 /** Hermes' own parser does not say where a mistake is. */
-function findSlip(json: string): BackupRefusal {
+function findSlip(json: string): AppError {
   let slip = refusal('damaged');
   const onError = (_: unknown, at: number, length: number, line: number, column: number): never => {
     slip =
       at + length >= json.length && !/}\s*$/.test(json.slice(-100))
         ? refusal('cut-off')
-        : new BackupRefusal({ cause: 'json', line: line + 1, column: column + 1 });
+        : backupError({ cause: 'json', line: line + 1, column: column + 1 });
     throw slip;
   };
   try {

@@ -3,7 +3,7 @@ import type { Snapshot } from '@/libs/records';
 import { caseKey } from '@/libs/text/text';
 
 import { placeIn } from './records';
-import { BackupRefusal, type BrokenLink, type ListName } from './refusals';
+import { backupError, type BrokenLink, type ListName } from './refusals';
 
 /** Gives a test that is true of a key that it has been given before. */
 function repeats(): (key: string | null) => boolean {
@@ -19,7 +19,7 @@ export function checkLinks(snapshot: Snapshot): void {
   ): void {
     const index = snapshot[list].findIndex(isBroken);
     if (index >= 0)
-      throw new BackupRefusal({ cause: 'link', link, place: placeIn(snapshot, list, index) });
+      throw backupError({ cause: 'link', link, place: placeIn(snapshot, list, index) });
   }
 
   const tripIds = new Set(snapshot.trips.map(({ id }) => id));

@@ -1,8 +1,9 @@
 // Checks a document's records by the rules of its format, and says where the first fault is.
 import * as z from 'zod/mini';
 
+import type { AppError } from '@/libs/app-error';
 import { inUtc } from './instants';
-import { BackupRefusal, type ListName, type Place } from './refusals';
+import { backupError, type ListName, type Place } from './refusals';
 
 type Document = Record<string, unknown>;
 type Rules = Record<ListName, z.ZodMiniArray<z.ZodMiniType>> & { reminderTimes: z.ZodMiniType };
@@ -33,9 +34,9 @@ export function placeIn(document: Document, list: ListName, index: number): Plac
 
 function checked<T>(rules: z.ZodMiniType<T>, value: unknown, place?: () => Place): T {
   const fields = fieldsOf(value);
-  const refuse = (path: PropertyKey[]): BackupRefusal => {
+  const refuse = (path: PropertyKey[]): AppError => {
     const found = path.reduce((inner, key) => fieldsOf(inner)[String(key)], value);
-    return new BackupRefusal({
+    return backupError({
       cause: 'field',
       place: place?.(),
       path,

@@ -1,5 +1,5 @@
 import type { Snapshot } from '@/libs/records';
-import { StorageError } from '@/libs/storage-error';
+import { AppError } from '@/libs/app-error';
 
 export type ListName = Exclude<keyof Snapshot, 'reminderTimes'>;
 
@@ -30,10 +30,6 @@ export type BackupProblem =
   | { cause: 'link'; place: Place; link: BrokenLink };
 
 /** Why a file cannot be restored. The screens have the words for each cause. */
-export class BackupRefusal extends StorageError {
-  constructor(readonly problem: BackupProblem) {
-    super('invalid', problem.cause);
-  }
-}
+export const backupError = (backup: BackupProblem): AppError => new AppError('invalid', { backup });
 
-export const refusal = (cause: PlainCause): BackupRefusal => new BackupRefusal({ cause });
+export const refusal = (cause: PlainCause): AppError => backupError({ cause });

@@ -10,7 +10,7 @@ import type { Destination, Expense, ExpenseFields } from '@/libs/records';
 import { expenseShape, lastDayRule, refundProblem } from '@/libs/records/expense';
 import { rule } from '@/libs/records/fields';
 import { plainFigures } from '@/libs/text/digits';
-import { expenseCurrencyOn, type Route } from '@/libs/trips/route';
+import { currencyOn, type Route } from '@/libs/trips/route';
 
 import { withAmountRead, type AmountForm } from './amount';
 
@@ -75,7 +75,7 @@ export function newExpenseForm({ trip, today, categories, lastEntered, plan }: S
   return {
     amount: '',
     refund: '',
-    currency: expenseCurrencyOn(trip, date) ?? lastEntered?.currency ?? trip.homeCurrency,
+    currency: currencyOn(trip, date) ?? lastEntered?.currency ?? trip.homeCurrency,
     categoryId: lastEntered?.categoryId ?? categories[0]?.id ?? '',
     date,
     lastDay: null,

@@ -1,4 +1,8 @@
-/** A file that cannot be read or written. The message names the cause and what to do about it. */
-export class FileRefusal extends Error {
-  override readonly name = 'FileRefusal';
-}
+import { AppError } from '@/libs/app-error';
+
+/** Why a file cannot be imported or exported. */
+export type FileProblem = { cause: 'worded'; text: string };
+
+export const fileError = (file: FileProblem): AppError => new AppError('invalid', { file });
+
+export const wordedFileError = (text: string): AppError => fileError({ cause: 'worded', text });

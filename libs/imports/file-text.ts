@@ -1,17 +1,18 @@
 // The checks that every incoming file passes before it is read.
-import { FileRefusal } from '@/libs/imports/file-refusal';
+import type { AppError } from '@/libs/app-error';
+import { wordedFileError } from '@/libs/imports/file-refusal';
 
 export type FileKind = 'calendar' | 'expenses';
 
 const MAX_FILE_BYTES = 20 * 1024 * 1024;
 export const MAX_ROWS = 50_000;
 
-export const tooManyRows = (noun: string): FileRefusal =>
-  new FileRefusal(`This file has more than 50,000 ${noun}. Export a shorter period, or split it.`);
+export const tooManyRows = (noun: string): AppError =>
+  wordedFileError(`This file has more than 50,000 ${noun}. Export a shorter period, or split it.`);
 
 export function checkFileSize(size: number): void {
   if (size > MAX_FILE_BYTES) {
-    throw new FileRefusal('This file is larger than 20 MB. Export a shorter period, or split it.');
+    throw wordedFileError('This file is larger than 20 MB. Export a shorter period, or split it.');
   }
 }
 
@@ -46,17 +47,17 @@ function decode(bytes: Uint8Array): string | null {
 export function fileText(bytes: Uint8Array, kind: FileKind): string {
   const start = String.fromCharCode(...bytes.subarray(0, 4));
   const [, name] = SIGNATURES.find(([signature]) => start.startsWith(signature)) ?? [];
-  if (name) throw new FileRefusal(`This is ${name}. ${WANTED[kind]}`);
+  if (name) throw wordedFileError(`This is ${name}. ${WANTED[kind]}`);
 
   const text = decode(bytes);
   if (text === null || text.includes('\0')) {
-    throw new FileRefusal(`This file is not UTF-8 text. ${HOW_TO_SAVE[kind]}`);
+    throw wordedFileError(`This file is not UTF-8 text. ${HOW_TO_SAVE[kind]}`);
   }
-  if (!/\S/.test(text)) throw new FileRefusal('This file is empty.');
+  if (!/\S/.test(text)) throw wordedFileError('This file is empty.');
   if (/^\s*<[!?a-z]/i.test(text))
-    throw new FileRefusal(`This is a web page or XML. ${WANTED[kind]}`);
+    throw wordedFileError(`This is a web page or XML. ${WANTED[kind]}`);
   if (/BEGIN:VCALENDAR/i.test(text.slice(0, 1000)) !== (kind === 'calendar')) {
-    throw new FileRefusal(
+    throw wordedFileError(
       kind === 'calendar'
         ? `This is not a calendar file. ${WANTED.calendar}`
         : 'This is a calendar file. Add it with “Plans from a calendar file”.',

@@ -35,7 +35,11 @@ export const expenseRules = z.object(expenseShape).check(
 );
 export type ExpenseFields = z.infer<typeof expenseRules>;
 
-export const expenseRecord = z.safeExtend(expenseRules, ofTripShape);
+export const expenseRecord = z.safeExtend(expenseRules, {
+  ...ofTripShape,
+  /** The day on which it was entered, in the phone's zone. Null if that is not known. */
+  enteredOn: z._default(z.nullable(dayRule), null),
+});
 export type Expense = z.infer<typeof expenseRecord>;
 
 /** An expense with what its row shows of its category and plan. */

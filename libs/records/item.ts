@@ -50,6 +50,8 @@ export const itemRecord = z
     position: z.int().check(z.nonnegative()),
     done: z.boolean(),
     doneAt: z.nullable(instantRule),
+    /** Identifies the calendar event that it was imported from. */
+    calendarUid: z._default(z.nullable(z.string().check(z.maxLength(300))), null),
   })
   .check(
     rule(({ done, doneAt }) => done !== (doneAt !== null) && 'Must agree with done.', 'doneAt'),

@@ -21,8 +21,6 @@ export const destinationRules = z.object({
   startDate: z.nullable(dayRule),
   endDate: z.nullable(dayRule),
   currency: z.nullable(currencyRule),
-  /** The currency that was last chosen by hand for an expense there. */
-  chosenCurrency: z.nullable(currencyRule),
 });
 export type Destination = z.infer<typeof destinationRules>;
 

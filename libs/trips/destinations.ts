@@ -9,7 +9,7 @@ export const MAX_DESTINATIONS = 20;
 export type Destinations = TripDates & { destinations: Destination[] };
 
 export function undatedDestination(name: string): Destination {
-  return { name, startDate: null, endDate: null, currency: null, chosenCurrency: null };
+  return { name, startDate: null, endDate: null, currency: null };
 }
 
 /** After a dated destination comes the rest of the trip. */

@@ -45,15 +45,6 @@ export function currencyOn(trip: Route, day: Day): string | null {
   return destinationOn(trip, day)?.currency ?? null;
 }
 
-/** What a new expense starts in: the currency last chosen by hand at that destination, or its own. */
-export function expenseCurrencyOn(
-  trip: Route<Stop & { chosenCurrency: string | null }>,
-  day: Day,
-): string | null {
-  const here = destinationOn(trip, day);
-  return here?.chosenCurrency ?? here?.currency ?? null;
-}
-
 /** The trip days of the dated destinations that use a currency, or every trip day if none does. */
 export function daysUsing(trip: Route, currency: string): readonly Day[] {
   const stays = trip.destinations.filter(isDated).filter((stop) => stop.currency === currency);

@@ -151,7 +151,7 @@ describe('saving', () => {
 
   test('delivers nothing that would not restore', async () => {
     rawDatabase().exec(`UPDATE expense SET currency = 'ZZZ'`);
-    await expect(saveToFile(storage)).rejects.toMatchObject({ problem: { path: ['currency'] } });
+    await expect(saveToFile(storage)).rejects.toMatchObject({ backup: { path: ['currency'] } });
     expect(readdirSync(device.pickedFolder)).toEqual([]);
     expect(await lastBackupAt()).toBeNull();
   });

@@ -13,7 +13,6 @@ const PLOVDIV = {
   startDate: '2030-06-03',
   endDate: '2030-06-05',
   currency: 'EUR',
-  chosenCurrency: 'USD',
 };
 const FROZEN = {
   trips: [{ title: 'Lisbon' }, { title: 'София', destinations: [PLOVDIV] }],

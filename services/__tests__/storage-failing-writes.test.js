@@ -2,7 +2,7 @@ import { cpSync, readdirSync } from 'node:fs';
 import { isDeepStrictEqual } from 'node:util';
 
 import { listCoversInUse, saveReminderTimes } from '@/db';
-import { StorageError } from '@/libs/storage-error';
+import { AppError } from '@/libs/app-error';
 import { openStorage, tidyStorage } from '@/services/storage';
 import { databaseProblems, filesHolding } from '@/testing/inspect';
 import { diceFrom } from '@/testing/model/dice';
@@ -93,7 +93,7 @@ describe.each(['io', 'full'])('when each step in turn fails (%s)', (failure) => 
         if (name === 'eraseAllData') expect(filesHolding(MARKER)).toEqual([]);
         storage = await openFilled(earlier);
       } else {
-        expect(error).toBeInstanceOf(StorageError);
+        expect(error).toBeInstanceOf(AppError);
         // A file's hash comes back as null, with no cause.
         if (!label.startsWith('hash')) {
           expect([label, error.fault]).toEqual([label, failure === 'io' ? 'failed' : 'disk-full']);

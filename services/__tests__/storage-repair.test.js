@@ -12,7 +12,7 @@ import {
   saveNotes,
   updateTrip,
 } from '@/db';
-import { StorageError } from '@/libs/storage-error';
+import { AppError } from '@/libs/app-error';
 import {
   listSetAside,
   openStorage,
@@ -251,7 +251,7 @@ describe('with a spare', () => {
       // Describing the formats repeats the same few statements, so each is failed once.
       for (const failing of new Set(labels.filter((label) => !/^SELECT/.test(label)))) {
         device.onStep = (_kind, label) => (label === failing ? failure : undefined);
-        await expect(repairStorage()).rejects.toBeInstanceOf(StorageError);
+        await expect(repairStorage()).rejects.toBeInstanceOf(AppError);
         device.onStep = null;
         expect([failing, await listSetAside()]).toEqual([failing, []]);
         expect(readFileSync(databasePath()).equals(damaged)).toBe(true);

@@ -3,7 +3,7 @@ import { File } from 'expo-file-system';
 import { readFileSync, rmSync, truncateSync, writeFileSync } from 'node:fs';
 
 import { createTrip, getCategories, getSettings, listTrips, saveTripDraft } from '@/db';
-import { toStorageError } from '@/libs/storage-error';
+import { toAppError } from '@/libs/app-error';
 import { openStorage, setStorageAside, tidyStorage } from '@/services/storage';
 import { appFiles, databasePath } from '@/testing/inspect';
 import { addSample } from '@/testing/sample';
@@ -135,5 +135,5 @@ test.each([
   ['NoModificationAllowedError: Access Handles cannot be created', 'open-elsewhere'],
   ['Error code 10: disk I/O error', 'failed'],
 ])('the platform’s %j is read as %s', (message, fault) => {
-  expect(toStorageError(new Error(message)).fault).toBe(fault);
+  expect(toAppError(new Error(message)).fault).toBe(fault);
 });

@@ -1,9 +1,10 @@
 // A backup's layout: trips.json, with a folder of covers beside it.
+import { toAppError } from '@/libs/app-error';
 import { coversOf, FORMAT, readBackup, toBackupJson, type BackupData } from '@/libs/backup/format';
 import { decodeJson, parseJson } from '@/libs/backup/json';
 import { MAX_COVER_MB, MAX_COVERS, MAX_DATA_MB, MAX_FILE_MB, MB } from '@/libs/backup/limits';
-import { BackupRefusal, refusal } from '@/libs/backup/refusals';
-import { stage, type Reporter } from '@/libs/progress';
+import { backupError, refusal } from '@/libs/backup/refusals';
+import { stage, type OnProgress } from '@/libs/steps';
 import type { Bytes, Source } from '@/services/file-transfer';
 
 import { checkCovers, eachCover, type CheckedBackup, type CoverReader } from './checked-backup';
@@ -22,7 +23,7 @@ export async function writeArchive(
   data: BackupData,
   readCover: CoverReader,
   append: (bytes: Bytes) => void,
-  report: Reporter,
+  report: OnProgress,
 ): Promise<number> {
   const zip = startZip(append);
   const json = new TextEncoder().encode(toBackupJson(data, 2));
@@ -50,12 +51,12 @@ function findDataEntry(allEntries: ZipEntry[]): ZipEntry {
   if (second) throw refusal('several');
   if (entry) return entry;
   const inner = entries.find(({ name }) => /\.zip$/i.test(name));
-  throw inner ? new BackupRefusal({ cause: 'nested', name: baseName(inner) }) : refusal('foreign');
+  throw inner ? backupError({ cause: 'nested', name: baseName(inner) }) : refusal('foreign');
 }
 
 type Opened = { json: string; readCover: CoverReader };
 
-async function openZip(source: Source, report: Reporter): Promise<Opened> {
+async function openZip(source: Source, report: OnProgress): Promise<Opened> {
   const entries = await listEntries(source);
   const dataEntry = findDataEntry(entries);
   if (isOver(dataEntry, MAX_DATA_MB)) throw refusal('too-large');
@@ -72,7 +73,7 @@ async function openZip(source: Source, report: Reporter): Promise<Opened> {
       const entry = byName.get(path) ?? byName.get(path.toLowerCase());
       if (!entry || isOver(entry, MAX_COVER_MB)) return null;
       return unpack(source, entry).catch((error: unknown) => {
-        if (error instanceof BackupRefusal) return null;
+        if (toAppError(error).backup) return null;
         throw error;
       });
     },
@@ -91,7 +92,7 @@ async function openBareJson(source: Source): Promise<Opened> {
   return { json: decodeJson(await source.read(0, source.size)), readCover: async () => null };
 }
 
-export async function checkArchive(source: Source, report: Reporter): Promise<CheckedBackup> {
+export async function checkArchive(source: Source, report: OnProgress): Promise<CheckedBackup> {
   if (source.size > MAX_FILE_MB * MB) throw refusal('too-large');
   await report(0);
   const isJson = await startsAsJson(source);

@@ -1,6 +1,6 @@
 import { coversOf, withCovers, type BackupData } from '@/libs/backup/format';
 import { MAX_COVER_MB, MB } from '@/libs/backup/limits';
-import { stage, type Reporter } from '@/libs/progress';
+import { stage, type OnProgress } from '@/libs/steps';
 import type { Snapshot } from '@/libs/records';
 import type { Bytes } from '@/services/file-transfer';
 
@@ -22,8 +22,8 @@ export type CheckedBackup = BackupData & {
 /** Takes each cover in turn, with a reporter for its part of the work. */
 export async function eachCover(
   snapshot: Snapshot,
-  report: Reporter,
-  work: (name: string, report: Reporter) => Promise<unknown>,
+  report: OnProgress,
+  work: (name: string, report: OnProgress) => Promise<unknown>,
 ): Promise<void> {
   const names = coversOf(snapshot);
   for (const [index, name] of names.entries()) {
@@ -46,7 +46,7 @@ export function storedCovers(read: (name: string) => Promise<Bytes>): CoverReade
 export async function checkCovers(
   data: BackupData,
   readCover: CoverReader,
-  report: Reporter,
+  report: OnProgress,
 ): Promise<CheckedBackup> {
   const sound = new Map<string, string>();
   await eachCover(data.snapshot, report, async (name) => {

@@ -1,17 +1,17 @@
 import { addTrips, getEarlierCopy, restoreSnapshot } from '@/db';
 import { withCovers, type BackupData } from '@/libs/backup/format';
 import { filterTrips } from '@/libs/backup/select';
-import { stage, type Reporter } from '@/libs/progress';
+import { stage, type OnProgress } from '@/libs/steps';
 import type { Snapshot } from '@/libs/records';
-import { StorageError, withStorageErrors } from '@/libs/storage-error';
+import { AppError, withAppErrors } from '@/libs/app-error';
 import { pickFile, type Bytes } from '@/services/file-transfer';
 import type { Storage } from '@/services/storage';
 
 import { checkCovers, eachCover, storedCovers, type CheckedBackup } from './checked-backup';
 
 /** Gives null if the traveller cancels. The caller discards the backup when it is done with it. */
-export function pickBackup(report: Reporter): Promise<CheckedBackup | null> {
-  return withStorageErrors(async () => {
+export function pickBackup(report: OnProgress): Promise<CheckedBackup | null> {
+  return withAppErrors(async () => {
     const file = await pickFile();
     if (!file) return null;
     try {
@@ -30,7 +30,7 @@ export function pickBackup(report: Reporter): Promise<CheckedBackup | null> {
 export async function checkStored(
   data: BackupData,
   readCover: (name: string) => Promise<Bytes>,
-  report: Reporter,
+  report: OnProgress,
 ): Promise<CheckedBackup> {
   return { ...(await checkCovers(data, storedCovers(readCover), report)), fromPhone: true };
 }
@@ -38,9 +38,9 @@ export async function checkStored(
 export function openEarlierCopy(
   { repository, covers, repairIfDamaged }: Storage,
   id: string,
-  report: Reporter,
+  report: OnProgress,
 ): Promise<CheckedBackup> {
-  return withStorageErrors(async () => {
+  return withAppErrors(async () => {
     await report(0);
     await repairIfDamaged();
     return checkStored(await repository.read(getEarlierCopy, id), covers.read, report);
@@ -54,10 +54,10 @@ export function openEarlierCopy(
 function takeIn(
   { repository, covers, repairIfDamaged }: Storage,
   { snapshot, readCover }: CheckedBackup,
-  report: Reporter,
+  report: OnProgress,
   write: (snapshot: Snapshot) => Promise<void>,
 ): Promise<void> {
-  return withStorageErrors(async () => {
+  return withAppErrors(async () => {
     const freshNames = new Map<string, string>();
     try {
       await report(0);
@@ -66,7 +66,7 @@ function takeIn(
       await repository.flush();
       await eachCover(snapshot, report, async (name) => {
         const bytes = await readCover(name);
-        if (!bytes) throw new StorageError('failed');
+        if (!bytes) throw new AppError('failed');
         freshNames.set(name, await covers.add(bytes));
       });
       await report(1);
@@ -82,7 +82,7 @@ function takeIn(
 export function restoreBackup(
   storage: Storage,
   backup: CheckedBackup,
-  report: Reporter,
+  report: OnProgress,
 ): Promise<void> {
   return takeIn(storage, backup, report, (snapshot) =>
     storage.repository.write(restoreSnapshot, snapshot),
@@ -96,7 +96,7 @@ export function addFromBackup(
   storage: Storage,
   backup: CheckedBackup,
   { adding, replacing }: ChosenTrips,
-  report: Reporter,
+  report: OnProgress,
 ): Promise<void> {
   const chosen = new Set(adding);
   const snapshot = filterTrips(backup.snapshot, (id) => chosen.has(id));

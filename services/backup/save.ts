@@ -1,8 +1,8 @@
 import { getEarlierCopy, getSnapshot, markBackedUp } from '@/db';
 import { contentsOf, type BackupData } from '@/libs/backup/format';
 import { tripsAlone } from '@/libs/backup/select';
-import { stage, type Reporter } from '@/libs/progress';
-import { StorageError, withStorageErrors } from '@/libs/storage-error';
+import { stage, type OnProgress } from '@/libs/steps';
+import { AppError, withAppErrors } from '@/libs/app-error';
 import { saveFile, type Deliver } from '@/services/file-transfer';
 import type { Storage } from '@/services/storage';
 
@@ -21,7 +21,7 @@ const nameFor = (instant: string): string =>
 async function saveArchive(
   storage: Storage,
   { name, read, deliver }: Planned,
-  report: Reporter,
+  report: OnProgress,
 ): Promise<Saved> {
   let coversWritten = 0;
   let lostPhotos: string[] = [];
@@ -44,7 +44,7 @@ async function saveArchive(
       },
       async check(written) {
         const backup = await checkArchive(written, stage(report, 0.5, 0.99));
-        if (contentsOf(backup.snapshot).covers !== coversWritten) throw new StorageError('failed');
+        if (contentsOf(backup.snapshot).covers !== coversWritten) throw new AppError('failed');
         ({ lostPhotos } = backup);
         await report(1);
       },
@@ -60,8 +60,8 @@ async function settle(storage: Storage): Promise<void> {
   await storage.repository.flush();
 }
 
-export function saveBackup(storage: Storage, report: Reporter): Promise<Saved> {
-  return withStorageErrors(async () => {
+export function saveBackup(storage: Storage, report: OnProgress): Promise<Saved> {
+  return withAppErrors(async () => {
     await settle(storage);
     const savedAt = now();
     const read = async (): Promise<BackupData> => ({
@@ -79,10 +79,10 @@ export function saveBackup(storage: Storage, report: Reporter): Promise<Saved> {
 export function saveEarlierCopy(
   storage: Storage,
   { id, replacedAt }: { id: string; replacedAt: string },
-  report: Reporter,
+  report: OnProgress,
 ): Promise<Saved> {
   const read = (): Promise<BackupData> => storage.repository.read(getEarlierCopy, id);
-  return withStorageErrors(async () => {
+  return withAppErrors(async () => {
     await storage.repairIfDamaged();
     return saveArchive(storage, { name: nameFor(replacedAt), read }, report);
   });
@@ -95,13 +95,13 @@ export function saveTripFile(
   storage: Storage,
   tripId: string,
   { withExpenses, deliver }: TripFileOptions,
-  report: Reporter,
+  report: OnProgress,
 ): Promise<Saved> {
-  return withStorageErrors(async () => {
+  return withAppErrors(async () => {
     await settle(storage);
     const whole = await storage.repository.read(getSnapshot, [tripId]);
     const [trip] = whole.trips;
-    if (!trip) throw new StorageError('missing');
+    if (!trip) throw new AppError('missing');
     const snapshot = tripsAlone(withExpenses ? whole : { ...whole, expenses: [] });
     const read = async (): Promise<BackupData> => ({ savedAt: now(), partial: true, snapshot });
     return saveArchive(storage, { name: trip.title, read, deliver }, report);

@@ -4,7 +4,7 @@ import { buf as crc32 } from 'crc-32';
 import { Inflate, Zip, ZipDeflate } from 'fflate';
 
 import { refusal } from '@/libs/backup/refusals';
-import type { Reporter } from '@/libs/progress';
+import type { OnProgress } from '@/libs/steps';
 import type { Bytes, Source } from '@/services/file-transfer';
 
 import { readPacked, type ZipEntry } from './zip-directory';
@@ -18,7 +18,7 @@ const UNPACK_BYTES = 1 << 16;
 async function inPieces(
   bytes: Uint8Array,
   length: number,
-  report: Reporter | undefined,
+  report: OnProgress | undefined,
   take: (piece: Uint8Array, last: boolean) => void,
 ): Promise<void> {
   let start = 0;
@@ -31,7 +31,7 @@ async function inPieces(
 
 export type ZipWriter = {
   /** Level 0 is for what is compressed already. */
-  add(name: string, bytes: Uint8Array, level: 0 | 6, report: Reporter): Promise<void>;
+  add(name: string, bytes: Uint8Array, level: 0 | 6, report: OnProgress): Promise<void>;
   end(): void;
 };
 
@@ -58,7 +58,7 @@ export function startZip(append: (bytes: Bytes) => void): ZipWriter {
 }
 
 /** Gives an entry's bytes, once they match its stated size and checksum. */
-export async function unpack(source: Source, entry: ZipEntry, report?: Reporter): Promise<Bytes> {
+export async function unpack(source: Source, entry: ZipEntry, report?: OnProgress): Promise<Bytes> {
   if (entry.encrypted) throw refusal('password');
   if (entry.method !== STORED && entry.method !== DEFLATED) throw refusal('compression');
 

@@ -1,5 +1,5 @@
 import { listCoversInUse, newId, type Repository } from '@/db';
-import { toStorageError, withStorageErrors } from '@/libs/storage-error';
+import { toAppError, withAppErrors } from '@/libs/app-error';
 
 import { files } from '@/services/files';
 
@@ -49,13 +49,13 @@ export function openCoverFiles(folder: string, repository: Repository): CoverFil
         await files.write(pathOf(name), jpeg);
       } catch (error) {
         held.delete(name);
-        throw toStorageError(error);
+        throw toAppError(error);
       }
       return name;
     },
     put(name, jpeg) {
       sweepOwed = true;
-      return withStorageErrors(() => files.write(pathOf(name), jpeg));
+      return withAppErrors(() => files.write(pathOf(name), jpeg));
     },
     release: (names) => names.forEach((name) => held.delete(name)),
     releaseAll: () => held.clear(),

@@ -2,7 +2,7 @@ import { ImageManipulator, SaveFormat, type ImageRef } from 'expo-image-manipula
 import { launchImageLibraryAsync, requestMediaLibraryPermissionsAsync } from 'expo-image-picker';
 import { Platform } from 'react-native';
 
-import { refused, toStorageError } from '@/libs/storage-error';
+import { refused, toAppError } from '@/libs/app-error';
 import { encodeOpaqueJpeg } from '@/modules/opaque-jpeg';
 import { files } from '@/services/files';
 
@@ -50,7 +50,7 @@ async function pickJpeg(): Promise<Jpeg | null> {
     if (photo?.file) (await createImageBitmap(photo.file)).close();
     return photo ? await toCoverJpeg(photo.uri) : null;
   } catch (error) {
-    const failure = toStorageError(error);
+    const failure = toAppError(error);
     throw failure.fault === 'disk-full' ? failure : refused('unreadable-photo');
   } finally {
     await files.clearCache();

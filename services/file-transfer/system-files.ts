@@ -2,7 +2,7 @@ import { errorCodes, isErrorWithCode, saveDocuments } from '@react-native-docume
 import { getDocumentAsync } from 'expo-document-picker';
 import { Directory, File, FileMode, Paths, type FileHandle } from 'expo-file-system';
 
-import { refused, StorageError } from '@/libs/storage-error';
+import { refused, AppError } from '@/libs/app-error';
 
 import { TRANSFER_CACHE } from './cache-folders';
 import type { Source, SystemFiles } from './types';
@@ -47,7 +47,7 @@ export const systemFiles: SystemFiles = {
 
   async showSaveDialog({ uri, name, mimeType }) {
     const { md5 } = new File(uri);
-    if (md5 === null) throw new StorageError('failed');
+    if (md5 === null) throw new AppError('failed');
     const options = { sourceUris: [uri], fileName: name, mimeType, copy: true };
     const [saved] = await saveDocuments(options).catch((error: unknown) => {
       if (isErrorWithCode(error) && error.code === errorCodes.OPERATION_CANCELED) return [];

@@ -1,7 +1,7 @@
 import { Directory, File, Paths } from 'expo-file-system';
 import { Image } from 'expo-image';
 
-import { StorageError } from '@/libs/storage-error';
+import { AppError } from '@/libs/app-error';
 import { TRANSFER_CACHE } from '@/services/file-transfer/cache-folders';
 
 import type { AppFiles } from './app-files';
@@ -26,7 +26,7 @@ export const files: AppFiles = {
     file.create({ intermediates: true, overwrite: true });
     file.write(bytes);
     // When the disk fills, Android writes what fits and reports nothing.
-    if (file.size !== bytes.length) throw new StorageError('disk-full');
+    if (file.size !== bytes.length) throw new AppError('disk-full');
   },
   async remove(path) {
     const { exists, isDirectory } = Paths.info(Paths.join(Paths.document, path));

@@ -1,5 +1,5 @@
 import { beginErase } from '@/db';
-import { StorageError } from '@/libs/storage-error';
+import { AppError } from '@/libs/app-error';
 import { files } from '@/services/files';
 
 import { removeDatabases } from './database-files';
@@ -32,5 +32,5 @@ export async function eraseAllData(storage: Storage): Promise<void> {
   await storage.spare.discard().catch(() => undefined);
   await storage.repository.write(beginErase);
   storage.covers.releaseAll();
-  await finishErase(storage).catch(() => Promise.reject(new StorageError('erase-unfinished')));
+  await finishErase(storage).catch(() => Promise.reject(new AppError('erase-unfinished')));
 }

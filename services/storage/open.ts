@@ -1,5 +1,5 @@
 import { openRepository, type Repository } from '@/db';
-import { toStorageError, withStorageErrors } from '@/libs/storage-error';
+import { toAppError, withAppErrors } from '@/libs/app-error';
 import { openCoverFiles, type CoverFiles } from '@/services/covers/cover-files';
 import { files } from '@/services/files';
 
@@ -20,7 +20,7 @@ export type Storage = Writes &
   };
 
 export function openStorage(): Promise<Storage> {
-  return withStorageErrors(async () => {
+  return withAppErrors(async () => {
     const numbers = await readNumbers();
     const { inUse, started } = numbers;
     const folder = coverFolderOf(inUse, numbers);
@@ -31,7 +31,7 @@ export function openStorage(): Promise<Storage> {
       expectsData: async () => started.includes(inUse) || (await files.list(folder)).length > 0,
     }).catch(async (error: unknown) => {
       // Half a spare can hold the room, on the disk or in the pool, that a retry needs.
-      if (['disk-full', 'failed'].includes(toStorageError(error).fault)) {
+      if (['disk-full', 'failed'].includes(toAppError(error).fault)) {
         await removeUnfinishedSpares(inUse).catch(() => undefined);
       }
       throw error;

@@ -3,7 +3,7 @@
 import { rebuildDatabase, safetyCopyOf, type Remains, type Repository } from '@/db';
 import type { SinceSpare } from '@/libs/repair/merge';
 import { repairReportRule, type RepairReport } from '@/libs/repair/report';
-import { toStorageError, withStorageErrors } from '@/libs/storage-error';
+import { toAppError, withAppErrors } from '@/libs/app-error';
 import { files } from '@/services/files';
 
 import { listDatabases, moveOutOfPool, readDatabase, removeDatabases } from './database-files';
@@ -55,7 +55,7 @@ async function replaceDamaged(number: number, since?: SinceSpare): Promise<strin
 
 /** For a storage that could not be opened. */
 export function repairStorage(): Promise<void> {
-  return withStorageErrors(async () => {
+  return withAppErrors(async () => {
     await replaceDamaged((await readNumbers()).inUse);
   });
 }
@@ -72,7 +72,7 @@ export function repairsFor(repository: Repository, spare: Spare): Repairs {
       await repository.checkUp('integrity_check');
       return false;
     } catch (error) {
-      if (toStorageError(error).fault !== 'damaged') throw error;
+      if (toAppError(error).fault !== 'damaged') throw error;
       return true;
     }
   }

@@ -2,7 +2,7 @@
 import { rebuildSnapshot } from '@/db';
 import type { Snapshot } from '@/libs/records';
 import type { RepairReport } from '@/libs/repair/report';
-import { withStorageErrors } from '@/libs/storage-error';
+import { withAppErrors } from '@/libs/app-error';
 import { files } from '@/services/files';
 
 import { listDatabases, removeDatabases } from './database-files';
@@ -17,7 +17,7 @@ export type Rescued = Pick<RepairReport, 'losses'> & {
 
 /** Leaves the damaged database and its covers as they are. The next opening starts empty. */
 export function setStorageAside(): Promise<void> {
-  return withStorageErrors(async () => {
+  return withAppErrors(async () => {
     const next = (await readNumbers()).inUse + 1;
     // A repair that failed may have begun that database.
     await removeDatabases((name) => numberOf(name) === next);
@@ -36,7 +36,7 @@ export async function listSetAside(): Promise<number[]> {
 
 /** Reads one as a repair would, and changes nothing. */
 export function rescueSetAside(number: number): Promise<Rescued> {
-  return withStorageErrors(async () => {
+  return withAppErrors(async () => {
     const folder = coverFolderOf(number, await readNumbers());
     return {
       ...(await rebuildSnapshot(await readRemains(number))),
@@ -47,7 +47,7 @@ export function rescueSetAside(number: number): Promise<Rescued> {
 
 /** Removes the chosen ones, and each folder of covers that then belongs to no database. */
 export function removeSetAside(where: (number: number) => boolean): Promise<void> {
-  return withStorageErrors(async () => {
+  return withAppErrors(async () => {
     const numbers = await readNumbers();
     const goes = (number: number): boolean => number < numbers.inUse && where(number);
     const staying = [...(await listSetAside()), numbers.inUse].filter((number) => !goes(number));

@@ -3,7 +3,7 @@
 import { spareChangeOf, type Repository } from '@/db';
 import { createQueue } from '@/libs/queue';
 import type { SinceSpare } from '@/libs/repair/merge';
-import { withStorageErrors } from '@/libs/storage-error';
+import { withAppErrors } from '@/libs/app-error';
 
 import { listDatabases, removeDatabases } from './database-files';
 import { numberOf, spareName, spareTimeOf } from './names';
@@ -104,7 +104,7 @@ export function keepSpare(repository: Repository): Spare {
   }
 
   return {
-    renew: () => whileIdle(() => withStorageErrors(renew)),
+    renew: () => whileIdle(() => withAppErrors(renew)),
     discard: () => whileIdle(discard),
     whileIdle,
     since: () => withState(async ({ changed, deleted }) => ({ changed, deleted })),

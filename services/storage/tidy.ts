@@ -1,5 +1,5 @@
 import { isEraseUnfinished } from '@/db';
-import { withStorageErrors } from '@/libs/storage-error';
+import { withAppErrors } from '@/libs/app-error';
 import { files } from '@/services/files';
 
 import { finishErase } from './erase';
@@ -9,7 +9,7 @@ import type { Storage } from './open';
 /** Work that start-up does not wait for. Files are removed only once the database proves sound. */
 export function tidyStorage(storage: Storage): Promise<void> {
   const { repository, covers, spare } = storage;
-  return withStorageErrors(async () => {
+  return withAppErrors(async () => {
     await repository.checkUp();
     await ((await repository.read(isEraseUnfinished)) ? finishErase(storage) : covers.sweep());
     await files.clearCache();

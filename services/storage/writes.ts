@@ -1,5 +1,5 @@
 import { coversDroppedBy, reverseWrite, type Operation, type Repository } from '@/db';
-import { StorageError } from '@/libs/storage-error';
+import { AppError } from '@/libs/app-error';
 import type { CoverFiles } from '@/services/covers/cover-files';
 
 export type Undoable<Result> = { result: Result; undo(): Promise<void> };
@@ -37,7 +37,7 @@ export function followWrites(repository: Repository, covers: CoverFiles): Writes
 
         async function reverse(): Promise<void> {
           // Nothing may come back into data that has since been restored or erased.
-          if (replacements !== replacementsBefore) throw new StorageError('conflict');
+          if (replacements !== replacementsBefore) throw new AppError('conflict');
           await covers.withoutSweeps(async () => {
             for (const [name, bytes] of photos) await covers.put(name, bytes);
             await repository.write(reverseWrite, report);

@@ -1,12 +1,4 @@
-import {
-  chooseCurrency,
-  createTrip,
-  deleteTrip,
-  duplicateTrip,
-  saveNotes,
-  saveTripDraft,
-  updateTrip,
-} from '@/db';
+import { createTrip, deleteTrip, duplicateTrip, saveNotes, saveTripDraft, updateTrip } from '@/db';
 import { tripFields } from '@/testing/storage';
 
 import {
@@ -51,7 +43,6 @@ export const TRIP_OPERATIONS = {
       startDate,
       endDate,
       currency: dice.pick([null, 'THB']),
-      chosenCurrency: null,
     });
     const destinations = [stop('2030-06-03', '2030-06-05'), stop(null, null)];
     const fields = tripFields({ title: label(world, 'Trip'), destinations });
@@ -73,15 +64,6 @@ export const TRIP_OPERATIONS = {
     delete world.drafts[trip.title];
     return ({ repository }, idOf) =>
       repository.write(updateTrip, idOf(trip.title), dates, movePlans);
-  }),
-
-  chooseCurrency: onTrip((world, dice, trip) => {
-    const [stop] = trip.destinations;
-    const [day, currency] = [stop.startDate, someCurrency(dice)];
-    if (day < trip.startDate || day > trip.endDate) return undefined;
-    stop.chosenCurrency = currency;
-    return ({ repository }, idOf) =>
-      repository.write(chooseCurrency, idOf(trip.title), day, currency);
   }),
 
   changeCover: onTrip((world, dice, trip) => {
@@ -107,7 +89,6 @@ export const TRIP_OPERATIONS = {
     const { key, ...copy } = copyOf(trip);
     moveContents(copy, days);
     for (const item of copy.items) item.done = false;
-    for (const stop of copy.destinations) stop.chosenCurrency = null;
     const endDate = later(trip.endDate, days);
     world.records.trips.push({ ...copy, ...fields, endDate, expenses: [] });
     return write;

@@ -3,7 +3,7 @@ import { router } from 'expo-router';
 import { useState, type ReactElement } from 'react';
 import { View } from 'react-native';
 
-import { toStorageError } from '@/libs/storage-error';
+import { toAppError } from '@/libs/app-error';
 
 import { Button } from '@/components/ui/controls/button';
 import { Message } from './message';
@@ -43,7 +43,7 @@ export function Loaded<Reads extends Read[]>({
 }: Props<Reads>): ReactElement {
   const failed = from.find(({ error }) => error);
   if (failed) {
-    const damaged = toStorageError(failed.error).fault === 'damaged';
+    const damaged = toAppError(failed.error).fault === 'damaged';
     return (
       <Message
         icon="alert-triangle"

@@ -1,4 +1,4 @@
-import { toStorageError, type Refusal, type StorageFault } from '@/libs/storage-error';
+import { toAppError, type Refusal, type Fault } from '@/libs/app-error';
 
 const REFUSALS: Record<Refusal, string> = {
   'field-rule': 'One of the fields is not valid.',
@@ -15,7 +15,7 @@ const REFUSALS: Record<Refusal, string> = {
     'This phone holds as much trip data as one backup can. Save an old trip as a file and delete it, to make room.',
 };
 
-const FAULTS: Partial<Record<StorageFault, string>> = {
+const FAULTS: Partial<Record<Fault, string>> = {
   'disk-full': 'This phone’s storage is full. Free some space, then try again.',
   damaged: 'The trip data on this phone is damaged.',
   missing: 'It has been deleted.',
@@ -24,7 +24,7 @@ const FAULTS: Partial<Record<StorageFault, string>> = {
 };
 
 export function explainFailure(error: unknown): string {
-  const { fault, message } = toStorageError(error);
-  const words = fault === 'invalid' ? REFUSALS[message as Refusal] : FAULTS[fault];
+  const { fault, refusal } = toAppError(error);
+  const words = refusal ? REFUSALS[refusal] : FAULTS[fault];
   return words ?? 'Nothing was changed. Try again.';
 }

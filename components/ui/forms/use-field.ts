@@ -1,6 +1,7 @@
 import { useSyncExternalStore } from 'react';
 import { useController, useWatch, type RefCallBack } from 'react-hook-form';
 
+import { explainProblem } from './problem-words';
 import type { EditorForm } from './use-editor-form';
 
 export type FieldName<Values> = keyof Values & string;
@@ -45,10 +46,11 @@ export function useFieldError<Values>(
   form: EditorForm<Values>,
   name: FieldName<Values>,
 ): string | undefined {
-  return useErrors(form, () => {
+  const message = useErrors(form, () => {
     const { error, isTouched } = form.getFieldState(name);
     return isTouched || form.getValues()[name] !== '' ? error?.message : undefined;
   });
+  return message && explainProblem(message);
 }
 
 export type BoundField<Value> = {

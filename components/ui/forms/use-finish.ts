@@ -4,7 +4,7 @@ import { Keyboard } from 'react-native';
 
 import { useGoBack } from '@/components/ui/navigation/navigation';
 import { useOpenPaywall } from '@/hooks/use-premium';
-import { toStorageError, type StorageError } from '@/libs/storage-error';
+import { toAppError, type AppError } from '@/libs/app-error';
 
 /** How a write ends: by going back (nothing), by staying (`false`), or by navigating itself. */
 export type Outcome = void | false | (() => void);
@@ -13,7 +13,7 @@ export type Finish = {
   /** Runs a write that ends the sheet, such as Save or Delete. Only one runs at a time. */
   finishWith(write: () => Promise<Outcome>): void;
   /** Why the last write failed, until one succeeds. */
-  failure: StorageError | null;
+  failure: AppError | null;
   cancel(): void;
   /** True once a write has succeeded, when there is nothing left to lose. */
   isFinished(): boolean;
@@ -27,7 +27,7 @@ export function useFinish(parent: Href): Finish {
     latest.current = given;
   });
   const stage = useRef<'editing' | 'writing' | 'finished'>('editing');
-  const [failure, setFailure] = useState<StorageError | null>(null);
+  const [failure, setFailure] = useState<AppError | null>(null);
 
   function cancel(): void {
     latest.current.goBack();
@@ -38,7 +38,7 @@ export function useFinish(parent: Href): Finish {
     stage.current = 'writing';
     write()
       .catch(async (error: unknown) => {
-        const { perk } = toStorageError(error);
+        const { perk } = toAppError(error);
         if (!perk) throw error;
         return (await latest.current.openPaywall(perk)) && write();
       })
@@ -55,7 +55,7 @@ export function useFinish(parent: Href): Finish {
         },
         (error: unknown) => {
           stage.current = 'editing';
-          setFailure(toStorageError(error));
+          setFailure(toAppError(error));
         },
       );
   }

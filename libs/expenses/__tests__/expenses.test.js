@@ -68,18 +68,17 @@ describe('the editor’s rules', () => {
 });
 
 describe('a new expense', () => {
-  const stay = (startDate, endDate, currency, chosenCurrency = null) => ({
+  const stay = (startDate, endDate, currency) => ({
     startDate,
     endDate,
     currency,
-    chosenCurrency,
   });
   const trip = {
     startDate: '2030-06-01',
     endDate: '2030-06-09',
     homeCurrency: 'GBP',
     destinations: [
-      stay('2030-06-01', '2030-06-04', 'THB', 'USD'),
+      stay('2030-06-01', '2030-06-04', 'THB'),
       stay('2030-06-04', '2030-06-09', 'LAK'),
     ],
   };
@@ -93,8 +92,8 @@ describe('a new expense', () => {
       ...changes,
     });
 
-  test('starts in the currency chosen at the destination, or else in its own', () => {
-    expect([start('2030-06-03').currency, start('2030-06-04').currency]).toEqual(['USD', 'LAK']);
+  test('starts in the currency of the destination', () => {
+    expect([start('2030-06-03').currency, start('2030-06-04').currency]).toEqual(['THB', 'LAK']);
   });
 
   test('is like the last one before the trip, and else in the home currency', () => {
@@ -109,7 +108,7 @@ describe('a new expense', () => {
     const forPlanOn = (dayDate) => start('2030-06-05', { plan: { id: 'tour', dayDate } });
     expect(forPlanOn('2030-06-02')).toMatchObject({
       date: '2030-06-02',
-      currency: 'USD',
+      currency: 'THB',
       itemId: 'tour',
     });
     expect([forPlanOn('2030-06-08').date, forPlanOn(null).date]).toEqual([

@@ -2,7 +2,7 @@
 import ICAL from 'ical.js';
 
 import { isDay } from '@/libs/days/days';
-import { FileRefusal } from '@/libs/imports/file-refusal';
+import { wordedFileError } from '@/libs/imports/file-refusal';
 import { MAX_ROWS, tooManyRows } from '@/libs/imports/file-text';
 
 import { mendLines } from './mend-lines';
@@ -21,7 +21,7 @@ const UTC_NAME = /^((Etc\/)?(UTC|GMT|Z)|.*Coordinated Universal Time)$/i;
 /** The text of each event and task, and of each zone that the file defines. */
 export function splitCalendar(text: string): { entries: string[]; zones: string[] } {
   if (!/^END:VCALENDAR/im.test(text)) {
-    throw new FileRefusal('This calendar file is cut short. Download or export it again.');
+    throw wordedFileError('This calendar file is cut short. Download or export it again.');
   }
   const entries: string[] = [];
   const zones: string[] = [];

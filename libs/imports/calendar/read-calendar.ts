@@ -1,7 +1,7 @@
 import ICAL from 'ical.js';
 
 import { DAY_MS, isTripDay, type TripDates } from '@/libs/days/days';
-import { FileRefusal } from '@/libs/imports/file-refusal';
+import { wordedFileError } from '@/libs/imports/file-refusal';
 import { MAX_ROWS, tooManyRows } from '@/libs/imports/file-text';
 import type { LeftOut, OfferedPlan } from '@/libs/imports/offers';
 import { eachInSteps, type Steps } from '@/libs/steps';
@@ -87,7 +87,7 @@ export function* readCalendar(
   shownZones: ShownZones,
 ): Steps<CalendarReading> {
   const { entries, zones } = splitCalendar(text);
-  if (entries.length === 0) throw new FileRefusal('This calendar file has no events.');
+  if (entries.length === 0) throw wordedFileError('This calendar file has no events.');
 
   const replaced: Context['replaced'] = new Map();
   const standIns = entries.filter((entry) => /^RECURRENCE-ID/im.test(entry));

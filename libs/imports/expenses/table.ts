@@ -3,7 +3,7 @@ import Papa from 'papaparse';
 
 import type { TripDates } from '@/libs/days/days';
 import { unescapeFormula } from '@/libs/exports/formulas';
-import { FileRefusal } from '@/libs/imports/file-refusal';
+import { wordedFileError } from '@/libs/imports/file-refusal';
 import { MAX_ROWS, tooManyRows } from '@/libs/imports/file-text';
 
 import { splitAmount } from './amounts';
@@ -95,7 +95,7 @@ export function readTable(text: string, trip: TripDates): Table {
   );
   const { rows: all, brokenAt } = parse(tight, separator, MAX_ROWS + TOP_ROWS + 1);
   if (brokenAt) {
-    throw new FileRefusal(
+    throw wordedFileError(
       `Row ${brokenAt} has a quotation mark that is not closed. Mend it, or export the file again.`,
     );
   }
@@ -106,9 +106,9 @@ export function readTable(text: string, trip: TripDates): Table {
   const rows = all
     .slice(first)
     .filter(({ cells }) => !headings?.every((each, at) => each === cells[at]));
-  if (rows.length === 0) throw new FileRefusal('This file has no rows under its heading.');
+  if (rows.length === 0) throw wordedFileError('This file has no rows under its heading.');
   if (!rows.some(({ cells }) => cells.length > 1)) {
-    throw new FileRefusal(
+    throw wordedFileError(
       'This file has no columns. It needs at least a date and an amount in each row.',
     );
   }

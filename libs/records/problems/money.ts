@@ -1,0 +1,1 @@
+export type MoneyProblem = { code: 'refund-above-amount' };

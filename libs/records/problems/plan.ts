@@ -1,0 +1,1 @@
+export type PlanProblem = { code: 'end-not-later' };

@@ -1,0 +1,1 @@
+export type TripProblem = { code: 'end-before-start' };

@@ -1,0 +1,3 @@
+import { startLanguage } from '@/components/shell/language';
+
+startLanguage();
