@@ -2,7 +2,7 @@
 import { toAppError } from '@/libs/app-error';
 import { createListeners } from '@/libs/listeners';
 
-import { startChangeLog, takeReport, touches, type Change, type Report } from './changes';
+import { startChangeLog, takeReport, type Change, type Report } from './changes';
 import type { Connection } from './connection';
 import { dataLimit } from './data-limit';
 import type { Session, Transaction } from './session';
@@ -44,7 +44,7 @@ export type Access = {
   announceNewData(): Promise<void>;
   /** A listener cannot fail a write. Gives the call that stops listening. */
   onWrite(listener: Listener): () => void;
-  /** Whether a change can alter what a query gave, going by the tables and columns that it read. */
+  /** Whether a change can alter what a query gave, going by the tables that it has read. */
   affects(change: Change, query: Operation): boolean;
 };
 
@@ -52,9 +52,9 @@ export type Access = {
 const FINAL_FAULTS = ['invalid', 'missing', 'conflict', 'needs-premium'];
 const isFinal = (error: unknown): boolean => FINAL_FAULTS.includes(toAppError(error).fault);
 
-export function accessTo({ tx, exclusive, inTransaction, noteNames }: Session): Access {
+export function accessTo({ tx, exclusive, inTransaction, trackTables }: Session): Access {
   const listeners = createListeners<Report>();
-  const namesRead = new WeakMap<Operation, Set<string>>();
+  const tablesRead = new WeakMap<Operation, Set<string>>();
   const waiting = new Map<string, Operation<[]>>();
   let limit = dataLimit();
   let logging = false;
@@ -110,9 +110,9 @@ export function accessTo({ tx, exclusive, inTransaction, noteNames }: Session): 
 
   return {
     read(query, ...args) {
-      const names = namesRead.get(query) ?? new Set();
-      namesRead.set(query, names);
-      return exclusive(() => noteNames(names, () => query(tx, ...args)));
+      const tables = tablesRead.get(query) ?? new Set();
+      tablesRead.set(query, tables);
+      return exclusive(() => trackTables(tables, () => query(tx, ...args)));
     },
     write: async (operation, ...args) => (await writeReported(operation, ...args)).result,
     writeReported,
@@ -131,6 +131,6 @@ export function accessTo({ tx, exclusive, inTransaction, noteNames }: Session): 
     flush,
     measureData: () => exclusive(() => limit.measure(tx)),
     onWrite: listeners.add,
-    affects: (change, query) => touches(change, namesRead.get(query) ?? new Set()),
+    affects: (change, query) => tablesRead.get(query)?.has(change.table) ?? false,
   };
 }

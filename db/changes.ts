@@ -83,17 +83,12 @@ export async function takeReport(connection: Connection): Promise<Report> {
   return { changes, everything: false };
 }
 
-/** Whether a change can alter the answer of SQL that holds these names. */
-export function touches({ table, before, after }: Change, names: Set<string>): boolean {
-  if (!names.has(table)) return false;
-  if (!before || !after) return true;
-  return (COLUMNS[table] ?? []).some(
-    ([field, column]) => before[field] !== after[field] && names.has(column),
-  );
-}
+const TABLE_NAMES = new RegExp(`\\b(${Object.keys(COLUMNS).join('|')})\\b`, 'g');
 
-/** Whether a change is to this trip, or to something that all trips share. */
+export const tablesIn = (statement: string): string[] => statement.match(TABLE_NAMES) ?? [];
+
+/** Whether the row belonged to this trip before or after the change, or is shared by all trips. */
 export function concernsTrip({ table, before, after }: Change, tripId: string): boolean {
-  const owner = (after ?? before)?.[table === getTableName(schema.trip) ? 'id' : 'tripId'];
-  return owner === undefined || owner === tripId;
+  const field = table === getTableName(schema.trip) ? 'id' : 'tripId';
+  return [before, after].some((row) => row && (row[field] === undefined || row[field] === tripId));
 }

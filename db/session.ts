@@ -2,6 +2,7 @@ import { drizzle, type SqliteRemoteDatabase } from 'drizzle-orm/sqlite-proxy';
 
 import { withAppErrors } from '@/libs/app-error';
 
+import { tablesIn } from './changes';
 import type { Connection } from './connection';
 
 /** What an operation or a query runs its SQL on. */
@@ -14,20 +15,17 @@ export type Session = {
   exclusive<T>(work: (connection: Connection) => Promise<T>): Promise<T>;
   /** For use inside `exclusive`. All or nothing, and on disk by the time that it resolves. */
   inTransaction<T>(work: () => Promise<T>): Promise<T>;
-  /** For use inside `exclusive`. Adds the names in the SQL that `work` runs to `names`. */
-  noteNames<T>(names: Set<string>, work: () => Promise<T>): Promise<T>;
+  /** For use inside `exclusive`. Adds the tables that `work` reads to `tables`. */
+  trackTables<T>(tables: Set<string>, work: () => Promise<T>): Promise<T>;
 };
 
 export function startSession(connection: Connection): Session {
   let last: Promise<unknown> = Promise.resolve();
   let transactionOpen = false;
-  let noted: Set<string> | null = null;
+  let tracked: Set<string> | null = null;
 
   const tx = drizzle(async (sql, params, method) => {
-    if (noted && !noted.has(sql)) {
-      // The statement itself is noted too, so that it is taken apart only once.
-      for (const name of [sql, ...(sql.match(/\w+/g) ?? [])]) noted.add(name);
-    }
+    if (tracked) for (const table of tablesIn(sql)) tracked.add(table);
     const rows = await connection.query(sql, params);
     return { rows: method === 'get' ? (rows[0] as unknown[]) : rows };
   });
@@ -69,9 +67,9 @@ export function startSession(connection: Connection): Session {
       }
     },
 
-    noteNames(names, work) {
-      noted = names;
-      return work().finally(() => (noted = null));
+    trackTables(tables, work) {
+      tracked = tables;
+      return work().finally(() => (tracked = null));
     },
   };
 }

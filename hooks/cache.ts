@@ -1,9 +1,9 @@
 import { notifyManager, QueryClient, type QueryFilters } from '@tanstack/react-query';
 
-import type { Change, Operation, Report, Repository } from '@/db';
+import { concernsTrip, type Operation, type Report, type Repository } from '@/db';
 
-/** What a cached read carries, by which a write's report finds it. */
-export type ReadMeta = { query: Operation; concerns?: (change: Change) => boolean };
+/** What a cached read depends on: the tables of its query, within one trip if `tripId` is set. */
+export type ReadMeta = { query: Operation; tripId?: string };
 
 export function createCache(): QueryClient {
   // Query waits for a timer by default, and a sheet would close on the old data for a frame.
@@ -21,21 +21,23 @@ export function createCache(): QueryClient {
   });
 }
 
-/** Reads again what is on screen, and forgets the rest so that no screen opens on old data. */
+/** Refetches active queries and removes inactive ones, so that no screen opens on stale data. */
 export async function invalidate(cache: QueryClient, filters: QueryFilters): Promise<void> {
   const stale = cache.getQueryCache().findAll(filters);
   for (const query of stale) if (!query.isActive()) cache.getQueryCache().remove(query);
   const those: QueryFilters = { predicate: (query) => stale.includes(query) };
-  // A first read that is still under way may have set out before the write.
+  // A first read that is still running may have started before the write.
   await cache.cancelQueries(those);
   await cache.invalidateQueries(those);
 }
 
-/** Keeps every cached read current. A write resolves only once what is on screen has been read again. */
+/** Invalidates cached reads after each write, which resolves once the active ones are refetched. */
 export function keepCacheCurrent(cache: QueryClient, repository: Repository): () => void {
-  const isStale = ({ query, concerns }: ReadMeta, { changes, everything }: Report): boolean =>
+  const isStale = ({ query, tripId }: ReadMeta, { changes, everything }: Report): boolean =>
     everything ||
-    changes.some((change) => repository.affects(change, query) && (concerns?.(change) ?? true));
+    changes.some(
+      (change) => repository.affects(change, query) && (!tripId || concernsTrip(change, tripId)),
+    );
 
   return repository.onWrite((report) =>
     invalidate(cache, {

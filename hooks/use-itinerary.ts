@@ -7,24 +7,20 @@ import {
 } from '@tanstack/react-query';
 
 import {
-  changedItem,
-  concernsTrip,
   getItineraryFacts,
   listItemsDuring,
   listLastItems,
   spendingByItem,
-  type Change,
   type ItineraryFacts,
   type Repository,
   type Transaction,
 } from '@/db';
-import { isTripDay, type Day, type TripDates } from '@/libs/days/days';
+import { type Day, type TripDates } from '@/libs/days/days';
 import { pagesAround, timelineOf, type Page, type Timeline } from '@/libs/itinerary/timeline';
-import type { Item } from '@/libs/records';
 
 import { useRepository } from './app-context';
 import { useToday } from './use-clock';
-import { readOptions, type ReadOptions } from './use-read';
+import { tripReadOptions, type ReadOptions } from './use-read';
 
 type DatedTrip = TripDates & { id: string };
 
@@ -49,21 +45,7 @@ function pageOptions(
   days: TripDates,
   tripStart: Day | null = null,
 ): ReadOptions<Page> {
-  function isOnPage({ dayDate, endDay }: Item): boolean {
-    if (!dayDate) return tripStart !== null;
-    if (tripStart && !isTripDay({ ...days, startDate: tripStart }, dayDate)) return true;
-    return dayDate <= days.endDate && (endDay ?? dayDate) >= days.startDate;
-  }
-  const isLinkedExpense = ({ before, after }: Change): boolean =>
-    Boolean(before?.itemId ?? after?.itemId);
-  return readOptions(
-    repository,
-    readPage,
-    [tripId, days, tripStart],
-    (change) =>
-      concernsTrip(change, tripId) &&
-      (changedItem(change)?.some(isOnPage) ?? isLinkedExpense(change)),
-  );
+  return tripReadOptions(repository, readPage, tripId, days, tripStart);
 }
 
 function pagesOptions(
@@ -81,14 +63,7 @@ function factsOptions(
   { id, startDate, endDate }: DatedTrip,
   today: Day,
 ): ReadOptions<ItineraryFacts> {
-  const dates = { startDate, endDate };
-  function concerns(change: Change): boolean {
-    const [before, after] = changedItem(change) ?? [];
-    const keepsDays = after && before?.dayDate === after.dayDate && before.endDay === after.endDay;
-    const isEarlier = isTripDay(dates, today) && (before?.dayDate ?? today) < today;
-    return concernsTrip(change, id) && (!keepsDays || isEarlier);
-  }
-  return readOptions(repository, getItineraryFacts, [id, dates, today], concerns);
+  return tripReadOptions(repository, getItineraryFacts, id, { startDate, endDate }, today);
 }
 
 export function useItineraryFacts(trip: DatedTrip): UseQueryResult<ItineraryFacts> {

@@ -1,7 +1,7 @@
 // A read names no tables and no key: both follow from the query that it runs.
 import { useQuery, type QueryKey, type UseQueryResult } from '@tanstack/react-query';
 
-import { concernsTrip, type Operation, type Repository } from '@/db';
+import type { Operation, Repository } from '@/db';
 
 import { useRepository } from './app-context';
 import type { ReadMeta } from './cache';
@@ -17,32 +17,29 @@ const numbers = new Map<Operation, number>();
 
 /**
  * The options of a cached read, for prefetching and for Query's other hooks. `query` must be defined
- * at the top of a module. `concerns` narrows the changes after which it is read again.
+ * at the top of a module.
  */
 export function readOptions<A extends unknown[], R>(
   repository: Repository,
   query: Operation<A, R>,
   args: NoInfer<A>,
-  concerns?: ReadMeta['concerns'],
 ): ReadOptions<R> {
   if (!numbers.has(query)) numbers.set(query, numbers.size);
   return {
     queryKey: [numbers.get(query), ...args],
     queryFn: () => repository.read(query, ...args),
-    meta: { query, concerns },
+    meta: { query },
   };
 }
 
-/** For a query of one trip, which no change to another trip has read again. */
+/** For a query of one trip. A write to another trip does not invalidate it. */
 export function tripReadOptions<A extends unknown[], R>(
   repository: Repository,
   query: Operation<[tripId: string, ...A], R>,
   tripId: string,
   ...args: A
 ): ReadOptions<R> {
-  return readOptions(repository, query, [tripId, ...args], (change) =>
-    concernsTrip(change, tripId),
-  );
+  return { ...readOptions(repository, query, [tripId, ...args]), meta: { query, tripId } };
 }
 
 export function useRead<A extends unknown[], R>(

@@ -1,6 +1,5 @@
-import { and, count, eq, getTableName, sql, type SQL } from 'drizzle-orm';
+import { and, count, eq, sql, type SQL } from 'drizzle-orm';
 
-import type { Change } from '@/db/changes';
 import { ENTRY_ORDER, found, placeholder, prepared } from '@/db/helpers';
 import { item } from '@/db/schema';
 import type { Transaction } from '@/db/session';
@@ -159,11 +158,4 @@ export async function countItemsByDay(tx: Transaction, tripId: string): Promise<
     .from(item)
     .where(and(eq(item.tripId, tripId), sql`${dayDate} is not null`))
     .groupBy(dayDate);
-}
-
-/** The item as a change found it and as it left it, or null if the change is to another table. */
-export function changedItem({ table, before, after }: Change): Item[] | null {
-  return table === getTableName(item)
-    ? ([before, after].filter(Boolean) as unknown as Item[])
-    : null;
 }
