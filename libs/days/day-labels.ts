@@ -1,8 +1,10 @@
+import { appLanguage } from '@/libs/language';
 import { regionOf } from '@/libs/money/currencies';
 import {
   countdown,
   daysBetween,
   isTripDay,
+  shiftDay,
   tripLength,
   tripStatus,
   type Day,
@@ -13,20 +15,38 @@ import { countOf } from '@/libs/text/text';
 
 export const WEEKDAYS = 'Sunday Monday Tuesday Wednesday Thursday Friday Saturday'.split(' ');
 
-function formatIn(region: string, options: Intl.DateTimeFormatOptions): Intl.DateTimeFormat {
-  return new Intl.DateTimeFormat(`en-${region}`, { ...options, timeZone: 'UTC' });
+function formatIn(locale: string, options: Intl.DateTimeFormatOptions): Intl.DateTimeFormat {
+  return new Intl.DateTimeFormat(locale, { ...options, timeZone: 'UTC' });
 }
 
 // An iPhone counts years in the region's own calendar, as in Thailand, whichever one Intl is asked
 // for. Britain's formats stand in for those of such a region.
 const gregorianRegion = memoByKey((region) =>
-  formatIn(region, { year: 'numeric' }).format(0).includes('1970') ? region : 'GB',
+  formatIn(`en-${region}`, { year: 'numeric' }).format(0).includes('1970') ? region : 'GB',
 );
 
-/** The app speaks English, in the day and month order of the phone's region. */
+/**
+ * Formats a day in the app's active language, with the conventions of the phone's region. The
+ * language of `locale` is not used, because it is chosen for its decimal mark.
+ */
 function labeller(options: Intl.DateTimeFormatOptions): (day: Day, locale: string) => string {
-  const formatFor = memoByKey((region) => formatIn(gregorianRegion(region), options));
-  return (day, locale) => formatFor(regionOf(locale) ?? 'GB').format(new Date(day));
+  const formatFor = memoByKey((locale) => formatIn(locale, options));
+  return (day, locale) => {
+    const region = gregorianRegion(regionOf(locale) ?? 'GB');
+    return formatFor(`${appLanguage()}-${region}`).format(new Date(day));
+  };
+}
+
+const WEEKDAY_FORMATS = {
+  long: labeller({ weekday: 'long' }),
+  short: labeller({ weekday: 'short' }),
+  narrow: labeller({ weekday: 'narrow' }),
+};
+const A_SUNDAY = '2023-01-01';
+
+/** 0 is Sunday. */
+export function weekdayName(weekday: number, width: keyof typeof WEEKDAY_FORMATS): string {
+  return WEEKDAY_FORMATS[width](shiftDay(A_SUNDAY, weekday), '');
 }
 
 const dayAndMonth = labeller({ day: 'numeric', month: 'short' });

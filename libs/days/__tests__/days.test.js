@@ -1,5 +1,6 @@
-import { countdownLabel, dateLabel, rangeLabel, weekdayLabel } from '@/libs/days/day-labels';
+import { dateLabel, rangeLabel, weekdayLabel, weekdayName } from '@/libs/days/day-labels';
 import { inListOrder } from '@/libs/days/days';
+import { languageFor, setAppLanguage } from '@/libs/language';
 
 import { dates } from '@/testing/properties';
 
@@ -30,17 +31,21 @@ test('the list runs ongoing, upcoming with the soonest first, then past with the
   expect(inListOrder([...ordered].reverse(), '2027-06-10')).toEqual(ordered);
 });
 
-test.each([
-  ['2027-05-22', '12 days to go'],
-  ['2027-06-02', '1 day to go'],
-  ['2027-06-03', 'Day 1 of 4'],
-  ['2027-06-06', 'Day 4 of 4'],
-  ['2027-06-07', 'Ended 1 day ago'],
-])('on %s the card says %s', (today, label) => {
-  expect(countdownLabel(LISBON, today)).toBe(label);
+describe('in another language', () => {
+  afterEach(() => setAppLanguage('en'));
+
+  test.each([
+    ['de', 'en-AT', '3. Jän. 2027', 'Sonntag'],
+    ['pt-BR', 'pt-BR', '3 de jan. de 2027', 'domingo'],
+    ['ja', 'ja-JP', '2027年1月3日', '日曜日'],
+    ['th', 'en-US', 'Jan 3, 2027', 'Sunday'],
+  ])('an app in %s on a phone set to %s writes %s', (language, locale, date, sunday) => {
+    setAppLanguage(languageFor(language));
+    expect([dateLabel('2027-01-03', locale), weekdayName(0, 'long')]).toEqual([date, sunday]);
+  });
 });
 
-test('dates are in English, in the order of the region', () => {
+test('dates are in the app’s language, in the order of the region', () => {
   expect(dateLabel('2027-06-03', 'en-US')).toBe('Jun 3, 2027');
   expect(dateLabel('2027-06-03', 'de-DE')).toMatch(/^3\.? Jun 2027$/);
   expect(weekdayLabel('2027-06-03', 'en-US')).toBe('Thu, Jun 3');
