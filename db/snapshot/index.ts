@@ -1,3 +1,4 @@
 export * from './earlier-copies';
 export * from './records';
 export * from './restore';
+export * from './duplicate-rows';
