@@ -46,12 +46,43 @@ const COMPILER_RULES = [
 const NOT_FOR_READING = {
   ignore: [
     '^[a-z0-9(/#.@_-][\\w()[\\]/#.:@%-]*$',
-    '^[A-Z0-9_]+$',
+    '^(?!OK$)[A-Z0-9_]+$',
     '^[^A-Za-z]*$',
-    '^(rgba?|rotate)\\(',
+    '^(rgba?|hsla?|rotate|translate|scale|url|linear-gradient)\\(',
   ],
-  ignoreNames: ['testID', 'd', 'boxShadow', 'fontFamily', 'transformOrigin'],
+  ignoreNames: [
+    'testID',
+    'key',
+    'd',
+    'boxShadow',
+    'SHADOW',
+    'fontFamily',
+    'transformOrigin',
+    'preserveAspectRatio',
+  ],
   ignoreFunctions: ['Error', 'themed', 'StyleSheet.create'],
+};
+
+// That rule takes a lower-case word for a key, so these catch one wherever it can only be text.
+const TEXT_PROPS =
+  '/^(label|title|subtitle|caption|detail|description|message|hint|error|footer|placeholder|aria-label|accessibility(Label|Hint)|\\w+(Label|Title))$/';
+const WORD = '[value=/[a-z]{2}/]';
+const UNTAGGED = ':not(TaggedTemplateExpression, NewExpression) > TemplateLiteral';
+const BARE_WORDS = {
+  selector: [
+    `JSXText${WORD}`,
+    `JSXElement > JSXExpressionContainer > Literal[raw=/^['"]/]${WORD}`,
+    `JSXAttribute[name.name=${TEXT_PROPS}] > Literal${WORD}`,
+    `JSXAttribute[name.name=${TEXT_PROPS}] > * > ConditionalExpression > Literal[raw=/^['"]/]${WORD}`,
+    `Property[key.name=/^(label|title|detail|description|message)$/] > Literal.value[raw=/^['"]/]${WORD}`,
+    `${UNTAGGED}:not(CallExpression[callee.name=/^(plural|select)$/] *) > TemplateElement[value.raw=/(^|[^\\w])\\s[a-z]{2,}|^[a-z]{2,}\\s/]`,
+  ].join(),
+  message: 'Mark the whole sentence with t`` or plural().',
+};
+const SENTENCE = '/(^|\\. )[A-Z][a-z’]* ([a-z’]+,? [a-z]|.*[a-z][.?]$)/';
+const SENTENCES = {
+  selector: `:not(NewExpression) > Literal[value=${SENTENCE}], ${UNTAGGED} > TemplateElement[value.raw=${SENTENCE}]`,
+  message: WORDS.message,
 };
 
 const NETWORK = 'Nothing leaves the device.';
@@ -106,7 +137,7 @@ module.exports = defineConfig([
         ...NETWORK_GLOBALS.map((name) => ({ name, message: NETWORK })),
         { name: 'crypto', message: HERMES },
       ],
-      'no-restricted-syntax': ['error', ...BANNED_SYNTAX],
+      'no-restricted-syntax': ['error', ...BANNED_SYNTAX, SENTENCES],
     },
   },
   {
@@ -115,6 +146,7 @@ module.exports = defineConfig([
     plugins: { lingui },
     rules: {
       'lingui/no-unlocalized-strings': ['error', NOT_FOR_READING],
+      'no-restricted-syntax': ['error', ...BANNED_SYNTAX, BARE_WORDS],
       'lingui/t-call-in-function': 'error',
       'lingui/no-expression-in-message': 'error',
       'lingui/no-single-variables-to-translate': 'error',
@@ -123,7 +155,7 @@ module.exports = defineConfig([
   {
     files: ['libs/**/*.ts'],
     ignores: TESTS,
-    rules: { 'no-restricted-syntax': ['error', ...BANNED_SYNTAX, CLOCK] },
+    rules: { 'no-restricted-syntax': ['error', ...BANNED_SYNTAX, SENTENCES, CLOCK] },
   },
   ...LAYERS.map((layer, depth) => ({
     files: [`${layer}/**/*.{ts,tsx}`],

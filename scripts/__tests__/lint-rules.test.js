@@ -50,3 +50,34 @@ test('lint refuses a component that React Compiler would skip', () => {
   ];
   expect(complaintsAbout('components/sample.tsx', lines, /^react-hooks/)).toEqual([lines[2]]);
 });
+
+test('lint finds every bare label and sentence in a component, and nothing else', () => {
+  const allowed = [
+    '<Button label={t`Save`} look="filled" icon="trash-2" role="button" />;',
+    "plural(n, { one: '# day', other: `# days in ${city}` });",
+    "router.push('/trip/[tripId]/budget');",
+    "formatAmount(money(1, 'EUR'));",
+    '<Text key={`${id} ${day}`} style={{ width: `${n}%` }}>{`${from} · ${to}`}</Text>;',
+    "new Error('Only a developer reads this.');",
+  ];
+  const bare = [
+    '<Button label="Save" />;',
+    '<Button label="OK" />;',
+    '<Button label="more" />;',
+    "<Chip label={done ? 'done' : undefined} />;",
+    '<Text>today</Text>;',
+    "showToast('error', 'Could not save');",
+    'show(`${count} days`);',
+    'show(`over ${amount}`);',
+    "items.push({ label: 'next' });",
+  ];
+  const rules = /^(lingui|no-restricted-syntax)/;
+  const lines = ['function sample() {', ...allowed, ...bare, '}'];
+  expect(complaintsAbout('components/sample.tsx', lines, rules)).toEqual(bare);
+});
+
+test.each(['libs', 'hooks'])('lint keeps sentences out of %s/', (folder) => {
+  const allowed = ["fail('needs-premium');", "new Error('Only a developer reads this.');"];
+  const sentences = ["fail('Enter an amount.');", 'fail(`Nothing is planned for ${day}`);'];
+  expect(complaintsAbout(`${folder}/sample.ts`, [...allowed, ...sentences])).toEqual(sentences);
+});

@@ -4,18 +4,25 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { Icon, type IconName } from '@/components/ui/display/icon';
 import { Text } from '@/components/ui/display/text';
-import { layout, RADIUS, SPACE, themed } from '@/components/ui/theme';
+import { layout, RADIUS, SHADOW, SIZE, SPACE, themed } from '@/components/ui/theme';
 
 import { Touchable } from './touchable';
 
 type BarProps = { aboveTabs?: boolean; children: ReactNode };
 
-/** Holds a screen's add buttons under the thumb. It takes room below the list, so it covers nothing. */
+/** The bottom padding that lets a tab's list scroll clear of its floating add buttons. */
+export const ADD_BAR_CLEARANCE = SIZE.target + 2 * SPACE.inset;
+
+/** Holds a screen's add buttons. Above a trip's tabs they float, and elsewhere they are docked. */
 export function AddBar({ aboveTabs, children }: BarProps): ReactElement {
   const styles = useStyles();
   const { bottom } = useSafeAreaInsets();
   return (
-    <View style={[styles.bar, !aboveTabs && { paddingBottom: Math.max(bottom, SPACE.inset) }]}>
+    <View
+      style={
+        aboveTabs ? styles.floating : [styles.bar, { paddingBottom: Math.max(bottom, SPACE.inset) }]
+      }
+    >
       {children}
     </View>
   );
@@ -63,6 +70,15 @@ const useStyles = themed((palette) => ({
     paddingVertical: SPACE.snug,
     backgroundColor: palette.page,
   },
+  floating: {
+    position: 'absolute',
+    right: SPACE.gutter,
+    bottom: SPACE.inset,
+    maxWidth: '90%',
+    flexDirection: 'row',
+    gap: SPACE.chip,
+    pointerEvents: 'box-none',
+  },
   button: {
     flexGrow: 1,
     flexShrink: 1,
@@ -70,7 +86,9 @@ const useStyles = themed((palette) => ({
     alignItems: 'center',
     justifyContent: 'center',
     gap: SPACE.tight,
-    paddingHorizontal: SPACE.snug,
+    paddingLeft: SPACE.inset,
+    paddingRight: SPACE.gutter,
+    boxShadow: SHADOW,
     borderRadius: RADIUS.round,
     backgroundColor: palette.accent,
   },

@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import type { UseQueryResult } from '@tanstack/react-query';
 import { router } from 'expo-router';
 import { useState, type ReactElement } from 'react';
@@ -9,15 +10,16 @@ import { Button } from '@/components/ui/controls/button';
 import { Message } from './message';
 import { layout } from '@/components/ui/theme';
 
-export function Gone({ what }: { what: string }): ReactElement {
+export function Gone({ title, what }: { title?: string; what?: string }): ReactElement {
   return (
     <Message
       level={1}
       icon="compass"
-      title={`This ${what} is not here`}
-      detail="It has been deleted, or the link is out of date."
+      // eslint-disable-next-line lingui/no-unlocalized-strings, no-restricted-syntax
+      title={title ?? (what ? `This ${what} is not here` : t`This trip is not here`)}
+      detail={t`It has been deleted, or the link is out of date.`}
     >
-      <Button look="filled" label="Back to trips" onPress={() => router.dismissTo('/')} />
+      <Button look="filled" label={t`Back to trips`} onPress={() => router.dismissTo('/')} />
     </Message>
   );
 }
@@ -30,7 +32,8 @@ type DataOf<Reads extends Read[]> = { [K in keyof Reads]: NonNullable<Reads[K]['
 
 type Props<Reads extends Read[]> = {
   from: [...Reads];
-  /** What to call the record, if it turns out to have been deleted. */
+  /** Shown if the record has been deleted. By default it says that the trip is not here. */
+  goneTitle?: string;
   what?: string;
   children(...data: DataOf<Reads>): ReactElement;
 };
@@ -38,7 +41,8 @@ type Props<Reads extends Read[]> = {
 /** Shows its content once every read has answered, or else what went wrong. */
 export function Loaded<Reads extends Read[]>({
   from,
-  what = 'trip',
+  what,
+  goneTitle,
   children,
 }: Props<Reads>): ReactElement {
   const failed = from.find(({ error }) => error);
@@ -47,35 +51,36 @@ export function Loaded<Reads extends Read[]>({
     return (
       <Message
         icon="alert-triangle"
-        title="Could not load"
+        title={t`Could not load`}
         detail={
           damaged
-            ? 'This part of your trip data is damaged.'
-            : 'The phone’s storage did not answer.'
+            ? t`This part of your trip data is damaged.`
+            : t`The phone’s storage did not answer.`
         }
       >
         <Button
           look="filled"
-          label="Retry"
+          label={t`Retry`}
           onPress={() => from.forEach((read) => read.refetch())}
         />
-        <Button label="Back to trips" onPress={() => router.dismissTo('/')} />
+        <Button label={t`Back to trips`} onPress={() => router.dismissTo('/')} />
       </Message>
     );
   }
-  if (from.some(({ data }) => data === null)) return <Gone what={what} />;
+  if (from.some(({ data }) => data === null)) return <Gone title={goneTitle} what={what} />;
   // Reads take a few milliseconds, so a spinner would only flicker.
   if (from.some(({ data }) => data === undefined)) return <View aria-busy style={layout.fill} />;
   return children(...(from.map(({ data }) => data) as DataOf<Reads>));
 }
 
 /**
- * How an editor holds its opening record: its content gets the first fresh answers, and keeps them.
- * Saving or deleting then does not change the sheet while it closes.
+ * Renders with the first fresh results and ignores later ones, so that saving or deleting does not
+ * change an editor while it closes.
  */
 export function LoadedOnce<Reads extends Read[]>({
   from,
   what,
+  goneTitle,
   children,
 }: Props<Reads>): ReactElement {
   const [opening, setOpening] = useState<DataOf<Reads> | null>(null);
@@ -84,7 +89,7 @@ export function LoadedOnce<Reads extends Read[]>({
     setOpening(from.map(({ data }) => data) as DataOf<Reads>);
   }
   return (
-    <Loaded from={from} what={what}>
+    <Loaded from={from} goneTitle={goneTitle} what={what}>
       {() => <View aria-busy style={layout.fill} />}
     </Loaded>
   );

@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { ask } from './dialog';
 
 /** Asks before something that cannot be taken back. */
@@ -17,6 +18,9 @@ export async function confirmLoss(
   );
 }
 
-export async function tell(title: string, message: string): Promise<void> {
-  await ask({ title, message, choices: [], decline: 'OK' });
+/** A dialog with only an OK button. */
+export async function showAlert(title: string, message: string): Promise<void> {
+  await ask({ title, message, choices: [], decline: t`OK` });
 }
+
+export const tell = showAlert;
