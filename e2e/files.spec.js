@@ -23,25 +23,6 @@ async function download(app, name) {
   };
 }
 
-test('a flight in UTC follows the chosen zone, widens the trip, and is undone whole', async ({
-  app,
-}) => {
-  await startInTrip(app, [ASIA]);
-  await openFiles(app);
-  await app.pickFile(/^Plans from a calendar file/, sample('in-utc.ics'));
-  await app.tap(/^Time zone of starts/);
-  await app.dialog.getByRole('textbox').fill('thailand');
-  await app.pickOption(/^Bangkok/);
-  await expect(app.role('checkbox', /Flight to Hanoi.*01:30 – 03:20/)).toBeChecked();
-  await expect(app.role('checkbox', /Ferry.*Outside the trip/)).not.toBeChecked();
-  await app.role('switch', 'Widen the trip').click();
-  await app.tap('Add 2');
-  await expect(toast(app, '2 plans added')).toBeVisible();
-  await expect(app.text(/12 Mar 2027/).first()).toBeVisible();
-  await app.page.getByRole('button', { name: 'Undo' }).click();
-  await expect(app.text(/10 Mar 2027/).first()).toBeVisible();
-});
-
 test('a spreadsheet comes in once, and its export adds nothing when it comes back', async ({
   app,
 }) => {

@@ -3,7 +3,7 @@ import { isTripDay, type Day, type TripDates } from '@/libs/days/days';
 import type { DatedPlan } from '@/libs/exports/calendar-file';
 
 import { itineraryText } from '@/libs/exports/itinerary-text';
-import { wordedFileError } from '@/libs/imports/file-refusal';
+import { calendarError } from '@/libs/imports/calendar/calendar-problems';
 import type { ExpenseFilter, Item } from '@/libs/records';
 import { finishWithProgress, type Steps } from '@/libs/steps';
 
@@ -49,7 +49,7 @@ export function useExports(trip: ExportedTrip): Exports {
   return {
     expenses: (filter) => async (deliver) => {
       const expenses = await read(listExpensesToExport, trip.id, filter);
-      if (expenses.length === 0) throw wordedFileError('There are no expenses to put in it.');
+      if (expenses.length === 0) throw calendarError({ code: 'no-expenses' });
       const { writeExpensesCsv } = await loadFileFormats();
       return give(
         `${trip.title} expenses.csv`,
@@ -62,7 +62,7 @@ export function useExports(trip: ExportedTrip): Exports {
       const isScheduled = (plan: Item): plan is Item & DatedPlan =>
         isTripDay(trip, plan.dayDate ?? '');
       const plans = (await read(listItems, trip.id)).filter(isScheduled);
-      if (plans.length === 0) throw wordedFileError('No day of this trip has a plan yet.');
+      if (plans.length === 0) throw calendarError({ code: 'no-plans' });
       const { writeCalendar } = await loadFileFormats();
       return give(`${trip.title}.ics`, 'text/calendar', writeCalendar(plans, new Date()), deliver);
     },

@@ -1,4 +1,3 @@
-import { readCalendar } from '@/libs/imports/calendar/read-calendar';
 import { readExpenses } from '@/libs/imports/expenses/read-expenses';
 import { readTable } from '@/libs/imports/expenses/table';
 import { fileText } from '@/libs/imports/file-text';
@@ -12,8 +11,4 @@ export function readCsv(
 ) {
   const table = readTable(fileText(Buffer.from(text), 'expenses'), trip);
   return finish(readExpenses(table, { trip, locale, currencies: [currency] }, choices));
-}
-
-export function readIcs(text, { trip = TRIP, start = 'UTC', end = start } = {}) {
-  return finish(readCalendar(fileText(Buffer.from(text), 'calendar'), trip, { start, end }));
 }

@@ -14,7 +14,7 @@ import { SPACE } from '@/components/ui/theme';
 import { useToday } from '@/hooks/use-clock';
 import { useExports } from '@/hooks/use-exports';
 import { useTrip } from '@/hooks/use-trips';
-import type { FileKind } from '@/libs/imports/file-text';
+import type { FileKind } from '@/libs/imports/file-refusal';
 import type { Trip } from '@/libs/records';
 import { routeCurrencies } from '@/libs/trips/route';
 

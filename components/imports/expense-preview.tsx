@@ -135,7 +135,7 @@ function Expenses({
 
 export function ExpensePreview(props: Props): ReactElement {
   return (
-    <LoadedOnce from={[useStoredKeys('expenses', props.trip.id), useCategories()]}>
+    <LoadedOnce from={[useStoredKeys(props.trip.id), useCategories()]}>
       {(keys, categories) => <Expenses {...props} storedKeys={keys} categories={categories} />}
     </LoadedOnce>
   );

@@ -3,7 +3,7 @@ import { useState, type ReactElement } from 'react';
 import { Toggle } from '@/components/ui/controls/toggle';
 import { Loaded } from '@/components/ui/display/loaded';
 import { useRegion } from '@/hooks/use-clock';
-import { useImportPlans, useStoredKeys } from '@/hooks/use-imports';
+import { useImportPlans, useStoredPlanKeys } from '@/hooks/use-import-plans';
 import { dateLabel, rangeLabel, tripDayLabel } from '@/libs/days/day-labels';
 import type { TripDates } from '@/libs/days/days';
 import { alreadyThere, planKey, type OfferedPlan } from '@/libs/imports/offers';
@@ -99,7 +99,7 @@ function Plans({
 
 export function PlanPreview(props: Props): ReactElement {
   return (
-    <Loaded from={[useStoredKeys('plans', props.trip.id)]}>
+    <Loaded from={[useStoredPlanKeys(props.trip.id)]}>
       {(keys) => <Plans {...props} storedKeys={keys} />}
     </Loaded>
   );

@@ -2,15 +2,16 @@ import { explainFileFailure } from '@/components/files/file-failure';
 import { tell } from '@/components/ui/feedback/confirm';
 
 import { useRegion } from '@/hooks/use-clock';
-import { loadFileFormats, pickText } from '@/hooks/use-imports';
+import { loadFileFormats, pickBytes } from '@/hooks/use-imports';
 import { useLongWork } from '@/hooks/use-long-work';
 import type { TripDates } from '@/libs/days/days';
-import type { FileKind } from '@/libs/imports/file-text';
+import type { FileKind } from '@/libs/imports/file-refusal';
+import { fileText } from '@/libs/imports/file-text';
 import { finishWithProgress } from '@/libs/steps';
 
 import type { CalendarFile } from './calendar-preview';
 import type { ExpenseFile } from './expense-preview';
-import { READING, type OpenFile } from './use-reading';
+import { readingLabel, type OpenFile } from './use-reading';
 
 export type OpenedFile = { calendar: CalendarFile } | { expenses: ExpenseFile };
 
@@ -23,11 +24,12 @@ export function useOpenFile(
   const longWork = useLongWork();
 
   async function open(kind: FileKind): Promise<OpenedFile | null> {
-    const picked = await pickText(kind);
+    const picked = await pickBytes();
     if (!picked) return null;
-    const { name, text } = picked;
+    const { name, bytes } = picked;
+    const text = fileText(bytes, kind);
     const { readCalendar, readExpenses, readTable } = await loadFileFormats();
-    return longWork(READING, async (report): Promise<OpenedFile> => {
+    return longWork(readingLabel(), async (report): Promise<OpenedFile> => {
       async function readWith<C, R>(
         choices: C,
         read: OpenFile<C, R>['read'],

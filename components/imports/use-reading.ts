@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { useState } from 'react';
 
 import { toastFileFailure } from '@/components/files/file-failure';
@@ -12,7 +13,7 @@ export type OpenFile<Choices, Reading> = {
   read(choices: Choices): Steps<Reading>;
 };
 
-export const READING = 'Reading the file';
+export const readingLabel = (): string => t`Reading the file`;
 
 /** Gives the file and a call that changes its choices. Cancelling leaves the old ones standing. */
 export function useReading<Choices, Reading>(
@@ -22,9 +23,11 @@ export function useReading<Choices, Reading>(
   const longWork = useLongWork();
   function choose(changes: Partial<Choices>): void {
     const choices = { ...file.choices, ...changes };
-    longWork(READING, (report) => finishWithProgress(file.read(choices), report)).then(
+    longWork(readingLabel(), (onProgress) =>
+      finishWithProgress(file.read(choices), onProgress),
+    ).then(
       (reading) => reading && setFile({ ...file, choices, reading }),
-      toastFileFailure('Could not read the file'),
+      toastFileFailure(t`Could not read the file`),
     );
   }
   return [file, choose];

@@ -1,12 +1,12 @@
 import { readFileSync } from 'node:fs';
 import { resolve } from 'node:path';
 
-import { readCalendar } from '@/libs/imports/calendar/read-calendar';
 import { readExpenses } from '@/libs/imports/expenses/read-expenses';
 import { readTable } from '@/libs/imports/expenses/table';
 import { fileText } from '@/libs/imports/file-text';
 import { finish } from '@/libs/steps';
 
+import { calendarFileRunners } from './calendar-files';
 import { datesOf, type Range, type Runners } from './runner';
 
 type FileCase = { file: string; trip: Range };
@@ -18,17 +18,7 @@ const QUESTIONS = {
 };
 
 export const importRunners: Runners = {
-  'calendar-files'({ file, trip, zone }: FileCase & { zone: string }, folder: string) {
-    const text = fileText(readFileSync(resolve(folder, file)), 'calendar');
-    const { plans } = finish(readCalendar(text, datesOf(trip), { start: zone, end: zone }));
-    return plans.map(({ dayDate, startTime, endDay, endTime, title }) => ({
-      day: dayDate,
-      start: startTime,
-      endDay,
-      end: endTime,
-      title,
-    }));
-  },
+  ...calendarFileRunners,
   'expense-files'(input: FileCase & { locale: string; currency: string }, folder: string) {
     const trip = datesOf(input.trip);
     const table = readTable(fileText(readFileSync(resolve(folder, input.file)), 'expenses'), trip);

@@ -3,7 +3,8 @@ import { readFileSync } from 'node:fs';
 import { searchZones } from '@/libs/imports/calendar/zones';
 import { alreadyThere } from '@/libs/imports/offers';
 import { widenedFor } from '@/libs/imports/widening';
-import { readIcs, TRIP } from '@/testing/imports';
+import { readIcs } from '@/testing/calendars';
+import { TRIP } from '@/testing/imports';
 
 const calendarOf = (...events) =>
   `BEGIN:VCALENDAR\n${events.map((lines) => `BEGIN:VEVENT\n${lines.join('\n')}\nEND:VEVENT\n`).join('')}END:VCALENDAR\n`;

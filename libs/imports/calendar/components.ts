@@ -2,8 +2,8 @@
 import ICAL from 'ical.js';
 
 import { isDay } from '@/libs/days/days';
-import { wordedFileError } from '@/libs/imports/file-refusal';
-import { MAX_ROWS, tooManyRows } from '@/libs/imports/file-text';
+import { calendarError } from '@/libs/imports/calendar/calendar-problems';
+import { MAX_ROWS } from '@/libs/imports/file-text';
 
 import { mendLines } from './mend-lines';
 
@@ -21,7 +21,7 @@ const UTC_NAME = /^((Etc\/)?(UTC|GMT|Z)|.*Coordinated Universal Time)$/i;
 /** The text of each event and task, and of each zone that the file defines. */
 export function splitCalendar(text: string): { entries: string[]; zones: string[] } {
   if (!/^END:VCALENDAR/im.test(text)) {
-    throw wordedFileError('This calendar file is cut short. Download or export it again.');
+    throw calendarError({ code: 'cut-short' });
   }
   const entries: string[] = [];
   const zones: string[] = [];
@@ -30,7 +30,7 @@ export function splitCalendar(text: string): { entries: string[]; zones: string[
     open?.list.push(text.slice(open.start, index));
     const list = /zone/i.test(name) ? zones : entries;
     open = /begin/i.test(edge) ? { start: index, list } : null;
-    if (entries.length > MAX_ROWS) throw tooManyRows('events');
+    if (entries.length > MAX_ROWS) throw calendarError({ code: 'too-many-events' });
   }
   open?.list.push(text.slice(open.start));
   return { entries, zones };

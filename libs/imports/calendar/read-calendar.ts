@@ -1,8 +1,8 @@
 import ICAL from 'ical.js';
 
 import { DAY_MS, isTripDay, type TripDates } from '@/libs/days/days';
-import { wordedFileError } from '@/libs/imports/file-refusal';
-import { MAX_ROWS, tooManyRows } from '@/libs/imports/file-text';
+import { calendarError } from '@/libs/imports/calendar/calendar-problems';
+import { MAX_ROWS } from '@/libs/imports/file-text';
 import type { LeftOut, OfferedPlan } from '@/libs/imports/offers';
 import { eachInSteps, type Steps } from '@/libs/steps';
 
@@ -87,7 +87,7 @@ export function* readCalendar(
   shownZones: ShownZones,
 ): Steps<CalendarReading> {
   const { entries, zones } = splitCalendar(text);
-  if (entries.length === 0) throw wordedFileError('This calendar file has no events.');
+  if (entries.length === 0) throw calendarError({ code: 'no-events' });
 
   const replaced: Context['replaced'] = new Map();
   const standIns = entries.filter((entry) => /^RECURRENCE-ID/im.test(entry));
@@ -115,7 +115,7 @@ export function* readCalendar(
     } else {
       for (const plan of found) plans.push(plan);
     }
-    if (plans.length > MAX_ROWS) throw tooManyRows('events');
+    if (plans.length > MAX_ROWS) throw calendarError({ code: 'too-many-events' });
   }
   return { plans: plans.sort(byStart), leftOut, inUtc };
 }

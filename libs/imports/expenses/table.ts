@@ -3,8 +3,8 @@ import Papa from 'papaparse';
 
 import type { TripDates } from '@/libs/days/days';
 import { unescapeFormula } from '@/libs/exports/formulas';
-import { wordedFileError } from '@/libs/imports/file-refusal';
-import { MAX_ROWS, tooManyRows } from '@/libs/imports/file-text';
+import { fileError } from '@/libs/imports/file-refusal';
+import { MAX_ROWS } from '@/libs/imports/file-text';
 
 import { splitAmount } from './amounts';
 import { isDate, readDay } from './dates';
@@ -95,22 +95,18 @@ export function readTable(text: string, trip: TripDates): Table {
   );
   const { rows: all, brokenAt } = parse(tight, separator, MAX_ROWS + TOP_ROWS + 1);
   if (brokenAt) {
-    throw wordedFileError(
-      `Row ${brokenAt} has a quotation mark that is not closed. Mend it, or export the file again.`,
-    );
+    throw fileError({ cause: 'open-quote', row: brokenAt });
   }
   const { heading, first } = findStart(all.slice(0, TOP_ROWS), trip);
-  if (all.length - first > MAX_ROWS) throw tooManyRows('rows');
+  if (all.length - first > MAX_ROWS) throw fileError({ cause: 'too-many-rows' });
   const headings = all[heading ?? -1]?.cells ?? null;
   // Exports that were joined, or printed in pages, repeat their heading.
   const rows = all
     .slice(first)
     .filter(({ cells }) => !headings?.every((each, at) => each === cells[at]));
-  if (rows.length === 0) throw wordedFileError('This file has no rows under its heading.');
+  if (rows.length === 0) throw fileError({ cause: 'no-rows' });
   if (!rows.some(({ cells }) => cells.length > 1)) {
-    throw wordedFileError(
-      'This file has no columns. It needs at least a date and an amount in each row.',
-    );
+    throw fileError({ cause: 'no-columns' });
   }
   return { headings, rows };
 }
