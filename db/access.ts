@@ -36,10 +36,8 @@ export type Access = {
   ): Promise<void>;
   /** Whether a write under this key is still to reach the disk. */
   isWaiting(key: string): boolean;
-  /** Tries the writes that are waiting, and rejects if one has to wait again. */
-  flush(): Promise<void>;
-  /** Measures the data for its limit, which the first write that adds to it would otherwise do. */
-  measureData(): Promise<unknown>;
+  /** Tries the writes that are waiting, apart from key `except`. Rejects if one has to wait again. */
+  flush(except?: string): Promise<void>;
   /** After the data under the session has been swapped, tells the listeners that all of it is new. */
   announceNewData(): Promise<void>;
   /** A listener cannot fail a write. Gives the call that stops listening. */
@@ -91,11 +89,12 @@ export function accessTo({ tx, exclusive, inTransaction, trackTables }: Session)
     if (written) await listeners.emit(written.report);
   }
 
-  async function flush(): Promise<void> {
+  async function flush(except?: string): Promise<void> {
     const unlessFinal = (error: unknown): void => {
       if (!isFinal(error)) throw error;
     };
-    await Promise.all([...waiting.keys()].map((key) => attempt(key).catch(unlessFinal)));
+    const keys = [...waiting.keys()].filter((key) => key !== except);
+    await Promise.all(keys.map((key) => attempt(key).catch(unlessFinal)));
   }
 
   /** Queues them ahead of a new write, which their failure does not stop. */
@@ -129,7 +128,6 @@ export function accessTo({ tx, exclusive, inTransaction, trackTables }: Session)
     },
     isWaiting: (key) => waiting.has(key),
     flush,
-    measureData: () => exclusive(() => limit.measure(tx)),
     onWrite: listeners.add,
     affects: (change, query) => tablesRead.get(query)?.has(change.table) ?? false,
   };

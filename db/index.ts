@@ -12,6 +12,7 @@ export { beginErase, isEraseUnfinished } from './erasure';
 export { newId } from './ids';
 export { safetyCopyOf } from './migrate';
 export { rebuildDatabase, rebuildSnapshot, type Remains } from './repair';
+export type { ListName, Snapshot } from './registry';
 export type { Transaction } from './session';
 export { spareChangeOf } from './spare';
 export { reverseWrite } from './undo';

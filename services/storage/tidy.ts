@@ -14,6 +14,6 @@ export function tidyStorage(storage: Storage): Promise<void> {
     await ((await repository.read(isEraseUnfinished)) ? finishErase(storage) : covers.sweep());
     await files.clearCache();
     await files.makeFolder(startedSign(numberOf(repository.name())));
-    await Promise.all([repository.measureData(), spare.renew(), files.persist()]);
+    await Promise.all([spare.renew(), files.persist()]);
   });
 }
