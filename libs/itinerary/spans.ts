@@ -22,15 +22,16 @@ export function partOn({ dayDate, endDay }: Span, day: Day): Part | null {
 const KIND =
   /\b(?:(hotel|hostel|motel|inn|guest ?house|homestay|airbnb|b&b|apartment|resort|lodge|villa|ryokan|riad|bungalow|cabin|camp(?:site|ing)?|room|stay|check[- ]?in)|train|sleeper|nightjet|rail|bus|coach|flight|fly|plane|ferry|boat|cruise|drive|overnight|to)\b|→|->|✈/i;
 
-/** The title is all that tells a stay from a journey. One that tells neither simply ends. */
-function endingOf(title: string): 'Check-out' | 'Arrives' | 'Ends' {
+/** Guesses from the title whether a plan is a stay, a journey or neither. */
+export function endingOf(title: string): 'check-out' | 'arrival' | 'end' {
   const kind = KIND.exec(title.replace(/\bovernight(?= (stay|at|in)\b)/i, 'stay'));
-  return kind ? (kind[1] ? 'Check-out' : 'Arrives') : 'Ends';
+  return kind ? (kind[1] ? 'check-out' : 'arrival') : 'end';
 }
 
 /** Such as "Arrives 07:15". */
 export function endLabel({ title, endTime }: TimedSpan, uses24Hours: boolean): string {
-  return endTime ? `${endingOf(title)} ${timeLabel(endTime, uses24Hours)}` : endingOf(title);
+  const word = { 'check-out': 'Check-out', arrival: 'Arrives', end: 'Ends' }[endingOf(title)];
+  return endTime ? `${word} ${timeLabel(endTime, uses24Hours)}` : word;
 }
 
 /** When a plan is, as one of its days shows it. With no `day`, it is shown whole. */

@@ -1,0 +1,2 @@
+export { useAskAboutReminders } from '@/hooks/use-reminder-access';
+export { useUpkeep } from '@/hooks/use-upkeep';
