@@ -49,7 +49,7 @@ function CurrencyCharts({
   const today = useToday();
   const { total, meter } = entry;
   const byDay = spendingByDay(trip, total.currency, totals);
-  const days = chartDays(trip, today, byDay, { budget: meter?.budget ?? null, spent: total });
+  const days = chartDays(trip, today, byDay, { budget: meter?.budget ?? null, totals });
   const average = tripStatus(trip, today) === 'ongoing' && dailyAverage(days, today);
   return (
     <>

@@ -4,6 +4,7 @@ import { StyleSheet, View, type TextInput } from 'react-native';
 import { CurrencyPicker } from '@/components/budget/currency-picker';
 import { Text } from '@/components/ui/display/text';
 import { Field, Select } from '@/components/ui/forms/field';
+import { explainAmount } from '@/components/ui/forms/problem-words/money';
 import type { EditorForm } from '@/components/ui/forms/use-editor-form';
 import { useField, useFieldError, useFieldValue } from '@/components/ui/forms/use-field';
 import type { PickerProps } from '@/components/ui/pickers/picker-sheet';
@@ -14,7 +15,6 @@ import type { AmountForm } from '@/libs/forms/amount';
 import { tripCurrencies } from '@/libs/money/budget';
 import { formatAmount } from '@/libs/money/format-amount';
 import { money } from '@/libs/money/money';
-import { explainAmount } from '@/libs/money/read-amount';
 import { readSum, withOperator, type Operator } from '@/libs/money/read-sum';
 import { routeCurrencies, type Route } from '@/libs/trips/route';
 

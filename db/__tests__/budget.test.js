@@ -31,8 +31,8 @@ const tripWith = (budgets, expenses) =>
     for (const [currency, amountMinor] of Object.entries(budgets)) {
       await addBudgetLine(tx, tripId, { currency, amountMinor });
     }
-    for (const fields of expenses)
-      await addExpense(tx, tripId, expenseFields(categories[0], fields));
+    for (const { entered, ...fields } of expenses)
+      await addExpense(tx, tripId, expenseFields(categories[0], fields), entered);
     return tripId;
   });
 

@@ -1,4 +1,4 @@
-import { and, eq, isNull, sql } from 'drizzle-orm';
+import { and, eq, gte, isNull, or, sql } from 'drizzle-orm';
 
 import { placeholder, prepared } from '@/db/helpers';
 import { budgetLine, expense } from '@/db/schema';
@@ -27,6 +27,7 @@ const ledgerRows = prepared((tx) =>
         eq(expense.currency, budgetLine.currency),
         eq(expense.date, placeholder('today')),
         isNull(expense.lastDay),
+        or(isNull(expense.enteredOn), gte(expense.enteredOn, expense.date)),
       ),
     )
     .where(eq(budgetLine.tripId, placeholder('tripId')))
@@ -37,7 +38,7 @@ const ledgerRows = prepared((tx) =>
           id: expense.categoryId,
           currency: expense.currency,
           amountMinor: sql<null>`null`,
-          entered: sql<number>`0`,
+          entered: sql<number>`max(${expense}.rowid)`,
           sum: NET_SUM,
         })
         .from(expense)
@@ -67,7 +68,7 @@ export async function getLedger(
   const totals = [];
   for (const [id, currency, amountMinor, entered, sum] of rows) {
     const total = money(BigInt(sum), currency);
-    if (amountMinor === null) totals.push({ categoryId: id, total });
+    if (amountMinor === null) totals.push({ categoryId: id, total, lastEntry: entered });
     else lines.push({ entered, line: { id, tripId, currency, amountMinor }, spentToday: total });
   }
   return drawUpLedger(

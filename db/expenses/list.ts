@@ -6,7 +6,6 @@ import { category, expense, item } from '@/db/schema';
 import type { Transaction } from '@/db/session';
 import { NET_SUM } from '@/db/totals';
 import { groupTotals, type KeyedTotals } from '@/libs/expenses/totals';
-import type { DatedTotal } from '@/libs/money/budget-by-day';
 import { money, type Money } from '@/libs/money/money';
 import type { ExpenseFilter, ListedExpense } from '@/libs/records';
 
@@ -96,21 +95,6 @@ export async function getExpensePage(
     between(expense.date, earliest.date, latest.date),
   );
   return { expenses, dayTotals: await totalsBy(tx, expense.date, ofPage) };
-}
-
-/** By currency, and by the days that the expenses cover. */
-export async function getFilteredTotals(
-  tx: Transaction,
-  tripId: string,
-  filter: ExpenseFilter,
-): Promise<DatedTotal[]> {
-  const { date, lastDay, currency } = expense;
-  const rows = await tx
-    .select({ date, lastDay, currency, minor: NET_SUM })
-    .from(expense)
-    .where(matchesFilter(tripId, filter))
-    .groupBy(currency, date, lastDay);
-  return rows.map(({ minor, currency: code, ...days }) => ({ ...days, total: money(minor, code) }));
 }
 
 const latestEntered = prepared((tx) =>

@@ -13,6 +13,7 @@ import {
 import { newId } from '@/db/ids';
 import { category, expense } from '@/db/schema';
 import type { Transaction } from '@/db/session';
+import type { Day } from '@/libs/days/days';
 import type { ExpenseFields } from '@/libs/records';
 import { expenseRules } from '@/libs/records/expense';
 import { refused, toAppError } from '@/libs/app-error';
@@ -39,12 +40,14 @@ async function explainRefusal(
 
 const insert = prepared((tx) => tx.insert(expense).values(placeholderRow(expense)).prepare());
 
+/** `enteredOn` is today in the phone's zone. */
 export async function addExpense(
   tx: Transaction,
   tripId: string,
   input: ExpenseFields,
+  enteredOn: Day | null = null,
 ): Promise<string> {
-  const row = { ...checked(expenseRules, input), id: newId(), tripId, enteredOn: null };
+  const row = { ...checked(expenseRules, input), id: newId(), tripId, enteredOn };
   await requireRoomFor(tx, 'expenses', () => countExpenses(tx, tripId));
   await insert(tx)
     .run(row)
@@ -52,7 +55,7 @@ export async function addExpense(
   return row.id;
 }
 
-/** The free limit has to have room for all of them. */
+/** For imports, which have no day of entry. The free limit must have room for all of them. */
 export async function addExpenses(
   tx: Transaction,
   tripId: string,

@@ -6,6 +6,7 @@ import { editableAmount } from '@/libs/money/format-amount';
 import { MAX_AMOUNT_MINOR, type StoredAmount } from '@/libs/money/money';
 import type { BudgetLine } from '@/libs/records';
 import { rule } from '@/libs/records/fields';
+import { problem } from '@/libs/records/problems';
 
 import { withAmountRead, type AmountForm } from './amount';
 
@@ -19,7 +20,7 @@ export function budgetForm(
       rule(
         (code) =>
           others.some((line) => line.currency === code) &&
-          `This trip already has a budget in ${code}.`,
+          problem({ code: 'second-budget', currency: code }),
       ),
     );
   return withAmountRead(z.object({ amount: z.string(), currency }), locale);

@@ -2,6 +2,7 @@ import * as z from 'zod/mini';
 
 import { categoryRules, type Category, type CategoryFields } from '@/libs/records/category';
 import { rule } from '@/libs/records/fields';
+import { problem } from '@/libs/records/problems';
 import { nameKey } from '@/libs/text/text';
 
 /** `own` is the name that the category has now, which may stay even if it reads like another. */
@@ -14,7 +15,7 @@ export function categoryForm(
   return categoryRules.check(
     rule(({ name }) => {
       const twin = name !== own && taken.get(nameKey(name));
-      return twin && `There is already a category called “${twin}”.`;
+      return twin && problem({ code: 'category-name-taken', name: twin });
     }, 'name'),
   );
 }

@@ -4,7 +4,7 @@ import type { Day } from '@/libs/days/days';
 import { memoByKey } from '@/libs/memo';
 import { editableAmount } from '@/libs/money/format-amount';
 import { money, moneyOf } from '@/libs/money/money';
-import { explainAmount, type AmountReading } from '@/libs/money/read-amount';
+import type { AmountReading } from '@/libs/money/read-amount';
 import { readSum } from '@/libs/money/read-sum';
 import type { Destination, Expense, ExpenseFields } from '@/libs/records';
 import { expenseShape, lastDayRule, refundProblem } from '@/libs/records/expense';
@@ -12,7 +12,7 @@ import { rule } from '@/libs/records/fields';
 import { plainFigures } from '@/libs/text/digits';
 import { currencyOn, type Route } from '@/libs/trips/route';
 
-import { withAmountRead, type AmountForm } from './amount';
+import { amountProblem, withAmountRead, type AmountForm } from './amount';
 
 export type ExpenseForm = AmountForm &
   Omit<ExpenseFields, 'amountMinor' | 'refundedMinor'> & { refund: string };
@@ -29,7 +29,7 @@ export function readRefund(
 function typedRefundProblem(form: ExpenseForm, locale: string): string | false {
   if (form.refund === '') return false;
   const refund = readRefund(form, locale);
-  if ('problem' in refund) return explainAmount(refund, form.currency, locale);
+  if ('problem' in refund) return amountProblem(refund, form.currency, locale);
   const amount = readSum(form.amount, form.currency, locale);
   return 'amountMinor' in amount && refundProblem(amount.amountMinor, refund.amountMinor);
 }

@@ -2,7 +2,7 @@ import { tripLength, type Day } from '@/libs/days/days';
 import { daysUsing, type Route } from '@/libs/trips/route';
 
 import type { Budgeted } from './budget';
-import { currencyOf, isSpentWhole } from './currencies';
+import { smallestPayment } from './currencies';
 import { minus, money, type Money } from './money';
 
 export type Allowance = {
@@ -14,21 +14,16 @@ export type Allowance = {
   leftToday: Money | null;
 };
 
-/** The smallest amount that is paid in practice, in minor units. */
-export function smallestPayment(currency: string): bigint {
-  return isSpentWhole(currency) ? 10n ** BigInt(currencyOf(currency).decimals) : 1n;
-}
-
 /** One day's part of an amount, rounded down to what can be paid. */
 export function dailyShare({ minor, currency }: Money, days: number): Money {
   const unit = smallestPayment(currency);
   return money(minor > 0n ? (minor / (unit * BigInt(days))) * unit : 0n, currency);
 }
 
-type BudgetUse = {
+export type BudgetUse = {
   budget: Money;
   spent: Money;
-  /** The part of `spent` that is one-day expenses dated today. */
+  /** The part of `spent` that is today's own spending, as `spendingKind` defines it. */
   spentToday: Money;
 };
 

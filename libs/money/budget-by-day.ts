@@ -1,16 +1,29 @@
 import { daysBetween, tripDays, type Day, type TripDates } from '@/libs/days/days';
 import { daysUsing, type Route } from '@/libs/trips/route';
 
-import { allowanceOn, dailyShare, smallestPayment } from './allowance';
+import { allowanceOn, dailyShare, type BudgetUse } from './allowance';
+import { smallestPayment } from './currencies';
 import { minus, money, plus, type Money } from './money';
 
 /** What was spent on one day, or over the days from `date` to `lastDay`. */
-export type DatedTotal = { date: Day; lastDay: Day | null; total: Money };
+export type DatedTotal = { date: Day; lastDay: Day | null; enteredOn: Day | null; total: Money };
+
+/** Only `oneDay` spending comes out of its day's allowance. The rest is set aside from the budget. */
+export function spendingKind({
+  date,
+  lastDay,
+  enteredOn,
+}: DatedTotal): 'oneDay' | 'booked' | 'spread' {
+  if (lastDay) return 'spread';
+  return enteredOn && enteredOn < date ? 'booked' : 'oneDay';
+}
 
 export type DaySpending = {
   day: Day;
   /** The one-day expenses, which the allowance is for. */
   oneDay: Money;
+  /** The one-day expenses that were entered on an earlier day. */
+  booked: Money;
   /** This day's part of the costs that cover several days. */
   spread: Money;
   total: Money;
@@ -39,15 +52,22 @@ export function spendingByDay(
   totals: DatedTotal[],
 ): SpendingByDay {
   const none = money(0, currency);
-  const days = tripDays(trip).map((day) => ({ day, oneDay: none, spread: none, total: none }));
+  const days = tripDays(trip).map((day) => ({
+    day,
+    oneDay: none,
+    booked: none,
+    spread: none,
+    total: none,
+  }));
   let before = none;
   let after = none;
-  for (const { date, lastDay, total } of totals) {
+  for (const cost of totals) {
+    const { date, lastDay, total } = cost;
     const length = lastDay ? daysBetween(date, lastDay) + 1 : 1;
     const offset = daysBetween(trip.startDate, date);
     const partBefore = (index: number): Money =>
       money(partInFirstDays(total, length, index - offset), total.currency);
-    const kind = lastDay ? 'spread' : 'oneDay';
+    const kind = spendingKind(cost);
     const first = Math.max(0, offset);
     days.slice(first, Math.max(0, offset + length)).forEach((each, index) => {
       const part = minus(partBefore(first + index + 1), partBefore(first + index));
@@ -67,30 +87,39 @@ export type ChartDay = DaySpending & {
   over: Money;
 };
 
+/** The arguments for `allowanceOn`, from one currency's costs. */
+export function budgetUseOn(day: Day, budget: Money, costs: DatedTotal[]): BudgetUse {
+  const sum = (some: DatedTotal[]): Money =>
+    some.map(({ total }) => total).reduce(plus, money(0, budget.currency));
+  const ofDay = costs.filter((cost) => cost.date === day && spendingKind(cost) === 'oneDay');
+  return { budget, spent: sum(costs), spentToday: sum(ofDay) };
+}
+
+/** With no day of entry, a one-day cost whose date has come is taken to have been entered on it. */
+function wasEnteredBy(day: Day, { date, lastDay, enteredOn }: DatedTotal, today: Day): boolean {
+  return enteredOn ? enteredOn <= day : lastDay !== null || date <= day || date > today;
+}
+
 /**
- * The days on which a currency is used, each with its allowance. A past day has the one that it had
- * then, before the following days were spent. A day to come has the share that it has now.
+ * The days on which a currency is used, each with its allowance. A past day's comes from what had
+ * been entered by then. A day to come has the share that it has now.
  */
 export function chartDays(
   trip: Route,
   today: Day,
-  { days }: SpendingByDay,
-  { budget, spent }: { budget: Money | null; spent: Money },
+  { days, before: { currency } }: SpendingByDay,
+  { budget, totals }: { budget: Money | null; totals: DatedTotal[] },
 ): ChartDay[] {
-  const none = money(0, spent.currency);
-  const own = new Set(daysUsing(trip, spent.currency));
-  const oneDayTotal = (from: Day, to: Day): Money =>
-    days.reduce(
-      (sum, { day, oneDay }) => (from <= day && day <= to ? plus(sum, oneDay) : sum),
-      none,
-    );
+  const none = money(0, currency);
+  const own = new Set(daysUsing(trip, currency));
+  const shareOn = (day: Day, costs: DatedTotal[]): Money | null =>
+    budget && (allowanceOn(day, trip, budgetUseOn(day, budget, costs))?.perDay ?? null);
+  const currentShare = shareOn(today, totals);
   const allowanceOf = (day: Day): Money | null => {
-    if (!budget || !own.has(day)) return null;
-    const asOf = day < today ? day : today;
-    const spentToday = oneDayTotal(asOf, asOf);
-    const spentSince = minus(oneDayTotal(asOf, today), spentToday);
-    const use = { budget, spent: minus(spent, spentSince), spentToday };
-    return allowanceOn(asOf, trip, use)?.perDay ?? null;
+    if (!own.has(day)) return null;
+    if (day >= today) return currentShare;
+    const enteredByThen = totals.filter((cost) => wasEnteredBy(day, cost, today));
+    return shareOn(day, enteredByThen);
   };
   return days
     .filter(({ day, total }) => own.has(day) || total.minor > 0n)
@@ -106,4 +135,12 @@ export function chartDays(
 export function dailyAverage(days: DaySpending[], today: Day): Money | null {
   const totals = days.filter(({ day }) => day <= today).map(({ total }) => total);
   return totals.length > 0 ? dailyShare(totals.reduce(plus), totals.length) : null;
+}
+
+/** The earliest of the days with the most spending, or null if nothing was spent. */
+export function dearestDay<T extends DaySpending>(days: T[]): T | null {
+  return days.reduce<T | null>(
+    (dearest, day) => (day.total.minor > (dearest?.total.minor ?? 0n) ? day : dearest),
+    null,
+  );
 }

@@ -13,9 +13,10 @@ export type Meter = {
   over: Money;
 };
 
-export type CategoryTotal = { categoryId: string; total: Money };
+/** `lastEntry` ranks totals by when their latest expense was entered. */
+export type CategoryTotal = { categoryId: string; total: Money; lastEntry: number };
 export type Spending = { total: Money; byCategory: CategoryTotal[] };
-/** `spentToday` is the one-day expenses dated today. */
+/** `spentToday` is the one-day expenses dated today that were not entered on an earlier day. */
 type LineToday = { line: BudgetLine; spentToday: Money };
 export type Budgeted = Spending & LineToday & { meter: Meter };
 export type Ledger = { budgeted: Budgeted[]; unbudgeted: Spending[] };

@@ -38,6 +38,11 @@ export function isSpentWhole(code: string): boolean {
   return currencyOf(code).spentWhole;
 }
 
+/** The smallest amount that is paid in practice, in minor units. */
+export function smallestPayment(code: string): bigint {
+  return isSpentWhole(code) ? 10n ** BigInt(currencyOf(code).decimals) : 1n;
+}
+
 export function regionOf(locale: string): string | undefined {
   return /-([A-Z]{2})(?:-|$)/.exec(locale)?.[1];
 }

@@ -6,17 +6,12 @@ import { currenciesAt, currenciesStartingWith } from '@/libs/places/places';
 import { currencyOf, OFFERED_CURRENCIES, type Currency } from './currencies';
 import { byPreference } from './currency-search-order';
 
-/** These lead among equal matches, so "dollar" does not start with Barbados. */
-const MOST_USED = 'USD EUR GBP JPY CNY AUD CAD CHF INR MXN KRW HKD SGD NZD AED'.split(' ');
-/** Names that people use and the list does not. */
-const NICKNAMES: Record<string, string[]> = { CNY: ['renminbi'], GBP: ['pound sterling'] };
-
 type Entry = { currency: Currency; code: string; names: string[]; symbols: string[] };
 
 const ENTRIES = OFFERED_CURRENCIES.map((currency): Entry => ({
   currency,
   code: currency.code.toLowerCase(),
-  names: [currency.name, ...currency.countries, ...(NICKNAMES[currency.code] ?? [])].map(placeKey),
+  names: [currency.name, ...currency.countries, ...currency.otherNames].map(placeKey),
   symbols: currency.spellings.map(placeKey),
 }));
 
@@ -78,7 +73,7 @@ function matchesFor(text: string, query: string): Match[] {
 /** Offered currencies by code, name, symbol or place. `preferred` codes lead among equals. */
 export function searchCurrencies(text: string, preferred: string[]): Currency[] {
   const query = placeKey(text);
-  const compare = byPreference(query ? [...preferred, ...MOST_USED] : preferred);
+  const compare = byPreference(preferred);
   const matches = matchesFor(text, query)
     .sort((a, b) => a.distance - b.distance || compare(a.currency, b.currency))
     .map(({ currency }) => currency);

@@ -61,7 +61,9 @@ export function explainAmount(reading: AmountProblem, code: string, locale: stri
     case 'other-currency':
       return `“${reading.written}” is not ${code}. Change the currency, or remove it.`;
     case 'ambiguous': {
-      const [small, large] = reading.readings.map((each) => formatAmount(each, locale));
+      const [small, large] = reading.readingsMinor.map((each) =>
+        formatAmount(money(each, code), locale),
+      );
       return `This could be ${small} or ${large}. Use “${decimalMark}” for decimals, and nothing between thousands.`;
     }
   }

@@ -2,14 +2,13 @@ import { plainFigures } from '@/libs/text/digits';
 
 import { currencyOf } from './currencies';
 import { isSignOf, namesACurrency, ownsPoint } from './currency-signs';
-import { money, type Money } from './money';
 import { numberStyleOf } from './number-style';
 
 export type AmountProblem =
   | { problem: 'not-positive' | 'too-large' }
   | { problem: 'too-many-decimals' | 'other-currency'; written: string }
-  | { problem: 'not-a-number'; written: string; cause?: 'unfinished' | 'zero-divisor' }
-  | { problem: 'ambiguous'; readings: [Money, Money] };
+  | { problem: 'not-a-number'; written: string; cause?: 'unfinished' | 'zero-divisor' | 'date' }
+  | { problem: 'ambiguous'; readingsMinor: [number, number] };
 
 type Digits = { whole: string; fraction: string };
 /** One number, with every digit that was written for it. */
@@ -79,7 +78,7 @@ function splitAtMark(text: string, code: string, locale: string): Digits | Amoun
   if (isRegionsMark && !spentWhole) return { whole: before, fraction: after };
   if (decimals < 3) return { whole: before + after, fraction: '' };
   const minor = Number(before + after);
-  return { problem: 'ambiguous', readings: [money(minor, code), money(minor * 1000, code)] };
+  return { problem: 'ambiguous', readingsMinor: [minor, minor * 1000] };
 }
 
 function inThousands({ whole, fraction }: Digits): Digits {
@@ -91,7 +90,7 @@ export function readFigures(text: string, code: string, locale: string): Figures
   const [, before = '', number, after = ''] = PARTS.exec(text.trim()) ?? [];
   if (number === undefined) return unreadable(text.trim());
 
-  const pointAfterSign = number.startsWith('.') && /\S$/.test(before);
+  const pointAfterSign = number.startsWith('.') && before.trim() !== '';
   const written =
     pointAfterSign && ownsPoint(code, before, number.slice(1)) ? number.slice(1) : number;
   const afterK = /^ ?k(.*)$/i.exec(after)?.[1];

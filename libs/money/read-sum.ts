@@ -1,9 +1,12 @@
-import { currencyOf } from './currencies';
+import { plainFigures } from '@/libs/text/digits';
+
+import { currencyOf, smallestPayment } from './currencies';
+import { numberStyleOf } from './number-style';
 import { decimalsProblem, readAmount, withinLimits, type AmountReading } from './read-amount';
 import {
   plainAmount,
   readFigures,
-  unreadable,
+  twoWayMarkIn,
   type AmountProblem,
   type Figures,
 } from './read-figures';
@@ -20,9 +23,10 @@ const ratioOf = ({ whole, fraction }: Figures): Ratio => ({
 
 /** A keyboard's signs become the keys' own. The x of "MXN" and the slash of "S/" are no signs. */
 function plainSum(text: string, code: string): string {
+  // Hermes skips a lookbehind's alternative that starts with ^, so each has its own lookbehind.
   return plainAmount(text, code)
-    .replace(/\*|(?<!\p{L}|^0)x(?!\p{L})/giu, '×')
-    .replace(/(?<!(?:^|\P{L})[sb])\//giu, '÷')
+    .replace(/\*|(?<!\p{L})(?<!^0)x(?!\p{L})/giu, '×')
+    .replace(/(?<!^[sb])(?<!\P{L}[sb])\//giu, '÷')
     .replace(/ ?=$/, '');
 }
 
@@ -31,22 +35,62 @@ function factorProblem(figures: Figures, code: string): AmountProblem | null {
   return /\d\d0$/.test(figures.fraction) ? decimalsProblem(figures, code) : null;
 }
 
+const SMALLEST_PRICE_WITH_RATE = 100;
+
+type Operand = { text: string; divides: boolean; figures: Figures | AmountProblem };
+
+/** The figures of "1.075" read with decimals. Nobody writes a rate as "45.000". */
+function asRate({ text }: Operand, locale: string): Figures | null {
+  const mark = twoWayMarkIn(text);
+  if (!mark || (mark === ',' && numberStyleOf(locale).decimalMark !== ',')) return null;
+  const [whole = '', fraction = ''] = text.split(mark);
+  return fraction === '000' ? null : { whole, fraction, written: text };
+}
+
+/** A figure such as 1.075 is a rate where it scales a price. Of two such, the smaller is the rate. */
+function rateAmong(operands: Operand[], operand: Operand, locale: string): Figures | null {
+  const rate = asRate(operand, locale);
+  if (!rate) return null;
+  const scalesPrice = operands.some((other) => {
+    if (other === operand || other.divides || 'problem' in other.figures) return false;
+    const whole = Number(other.figures.whole);
+    const isSmallerRate = asRate(other, locale) && whole <= Number(rate.whole + rate.fraction);
+    return whole >= SMALLEST_PRICE_WITH_RATE && !isSmallerRate;
+  });
+  return scalesPrice ? rate : null;
+}
+
 function readProduct(text: string, code: string, locale: string): Ratio | AmountProblem {
-  const factors = text.split(/(?=[×÷])/);
+  const operands = text.split(/(?=[×÷])/).map((part, index): Operand => {
+    const own = (index === 0 ? part : part.slice(1)).trim();
+    return { text: own, divides: part.startsWith('÷'), figures: readFigures(own, code, locale) };
+  });
   let [numerator, denominator] = [1n, 1n];
-  for (const [index, factor] of factors.entries()) {
-    const figures = readFigures(index === 0 ? factor : factor.slice(1), code, locale);
+  for (const operand of operands) {
+    const rate = rateAmong(operands, operand, locale);
+    const figures = rate ?? operand.figures;
     if ('problem' in figures) return figures;
-    const problem = (factors.length > 1 ? factorProblem : decimalsProblem)(figures, code);
+    const problem = !rate && (operands.length > 1 ? factorProblem : decimalsProblem)(figures, code);
     if (problem) return problem;
     const value = ratioOf(figures);
-    const divides = factor.startsWith('÷');
+    const { divides } = operand;
     numerator *= divides ? value.denominator : value.numerator;
     denominator *= divides ? value.numerator : value.denominator;
   }
   return denominator === 0n
     ? { problem: 'not-a-number', written: text, cause: 'zero-divisor' }
     : { numerator, denominator };
+}
+
+const YEAR_FIRST = /^(?:19|20)\d\d([-‐‑–/])(?:0?[1-9]|1[0-2])\1(?:[0-2]?\d|3[01])$/;
+const YEAR_LAST = /^([0-2]?\d|3[01])([-‐‑–/])([0-2]?\d|3[01])\2(?:19|20)?\d\d$/;
+
+/** The sum keys type − and ÷, which no date is written with. */
+function isDate(text: string): boolean {
+  if (/[−÷]/.test(text)) return false;
+  const plain = plainFigures(text).trim();
+  const [, first, , second] = YEAR_LAST.exec(plain) ?? [];
+  return YEAR_FIRST.test(plain) || Math.min(Number(first), Number(second)) <= 12;
 }
 
 /** Reads an amount field, which holds an amount or a sum. A sum is rounded once, half up. */
@@ -56,8 +100,10 @@ export function readSum(text: string, code: string, locale: string): AmountReadi
   if (!/\d\D*[+−×÷]/.test(sum) || /^[\d.,]+[.,]\d\d-$/.test(text.trim())) {
     return readAmount(text, code, locale);
   }
-  // Nobody subtracts or divides by "03": that is a pasted date.
-  if (/\d[−÷]0\d/.test(sum)) return unreadable(text.trim());
+  // Nobody subtracts or divides by "03", so that is part of a date too.
+  if (isDate(text) || /\d[−÷]0\d/.test(sum)) {
+    return { problem: 'not-a-number', written: text.trim(), cause: 'date' };
+  }
   const dangling = /([+−×÷]) ?(?:[+−×÷]|$)/.exec(sum)?.[1];
   if (dangling) return { problem: 'not-a-number', written: dangling, cause: 'unfinished' };
 
@@ -69,8 +115,9 @@ export function readSum(text: string, code: string, locale: string): AmountReadi
     numerator = numerator * value.denominator + signed * denominator;
     denominator *= value.denominator;
   }
-  const scale = BigInt(10 ** currencyOf(code).decimals);
-  return withinLimits((2n * numerator * scale + denominator) / (2n * denominator));
+  const unit = smallestPayment(code);
+  const unitsPerWhole = BigInt(10 ** currencyOf(code).decimals) / unit;
+  return withinLimits(((2n * numerator * unitsPerWhole + denominator) / (2n * denominator)) * unit);
 }
 
 /** As on a calculator, a key takes the place of the one before it, and needs a number to follow. */

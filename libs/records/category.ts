@@ -3,6 +3,7 @@ import * as z from 'zod/mini';
 import { nameKey } from '@/libs/text/text';
 
 import { idRule, storedNameRule, textRule } from './fields';
+import { problem } from './problems';
 
 /** The Feather icons that a category can have. */
 export const CATEGORY_ICONS = [
@@ -27,8 +28,8 @@ export const CATEGORY_ICONS = [
 ] as const;
 
 export const categoryRules = z.object({
-  name: textRule('categoryName', 'Give the category a name.'),
-  icon: z.enum(CATEGORY_ICONS, 'Not a category icon.'),
+  name: textRule('categoryName', problem({ code: 'no-category-name' })),
+  icon: z.enum(CATEGORY_ICONS),
 });
 export type CategoryFields = z.infer<typeof categoryRules>;
 

@@ -4,11 +4,12 @@ import type { Day } from '@/libs/days/days';
 
 import type { Category } from './category';
 import { amountShape, dayRule, idRule, ofTripShape, rule, textRule } from './fields';
+import { problem } from './problems';
 
 export const expenseShape = {
   ...amountShape,
   /** How much of the amount came back. Every total counts the difference. */
-  refundedMinor: z.int().check(z.nonnegative('A refund cannot be below zero.')),
+  refundedMinor: z.int().check(z.nonnegative(problem({ code: 'negative-refund' }))),
   categoryId: idRule,
   date: dayRule,
   /** Null unless the cost is spread over several days. */
@@ -18,11 +19,11 @@ export const expenseShape = {
 };
 
 export function refundProblem(amountMinor: number, refundedMinor: number): string | false {
-  return refundedMinor > amountMinor && 'A refund is at most the amount.';
+  return refundedMinor > amountMinor && problem({ code: 'refund-above-amount' });
 }
 
 export const lastDayRule = rule<{ date: Day; lastDay: Day | null }>(
-  ({ date, lastDay }) => lastDay && lastDay <= date && 'The last day must be later than the first.',
+  ({ date, lastDay }) => lastDay && lastDay <= date && problem({ code: 'last-day-not-later' }),
   'lastDay',
 );
 

@@ -1,5 +1,5 @@
 // Where a trip's traveller is on each day, and what they pay in there.
-import { isTripDay, tripDays, type Day, type TripDates } from '@/libs/days/days';
+import { daysBetween, isTripDay, tripDays, type Day, type TripDates } from '@/libs/days/days';
 
 /** The part of a destination that the route is worked out from. */
 export type Stop = { startDate: Day | null; endDate: Day | null; currency: string | null };
@@ -25,13 +25,29 @@ export function destinationsOn<T extends Stop>(trip: Route<T>, day: Day): T[] {
 }
 
 /**
- * Where the traveller is: on a travel day, the later destination. A trip's only destination needs
- * no dates for this. Null outside the trip, and on a day that no destination has.
+ * Where a trip day is spent: at the dated destinations that cover it, or else at the undated ones,
+ * or else at the dated one before it (or the first). Empty outside the trip.
+ */
+export function placesOn<T extends Stop>(trip: Route<T>, day: Day): T[] {
+  if (!isTripDay(trip, day)) return [];
+  const covering = destinationsOn(trip, day);
+  if (covering.length > 0) return covering;
+  const undated = trip.destinations.filter((stop) => !isDated(stop));
+  if (undated.length > 0) return undated;
+  const dated = trip.destinations.filter(isDated).sort(byDates);
+  const lastLeft = dated
+    .filter(({ endDate }) => endDate < day)
+    .sort((a, b) => daysBetween(b.endDate, a.endDate));
+  return lastLeft.length > 0 ? lastLeft.slice(-1) : dated.slice(0, 1);
+}
+
+/**
+ * Where the traveller is: on a travel day, the later destination. Null outside the trip, and on a
+ * day that several undated destinations share.
  */
 export function destinationOn<T extends Stop>(trip: Route<T>, day: Day): T | null {
-  const [only, ...others] = trip.destinations;
-  if (only && others.length === 0 && !isDated(only)) return isTripDay(trip, day) ? only : null;
-  return destinationsOn(trip, day).at(-1) ?? null;
+  const places = placesOn(trip, day);
+  return places.length === 1 || places.every(isDated) ? (places.at(-1) ?? null) : null;
 }
 
 /** "Chiang Mai", or "Chiang Mai → Luang Prabang" on a travel day. Empty without dated ones. */
@@ -41,15 +57,33 @@ export function routeLabel(trip: Route<Stop & { name: string }>, day: Day): stri
     .join(' → ');
 }
 
-export function currencyOn(trip: Route, day: Day): string | null {
-  return destinationOn(trip, day)?.currency ?? null;
+export type PayingStop = Stop & { currency: string };
+
+/** Like `placesOn`, but a destination with no currency is skipped, so that it leaves no gap. */
+export function payingPlacesOn(trip: Route, day: Day): PayingStop[] {
+  const destinations = trip.destinations.filter((stop): stop is PayingStop => !!stop.currency);
+  return placesOn({ ...trip, destinations }, day);
 }
 
-/** The trip days of the dated destinations that use a currency, or every trip day if none does. */
+/** Where a day's payments may be made: a travel day's later destination, or every undated one. */
+export function likelyPlacesOn(trip: Route, day: Day): PayingStop[] {
+  const places = payingPlacesOn(trip, day);
+  return places.every(isDated) ? places.slice(-1) : places;
+}
+
+export function currencyOn(trip: Route, day: Day): string | null {
+  return likelyPlacesOn(trip, day)[0]?.currency ?? null;
+}
+
+export function routeUses({ destinations }: Route, currency: string): boolean {
+  return destinations.some((stop) => stop.currency === currency);
+}
+
+/** The days at destinations that use a currency, or every trip day if none does. */
 export function daysUsing(trip: Route, currency: string): readonly Day[] {
-  const stays = trip.destinations.filter(isDated).filter((stop) => stop.currency === currency);
   const days = tripDays(trip);
-  return stays.length > 0 ? days.filter((day) => stays.some((stay) => isTripDay(stay, day))) : days;
+  if (!routeUses(trip, currency)) return days;
+  return days.filter((day) => payingPlacesOn(trip, day).some((stop) => stop.currency === currency));
 }
 
 /** Each currency once: that of `day`, the destinations' in their order, home, then `others`. */

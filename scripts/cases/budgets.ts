@@ -1,18 +1,40 @@
 import type { Day } from '@/libs/days/days';
+import { startingCurrency, type Payment } from '@/libs/expenses/starting-currency';
 import { allowanceOn } from '@/libs/money/allowance';
 import { readMeter } from '@/libs/money/budget';
-import { money, plus, type Money } from '@/libs/money/money';
+import { budgetUseOn } from '@/libs/money/budget-by-day';
+import { money } from '@/libs/money/money';
+import type { Route } from '@/libs/trips/route';
 
 import { datesOf, type Range, type Runners } from './runner';
 
-type TodayCase = {
+type RouteCase = {
   trip: Range;
+  destinations: { from: Day | null; to: Day | null; currency: string | null }[];
+};
+
+type TodayCase = RouteCase & {
   today: Day;
-  destinations: { from: Day; to: Day; currency: string }[];
   currency: string;
   budget: number;
-  expenses: { date: Day; amount: number; refunded?: number; lastDay?: Day }[];
+  expenses: { date: Day; amount: number; refunded?: number; lastDay?: Day; entered?: Day }[];
 };
+
+type StartingCase = RouteCase & {
+  date: Day;
+  homeCurrency: string;
+  budgets: string[];
+  expenses: Payment[];
+};
+
+const routeOf = ({ trip, destinations }: RouteCase): Route => ({
+  ...datesOf(trip),
+  destinations: destinations.map(({ from, to, currency }) => ({
+    startDate: from,
+    endDate: to,
+    currency,
+  })),
+});
 
 export const budgetRunners: Runners = {
   meters({ budget, spent }: { budget: number; spent: number }) {
@@ -20,27 +42,23 @@ export const budgetRunners: Runners = {
     return { percent: Number(percent), level, over: Number(over.minor) };
   },
 
-  // The app has SQL add the expenses up. db/__tests__/budget.test.js puts these cases through that.
-  today({ trip, today, destinations, currency, budget, expenses }: TodayCase) {
-    const sum = (some: TodayCase['expenses']): Money =>
-      some
-        .map(({ amount, refunded = 0 }) => money(amount - refunded, currency))
-        .reduce(plus, money(0, currency));
-    const stops = destinations.map((each) => ({
-      ...datesOf([each.from, each.to]),
-      currency: each.currency,
+  'starting-currency'({ date, homeCurrency, budgets, expenses, ...route }: StartingCase) {
+    return startingCurrency({ ...routeOf(route), homeCurrency }, date, {
+      budgets,
+      payments: expenses,
+    });
+  },
+
+  // The meters add the expenses up in SQL. db/__tests__/budget.test.js runs these cases through that.
+  today({ today, currency, budget, expenses, ...route }: TodayCase) {
+    const costs = expenses.map(({ date, lastDay, entered, amount, refunded = 0 }) => ({
+      date,
+      lastDay: lastDay && lastDay > date ? lastDay : null,
+      enteredOn: entered ?? null,
+      total: money(amount - refunded, currency),
     }));
-    const allowance = allowanceOn(
-      today,
-      { ...datesOf(trip), destinations: stops },
-      {
-        budget: money(budget, currency),
-        spent: sum(expenses),
-        spentToday: sum(
-          expenses.filter(({ date, lastDay = date }) => date === today && lastDay <= date),
-        ),
-      },
-    );
+    const use = budgetUseOn(today, money(budget, currency), costs);
+    const allowance = allowanceOn(today, routeOf(route), use);
     return (
       allowance && {
         days: allowance.days,

@@ -80,12 +80,13 @@ export const MONEY_OPERATIONS = {
 
   addExpense: onTrip((world, dice, trip) => {
     const [expense, fields] = someExpense(world, dice, trip);
+    const enteredOn = someDay(dice);
     const write = ({ repository }, idOf) =>
-      repository.write(addExpense, idOf(trip.title), fields(idOf));
+      repository.write(addExpense, idOf(trip.title), fields(idOf), enteredOn);
     if (!world.premium && trip.expenses.length >= FREE_EXPENSES) {
       return refused('needs-premium', write);
     }
-    trip.expenses.push(expense);
+    trip.expenses.push({ ...expense, enteredOn });
     return write;
   }),
 
@@ -100,7 +101,7 @@ export const MONEY_OPERATIONS = {
     if (!world.premium && trip.expenses.length + added.length > FREE_EXPENSES) {
       return refused('needs-premium', write);
     }
-    trip.expenses.push(...added.map(([expense]) => expense));
+    trip.expenses.push(...added.map(([expense]) => ({ ...expense, enteredOn: null })));
     return write;
   }),
 

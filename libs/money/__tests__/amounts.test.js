@@ -1,9 +1,10 @@
 import fc from 'fast-check';
 
+import { explainAmount } from '@/components/ui/forms/problem-words/money';
 import { ALL_CURRENCIES } from '@/libs/money/currencies';
 import { editableAmount, formatAmount } from '@/libs/money/format-amount';
 import { MAX_AMOUNT_MINOR, money } from '@/libs/money/money';
-import { explainAmount, readAmount } from '@/libs/money/read-amount';
+import { readAmount } from '@/libs/money/read-amount';
 import { readSum } from '@/libs/money/read-sum';
 
 import { forAll } from '@/testing/properties';

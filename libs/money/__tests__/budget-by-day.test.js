@@ -1,8 +1,9 @@
 import fc from 'fast-check';
 
 import { shiftDay, tripDays } from '@/libs/days/days';
+import { startingCurrency } from '@/libs/expenses/starting-currency';
 import { allowanceOn } from '@/libs/money/allowance';
-import { chartDays, dailyAverage, spendingByDay } from '@/libs/money/budget-by-day';
+import { chartDays, dailyAverage, dearestDay, spendingByDay } from '@/libs/money/budget-by-day';
 import { MAX_AMOUNT_MINOR, money, plus } from '@/libs/money/money';
 import { daysUsing } from '@/libs/trips/route';
 
@@ -20,12 +21,34 @@ const minors = (days, key) => days.map((day) => day[key] && Number(day[key].mino
 
 const anyMinor = fc.bigInt({ min: 1n, max: BigInt(MAX_AMOUNT_MINOR) });
 const anyCurrency = fc.constantFrom('EUR', 'JPY', 'LAK', 'KWD');
-const anyTrip = fc
-  .tuple(anyDates, fc.array(fc.tuple(anyDates, anyCurrency), { maxLength: 3 }))
-  .map(([own, stops]) => ({
-    ...own,
-    destinations: stops.map(([stay, currency]) => ({ ...stay, currency })),
+// Destinations may be missing, undated, without a currency, or leave days between them.
+const anyStop = fc.tuple(
+  fc.option(fc.tuple(fc.nat(89), fc.nat(9)), { freq: 3 }),
+  fc.option(anyCurrency),
+);
+const anyTrip = fc.tuple(anyDates, fc.array(anyStop, { maxLength: 4 })).map(([own, stops]) => {
+  const days = tripDays(own);
+  const stay = ([first, nights]) =>
+    dates(days[first % days.length], days[(first % days.length) + nights] ?? own.endDate);
+  const destinations = stops.map(([span, currency]) => ({
+    ...(span ? stay(span) : dates(null, null)),
+    currency,
   }));
+  return { ...own, homeCurrency: 'GBP', destinations };
+});
+
+test('every trip day has a currency, and is one of that currency’s days', () => {
+  forAll([anyTrip], (trip) => {
+    const abroad = trip.destinations.map(({ currency }) => currency).filter(Boolean);
+    const expected = abroad.length > 0 ? abroad : ['GBP'];
+    const daysOf = new Map(expected.map((code) => [code, daysUsing(trip, code)]));
+    for (const day of tripDays(trip)) {
+      const currency = startingCurrency(trip, day, { budgets: [], payments: [] });
+      expect(expected).toContain(currency);
+      expect(daysOf.get(currency)).toContain(day);
+    }
+  });
+});
 
 test('following the allowance never overspends, and never lowers the next day’s', () => {
   const anyShares = fc.array(fc.constantFrom(0n, 35n, 99n, 100n), { minLength: 1 });
@@ -93,7 +116,7 @@ describe('a chart’s days', () => {
   const chart = (trip, today, budget, costs) =>
     chartDays(trip, march(today), spendingByDay(trip, 'EUR', costs), {
       budget,
-      spent: costs.map(({ total }) => total).reduce(plus),
+      totals: costs,
     });
 
   test('each have the allowance that they had then, and a hotel uses none of it', () => {
@@ -104,13 +127,38 @@ describe('a chart’s days', () => {
     expect(dailyAverage(days, march(3))).toEqual(eur(5501));
   });
 
+  test('keep their allowance whatever is entered later', () => {
+    const anyCost = fc
+      .tuple(fc.integer({ min: 1, max: 5000 }), fc.nat(8), fc.nat(2), fc.nat(7))
+      .map(([minor, day, nights, entered]) => ({
+        ...cost(eur(minor), day, nights && day + nights),
+        enteredOn: march(entered),
+      }));
+    forAll([fc.array(anyCost), fc.integer({ min: 1, max: 7 })], (costs, day) => {
+      const enteredByThen = costs.filter(({ enteredOn }) => enteredOn <= march(day));
+      expect(chart(WEEK, 8, eur(70_000), costs)[day - 1].allowance).toEqual(
+        chart(WEEK, day, eur(70_000), enteredByThen)[day - 1].allowance,
+      );
+    });
+  });
+
+  test('do not hold a booking against its day when that comes', () => {
+    const days = chart(WEEK, 3, eur(14_000), [{ ...cost(eur(9000), 3), enteredOn: march(2) }]);
+    expect(days[2]).toMatchObject({ allowance: eur(1000), over: eur(0), booked: eur(9000) });
+    expect(dearestDay(days).day).toBe(march(3));
+  });
+
   test('do not hold a cost dated ahead against its day', () => {
     const days = chart(WEEK, 1, eur(14_000), [cost(eur(7000), 7)]);
     expect(days.at(-1)).toMatchObject({ allowance: eur(1000), over: eur(0), total: eur(7000) });
   });
 
   test('are the currency’s own, and any other on which it was spent', () => {
-    const trip = { ...WEEK, destinations: [{ ...dates(march(4), march(5)), currency: 'EUR' }] };
+    const destinations = [
+      { ...dates(march(4), march(5)), currency: 'EUR' },
+      { ...dates(null, null), currency: 'CHF' },
+    ];
+    const trip = { ...WEEK, destinations };
     const days = chart(trip, 9, eur(1000), [cost(eur(200), 1)]);
     expect(days.map(({ day }) => day)).toEqual([march(1), march(4), march(5)]);
     expect(minors(days, 'allowance')).toEqual([null, 400, 800]);
