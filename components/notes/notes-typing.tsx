@@ -4,6 +4,7 @@ import { View, type TextInput } from 'react-native';
 import { Button } from '@/components/ui/controls/button';
 import { Text } from '@/components/ui/display/text';
 import { FieldError } from '@/components/ui/forms/field';
+import { explainProblem } from '@/components/ui/forms/problem-words';
 import { layout, RADIUS, SPACE, themed } from '@/components/ui/theme';
 import { makeChecklist, type Selection } from '@/libs/notes/checklist';
 import { notesCounter } from '@/libs/notes/long-notes';
@@ -91,7 +92,11 @@ export function NotesTyping({
         onFocus={onStart}
         style={styles.input}
       />
-      {tooLong && <FieldError error={`${tooLong} It is kept as a draft until you shorten it.`} />}
+      {tooLong && (
+        <FieldError
+          error={`${explainProblem(tooLong)} It is kept as a draft until you shorten it.`}
+        />
+      )}
       <Tools
         status={notesCounter(text) ?? (saved ? 'Saved as you type' : '')}
         canList={!tooLong}

@@ -3,6 +3,7 @@ import { ScrollView, StyleSheet, View } from 'react-native';
 
 import { Button } from '@/components/ui/controls/button';
 import { Notice } from '@/components/ui/display/notice';
+import { explainProblem } from '@/components/ui/forms/problem-words';
 import { PickerSheet, type PickerProps } from '@/components/ui/pickers/picker-sheet';
 import { layout, SPACE } from '@/components/ui/theme';
 import { useRegion } from '@/hooks/use-clock';
@@ -10,14 +11,9 @@ import { rangeLabel } from '@/libs/days/day-labels';
 import { datesProblem, isTripDay } from '@/libs/days/days';
 import type { TripForm } from '@/libs/forms/trip';
 import type { Destination } from '@/libs/records';
+import { staysProblem } from '@/libs/records/destination';
 import { isDated, routeCurrencies } from '@/libs/trips/route';
-import {
-  inDateOrder,
-  startAfter,
-  staysProblem,
-  swapped,
-  withDestination,
-} from '@/libs/trips/stays';
+import { inDateOrder, startAfter, swapped, withDestination } from '@/libs/trips/stays';
 
 import { CurrencyField } from './currency-field';
 import { DateRangeField } from './date-range-field';
@@ -111,7 +107,7 @@ export function DestinationSheet({ trip, index, onClosed }: Props): ReactElement
           </ScrollView>
           {problem && (
             <View style={styles.problem}>
-              <Notice alarming title="These dates do not fit" detail={problem} />
+              <Notice alarming title="These dates do not fit" detail={explainProblem(problem)} />
             </View>
           )}
         </>

@@ -25,8 +25,9 @@ import {
 import { changedFields, fieldsOf, formOf, tripForm, type TripForm } from '@/libs/forms/trip';
 import { planShift } from '@/libs/itinerary/itinerary';
 import { notesCounter } from '@/libs/notes/long-notes';
+import { staysProblem } from '@/libs/records/destination';
 import { routeCurrencies } from '@/libs/trips/route';
-import { movedWithTrip, staysProblem } from '@/libs/trips/stays';
+import { movedWithTrip } from '@/libs/trips/stays';
 
 import { askAboutPlans } from './ask-about-plans';
 import { CoverField } from './cover-field';

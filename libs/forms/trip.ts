@@ -2,8 +2,9 @@ import * as z from 'zod/mini';
 
 import { localCurrency } from '@/libs/money/currencies';
 import type { Trip, TripDraft, TripFields } from '@/libs/records';
+import { destinationsProblem, type Destination } from '@/libs/records/destination';
 import { lengthProblem, rule } from '@/libs/records/fields';
-import { datesRule, destinationsProblem, tripShape, type Destination } from '@/libs/records/trip';
+import { datesRule, tripShape } from '@/libs/records/trip';
 import { addDestinations } from '@/libs/trips/destinations';
 
 export type TripForm = Required<TripDraft>;

@@ -13,7 +13,9 @@ import {
   type TextField,
 } from '@/libs/text/text';
 
-/** A check that reports whatever message `findProblem` returns, at `field` if one is given. */
+import { problem } from './problems';
+
+/** A check that fails with the problem that `findProblem` returns, at `field` if one is given. */
 export function rule<T>(
   findProblem: (value: T) => string | null | undefined | false,
   field?: string,
@@ -26,7 +28,7 @@ export function rule<T>(
 
 export function lengthProblem(field: TextField, text: string): string | null {
   if (checkLength(field, text) !== 'too-long') return null;
-  return `Too long: ${textLength(text, field)} characters, and the limit is ${MAX_LENGTH[field]}.`;
+  return problem({ code: 'too-long', length: textLength(text, field), limit: MAX_LENGTH[field] });
 }
 
 function boundedText(field: TextField): z.ZodMiniString<string> {
@@ -43,7 +45,7 @@ export function textRule(field: TextField, whenBlank?: string): z.ZodMiniString<
 
 /** Format 1 let a name be made of invisible characters, and what it stored must stay valid. */
 export function storedNameRule(field: TextField): z.ZodMiniString<string> {
-  return boundedText(field).check(z.minLength(1, 'Must not be empty.'));
+  return boundedText(field).check(z.minLength(1));
 }
 
 /** Empty text is stored as null. */
@@ -54,23 +56,17 @@ export function optionalTextRule(field: TextField): z.ZodMiniType<string | null,
   );
 }
 
-export const idRule = z.string().check(z.regex(/^[\w-]{1,64}$/, 'Not an id.'));
-export const dayRule = z.string().check(z.refine(isDay, 'Pick a date.'));
-export const timeRule = z
-  .string()
-  .check(z.regex(/^([01]\d|2[0-3]):[0-5]\d$/, 'Not a time of day.'));
-export const instantRule = z.iso.datetime('Not a date and time.');
-export const currencyRule = z.string().check(z.refine(isCurrency, 'Not an ISO 4217 currency.'));
+// No control lets a traveller break the rules that have no problem code.
+export const idRule = z.string().check(z.regex(/^[\w-]{1,64}$/));
+export const dayRule = z.string().check(z.refine(isDay, problem({ code: 'no-date' })));
+export const timeRule = z.string().check(z.regex(/^([01]\d|2[0-3]):[0-5]\d$/));
+export const instantRule = z.iso.datetime();
+export const currencyRule = z.string().check(z.refine(isCurrency));
 
 export const amountShape = {
   amountMinor: z
     .number()
-    .check(
-      z.refine(
-        (minor) => Number.isInteger(minor) && minor > 0 && minor <= MAX_AMOUNT_MINOR,
-        'An amount is a whole number of minor units, above zero and at most 13 digits.',
-      ),
-    ),
+    .check(z.refine((minor) => Number.isInteger(minor) && minor > 0 && minor <= MAX_AMOUNT_MINOR)),
   currency: currencyRule,
 };
 

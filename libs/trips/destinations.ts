@@ -4,7 +4,7 @@ import { isBlank, nameKey, tidy } from '@/libs/text/text';
 
 import { isDated } from './route';
 
-export const MAX_DESTINATIONS = 20;
+export { MAX_DESTINATIONS } from '@/libs/records/destination';
 
 export type Destinations = TripDates & { destinations: Destination[] };
 

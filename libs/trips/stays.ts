@@ -1,40 +1,9 @@
-// The dates of a trip's destinations: how they may lie beside each other, and how they move.
-import { daysBetween, shiftDay, type TripDates } from '@/libs/days/days';
+// How the dates of a trip's destinations are ordered and moved.
+import { shiftDay, type TripDates } from '@/libs/days/days';
+import { byDates, isDated } from '@/libs/records/stay-dates';
 import type { Destination } from '@/libs/records';
-import { countOf, nameKey } from '@/libs/text/text';
 
-import { byDates, isDated, type Stop } from './route';
-
-type Stay = Destination & TripDates;
-
-function clash(earlier: Stay, later: Stay): string | null {
-  const pair = `${earlier.name} and ${later.name}`;
-  if (later.startDate < earlier.endDate) {
-    const last = later.endDate < earlier.endDate ? later.endDate : earlier.endDate;
-    const shared = daysBetween(later.startDate, last) + 1;
-    return shared === 1
-      ? `${later.name} lies in the middle of ${earlier.name}. End ${earlier.name} on that day, and add it again afterwards.`
-      : `${pair} overlap by ${countOf(shared, 'day')}. They can share only the day that you travel.`;
-  }
-  const twice = byDates(earlier, later) === 0 && nameKey(earlier.name) === nameKey(later.name);
-  return twice ? `${later.name} is there twice on the same day.` : null;
-}
-
-/** With `only`, clashes between other destinations are passed over, so each can be mended in turn. */
-export function staysProblem(destinations: Destination[], only?: Destination): string | null {
-  for (const { name, startDate, endDate } of destinations) {
-    if ((startDate === null) !== (endDate === null)) return `${name} needs a first and a last day.`;
-    if (startDate && endDate && endDate < startDate) return `${name} ends before it starts.`;
-  }
-  const stays = destinations.filter(isDated).sort(byDates);
-  const clashes = stays.flatMap((later, index) =>
-    stays
-      .slice(0, index)
-      .filter((earlier) => !only || only === earlier || only === later)
-      .map((earlier) => clash(earlier, later)),
-  );
-  return clashes.find(Boolean) ?? null;
-}
+import type { Stop } from './route';
 
 /** Dated destinations change places until they are in date order, and the others stay put. */
 export function inDateOrder(destinations: Destination[]): Destination[] {

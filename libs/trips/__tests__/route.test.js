@@ -1,7 +1,9 @@
 import fc from 'fast-check';
 
+import { explainProblem } from '@/components/ui/forms/problem-words';
 import { tripDays } from '@/libs/days/days';
 import { withCurrencies } from '@/libs/places/places';
+import { staysProblem } from '@/libs/records/destination';
 import { addDestinations, undatedDestination } from '@/libs/trips/destinations';
 import { moveOutcomes } from '@/libs/trips/moving';
 import {
@@ -11,13 +13,7 @@ import {
   routeCurrencies,
   routeLabel,
 } from '@/libs/trips/route';
-import {
-  inDateOrder,
-  movedWithTrip,
-  staysProblem,
-  swapped,
-  withDestination,
-} from '@/libs/trips/stays';
+import { inDateOrder, movedWithTrip, swapped, withDestination } from '@/libs/trips/stays';
 import { forAll } from '@/testing/properties';
 import { march, stay, THREE_COUNTRIES as trip } from '@/testing/routes';
 
@@ -115,7 +111,7 @@ describe('destinations’ dates', () => {
     [[stay('Laos', 4, 3)], /Laos ends before it starts/],
     [[{ ...laos, endDate: null }], /needs a first and a last day/],
   ])('are refused with the cause: %#', (destinations, cause) => {
-    expect(staysProblem(destinations)).toMatch(cause);
+    expect(explainProblem(staysProblem(destinations))).toMatch(cause);
   });
 
   test('decide the order, around those that have none', () => {
