@@ -8,14 +8,14 @@ import type { Day } from '@/libs/days/days';
 import { dayAt, nextMidnight } from '@/libs/days/zone';
 import { readRegion, type Region } from '@/services/region';
 
-// Timers follow no change of the clock or the zone, so both are looked at this often.
-const LOOK_EVERY_MS = 60_000;
+// Timers follow no change of the clock or the zone, so both are polled.
+const POLL_MS = 60_000;
 
-export const phoneRegion = atomWithLazy(readRegion);
+const phoneRegion = atomWithLazy(readRegion);
 const instant = atomWithLazy(() => new Date());
 const today = atom((get) => dayAt(get(instant), get(phoneRegion).zone));
 
-const catchUp = atom(null, (get, set) => {
+const refreshClock = atom(null, (get, set) => {
   const region = readRegion();
   if (JSON.stringify(region) !== JSON.stringify(get(phoneRegion))) set(phoneRegion, region);
   set(instant, new Date());
@@ -55,11 +55,11 @@ export function useAppStateChange(state: 'active' | 'away', listener: () => void
 export function useRunningClock(): void {
   const now = useNow();
   const { zone } = useRegion();
-  const tick = useSetAtom(catchUp);
+  const tick = useSetAtom(refreshClock);
   useAppStateChange('active', tick);
   useEffect(() => {
     const untilMidnight = nextMidnight(now, zone).getTime() - Date.now();
-    const timer = setTimeout(tick, Math.min(LOOK_EVERY_MS, untilMidnight));
+    const timer = setTimeout(tick, Math.min(POLL_MS, untilMidnight));
     return () => clearTimeout(timer);
   }, [now, zone, tick]);
 }

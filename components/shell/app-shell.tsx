@@ -3,6 +3,7 @@ import { hideAsync, preventAutoHideAsync } from 'expo-splash-screen';
 import { StatusBar } from 'expo-status-bar';
 import { Provider as AtomProvider } from 'jotai';
 import { useEffect, useState, type ReactElement } from 'react';
+import { GestureHandlerRootView } from 'react-native-gesture-handler';
 
 import { DamageWatch } from '@/components/repair/damage-watch';
 import { useIconFont } from '@/components/ui/display/icon';
@@ -14,8 +15,6 @@ import { OpenAppContext } from '@/hooks/app-context';
 import { createCache } from '@/hooks/cache';
 import { useStartUp } from '@/hooks/use-start-up';
 
-import { AfterFirstCards, useWarmUp } from './first-screen';
-import { GestureRoot } from './gesture-root';
 import { startLanguage } from './language';
 import { ProgressCover } from './progress-cover';
 import { ScreenStack } from './screen-stack';
@@ -27,7 +26,6 @@ startLanguage();
 /** No screen is mounted until the storage is open, so a failure has a place to show. */
 function Screens(): ReactElement | null {
   const { app, failure } = useStartUp();
-  useWarmUp();
   const settled = useIconFont() && Boolean(app ?? failure);
   useEffect(() => {
     if (settled) void hideAsync();
@@ -38,9 +36,8 @@ function Screens(): ReactElement | null {
   return (
     app && (
       <OpenAppContext value={app}>
-        <AfterFirstCards>
-          <ScreenStack />
-        </AfterFirstCards>
+        <ScreenStack />
+
         <ProgressCover />
         <DamageWatch />
       </OpenAppContext>
@@ -51,18 +48,18 @@ function Screens(): ReactElement | null {
 function Providers(): ReactElement {
   const [cache] = useState(createCache);
   return (
-    <GestureRoot style={useStyles().app}>
+    <GestureHandlerRootView style={useStyles().app}>
       <KeyboardProvider>
         <AtomProvider>
           <QueryClientProvider client={cache}>
             <Screens />
           </QueryClientProvider>
         </AtomProvider>
+        <ToastHost />
       </KeyboardProvider>
       <StatusBar style="auto" />
       <DialogHost />
-      <ToastHost />
-    </GestureRoot>
+    </GestureHandlerRootView>
   );
 }
 

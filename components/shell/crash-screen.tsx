@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import type { ErrorBoundaryProps } from 'expo-router';
 import { hideAsync } from 'expo-splash-screen';
 import { useEffect, type ReactElement } from 'react';
@@ -14,22 +15,22 @@ function CrashMessage({ retry }: Pick<ErrorBoundaryProps, 'retry'>): ReactElemen
       <Message
         level={1}
         icon="alert-triangle"
-        title="Something went wrong"
-        detail="Everything that you saved is safe."
+        title={t`Something went wrong`}
+        detail={t`Everything that you saved is safe.`}
       >
-        <Button look="filled" label="Retry" onPress={retry} />
+        <Button look="filled" label={t`Retry`} onPress={retry} />
       </Message>
     </View>
   );
 }
 
-/** Stands in for the app when a screen fails to draw, which would otherwise close it. */
+/** The error boundary. Without it, a screen that fails to render would close the app. */
 export function CrashScreen({ retry }: ErrorBoundaryProps): ReactElement {
   useEffect(() => void hideAsync(), []);
-  const drawable = useIconFont();
+  const fontLoaded = useIconFont();
   return (
     <ThemeContext value={useSystemTheme()}>
-      {drawable && <CrashMessage retry={retry} />}
+      {fontLoaded && <CrashMessage retry={retry} />}
     </ThemeContext>
   );
 }

@@ -6,9 +6,13 @@ import { usePalette } from '@/components/ui/theme';
 
 export type FrameProps = { sheet: boolean; children: ReactNode };
 
+const BACK_SWIPE_EDGE = 40;
+
 // Unlike a form sheet, a modal lets both platforms hold back a dismissal to ask about changes.
 export function presentationOf(sheet: boolean): NativeStackNavigationOptions {
-  return sheet ? { presentation: 'modal', animation: 'slide_from_bottom' } : {};
+  if (sheet) return { presentation: 'modal', animation: 'slide_from_bottom' };
+  // On iOS 26 the back swipe would otherwise start anywhere, even on a row that is being closed.
+  return { gestureResponseDistance: { end: BACK_SWIPE_EDGE } };
 }
 
 export function ScreenFrame({ sheet, children }: FrameProps): ReactElement {

@@ -8,7 +8,7 @@ import { RADIUS, SIZE, SPACE, themed } from '@/components/ui/theme';
 import type { FrameProps } from './screen-frame';
 
 // The web's stack hides a covered screen unless the one above is transparent, and a hidden list
-// loses its measurements. So every screen is transparent, and draws its own ground.
+// loses its measurements. So every screen is transparent, and draws its own background.
 export function presentationOf(): NativeStackNavigationOptions {
   return { presentation: 'transparentModal' };
 }

@@ -4,7 +4,7 @@ import { useEffect, useRef, useState } from 'react';
 import { links } from '@/components/ui/navigation/links';
 import type { ReminderTarget } from '@/libs/reminders/schedule';
 
-/** Opens a tapped reminder's trip. An editor that is open comes first, so nothing typed is buried. */
+/** Opens a tapped reminder's trip. It waits for an open editor to close, so no input is lost. */
 export function useReminderOpener(): (target: ReminderTarget) => void {
   const [target, setTarget] = useState<ReminderTarget | null>(null);
   const opened = useRef<ReminderTarget | null>(null);

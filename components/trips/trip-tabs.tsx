@@ -1,79 +1,87 @@
-// The router's own tabs carry headers, transitions and measuring that a trip has no use for.
-import {
-  TabRouter,
-  withLayoutContext,
-  type TabNavigationState,
-  type TabRouterOptions,
-} from 'expo-router';
-import {
-  createNavigatorFactory,
-  useNavigationBuilder,
-  type ParamListBase,
-} from 'expo-router/react-navigation';
-import { useState, type ReactElement, type ReactNode } from 'react';
-import { Platform, StyleSheet, View, type ViewStyle } from 'react-native';
+import { t } from '@lingui/core/macro';
+import { useIsFocused } from 'expo-router';
+import { Tabs } from 'expo-router/js-tabs';
+import type { ReactElement, ReactNode } from 'react';
+import { Platform, View } from 'react-native';
+import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
-import { layout } from '@/components/ui/theme';
+import { Touchable } from '@/components/ui/controls/touchable';
+import { Icon, type IconName } from '@/components/ui/display/icon';
+import { Text } from '@/components/ui/display/text';
+import { layout, SIZE, SPACE, themed } from '@/components/ui/theme';
 
-import { TripTabBar } from './trip-tab-bar';
+type BarProps = { selected?: string; onSelect(route: string): void };
 
-/** A covered tab keeps its size and its scrolling, out of reach of fingers, keys and screen readers. */
-function TabFrame({ covered, children }: { covered: boolean; children: ReactNode }): ReactElement {
+function TabBar({ selected, onSelect }: BarProps): ReactElement {
+  const styles = useStyles();
+  const { bottom } = useSafeAreaInsets();
+  const tabs: { route: string; label: string; icon: IconName }[] = [
+    { route: 'index', label: t`Itinerary`, icon: 'calendar' },
+    { route: 'budget', label: t`Budget`, icon: 'pie-chart' },
+    { route: 'notes', label: t`Notes`, icon: 'file-text' },
+  ];
   return (
-    <View
-      aria-hidden={covered}
-      collapsable={false}
-      style={[StyleSheet.absoluteFill, covered && styles.covered]}
-      {...(Platform.OS === 'web' && { inert: covered })}
-    >
+    <View role="tablist" style={[styles.bar, { paddingBottom: bottom }]}>
+      {tabs.map(({ route, label, icon }) => {
+        const tone = route === selected ? 'accent' : 'secondary';
+        return (
+          <Touchable
+            key={route}
+            role="tab"
+            aria-selected={route === selected}
+            onPress={() => onSelect(route)}
+            style={styles.tab}
+          >
+            <Icon name={icon} tone={tone} />
+            <Text kind="tag" tone={tone} maxFontSizeMultiplier={1.4}>
+              {label}
+            </Text>
+          </Touchable>
+        );
+      })}
+    </View>
+  );
+}
+
+/** In a browser the router leaves a covered tab within reach of the keyboard. */
+function TabFrame({ children }: { children: ReactNode }): ReactElement {
+  const covered = !useIsFocused();
+  return (
+    <View style={layout.fill} {...(Platform.OS === 'web' && { inert: covered })}>
       {children}
     </View>
   );
 }
 
-function TabNavigator({
-  tripId,
-  children,
-}: {
-  tripId: string;
-  children?: ReactNode;
-}): ReactElement {
-  const { state, descriptors, navigation, NavigationContent } = useNavigationBuilder<
-    TabNavigationState<ParamListBase>,
-    TabRouterOptions,
-    Record<string, () => void>,
-    object,
-    Record<string, never>
-  >(TabRouter, { children, backBehavior: 'none' });
-  const shown = state.routes[state.index]?.name ?? '';
-  const [visited, setVisited] = useState([shown]);
-  if (!visited.includes(shown)) setVisited([...visited, shown]);
+export function TripTabs({ tripId }: { tripId: string }): ReactElement {
   return (
-    <NavigationContent>
-      <View style={layout.fill}>
-        {state.routes
-          .filter(({ name }) => visited.includes(name))
-          .map(({ key, name }) => (
-            <TabFrame key={key} covered={name !== shown}>
-              {descriptors[key]?.render()}
-            </TabFrame>
-          ))}
-      </View>
-      <TripTabBar shown={shown} onPick={(route) => navigation.navigate(route, { tripId })} />
-    </NavigationContent>
+    <Tabs
+      backBehavior="none"
+      screenOptions={{ headerShown: false }}
+      screenLayout={({ children }) => <TabFrame>{children}</TabFrame>}
+      tabBar={({ state, navigation }) => (
+        <TabBar
+          selected={state.routes[state.index]?.name}
+          onSelect={(route) => navigation.navigate(route, { tripId })}
+        />
+      )}
+    />
   );
 }
 
-/** Each tab is mounted when it is first shown. */
-export const TripTabs = withLayoutContext(
-  createNavigatorFactory(TabNavigator)().Navigator as typeof TabNavigator,
-);
-
-const styles = StyleSheet.create({
-  covered: {
-    opacity: 0,
-    pointerEvents: 'none',
-    // A browser then neither styles nor paints it.
-    ...(Platform.OS === 'web' && ({ contentVisibility: 'hidden' } as ViewStyle)),
+const useStyles = themed((palette) => ({
+  bar: {
+    flexDirection: 'row',
+    borderTopWidth: 1,
+    borderTopColor: palette.line,
+    backgroundColor: palette.card,
   },
-});
+  tab: {
+    flex: 1,
+    minHeight: SIZE.tabBar - 1,
+    alignItems: 'center',
+    justifyContent: 'center',
+    gap: SPACE.hair,
+    paddingTop: SPACE.hair,
+  },
+}));

@@ -94,7 +94,15 @@ export const SPACE = {
   section: 26,
 } as const;
 export const RADIUS = { input: 12, card: 16, round: 999 } as const;
-export const SIZE = { target: 44, bar: 56, badge: 36, mark: 22, track: 6, readable: 640 } as const;
+export const SIZE = {
+  target: 44,
+  bar: 56,
+  tabBar: 50,
+  badge: 36,
+  mark: 22,
+  track: 6,
+  readable: 640,
+} as const;
 export const SHADOW = '0 4px 16px rgba(0, 0, 0, 0.18)';
 
 export const TYPE = {
@@ -155,7 +163,7 @@ const useToneStyles = themed((palette) =>
   Object.fromEntries(Object.entries(palette).map(([tone, color]) => [tone, { color }])),
 );
 
-/** A colour of text as a ready style, which a browser need not work out for each word again. */
+/** A text colour as a cached style. */
 export const useToneStyle = (tone: Tone): TextStyle | undefined => useToneStyles()[tone];
 
 export const layout = StyleSheet.create({

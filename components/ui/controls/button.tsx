@@ -1,8 +1,8 @@
 import type { ReactElement } from 'react';
-import { ActivityIndicator, StyleSheet } from 'react-native';
+import { ActivityIndicator, Pressable, StyleSheet } from 'react-native';
 
 import { Icon, type IconName } from '@/components/ui/display/icon';
-import { Touchable, type TouchableProps } from './touchable';
+import { pressableProps, type TouchableProps } from './touchable';
 import { layout, RADIUS, SPACE, usePalette, type Tone } from '@/components/ui/theme';
 import { Text } from '@/components/ui/display/text';
 
@@ -32,12 +32,14 @@ export function Button({
   const palette = usePalette();
   const { tone, ground }: { tone: Tone; ground?: Tone } = LOOKS[look];
   return (
-    <Touchable
+    <Pressable
       aria-label={label}
       aria-busy={busy}
-      {...rest}
-      disabled={disabled || busy}
-      style={[layout.row, styles.button, ground && { backgroundColor: palette[ground] }, style]}
+      {...pressableProps({
+        ...rest,
+        disabled: disabled || busy,
+        style: [layout.row, styles.button, ground && { backgroundColor: palette[ground] }, style],
+      })}
     >
       {busy ? (
         <ActivityIndicator aria-hidden color={palette[tone]} />
@@ -47,7 +49,7 @@ export function Button({
       <Text kind="row" tone={tone} style={[layout.shrink, layout.centred]}>
         {label}
       </Text>
-    </Touchable>
+    </Pressable>
   );
 }
 
@@ -55,9 +57,9 @@ type IconProps = TouchableProps & { label: string; icon: IconName; tone?: Tone }
 
 export function IconButton({ label, icon, tone = 'accent', ...rest }: IconProps): ReactElement {
   return (
-    <Touchable aria-label={label} {...rest} style={styles.icon}>
+    <Pressable aria-label={label} {...pressableProps({ ...rest, style: styles.icon })}>
       <Icon name={icon} tone={tone} />
-    </Touchable>
+    </Pressable>
   );
 }
 

@@ -1,8 +1,8 @@
 import type { ReactElement } from 'react';
-import { StyleSheet } from 'react-native';
+import { Pressable, StyleSheet } from 'react-native';
 
 import { Icon, type IconName } from '@/components/ui/display/icon';
-import { Touchable, type TouchableProps } from './touchable';
+import { pressableProps, type TouchableProps } from './touchable';
 import { layout, RADIUS, SPACE, usePalette } from '@/components/ui/theme';
 import { Text } from '@/components/ui/display/text';
 
@@ -30,11 +30,10 @@ export function Chip({
   const tone = selected ? 'onAccent' : 'text';
   const backgroundColor = palette[selected ? 'accent' : onPage ? 'card' : 'fill'];
   return (
-    <Touchable
+    <Pressable
       aria-label={label}
       aria-checked={rest.role === 'radio' ? Boolean(selected) : undefined}
-      {...rest}
-      style={[layout.row, styles.chip, { backgroundColor }]}
+      {...pressableProps({ ...rest, style: [layout.row, styles.chip, { backgroundColor }] })}
     >
       {icon && (
         <Icon name={icon} size={18} tone={tone} colour={selected ? undefined : iconColour} />
@@ -45,7 +44,7 @@ export function Chip({
         </Text>
       )}
       {trailingIcon && <Icon name={trailingIcon} size={18} tone={tone} />}
-    </Touchable>
+    </Pressable>
   );
 }
 

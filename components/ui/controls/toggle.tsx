@@ -8,7 +8,7 @@ import { Text } from '@/components/ui/display/text';
 type Props = {
   label: string;
   detail: string;
-  /** Stands beside the label, such as the premium mark. */
+  /** Shown beside the label, such as the premium mark. */
   trailing?: ReactNode;
   value: boolean;
   onChange(value: boolean): void;

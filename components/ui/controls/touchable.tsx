@@ -18,15 +18,18 @@ export type TouchableProps = Omit<PressableProps, 'style' | 'children' | 'onPres
 
 const HOLDS_STATE = ['checkbox', 'switch', 'radio'];
 
-/** The base of every control: a role, a thumb-sized target, and a pressed look. */
-export function Touchable({
+/**
+ * The base of every control: a role, a thumb-sized target, and a pressed look. The shared controls
+ * spread these on a `Pressable` themselves, which saves mounting a `Touchable` in each.
+ */
+export function pressableProps({
   role = 'button',
   style,
   onPress,
   repeats,
   disabled,
   ...rest
-}: TouchableProps): ReactElement {
+}: TouchableProps): PressableProps {
   // In a browser the space bar presses only buttons, unless told otherwise.
   const spaceBar = Platform.OS === 'web' &&
     role !== 'button' && {
@@ -36,21 +39,23 @@ export function Touchable({
         onPress();
       },
     };
-  return (
-    <Pressable
-      {...rest}
-      {...spaceBar}
-      role={role}
-      disabled={disabled}
-      onPress={(event) => !isSecondTap(event, repeats ?? HOLDS_STATE.includes(role)) && onPress()}
-      style={({ pressed }) => [
-        styles.target,
-        style,
-        pressed && styles.pressed,
-        disabled && styles.disabled,
-      ]}
-    />
-  );
+  return {
+    ...rest,
+    ...spaceBar,
+    role,
+    disabled,
+    onPress: (event) => !isSecondTap(event, repeats ?? HOLDS_STATE.includes(role)) && onPress(),
+    style: ({ pressed }) => [
+      styles.target,
+      style,
+      pressed && styles.pressed,
+      disabled && styles.disabled,
+    ],
+  };
+}
+
+export function Touchable(props: TouchableProps): ReactElement {
+  return <Pressable {...pressableProps(props)} />;
 }
 
 const styles = StyleSheet.create({

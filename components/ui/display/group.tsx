@@ -42,7 +42,7 @@ type RowProps = {
   showsChevron?: boolean;
   danger?: boolean;
   busy?: boolean;
-  /** Stands at the end of the row, such as the premium mark. */
+  /** Shown at the end of the row, such as the premium mark. */
   trailing?: ReactNode;
   onPress?(): void;
 };

@@ -1,4 +1,4 @@
-// Each of the library's icons is three components that watch the font. Here it is one letter.
+// An icon is one glyph of the font, as the library's own icon mounts three components.
 import Feather from '@expo/vector-icons/Feather';
 import { useFonts } from 'expo-font';
 import type { ReactElement } from 'react';

@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { openURL } from 'expo-linking';
 import type { ComponentProps, ReactElement } from 'react';
 import { Text as NativeText, Platform } from 'react-native';
@@ -9,7 +10,7 @@ import { splitLinks } from '@/libs/links/split-links';
 import { Text } from './text';
 
 function open(href: string): void {
-  openURL(href).catch(() => showToast('error', 'No app on this phone opens that'));
+  openURL(href).catch(() => showToast('error', t`No app on this phone opens that`));
 }
 
 /** A browser gets a real link, in a tab of its own, since leaving the page would close the app. */

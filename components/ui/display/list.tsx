@@ -8,12 +8,10 @@ import {
   type ReactElement,
   type Ref,
 } from 'react';
-import type { ViewProps } from 'react-native';
+import { View, type ViewProps } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { SPACE } from '@/components/ui/theme';
-
-import { ListCell } from './list-cell';
 
 /** The padding of a list that reaches the foot of the screen, and has to end above the home bar. */
 export function useListPadding(): { paddingHorizontal: number; paddingBottom: number } {
@@ -26,7 +24,7 @@ const RowCount = createContext({ current: 0 });
 // A row's size can be reported after the list has shrunk past it, and FlashList throws on that.
 function Cell({ index, onLayout, ...rest }: ViewProps & { index: number }): ReactElement {
   const count = use(RowCount);
-  return <ListCell {...rest} onLayout={(event) => index < count.current && onLayout?.(event)} />;
+  return <View {...rest} onLayout={(event) => index < count.current && onLayout?.(event)} />;
 }
 
 // Opening draws little more than the screen, in few passes. Scrolling widens that to a phone's default.
@@ -36,8 +34,8 @@ const FIRST_PASS = { initialDrawBatchSize: 12 };
 /** For every list that can grow: it draws only the rows in view. */
 export function List<T>(props: FlashListProps<T> & { ref?: Ref<FlashListRef<T>> }): ReactElement {
   const count = useRef(0);
-  const [reach, setReach] = useState(DRAW_DISTANCE.opening);
-  const drawDistance = props.drawDistance ?? reach;
+  const [distance, setDistance] = useState(DRAW_DISTANCE.opening);
+  const drawDistance = props.drawDistance ?? distance;
   useLayoutEffect(() => {
     count.current = props.data?.length ?? 0;
   });
@@ -51,7 +49,7 @@ export function List<T>(props: FlashListProps<T> & { ref?: Ref<FlashListRef<T>> 
         maintainVisibleContentPosition={{ disabled: true }}
         {...props}
         onScroll={(event) => {
-          setReach(DRAW_DISTANCE.scrolling);
+          setDistance(DRAW_DISTANCE.scrolling);
           props.onScroll?.(event);
         }}
       />

@@ -7,7 +7,7 @@ import { Heading, Text } from './text';
 
 type Props = { icon: IconName; title: string; detail: string; level?: 1 | 2; children?: ReactNode };
 
-/** Stands in for a screen's content: nothing there yet, gone, or failed. Its children say what to do. */
+/** A screen's empty or error state. Its children are the buttons. */
 export function Message({ icon, title, detail, level, children }: Props): ReactElement {
   const styles = useStyles();
   return (

@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import type { ReactElement, ReactNode } from 'react';
 import { View } from 'react-native';
 
@@ -47,7 +48,7 @@ export function SaveFailure({
   children?: ReactNode;
 }): ReactElement {
   return (
-    <Notice alarming title="Could not save" detail={explainFailure(error)}>
+    <Notice alarming title={t`Could not save`} detail={explainFailure(error)}>
       {children}
     </Notice>
   );

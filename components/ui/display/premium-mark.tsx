@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 
@@ -15,7 +16,7 @@ export function PremiumMark(): ReactElement | null {
     <View style={styles.mark}>
       <Icon name="star" size={14} tone="accent" />
       <Text kind="tag" tone="accent" maxFontSizeMultiplier={1.4}>
-        Premium
+        {t`Premium`}
       </Text>
     </View>
   );

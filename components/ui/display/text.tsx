@@ -5,13 +5,19 @@ import { TYPE, useToneStyle, type Tone } from '@/components/ui/theme';
 
 type Props = TextProps & { kind?: keyof typeof TYPE; tone?: Tone };
 
-export function Text({ kind = 'body', tone, style, ...rest }: Props): ReactElement {
+function useTextProps({ kind = 'body', tone, style, ...rest }: Props): TextProps {
   const colour = useToneStyle(tone ?? (kind === 'meta' || kind === 'label' ? 'secondary' : 'text'));
-  return <NativeText {...rest} style={[styles.digits, styles[kind], colour, style]} />;
+  return { ...rest, style: [styles.digits, styles[kind], colour, style] };
+}
+
+export function Text(props: Props): ReactElement {
+  return <NativeText {...useTextProps(props)} />;
 }
 
 export function Heading({ level = 2, ...rest }: Props & { level?: 1 | 2 }): ReactElement {
-  return <Text kind="section" role="heading" aria-level={level} {...rest} />;
+  return (
+    <NativeText role="heading" aria-level={level} {...useTextProps({ kind: 'section', ...rest })} />
+  );
 }
 
 const styles = StyleSheet.create({ ...TYPE, digits: { fontVariant: ['tabular-nums'] } });

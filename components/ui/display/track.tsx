@@ -1,12 +1,15 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
+import Animated from 'react-native-reanimated';
 
 import { RADIUS, SIZE, themed, useReducedMotion } from '@/components/ui/theme';
 
-import { GlidingFill } from './gliding-fill';
-
 // Long enough to be still moving when the sheet that changed it has closed.
-const GLIDE_MS = 700;
+const GLIDE = {
+  transitionProperty: 'width',
+  transitionDuration: 700,
+  transitionTimingFunction: 'ease-out',
+} as const;
 
 type Props = {
   percent: number;
@@ -21,9 +24,9 @@ type Props = {
 export function Track({ percent, colour, label, thick, glides }: Props): ReactElement {
   const styles = useStyles();
   const reducedMotion = useReducedMotion();
-  const fill = [styles.filled, { backgroundColor: colour }];
   const shown = Math.min(100, percent);
-  const meaning = label
+  const fill = [styles.filled, { backgroundColor: colour, width: `${shown}%` as const }];
+  const accessibility = label
     ? ({
         role: 'progressbar',
         accessible: true,
@@ -34,12 +37,8 @@ export function Track({ percent, colour, label, thick, glides }: Props): ReactEl
       } as const)
     : { 'aria-hidden': true };
   return (
-    <View {...meaning} style={[styles.track, thick && styles.thick]}>
-      {glides && !reducedMotion ? (
-        <GlidingFill percent={shown} duration={GLIDE_MS} style={fill} />
-      ) : (
-        <View style={[fill, { width: `${shown}%` }]} />
-      )}
+    <View {...accessibility} style={[styles.track, thick && styles.thick]}>
+      {glides && !reducedMotion ? <Animated.View style={[fill, GLIDE]} /> : <View style={fill} />}
     </View>
   );
 }

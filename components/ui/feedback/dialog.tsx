@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 // eslint-disable-next-line no-restricted-imports -- this is the phone's side of the dialog API
 import { Alert } from 'react-native';
 
@@ -8,7 +9,7 @@ export function ask<T extends string>({
   title,
   message,
   choices,
-  decline = 'Cancel',
+  decline = t`Cancel`,
 }: Question<T>): Promise<T | null> {
   return new Promise((resolve) => {
     const buttons = choices.map(({ answer, label, destructive }) => ({

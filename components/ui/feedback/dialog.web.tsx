@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { atom, createStore, useAtomValue } from 'jotai';
 import type { ReactElement } from 'react';
 import { Modal, ScrollView, View } from 'react-native';
@@ -31,7 +32,7 @@ export function DialogHost(): ReactElement | null {
   const styles = useStyles();
   const question = useAtomValue(asked, { store });
   if (!question) return null;
-  const { title, message, choices, decline = 'Cancel', settle } = question;
+  const { title, message, choices, decline, settle } = question;
   return (
     <Modal key={title} transparent aria-label={title} onRequestClose={() => settle(null)}>
       <ScrollView style={styles.scrim} contentContainerStyle={styles.middle}>
@@ -42,9 +43,9 @@ export function DialogHost(): ReactElement | null {
             </Heading>
             {message && <Text style={layout.centred}>{message}</Text>}
           </View>
-          {/* The safe answer comes first, for the keyboard, and stands last. */}
+          {/* The safe answer gets the focus first, but is shown last. */}
           <View style={styles.buttons}>
-            <Button label={decline} style={styles.button} onPress={() => settle(null)} />
+            <Button label={decline ?? t`Cancel`} style={styles.button} onPress={() => settle(null)} />
             {[...choices].reverse().map(({ answer, label, destructive }) => (
               <Button
                 key={answer}

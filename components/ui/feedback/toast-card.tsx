@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { use, type ReactElement } from 'react';
 import { View } from 'react-native';
 
@@ -29,7 +30,7 @@ export type ToastContent = {
   action?: { label: string; onPress(): void };
 };
 
-type Props = ToastContent & { dismiss(): void };
+type Props = ToastContent & { dismiss(): void; onFocus(): void; onBlur(): void };
 
 /** It is dark in both themes, so that it is not taken for one of the cards under it. */
 export function ToastCard(props: Props): ReactElement {
@@ -40,7 +41,7 @@ export function ToastCard(props: Props): ReactElement {
   );
 }
 
-function DarkCard({ kind, title, description, action, dismiss }: Props): ReactElement {
+function DarkCard({ kind, title, description, action, dismiss, ...focus }: Props): ReactElement {
   const styles = useStyles();
   const cramped = useCramped();
   return (
@@ -64,7 +65,7 @@ function DarkCard({ kind, title, description, action, dismiss }: Props): ReactEl
           </View>
         </View>
         {action && (
-          <View style={styles.buttons}>
+          <View {...focus} style={styles.buttons}>
             <Button
               label={action.label}
               style={styles.action}
@@ -73,7 +74,7 @@ function DarkCard({ kind, title, description, action, dismiss }: Props): ReactEl
                 action.onPress();
               }}
             />
-            <IconButton label="Dismiss" icon="x" tone="secondary" onPress={dismiss} />
+            <IconButton label={t`Dismiss`} icon="x" tone="secondary" onPress={dismiss} />
           </View>
         )}
       </View>

@@ -1,5 +1,6 @@
-import { useEffect, useState, type ReactElement, type ReactNode } from 'react';
-import { AccessibilityInfo, DeviceEventEmitter, Platform } from 'react-native';
+import { t } from '@lingui/core/macro';
+import type { ReactElement, ReactNode } from 'react';
+import { AccessibilityInfo, Platform } from 'react-native';
 import { FullWindowOverlay } from 'react-native-screens';
 import { toast, Toaster } from 'sonner-native';
 
@@ -9,25 +10,32 @@ import { SPACE } from '@/components/ui/theme';
 import { ToastCard, type ToastContent } from './toast-card';
 import { useToastOffset } from './toast-offset';
 
-const TOAST_EVENT = 'toast';
+// A browser cannot tell, and always answers yes.
+const isScreenReaderOn = async (): Promise<boolean> =>
+  Platform.OS !== 'web' && AccessibilityInfo.isScreenReaderEnabled();
 
-/** With a screen reader on, a toast that has a button stays until it is used or dismissed. */
-export async function presentToast(content: ToastContent, duration: number): Promise<void> {
+/**
+ * Replaces any toast with the same id. A toast with a button stays while it has the focus, and with
+ * a screen reader on, until it is used or dismissed.
+ */
+export async function presentToast(id: string, content: ToastContent, ms: number): Promise<void> {
   const { title, description, action } = content;
-  const stays = action && (await AccessibilityInfo.isScreenReaderEnabled());
-  DeviceEventEmitter.emit(TOAST_EVENT);
-  const id = toast.custom(<ToastCard {...content} dismiss={() => toast.dismiss(id)} />, {
-    duration: stays ? Infinity : duration,
-  });
+  const duration = action && (await isScreenReaderOn()) ? Infinity : ms;
+  const card = (
+    <ToastCard
+      {...content}
+      dismiss={() => toast.dismiss(id)}
+      onFocus={() => toast.custom(card, { id, duration: Infinity })}
+      onBlur={() => toast.custom(card, { id, duration })}
+    />
+  );
+  toast.custom(card, { id, duration });
   // The card's live region speaks on Android, but iOS has none.
   if (Platform.OS === 'ios') {
-    const spoken = [title, description, action && `${action.label} is available`].filter(Boolean);
+    const button = action?.label;
+    const spoken = [title, description, button && t`${button} is available`].filter(Boolean);
     AccessibilityInfo.announceForAccessibilityWithOptions(spoken.join('. '), { queue: true });
   }
-}
-
-export function removeToast(): void {
-  toast.dismiss();
 }
 
 /** On iOS a sheet would cover the toast. The library's own overlay would confine VoiceOver to it. */
@@ -39,24 +47,16 @@ function AboveSheets({ children }: { children: ReactNode }): ReactElement {
   );
 }
 
-function Toasts(): ReactElement {
+export function ToastHost(): ReactElement {
   return (
     <Toaster
       position="bottom-center"
       offset={Math.max(useToastOffset(), useKeyboardHeight() + SPACE.gutter)}
-      visibleToasts={1}
+      gap={SPACE.tight}
+      // With a limit, a new toast would evict the oldest Undo.
+      visibleToasts={Infinity}
       pauseWhenPageIsHidden
       ToasterOverlayWrapper={Platform.OS === 'ios' ? AboveSheets : undefined}
     />
   );
-}
-
-/** Nothing of the toast library is loaded until the first toast, which keeps it out of start-up. */
-export function ToastHost(): ReactElement | null {
-  const [needed, setNeeded] = useState(false);
-  useEffect(() => {
-    const listener = DeviceEventEmitter.addListener(TOAST_EVENT, () => setNeeded(true));
-    return () => listener.remove();
-  }, []);
-  return needed ? <Toasts /> : null;
 }

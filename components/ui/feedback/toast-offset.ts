@@ -3,7 +3,7 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { SIZE, SPACE } from '@/components/ui/theme';
 
-/** How many bars of buttons or tabs stand at the foot of each screen that has any. */
+/** The number of button or tab bars at the bottom of each screen that has any. */
 const BARS: Record<string, number> = {
   trip: 2,
   budgets: 1,
@@ -14,7 +14,7 @@ const BARS: Record<string, number> = {
   restore: 1,
 };
 
-/** How far above the screen's edge a toast stands: as low as it can without covering a bar. */
+/** A toast's distance from the bottom edge, which keeps it clear of the screen's bars. */
 export function useToastOffset(): number {
   const { bottom } = useSafeAreaInsets();
   const segments: string[] = useSegments();

@@ -1,49 +1,65 @@
+import { t } from '@lingui/core/macro';
+import { toast } from 'sonner-native';
+
+import { toAppError, type Fault } from '@/libs/app-error';
+
 import { explainFailure } from './failure-words';
 import { haptic } from './haptics';
 import type { ToastContent } from './toast-card';
-import { presentToast, removeToast } from './toast-host';
+import { presentToast } from './toast-host';
 
-const READING_MS = 4_000;
-const REACHING_MS = 10_000;
+const MESSAGE_MS = 4_000;
+const ACTION_MS = 10_000;
+/** All toasts but a delete's share this id, so each replaces the one before it. */
+const MESSAGE_ID = 'message';
+const RETRYABLE: Fault[] = ['disk-full', 'locked', 'failed'];
+
+let deleteCount = 0;
 
 export function showToast(kind: ToastContent['kind'], title: string, description?: string): void {
-  void presentToast({ kind, title, description }, description ? 1.5 * READING_MS : READING_MS);
+  const duration = description ? 1.5 * MESSAGE_MS : MESSAGE_MS;
+  void presentToast(MESSAGE_ID, { kind, title, description }, duration);
 }
 
 /** A toast with a button, which stays long enough to be reached. */
 export function showActionToast(content: ToastContent): void {
-  void presentToast(content, REACHING_MS);
+  void presentToast(MESSAGE_ID, content, ACTION_MS);
 }
 
 type Undo = () => Promise<unknown>;
 
-/** An undo that fails says why, and can be tried again. */
-export function showUndoToast(title: string, undo: Undo, description?: string): void {
+function offerUndo(id: string, title: string, undo: Undo, description?: string): void {
   function onPress(): void {
-    undo().catch((error: unknown) =>
-      showActionToast({
-        kind: 'error',
-        title: 'Could not undo',
-        description: explainFailure(error),
-        action: { label: 'Retry', onPress },
-      }),
-    );
+    undo().catch((error: unknown) => {
+      const retryable = RETRYABLE.includes(toAppError(error).fault);
+      const action = retryable ? { label: t`Retry`, onPress } : undefined;
+      const failure = { title: t`Could not undo`, description: explainFailure(error), action };
+      void presentToast(`${id}-failed`, { kind: 'error', ...failure }, ACTION_MS);
+    });
   }
-  showActionToast({ kind: 'success', title, description, action: { label: 'Undo', onPress } });
+  const action = { label: t`Undo`, onPress };
+  void presentToast(id, { kind: 'success', title, description, action }, ACTION_MS);
 }
 
-/** Makes a delete felt and seen, and offers to take it back. */
+/** For a change that loses nothing. A failed undo says why, and offers Retry if that can help. */
+export function showUndoToast(title: string, undo: Undo, description?: string): void {
+  offerUndo(MESSAGE_ID, title, undo, description);
+}
+
+/** Each delete has a toast of its own, so no later message takes its Undo away. */
 export function showDeletedToast(title: string, undo: Undo, description?: string): void {
   haptic('delete');
-  showUndoToast(title, undo, description);
+  deleteCount += 1;
+  toast.dismiss(MESSAGE_ID);
+  offerUndo(`delete-${deleteCount}`, title, undo, description);
 }
 
 /** For when the data that a toast's Undo refers to has been replaced or erased. */
 export function dismissToasts(): void {
-  removeToast();
+  toast.dismiss();
 }
 
 /** Makes a rejection handler for a write that has no form to show its failure in. */
-export function toastFailure(title = 'Could not save'): (error: unknown) => void {
+export function toastFailure(title = t`Could not save`): (error: unknown) => void {
   return (error) => showToast('error', title, explainFailure(error));
 }

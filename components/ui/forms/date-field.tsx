@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import type { ReactElement } from 'react';
 
 import { DayPicker } from '@/components/ui/pickers/day-picker';
@@ -13,7 +14,7 @@ type Props<Value> = Captions & {
   /** Drawn as a band. */
   range?: TripDates;
   earliest?: Day;
-  /** What no day is called. Giving it lets the day be cleared, to null. */
+  /** Shown while there is no day. With it, the day can be cleared to null. */
   emptyLabel?: string;
 };
 
@@ -30,7 +31,7 @@ export function DateField<Value extends Day | null>({
   return (
     <SelectField<Day | null>
       {...captions}
-      shown={value ? fullDateLabel(value, locale) : (emptyLabel ?? 'Not set')}
+      shown={value ? fullDateLabel(value, locale) : (emptyLabel ?? t`Not set`)}
       empty={!value}
       onPick={(day) => onChange(day as Value)}
       picker={(props) => (

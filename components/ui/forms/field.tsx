@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { useImperativeHandle, useRef, useState } from 'react';
 import type { ReactElement, ReactNode, Ref } from 'react';
 import { Platform, TextInput, View, type TextInputProps } from 'react-native';
@@ -74,7 +75,7 @@ type SelectProps<T> = {
   label: string;
   /** The current value, in words. */
   shown: string;
-  /** The words only stand in for a value. */
+  /** `shown` is a placeholder. */
   empty?: boolean;
   onPick(value: T): void;
   picker(props: PickerProps<T>): ReactElement;
@@ -91,7 +92,7 @@ export function Select<T>({ label, shown, empty, onPick, picker }: SelectProps<T
   return (
     <>
       <Touchable
-        aria-label={`${label}: ${shown}`}
+        aria-label={t`${label}: ${shown}`}
         onPress={() => setOpen(true)}
         style={[layout.row, styles.box, styles.select]}
       >

@@ -12,7 +12,7 @@ type Props = {
   remove(): Promise<Outcome>;
 };
 
-/** Stands at the foot of an editor, and closes it once the record is gone. */
+/** Shown at the foot of an editor, and closes it once the record is gone. */
 export function FormDeleteButton({ form, what, label, remove }: Props): ReactElement {
   return (
     <Button

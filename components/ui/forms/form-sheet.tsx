@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { useNavigation } from 'expo-router';
 import { usePreventRemove } from 'expo-router/react-navigation';
 import type { ReactElement, ReactNode } from 'react';
@@ -28,8 +29,8 @@ function DiscardGuard({ form }: { form: EditorForm }): null {
     const leave = (): void => navigation.dispatch(data.action);
     if (form.isFinished()) return leave();
     form.finishWith(async () => {
-      const message = 'What you entered here will be lost.';
-      if (!(await confirmLoss('Discard changes?', message, 'Discard', 'Keep editing')))
+      const message = t`What you entered here will be lost.`;
+      if (!(await confirmLoss(t`Discard changes?`, message, t`Discard`, t`Keep editing`)))
         return false;
       await form.discard();
       return leave;
@@ -51,7 +52,7 @@ type Props = {
 
 export function FormSheet({
   form,
-  saveLabel = 'Save',
+  saveLabel,
   saveDisabled,
   children,
   ...sheet
@@ -59,9 +60,14 @@ export function FormSheet({
   return (
     <Sheet
       {...sheet}
-      left={<Button label="Cancel" onPress={form.cancel} />}
+      left={<Button label={t`Cancel`} onPress={form.cancel} />}
       right={
-        <SubmitButton form={form} label={saveLabel} disabled={saveDisabled} onPress={form.submit} />
+        <SubmitButton
+          form={form}
+          label={saveLabel ?? t`Save`}
+          disabled={saveDisabled}
+          onPress={form.submit}
+        />
       }
       banner={form.failure && <SaveFailure error={form.failure} />}
     >

@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { DateTimePicker } from '@expo/ui/community/datetime-picker';
 import { useState, type ReactElement } from 'react';
 import { Platform, View } from 'react-native';
@@ -24,7 +25,7 @@ export type TimeFieldProps = {
 
 // The pickers deal in instants. No clocks changed on this day, so it has every time once.
 const PLAIN_DAY = '2025-01-15';
-const FIRST_OFFER = '09:00';
+const DEFAULT_TIME = '09:00';
 const WHEEL_HEIGHT = 216;
 
 function TimePicker({
@@ -34,8 +35,8 @@ function TimePicker({
 }: PickerProps<Time> & { title: string; time: Time }): ReactElement {
   const { zone, uses24Hours } = useRegion();
   const { accent } = usePalette();
-  const [turnedTo, setTurnedTo] = useState(time);
-  const value = instantOf(PLAIN_DAY, turnedTo, zone);
+  const [selected, setSelected] = useState(time);
+  const value = instantOf(PLAIN_DAY, selected, zone);
   // Android's picker is a dialog with its own buttons. The iPhone's is a bare wheel.
   if (Platform.OS === 'android') {
     return (
@@ -54,7 +55,7 @@ function TimePicker({
       title={title}
       contentHeight={WHEEL_HEIGHT}
       onClosed={onClosed}
-      action={(pick) => <Button label="Done" onPress={() => pick(turnedTo)} />}
+      action={(pick) => <Button label={t`Done`} onPress={() => pick(selected)} />}
     >
       {() => (
         <DateTimePicker
@@ -62,7 +63,7 @@ function TimePicker({
           display="spinner"
           value={value}
           timeZoneName={zone}
-          onValueChange={(_, picked) => setTurnedTo(timeAt(picked, zone))}
+          onValueChange={(_, picked) => setSelected(timeAt(picked, zone))}
         />
       )}
     </PickerSheet>
@@ -79,14 +80,14 @@ export function TimeField({
 }: TimeFieldProps): ReactElement {
   const { uses24Hours } = useRegion();
   const reading = readTime(value, uses24Hours);
-  const time = 'time' in reading ? reading.time : FIRST_OFFER;
+  const time = 'time' in reading ? reading.time : DEFAULT_TIME;
   return (
     <Field label={label} error={error}>
       <View style={{ flexDirection: 'row' }}>
         <View style={layout.fill}>
           <Select
             label={label}
-            shown={value || 'Not set'}
+            shown={value || t`Not set`}
             empty={!value}
             onPick={(picked: Time) => onChangeText(timeLabel(picked, uses24Hours))}
             picker={(props) => <TimePicker {...props} title={label} time={time} />}
@@ -96,7 +97,8 @@ export function TimeField({
           <IconButton
             icon="x"
             tone="secondary"
-            label={`Clear ${label.toLowerCase()}`}
+            label={t`Clear time`}
+            accessibilityHint={label}
             onPress={() => onChangeText('')}
           />
         )}

@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 
@@ -29,7 +30,7 @@ export function TimeField({ label, value, error, onChangeText }: TimeFieldProps)
         value={value}
         onChangeText={onChangeText}
         inputMode="numeric"
-        placeholder={uses24Hours ? 'hh:mm' : 'h:mm AM'}
+        placeholder={uses24Hours ? t`hh:mm` : t`h:mm AM`}
         selectTextOnFocus
       />
       {halves.length > 0 && (

@@ -21,10 +21,10 @@ export type Finish = {
 
 /** Closes a sheet once its write is on disk. A refused limit opens the paywall, and buying tries again. */
 export function useFinish(parent: Href): Finish {
-  const given = { goBack: useGoBack(parent), openPaywall: useOpenPaywall() };
-  const latest = useRef(given);
+  const callbacks = { goBack: useGoBack(parent), openPaywall: useOpenPaywall() };
+  const latest = useRef(callbacks);
   useLayoutEffect(() => {
-    latest.current = given;
+    latest.current = callbacks;
   });
   const stage = useRef<'editing' | 'writing' | 'finished'>('editing');
   const [failure, setFailure] = useState<AppError | null>(null);

@@ -12,6 +12,6 @@ export function useGoBack(parent: Href = '/'): () => void {
 
 /** The route's parameters. A link can leave any of them out, or give one twice. */
 export function useParams(): Record<string, string | undefined> {
-  const given = Object.entries(useLocalSearchParams());
-  return Object.fromEntries(given.map(([name, value]) => [name, [value].flat()[0]]));
+  const params = Object.entries(useLocalSearchParams());
+  return Object.fromEntries(params.map(([name, value]) => [name, [value].flat()[0]]));
 }

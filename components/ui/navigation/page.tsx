@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import type { Href } from 'expo-router';
 import type { ReactElement, ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
@@ -12,7 +13,7 @@ type Props = {
   title: string;
   subtitle?: string;
   parent?: Href;
-  /** Stands at the right end of the bar. */
+  /** Shown at the right end of the bar. */
   action?: ReactNode;
   children: ReactNode;
 };
@@ -23,7 +24,7 @@ export function Page({ title, subtitle, parent, action, children }: Props): Reac
   return (
     <View style={[layout.fill, { paddingTop: useSafeAreaInsets().top }]}>
       <View style={styles.bar}>
-        <IconButton label="Back" icon="chevron-left" onPress={goBack} />
+        <IconButton label={t`Back`} icon="chevron-left" onPress={goBack} />
         <View style={layout.fill}>
           <Heading level={1}>{title}</Heading>
           {subtitle && (

@@ -13,7 +13,7 @@ export type MenuItem = {
   icon: IconName;
   detail?: string;
   danger?: boolean;
-  /** Stands at the end of the row, such as the premium mark. */
+  /** Shown at the end of the row, such as the premium mark. */
   trailing?: ReactNode;
   /** Runs once the menu has gone, so it may navigate or ask. */
   onPress(): void;

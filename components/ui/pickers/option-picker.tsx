@@ -15,7 +15,7 @@ type Props<T> = PickerProps<T> & {
   title: string;
   options: Option<T>[];
   selected?: T;
-  /** Stands between the title and the list. */
+  /** Shown between the title and the list. */
   above?: ReactNode;
   whenEmpty?: string;
 };

@@ -1,16 +1,15 @@
+import { t } from '@lingui/core/macro';
 import { useEffect, useEffectEvent, useState, type ReactElement, type ReactNode } from 'react';
 import { Keyboard, Modal, Platform, Pressable, useWindowDimensions, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { Button } from '@/components/ui/controls/button';
 import { isSecondTap } from '@/components/ui/controls/double-tap';
-import { deferred } from '@/components/ui/display/deferred';
 import { SheetBar } from '@/components/ui/navigation/sheet';
 import { useBrowserBack } from '@/components/ui/navigation/use-browser-back';
 import { layout, themed, useReducedMotion } from '@/components/ui/theme';
 
-// A browser fetches it, with Reanimated, only when it is first wanted.
-const SlidingPanel = deferred(async () => (await import('./sliding-panel')).SlidingPanel);
+import { SlidingPanel } from './sliding-panel';
 
 export type PickerProps<T> = {
   /** Called once the sheet has gone, with nothing if it was dismissed. */
@@ -21,7 +20,7 @@ type Props<T> = PickerProps<T> & {
   title: string;
   /** How much room the content would like. Without it, the sheet is as tall as it may be. */
   contentHeight?: number;
-  /** Stands opposite Cancel. */
+  /** Shown opposite Cancel. */
   action?(pick: (value: T) => void): ReactNode;
   children(pick: (value: T) => void): ReactNode;
 };
@@ -45,10 +44,10 @@ export function PickerSheet<T>({
   const animationType = useReducedMotion() ? 'none' : 'fade';
 
   const pick = (picked?: T): void => setAnswer((earlier) => earlier ?? { picked });
-  const report = (): void => onClosed(answer?.picked);
+  const notifyClosed = (): void => onClosed(answer?.picked);
   useBrowserBack('overlay', pick);
   // On iOS, closing the sheet under a modal that has not quite gone can block every later sheet.
-  const finish = useEffectEvent(() => (Platform.OS === 'ios' ? setVisible(false) : report()));
+  const finish = useEffectEvent(() => (Platform.OS === 'ios' ? setVisible(false) : notifyClosed()));
   useEffect(() => {
     if (!answer) return;
     Keyboard.dismiss();
@@ -66,7 +65,7 @@ export function PickerSheet<T>({
       navigationBarTranslucent
       aria-label={title}
       onShow={Keyboard.dismiss}
-      onDismiss={Platform.OS === 'ios' ? report : undefined}
+      onDismiss={Platform.OS === 'ios' ? notifyClosed : undefined}
       onRequestClose={() => pick()}
     >
       {/* It takes a browser's first focus, which would scroll a panel that is still sliding in. */}
@@ -87,7 +86,7 @@ export function PickerSheet<T>({
         >
           <SheetBar
             title={title}
-            left={<Button label="Cancel" onPress={pick} />}
+            left={<Button label={t`Cancel`} onPress={pick} />}
             right={action?.(pick)}
           />
           {children(pick)}
