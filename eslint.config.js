@@ -47,7 +47,7 @@ const NOT_FOR_READING = {
   ignore: [
     '^[a-z0-9(/#.@_-][\\w()[\\]/#.:@%-]*$',
     '^(?!OK$)[A-Z0-9_]+$',
-    '^[^A-Za-z]*$',
+    '^use no memo$',
     '^(rgba?|hsla?|rotate|translate|scale|url|linear-gradient)\\(',
   ],
   ignoreNames: [
@@ -114,6 +114,15 @@ const CLOCK = {
   message: 'libs/ has no clock: take the time as an argument.',
 };
 
+// The compiler's lint rule sees t`` before Babel has expanded it, so it reports a case that no build meets.
+const EXPANDED_BY_BABEL = /Handle tagged template with interpolations/;
+const withoutMacroAlarms = {
+  meta: { name: 'without-macro-alarms' },
+  supportsAutofix: true,
+  preprocess: (text) => [text],
+  postprocess: (lists) => lists.flat().filter(({ message }) => !EXPANDED_BY_BABEL.test(message)),
+};
+
 module.exports = defineConfig([
   { ignores: ['dist', 'build', 'ios', 'android', '.expo', 'test-results'] },
   expo,
@@ -144,6 +153,7 @@ module.exports = defineConfig([
     files: ['app/**/*.tsx', 'components/**/*.{ts,tsx}'],
     ignores: TESTS,
     plugins: { lingui },
+    processor: withoutMacroAlarms,
     rules: {
       'lingui/no-unlocalized-strings': ['error', NOT_FOR_READING],
       'no-restricted-syntax': ['error', ...BANNED_SYNTAX, BARE_WORDS],

@@ -1,8 +1,11 @@
 // Reverses any write from its report. What was entered since is kept.
 import { sql, type SQL } from 'drizzle-orm';
 
+import { AppError, toAppError } from '@/libs/app-error';
+
 import { COLUMNS, type Change, type Report } from './changes';
 import { restoreTimeOrder } from './items';
+import { STORED_TABLES } from './registry';
 import type { Transaction } from './session';
 
 const ROWS_PER_STATEMENT = 1000;
@@ -103,6 +106,34 @@ async function makeRoom(tx: Transaction, table: string, returning: Change[]): Pr
   await tx.run(sql`update ${name} set rowid = rowid + ${by} where rowid >= ${firstNewer}`);
 }
 
+/** Names the unique field in which a newer row is in the way of one that returns. */
+function explainClash(error: unknown, table: string): unknown {
+  const field = STORED_TABLES.find(({ name }) => name === table)?.uniqueKeys[1]?.at(-1);
+  return toAppError(error).fault === 'conflict' ? new AppError('conflict', { field }) : error;
+}
+
+/** Clears each optional link to a record that was deleted since, and fails on a required one. */
+async function resolveMissingLinks(tx: Transaction, changes: Change[]): Promise<void> {
+  for (const { name, table, columns, links } of STORED_TABLES) {
+    const ids = changes.flatMap((each) => (each.table === name && each.before?.id) || []);
+    for (const { field, to, ifMissing, mapIds } of ids.length > 0 ? links : []) {
+      const [column, target] = [columns[field], STORED_TABLES.find(({ list }) => list === to)];
+      if (mapIds || !column || !target) continue;
+      const dangling = sql`${columns.id} in (select value from json_each(${JSON.stringify(ids)}))
+        and ${column} is not null and ${column} not in (select id from ${target.table})`;
+      if (ifMissing === 'unlink') {
+        await tx.run(
+          sql`update ${table} set ${sql.identifier(column.name)} = null where ${dangling}`,
+        );
+      } else if (
+        (await tx.values(sql`select 1 from ${table} where ${dangling} limit 1`)).length > 0
+      ) {
+        throw new AppError('conflict', { field });
+      }
+    }
+  }
+}
+
 /** The free limits do not apply, as nothing new is added. */
 export async function reverseWrite(tx: Transaction, report: Report): Promise<void> {
   const changes = netChanges(report.changes);
@@ -116,10 +147,11 @@ export async function reverseWrite(tx: Transaction, report: Report): Promise<voi
   ] as const;
   for (const [step, applies] of steps) {
     for (const table of tables) {
-      await reverser(tx, table)[step](
-        changes.filter((each) => each.table === table && applies(each)),
-      );
+      await reverser(tx, table)
+        [step](changes.filter((each) => each.table === table && applies(each)))
+        .catch((error: unknown) => Promise.reject(explainClash(error, table)));
     }
   }
+  await resolveMissingLinks(tx, changes);
   await restoreTimeOrder(tx, changes);
 }

@@ -2,7 +2,8 @@ import { act } from 'expo-router/testing-library';
 import { AccessibilityInfo } from 'react-native';
 import { FullWindowOverlay } from 'react-native-screens';
 
-import { showUndoToast } from '@/components/ui/feedback/toast';
+import { showDeletedToast, showToast } from '@/components/ui/feedback/toast';
+import { AppError } from '@/libs/app-error';
 import { launchWith, screen, shows, tap } from '@/testing/screens';
 
 jest.mock('@/components/categories/category-badge', () => ({
@@ -18,7 +19,7 @@ async function offerUndo({ screenReader }) {
   AccessibilityInfo.isScreenReaderEnabled.mockResolvedValue(screenReader);
   const undo = jest.fn(async () => undefined);
   await launchWith();
-  await act(async () => showUndoToast('Plan deleted', undo));
+  await act(async () => showDeletedToast('Plan deleted', undo));
   await shows('Plan deleted');
   return undo;
 }
@@ -29,6 +30,32 @@ test('Undo is offered for ten seconds', async () => {
   await shows('Undo');
   await wait(3_000);
   expect(screen.queryByText('Undo')).toBeNull();
+});
+
+test('each delete keeps its Undo for its own ten seconds, whatever follows', async () => {
+  await offerUndo({ screenReader: false });
+  await wait(6_000);
+  for (const title of ['A deleted', 'B deleted', 'C deleted']) {
+    await act(async () => showDeletedToast(title, jest.fn()));
+  }
+  await act(async () => showToast('success', 'File saved'));
+  await act(async () => showToast('success', 'Copied'));
+  expect(screen.getAllByText('Undo')).toHaveLength(4);
+  expect(screen.queryByText('File saved')).toBeNull();
+  await wait(6_000);
+  expect(screen.queryByText('Plan deleted')).toBeNull();
+  expect(screen.getAllByText('Undo')).toHaveLength(3);
+});
+
+test('a failed undo says why, and offers Retry only if that can help', async () => {
+  const undo = await offerUndo({ screenReader: false });
+  undo.mockRejectedValueOnce(new AppError('disk-full'));
+  undo.mockRejectedValueOnce(new AppError('conflict', { field: 'tripId' }));
+  await tap('Undo');
+  await shows(/storage is full/);
+  await tap('Retry');
+  await shows('Its trip has been deleted.');
+  expect(screen.queryByText('Retry')).toBeNull();
 });
 
 test('with VoiceOver, Undo is announced, waits, and leaves the rest of the screen in reach', async () => {

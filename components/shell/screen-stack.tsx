@@ -1,10 +1,10 @@
 import { DarkTheme, DefaultTheme, Stack, ThemeProvider } from 'expo-router';
 import type { ReactElement } from 'react';
 
+import { useUpkeep } from '@/components/reminders/use-reminders';
 import { guardLastTap } from '@/components/ui/controls/double-tap';
 import { closeSwipedRow } from '@/components/ui/controls/swipe-row';
 import { useIsDark, usePalette } from '@/components/ui/theme';
-import { useUpkeep } from '@/hooks/use-upkeep';
 
 import { presentationOf, ScreenFrame } from './screen-frame';
 import { useReminderOpener } from './use-reminder-opener';

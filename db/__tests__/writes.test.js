@@ -155,14 +155,29 @@ describe('an undo', () => {
     expect(times).toEqual(['07:00', '08:00', '09:00', null]);
   });
 
+  test('brings an expense back unlinked if its plan has gone, and linked if that is back too', async () => {
+    const linked = before.expenses.find(({ itemId }) => itemId);
+    const deleteBoth = async () => [
+      await storage.writeUndoably(deleteExpense, linked.id),
+      await storage.writeUndoably(deleteItem, linked.itemId),
+    ];
+    for (const { undo } of (await deleteBoth()).reverse()) await undo();
+    expect(await snapshot()).toEqual(before);
+
+    const [expense] = await deleteBoth();
+    await expense.undo();
+    expect((await snapshot()).expenses).toContainEqual({ ...linked, itemId: null });
+    expect(databaseProblems()).toEqual([]);
+  });
+
   test('changes nothing where something newer is in its way, or after an erase', async () => {
     const budget = await storage.writeUndoably(deleteBudgetLine, before.budgetLines[0].id);
     await write(addBudgetLine, lisbon, { amountMinor: 5, currency: 'EUR' });
     const expense = await storage.writeUndoably(deleteExpense, before.expenses[2].id);
     const trip = await storage.writeUndoably(deleteTrip, sofia);
     const now = await snapshot();
-    for (const { undo } of [budget, expense])
-      await expect(undo()).rejects.toMatchObject({ fault: 'conflict' });
+    await expect(budget.undo()).rejects.toMatchObject({ fault: 'conflict', field: 'currency' });
+    await expect(expense.undo()).rejects.toMatchObject({ fault: 'conflict', field: 'tripId' });
     expect(await snapshot()).toEqual(now);
     await eraseAllData(storage);
     await expect(trip.undo()).rejects.toMatchObject({ fault: 'conflict' });

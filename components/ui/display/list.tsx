@@ -47,6 +47,8 @@ export function List<T>(props: FlashListProps<T> & { ref?: Ref<FlashListRef<T>> 
         drawDistance={drawDistance}
         overrideProps={FIRST_PASS}
         maintainVisibleContentPosition={{ disabled: true }}
+        // Without this, the first tap on a row, or in a picker that it opens, only closes the keyboard.
+        keyboardShouldPersistTaps="handled"
         {...props}
         onScroll={(event) => {
           setDistance(DRAW_DISTANCE.scrolling);

@@ -11,7 +11,7 @@ type Props = { icon: IconName; title: string; detail: string; level?: 1 | 2; chi
 export function Message({ icon, title, detail, level, children }: Props): ReactElement {
   const styles = useStyles();
   return (
-    <ScrollView contentContainerStyle={styles.message}>
+    <ScrollView keyboardShouldPersistTaps="handled" contentContainerStyle={styles.message}>
       <View style={styles.badge}>
         <Icon name={icon} size={32} tone="accent" />
       </View>

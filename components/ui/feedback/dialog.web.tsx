@@ -45,7 +45,11 @@ export function DialogHost(): ReactElement | null {
           </View>
           {/* The safe answer gets the focus first, but is shown last. */}
           <View style={styles.buttons}>
-            <Button label={decline ?? t`Cancel`} style={styles.button} onPress={() => settle(null)} />
+            <Button
+              label={decline ?? t`Cancel`}
+              style={styles.button}
+              onPress={() => settle(null)}
+            />
             {[...choices].reverse().map(({ answer, label, destructive }) => (
               <Button
                 key={answer}

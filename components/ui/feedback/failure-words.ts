@@ -25,8 +25,20 @@ const FAULTS: Partial<Record<Fault, () => string>> = {
   'erase-unfinished': () => t`Your trips are deleted, but some of their files are left. Try again.`,
 };
 
+/** Why an undo cannot work, by the field that is in its way. */
+const CONFLICTS: Record<string, () => string> = {
+  tripId: () => t`Its trip has been deleted.`,
+  itemId: () => t`Its plan has been deleted.`,
+  expenseId: () => t`Its expense has been deleted.`,
+  categoryId: () => t`Its category has been deleted.`,
+  currency: REFUSALS['second-budget'],
+  nameKey: REFUSALS['name-taken'],
+};
+
 export function explainFailure(error: unknown): string {
-  const { fault, refusal } = toAppError(error);
-  const words = refusal ? REFUSALS[refusal] : FAULTS[fault];
+  const { fault, refusal, field = '' } = toAppError(error);
+  const words = refusal
+    ? REFUSALS[refusal]
+    : (fault === 'conflict' && CONFLICTS[field]) || FAULTS[fault];
   return words?.() ?? t`Nothing was changed. Try again.`;
 }

@@ -1,5 +1,5 @@
 import { t } from '@lingui/core/macro';
-import type { ReactElement, ReactNode } from 'react';
+import { useEffect, type ReactElement, type ReactNode } from 'react';
 import { AccessibilityInfo, Platform } from 'react-native';
 import { FullWindowOverlay } from 'react-native-screens';
 import { toast, Toaster } from 'sonner-native';
@@ -48,6 +48,8 @@ function AboveSheets({ children }: { children: ReactNode }): ReactElement {
 }
 
 export function ToastHost(): ReactElement {
+  // The library's store outlives the app's tree, and an Undo must not outlive its storage.
+  useEffect(() => () => void toast.dismiss(), []);
   return (
     <Toaster
       position="bottom-center"

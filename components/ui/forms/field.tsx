@@ -1,12 +1,22 @@
 import { t } from '@lingui/core/macro';
-import { useImperativeHandle, useRef, useState } from 'react';
+import { use, useEffectEvent, useImperativeHandle, useLayoutEffect, useRef, useState } from 'react';
 import type { ReactElement, ReactNode, Ref } from 'react';
 import { Platform, TextInput, View, type TextInputProps } from 'react-native';
 
 import { Icon } from '@/components/ui/display/icon';
+import { SheetScrollContext } from '@/components/ui/navigation/use-sheet-scroll';
 import type { PickerProps } from '@/components/ui/pickers/picker-sheet';
 import { Touchable } from '@/components/ui/controls/touchable';
-import { layout, RADIUS, SIZE, SPACE, themed, TYPE, usePalette } from '@/components/ui/theme';
+import {
+  layout,
+  RADIUS,
+  SIZE,
+  SPACE,
+  themed,
+  TYPE,
+  usePalette,
+  type Tone,
+} from '@/components/ui/theme';
 import { Text } from '@/components/ui/display/text';
 
 type InputProps = TextInputProps & { label: string; ref?: Ref<TextInput> };
@@ -28,11 +38,18 @@ export function Field({
   );
 }
 
-export function FieldError({ error }: { error: string }): ReactElement {
+/** In a sheet, the first error is scrolled into view. */
+export function FieldError({ error, tone = 'red' }: { error: string; tone?: Tone }): ReactElement {
+  const sheet = use(SheetScrollContext);
+  const view = useRef<View>(null);
+  const register = useEffectEvent(() => (view.current ? sheet?.addError(view.current) : undefined));
+  useLayoutEffect(() => register(), []);
   return (
-    <Text role="alert" aria-live="polite" kind="meta" tone="red">
-      {error}
-    </Text>
+    <View ref={view} collapsable={false}>
+      <Text role="alert" aria-live="polite" kind="meta" tone={tone}>
+        {error}
+      </Text>
+    </View>
   );
 }
 

@@ -6,7 +6,7 @@ import { useRegion } from '@/hooks/use-clock';
 import { readTime, timeLabel } from '@/libs/days/times';
 
 import { Chip } from '@/components/ui/controls/chip';
-import { Field, Input } from './field';
+import { Field, FieldError, Input } from './field';
 import { layout } from '@/components/ui/theme';
 
 import type { TimeFieldProps } from './time-field';
@@ -20,11 +20,9 @@ export function TimeField({ label, value, error, onChangeText }: TimeFieldProps)
   };
   const read = labelOf(value);
   const halves = read ? [] : ['am', 'pm'].flatMap((half) => labelOf(`${value} ${half}`) ?? []);
-  // Choosing the half of the day is a step, not a mistake.
-  const captions =
-    halves.length > 0 ? { hint: error } : { error, hint: read === value ? undefined : read };
+  const asksHalf = halves.length > 0;
   return (
-    <Field label={label} {...captions}>
+    <Field label={label} {...(!asksHalf && { error, hint: read === value ? undefined : read })}>
       <Input
         label={label}
         value={value}
@@ -33,13 +31,15 @@ export function TimeField({ label, value, error, onChangeText }: TimeFieldProps)
         placeholder={uses24Hours ? t`hh:mm` : t`h:mm AM`}
         selectTextOnFocus
       />
-      {halves.length > 0 && (
+      {asksHalf && (
         <View style={layout.wrap}>
           {halves.map((half) => (
             <Chip key={half} label={half} onPress={() => onChangeText(half)} />
           ))}
         </View>
       )}
+      {/* Choosing the half of the day is a step, not a mistake. */}
+      {asksHalf && error && <FieldError error={error} tone="secondary" />}
     </Field>
   );
 }

@@ -35,6 +35,8 @@ export type EditorForm<Values = object> = Finish &
     getValues(): Values;
     set(changes: Partial<Values>): void;
     submit(): void;
+    /** Shows the errors of required fields that are still empty too. */
+    showErrors(): void;
     /** Saves, then starts afresh from the values that `next` gives, without closing. */
     submitAndContinue(next: (saved: Values) => Partial<Values>, focus?: string): void;
     discard(): Promise<void>;
@@ -105,6 +107,12 @@ export function useEditorForm<Values extends FieldValues, Parsed>(
       for (const [name, value] of Object.entries(changes)) {
         formControl.setValue(name, value, { shouldDirty: true, shouldTouch: true });
       }
+    },
+    showErrors() {
+      for (const name of Object.keys(formControl.getErrors())) {
+        formControl.setValue(name, getValues(name), { shouldTouch: true });
+      }
+      void trigger();
     },
     submit: () => finish.finishWith(save),
     submitAndContinue: (next, focus) =>

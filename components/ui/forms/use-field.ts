@@ -42,14 +42,26 @@ export function useIsValid(form: EditorForm): boolean {
 }
 
 /** A field that is still empty and untouched shows no error. */
+function shownError<Values>(form: EditorForm<Values>, name: string): string | undefined {
+  const { error, isTouched } = form.getFieldState(name);
+  const value = form.getValues()[name as FieldName<Values>];
+  return isTouched || value !== '' ? error?.message : undefined;
+}
+
 export function useFieldError<Values>(
   form: EditorForm<Values>,
   name: FieldName<Values>,
 ): string | undefined {
-  const message = useErrors(form, () => {
-    const { error, isTouched } = form.getFieldState(name);
-    return isTouched || form.getValues()[name] !== '' ? error?.message : undefined;
-  });
+  const message = useErrors(form, () => shownError(form, name));
+  return message && explainProblem(message);
+}
+
+export function useFirstError(form: EditorForm): string | undefined {
+  const message = useErrors(form, () =>
+    Object.keys(form.getErrors())
+      .map((name) => shownError(form, name))
+      .find(Boolean),
+  );
   return message && explainProblem(message);
 }
 

@@ -1,12 +1,12 @@
-import { useRef, type ComponentRef, type ReactElement, type ReactNode } from 'react';
+import type { ReactElement, ReactNode } from 'react';
 import { Platform, StyleSheet, useWindowDimensions, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { KeyboardScroll, KeyboardSticky } from '@/components/ui/forms/keyboard';
-import { layout, SPACE, useCramped, usePalette, useReducedMotion } from '@/components/ui/theme';
+import { layout, SPACE, useCramped, usePalette } from '@/components/ui/theme';
 import { Heading } from '@/components/ui/display/text';
 
-import { RevealContext } from './revealed';
+import { SheetScrollContext, useSheetScroll } from './use-sheet-scroll';
 
 const BUTTON_WIDTH = 88;
 
@@ -47,6 +47,8 @@ function Footer({ children }: { children: ReactNode }): ReactElement {
 
 type Props = BarProps & {
   banner?: ReactNode;
+  /** Shown under the bar while no field's error is in view. */
+  hiddenError?: ReactNode;
   /** Stays at the foot of the sheet, above the keyboard. */
   footer?: ReactNode;
   /** It holds no controls, so the keyboard needs a stop on the text itself to scroll it. */
@@ -55,40 +57,39 @@ type Props = BarProps & {
 };
 
 /** The frame of a sheet route. The bar and the banner stay put while the content scrolls. */
-export function Sheet({ banner, footer, readOnly, children, ...bar }: Props): ReactElement {
+export function Sheet({
+  banner,
+  hiddenError,
+  footer,
+  readOnly,
+  children,
+  ...bar
+}: Props): ReactElement {
   const { top, bottom } = useSafeAreaInsets();
-  const { height } = useWindowDimensions();
-  const animated = !useReducedMotion();
-  const scroller = useRef<ComponentRef<typeof KeyboardScroll>>(null);
-  const scrolled = useRef(0);
-
-  function reveal(view: View): void {
-    view.measureInWindow((_x, y, _width, viewHeight) => {
-      const hidden = y + viewHeight + SPACE.gutter - (height - bottom);
-      if (hidden > 0) scroller.current?.scrollTo({ y: scrolled.current + hidden, animated });
-    });
-  }
-
+  const { controls, errorInView, frame, scroller, onScroll } = useSheetScroll();
   return (
-    // Only on Android does a sheet reach up under the status bar.
-    <View style={[layout.fill, Platform.OS === 'android' && { paddingTop: top }]}>
-      <SheetBar {...bar} />
-      {banner && <View style={styles.banner}>{banner}</View>}
-      <KeyboardScroll
-        ref={scroller}
-        scrollEventThrottle={100}
-        onScroll={({ nativeEvent }) => {
-          scrolled.current = nativeEvent.contentOffset.y;
-        }}
-        tabIndex={readOnly ? 0 : undefined}
-        bottomOffset={(footer ? 4 : 2) * SPACE.section}
-        keyboardShouldPersistTaps="handled"
-        contentContainerStyle={[styles.content, { paddingBottom: bottom + SPACE.section }]}
-      >
-        <RevealContext value={reveal}>{children}</RevealContext>
-      </KeyboardScroll>
-      {footer && <Footer>{footer}</Footer>}
-    </View>
+    <SheetScrollContext value={controls}>
+      {/* Only on Android does a sheet reach up under the status bar. */}
+      <View style={[layout.fill, Platform.OS === 'android' && { paddingTop: top }]}>
+        <SheetBar {...bar} />
+        {banner && <View style={styles.banner}>{banner}</View>}
+        {!errorInView && hiddenError}
+        <View ref={frame} collapsable={false} style={layout.fill}>
+          <KeyboardScroll
+            ref={scroller}
+            scrollEventThrottle={16}
+            onScroll={onScroll}
+            tabIndex={readOnly ? 0 : undefined}
+            bottomOffset={(footer ? 4 : 2) * SPACE.section}
+            keyboardShouldPersistTaps="handled"
+            contentContainerStyle={[styles.content, { paddingBottom: bottom + SPACE.section }]}
+          >
+            {children}
+          </KeyboardScroll>
+        </View>
+        {footer && <Footer>{footer}</Footer>}
+      </View>
+    </SheetScrollContext>
   );
 }
 

@@ -37,7 +37,7 @@ export function MenuSheet({ title, items, onClosed }: Props): ReactElement {
       }}
     >
       {(pick) => (
-        <ScrollView>
+        <ScrollView keyboardShouldPersistTaps="handled">
           {items.map((item) => (
             <Touchable key={item.label} onPress={() => pick(item)} style={styles.item}>
               <Icon name={item.icon} tone={item.danger ? 'red' : 'accent'} />

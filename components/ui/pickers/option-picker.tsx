@@ -45,7 +45,6 @@ export function OptionPicker<T>({
             data={options}
             initialScrollIndex={first > 0 ? first : undefined}
             keyExtractor={({ value }) => String(value)}
-            keyboardShouldPersistTaps="handled"
             contentContainerStyle={{ paddingBottom: keyboardHeight }}
             ListEmptyComponent={
               <Text tone="secondary" style={styles.padded}>

@@ -7,6 +7,7 @@ import { Button } from '@/components/ui/controls/button';
 import { isSecondTap } from '@/components/ui/controls/double-tap';
 import { SheetBar } from '@/components/ui/navigation/sheet';
 import { useBrowserBack } from '@/components/ui/navigation/use-browser-back';
+import { SheetScrollContext } from '@/components/ui/navigation/use-sheet-scroll';
 import { layout, themed, useReducedMotion } from '@/components/ui/theme';
 
 import { SlidingPanel } from './sliding-panel';
@@ -89,7 +90,8 @@ export function PickerSheet<T>({
             left={<Button label={t`Cancel`} onPress={pick} />}
             right={action?.(pick)}
           />
-          {children(pick)}
+          {/* An error in a picker must not scroll the sheet under it. */}
+          <SheetScrollContext value={null}>{children(pick)}</SheetScrollContext>
         </SlidingPanel>
       </View>
     </Modal>
