@@ -3,7 +3,13 @@ import { backupOf, startInTrip } from './support/seed';
 
 const TOUCH = { hasTouch: true, isMobile: true };
 
+const nextFrames = (page, count) =>
+  page.evaluate(async (frames) => {
+    for (let frame = 0; frame < frames; frame += 1) await new Promise(requestAnimationFrame);
+  }, count);
+
 async function centreOf(control) {
+  await expect(control.page().getByTestId('swipe-pending')).toHaveCount(0);
   await control.hover();
   const { x, y, width, height } = await control.boundingBox();
   return { x: x + width / 2, y: y + height / 2 };
@@ -16,7 +22,7 @@ async function doubleTap({ page }, control) {
   for (const clickCount of [1, 2]) {
     await page.mouse.down({ clickCount });
     await page.mouse.up({ clickCount });
-    if (clickCount === 1) await page.waitForTimeout(120);
+    if (clickCount === 1) await nextFrames(page, 8);
   }
 }
 
@@ -27,11 +33,12 @@ async function slideFinger({ page }, from, by) {
     screen.send('Input.dispatchTouchEvent', { type, touchPoints });
   await touch('touchStart', [from]);
   for (let step = 1; step <= STEPS; step += 1) {
-    await page.waitForTimeout(25);
+    await nextFrames(page, 2);
     const part = step / STEPS;
     await touch('touchMove', [{ x: from.x + by.x * part, y: from.y + by.y * part }]);
   }
-  await page.waitForTimeout(400);
+  // The finger rests before it lifts, so the drag is not a fling.
+  await nextFrames(page, 24);
   await touch('touchEnd', []);
 }
 
@@ -59,7 +66,6 @@ test('a brisk drag with a finger reorders a day', async ({ openApp }) => {
   const app = await openApp(TOUCH);
   await startInTrip(app, [{ items: [{ title: 'A' }, { title: 'B' }, { title: 'C' }] }]);
   await app.openDay(1);
-  await app.page.waitForTimeout(500);
   const { x, y } = await centreOf(app.screen.getByTestId('drag-handle').first());
   await slideFinger(app, { x, y }, { x: 0, y: 220 });
   await expect.poll(() => app.readInOrder(app.role('checkbox'))).toEqual(['B', 'C', 'A']);
@@ -98,4 +104,23 @@ test('a picker opens at the option that is selected', async ({ app }) => {
   await app.page.goto('/item-editor?tripId=trip-0&day=2027-07-22');
   await app.tap(/^Day:/);
   await expect(app.dialog.getByRole('radio', { name: /^Day 50/, checked: true })).toBeInViewport();
+});
+
+test('a form shows why Save is disabled, wherever it is scrolled to', async ({ openApp }) => {
+  const app = await openApp({ viewport: { width: 320, height: 400 } });
+  await startInTrip(app, [{}]);
+  await app.tap('Add plan');
+  await app.field('Note').scrollIntoViewIfNeeded();
+  await expect(app.role('alert')).toHaveCount(0);
+  const save = await centreOf(app.button('Save').locator('..'));
+  await app.page.mouse.click(save.x, save.y);
+  await expect(app.role('alert')).toBeInViewport({ ratio: 1 });
+  await expect(app.field('Title')).toBeInViewport({ ratio: 1 });
+
+  const reason = app.button(new RegExp(await app.role('alert').textContent()));
+  await expect(reason).toHaveCount(0);
+  await app.field('Note').scrollIntoViewIfNeeded();
+  await reason.click();
+  await expect(app.role('alert')).toBeInViewport({ ratio: 1 });
+  await expect(reason).toHaveCount(0);
 });

@@ -16,3 +16,18 @@ test('undoing the delete of a trip shows its cover photo again', async ({ app })
     (await createImageBitmap(await (await fetch(src)).blob())).width;
   expect(await shown.evaluate(widthAt)).toBe(600);
 });
+
+test('two swiped deletes each keep an Undo in view', async ({ app }) => {
+  await startInTrip(app, [{ items: [{ title: 'A' }, { title: 'B' }, { title: 'C' }] }]);
+  for (const title of ['A', 'B']) {
+    await app.drag(app.button(title), { x: -200, y: 0 });
+    await app.tap('Delete');
+    await expect(app.role('checkbox', title)).toHaveCount(0);
+  }
+  const undo = app.page.getByRole('button', { name: 'Undo' });
+  await expect(undo).toHaveCount(2);
+  await undo.first().click();
+  await expect(undo).toHaveCount(1);
+  await undo.click();
+  await expect.poll(() => app.readInOrder(app.role('checkbox'))).toEqual(['A', 'B', 'C']);
+});

@@ -72,6 +72,7 @@ export function SwipeRow({ eager, ...row }: Props): ReactElement {
   };
   return (
     <View
+      testID="swipe-pending"
       style={row.style}
       onTouchStart={press}
       onTouchEnd={release}
