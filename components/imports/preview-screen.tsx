@@ -23,6 +23,8 @@ type Props<Entry> = {
   count: number;
   /** Disables Add, for a reason that `children` give. */
   blocked?: boolean;
+  /** Replaces "Add" and its count. */
+  actionLabel?: string;
   addedMessage: string;
   add(): Promise<Imported>;
   onBack(): void;
@@ -63,7 +65,7 @@ export function PreviewScreen<Entry>(props: Props<Entry>): ReactElement {
         left={<Button label={t`Back`} onPress={props.onBack} />}
         right={
           <Button
-            label={count > 0 ? t`Add ${count}` : t`Add`}
+            label={props.actionLabel ?? (count > 0 ? t`Add ${count}` : t`Add`)}
             disabled={count === 0 || props.blocked}
             onPress={add}
           />
