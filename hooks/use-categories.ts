@@ -15,19 +15,21 @@ import { useUndoableWrite, useWrite, type UndoableWrite, type Write } from './us
 
 export const useCategories = (): UseQueryResult<Category[]> => useRead(getCategories);
 
+export function useCountCategoryExpenses(): (id: string) => Promise<number> {
+  const { read } = useRepository();
+  return (id) => read(countCategoryExpenses, id);
+}
+
 type CategoryWrites = {
   save: Write<[{ id?: string; fields: CategoryFields }]>;
-  countExpenses(id: string): Promise<number>;
   remove: UndoableWrite<[id: string, replacementId?: string]>;
 };
 
 export function useCategoryWrites(): CategoryWrites {
-  const { read } = useRepository();
   return {
     save: useWrite(async (tx, { id, fields }) => {
       await (id ? updateCategory(tx, id, fields) : addCategory(tx, fields));
     }),
-    countExpenses: (id) => read(countCategoryExpenses, id),
     remove: useUndoableWrite(deleteCategory),
   };
 }

@@ -11,12 +11,13 @@ import {
   updateExpense,
   type ExpenseOpening,
   type LinkablePlan,
-  type Transaction,
 } from '@/db';
+import { dayAt } from '@/libs/days/zone';
 import type { EarlierDescription } from '@/libs/expenses/suggestions';
 import type { ExpenseFields } from '@/libs/records';
 
 import { useRepository } from './app-context';
+import { useRegion } from './use-clock';
 import { readOptions, tripReadOptions, useTripRead } from './use-read';
 import { useUndoableWrite, useWrite, type UndoableWrite, type Write } from './use-write';
 
@@ -25,7 +26,7 @@ export type { ExpenseOpening, LinkablePlan };
 /** The expense to edit, or the plan that a new one is for. */
 export type WhichExpense = { id?: string; itemId?: string };
 
-// A read that has its answer is switched off, so that saving forgets it and does not wait for it.
+// A query is disabled once it has data, so that a save drops it from the cache and does not refetch it.
 const ONCE = { enabled: ({ state }: { state: { data: unknown } }) => state.data === undefined };
 
 export function useExpenseOpening(
@@ -51,9 +52,10 @@ export function useReadOpening(): (
   };
 }
 
-export function useEarlierDescriptions(tripId: string): EarlierDescription[] | undefined {
-  return useQuery({ ...readOptions(useRepository(), listEarlierDescriptions, [tripId]), ...ONCE })
-    .data;
+/** They are not read until they are `needed`, so that the editor opens sooner. */
+export function useEarlierDescriptions(tripId: string, needed: boolean): EarlierDescription[] {
+  const options = readOptions(useRepository(), listEarlierDescriptions, [tripId]);
+  return useQuery({ ...options, enabled: needed && ONCE.enabled }).data ?? [];
 }
 
 export function useLinkablePlans(tripId: string): UseQueryResult<LinkablePlan[]> {
@@ -65,35 +67,26 @@ const lastSaved = atom<ExpenseFields | null>(null);
 /** Lets the list say when its filter hides what has just been saved. */
 export const useLastSavedExpense = (): ExpenseFields | null => useAtomValue(lastSaved);
 
-type Saving = {
-  tripId: string;
-  id?: string;
-  fields: ExpenseFields;
-};
-
-async function saveExpense(tx: Transaction, { tripId, id, fields }: Saving): Promise<void> {
-  await (id ? updateExpense(tx, id, fields) : addExpense(tx, tripId, fields));
-}
-
 type ExpenseWrites = {
-  save: Write<[Saving]>;
-  addUndoably: UndoableWrite<[tripId: string, fields: ExpenseFields], string>;
+  add: UndoableWrite<[tripId: string, fields: ExpenseFields], string>;
+  update: Write<[id: string, fields: ExpenseFields]>;
   remove: UndoableWrite<[id: string]>;
 };
 
 export function useExpenseWrites(): ExpenseWrites {
-  const save = useWrite(saveExpense);
-  const noteSaved = useSetAtom(lastSaved);
+  const { zone } = useRegion();
+  const setLastSaved = useSetAtom(lastSaved);
   const add = useUndoableWrite(addExpense);
+  const update = useWrite(updateExpense);
   return {
-    async save(saving) {
-      await save(saving);
-      noteSaved(saving.fields);
+    async add(tripId, fields) {
+      const { result, undo } = await add(tripId, fields, dayAt(new Date(), zone));
+      setLastSaved(fields);
+      return { result, undo: () => undo().then(() => setLastSaved(null)) };
     },
-    async addUndoably(tripId, fields) {
-      const { result, undo } = await add(tripId, fields);
-      noteSaved(fields);
-      return { result, undo: () => undo().then(() => noteSaved(null)) };
+    async update(id, fields) {
+      await update(id, fields);
+      setLastSaved(fields);
     },
     remove: useUndoableWrite(deleteExpense),
   };

@@ -7,6 +7,7 @@ import {
   getExpensePage,
   getFilteredTotals,
   getPlanSpending,
+  getSpreadTotals,
   listLatestExpenses,
   type ExpensePage,
   type PlanSpending,
@@ -49,6 +50,13 @@ export function useFilteredTotals(
   filter: ExpenseFilter,
 ): UseQueryResult<DatedTotal[]> {
   return useTripRead(getFilteredTotals, tripId, filter);
+}
+
+export function useSpreadTotals(
+  tripId: string,
+  filter: ExpenseFilter,
+): UseQueryResult<DatedTotal[]> {
+  return useTripRead(getSpreadTotals, tripId, filter);
 }
 
 export function useLatestExpenses(tripId: string): UseQueryResult<ListedExpense[]> {

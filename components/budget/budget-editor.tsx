@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import type { ReactElement } from 'react';
 
 import { AmountField } from '@/components/expenses/amount-field';
@@ -36,10 +37,19 @@ function BudgetForm({ trip, ledger, currency }: Props): ReactElement {
     save: (amount) => save({ id: editing?.id, amount }),
   });
   return (
-    <FormSheet title={editing ? 'Edit budget' : 'New budget'} form={form}>
-      <AmountField autoFocus form={form} trip={trip} />
+    <FormSheet title={editing ? t`Edit budget` : t`New budget`} form={form}>
+      <AmountField
+        autoFocus
+        form={form}
+        trip={trip}
+        onCurrency={(code) => form.set({ currency: code })}
+      />
       {editing && (
-        <FormDeleteButton form={form} what="budget" remove={() => deleteBudget(editing)} />
+        <FormDeleteButton
+          form={form}
+          label={t`Delete budget`}
+          remove={() => deleteBudget(editing)}
+        />
       )}
     </FormSheet>
   );

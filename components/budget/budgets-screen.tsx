@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
@@ -28,10 +29,10 @@ function BudgetRow({ line }: { line: BudgetLine }): ReactElement {
   const deleteBudget = useDeleteBudget(line.tripId);
   const actions = [
     {
-      label: 'Delete',
+      label: t`Delete`,
       icon: 'trash-2' as const,
       danger: true,
-      onPress: () => void deleteBudget(line).catch(toastFailure('Could not delete')),
+      onPress: () => void deleteBudget(line).catch(toastFailure(t`Could not delete`)),
     },
   ];
   return (
@@ -58,12 +59,12 @@ export function BudgetsScreen(): ReactElement {
   return (
     <Loaded from={[useTrip(tripId), useLedger(tripId)]}>
       {(trip, { budgeted }) => (
-        <Page title="Budgets" subtitle={trip.title} parent={links.tripBudget(tripId)}>
+        <Page title={t`Budgets`} subtitle={trip.title} parent={links.tripBudget(tripId)}>
           {budgeted.length === 0 ? (
             <Message
               icon="pie-chart"
-              title="No budget yet"
-              detail="Add one for each currency that you will spend."
+              title={t`No budget yet`}
+              detail={t`Add one for each currency that you will spend.`}
             />
           ) : (
             <ScrollView contentContainerStyle={styles.list}>
@@ -74,8 +75,8 @@ export function BudgetsScreen(): ReactElement {
           )}
           <AddBar>
             <AddButton
-              label="Add budget"
-              caption="Add budget"
+              label={t`Add budget`}
+              caption={t`Add budget`}
               onPress={() => router.navigate(links.budgetEditor(tripId))}
             />
           </AddBar>

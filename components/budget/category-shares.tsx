@@ -1,21 +1,13 @@
+import { plural } from '@lingui/core/macro';
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
-import { View } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { Touchable } from '@/components/ui/controls/touchable';
 import { Text } from '@/components/ui/display/text';
 import { Track } from '@/components/ui/display/track';
-import { WhenNear } from '@/components/ui/display/when-near';
 import { links } from '@/components/ui/navigation/links';
-import {
-  categoryColour,
-  layout,
-  RADIUS,
-  SIZE,
-  SPACE,
-  themed,
-  usePalette,
-} from '@/components/ui/theme';
+import { categoryColour, layout, RADIUS, SPACE, usePalette } from '@/components/ui/theme';
 import { useRegion } from '@/hooks/use-clock';
 import { leadingCategories, percentOf, type Spending } from '@/libs/money/budget';
 import { formatAmount } from '@/libs/money/format-amount';
@@ -52,7 +44,15 @@ export function useShares({ tripId, spending, categories }: SharesProps, count: 
     const category = categories.find(({ id }) => id === categoryId);
     return shareOf(total, category?.name ?? '', category);
   });
-  return rest ? [...shares, shareOf(rest.total, `${rest.count} more categories`)] : shares;
+  return rest
+    ? [
+        ...shares,
+        shareOf(
+          rest.total,
+          plural(rest.count, { one: '# more category', other: '# more categories' }),
+        ),
+      ]
+    : shares;
 }
 
 export function percentLabel({ percent, minor }: Pick<Share, 'percent' | 'minor'>): string {
@@ -70,7 +70,6 @@ function ShareRow({
   percent,
   showsPercent,
 }: Share & { showsPercent?: boolean }): ReactElement {
-  const styles = useStyles();
   const { locale } = useRegion();
   return (
     <Touchable
@@ -92,36 +91,16 @@ type RowsProps = { shares: Share[]; showsPercent?: boolean };
 
 export function ShareRows({ shares, showsPercent }: RowsProps): ReactElement {
   return (
-    <WhenNear height={shares.length * SIZE.target}>
+    <View>
       {shares.map((share, index) => (
         <ShareRow key={share.categoryId ?? index} showsPercent={showsPercent} {...share} />
       ))}
-    </WhenNear>
-  );
-}
-
-const SHOWN_ON_A_CARD = 5;
-
-/** Each category's part of what was spent in one currency. */
-export function CategoryShares(props: SharesProps): ReactElement | null {
-  const styles = useStyles();
-  const shares = useShares(props, SHOWN_ON_A_CARD);
-  if (shares.length === 0) return null;
-  return (
-    <View style={styles.shares}>
-      <ShareRows shares={shares} />
     </View>
   );
 }
 
-const useStyles = themed((palette) => ({
-  shares: {
-    marginTop: SPACE.tight,
-    paddingTop: SPACE.tight,
-    borderTopWidth: 1,
-    borderTopColor: palette.fill,
-  },
+const styles = StyleSheet.create({
   share: { justifyContent: 'center', gap: SPACE.tight, paddingVertical: SPACE.tight },
   name: { flexGrow: 1, flexShrink: 1, flexBasis: 72 },
   dot: { width: SPACE.card, height: SPACE.card, borderRadius: RADIUS.round },
-}));
+});

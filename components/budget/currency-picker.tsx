@@ -1,3 +1,4 @@
+import { plural, t } from '@lingui/core/macro';
 import { useState, type ReactElement } from 'react';
 
 import { Input } from '@/components/ui/forms/field';
@@ -21,20 +22,23 @@ export function CurrencyPicker({ selected, preferred, onClosed }: Props): ReactE
     label: `${code} · ${name}`,
     detail:
       countries.length > 3
-        ? `${countries.length} countries and territories`
+        ? plural(countries.length, {
+            one: '# country or territory',
+            other: '# countries and territories',
+          })
         : countries.join(', ') || undefined,
   }));
   return (
     <OptionPicker
-      title="Currency"
+      title={t`Currency`}
       options={options}
       selected={selected}
       onClosed={onClosed}
-      whenEmpty="No currency matches. Try its code, its name or a place."
+      whenEmpty={t`No currency matches. Try its code, its name or a place.`}
       above={
         <Input
-          label="Search currencies"
-          placeholder="Code, name, country or city"
+          label={t`Search currencies`}
+          placeholder={t`Code, name, country or city`}
           autoCorrect={false}
           autoCapitalize="none"
           value={text}

@@ -6,7 +6,7 @@ import type { MeterLevel } from '@/libs/money/budget';
 
 type Props = ComponentProps<typeof Text> & { level: MeterLevel };
 
-/** Words in a meter's colour. Amber is their ground, since amber dark enough for text is brown. */
+/** Words in a meter's colour. Amber is the background, since amber dark enough for text is brown. */
 export function LevelText({ level, style, ...text }: Props): ReactElement {
   const styles = useStyles();
   const amber = level === 'amber';

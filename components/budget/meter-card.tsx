@@ -1,72 +1,83 @@
-import { router } from 'expo-router';
-import type { ReactElement } from 'react';
+import { t } from '@lingui/core/macro';
+import { useState, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { IconButton } from '@/components/ui/controls/button';
+import { Touchable } from '@/components/ui/controls/touchable';
 import { Card } from '@/components/ui/display/card';
-import { Heading, Text } from '@/components/ui/display/text';
+import { Icon } from '@/components/ui/display/icon';
+import { Text } from '@/components/ui/display/text';
 import { Track } from '@/components/ui/display/track';
-import { links } from '@/components/ui/navigation/links';
-import { layout, SPACE, usePalette } from '@/components/ui/theme';
+import { layout, SPACE, useCramped, usePalette } from '@/components/ui/theme';
 import { useRegion } from '@/hooks/use-clock';
 import type { Budgeted } from '@/libs/money/budget';
 import { formatAmount } from '@/libs/money/format-amount';
-import type { Category, Trip } from '@/libs/records';
+import type { Money } from '@/libs/money/money';
+import type { Trip } from '@/libs/records';
 
-import { CategoryShares } from './category-shares';
 import { LevelText } from './level-text';
 import { meterColour } from './meter-colour';
-import { balanceLabel, levelLabel } from './meter-words';
-import { PastAverage } from './recap';
-import { TodayPanel } from './today-panel';
+import { MeterDetails } from './meter-details';
+import { leadingFigure, warningLabel } from './meter-words';
 
-type Props = { trip: Trip; budgeted: Budgeted; categories: Category[] };
+type Props = { trip: Trip; budgeted: Budgeted; leftToday: Money | null };
 
-export function MeterCard({ trip, budgeted, categories }: Props): ReactElement {
+/** One leading figure and the meter. A tap shows the other figures. */
+export function MeterCard({ trip, budgeted, leftToday }: Props): ReactElement {
   const palette = usePalette();
+  const cramped = useCramped();
   const { locale } = useRegion();
-  const { line, meter } = budgeted;
-  const name = `${line.currency} budget`;
+  const [expanded, setExpanded] = useState(false);
+  const {
+    line: { currency },
+    meter,
+  } = budgeted;
+  const name = t`${currency} budget`;
+  const { words, isOver } = leadingFigure(meter, leftToday, locale);
+  const warning = warningLabel(meter);
+  const spent = formatAmount(meter.spent, locale);
+  const budget = formatAmount(meter.budget, locale);
   return (
-    <Card role="group" aria-label={name} style={layout.stack}>
-      <View style={layout.spread}>
-        <View style={styles.title}>
-          <Heading>{line.currency}</Heading>
-          <IconButton
-            label={`Edit ${name}`}
-            icon="edit-2"
-            onPress={() => router.navigate(links.budgetEditor(trip.id, line.currency))}
-          />
+    <Card role="group" aria-label={name} style={[layout.stack, styles.card]}>
+      <Touchable
+        aria-expanded={expanded}
+        onPress={() => setExpanded(!expanded)}
+        style={styles.summary}
+      >
+        <View style={layout.row}>
+          <Text
+            kind={cramped ? 'row' : 'section'}
+            tone={isOver ? 'red' : 'text'}
+            style={layout.fill}
+          >
+            {words}
+          </Text>
+          <Icon name={expanded ? 'chevron-up' : 'chevron-down'} size={18} />
         </View>
-        <LevelText
-          kind="section"
-          level={meter.level}
-          style={layout.shrink}
-        >{`${meter.percent}%`}</LevelText>
-      </View>
-      <Track
-        thick
-        glides
-        label={name}
-        percent={Number(meter.percent)}
-        colour={meterColour(meter, palette)}
-      />
-      <View style={layout.spread}>
-        <Text kind="strong" tone={meter.level === 'red' ? 'red' : 'text'} style={layout.shrink}>
-          {balanceLabel(meter, locale)}
-        </Text>
-        <Text kind="tag" tone={meter.level === 'amber' ? 'text' : meter.level}>
-          {levelLabel(meter)}
-        </Text>
-      </View>
-      <Text kind="meta">{`${formatAmount(meter.spent, locale)} spent of ${formatAmount(meter.budget, locale)}`}</Text>
-      <TodayPanel trip={trip} budgeted={budgeted} />
-      <PastAverage trip={trip} total={meter.spent} />
-      <CategoryShares tripId={trip.id} spending={budgeted} categories={categories} />
+        <Track
+          glides
+          label={name}
+          percent={Number(meter.percent)}
+          colour={meterColour(meter, palette)}
+        />
+        <View style={layout.spread}>
+          <Text kind="meta" style={layout.shrink}>{t`${spent} spent of ${budget}`}</Text>
+          <View style={[layout.wrap, styles.level]}>
+            {warning && (
+              <Text kind="tag" tone={meter.level === 'red' ? 'red' : 'text'}>
+                {warning}
+              </Text>
+            )}
+            <LevelText kind="tag" level={meter.level}>{`${currency} ${meter.percent}%`}</LevelText>
+          </View>
+        </View>
+      </Touchable>
+      {expanded && <MeterDetails trip={trip} budgeted={budgeted} />}
     </Card>
   );
 }
 
 const styles = StyleSheet.create({
-  title: { flexDirection: 'row', alignItems: 'center', marginVertical: -SPACE.chip },
+  card: { paddingVertical: SPACE.inset },
+  summary: { gap: SPACE.snug },
+  level: { alignItems: 'center', flexShrink: 1 },
 });

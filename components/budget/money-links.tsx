@@ -1,53 +1,47 @@
-import { router } from 'expo-router';
+import { t } from '@lingui/core/macro';
+import { router, type Href } from 'expo-router';
 import type { ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 
-import { TouchableCard } from '@/components/ui/display/card';
-import { Icon } from '@/components/ui/display/icon';
+import { Touchable } from '@/components/ui/controls/touchable';
+import { Card } from '@/components/ui/display/card';
+import { Icon, type IconName } from '@/components/ui/display/icon';
 import { Text } from '@/components/ui/display/text';
 import { links } from '@/components/ui/navigation/links';
-import { layout, SPACE } from '@/components/ui/theme';
+import { SPACE } from '@/components/ui/theme';
+
+function Link({ label, icon, to }: { label: string; icon: IconName; to: Href }): ReactElement {
+  return (
+    <Touchable aria-label={label} onPress={() => router.navigate(to)} style={styles.link}>
+      <Icon name={icon} size={18} tone="accent" />
+      <Text kind="tag" tone="accent">
+        {label}
+      </Text>
+    </Touchable>
+  );
+}
 
 type Props = { tripId: string; hasSpending: boolean };
 
-/** The way to the expense list, and to charts and search once they have something to show. */
+/** Links to the expenses and the budgets, and to charts and search once there is spending. */
 export function MoneyLinks({ tripId, hasSpending }: Props): ReactElement {
   return (
-    <View style={layout.wrap}>
-      <TouchableCard
-        aria-label="Expenses"
-        onPress={() => router.navigate(links.expenses(tripId))}
-        style={[layout.row, styles.link, styles.wide]}
-      >
-        <Icon name="list" tone="accent" />
-        <Text kind="row" style={styles.wide}>
-          Expenses
-        </Text>
-        <Icon name="chevron-right" size={18} />
-      </TouchableCard>
-      {hasSpending && (
-        <>
-          <TouchableCard
-            aria-label="Charts"
-            onPress={() => router.navigate(links.charts(tripId))}
-            style={styles.link}
-          >
-            <Icon name="bar-chart-2" tone="accent" />
-          </TouchableCard>
-          <TouchableCard
-            aria-label="Search"
-            onPress={() => router.navigate(links.search(tripId))}
-            style={styles.link}
-          >
-            <Icon name="search" tone="accent" />
-          </TouchableCard>
-        </>
-      )}
-    </View>
+    <Card style={styles.links}>
+      <Link label={t`Expenses`} icon="list" to={links.expenses(tripId)} />
+      {hasSpending && <Link label={t`Charts`} icon="bar-chart-2" to={links.charts(tripId)} />}
+      {hasSpending && <Link label={t`Search`} icon="search" to={links.search(tripId)} />}
+      <Link label={t`Budgets`} icon="sliders" to={links.budgets(tripId)} />
+    </Card>
   );
 }
 
 const styles = StyleSheet.create({
-  link: { alignItems: 'center', justifyContent: 'center', paddingVertical: SPACE.tight },
-  wide: { flexGrow: 1, flexShrink: 1 },
+  links: { flexDirection: 'row', flexWrap: 'wrap', padding: SPACE.tight },
+  link: {
+    flexGrow: 1,
+    alignItems: 'center',
+    justifyContent: 'center',
+    gap: SPACE.hair,
+    padding: SPACE.tight,
+  },
 });

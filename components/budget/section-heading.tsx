@@ -4,7 +4,7 @@ import { StyleSheet } from 'react-native';
 import { Heading } from '@/components/ui/display/text';
 import { SPACE } from '@/components/ui/theme';
 
-/** Stands among cards, and keeps further from those above it. */
+/** A heading between cards, with extra space above it. */
 export function SectionHeading({ children }: { children: string }): ReactElement {
   return <Heading style={styles.heading}>{children}</Heading>;
 }

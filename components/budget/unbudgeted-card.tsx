@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
@@ -10,24 +11,22 @@ import { layout } from '@/components/ui/theme';
 import { useRegion } from '@/hooks/use-clock';
 import type { Spending } from '@/libs/money/budget';
 import { formatAmount } from '@/libs/money/format-amount';
-import type { Category, Trip } from '@/libs/records';
+import type { Trip } from '@/libs/records';
 
-import { CategoryShares } from './category-shares';
 import { PastAverage } from './recap';
 
 type Props = {
   trip: Trip;
   spending: Spending;
-  categories: Category[];
   /** The tab already has a field for this currency's budget. */
   isOffered: boolean;
 };
 
-export function UnbudgetedCard({ trip, spending, categories, isOffered }: Props): ReactElement {
+export function UnbudgetedCard({ trip, spending, isOffered }: Props): ReactElement {
   const { locale } = useRegion();
   const { currency } = spending.total;
   return (
-    <Card role="group" aria-label={`Unbudgeted ${currency}`} style={layout.stack}>
+    <Card role="group" aria-label={t`Unbudgeted ${currency}`} style={layout.stack}>
       <View style={layout.spread}>
         <Text kind="strong">{currency}</Text>
         <Text kind="strong" style={layout.shrink}>
@@ -35,10 +34,10 @@ export function UnbudgetedCard({ trip, spending, categories, isOffered }: Props)
         </Text>
       </View>
       <PastAverage trip={trip} total={spending.total} />
-      <CategoryShares tripId={trip.id} spending={spending} categories={categories} />
       {!isOffered && (
         <Button
-          label={`Set ${currency} budget`}
+          look="tinted"
+          label={t`Set ${currency} budget`}
           onPress={() => router.navigate(links.budgetEditor(trip.id, currency))}
         />
       )}

@@ -1,3 +1,5 @@
+import { t } from '@lingui/core/macro';
+
 import { showDeletedToast } from '@/components/ui/feedback/toast';
 import { useBudgetWrites } from '@/hooks/use-budget';
 import type { BudgetLine } from '@/libs/records';
@@ -6,6 +8,6 @@ export function useDeleteBudget(tripId: string): (line: BudgetLine) => Promise<v
   const { remove } = useBudgetWrites(tripId);
   return async ({ id, currency }) => {
     const { undo } = await remove(id);
-    showDeletedToast(`${currency} budget deleted`, undo, 'Its expenses stay, as Unbudgeted.');
+    showDeletedToast(t`${currency} budget deleted`, undo, t`Its expenses stay, as Unbudgeted.`);
   };
 }

@@ -1,18 +1,14 @@
 import { useReadLedger } from '@/hooks/use-budget';
 import { useRegion, useToday } from '@/hooks/use-clock';
-import { allowanceOf } from '@/libs/money/allowance';
 import type { Meter } from '@/libs/money/budget';
-import type { Route } from '@/libs/trips/route';
+import { leftTodayOf, type TripMoney } from '@/libs/money/local-budget';
 
-import { whatIsLeftLabel } from './meter-words';
+import { budgetBalanceLabel, leadingFigure, type LeadingFigure } from './meter-words';
 
-type WhatIsLeft = { words: string; meter: Meter; isOver: boolean };
+type WhatIsLeft = LeadingFigure & { meter: Meter };
 
 /** For confirming a saved expense. It gives null for a currency that has no budget. */
-export function useWhatIsLeft(): (
-  trip: Route & { id: string },
-  currency: string,
-) => Promise<WhatIsLeft | null> {
+export function useWhatIsLeft(): (trip: TripMoney, currency: string) => Promise<WhatIsLeft | null> {
   const readLedger = useReadLedger();
   const today = useToday();
   const { locale } = useRegion();
@@ -20,10 +16,9 @@ export function useWhatIsLeft(): (
     // The expense is saved by now, so a failed read must not look like a failed save.
     const ledger = await readLedger(trip.id).catch(() => null);
     const budgeted = ledger?.budgeted.find(({ line }) => line.currency === currency);
-    if (!budgeted) return null;
+    if (!ledger || !budgeted) return null;
     const { meter } = budgeted;
-    const allowance = allowanceOf(budgeted, trip, today);
-    const isOver = meter.level === 'red' || (allowance?.leftToday?.minor ?? 0) < 0;
-    return { words: whatIsLeftLabel(meter, allowance, locale), meter, isOver };
+    const leftToday = leftTodayOf(budgeted, trip, today, ledger);
+    return { ...leadingFigure(meter, leftToday, locale, budgetBalanceLabel), meter };
   };
 }

@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
@@ -33,7 +34,7 @@ function CategoryRow({ category }: { category: Category }): ReactElement {
 
 export function CategoriesScreen(): ReactElement {
   return (
-    <Page title="Categories" subtitle="Shared by all trips" parent="/settings">
+    <Page title={t`Categories`} subtitle={t`Shared by all trips`} parent="/settings">
       <Loaded from={[useCategories()]}>
         {(categories) => (
           <List
@@ -45,7 +46,7 @@ export function CategoriesScreen(): ReactElement {
         )}
       </Loaded>
       <AddBar>
-        <AddButton label="Add category" caption="Add category" onPress={edit} />
+        <AddButton label={t`Add category`} caption={t`Add category`} onPress={edit} />
       </AddBar>
     </Page>
   );

@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { useState, type ReactElement } from 'react';
 import { View } from 'react-native';
 
@@ -40,15 +41,15 @@ export function CategorySheet({ categories, explanation, ...picker }: SheetProps
         label: category.name,
         leading: <CategoryBadge category={category} />,
       }))}
-      whenEmpty="No category has that name."
+      whenEmpty={t`No category has that name.`}
       above={
         (searchable || explanation) && (
           <View style={layout.stack}>
             {explanation && <Text tone="secondary">{explanation}</Text>}
             {searchable && (
               <Input
-                label="Search categories"
-                placeholder="Search"
+                label={t`Search categories`}
+                placeholder={t`Search`}
                 value={query}
                 onChangeText={setQuery}
               />
@@ -67,8 +68,8 @@ export function CategoryChooser({ categories, value, onChange }: Props): ReactEl
   const [open, setOpen] = useState(false);
   const chips = categories.filter(({ id }, index) => index < AT_A_GLANCE || id === value);
   return (
-    <Field label="Category">
-      <View role="radiogroup" aria-label="Category" style={layout.wrap}>
+    <Field label={t`Category`} hint={value ? undefined : t`Pick a category.`}>
+      <View role="radiogroup" aria-label={t`Category`} style={layout.wrap}>
         {chips.map((category) => (
           <Chip
             key={category.id}
@@ -82,8 +83,8 @@ export function CategoryChooser({ categories, value, onChange }: Props): ReactEl
         ))}
         {chips.length < categories.length && (
           <Chip
-            label="More"
-            aria-label="More categories"
+            label={t`More`}
+            aria-label={t`More categories`}
             trailingIcon="chevron-down"
             onPress={() => setOpen(true)}
           />
@@ -91,7 +92,7 @@ export function CategoryChooser({ categories, value, onChange }: Props): ReactEl
       </View>
       {open && (
         <CategorySheet
-          title="Category"
+          title={t`Category`}
           categories={categories}
           selected={value}
           onClosed={(picked) => {

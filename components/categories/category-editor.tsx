@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import type { ReactElement } from 'react';
 
 import { Gone, LoadedOnce } from '@/components/ui/display/loaded';
@@ -12,7 +13,26 @@ import type { Category } from '@/libs/records';
 
 import { DeleteCategory } from './delete-category';
 
-const ICONS = CATEGORY_ICONS.map((icon) => ({ value: icon, icon, spoken: icon.replace('-', ' ') }));
+const iconNames = (): Record<Category['icon'], string> => ({
+  home: t`house`,
+  navigation: t`arrow`,
+  coffee: t`coffee`,
+  camera: t`camera`,
+  'shopping-bag': t`shopping bag`,
+  tag: t`tag`,
+  gift: t`gift`,
+  heart: t`heart`,
+  music: t`music`,
+  film: t`film`,
+  map: t`map`,
+  anchor: t`anchor`,
+  sun: t`sun`,
+  umbrella: t`umbrella`,
+  truck: t`truck`,
+  wifi: t`wifi`,
+  shield: t`shield`,
+  'credit-card': t`credit card`,
+});
 
 function CategoryForm({ id, categories }: { id?: string; categories: Category[] }): ReactElement {
   const category = categories.find((each) => each.id === id);
@@ -24,17 +44,19 @@ function CategoryForm({ id, categories }: { id?: string; categories: Category[] 
     parent: '/categories',
     save: (fields) => save({ id, fields }),
   });
-  if (id && !category) return <Gone what="category" />;
+  const spoken = iconNames();
+  const icons = CATEGORY_ICONS.map((icon) => ({ value: icon, icon, spoken: spoken[icon] }));
+  if (id && !category) return <Gone title={t`This category is not here`} />;
   return (
-    <FormSheet title={category ? 'Edit category' : 'New category'} form={form}>
+    <FormSheet title={category ? t`Edit category` : t`New category`} form={form}>
       <FormTextField
         form={form}
         name="name"
-        label="Name"
+        label={t`Name`}
         autoFocus={!category}
         onSubmitEditing={form.submit}
       />
-      <FormChoiceField form={form} name="icon" label="Icon" choices={ICONS} />
+      <FormChoiceField form={form} name="icon" label={t`Icon`} choices={icons} />
       {category && <DeleteCategory category={category} others={others} form={form} />}
     </FormSheet>
   );

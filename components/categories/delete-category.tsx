@@ -1,3 +1,4 @@
+import { plural, t } from '@lingui/core/macro';
 import { useState, type ReactElement } from 'react';
 
 import { Text } from '@/components/ui/display/text';
@@ -5,23 +6,28 @@ import { confirmLoss } from '@/components/ui/feedback/confirm';
 import { showDeletedToast } from '@/components/ui/feedback/toast';
 import { FormDeleteButton } from '@/components/ui/forms/form-delete-button';
 import type { EditorForm } from '@/components/ui/forms/use-editor-form';
-import { useCategoryWrites } from '@/hooks/use-categories';
+import { useCategoryWrites, useCountCategoryExpenses } from '@/hooks/use-categories';
 import type { Category } from '@/libs/records';
-import { countOf } from '@/libs/text/text';
 
 import { CategorySheet } from './category-chooser';
 
 type Props = { category: Category; others: Category[]; form: EditorForm };
 
 export function DeleteCategory({ category: { id, name }, others, form }: Props): ReactElement {
-  const { countExpenses, remove } = useCategoryWrites();
+  const { remove } = useCategoryWrites();
+  const countExpenses = useCountCategoryExpenses();
   const [toMove, setToMove] = useState(0);
-  const expenses = countOf(toMove, 'expense');
 
   async function deleteWithUndo(replacement?: Category): Promise<void> {
     const { undo } = await remove(id, replacement?.id);
-    const moved = replacement && `${expenses} moved to “${replacement.name}”.`;
-    showDeletedToast(`“${name}” deleted`, undo, moved);
+    const target = replacement?.name;
+    const moved =
+      target &&
+      plural(toMove, {
+        one: `# expense moved to “${target}”.`,
+        other: `# expenses moved to “${target}”.`,
+      });
+    showDeletedToast(t`“${name}” deleted`, undo, moved);
   }
 
   async function deleteOrAskWhere(): Promise<false | void> {
@@ -29,24 +35,33 @@ export function DeleteCategory({ category: { id, name }, others, form }: Props):
     setToMove(used);
     if (used > 0) return false;
     return (
-      (await confirmLoss(`Delete “${name}”?`, 'No expense uses it.', 'Delete')) && deleteWithUndo()
+      (await confirmLoss(t`Delete “${name}”?`, t`No expense uses it.`, t`Delete`)) &&
+      deleteWithUndo()
     );
   }
 
   async function confirmMove(replacement: Category): Promise<false | void> {
-    const message = `Its ${expenses} will move to “${replacement.name}”.`;
-    const sure = await confirmLoss(`Delete “${name}”?`, message, 'Move and delete');
+    const target = replacement.name;
+    const message = plural(toMove, {
+      one: `Its # expense will move to “${target}”.`,
+      other: `Its # expenses will move to “${target}”.`,
+    });
+    const sure = await confirmLoss(t`Delete “${name}”?`, message, t`Move and delete`);
     return sure && deleteWithUndo(replacement);
   }
 
-  if (others.length === 0) return <Text kind="meta">The last category cannot be deleted.</Text>;
+  if (others.length === 0)
+    return <Text kind="meta">{t`The last category cannot be deleted.`}</Text>;
   return (
     <>
-      <FormDeleteButton form={form} what="category" remove={deleteOrAskWhere} />
+      <FormDeleteButton form={form} label={t`Delete category`} remove={deleteOrAskWhere} />
       {toMove > 0 && (
         <CategorySheet
-          title="Move expenses to"
-          explanation={`“${name}” has ${expenses} across all trips. Choose the category that takes over.`}
+          title={t`Move expenses to`}
+          explanation={plural(toMove, {
+            one: `“${name}” has # expense across all trips. Choose the category that takes over.`,
+            other: `“${name}” has # expenses across all trips. Choose the category that takes over.`,
+          })}
           categories={others}
           onClosed={(picked) => {
             setToMove(0);

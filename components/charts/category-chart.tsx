@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { PieChart } from 'react-native-gifted-charts/dist/PieChart';
@@ -27,8 +28,8 @@ export function CategoryChart(props: SharesProps): ReactElement {
     .filter(({ minor }) => minor > 0)
     .map(({ minor, colour }) => ({ value: Number(minor), color: colour }));
   return (
-    <Card role="group" aria-label="By category" style={layout.stack}>
-      <Heading kind="strong">By category</Heading>
+    <Card role="group" aria-label={t`By category`} style={layout.stack}>
+      <Heading kind="strong">{t`By category`}</Heading>
       {largest && slices.length > 0 && (
         <Drawing style={styles.ring}>
           <PieChart
@@ -50,9 +51,7 @@ export function CategoryChart(props: SharesProps): ReactElement {
           </View>
         </Drawing>
       )}
-      <View>
-        <ShareRows shares={shares} showsPercent />
-      </View>
+      <ShareRows shares={shares} showsPercent />
     </Card>
   );
 }

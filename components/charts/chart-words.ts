@@ -1,3 +1,5 @@
+import { t } from '@lingui/core/macro';
+
 import { weekdayLabel } from '@/libs/days/day-labels';
 import type { ChartDay } from '@/libs/money/budget-by-day';
 import { currencyOf } from '@/libs/money/currencies';
@@ -7,27 +9,34 @@ import { numberStyleOf } from '@/libs/money/number-style';
 
 const SCALES = ['', 'k', 'M', 'B', 'T'];
 
-/** A rounded figure that fits above a bar, such as 8.5, 120 or 1.5k. */
+/** A figure that fits above a bar, such as 8.5, 120 or 1.5k. It is rounded once, half up. */
 export function shortFigure({ minor, currency }: Money, locale: string): string {
-  const units = Number((Number(minor) / 10 ** currencyOf(currency).decimals).toPrecision(3));
+  const unit = 10 ** currencyOf(currency).decimals;
+  // From 999.5 up, a figure would round to 1000, so it takes the next scale.
   const scale = Math.max(
     0,
-    SCALES.findLastIndex((_, power) => units >= 1000 ** power),
+    SCALES.findLastIndex((_, power) => 2 * Number(minor) >= 1999 * unit * 1000 ** (power - 1)),
   );
-  const figure = units / 1000 ** scale;
-  const decimals = figure < 1 ? 2 : figure < 10 ? 1 : 0;
-  const text = String(Number(figure.toFixed(decimals)));
+  const divisor = unit * 1000 ** scale;
+  const decimals = minor < unit ? 2 : minor < 10 * divisor ? 1 : 0;
+  const rounded = (2n * minor * BigInt(10 ** decimals) + BigInt(divisor)) / (2n * BigInt(divisor));
+  const text = String(Number(rounded) / 10 ** decimals);
   return text.replace('.', numberStyleOf(locale).decimalMark) + SCALES[scale];
 }
 
 /** What a bar shows besides its total. */
-export function dayDetails({ allowance, over, spread }: ChartDay, locale: string): string[] {
-  const amount = (value: Money): string => formatAmount(value, locale);
-  const against = over.minor > 0n ? `${amount(over)} over the allowance of` : 'Allowance';
+export function dayDetails(day: ChartDay, locale: string): string[] {
+  const format = (amount: Money): string | null =>
+    amount.minor > 0n ? formatAmount(amount, locale) : null;
+  const allowance = day.allowance && formatAmount(day.allowance, locale);
+  const over = format(day.over);
+  const spread = format(day.spread);
+  const booked = format(day.booked);
   return [
-    ...(allowance ? [`${against} ${amount(allowance)}`] : []),
-    ...(spread.minor > 0n ? [`${amount(spread)} is from costs over several days`] : []),
-  ];
+    allowance && (over ? t`${over} over the allowance of ${allowance}` : t`Allowance ${allowance}`),
+    spread && t`${spread} is from costs over several days`,
+    booked && t`${booked} was booked ahead`,
+  ].filter((detail) => detail !== null);
 }
 
 /** A bar, in words. */

@@ -1,17 +1,17 @@
+import { t } from '@lingui/core/macro';
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
-import { ScrollView, View } from 'react-native';
+import { ScrollView } from 'react-native';
 
-import { balanceLabel } from '@/components/budget/meter-words';
+import { CurrencyChips } from '@/components/budget/currency-chips';
+import { budgetBalanceLabel } from '@/components/budget/meter-words';
 import { LargestExpenses, PastAverage } from '@/components/budget/recap';
 import { Button } from '@/components/ui/controls/button';
-import { Chip } from '@/components/ui/controls/chip';
 import { Card } from '@/components/ui/display/card';
 import { useListPadding } from '@/components/ui/display/list';
 import { Loaded } from '@/components/ui/display/loaded';
 import { Message } from '@/components/ui/display/message';
 import { Text } from '@/components/ui/display/text';
-import { WatchedScroll } from '@/components/ui/display/when-near';
 import { links } from '@/components/ui/navigation/links';
 import { useParams } from '@/components/ui/navigation/navigation';
 import { Page } from '@/components/ui/navigation/page';
@@ -21,7 +21,7 @@ import { useCategories } from '@/hooks/use-categories';
 import { useRegion, useToday } from '@/hooks/use-clock';
 import { useTrip } from '@/hooks/use-trips';
 import { tripStatus } from '@/libs/days/days';
-import type { Ledger, Meter, Spending } from '@/libs/money/budget';
+import { spentEntries, type Ledger, type Meter, type Spending } from '@/libs/money/budget';
 import {
   chartDays,
   dailyAverage,
@@ -29,8 +29,8 @@ import {
   type DatedTotal,
 } from '@/libs/money/budget-by-day';
 import { formatAmount } from '@/libs/money/format-amount';
+import { currencyHere } from '@/libs/money/local-budget';
 import type { Category, Trip } from '@/libs/records';
-import { currencyOn } from '@/libs/trips/route';
 
 import { CategoryChart } from './category-chart';
 import { DayChart } from './day-chart';
@@ -48,22 +48,22 @@ function CurrencyCharts({
   const { locale } = useRegion();
   const today = useToday();
   const { total, meter } = entry;
-  const byDay = spendingByDay(trip, total.currency, totals);
+  const { currency } = total;
+  const byDay = spendingByDay(trip, currency, totals);
   const days = chartDays(trip, today, byDay, { budget: meter?.budget ?? null, totals });
   const average = tripStatus(trip, today) === 'ongoing' && dailyAverage(days, today);
+  const perDay = average && average.minor > 0n && formatAmount(average, locale);
   return (
     <>
-      <Card role="group" aria-label="Total" style={layout.lines}>
-        <Text kind="label">{`Spent in ${total.currency}`}</Text>
+      <Card role="group" aria-label={t`Total`} style={layout.lines}>
+        <Text kind="label">{t`Spent in ${currency}`}</Text>
         <Text kind={cramped ? 'row' : 'section'}>{formatAmount(total, locale)}</Text>
         {meter && (
           <Text kind="meta" tone={meter.level === 'red' ? 'red' : undefined}>
-            {`${balanceLabel(meter, locale)} · budget ${formatAmount(meter.budget, locale)}`}
+            {budgetBalanceLabel(meter, locale)}
           </Text>
         )}
-        {average && average.minor > 0 && (
-          <Text kind="row">{`${formatAmount(average, locale)} a day so far`}</Text>
-        )}
+        {perDay && <Text>{t`${perDay} a day so far`}</Text>}
         <PastAverage trip={trip} total={total} />
       </Card>
       <DayChart tripId={trip.id} before={byDay.before} days={days} after={byDay.after} />
@@ -93,54 +93,37 @@ type Props = { trip: Trip; ledger: Ledger; categories: Category[]; asked?: strin
 function Charts({ trip, ledger, categories, asked }: Props): ReactElement {
   const padding = useListPadding();
   const today = useToday();
-  const entries: Entry[] = [...ledger.budgeted, ...ledger.unbudgeted].filter(
-    ({ byCategory }) => byCategory.length > 0,
-  );
-  const entryIn = (code?: string | null): Entry | undefined =>
-    entries.find(({ total }) => total.currency === code);
-  const entry = entryIn(asked) ?? entryIn(currencyOn(trip, today)) ?? entries[0];
+  const entries = spentEntries(ledger, currencyHere(trip, today, ledger));
+  const entry = entries.find(({ total }) => total.currency === asked) ?? entries[0];
   if (!entry) {
     return (
       <Message
         icon="bar-chart-2"
-        title="Nothing to chart yet"
-        detail="Each currency gets its charts once you spend in it."
+        title={t`Nothing to chart yet`}
+        detail={t`Each currency gets its charts once you spend in it.`}
       >
         <Button
           look="filled"
-          label="Go to expenses"
+          label={t`Go to expenses`}
           onPress={() => router.navigate(links.expenses(trip.id))}
         />
       </Message>
     );
   }
   return (
-    <WatchedScroll>
-      {(watching) => (
-        <ScrollView {...watching} contentContainerStyle={[layout.cards, padding]}>
-          {entries.length > 1 && (
-            <View role="radiogroup" aria-label="Currency" style={layout.wrap}>
-              {entries.map(({ total: { currency } }) => (
-                <Chip
-                  key={currency}
-                  onPage
-                  role="radio"
-                  label={currency}
-                  selected={currency === entry.total.currency}
-                  onPress={() => router.setParams({ currency })}
-                />
-              ))}
-            </View>
-          )}
-          <LoadedCurrency
-            key={entry.total.currency}
-            trip={trip}
-            entry={entry}
-            categories={categories}
-          />
-        </ScrollView>
-      )}
-    </WatchedScroll>
+    <ScrollView contentContainerStyle={[layout.cards, padding]}>
+      <CurrencyChips
+        entries={entries}
+        selected={entry}
+        onChange={(currency) => router.setParams({ currency })}
+      />
+      <LoadedCurrency
+        key={entry.total.currency}
+        trip={trip}
+        entry={entry}
+        categories={categories}
+      />
+    </ScrollView>
   );
 }
 
@@ -149,7 +132,7 @@ export function ChartsScreen(): ReactElement {
   return (
     <Loaded from={[useTrip(tripId), useLedger(tripId), useCategories()]}>
       {(trip, ledger, categories) => (
-        <Page title="Charts" subtitle={trip.title} parent={links.tripBudget(tripId)}>
+        <Page title={t`Charts`} subtitle={trip.title} parent={links.tripBudget(tripId)}>
           <Charts trip={trip} ledger={ledger} categories={categories} asked={currency} />
         </Page>
       )}

@@ -6,7 +6,7 @@ import { Touchable } from '@/components/ui/controls/touchable';
 import { Text } from '@/components/ui/display/text';
 import { layout, SPACE, themed, usePalette } from '@/components/ui/theme';
 import { useRegion, useToday } from '@/hooks/use-clock';
-import { WEEKDAYS } from '@/libs/days/day-labels';
+import { weekdayName } from '@/libs/days/day-labels';
 import { weekdayOf, type Day } from '@/libs/days/days';
 import type { ChartDay } from '@/libs/money/budget-by-day';
 import type { Money } from '@/libs/money/money';
@@ -21,31 +21,33 @@ const SHORTEST_BAR = 2;
 /** Larger labels would run into each other. The list has the same figures at any size. */
 const MAX_TEXT_SCALE = 1.2;
 
-type Props = { days: ChartDay[]; width: number; onOpen(day: Day): void };
+type Props = {
+  days: ChartDay[];
+  /** The amount at the top of the plot, in minor units. */
+  scale: number;
+  width: number;
+  onOpen(day: Day): void;
+};
 
 /** Three layers: a whole column to tap for each day, the library's bars, and their labels. */
-export function DayBars({ days, width, onOpen }: Props): ReactElement {
+export function DayBars({ days, scale, width, onOpen }: Props): ReactElement {
   const styles = useStyles();
   const palette = usePalette();
   const { locale } = useRegion();
   const today = useToday();
-  const tallest = Math.max(
-    1,
-    ...days.flatMap(({ total, allowance }) => [Number(total.minor), Number(allowance?.minor ?? 0)]),
-  );
   const heightOf = ({ minor }: Pick<Money, 'minor'>): number =>
-    (Number(minor) / tallest) * PLOT_HEIGHT;
+    (Number(minor) / scale) * PLOT_HEIGHT;
   const spacing = width / days.length - BAR_WIDTH;
-  const bars = days.map(({ oneDay, over, spread, total }) => ({
+  const bars = days.map(({ oneDay, over, total }) => ({
     stacks: [
       { value: heightOf({ minor: oneDay.minor - over.minor }), color: palette.accent },
       { value: heightOf(over), color: palette.red },
-      { value: heightOf(spread), color: palette.secondary },
+      { value: heightOf({ minor: total.minor - oneDay.minor }), color: palette.secondary },
     ]
       // The library makes a control of each part, and needs one part at least.
       .filter(({ value }, index) => index === 0 || value > 0)
       .map((part) =>
-        // A small day is still told from an empty one.
+        // A day with little spending must still look different from one with none.
         part.value > 0 && heightOf(total) < SHORTEST_BAR ? { ...part, value: SHORTEST_BAR } : part,
       ),
   }));
@@ -107,7 +109,7 @@ export function DayBars({ days, width, onOpen }: Props): ReactElement {
               maxFontSizeMultiplier={MAX_TEXT_SCALE}
               style={styles.date}
             >
-              {`${WEEKDAYS[weekdayOf(day)]?.slice(0, 3)}\n${Number(day.slice(-2))}`}
+              {`${weekdayName(weekdayOf(day), 'short')}\n${Number(day.slice(-2))}`}
             </Text>
           </View>
         ))}

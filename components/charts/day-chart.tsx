@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { router } from 'expo-router';
 import { useState, type ReactElement } from 'react';
 import { useWindowDimensions, View } from 'react-native';
@@ -20,7 +21,7 @@ import {
 import { useRegion, useToday } from '@/hooks/use-clock';
 import { rangeLabel, weekdayLabel } from '@/libs/days/day-labels';
 import type { Day } from '@/libs/days/days';
-import type { ChartDay, SpendingByDay } from '@/libs/money/budget-by-day';
+import { dearestDay, type ChartDay, type SpendingByDay } from '@/libs/money/budget-by-day';
 import { formatAmount } from '@/libs/money/format-amount';
 import type { Money } from '@/libs/money/money';
 
@@ -33,10 +34,14 @@ function Legend({ days }: { days: ChartDay[] }): ReactElement {
   const styles = useStyles();
   const palette = usePalette();
   const keys: [label: string, tone: Tone, isUsed: boolean][] = [
-    ['Spent', 'accent', true],
-    ['Over', 'red', days.some(({ over }) => over.minor > 0)],
-    ['Several days’ cost', 'secondary', days.some(({ spread }) => spread.minor > 0)],
-    ['Allowance', 'text', days.some(({ allowance }) => allowance)],
+    [t`Spent`, 'accent', true],
+    [t`Over`, 'red', days.some(({ over }) => over.minor > 0)],
+    [
+      t`Spread or booked ahead`,
+      'secondary',
+      days.some(({ total, oneDay }) => total.minor > oneDay.minor),
+    ],
+    [t`Allowance`, 'text', days.some(({ allowance }) => allowance)],
   ];
   return (
     <View aria-hidden style={styles.legend}>
@@ -76,6 +81,11 @@ function PagedBars({ days, onOpen }: DaysProps): ReactElement {
   const lastStart = Math.max(0, days.length - size);
   const start = Math.max(0, Math.min(lastStart, turnedTo ?? upToToday - size));
   const shown = days.slice(start, start + size);
+  // Every page has the same scale, so that bars on different pages can be compared.
+  const scale = Math.max(
+    1,
+    ...days.flatMap(({ total, allowance }) => [Number(total.minor), Number(allowance?.minor ?? 0)]),
+  );
   const range = { startDate: shown[0]?.day ?? today, endDate: shown.at(-1)?.day ?? today };
   const title = (
     <Text kind="tag" aria-live="polite" style={layout.centred}>
@@ -96,7 +106,7 @@ function PagedBars({ days, onOpen }: DaysProps): ReactElement {
         <View style={layout.spread}>
           <IconButton
             repeats
-            label="Earlier days"
+            label={t`Earlier days`}
             icon="chevron-left"
             disabled={start === 0}
             onPress={() => turnTo(start - size)}
@@ -104,14 +114,14 @@ function PagedBars({ days, onOpen }: DaysProps): ReactElement {
           {!cramped && title}
           <IconButton
             repeats
-            label="Later days"
+            label={t`Later days`}
             icon="chevron-right"
             disabled={start === lastStart}
             onPress={() => turnTo(start + size)}
           />
         </View>
       )}
-      <DayBars days={shown} width={width} onOpen={onOpen} />
+      <DayBars days={shown} scale={scale} width={width} onOpen={onOpen} />
       <Legend days={shown} />
     </View>
   );
@@ -155,22 +165,26 @@ type Props = Omit<SpendingByDay, 'days'> & { tripId: string; days: ChartDay[] };
 /** One currency's spending by day against its allowance, as bars or as a list. */
 export function DayChart({ tripId, before, days, after }: Props): ReactElement {
   const [isList, setIsList] = useState(false);
+  const { locale } = useRegion();
+  const dearest = dearestDay(days);
+  const date = dearest && weekdayLabel(dearest.day, locale);
   const Days = isList ? DayList : PagedBars;
   const open = (day: Day): void =>
     router.navigate(links.expenses(tripId, { currency: before.currency, day }));
   return (
-    <Card role="group" aria-label="By day" style={layout.stack}>
+    <Card role="group" aria-label={t`By day`} style={layout.stack}>
       <View style={layout.spread}>
-        <Heading kind="strong">By day</Heading>
+        <Heading kind="strong">{t`By day`}</Heading>
         <Button
-          label={isList ? 'Show chart' : 'Show list'}
+          label={isList ? t`Show chart` : t`Show list`}
           onPress={() => setIsList(!isList)}
           style={useStyles().toggle}
         />
       </View>
       {days.length > 0 && <Days days={days} onOpen={open} />}
-      {before.minor > 0 && <Figure name="Before the trip" amount={before} />}
-      {after.minor > 0 && <Figure name="After the trip" amount={after} />}
+      {dearest && date && <Figure name={t`Dearest day: ${date}`} amount={dearest.total} />}
+      {before.minor > 0 && <Figure name={t`Before the trip`} amount={before} />}
+      {after.minor > 0 && <Figure name={t`After the trip`} amount={after} />}
     </Card>
   );
 }

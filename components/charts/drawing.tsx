@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { Platform, View, type ViewProps } from 'react-native';
 
-/** Holds what the chart library draws. Its own touch areas have no names, so nothing reaches them. */
+/** Wraps the chart library's drawing, whose unlabelled touch areas are hidden and disabled. */
 export function Drawing({ style, ...rest }: ViewProps): ReactElement {
   return (
     <View

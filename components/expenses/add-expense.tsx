@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 
@@ -23,16 +24,12 @@ export function useAddExpense(tripId: string): (itemId?: string) => Promise<void
 type Props = { tripId: string; caption?: string; secondary?: boolean };
 
 /** For an `AddBar`. */
-export function AddExpenseAction({
-  tripId,
-  caption = 'Add expense',
-  secondary,
-}: Props): ReactElement {
+export function AddExpenseAction({ tripId, caption, secondary }: Props): ReactElement {
   const addExpense = useAddExpense(tripId);
   return (
     <AddButton
-      label="Add expense"
-      caption={caption}
+      label={t`Add expense`}
+      caption={caption ?? t`Add expense`}
       secondary={secondary}
       onPress={() => void addExpense()}
     />

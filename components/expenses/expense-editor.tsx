@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import type { Href } from 'expo-router';
 import type { ReactElement } from 'react';
 import { useFormState } from 'react-hook-form';
@@ -17,13 +18,14 @@ import { expenseForm, formOfExpense, newExpenseForm } from '@/libs/forms/expense
 import type { Category, Trip } from '@/libs/records';
 
 import { AmountField } from './amount-field';
-import { DescriptionField } from './description-field';
-import { CategoryField, ExpenseDateField, LinkedPlanField } from './expense-fields';
+import { CategoryAndDescription } from './category-and-description';
+import { DateAndPlan } from './date-and-plan';
 import { FreeExpenseCount } from './free-expense-count';
 import { RarerFields } from './rarer-fields';
 import { useExpenseActions } from './use-expense-actions';
+import { useExpenseDefaults } from './use-expense-defaults';
 
-/** It repeats what is stored, so it waits while there are changes that it would leave behind. */
+/** It repeats what is stored, so it is disabled while there are unsaved changes. */
 function RepeatButton({
   form,
   repeat,
@@ -35,7 +37,7 @@ function RepeatButton({
   return (
     <Button
       icon="repeat"
-      label="Repeat for today"
+      label={t`Repeat for today`}
       disabled={isDirty}
       onPress={() => form.finishWith(repeat)}
     />
@@ -50,7 +52,7 @@ type Props = {
 };
 
 function ExpenseSheet({ trip, opening, categories, parent }: Props): ReactElement {
-  const { editing, plan, hasPlans, expenseCount } = opening;
+  const { editing, hasPlans, expenseCount } = opening;
   const { locale } = useRegion();
   const today = useToday();
   const { save, repeat, remove } = useExpenseActions(trip);
@@ -60,22 +62,32 @@ function ExpenseSheet({ trip, opening, categories, parent }: Props): ReactElemen
       : newExpenseForm({ ...opening, trip, categories, today }),
     rules: expenseForm(locale),
     parent,
-    save: (fields) => save(fields, editing),
+    save: (fields) => save(fields, editing, categories),
   });
+  const defaults = useExpenseDefaults(form, trip, opening, today);
 
   return (
-    <FormSheet title={editing ? 'Edit expense' : 'New expense'} form={form}>
+    <FormSheet title={editing ? t`Edit expense` : t`New expense`} form={form}>
       {!editing && <FreeExpenseCount used={expenseCount} />}
-      <AmountField form={form} trip={trip} autoFocus={!editing} />
-      <CategoryField form={form} categories={categories} />
-      <DescriptionField form={form} tripId={trip.id} categories={categories} />
-      <ExpenseDateField form={form} trip={trip} />
-      {hasPlans && <LinkedPlanField form={form} trip={trip} initial={plan} />}
-      <RarerFields form={form} trip={trip} />
+      <AmountField
+        form={form}
+        trip={trip}
+        autoFocus={!editing}
+        onCurrency={defaults.pickCurrency}
+      />
+      <CategoryAndDescription
+        form={form}
+        tripId={trip.id}
+        categories={categories}
+        plan={defaults.plan}
+        isNew={!editing}
+      />
+      <DateAndPlan form={form} trip={trip} defaults={defaults} hasPlans={hasPlans} />
+      <RarerFields form={form} trip={trip} onLastDay={defaults.pickLastDay} />
       {editing && (
         <>
           <RepeatButton form={form} repeat={() => repeat(editing)} />
-          <FormDeleteButton form={form} what="expense" remove={() => remove(editing)} />
+          <FormDeleteButton form={form} label={t`Delete expense`} remove={() => remove(editing)} />
         </>
       )}
     </FormSheet>
@@ -88,7 +100,7 @@ export function ExpenseEditor(): ReactElement {
   const parent = openedBy === 'button' ? '/' : links.tripBudget(tripId);
   return (
     <LoadedOnce
-      what={id ? 'expense' : 'trip'}
+      goneTitle={id ? t`This expense is not here` : undefined}
       from={[useTrip(tripId), useExpenseOpening(tripId, { id, itemId }), useCategories()]}
     >
       {(trip, opening, categories) => (

@@ -1,3 +1,4 @@
+import { plural, t } from '@lingui/core/macro';
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import { StyleSheet, View, type StyleProp, type ViewStyle } from 'react-native';
@@ -22,15 +23,13 @@ import { formatAmount } from '@/libs/money/format-amount';
 import { money, moneyOf } from '@/libs/money/money';
 import type { ListedExpense } from '@/libs/records';
 import { toAppError } from '@/libs/app-error';
+import type { TripMoney } from '@/libs/money/local-budget';
 
-import { useExpenseActions, type TripRoute } from './use-expense-actions';
-
-/** About what three rows take, with their gaps. */
-export const FEW_ROWS_HEIGHT = 210;
+import { useExpenseActions } from './use-expense-actions';
 
 type Props = {
   expense: ListedExpense;
-  trip: TripRoute;
+  trip: TripMoney;
   /** For a list that has no heading for each day. */
   showsDate?: boolean;
   style?: StyleProp<ViewStyle>;
@@ -38,20 +37,19 @@ type Props = {
 
 function detailLines({ expense, trip, showsDate }: Props, locale: string): string {
   const { description, category, planTitle, date, lastDay, refundedMinor, currency } = expense;
+  const until = lastDay && weekdayLabel(lastDay, locale);
+  const days = daysCovered(expense);
+  const paid = formatAmount(moneyOf(expense), locale);
+  const refunded = refundedMinor > 0 && formatAmount(money(refundedMinor, currency), locale);
   const lines = [
     [
       showsDate && weekdayLabel(date, locale),
       description && category?.name,
       planTitle,
-      !isTripDay(trip, date) && 'outside trip dates',
+      !isTripDay(trip, date) && t`outside trip dates`,
     ],
-    [lastDay && `${daysCovered(expense)} days, until ${weekdayLabel(lastDay, locale)}`],
-    refundedMinor > 0
-      ? [
-          `${formatAmount(moneyOf(expense), locale)} paid`,
-          `${formatAmount(money(refundedMinor, currency), locale)} refunded`,
-        ]
-      : [],
+    [until && plural(days, { one: `# day, until ${until}`, other: `# days, until ${until}` })],
+    [refunded && t`${paid} paid · ${refunded} refunded`],
   ];
   return lines
     .map((parts) => parts.filter(Boolean).join(' · '))
@@ -69,15 +67,15 @@ function useSwipeActions({ expense, trip }: Props): SwipeAction[] {
   }
   return [
     {
-      label: 'Repeat',
+      label: t`Repeat`,
       icon: 'repeat',
       onPress: () => void repeat(expense).catch(repeatOnceBought).catch(toastFailure()),
     },
     {
-      label: 'Delete',
+      label: t`Delete`,
       icon: 'trash-2',
       danger: true,
-      onPress: () => void remove(expense).catch(toastFailure('Could not delete')),
+      onPress: () => void remove(expense).catch(toastFailure(t`Could not delete`)),
     },
   ];
 }

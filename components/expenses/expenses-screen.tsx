@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
@@ -44,7 +45,7 @@ function Expenses({ trip, categories, ledger, linked }: Props): ReactElement {
   const actions = (
     <>
       <IconButton
-        label="Search"
+        label={t`Search`}
         icon="search"
         onPress={() => router.navigate(links.search(trip.id))}
       />
@@ -62,29 +63,29 @@ function Expenses({ trip, categories, ledger, linked }: Props): ReactElement {
   const nothing = filtered ? (
     <Message
       icon="filter"
-      title="No expenses match"
-      detail="Nothing has been logged under this filter."
+      title={t`No expenses match`}
+      detail={t`Nothing has been logged under this filter.`}
     >
-      <Button look="tinted" label="Clear filters" onPress={() => setFilter({})} />
+      <Button look="tinted" label={t`Clear filters`} onPress={() => setFilter({})} />
     </Message>
   ) : (
     <Message
       icon="credit-card"
-      title="No expenses logged"
-      detail="Log what you spend, in any currency."
+      title={t`No expenses logged`}
+      detail={t`Log what you spend, in any currency.`}
     />
   );
   return (
     <Page
-      title="Expenses"
+      title={t`Expenses`}
       subtitle={trip.title}
       parent={links.tripBudget(trip.id)}
       action={!cramped && actions}
     >
       {hidesSaved && (
         <View style={styles.aboveList}>
-          <Notice title="Saved, but this filter hides it">
-            <Button label="Show all expenses" onPress={() => setFilter({})} />
+          <Notice title={t`Saved, but this filter hides it`}>
+            <Button label={t`Show all expenses`} onPress={() => setFilter({})} />
           </Notice>
         </View>
       )}
@@ -99,6 +100,7 @@ function Expenses({ trip, categories, ledger, linked }: Props): ReactElement {
             ) : (
               <ExpenseList
                 {...page}
+                filter={filter}
                 trip={trip}
                 header={
                   <View style={[layout.stack, styles.header]}>

@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { useState, type ReactElement } from 'react';
 import { View } from 'react-native';
 
@@ -11,7 +12,7 @@ import type { Category, ExpenseFilter } from '@/libs/records';
 
 type PillProps = {
   title: string;
-  /** The option that lifts the filter. */
+  /** The option that clears the filter. */
   everything: string;
   value?: string;
   /** The value, in words. */
@@ -67,8 +68,8 @@ export function FilterPills({ filter, categories, currencies, onChange }: Props)
   return (
     <View style={layout.wrap}>
       <FilterPill
-        title="Category"
-        everything="All categories"
+        title={t`Category`}
+        everything={t`All categories`}
         value={filter.categoryId}
         shown={categories.find(({ id }) => id === filter.categoryId)?.name}
         listOptions={() =>
@@ -81,8 +82,8 @@ export function FilterPills({ filter, categories, currencies, onChange }: Props)
         onChange={(categoryId) => onChange({ ...filter, categoryId })}
       />
       <FilterPill
-        title="Currency"
-        everything="All currencies"
+        title={t`Currency`}
+        everything={t`All currencies`}
         value={filter.currency}
         shown={filter.currency}
         listOptions={() => currencies.map((code) => ({ value: code, label: code }))}
@@ -92,7 +93,7 @@ export function FilterPills({ filter, categories, currencies, onChange }: Props)
         <Chip
           selected
           label={day}
-          aria-label={`Remove the filter for ${day}`}
+          aria-label={t`Remove the filter for ${day}`}
           trailingIcon="x"
           onPress={() => onChange({ ...filter, day: undefined })}
         />

@@ -1,3 +1,4 @@
+import { plural, t } from '@lingui/core/macro';
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
@@ -17,8 +18,8 @@ import type { ExpenseFilter } from '@/libs/records';
 function TotalsCard({ totals, note }: { totals: Money[]; note?: string }): ReactElement {
   const { locale } = useRegion();
   return (
-    <Card role="group" aria-label="Total" style={styles.card}>
-      <Text kind="label">{totals.length > 1 ? 'Totals' : 'Total'}</Text>
+    <Card role="group" aria-label={t`Total`} style={styles.card}>
+      <Text kind="label">{plural(totals.length, { one: 'Total', other: 'Totals' })}</Text>
       <View style={[layout.wrap, styles.totals]}>
         {totals.map((total) => (
           <Text key={total.currency} kind="section" style={layout.shrink}>
@@ -36,11 +37,14 @@ type Props = { tripId: string; ledger: Ledger; filter: ExpenseFilter };
 function DayTotals({ tripId, filter, day }: Props & { day: Day }): ReactElement {
   const { locale } = useRegion();
   const dated = useFilteredTotals(tripId, filter).data ?? [];
-  const share = `${totalsLabel(sharesOn(day, dated), locale)} of this falls on ${weekdayLabel(day, locale)}.`;
+  const share = totalsLabel(sharesOn(day, dated), locale);
+  const date = weekdayLabel(day, locale);
   return (
     <TotalsCard
       totals={sumByCurrency(dated.map(({ total }) => total))}
-      note={dated.some(({ lastDay }) => lastDay) ? share : undefined}
+      note={
+        dated.some(({ lastDay }) => lastDay) ? t`${share} of this falls on ${date}.` : undefined
+      }
     />
   );
 }

@@ -1,3 +1,4 @@
+import { plural, t } from '@lingui/core/macro';
 import type { ReactElement } from 'react';
 
 import { Notice } from '@/components/ui/display/notice';
@@ -6,12 +7,15 @@ import { FREE_EXPENSES, nearsExpenseLimit } from '@/libs/premium/premium';
 
 export function FreeExpenseCount({ used }: { used: number }): ReactElement | null {
   if (!nearsExpenseLimit(usePremium(), used)) return null;
-  if (used <= FREE_EXPENSES)
-    return <Notice title={`${used} of ${FREE_EXPENSES} free expenses used`} />;
+  const free = FREE_EXPENSES;
+  if (used <= free) return <Notice title={t`${used} of ${free} free expenses used`} />;
   return (
     <Notice
-      title={`${used} expenses, and ${FREE_EXPENSES} are free`}
-      detail="You can still edit them all. Adding more takes Premium."
+      title={plural(used, {
+        one: `# expense, and ${free} are free`,
+        other: `# expenses, and ${free} are free`,
+      })}
+      detail={t`You can still edit them all. Adding more takes Premium.`}
     />
   );
 }

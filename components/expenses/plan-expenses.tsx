@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 
@@ -7,13 +8,13 @@ import { layout } from '@/components/ui/theme';
 import { useRegion } from '@/hooks/use-clock';
 import { usePlanSpending } from '@/hooks/use-expenses';
 import { totalsLabel } from '@/libs/expenses/totals';
+import type { TripMoney } from '@/libs/money/local-budget';
 
 import { useAddExpense } from './add-expense';
 import { ExpenseRow } from './expense-row';
 import { TotalsHeading } from './totals-heading';
-import type { TripRoute } from './use-expense-actions';
 
-type Props = { trip: TripRoute; itemId: string };
+type Props = { trip: TripMoney; itemId: string };
 
 /** What was spent on a plan, with a button that logs more. Its rows are cards, so it stands on the page. */
 export function PlanExpenses({ trip, itemId }: Props): ReactElement {
@@ -22,7 +23,7 @@ export function PlanExpenses({ trip, itemId }: Props): ReactElement {
   const addExpense = useAddExpense(trip.id);
   return (
     <View style={layout.cards}>
-      {totals.length > 0 && <TotalsHeading title="Spent" totals={totalsLabel(totals, locale)} />}
+      {totals.length > 0 && <TotalsHeading title={t`Spent`} totals={totalsLabel(totals, locale)} />}
       {latest.map((expense) => (
         <ExpenseRow
           key={expense.id}
@@ -31,11 +32,11 @@ export function PlanExpenses({ trip, itemId }: Props): ReactElement {
           trip={trip}
         />
       ))}
-      {hasMore && <Text kind="meta">These are the latest. The total counts them all.</Text>}
+      {hasMore && <Text kind="meta">{t`These are the latest. The total counts them all.`}</Text>}
       <Button
         look="tinted"
         icon="plus"
-        label="Add expense"
+        label={t`Add expense`}
         onPress={() => void addExpense(itemId)}
       />
     </View>

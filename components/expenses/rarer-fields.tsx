@@ -1,3 +1,4 @@
+import { plural, t } from '@lingui/core/macro';
 import { useState, type ReactElement } from 'react';
 import { View } from 'react-native';
 
@@ -5,10 +6,10 @@ import { Button } from '@/components/ui/controls/button';
 import { DateField } from '@/components/ui/forms/date-field';
 import { Field } from '@/components/ui/forms/field';
 import type { EditorForm } from '@/components/ui/forms/use-editor-form';
-import { useField, useFieldValue } from '@/components/ui/forms/use-field';
+import { useField, useFieldValue, useFormValue } from '@/components/ui/forms/use-field';
 import { layout, useCramped } from '@/components/ui/theme';
 import { useRegion } from '@/hooks/use-clock';
-import { shiftDay, type TripDates } from '@/libs/days/days';
+import { shiftDay, type Day, type TripDates } from '@/libs/days/days';
 import { daysCovered } from '@/libs/expenses/expenses';
 import { readRefund, type ExpenseForm } from '@/libs/forms/expense';
 import { editableAmount, formatAmount } from '@/libs/money/format-amount';
@@ -17,25 +18,26 @@ import { readSum } from '@/libs/money/read-sum';
 
 import { MoneyInput } from './money-input';
 
-type Props = { form: EditorForm<ExpenseForm>; trip: TripDates };
+type Props = { form: EditorForm<ExpenseForm>; trip: TripDates; onLastDay(day: Day | null): void };
 
-function LastDayField({ form, trip }: Props): ReactElement {
+function LastDayField({ form, trip, onLastDay }: Props): ReactElement {
   const date = useFieldValue(form, 'date');
-  const { value, error, onChange } = useField(form, 'lastDay');
+  const { value, error } = useField(form, 'lastDay');
+  const days = daysCovered({ date, lastDay: value });
   return (
     <DateField
-      label="Last day"
-      emptyLabel="One day only"
+      label={t`Last day`}
+      emptyLabel={t`One day only`}
       value={value}
       range={trip}
       earliest={shiftDay(date, 1)}
       error={error}
       hint={
         value
-          ? `Spread over ${daysCovered({ date, lastDay: value })} days.`
-          : 'For a hotel or a pass, so that it does not use up one day’s allowance.'
+          ? plural(days, { one: 'Spread over # day.', other: 'Spread over # days.' })
+          : t`For a hotel or a pass, so that it does not use up one day’s allowance.`
       }
-      onChange={onChange}
+      onChange={onLastDay}
     />
   );
 }
@@ -48,27 +50,27 @@ function RefundField({ form }: Pick<Props, 'form'>): ReactElement {
   const refund = readRefund({ refund: value, currency }, locale);
   const paidMinor = 'problem' in paid ? 0 : paid.amountMinor;
   const refundedMinor = 'problem' in refund ? 0 : refund.amountMinor;
+  const net =
+    refundedMinor > 0 &&
+    refundedMinor <= paidMinor &&
+    formatAmount(money(paidMinor - refundedMinor, currency), locale);
   const cramped = useCramped();
   return (
     <Field
-      label="Refunded"
+      label={t`Refunded`}
       error={error}
-      hint={
-        refundedMinor > 0 && refundedMinor <= paidMinor
-          ? `It counts as ${formatAmount(money(paidMinor - refundedMinor, currency), locale)}.`
-          : `How much came back, in ${currency}.`
-      }
+      hint={net ? t`It counts as ${net}.` : t`How much came back, in ${currency}.`}
     >
       <View style={cramped ? layout.stack : layout.row}>
         <MoneyInput
-          label="Refunded"
+          label={t`Refunded`}
           value={value}
           onChangeText={onChange}
           onSubmitEditing={form.submit}
         />
         <Button
           look="tinted"
-          label="All of it"
+          label={t`All of it`}
           disabled={paidMinor === 0}
           onPress={() => onChange(editableAmount(money(paidMinor, currency), locale))}
         />
@@ -78,17 +80,22 @@ function RefundField({ form }: Pick<Props, 'form'>): ReactElement {
 }
 
 /** Most expenses have neither a last day nor a refund, so these wait until they are asked for. */
-export function RarerFields({ form, trip }: Props): ReactElement {
-  const [shown, setShown] = useState(() => {
-    const { lastDay, refund } = form.getValues();
-    return lastDay !== null || refund !== '';
-  });
+export function RarerFields({ form, trip, onLastDay }: Props): ReactElement {
+  const inUse = useFormValue(form, ({ lastDay, refund }) => lastDay !== null || refund !== '');
+  const [shown, setShown] = useState(inUse);
+  if (inUse && !shown) setShown(true);
   if (!shown) {
-    return <Button look="tinted" label="Several days or a refund" onPress={() => setShown(true)} />;
+    return (
+      <Button
+        icon="more-horizontal"
+        label={t`Several days or a refund`}
+        onPress={() => setShown(true)}
+      />
+    );
   }
   return (
     <>
-      <LastDayField form={form} trip={trip} />
+      <LastDayField form={form} trip={trip} onLastDay={onLastDay} />
       <RefundField form={form} />
     </>
   );

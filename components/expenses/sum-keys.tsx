@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 
@@ -6,11 +7,11 @@ import { Text } from '@/components/ui/display/text';
 import { RADIUS, themed, useCramped } from '@/components/ui/theme';
 import type { Operator } from '@/libs/money/read-sum';
 
-const KEYS: [Operator, spoken: string][] = [
-  ['+', 'Plus'],
-  ['−', 'Minus'],
-  ['×', 'Times'],
-  ['÷', 'Divided by'],
+const keys = (): [Operator, spoken: string][] => [
+  ['+', t`Plus`],
+  ['−', t`Minus`],
+  ['×', t`Times`],
+  ['÷', t`Divided by`],
 ];
 
 /** The keys that a phone's number pad lacks. */
@@ -19,7 +20,7 @@ export function SumKeys({ onPress }: { onPress(operator: Operator): void }): Rea
   const cramped = useCramped();
   return (
     <View style={styles.keys}>
-      {KEYS.map(([operator, spoken]) => (
+      {keys().map(([operator, spoken]) => (
         <Touchable
           key={operator}
           repeats

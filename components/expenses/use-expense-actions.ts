@@ -1,19 +1,21 @@
+import { t } from '@lingui/core/macro';
+import { router } from 'expo-router';
+
 import { useWhatIsLeft } from '@/components/budget/use-what-is-left';
 import { haptic } from '@/components/ui/feedback/haptics';
-import { showDeletedToast, showToast, showUndoToast } from '@/components/ui/feedback/toast';
+import { showActionToast, showDeletedToast, showUndoToast } from '@/components/ui/feedback/toast';
+import { links } from '@/components/ui/navigation/links';
 import { useRegion, useToday } from '@/hooks/use-clock';
 import { useExpenseWrites } from '@/hooks/use-expense-editing';
 import { crossesLimit, repeatedOn } from '@/libs/expenses/expenses';
 import type { Meter } from '@/libs/money/budget';
 import { formatAmount } from '@/libs/money/format-amount';
+import type { TripMoney } from '@/libs/money/local-budget';
 import { moneyOf } from '@/libs/money/money';
-import type { Expense, ExpenseFields } from '@/libs/records';
-import type { Route } from '@/libs/trips/route';
-
-export type TripRoute = Route & { id: string };
+import type { Category, Expense, ExpenseFields } from '@/libs/records';
 
 type ExpenseActions = {
-  save(fields: ExpenseFields, editing: Expense | null): Promise<void>;
+  save(fields: ExpenseFields, editing: Expense | null, categories: Category[]): Promise<void>;
   repeat(expense: Expense): Promise<void>;
   remove(expense: Expense): Promise<void>;
 };
@@ -26,32 +28,43 @@ function warnOfLimit(meter: Meter, saved: ExpenseFields, before: ExpenseFields |
 }
 
 /** The writes to a trip's expenses, each with the toast that confirms it. */
-export function useExpenseActions(trip: TripRoute): ExpenseActions {
+export function useExpenseActions(trip: TripMoney): ExpenseActions {
   const writes = useExpenseWrites();
   const whatIsLeft = useWhatIsLeft();
   const { locale } = useRegion();
   const today = useToday();
   return {
-    async save(fields, editing) {
-      await writes.save({ tripId: trip.id, id: editing?.id, fields });
+    async save(fields, editing, categories) {
+      const id = editing?.id ?? (await writes.add(trip.id, fields)).result;
+      if (editing) await writes.update(id, fields);
       const left = await whatIsLeft(trip, fields.currency);
       if (left) warnOfLimit(left.meter, fields, editing);
-      showToast(left?.isOver ? 'warning' : 'success', 'Expense saved', left?.words);
+      const amount = formatAmount(moneyOf(fields), locale);
+      const category = categories.find((each) => each.id === fields.categoryId)?.name ?? '';
+      showActionToast({
+        kind: left?.isOver ? 'warning' : 'success',
+        title: t`${amount} saved in ${category}`,
+        description: left?.words,
+        action: {
+          label: t`Open`,
+          onPress: () => router.navigate(links.expenseEditor(trip.id, { id })),
+        },
+      });
     },
 
     async repeat(expense) {
       const fields = repeatedOn(expense, today);
-      const { undo } = await writes.addUndoably(trip.id, fields);
+      const { undo } = await writes.add(trip.id, fields);
       haptic('save');
       const left = await whatIsLeft(trip, fields.currency);
       if (left) warnOfLimit(left.meter, fields, null);
-      showUndoToast('Repeated for today', undo, left?.words);
+      showUndoToast(t`Repeated for today`, undo, left?.words);
     },
 
     async remove(expense) {
       const { undo } = await writes.remove(expense.id);
       const what = [expense.description, formatAmount(moneyOf(expense), locale)].filter(Boolean);
-      showDeletedToast('Expense deleted', undo, what.join(' · '));
+      showDeletedToast(t`Expense deleted`, undo, what.join(' · '));
     },
   };
 }

@@ -23,7 +23,7 @@ export function useExpenseFilter(
   const setFilter = (next: ExpenseFilter): void =>
     setState({ wanted: next, savedBefore: lastSaved });
 
-  // A filter lapses with the category or currency that it names, and for good.
+  // A filter is cleared once its category or currency is gone, and an undo does not bring it back.
   const filter = {
     categoryId: categories.find(({ id }) => id === wanted.categoryId)?.id,
     currency: currencies.find((code) => code === wanted.currency),

@@ -2,28 +2,69 @@
 import { and, count, desc, eq, inArray, max, ne, or, sql } from 'drizzle-orm';
 
 import { ENTRY_ORDER, placeholder, prepared } from '@/db/helpers';
-import { expense, item, trip } from '@/db/schema';
+import { budgetLine, expense, item, trip } from '@/db/schema';
 import type { Transaction } from '@/db/session';
+import { HABIT_LENGTH, type CurrencyHistory } from '@/libs/expenses/starting-currency';
 import type { EarlierDescription } from '@/libs/expenses/suggestions';
 import type { Expense, Item } from '@/libs/records';
 
-export type LinkablePlan = Pick<Item, 'id' | 'title' | 'dayDate'>;
+export type LinkablePlan = Pick<Item, 'id' | 'title' | 'dayDate' | 'endDay'> & {
+  /** Of the last expense linked to it. */
+  categoryId: string | null;
+};
 
 export type ExpenseOpening = {
   editing: Expense | null;
-  lastEntered: Expense | null;
+  /** Empty when editing. */
+  history: CurrencyHistory;
   /** The plan that the expense is linked to, or was started from. */
   plan: LinkablePlan | null;
   hasPlans: boolean;
   expenseCount: number;
 };
 
-const LINKABLE = { id: item.id, title: item.title, dayDate: item.dayDate };
+const LINKABLE = {
+  id: item.id,
+  title: item.title,
+  dayDate: item.dayDate,
+  endDay: item.endDay,
+  categoryId: sql<string | null>`(select category_id from ${expense}
+    where trip_id = ${item}.trip_id and item_id = ${item}.id order by rowid desc limit 1)`,
+};
 const OF_TRIP = eq(expense.tripId, placeholder('tripId'));
 
 const lastEntered = prepared((tx) =>
   tx.select().from(expense).where(OF_TRIP).orderBy(desc(ENTRY_ORDER)).limit(1).prepare(),
 );
+
+// The last few expenses of each date and the last in each currency, which are all that
+// `startingCurrency` can depend on.
+const latestPayments = prepared((tx) =>
+  tx
+    .select({ date: expense.date, currency: expense.currency })
+    .from(expense)
+    .where(
+      sql`rowid in (
+        select latest.rowid
+        from (select distinct date from ${expense} where trip_id = ${placeholder('tripId')}) as dates
+        cross join ${expense} as latest on latest.rowid in (
+          select rowid from ${expense} where trip_id = ${placeholder('tripId')} and date = dates.date
+          order by rowid desc limit ${sql.raw(String(HABIT_LENGTH))})
+        union all
+        select max(rowid) from ${expense} where trip_id = ${placeholder('tripId')} group by currency)`,
+    )
+    .orderBy(ENTRY_ORDER)
+    .prepare(),
+);
+
+async function getCurrencyHistory(tx: Transaction, tripId: string): Promise<CurrencyHistory> {
+  const lines = await tx
+    .select({ currency: budgetLine.currency })
+    .from(budgetLine)
+    .where(eq(budgetLine.tripId, tripId));
+  const payments = await latestPayments(tx).all({ tripId });
+  return { budgets: lines.map(({ currency }) => currency), payments };
+}
 
 const surroundings = prepared((tx) =>
   tx
@@ -62,7 +103,8 @@ export async function getExpenseOpening(
     itemId: editing?.itemId ?? itemId ?? null,
   });
   if (!around) return null;
-  return { ...around, editing, lastEntered: id ? null : await getLastEnteredExpense(tx, tripId) };
+  const history = id ? { budgets: [], payments: [] } : await getCurrencyHistory(tx, tripId);
+  return { ...around, editing, history };
 }
 
 export async function listLinkablePlans(tx: Transaction, tripId: string): Promise<LinkablePlan[]> {

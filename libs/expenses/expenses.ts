@@ -3,7 +3,7 @@ import type { Meter } from '@/libs/money/budget';
 import { money, type Money } from '@/libs/money/money';
 import type { ExpenseFields, ExpenseFilter } from '@/libs/records';
 
-type Span = Pick<ExpenseFields, 'date' | 'lastDay'>;
+export type Span = Pick<ExpenseFields, 'date' | 'lastDay'>;
 
 /** What an expense counts for in every total. */
 export function netAmount({
@@ -18,17 +18,20 @@ export function daysCovered({ date, lastDay }: Span): number {
   return lastDay ? daysBetween(date, lastDay) + 1 : 1;
 }
 
+/** The same number of days, starting on `date`. */
+export function movedTo(span: Span, date: Day): Span {
+  return { date, lastDay: span.lastDay && shiftDay(date, daysCovered(span) - 1) };
+}
+
 /** The same purchase on another day. A refund and a plan belong to the first one only. */
 export function repeatedOn(expense: ExpenseFields, date: Day): ExpenseFields {
   const { amountMinor, currency, categoryId, description } = expense;
-  const lastDay = expense.lastDay && shiftDay(date, daysCovered(expense) - 1);
   return {
     amountMinor,
     currency,
     categoryId,
     description,
-    date,
-    lastDay,
+    ...movedTo(expense, date),
     refundedMinor: 0,
     itemId: null,
   };

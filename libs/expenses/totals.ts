@@ -2,7 +2,7 @@ import type { Day } from '@/libs/days/days';
 import type { Ledger } from '@/libs/money/budget';
 import { spendingByDay, type DatedTotal } from '@/libs/money/budget-by-day';
 import { formatAmount } from '@/libs/money/format-amount';
-import { plus, type Money } from '@/libs/money/money';
+import { money, plus, type Money } from '@/libs/money/money';
 import type { ExpenseFilter } from '@/libs/records';
 
 export function sumByCurrency(amounts: Money[]): Money[] {
@@ -29,6 +29,21 @@ export function sharesOn(day: Day, totals: DatedTotal[]): Money[] {
   const oneDay = { startDate: day, endDate: day };
   const shares = totals.flatMap((each) => spendingByDay(oneDay, each.total.currency, [each]).days);
   return sumByCurrency(shares.map(({ total }) => total));
+}
+
+/**
+ * A day's totals as the chart has them: `listed`, with each cost over several days shared among
+ * those days. Null where no such cost covers the day, so that the two agree.
+ */
+export function chartedTotals(day: Day, listed: Money[], spread: DatedTotal[]): Money[] | null {
+  const covering = spread.filter(({ date, lastDay }) => date <= day && day <= (lastDay ?? date));
+  if (covering.length === 0) return null;
+  const listedWhole = covering
+    .filter(({ date }) => date === day)
+    .map(({ total }) => money(-total.minor, total.currency));
+  const totals = sumByCurrency([...listed, ...listedWhole, ...sharesOn(day, covering)]);
+  // The two are read separately, so for a moment after a write they may not match.
+  return totals.some(({ minor }) => minor < 0n) ? null : totals;
 }
 
 /** Totals in different currencies stand side by side, and are never added. */

@@ -1,16 +1,19 @@
 import * as z from 'zod/mini';
 
 import type { Day } from '@/libs/days/days';
+import type { Span } from '@/libs/expenses/expenses';
+import { startingCategory } from '@/libs/expenses/starting-category';
+import { startingCurrency, type CurrencyHistory } from '@/libs/expenses/starting-currency';
 import { memoByKey } from '@/libs/memo';
 import { editableAmount } from '@/libs/money/format-amount';
 import { money, moneyOf } from '@/libs/money/money';
 import type { AmountReading } from '@/libs/money/read-amount';
 import { readSum } from '@/libs/money/read-sum';
-import type { Destination, Expense, ExpenseFields } from '@/libs/records';
+import type { Category, Expense, ExpenseFields, Item } from '@/libs/records';
 import { expenseShape, lastDayRule, refundProblem } from '@/libs/records/expense';
 import { rule } from '@/libs/records/fields';
 import { plainFigures } from '@/libs/text/digits';
-import { currencyOn, type Route } from '@/libs/trips/route';
+import type { Route } from '@/libs/trips/route';
 
 import { amountProblem, withAmountRead, type AmountForm } from './amount';
 
@@ -60,25 +63,31 @@ export function formOfExpense(expense: Expense, locale: string): ExpenseForm {
   return { amount, refund, currency, categoryId, date, lastDay, description, itemId };
 }
 
+type PlanDays = Pick<Item, 'dayDate' | 'endDay'>;
+
+/** The days of a plan that lasts several, which a cost linked to it is spread over. */
+export function daysOfPlan(plan: PlanDays | null): Span | null {
+  return plan?.dayDate && plan.endDay ? { date: plan.dayDate, lastDay: plan.endDay } : null;
+}
+
 type Start = {
-  trip: Route<Destination> & { homeCurrency: string };
+  trip: Route & { homeCurrency: string };
   today: Day;
-  categories: { id: string }[];
-  lastEntered: Expense | null;
-  plan: { id: string; dayDate: Day | null } | null;
+  categories: Category[];
+  history: CurrencyHistory;
+  plan: (PlanDays & { id: string; title: string; categoryId: string | null }) | null;
 };
 
-/** A new expense is like the last one, in the currency of where the traveller is. */
-export function newExpenseForm({ trip, today, categories, lastEntered, plan }: Start): ExpenseForm {
-  // A plan that is still to come is being paid for today.
+export function newExpenseForm({ trip, today, categories, history, plan }: Start): ExpenseForm {
+  // A one-day plan that is still to come is being paid for today.
   const date = plan?.dayDate && plan.dayDate < today ? plan.dayDate : today;
+  const days = daysOfPlan(plan) ?? { date, lastDay: null };
   return {
+    ...days,
     amount: '',
     refund: '',
-    currency: currencyOn(trip, date) ?? lastEntered?.currency ?? trip.homeCurrency,
-    categoryId: lastEntered?.categoryId ?? categories[0]?.id ?? '',
-    date,
-    lastDay: null,
+    currency: startingCurrency(trip, days.date, history),
+    categoryId: startingCategory({ description: '', earlier: [], plan }, categories),
     description: '',
     itemId: plan?.id ?? null,
   };

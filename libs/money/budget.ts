@@ -68,13 +68,23 @@ export function tripCurrencies(homeCurrency: string, { budgeted, unbudgeted }: L
   return [...new Set([homeCurrency, ...used])];
 }
 
-/** The same ledger, with the entry of one currency first. */
-export function ledgerLedBy(currency: string | null, ledger: Ledger): Ledger {
-  const led = <T extends Spending>(entries: T[]): T[] => [
+/** The same entries, with that of one currency first. */
+export function ledBy<T extends Spending>(currency: string | null, entries: T[]): T[] {
+  return [
     ...entries.filter(({ total }) => total.currency === currency),
     ...entries.filter(({ total }) => total.currency !== currency),
   ];
-  return { budgeted: led(ledger.budgeted), unbudgeted: led(ledger.unbudgeted) };
+}
+
+/** The entries that have expenses, with that of `first` leading. */
+export function spentEntries(
+  { budgeted, unbudgeted }: Ledger,
+  first: string | null,
+): (Spending & { meter?: Meter })[] {
+  return ledBy(
+    first,
+    [...budgeted, ...unbudgeted].filter(({ byCategory }) => byCategory.length > 0),
+  );
 }
 
 export function hasBudget({ budgeted }: Ledger, currency: string): boolean {

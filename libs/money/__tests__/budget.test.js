@@ -1,13 +1,7 @@
 import fc from 'fast-check';
 
 import { allowanceOn } from '@/libs/money/allowance';
-import {
-  drawUpLedger,
-  ledgerLedBy,
-  percentOf,
-  readMeter,
-  tripCurrencies,
-} from '@/libs/money/budget';
+import { drawUpLedger, ledBy, percentOf, readMeter, tripCurrencies } from '@/libs/money/budget';
 import { MAX_AMOUNT_MINOR, minus, money, plus } from '@/libs/money/money';
 
 import { forAll } from '@/testing/properties';
@@ -87,7 +81,7 @@ describe('the ledger', () => {
   });
 
   test('can be led by today’s currency', () => {
-    const order = (code) => ledgerLedBy(code, ledger).budgeted.map(({ total }) => total.currency);
+    const order = (code) => ledBy(code, ledger.budgeted).map(({ total }) => total.currency);
     expect(order('JPY')).toEqual(['JPY', 'EUR']);
     expect(order(null)).toEqual(['EUR', 'JPY']);
   });
