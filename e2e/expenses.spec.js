@@ -11,6 +11,9 @@ async function openList(app, trip, filter = '') {
 test('a sum key keeps the amount and the focus, so typing carries on', async ({ app }) => {
   await openList(app, { expenses: [{ amountMinor: 4000, description: 'Dinner' }] });
   await app.tap(/Dinner/);
+  await expect(app.field('Amount')).toHaveValue('40.00');
+  await expect(app.button('Plus')).toHaveCount(0);
+  await app.field('Amount').click();
   for (const [key, digits] of [
     ['Divided by', '3'],
     ['Plus', '2'],
@@ -77,4 +80,67 @@ test('a hotel is spread and partly refunded, and is listed on each of its days',
   await app.tap('All of it');
   await app.save();
   await expect(total).toHaveText('Total€0.00');
+});
+
+async function pickDate(app, day) {
+  await app.tap(/^Date:/);
+  await app.pickDay(day, app.dialog);
+  await expect(app.dialog).toHaveCount(0);
+}
+
+test('the currency follows the date until one is picked, and a deleted expense leaves no trace', async ({
+  openApp,
+}) => {
+  const app = await openApp(SECOND_DAY);
+  await openList(app, {
+    destinations: [
+      { name: 'Zürich', startDate: '2027-06-03', endDate: '2027-06-04', currency: 'CHF' },
+      { name: 'Prague', startDate: '2027-06-04', endDate: '2027-06-06', currency: 'CZK' },
+    ],
+    expenses: Array(3).fill({ amountMinor: 500, currency: 'USD', date: '2027-06-05' }),
+  });
+  await app.button(/^Food/).first().click();
+  await expect(app.button('Currency: USD')).toBeVisible();
+  await app.tap('Delete expense');
+  await app.tap('Add expense');
+  await expect(app.button('Currency: CZK')).toBeVisible();
+  await pickDate(app, '2027-06-03');
+  await expect(app.button('Currency: CHF')).toBeVisible();
+  await app.pickCurrency('GBP');
+  await pickDate(app, '2027-06-06');
+  await expect(app.button('Currency: GBP')).toBeVisible();
+});
+
+test('a cost linked to a stay takes its days, and keeps their number when it is moved', async ({
+  openApp,
+}) => {
+  const app = await openApp(SECOND_DAY);
+  await openList(app, {
+    budgets: { EUR: 70_000 },
+    items: [{ title: 'Hotel Tejo', dayDate: '2027-06-03', endDay: '2027-06-06' }],
+    expenses: [{ amountMinor: 1000, date: '2027-06-03' }],
+  });
+  await app.tap('Add expense');
+  await app.field('Amount').fill('400');
+  await app.tap(/^Linked plan/);
+  await app.pickOption(/Hotel Tejo/);
+  await expect(app.text('Spread over 4 days.')).toBeVisible();
+  await app.save();
+  await expect(app.page.getByRole('status')).toContainText(
+    '€400.00 saved in Lodging€96.66 left today',
+  );
+  await expect(app.text(/^€110.00 in Charts/)).toBeVisible();
+
+  await app.page.getByRole('button', { name: 'Open', exact: true }).click();
+  await pickDate(app, '2027-06-08');
+  await expect(app.button(/^Last day/)).toContainText('11 June');
+});
+
+test('a tour entered the day before does not use up its day’s allowance', async ({ openApp }) => {
+  const app = await openApp(SECOND_DAY);
+  await startInTrip(app, [{ budgets: { EUR: 30_000 } }], { tab: 'Budget' });
+  await app.addExpense('200', { date: '2027-06-05' });
+  await app.page.clock.setSystemTime('2027-06-05T09:00:00Z');
+  await app.page.reload();
+  await expect(app.role('group', 'EUR budget')).toContainText('€50.00 left today');
 });

@@ -59,22 +59,26 @@ test('the picker leads with the trip’s currencies, finds by name or country, a
 test('a budget is set from an Unbudgeted total, overspent, edited, and deleted without its expenses', async ({
   app,
 }) => {
-  await startInTrip(app, [{ expenses: [{ amountMinor: 4000, currency: 'USD' }] }], {
-    tab: 'Budget',
-  });
+  await startInTrip(
+    app,
+    [{ budgets: { CHF: 100 }, expenses: [{ amountMinor: 4000, currency: 'USD' }] }],
+    {
+      tab: 'Budget',
+    },
+  );
   const meter = app.role('group', 'USD budget');
   await app.tap('Set USD budget');
   await app.field('Amount').fill('140');
   await app.save();
-  await expect(meter).toContainText(
-    '$100.00 leftWithin budget$40.00 spent of $140.00$25.00 a day for 4 days',
-  );
-  await expect(meter).toContainText('Food$40.00');
+  await expect(meter).toContainText(/\$100.00 left.*\$40.00 spent of \$140.00USD 28%$/);
+  await app.expandMeter('USD');
+  await expect(meter).toContainText('$25.00 a day for 4 days');
+  await expect(app.role('group', 'USD by category')).toContainText('Food$40.00');
 
   await app.tap('Edit USD budget');
   await app.field('Amount').fill('39.99');
   await app.save();
-  await expect(meter).toContainText('100%$0.01 overOver budget');
+  await expect(meter).toContainText(/\$0.01 over.*Over budgetUSD 100%/);
   await expect(meter).not.toContainText('a day');
 
   await app.tap('Budgets');
@@ -90,7 +94,7 @@ test('a budget is set from an Unbudgeted total, overspent, edited, and deleted w
   await expect(app.role('group', 'Unbudgeted USD')).toContainText('$40.00');
 });
 
-test('from the trip screen an expense takes two taps and the digits, and is like the last', async ({
+test('from the trip screen an expense takes two taps and the digits, and is Other until told otherwise', async ({
   openApp,
 }) => {
   const app = await openApp({ now: '2027-06-04T12:00:00Z' });
@@ -121,7 +125,7 @@ test('from the trip screen an expense takes two taps and the digits, and is like
       expect.stringContaining('3 June'),
       '¥1,000',
     ]);
-  await expect(app.button(/Shopping/)).toHaveCount(2);
+  await expect(app.button(/^Other.*1,500/)).toHaveCount(1);
 });
 
 test('a double tap on Save saves once', async ({ app }) => {

@@ -63,6 +63,27 @@ test('a suggestion brings its category, and one tap refunds all of it', async ()
   );
 });
 
+test('the category follows an earlier description until one is tapped, and the confirmation opens the expense', async () => {
+  await openList([
+    { description: 'Café', category: 'Shopping' },
+    { description: 'Bus', category: 'Transport' },
+  ]);
+  const isChosen = (name) => screen.findByRole('radio', { name, checked: true });
+  await tap('Add expense');
+  await isChosen('Other');
+  await type('Amount', '$4');
+  await act(async () => fireEvent(screen.getByLabelText('Description'), 'focus'));
+  await type('Description', 'cafe');
+  await isChosen('Shopping');
+  await act(async () => fireEvent.press(screen.getByRole('radio', { name: 'Food' })));
+  await type('Description', 'Bus');
+  await tap('Save');
+  await shows('$4.00 saved in Food');
+  await tap('Open');
+  await shows('Edit expense');
+  expect(screen.getByLabelText('Amount')).toHaveDisplayValue('4.00');
+});
+
 test('a filter that has lapsed stays off', async () => {
   await openList([{ description: 'Tip', currency: 'USD' }, { description: 'Bus' }], {
     filter: '&currency=USD',

@@ -1,19 +1,10 @@
 // Where a trip's traveller is on each day, and what they pay in there.
 import { daysBetween, isTripDay, tripDays, type Day, type TripDates } from '@/libs/days/days';
+import { byDates, isDated } from '@/libs/records/stay-dates';
 
 /** The part of a destination that the route is worked out from. */
 export type Stop = { startDate: Day | null; endDate: Day | null; currency: string | null };
 export type Route<T extends Stop = Stop> = TripDates & { destinations: readonly T[] };
-
-export function isDated<T extends Stop>(stop: T): stop is T & TripDates {
-  return stop.startDate !== null && stop.endDate !== null;
-}
-
-/** Earlier first. A day trip comes before a longer stay that starts on its day. */
-export function byDates(a: TripDates, b: TripDates): number {
-  const [first, second] = [a.startDate + a.endDate, b.startDate + b.endDate];
-  return Number(first > second) - Number(first < second);
-}
 
 /** The dated destinations of a trip day, in the order visited. A travel day has more than one. */
 export function destinationsOn<T extends Stop>(trip: Route<T>, day: Day): T[] {

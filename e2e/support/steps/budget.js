@@ -1,4 +1,11 @@
 export const budgetSteps = {
+  /** Shows the figures behind a meter's leading one, and its Edit button. */
+  expandMeter(currency) {
+    return this.role('group', `${currency} budget`)
+      .getByRole('button', { expanded: false })
+      .click();
+  },
+
   /** From the Budget tab. */
   async addBudget(amount, currency) {
     await this.tap('Budgets');

@@ -1,11 +1,12 @@
 import fc from 'fast-check';
 
 import { explainAmount } from '@/components/ui/forms/problem-words/money';
-import { ALL_CURRENCIES } from '@/libs/money/currencies';
+import { ALL_CURRENCIES, smallestPayment } from '@/libs/money/currencies';
 import { editableAmount, formatAmount } from '@/libs/money/format-amount';
 import { MAX_AMOUNT_MINOR, money } from '@/libs/money/money';
 import { readAmount } from '@/libs/money/read-amount';
 import { readSum } from '@/libs/money/read-sum';
+import { typedCurrency } from '@/libs/money/typed-currency';
 
 import { forAll } from '@/testing/properties';
 
@@ -111,7 +112,8 @@ test('a sum of amounts is their total, and shares of it multiply back', () => {
       fc.constantFrom(...LOCALES),
       fc.integer({ min: 2, max: 99 }),
     ],
-    (parts, code, locale, people) => {
+    (units, code, locale, people) => {
+      const parts = units.map((count) => count * Number(smallestPayment(code)));
       const terms = parts.map((minor) => formatAmount(money(minor, code), locale));
       const amountMinor = parts.reduce((sum, minor) => sum + minor);
       const shared = terms.map((term) => `${term}÷${people}×${people}`);
@@ -123,4 +125,18 @@ test('a sum of amounts is their total, and shares of it multiply back', () => {
 
 test.each(['2027-06-03', '12/3', '5+3'])('“%s” is no single amount', (text) => {
   expect(readAmount(text, 'EUR', 'en-US').problem).toBe('not-a-number');
+});
+
+test.each([
+  ['€400', [], 'EUR'],
+  ['400 euros', [], 'EUR'],
+  ['400', ['EUR'], 'GBP'],
+  ['$400', [], 'USD'],
+  ['$400', ['CAD'], 'CAD'],
+  ['400 kr', [], 'GBP'],
+  ['400 kr', ['NOK'], 'NOK'],
+  ['400 kr', ['NOK', 'SEK'], 'GBP'],
+  ['£5+€400', [], 'GBP'],
+])('“%s” in a pound field, on a trip with %j, is in %s', (text, likely, expected) => {
+  expect(typedCurrency(text, 'GBP', likely, 'en-GB')).toBe(expected);
 });
