@@ -4,7 +4,6 @@ import { StyleSheet } from 'react-native';
 
 import { AddExpenseAction } from '@/components/expenses/add-expense';
 import { LatestExpenses } from '@/components/expenses/latest-expenses';
-import { useHeaderScroll } from '@/components/trips/header-scroll';
 import { useOpenTrip } from '@/components/trips/open-trip';
 import { ADD_BAR_CLEARANCE, AddBar } from '@/components/ui/controls/add-bar';
 import { Loaded } from '@/components/ui/display/loaded';
@@ -75,13 +74,11 @@ function LedgerCards({ ledger, categories }: Props): ReactElement {
 
 export function BudgetTab(): ReactElement {
   const trip = useOpenTrip();
-  const headerScroll = useHeaderScroll();
   return (
     <>
       <Loaded from={[useLedger(trip.id), useCategories()]}>
         {(ledger, categories) => (
           <KeyboardScroll
-            {...headerScroll}
             bottomOffset={SIZE.target}
             keyboardShouldPersistTaps="handled"
             contentContainerStyle={styles.cards}
