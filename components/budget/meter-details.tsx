@@ -34,7 +34,7 @@ export function MeterDetails({ trip, budgeted }: { trip: Trip; budgeted: Budgete
             <Text>{t`${spentToday} spent today`}</Text>
           </>
         )}
-        {allowance && allowance.perDay.minor > 0n && (
+        {allowance && allowance.perDay.minor > 0 && (
           <Text>{dailyShareLabel(allowance, locale)}</Text>
         )}
         <PastAverage trip={trip} total={meter.spent} />

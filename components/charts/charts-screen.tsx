@@ -52,7 +52,7 @@ function CurrencyCharts({
   const byDay = spendingByDay(trip, currency, totals);
   const days = chartDays(trip, today, byDay, { budget: meter?.budget ?? null, totals });
   const average = tripStatus(trip, today) === 'ongoing' && dailyAverage(days, today);
-  const perDay = average && average.minor > 0n && formatAmount(average, locale);
+  const perDay = average && average.minor > 0 && formatAmount(average, locale);
   return (
     <>
       <Card role="group" aria-label={t`Total`} style={layout.lines}>
