@@ -2,7 +2,7 @@
 import { and, between, desc, eq, inArray, or, sql, type SQL, type SQLWrapper } from 'drizzle-orm';
 
 import type { Item, ListedExpense } from '@/libs/records';
-import { ligaturesIn } from '@/libs/search/letters';
+import { ligaturesIn, OPTIONAL_MARKS, withoutMarks } from '@/libs/search/letters';
 import { amountRanges, globPattern, matchingLines, searchWords } from '@/libs/search/words';
 
 import { selectExpenses } from './expenses';
@@ -19,15 +19,20 @@ export type SearchResults = {
   expenses: ListedExpense[];
 };
 
-/** Whether a column holds a word, whatever its letter case and accents. */
-function holds(column: SQLWrapper, word: string): SQL {
-  const spelledOut = ligaturesIn(word).reduce(
-    (text, [letter, typed]) => sql`replace(${text}, ${letter}, ${typed})`,
-    column,
-  );
+function replaced(column: SQLWrapper, pairs: (readonly [from: string, to: string])[]): SQLWrapper {
+  return pairs.reduce((text, [from, to]) => sql`replace(${text}, ${from}, ${to})`, column);
+}
+
+const ALL_MARKS = OPTIONAL_MARKS.map((mark) => [mark, ''] as const);
+const ASCII_MARKS = ALL_MARKS.filter(([mark]) => withoutMarks(mark) === '');
+
+/** Whether a column contains a word, whatever its letter case, accents, apostrophes and hyphens. */
+function contains(column: SQLWrapper, typed: string): SQL {
+  const word = withoutMarks(typed);
+  const spelledOut = replaced(column, [...ALL_MARKS, ...ligaturesIn(word)]);
   // GLOB is many times slower than instr, so it is kept for text that is not all ASCII.
-  return sql`(instr(lower(${column}), ${word}) or (length(${column}) <> octet_length(${column})
-    and ${spelledOut} glob ${globPattern(word)}))`;
+  return sql`(instr(lower(${replaced(column, ASCII_MARKS)}), ${word})
+    or (length(${column}) <> octet_length(${column}) and ${spelledOut} glob ${globPattern(word)}))`;
 }
 
 async function findExpenses(
@@ -51,19 +56,19 @@ async function findExpenses(
     );
   const has = (word: string): SQL | undefined =>
     or(
-      holds(expense.description, word),
+      contains(expense.description, word),
       eq(expense.currency, word.toUpperCase()),
       costs(word),
       inArray(
         expense.categoryId,
-        tx.select({ id: category.id }).from(category).where(holds(category.name, word)),
+        tx.select({ id: category.id }).from(category).where(contains(category.name, word)),
       ),
       inArray(
         expense.itemId,
         tx
           .select({ id: item.id })
           .from(item)
-          .where(and(eq(item.tripId, tripId), holds(item.title, word))),
+          .where(and(eq(item.tripId, tripId), contains(item.title, word))),
       ),
     );
   // The whole text can be one amount too, as in "1 500" or "120 baht".
@@ -81,7 +86,7 @@ async function findPlans(
 ): Promise<FoundPlan[]> {
   const { id, title, dayDate, location, note } = item;
   const has = (word: string): SQL | undefined =>
-    or(...[title, location, note].map((column) => holds(column, word)));
+    or(...[title, location, note].map((column) => contains(column, word)));
   return tx
     .select({ id, title, dayDate, location, note })
     .from(item)

@@ -19,7 +19,7 @@ export function useOpeningNotes(tripId: string): UseQueryResult<Notes | null> {
     const stored = await read(getNotes, tripId);
     const unwritten = typing.unwritten();
     if (!stored || unwritten === undefined) {
-      // The editor's text was discarded, and the disk has yet to hear of it.
+      // The editor's text was discarded, but that has not been written yet.
       const trip = stored?.leftInEditor && draft.unwritten() && (await read(getTrip, tripId));
       return trip ? { text: trip.notesDraft ?? trip.notes, leftInEditor: false } : stored;
     }

@@ -1,7 +1,5 @@
 import { useQuery } from '@tanstack/react-query';
 
-import type { Destination } from '@/libs/records';
-
 // This is the one way in to the list of places, which keeps it in a file of its own on the web.
 const loadPlaces = () => import('@/libs/places');
 
@@ -17,10 +15,13 @@ export function usePlaces(needed: boolean): Places | undefined {
   }).data;
 }
 
-/** Gives the function that suggests currencies. If the list cannot be read, it suggests none. */
-export function loadSuggestions(): Promise<(destinations: Destination[]) => Destination[]> {
-  return loadPlaces().then(
-    ({ withCurrencies }) => withCurrencies,
-    () => (destinations) => destinations,
-  );
+type PlaceRules = Pick<Places, 'onePlacePerLine' | 'placesInTitle' | 'withCurrencies'>;
+
+/** If the list cannot be loaded, the rules recognise no place, so a trip can still be saved. */
+export function loadPlaceRules(): Promise<PlaceRules> {
+  return loadPlaces().catch((): PlaceRules => ({
+    onePlacePerLine: (text) => text,
+    placesInTitle: () => [],
+    withCurrencies: (destinations) => destinations,
+  }));
 }

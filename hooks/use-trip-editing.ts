@@ -1,26 +1,27 @@
 import { useQuery, type UseQueryResult } from '@tanstack/react-query';
-import { useEffect, useId, useRef, useState } from 'react';
+import { useEffect, useId, useRef } from 'react';
 
 import {
-  countItemsByDay,
   createTrip,
   duplicateTrip,
+  getDatedContents,
   getTrip,
   getTripDraft,
   updateTrip,
 } from '@/db';
 import type { CopyForm } from '@/libs/forms/trip';
-import type { DayCount } from '@/libs/itinerary/itinerary';
 import type { StoredTrip, Trip, TripDraft, TripFields } from '@/libs/records';
+import type { DatedContents } from '@/libs/trips/moving';
 import type { CoverFiles } from '@/services/covers/cover-files';
 import { pickCover } from '@/services/covers/picker';
 
 import { useOpenApp, useRepository } from './app-context';
+import { useBusy } from './use-busy';
 import { useDraftTyping, useNotesTyping } from './use-trip-typing';
 
 export type TripOpening = { trip: StoredTrip | null; notes: string; draft: TripDraft };
 
-/** Null if the trip to edit has been deleted. The editor's own draft never has it read again. */
+/** Null if the trip to edit has been deleted. Saving the editor's own draft does not invalidate it. */
 export function useTripOpening(tripId: string | null): UseQueryResult<TripOpening | null> {
   const { read } = useRepository();
   const typedDraft = useDraftTyping(tripId);
@@ -40,24 +41,29 @@ export function useTripOpening(tripId: string | null): UseQueryResult<TripOpenin
   return useQuery({ queryKey: ['trip editor', useId()], queryFn, gcTime: 0 });
 }
 
-type TripWrites = {
-  keepDraft(changes: TripDraft): void;
+type TripEditorWrites = {
+  saveDraft(changes: TripDraft): void;
   discardDraft(): Promise<void>;
-  countPlans(id: string): Promise<DayCount[]>;
+  readDatedContents(id: string): Promise<DatedContents>;
   create(fields: TripFields): Promise<string>;
-  update(id: string, changes: Partial<TripFields>, movePlans: boolean): Promise<void>;
+  update(
+    id: string,
+    changes: Partial<TripFields>,
+    movePlans: boolean,
+    moveCosts: boolean,
+  ): Promise<void>;
 };
 
-export function useTripWrites(tripId: string | null): TripWrites {
+export function useTripEditorWrites(tripId: string | null): TripEditorWrites {
   const { read, write, flush } = useRepository();
   const draft = useDraftTyping(tripId);
   // A draft that cannot be written yet is still in the form, and is tried again.
   const writeDraft = (changes: TripDraft): Promise<void> =>
     draft.write(changes).catch(() => undefined);
   return {
-    keepDraft: (changes) => void writeDraft(changes),
+    saveDraft: (changes) => void writeDraft(changes),
     discardDraft: () => writeDraft({}),
-    countPlans: (id) => read(countItemsByDay, id),
+    readDatedContents: (id) => read(getDatedContents, id),
     // Typing that still waits goes first, so that it cannot land on top of what is saved.
     create: (fields) => flush().then(() => write(createTrip, fields)),
     update: (...args) => flush().then(() => write(updateTrip, ...args)),
@@ -74,7 +80,7 @@ export type CoverPicker = {
 /** Picked photos are kept while the editor is open, and after it only if a row names them. */
 export function useCoverPicker(): CoverPicker {
   const { covers } = useOpenApp().storage;
-  const [picking, setPicking] = useState(false);
+  const { busy, run } = useBusy();
   const visit = useRef({ open: false, picked: [] as string[] });
 
   useEffect(() => {
@@ -82,37 +88,40 @@ export function useCoverPicker(): CoverPicker {
     current.open = true;
     return () => {
       current.open = false;
-      letGoOfCovers(covers, current.picked);
+      releaseCovers(covers, current.picked);
     };
   }, [covers]);
 
   return {
-    picking,
+    picking: busy !== null,
     async pick() {
-      setPicking(true);
-      const name = await pickCover(covers).finally(() => setPicking(false));
+      const name = (await run(() => pickCover(covers))) ?? null;
       if (name && visit.current.open) visit.current.picked.push(name);
-      else if (name) letGoOfCovers(covers, [name]);
+      else if (name) releaseCovers(covers, [name]);
       return visit.current.open ? name : null;
     },
   };
 }
 
-function letGoOfCovers(covers: CoverFiles, names: string[]): void {
+function releaseCovers(covers: CoverFiles, names: string[]): void {
   if (names.length === 0) return;
   covers.release(names);
-  // A stray that stays is swept at the next start.
+  // If this fails, the orphaned files are deleted at the next start.
   covers.sweep().catch(() => undefined);
 }
 
-/** The copy gets a cover file of its own. If the original's cannot be read, it gets the drawn one. */
-export function useDuplicateTrip({ id, coverFile }: Trip): (copy: CopyForm) => Promise<string> {
+type TripCopyWrites = { duplicate(trip: Trip, copy: CopyForm): Promise<string> };
+
+export function useTripCopyWrites(): TripCopyWrites {
   const { repository, covers } = useOpenApp().storage;
-  return async (copy) => {
-    const jpeg = coverFile && (await covers.read(coverFile).catch(() => null));
-    const names = jpeg ? [await covers.add(jpeg)] : [];
-    return repository
-      .write(duplicateTrip, id, { ...copy, coverFile: names[0] ?? null })
-      .finally(() => letGoOfCovers(covers, names));
+  return {
+    // The copy gets a cover file of its own. If the original's cannot be read, it gets a drawn one.
+    async duplicate({ id, coverFile }, copy) {
+      const jpeg = coverFile && (await covers.read(coverFile).catch(() => null));
+      const names = jpeg ? [await covers.add(jpeg)] : [];
+      return repository
+        .write(duplicateTrip, id, { ...copy, coverFile: names[0] ?? null })
+        .finally(() => releaseCovers(covers, names));
+    },
   };
 }

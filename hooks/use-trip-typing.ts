@@ -1,4 +1,4 @@
-// Typing is written at each key, and retried until it is on disk. Until then, memory has the truth.
+// Typing is written at each key, and retried until it is on disk. Until then, it is read from memory.
 import { saveNotes, saveTripDraft, type Operation, type Repository } from '@/db';
 import type { TripDraft } from '@/libs/records';
 

@@ -40,12 +40,12 @@ export function useCoverAddress(name: string): string | undefined {
   return useQuery({ queryKey: ['cover', name], queryFn: () => address(name) }).data;
 }
 
-type TripDeletion = {
+type TripWrites = {
   countContents(id: string): Promise<TripContents>;
   remove: UndoableWrite<[id: string, where: 'here' | 'everywhere']>;
 };
 
-export function useTripDeletion(): TripDeletion {
+export function useTripWrites(): TripWrites {
   const { read } = useRepository();
   return {
     countContents: (id) => read(countTripContents, id),

@@ -83,7 +83,9 @@ test('Enter in the middle of a destination adds it whole, with its currency', as
   await launchWith(() => '/trip-editor');
   await type('Destination', 'Chiang Mai');
   await type('Destination', 'Chi\nang Mai');
-  expect(await screen.findByRole('button', { name: 'Chiang Mai: THB' })).toBeOnTheScreen();
+  expect(
+    await screen.findByRole('button', { name: 'Chiang Mai: THB · Thailand' }),
+  ).toBeOnTheScreen();
 });
 
 test('the calendar of a saved trip is mounted when asked for, and End date turns it back', async () => {

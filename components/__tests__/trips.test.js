@@ -46,7 +46,7 @@ test('deleting a trip says what goes with it, and can be declined', async () => 
   });
   await tap('More');
   await tap('Delete trip');
-  expect(await answer('Cancel')).toContain('Its 1 plan, notes');
+  expect(await answer('Cancel')).toMatch(/its notes and reminders\.\s+1 plan$/);
   await tap('Tram 28', 'checkbox');
   await shows('1/1');
   await tap('More');

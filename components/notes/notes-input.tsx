@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { useState, type ComponentProps, type ReactElement } from 'react';
 import { View } from 'react-native';
 
@@ -6,6 +7,7 @@ import { Text } from '@/components/ui/display/text';
 import { showToast } from '@/components/ui/feedback/toast';
 import { Input } from '@/components/ui/forms/field';
 import { layout } from '@/components/ui/theme';
+import { appLanguage } from '@/libs/language';
 import { MAX_NOTES_DRAFT, outgrowsDraft, splitForTyping } from '@/libs/notes/long-notes';
 
 type Props = Omit<ComponentProps<typeof Input>, 'label'> & {
@@ -20,16 +22,17 @@ export function NotesInput({ value, onChangeText, ...input }: Props): ReactEleme
   const [wanted, setWanted] = useState(0);
   const parts = typed?.whole === value ? typed.parts : splitForTyping(value);
   const index = Math.min(wanted, parts.length - 1);
+  const [number, total] = [index + 1, parts.length];
 
   function change(text: string): void {
     const next = parts.map((part, at) => (at === index ? text : part));
     const whole = next.join('');
     if (outgrowsDraft(value, whole)) {
-      const most = MAX_NOTES_DRAFT.toLocaleString('en');
+      const most = MAX_NOTES_DRAFT.toLocaleString(appLanguage());
       return showToast(
         'error',
-        'That was not added',
-        `Notes cannot pass ${most} characters, even as a draft.`,
+        t`That was not added`,
+        t`Notes cannot pass ${most} characters, even as a draft.`,
       );
     }
     setTyped({ whole, parts: next });
@@ -42,22 +45,22 @@ export function NotesInput({ value, onChangeText, ...input }: Props): ReactEleme
         <View style={layout.spread}>
           <IconButton
             repeats
-            label="Previous part"
+            label={t`Previous part`}
             icon="chevron-left"
             disabled={index === 0}
             onPress={() => setWanted(index - 1)}
           />
-          <Text kind="meta" aria-live="polite">{`Part ${index + 1} of ${parts.length}`}</Text>
+          <Text kind="meta" aria-live="polite">{t`Part ${number} of ${total}`}</Text>
           <IconButton
             repeats
-            label="Next part"
+            label={t`Next part`}
             icon="chevron-right"
             disabled={index === parts.length - 1}
             onPress={() => setWanted(index + 1)}
           />
         </View>
       )}
-      <Input {...input} multiline label="Notes" value={parts[index]} onChangeText={change} />
+      <Input {...input} multiline label={t`Notes`} value={parts[index]} onChangeText={change} />
     </>
   );
 }

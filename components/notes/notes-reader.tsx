@@ -1,7 +1,7 @@
+import { t } from '@lingui/core/macro';
 import type { ReactElement } from 'react';
 import { Pressable, View } from 'react-native';
 
-import { useHeaderScroll } from '@/components/trips/header-scroll';
 import { Button } from '@/components/ui/controls/button';
 import { ChoiceMark } from '@/components/ui/controls/choice-mark';
 import { Touchable } from '@/components/ui/controls/touchable';
@@ -35,7 +35,7 @@ function CheckLine({ text, ticked, depth, onToggle }: LineProps): ReactElement {
       <Touchable
         role="checkbox"
         aria-checked={ticked}
-        aria-label={text || 'Empty line'}
+        aria-label={text || t`Empty line`}
         onPress={toggle}
         style={[styles.line, !linked && layout.fill]}
       >
@@ -51,17 +51,15 @@ function CheckLine({ text, ticked, depth, onToggle }: LineProps): ReactElement {
 
 type Props = { text: string; onChange(text: string): void; onEdit(): void };
 
-/** Notes with their checkboxes and links alive. A tap on ordinary text goes back to typing. */
+/** Notes with tappable checkboxes and links. A tap on ordinary text goes back to typing. */
 export function NotesReader({ text, onChange, onEdit }: Props): ReactElement {
   const styles = useStyles();
-  const scroll = useHeaderScroll();
   const blocks = noteBlocks(text);
   const { ticked, total } = countTicks(blocks);
   return (
     <>
       <View style={styles.page}>
         <List
-          {...scroll}
           data={blocks}
           keyExtractor={({ line }) => String(line)}
           getItemType={({ box }) => (box ? 'box' : 'text')}
@@ -83,9 +81,9 @@ export function NotesReader({ text, onChange, onEdit }: Props): ReactElement {
       </View>
       <View style={layout.spread}>
         <Text kind="tag" aria-live="polite">
-          {total > 0 && `${ticked} of ${total} ticked`}
+          {total > 0 && t`${ticked} of ${total} ticked`}
         </Text>
-        <Button icon="edit-3" label="Edit notes" onPress={onEdit} />
+        <Button icon="edit-3" label={t`Edit notes`} onPress={onEdit} />
       </View>
     </>
   );

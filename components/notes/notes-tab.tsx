@@ -1,8 +1,8 @@
+import { t } from '@lingui/core/macro';
 import { useFocusEffect } from 'expo-router';
-import { use, useState, type ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
 import { Keyboard, StyleSheet, View } from 'react-native';
 
-import { HeaderContext } from '@/components/trips/header-scroll';
 import { useOpenTrip } from '@/components/trips/open-trip';
 import { Button } from '@/components/ui/controls/button';
 import { Loaded } from '@/components/ui/display/loaded';
@@ -21,29 +21,22 @@ import { NotesTyping } from './notes-typing';
 function warnOfUnsaved(): void {
   showToast(
     'warning',
-    'Your notes are not saved yet',
-    'They will be as soon as there is room. Keep the app open until then.',
+    t`Your notes are not saved yet`,
+    t`They will be as soon as there is room. Keep the app open until then.`,
   );
 }
 
 function NotesPage({ tripId, opening }: { tripId: string; opening: Notes }): ReactElement {
-  const header = use(HeaderContext);
   const { text, leftInEditor, change, failure } = useNotes(tripId, opening, warnOfUnsaved);
   const [typing, setTyping] = useState(false);
   useFocusEffect(() => () => setTyping(false));
   const tooLong = lengthProblem('notes', text);
 
-  function startTyping(): void {
-    if (typing) return;
-    setTyping(true);
-    // The keyboard needs the room.
-    header?.set('folded');
-  }
+  const startTyping = (): void => setTyping(true);
 
   function stopTyping(): void {
     Keyboard.dismiss();
     setTyping(false);
-    header?.scrolled(0, 0);
   }
 
   return (
@@ -51,15 +44,15 @@ function NotesPage({ tripId, opening }: { tripId: string; opening: Notes }): Rea
       <View style={styles.tab}>
         {failure !== null && (
           <SaveFailure error={failure}>
-            <Button label="Retry" onPress={() => change(text)} />
+            <Button label={t`Retry`} onPress={() => change(text)} />
           </SaveFailure>
         )}
         {leftInEditor && (
           <View style={layout.row}>
             <Text kind="meta" style={layout.fill}>
-              Typed in Edit trip, and not saved yet.
+              {t`Typed in Edit trip, and not saved yet.`}
             </Text>
-            <Button label="Save notes" onPress={() => change(text)} />
+            <Button label={t`Save notes`} onPress={() => change(text)} />
           </View>
         )}
         {!typing && !tooLong && hasTappableParts(text) ? (

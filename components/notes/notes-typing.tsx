@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { useLayoutEffect, useRef, useState, type ReactElement } from 'react';
 import { View, type TextInput } from 'react-native';
 
@@ -6,8 +7,8 @@ import { Text } from '@/components/ui/display/text';
 import { FieldError } from '@/components/ui/forms/field';
 import { explainProblem } from '@/components/ui/forms/problem-words';
 import { layout, RADIUS, SPACE, themed } from '@/components/ui/theme';
-import { makeChecklist, type Selection } from '@/libs/notes/checklist';
 import { notesCounter } from '@/libs/notes/long-notes';
+import { makeChecklist, type Selection } from '@/libs/notes/make-checklist';
 
 import { NotesInput } from './notes-input';
 
@@ -19,14 +20,14 @@ function Tools({ status, canList, onList, onDone }: ToolsProps): ReactElement {
     <View style={layout.spread}>
       <Button
         icon="check-square"
-        label="Checklist"
+        label={t`Checklist`}
         disabled={!canList}
         onPress={onList}
         style={styles.tool}
       />
       <Text kind="meta">{status}</Text>
       {/* The keyboard covers the tabs, and an iPhone's has no key that closes it. */}
-      {onDone && <Button label="Done" onPress={onDone} style={styles.tool} />}
+      {onDone && <Button label={t`Done`} onPress={onDone} style={styles.tool} />}
     </View>
   );
 }
@@ -56,7 +57,7 @@ export function NotesTyping({
   const input = useRef<TextInput>(null);
   const selection = useRef<Selection | null>(null);
   const [cursor, setCursor] = useState<Selection>();
-  // A handler that closed over the text would draw the buttons again at every key.
+  // A handler that closed over the text would render the buttons again at every key.
   const latest = useRef(text);
   useLayoutEffect(() => {
     latest.current = text;
@@ -81,7 +82,7 @@ export function NotesTyping({
       <NotesInput
         ref={input}
         autoFocus={active}
-        placeholder="Bookings, addresses, things to pack…"
+        placeholder={t`Bookings, addresses, things to pack…`}
         value={text}
         selection={cursor}
         onChangeText={change}
@@ -94,11 +95,13 @@ export function NotesTyping({
       />
       {tooLong && (
         <FieldError
-          error={`${explainProblem(tooLong)} It is kept as a draft until you shorten it.`}
+          error={[explainProblem(tooLong), t`It is kept as a draft until you shorten it.`].join(
+            ' ',
+          )}
         />
       )}
       <Tools
-        status={notesCounter(text) ?? (saved ? 'Saved as you type' : '')}
+        status={notesCounter(text) ?? (saved ? t`Saved as you type` : '')}
         canList={!tooLong}
         onList={addChecklist}
         onDone={active ? onDone : undefined}

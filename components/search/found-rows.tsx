@@ -1,7 +1,9 @@
+import { t } from '@lingui/core/macro';
 import { router, type Href } from 'expo-router';
 import type { ReactElement, ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
+import { tripDayLabel } from '@/components/itinerary/day-words';
 import { TouchableCard } from '@/components/ui/display/card';
 import { Icon, type IconName } from '@/components/ui/display/icon';
 import { Text } from '@/components/ui/display/text';
@@ -9,7 +11,6 @@ import { links } from '@/components/ui/navigation/links';
 import { layout, SPACE } from '@/components/ui/theme';
 import { useRegion } from '@/hooks/use-clock';
 import type { FoundPlan } from '@/hooks/use-search';
-import { tripDayLabel } from '@/libs/days/day-labels';
 import type { Trip } from '@/libs/records';
 import { matchingLines } from '@/libs/search/words';
 
@@ -28,7 +29,7 @@ type PlanProps = { trip: Trip; plan: FoundPlan; words: string[] };
 
 export function FoundPlanRow({ trip, plan, words }: PlanProps): ReactElement {
   const { locale } = useRegion();
-  const day = plan.dayDate ? tripDayLabel(trip, plan.dayDate, locale) : 'No day yet';
+  const day = plan.dayDate ? tripDayLabel(trip, plan.dayDate, locale) : t`No day yet`;
   const [excerpt] = words.flatMap((word) => matchingLines(plan.note ?? '', [word]));
   return (
     <FoundRow icon="calendar" link={links.item(trip.id, plan.id)}>

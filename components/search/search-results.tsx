@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { useState, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
@@ -14,13 +15,19 @@ import type { Trip } from '@/libs/records';
 
 import { FoundNoteRow, FoundPlanRow } from './found-rows';
 
-type Kind = 'Plans' | 'Notes' | 'Expenses';
-type Row = { key: string; type: string; draw(): ReactElement };
+type Kind = 'plans' | 'notes' | 'expenses';
+type Row = { key: string; type: string; render(): ReactElement };
 type Shown = Record<Kind, number>;
 
 /** Few plans and lines at first, so that they do not push the expenses out of reach. */
-const SHOWN_AT_FIRST: Shown = { Plans: 5, Notes: 5, Expenses: 30 };
+const SHOWN_AT_FIRST: Shown = { plans: 5, notes: 5, expenses: 30 };
 const SHOWN_PER_TAP = 50;
+
+const WORDS: Record<Kind, { heading(): string; more(): string }> = {
+  plans: { heading: () => t`Plans`, more: () => t`Show more plans` },
+  notes: { heading: () => t`Notes`, more: () => t`Show more notes` },
+  expenses: { heading: () => t`Expenses`, more: () => t`Show more expenses` },
+};
 
 function rowsOf(
   trip: Trip,
@@ -28,31 +35,31 @@ function rowsOf(
   shown: Shown,
   showMore: (kind: Kind) => void,
 ): Row[] {
-  function section<T>(kind: Kind, results: T[], draw: (result: T) => ReactElement): Row[] {
+  function section<T>(kind: Kind, results: T[], render: (result: T) => ReactElement): Row[] {
     if (results.length === 0) return [];
     const heading = {
       key: kind,
       type: 'heading',
-      draw: () => <SectionHeading>{kind}</SectionHeading>,
+      render: () => <SectionHeading>{WORDS[kind].heading()}</SectionHeading>,
     };
-    const rows = results
-      .slice(0, shown[kind])
-      .map((result, index) => ({ key: `${kind} ${index}`, type: kind, draw: () => draw(result) }));
+    const rows = results.slice(0, shown[kind]).map((result, index) => ({
+      key: `${kind} ${index}`,
+      type: kind,
+      render: () => render(result),
+    }));
     const more = {
-      key: `More ${kind}`,
+      key: `${kind}:more`,
       type: 'more',
-      draw: () => (
-        <Button label={`Show more ${kind.toLowerCase()}`} onPress={() => showMore(kind)} />
-      ),
+      render: () => <Button label={WORDS[kind].more()} onPress={() => showMore(kind)} />,
     };
     return [heading, ...rows, ...(results.length > rows.length ? [more] : [])];
   }
   return [
-    ...section('Plans', found.plans, (plan) => (
+    ...section('plans', found.plans, (plan) => (
       <FoundPlanRow trip={trip} plan={plan} words={found.words} />
     )),
-    ...section('Notes', found.noteLines, (line) => <FoundNoteRow tripId={trip.id} line={line} />),
-    ...section('Expenses', found.expenses, (expense) => (
+    ...section('notes', found.noteLines, (line) => <FoundNoteRow tripId={trip.id} line={line} />),
+    ...section('expenses', found.expenses, (expense) => (
       <ExpenseRow showsDate expense={expense} trip={trip} />
     )),
   ];
@@ -75,8 +82,8 @@ export function SearchResultList({ trip, text }: { trip: Trip; text: string }): 
           return (
             <Message
               icon="search"
-              title="Search this trip"
-              detail="Find expenses, plans and notes by a word or an amount."
+              title={t`Search this trip`}
+              detail={t`Find expenses, plans and notes by a word or an amount.`}
             />
           );
         }
@@ -84,8 +91,8 @@ export function SearchResultList({ trip, text }: { trip: Trip; text: string }): 
           return (
             <Message
               icon="search"
-              title="Nothing found"
-              detail="Try fewer words, or part of one."
+              title={t`Nothing found`}
+              detail={t`Try fewer words, or part of one.`}
             />
           );
         }
@@ -95,7 +102,7 @@ export function SearchResultList({ trip, text }: { trip: Trip; text: string }): 
             data={rows}
             keyExtractor={({ key }) => key}
             getItemType={({ type }) => type}
-            renderItem={({ item }) => <View style={styles.row}>{item.draw()}</View>}
+            renderItem={({ item }) => <View style={styles.row}>{item.render()}</View>}
             keyboardDismissMode="on-drag"
             keyboardShouldPersistTaps="handled"
             contentContainerStyle={{

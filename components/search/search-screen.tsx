@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { useEffect, useState, type ReactElement } from 'react';
 import { View } from 'react-native';
 
@@ -29,8 +30,8 @@ function SearchField({ onSearch }: { onSearch(text: string): void }): ReactEleme
     <View style={styles.field}>
       <Input
         autoFocus
-        label="Search this trip"
-        placeholder="Words or an amount"
+        label={t`Search this trip`}
+        placeholder={t`Words or an amount`}
         autoCorrect={false}
         autoCapitalize="none"
         enterKeyHint="search"
@@ -44,7 +45,12 @@ function SearchField({ onSearch }: { onSearch(text: string): void }): ReactEleme
       </View>
       {text !== '' && (
         <View style={styles.clear}>
-          <IconButton label="Clear search" icon="x" tone="secondary" onPress={() => setText('')} />
+          <IconButton
+            label={t`Clear search`}
+            icon="x"
+            tone="secondary"
+            onPress={() => setText('')}
+          />
         </View>
       )}
     </View>
@@ -54,7 +60,7 @@ function SearchField({ onSearch }: { onSearch(text: string): void }): ReactEleme
 function TripSearch({ trip }: { trip: Trip }): ReactElement {
   const [text, setText] = useState('');
   return (
-    <Page title="Search" subtitle={trip.title} parent={links.trip(trip.id)}>
+    <Page title={t`Search`} subtitle={trip.title} parent={links.trip(trip.id)}>
       <SearchField onSearch={setText} />
       <SearchResultList trip={trip} text={text} />
     </Page>

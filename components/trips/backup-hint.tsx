@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
@@ -20,15 +21,15 @@ export function BackupHint(): ReactElement | null {
       <Touchable onPress={() => router.navigate('/settings')} style={styles.line}>
         <Text kind="meta">
           {evictable
-            ? 'Your trips are on this phone only, and this browser may clear them to make room.'
-            : 'Your trips are on this phone only.'}{' '}
+            ? t`Your trips are on this phone only, and this browser may clear them to make room.`
+            : t`Your trips are on this phone only.`}{' '}
           <Text kind="tag" tone="accent">
-            Save a backup
+            {t`Save a backup`}
           </Text>
         </Text>
       </Touchable>
       <IconButton
-        label="Dismiss"
+        label={t`Dismiss`}
         icon="x"
         tone="secondary"
         onPress={() => hide().catch(toastFailure())}

@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import type { ReactElement } from 'react';
 import { Keyboard, StyleSheet, View } from 'react-native';
 
@@ -23,18 +24,18 @@ export function CoverField({ form, tripId, picker }: Props): ReactElement {
   async function choose(): Promise<void> {
     if (!(await allow('covers'))) return;
     Keyboard.dismiss();
-    const coverFile = await picker.pick().catch(toastFailure('Could not use that photo'));
+    const coverFile = await picker.pick().catch(toastFailure(t`Could not use that photo`));
     if (coverFile) form.set({ coverFile });
   }
 
   return (
-    <Field label="Cover photo">
+    <Field label={t`Cover photo`}>
       {file && <Cover tripId={tripId} file={file} style={styles.preview} />}
       <View style={[layout.wrap, styles.buttons]}>
         <Button
           look="tinted"
           icon="image"
-          label={file ? 'Change photo' : 'Choose photo'}
+          label={file ? t`Change photo` : t`Choose photo`}
           busy={picker.picking}
           onPress={choose}
         />
@@ -42,8 +43,8 @@ export function CoverField({ form, tripId, picker }: Props): ReactElement {
         {file && (
           <Button
             look="danger"
-            label="Remove"
-            aria-label="Remove photo"
+            label={t`Remove`}
+            aria-label={t`Remove photo`}
             onPress={() => form.set({ coverFile: null })}
           />
         )}

@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import type { ReactElement } from 'react';
 
 import { CurrencyPicker } from '@/components/budget/currency-picker';
@@ -16,7 +17,7 @@ export function CurrencyField({ label, value, preferred, onChange }: Props): Rea
   return (
     <SelectField
       label={label}
-      shown={value ? `${value} · ${currencyOf(value).name}` : 'Not set'}
+      shown={value ? `${value} · ${currencyOf(value).name}` : t`Not set`}
       empty={!value}
       onPick={onChange}
       picker={(props) => (

@@ -1,3 +1,4 @@
+import { plural, t } from '@lingui/core/macro';
 import { useState, type ReactElement } from 'react';
 import { Keyboard, View } from 'react-native';
 
@@ -11,22 +12,17 @@ import { layout, RADIUS, SPACE, themed } from '@/components/ui/theme';
 import { useRegion, useToday } from '@/hooks/use-clock';
 import { dateLabel } from '@/libs/days/day-labels';
 import { datesProblem, tripLength, type Day, type TripDates } from '@/libs/days/days';
-import { countOf } from '@/libs/text/text';
 
-/**
- * What a tap on the calendar sets: a new range, the rest of that range, or one end alone. Where the
- * first day was given, `last-day` takes tap after tap, so that tapping that day first does no harm.
- */
-type Aim = 'range' | 'rest-of-range' | 'last-day' | keyof TripDates;
+/** What a tap on the calendar sets: a new range, the rest of that range, or one end alone. */
+type Aim = 'range' | 'rest-of-range' | keyof TripDates;
 
 const ENDS = ['startDate', 'endDate'] as const;
 
-const PROMPTS: Record<Aim, string> = {
-  range: 'Tap the first day, then the last.',
-  'rest-of-range': 'Now tap the last day.',
-  'last-day': 'Tap the last day.',
-  startDate: 'Tap a new start date.',
-  endDate: 'Tap a new end date.',
+const PROMPTS: Record<Aim, () => string> = {
+  range: () => t`Tap the first day, then the last.`,
+  'rest-of-range': () => t`Now tap the last day.`,
+  startDate: () => t`Tap a new start date.`,
+  endDate: () => t`Tap a new end date.`,
 };
 
 type Props = {
@@ -34,8 +30,8 @@ type Props = {
   dates: TripDates;
   labels: Record<keyof TripDates, string>;
   error?: string;
-  /** The calendar starts open, with this aim. Otherwise it is not mounted until it is asked for. */
-  firstAim?: Aim;
+  /** Otherwise the calendar is not mounted until it is asked for. */
+  startsOpen?: boolean;
   /** Where the calendar opens while there are no dates. */
   near?: Day;
   onChange(dates: Partial<TripDates>): void;
@@ -45,21 +41,22 @@ export function DateRangeField({
   dates,
   labels,
   error,
-  firstAim,
+  startsOpen,
   near,
   onChange,
 }: Props): ReactElement {
   const styles = useStyles();
   const today = useToday();
   const { locale } = useRegion();
-  const [aim, setAim] = useState(firstAim);
+  const [aim, setAim] = useState<Aim | null>(startsOpen ? 'range' : null);
   const [showing, setShowing] = useState(dates.startDate || near || today);
-  const wantsLastDay = aim === 'rest-of-range' || aim === 'last-day';
+  const wantsLastDay = aim === 'rest-of-range';
+  const days = datesProblem(dates) ? 0 : tripLength(dates);
 
   function pick(day: Day): void {
     if (wantsLastDay && dates.startDate && day >= dates.startDate) {
       onChange({ endDate: day });
-      if (aim === 'rest-of-range') setAim('range');
+      setAim('range');
     } else if (dates.startDate && (aim === 'startDate' || aim === 'endDate')) {
       onChange({ [aim]: day });
     } else {
@@ -79,7 +76,7 @@ export function DateRangeField({
     <View style={layout.stack}>
       <Pair>
         {ENDS.map((end) => {
-          const shown = dates[end] ? dateLabel(dates[end], locale) : 'Not set';
+          const shown = dates[end] ? dateLabel(dates[end], locale) : t`Not set`;
           const aimed = aim === end || (wantsLastDay && end === 'endDate');
           return (
             <Field key={end} label={labels[end]} error={end === 'endDate' ? error : undefined}>
@@ -95,20 +92,23 @@ export function DateRangeField({
           );
         })}
       </Pair>
-      <View style={layout.spread}>
+      {/* This line must not wrap when the count appears, or the days would move between two taps. */}
+      <View style={aim ? layout.row : layout.spread}>
         {aim ? (
-          <Text kind="meta">{PROMPTS[aim]}</Text>
+          <Text kind="meta" numberOfLines={1} style={layout.fill}>
+            {PROMPTS[aim]()}
+          </Text>
         ) : (
           <Button
             icon="calendar"
-            label="Pick new dates"
+            label={t`Pick new dates`}
             onPress={() => setAim('range')}
             style={styles.open}
           />
         )}
-        {!datesProblem(dates) && (
+        {days > 0 && (
           <Text kind="tag" aria-live="polite">
-            {countOf(tripLength(dates), 'day')}
+            {plural(days, { one: '# day', other: '# days' })}
           </Text>
         )}
       </View>

@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 
@@ -7,19 +8,25 @@ import { Text } from '@/components/ui/display/text';
 import { RADIUS, SPACE, themed } from '@/components/ui/theme';
 import { useRegion } from '@/hooks/use-clock';
 import { rangeLabel } from '@/libs/days/day-labels';
-import type { Destination } from '@/libs/records';
-import { isDated } from '@/libs/trips/route';
+import type { LocatedDestination } from '@/libs/places/places';
+import { isDated } from '@/libs/records/stay-dates';
 
-type Props = { destination: Destination; outside: boolean; onOpen(): void; onRemove(): void };
+type Props = {
+  destination: LocatedDestination;
+  outside: boolean;
+  onOpen(): void;
+  onRemove(): void;
+};
 
 export function DestinationChip({ destination, outside, onOpen, onRemove }: Props): ReactElement {
   const styles = useStyles();
   const { locale } = useRegion();
-  const { name, currency } = destination;
+  const { name, country, currency } = destination;
   const details = [
     currency,
+    country,
     isDated(destination) && rangeLabel(destination, locale),
-    outside && 'outside trip dates',
+    outside && t`outside trip dates`,
   ]
     .filter(Boolean)
     .join(' · ');
@@ -33,7 +40,7 @@ export function DestinationChip({ destination, outside, onOpen, onRemove }: Prop
         <Text style={styles.name}>{name}</Text>
         {details !== '' && <Text kind="meta">{details}</Text>}
       </Touchable>
-      <IconButton label={`Remove ${name}`} icon="x" tone="secondary" onPress={onRemove} />
+      <IconButton label={t`Remove ${name}`} icon="x" tone="secondary" onPress={onRemove} />
     </View>
   );
 }

@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { useState, type ReactElement } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
 
@@ -7,21 +8,23 @@ import { explainProblem } from '@/components/ui/forms/problem-words';
 import { PickerSheet, type PickerProps } from '@/components/ui/pickers/picker-sheet';
 import { layout, SPACE } from '@/components/ui/theme';
 import { useRegion } from '@/hooks/use-clock';
+import { usePlaces } from '@/hooks/use-places';
 import { rangeLabel } from '@/libs/days/day-labels';
 import { datesProblem, isTripDay } from '@/libs/days/days';
 import type { TripForm } from '@/libs/forms/trip';
 import type { Destination } from '@/libs/records';
 import { staysProblem } from '@/libs/records/destination';
-import { isDated, routeCurrencies } from '@/libs/trips/route';
+import { isDated } from '@/libs/records/stay-dates';
+import { routeCurrencies } from '@/libs/trips/route';
 import { inDateOrder, startAfter, swapped, withDestination } from '@/libs/trips/stays';
 
 import { CurrencyField } from './currency-field';
 import { DateRangeField } from './date-range-field';
+import { NamesakeField } from './namesake-field';
 
-const LABELS = { startDate: 'First day', endDate: 'Last day' };
 const MOVES = [
-  { by: -1, label: 'Earlier in the list', icon: 'arrow-left' },
-  { by: 1, label: 'Later in the list', icon: 'arrow-right' },
+  { by: -1, label: () => t`Earlier in the list`, icon: 'arrow-left' },
+  { by: 1, label: () => t`Later in the list`, icon: 'arrow-right' },
 ] as const;
 const CONTENT_HEIGHT = 640;
 
@@ -32,13 +35,12 @@ export function DestinationSheet({ trip, index, onClosed }: Props): ReactElement
   const { locale } = useRegion();
   const destination = trip.destinations[index] as Destination;
   const [dates, setDates] = useState({
-    startDate:
-      destination.startDate ??
-      startAfter(trip.destinations.slice(0, index)) ??
-      (index === 0 ? trip.startDate : ''),
+    startDate: destination.startDate ?? '',
     endDate: destination.endDate ?? '',
   });
-  const [currency, setCurrency] = useState(destination.currency);
+  const [chosenCurrency, setCurrency] = useState(destination.currency);
+  const located = usePlaces(true)?.locate(trip.destinations) ?? trip.destinations;
+  const currency = chosenCurrency ?? located[index]?.currency ?? null;
 
   const edited: Destination = {
     name: destination.name,
@@ -53,9 +55,11 @@ export function DestinationSheet({ trip, index, onClosed }: Props): ReactElement
     (['startDate', 'endDate'] as const).some(
       (end) => edited[end] !== destination[end] && !isTripDay(trip, edited[end]),
     );
+  const tripDates = leavesTrip ? rangeLabel(trip, locale) : '';
+  const overlap = staysProblem(all, edited);
   const problem = leavesTrip
-    ? `The trip runs ${rangeLabel(trip, locale)}. Pick days within it.`
-    : staysProblem(all, edited);
+    ? t`The trip runs ${tripDates}. Pick days within it.`
+    : overlap && explainProblem(overlap);
 
   return (
     <PickerSheet<Destination[]>
@@ -63,33 +67,39 @@ export function DestinationSheet({ trip, index, onClosed }: Props): ReactElement
       contentHeight={CONTENT_HEIGHT}
       onClosed={onClosed}
       action={(pick) => (
-        <Button label="Done" disabled={problem !== null} onPress={() => pick(inDateOrder(all))} />
+        <Button
+          label={t`Done`}
+          disabled={problem !== null}
+          onPress={() => pick(inDateOrder(all))}
+        />
       )}
     >
       {(pick) => (
         <>
-          <ScrollView contentContainerStyle={styles.content}>
+          <ScrollView keyboardShouldPersistTaps="handled" contentContainerStyle={styles.content}>
+            <NamesakeField name={destination.name} currency={currency} onChange={setCurrency} />
             <CurrencyField
-              label="Currency"
+              label={t`Currency`}
               value={currency}
-              preferred={() => routeCurrencies(trip, '')}
+              preferred={() => routeCurrencies({ ...trip, destinations: located }, '')}
               onChange={setCurrency}
             />
             <DateRangeField
               dates={dates}
-              labels={LABELS}
-              firstAim={dates.startDate ? 'last-day' : 'range'}
-              near={trip.startDate}
+              labels={{ startDate: t`First day`, endDate: t`Last day` }}
+              startsOpen
+              near={startAfter(trip.destinations.slice(0, index)) ?? trip.startDate}
               onChange={(changes) => setDates({ ...dates, ...changes })}
             />
             <View style={layout.wrap}>
-              {MOVES.map(({ by, ...button }) => {
+              {MOVES.map(({ by, label, icon }) => {
                 const moved = swapped(all, index, by);
                 return (
                   moved && (
                     <Button
                       key={by}
-                      {...button}
+                      label={label()}
+                      icon={icon}
                       look="tinted"
                       disabled={problem !== null}
                       onPress={() => pick(inDateOrder(moved))}
@@ -99,7 +109,7 @@ export function DestinationSheet({ trip, index, onClosed }: Props): ReactElement
               })}
               {isDated(edited) && (
                 <Button
-                  label="Clear dates"
+                  label={t`Clear dates`}
                   onPress={() => setDates({ startDate: '', endDate: '' })}
                 />
               )}
@@ -107,7 +117,7 @@ export function DestinationSheet({ trip, index, onClosed }: Props): ReactElement
           </ScrollView>
           {problem && (
             <View style={styles.problem}>
-              <Notice alarming title="These dates do not fit" detail={explainProblem(problem)} />
+              <Notice alarming title={t`These dates do not fit`} detail={problem} />
             </View>
           )}
         </>

@@ -1,17 +1,20 @@
+import { t } from '@lingui/core/macro';
 import { useState, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { Button } from '@/components/ui/controls/button';
+import { Chip } from '@/components/ui/controls/chip';
 import { Text } from '@/components/ui/display/text';
 import { Field, FieldError, Input } from '@/components/ui/forms/field';
 import type { EditorForm } from '@/components/ui/forms/use-editor-form';
 import { useFieldError, useFieldValue } from '@/components/ui/forms/use-field';
 import { layout, SIZE } from '@/components/ui/theme';
-import { loadSuggestions } from '@/hooks/use-places';
-import { typedDestinationsProblem, type TripForm } from '@/libs/forms/trip';
-import { isBlank } from '@/libs/text/text';
-import { addDestinations } from '@/libs/trips/destinations';
-import { isDated } from '@/libs/trips/route';
+import { loadPlaceRules, usePlaces } from '@/hooks/use-places';
+import { hasNoDestination, type TripForm } from '@/libs/forms/trip';
+import { destinationsProblem } from '@/libs/records/destination';
+import { isDated } from '@/libs/records/stay-dates';
+import { isBlank, nameKey } from '@/libs/text/text';
+import { addDestinations, LIST_COMMA } from '@/libs/trips/destinations';
 import { isOutside } from '@/libs/trips/stays';
 
 import { DestinationChip } from './destination-chip';
@@ -19,19 +22,15 @@ import { DestinationSheet } from './destination-sheet';
 
 type Props = { form: EditorForm<TripForm> };
 
+// A suggested currency stays out of the form until Save, so a later destination can still change it.
 function Chips({ form }: Props): ReactElement | null {
   const destinations = useFieldValue(form, 'destinations');
   const dates = {
     startDate: useFieldValue(form, 'startDate'),
     endDate: useFieldValue(form, 'endDate'),
   };
+  const located = usePlaces(destinations.length > 0)?.locate(destinations);
   const [open, setOpen] = useState<{ trip: TripForm; index: number } | null>(null);
-
-  async function openSheet(index: number): Promise<void> {
-    // A destination from format 1 has no currency, so it gets its suggestion here.
-    const suggest = await loadSuggestions();
-    setOpen({ trip: { ...form.getValues(), destinations: suggest(destinations) }, index });
-  }
 
   if (destinations.length === 0) return null;
   return (
@@ -40,9 +39,9 @@ function Chips({ form }: Props): ReactElement | null {
         {destinations.map((destination, index) => (
           <DestinationChip
             key={index}
-            destination={destination}
+            destination={located?.[index] ?? destination}
             outside={dates.startDate !== '' && isOutside(destination, dates)}
-            onOpen={() => openSheet(index)}
+            onOpen={() => setOpen({ trip: form.getValues(), index })}
             onRemove={() =>
               form.set({ destinations: destinations.filter((each) => each !== destination) })
             }
@@ -50,7 +49,7 @@ function Chips({ form }: Props): ReactElement | null {
         ))}
       </View>
       {!destinations.some(isDated) && (
-        <Text kind="meta">Tap one to set its dates and currency.</Text>
+        <Text kind="meta">{t`Tap one to set its dates and currency.`}</Text>
       )}
       {open && (
         <DestinationSheet
@@ -65,28 +64,62 @@ function Chips({ form }: Props): ReactElement | null {
   );
 }
 
-function Entry({ form }: Props): ReactElement {
+type SuggestionsProps = Props & { isNew: boolean; onAdd(name: string): void };
+
+/** The title's places that are not on the list, wherever `TitlePlaces` does not offer them. */
+function Suggestions({ form, isNew, onAdd }: SuggestionsProps): ReactElement | null {
+  const title = useFieldValue(form, 'title');
+  const destinations = useFieldValue(form, 'destinations');
+  const typedDestination = useFieldValue(form, 'typedDestination');
+  const offering = !(isNew && hasNoDestination({ destinations, typedDestination }));
+  const places = usePlaces(offering && title !== '');
+  const listed = destinations.map(({ name }) => nameKey(name));
+  const names = (offering && places ? places.placesInTitle(title) : []).filter(
+    (name) =>
+      !listed.some((each) => each.includes(nameKey(name))) &&
+      !(listed.length > 0 && places?.isCountry(name)),
+  );
+  if (names.length === 0) return null;
+  return (
+    <View style={layout.wrap}>
+      {names.map((name) => (
+        <Chip
+          key={name}
+          icon="plus"
+          label={name}
+          aria-label={t`Add ${name} as a destination`}
+          onPress={() => onAdd(name)}
+        />
+      ))}
+    </View>
+  );
+}
+
+function Entry({ form, isNew }: Props & { isNew: boolean }): ReactElement {
   const typed = useFieldValue(form, 'typedDestination');
   const error = useFieldError(form, 'destinations');
   const [repeat, setRepeat] = useState(false);
 
-  /** Text that cannot be added stays in the field, with the reason under it. */
-  function add(text: string): void {
+  /** Returns false if the names break a rule. */
+  function addLines(lines: string): boolean {
     const trip = form.getValues();
-    if (typedDestinationsProblem({ ...trip, typedDestination: text }))
-      return form.set({ typedDestination: text });
-    const destinations = addDestinations(trip.destinations, text, trip);
-    setRepeat(destinations.length === trip.destinations.length && !isBlank(text));
-    form.set({ destinations, typedDestination: '' });
-    void loadSuggestions().then((suggest) =>
-      form.set({ destinations: suggest(form.getValues().destinations) }),
-    );
+    const destinations = addDestinations(trip.destinations, lines, trip);
+    if (destinationsProblem(destinations)) return false;
+    setRepeat(destinations.length === trip.destinations.length && !isBlank(lines));
+    form.set({ destinations });
+    return true;
+  }
+
+  /** Text that cannot be added stays in the field, with the reason under it. */
+  async function add(text: string): Promise<void> {
+    const lines = LIST_COMMA.test(text) ? (await loadPlaceRules()).onePlacePerLine(text) : text;
+    form.set({ typedDestination: addLines(lines) ? '' : lines });
   }
 
   function type(text: string): void {
     // Enter adds the whole name, wherever the cursor stands. Pasted lines are one destination each.
-    if (text !== typed && text.replace('\n', '') === typed) return add(typed);
-    if (/[\n\r]/.test(text)) return add(text);
+    if (text !== typed && text.replace('\n', '') === typed) return void add(typed);
+    if (/[\n\r]/.test(text)) return void add(text);
     setRepeat(false);
     form.set({ typedDestination: text });
   }
@@ -98,8 +131,8 @@ function Entry({ form }: Props): ReactElement {
         <Input
           multiline
           {...{ rows: 1 }}
-          label="Destination"
-          placeholder="City, region or country"
+          label={t`Destination`}
+          placeholder={t`City, region or country`}
           autoCapitalize="words"
           value={typed}
           onChangeText={type}
@@ -107,8 +140,8 @@ function Entry({ form }: Props): ReactElement {
         />
         <Button
           look="tinted"
-          label="Add"
-          aria-label="Add destination"
+          label={t`Add`}
+          aria-label={t`Add destination`}
           disabled={isBlank(typed)}
           onPress={() => add(typed)}
         />
@@ -116,18 +149,19 @@ function Entry({ form }: Props): ReactElement {
       {error && <FieldError error={error} />}
       {repeat && (
         <Text kind="meta" aria-live="polite">
-          That one is on the list already. To come back to it, first give the list its dates.
+          {t`That one is on the list already. To come back to it, first give the list its dates.`}
         </Text>
       )}
+      <Suggestions form={form} isNew={isNew} onAdd={addLines} />
     </>
   );
 }
 
-export function DestinationsField({ form }: Props): ReactElement {
+export function DestinationsField({ form, isNew }: Props & { isNew: boolean }): ReactElement {
   return (
-    <Field label="Destinations">
+    <Field label={t`Destinations`}>
       <Chips form={form} />
-      <Entry form={form} />
+      <Entry form={form} isNew={isNew} />
     </Field>
   );
 }

@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 
@@ -13,7 +14,7 @@ import { links } from '@/components/ui/navigation/links';
 import { useParams } from '@/components/ui/navigation/navigation';
 import { MonthCalendar } from '@/components/ui/pickers/month-calendar';
 import { useRegion, useToday } from '@/hooks/use-clock';
-import { useDuplicateTrip } from '@/hooks/use-trip-editing';
+import { useTripCopyWrites } from '@/hooks/use-trip-editing';
 import { useTrip } from '@/hooks/use-trips';
 import { rangeLabel } from '@/libs/days/day-labels';
 import { shiftDay, tripLength } from '@/libs/days/days';
@@ -26,9 +27,9 @@ function StartField({ form, days }: { form: EditorForm<CopyForm>; days: number }
   const { locale } = useRegion();
   const range = value ? { startDate: value, endDate: shiftDay(value, days - 1) } : undefined;
   return (
-    <Field label="Start date">
+    <Field label={t`Start date`}>
       <Text aria-live="polite" tone={range ? 'text' : 'secondary'}>
-        {range ? rangeLabel(range, locale) : 'Tap the first day.'}
+        {range ? rangeLabel(range, locale) : t`Tap the first day.`}
       </Text>
       <MonthCalendar showing={value || today} range={range} chosen={[value]} onPick={onChange} />
     </Field>
@@ -36,27 +37,26 @@ function StartField({ form, days }: { form: EditorForm<CopyForm>; days: number }
 }
 
 function CopySheet({ trip }: { trip: Trip }): ReactElement {
-  const duplicate = useDuplicateTrip(trip);
+  const { duplicate } = useTripCopyWrites();
   const form = useEditorForm<CopyForm, CopyForm>({
     initial: { title: trip.title, startDate: '' },
     rules: copyForm,
     parent: links.trip(trip.id),
     async save(copy) {
-      const id = await duplicate(copy);
+      const id = await duplicate(trip, copy);
       return () => {
         router.dismissTo('/');
         router.push(links.trip(id));
-        showToast('success', 'Trip duplicated', 'This is the copy.');
+        showToast('success', t`Trip duplicated`, t`This is the copy.`);
       };
     },
   });
   return (
-    <FormSheet title="Duplicate trip" form={form}>
-      <FormTextField form={form} name="title" label="Title" />
+    <FormSheet title={t`Duplicate trip`} form={form}>
+      <FormTextField form={form} name="title" label={t`Title`} />
       <StartField form={form} days={tripLength(trip)} />
       <Text kind="meta">
-        The copy has this trip’s destinations, plans, budgets, notes and cover, with nothing ticked
-        and no expenses.
+        {t`The copy has this trip’s destinations, plans, budgets, notes and cover, with nothing ticked and no expenses.`}
       </Text>
     </FormSheet>
   );

@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
@@ -5,10 +6,10 @@ import { RADIUS, SPACE, usePalette, type Tone } from '@/components/ui/theme';
 import { Text } from '@/components/ui/display/text';
 import type { TripStatus } from '@/libs/days/days';
 
-const LOOKS: Record<TripStatus, { label: string; tone: Tone; ground: Tone }> = {
-  upcoming: { label: 'Upcoming', tone: 'accent', ground: 'tint' },
-  ongoing: { label: 'Ongoing', tone: 'onAccent', ground: 'green' },
-  past: { label: 'Past', tone: 'secondary', ground: 'fill' },
+const LOOKS: Record<TripStatus, { label(): string; tone: Tone; ground: Tone }> = {
+  upcoming: { label: () => t`Upcoming`, tone: 'accent', ground: 'tint' },
+  ongoing: { label: () => t`Ongoing`, tone: 'onAccent', ground: 'green' },
+  past: { label: () => t`Past`, tone: 'secondary', ground: 'fill' },
 };
 
 export function StatusChip({ status }: { status: TripStatus }): ReactElement {
@@ -16,7 +17,7 @@ export function StatusChip({ status }: { status: TripStatus }): ReactElement {
   return (
     <View style={[styles.chip, { backgroundColor: usePalette()[ground] }]}>
       <Text kind="tag" tone={tone}>
-        {label}
+        {label()}
       </Text>
     </View>
   );

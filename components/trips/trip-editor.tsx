@@ -1,5 +1,6 @@
+import { t } from '@lingui/core/macro';
 import { router } from 'expo-router';
-import type { ReactElement } from 'react';
+import { useRef, useState, type ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 
 import { NotesInput } from '@/components/notes/notes-input';
@@ -15,42 +16,67 @@ import type { Outcome } from '@/components/ui/forms/use-finish';
 import { links } from '@/components/ui/navigation/links';
 import { useParams } from '@/components/ui/navigation/navigation';
 import { useRegion, useToday } from '@/hooks/use-clock';
-import { loadSuggestions } from '@/hooks/use-places';
+import { loadPlaceRules, usePlaces } from '@/hooks/use-places';
 import {
   useCoverPicker,
   useTripOpening,
-  useTripWrites,
+  useTripEditorWrites,
   type TripOpening,
 } from '@/hooks/use-trip-editing';
-import { changedFields, fieldsOf, formOf, tripForm, type TripForm } from '@/libs/forms/trip';
+import { datesProblem, type TripDates } from '@/libs/days/days';
+import {
+  changedFields,
+  fieldsOf,
+  formOf,
+  hasNoDestination,
+  tripForm,
+  type TripForm,
+} from '@/libs/forms/trip';
 import { planShift } from '@/libs/itinerary/itinerary';
 import { notesCounter } from '@/libs/notes/long-notes';
-import { staysProblem } from '@/libs/records/destination';
+import type { TripFields } from '@/libs/records';
+import { destinationsProblem, type Destination } from '@/libs/records/destination';
+import { isDated } from '@/libs/records/stay-dates';
 import { routeCurrencies } from '@/libs/trips/route';
-import { movedWithTrip } from '@/libs/trips/stays';
+import { followingDates, movedWithTrip } from '@/libs/trips/stays';
 
-import { askAboutPlans } from './ask-about-plans';
+import { askAboutDates, NOTHING_MOVES } from './ask-about-dates';
 import { CoverField } from './cover-field';
 import { CurrencyField } from './currency-field';
 import { DateRangeField } from './date-range-field';
 import { DestinationsField } from './destinations-field';
+import { TitlePlaces } from './title-places';
 
 type FieldProps = { form: EditorForm<TripForm> };
 
-const DATE_LABELS = { startDate: 'Start date', endDate: 'End date' };
-
-function DatesField({ form }: FieldProps): ReactElement {
+function DatesField({ form, isNew }: FieldProps & { isNew: boolean }): ReactElement {
   const dates = {
     startDate: useFieldValue(form, 'startDate'),
     endDate: useFieldValue(form, 'endDate'),
   };
+  // Picking a range passes through a one-day trip. Destinations are therefore fitted from where they
+  // stood when the traveller last edited them, and not from the step before.
+  const fitted = useRef<{ original: TripForm; result: string } | null>(null);
+
+  function change(changes: Partial<TripDates>): void {
+    const trip = { ...form.getValues() };
+    form.set(changes);
+    if (!isNew || !trip.destinations.some(isDated)) return;
+    const last = fitted.current;
+    const unedited = last?.result === JSON.stringify(trip.destinations);
+    const original = last && unedited && !datesProblem(last.original) ? last.original : trip;
+    const destinations = followingDates(original.destinations, original, { ...dates, ...changes });
+    fitted.current = { original, result: JSON.stringify(destinations) };
+    form.set({ destinations });
+  }
+
   return (
     <DateRangeField
       dates={dates}
-      labels={DATE_LABELS}
+      labels={{ startDate: t`Start date`, endDate: t`End date` }}
       error={useFieldError(form, 'endDate')}
-      firstAim={dates.startDate ? undefined : 'range'}
-      onChange={form.set}
+      startsOpen={!dates.startDate}
+      onChange={change}
     />
   );
 }
@@ -58,11 +84,13 @@ function DatesField({ form }: FieldProps): ReactElement {
 function HomeCurrencyField({ form }: FieldProps): ReactElement {
   const { value, onChange } = useField(form, 'homeCurrency');
   const today = useToday();
+  const destinations = useFieldValue(form, 'destinations');
+  const located = usePlaces(destinations.length > 0)?.locate(destinations) ?? destinations;
   return (
     <CurrencyField
-      label="Home currency"
+      label={t`Home currency`}
       value={value}
-      preferred={() => routeCurrencies(form.getValues(), today)}
+      preferred={() => routeCurrencies({ ...form.getValues(), destinations: located }, today)}
       onChange={onChange}
     />
   );
@@ -71,7 +99,7 @@ function HomeCurrencyField({ form }: FieldProps): ReactElement {
 function NotesField({ form }: FieldProps): ReactElement {
   const { value, error, onChange } = useField(form, 'notes');
   return (
-    <Field label="Notes" error={error} hint={notesCounter(value)}>
+    <Field label={t`Notes`} error={error} hint={notesCounter(value)}>
       <NotesInput value={value} onChangeText={onChange} style={styles.notes} />
     </Field>
   );
@@ -79,38 +107,49 @@ function NotesField({ form }: FieldProps): ReactElement {
 
 function TripSheet({ trip, notes, draft }: TripOpening): ReactElement {
   const { locale } = useRegion();
-  const writes = useTripWrites(trip?.id ?? null);
+  const writes = useTripEditorWrites(trip?.id ?? null);
   const coverPicker = useCoverPicker();
+  const [declinedPlaces, setDeclinedPlaces] = useState<string[]>([]);
+
+  /** Adds what is still typed, or else the places offered from the title, and suggests currencies. */
+  async function completed(values: TripForm): Promise<TripFields> {
+    const places = await loadPlaceRules();
+    const offered = !trip && hasNoDestination(values) ? places.placesInTitle(values.title) : [];
+    const typedDestination = [
+      places.onePlacePerLine(values.typedDestination),
+      ...offered.filter((name) => !declinedPlaces.includes(name)),
+    ].join('\n');
+    const fields = fieldsOf({ ...values, typedDestination });
+    return { ...fields, destinations: places.withCurrencies(fields.destinations) };
+  }
 
   async function save(
     values: TripForm,
     changed: Partial<TripForm>,
     form: EditorForm<TripForm>,
   ): Promise<Outcome> {
-    const fields = fieldsOf(values);
-    if (changed.destinations || changed.typedDestination) {
-      fields.destinations = (await loadSuggestions())(fields.destinations);
+    /** Puts destinations that break a rule into the form, whose field then gives the reason. */
+    function refuses(destinations: Destination[]): boolean {
+      if (!destinationsProblem(destinations)) return false;
+      form.set({ destinations, typedDestination: '' });
+      return true;
     }
+
+    const fields = await completed(values);
+    if (refuses(fields.destinations)) return false;
     if (!trip) {
       const id = await writes.create(fields);
       return () => router.replace(links.trip(id));
     }
-    const newDates = 'startDate' in changed || 'endDate' in changed;
-    const answer = newDates
-      ? await askAboutPlans(await writes.countPlans(trip.id), trip, fields)
-      : 'keep';
-    if (answer === null) return false;
-    const moved = movedWithTrip(
-      fields.destinations,
-      trip.destinations,
-      planShift(trip, fields, answer === 'move'),
-    );
-    if (staysProblem(moved)) {
-      // They have run into dates that were set in this edit, and the field now says where.
-      form.set({ destinations: moved, typedDestination: '' });
-      return false;
-    }
-    await writes.update(trip.id, changedFields(fields, changed), answer === 'move');
+    const moves =
+      'startDate' in changed || 'endDate' in changed
+        ? await askAboutDates(await writes.readDatedContents(trip.id), trip, fields)
+        : NOTHING_MOVES;
+    if (!moves) return false;
+    // Moved destinations can run into dates that were set in this edit.
+    const shift = planShift(trip, fields, moves.plans);
+    if (refuses(movedWithTrip(fields.destinations, trip.destinations, shift))) return false;
+    await writes.update(trip.id, changedFields(fields, changed), moves.plans, moves.costs);
   }
 
   const form: EditorForm<TripForm> = useEditorForm({
@@ -118,32 +157,33 @@ function TripSheet({ trip, notes, draft }: TripOpening): ReactElement {
     restored: draft,
     rules: tripForm(notes),
     parent: trip ? links.trip(trip.id) : '/',
-    onChange: writes.keepDraft,
+    onChange: writes.saveDraft,
     onDiscard: writes.discardDraft,
     save: (values, changed) => save(values, changed, form),
   });
 
   return (
     <FormSheet
-      title={trip ? 'Edit trip' : 'New trip'}
+      title={trip ? t`Edit trip` : t`New trip`}
       form={form}
       saveDisabled={coverPicker.picking}
     >
       {Object.keys(draft).length > 0 && (
         <Notice
-          title="Your unsaved changes are back"
-          detail="Save to keep them, or Cancel to discard them."
+          title={t`Your unsaved changes are back`}
+          detail={t`Save to keep them, or Cancel to discard them.`}
         />
       )}
       <FormTextField
         form={form}
         name="title"
-        label="Title"
-        placeholder="Where to?"
+        label={t`Title`}
+        placeholder={t`Where to?`}
         autoFocus={!trip && !draft.title}
       />
-      <DatesField form={form} />
-      <DestinationsField form={form} />
+      {!trip && <TitlePlaces form={form} declined={declinedPlaces} onChange={setDeclinedPlaces} />}
+      <DatesField form={form} isNew={!trip} />
+      <DestinationsField form={form} isNew={!trip} />
       <HomeCurrencyField form={form} />
       <CoverField form={form} tripId={trip?.id ?? ''} picker={coverPicker} />
       <NotesField form={form} />

@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { router, type Href } from 'expo-router';
 import type { ReactElement } from 'react';
 
@@ -20,21 +21,21 @@ export function TripMenu({ trip, onClosed }: { trip: Trip; onClosed(): void }): 
   const used = useTripList().data?.length ?? 1;
   return (
     <MenuSheet
-      title="This trip"
+      title={t`This trip`}
       onClosed={onClosed}
       items={[
-        { label: 'Search', icon: 'search', onPress: going(links.search(trip.id)) },
-        { label: 'Paste plans', icon: 'clipboard', onPress: going(links.pastePlans(trip.id)) },
-        { label: 'Import and export', icon: 'share', onPress: going(links.tripFiles(trip.id)) },
+        { label: t`Search`, icon: 'search', onPress: going(links.search(trip.id)) },
+        { label: t`Paste plans`, icon: 'clipboard', onPress: going(links.pastePlans(trip.id)) },
+        { label: t`Import and export`, icon: 'share', onPress: going(links.tripFiles(trip.id)) },
         {
-          label: 'Duplicate',
+          label: t`Duplicate`,
           icon: 'copy',
           trailing: !cramped && <PremiumMark />,
           onPress: async () =>
             (await allow('trips', used)) && router.navigate(links.duplicateTrip(trip.id)),
         },
         {
-          label: 'Delete trip',
+          label: t`Delete trip`,
           icon: 'trash-2',
           danger: true,
           onPress: async () => (await deleteTrip(trip)) && router.dismissTo('/'),

@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
@@ -29,11 +30,11 @@ function NoTrips(): ReactElement {
   return (
     <Message
       icon="map"
-      title="No trips yet"
-      detail="Plan your days and track your spending, with or without a signal."
+      title={t`No trips yet`}
+      detail={t`Plan your days and track your spending, with or without a signal.`}
     >
-      <Button look="filled" label="Create trip" onPress={openEditor} />
-      <Button label="Restore from a backup" onPress={restore} />
+      <Button look="filled" label={t`Create trip`} onPress={openEditor} />
+      <Button label={t`Restore from a backup`} onPress={restore} />
     </Message>
   );
 }
@@ -43,7 +44,7 @@ function AddTrip({ used }: { used: number }): ReactElement {
   const { accent } = usePalette();
   return (
     <Touchable
-      aria-label="Add trip"
+      aria-label={t`Add trip`}
       onPress={async () => (await allow('trips', used)) && openEditor()}
       style={[styles.add, { backgroundColor: accent }]}
     >
@@ -70,11 +71,11 @@ export function TripsScreen(): ReactElement {
     <View style={[layout.fill, { paddingTop: useSafeAreaInsets().top }]}>
       <View style={[layout.spread, styles.bar]}>
         <Heading level={1} kind="page">
-          Trips
+          {t`Trips`}
         </Heading>
         <View style={layout.row}>
           <IconButton
-            label="Settings"
+            label={t`Settings`}
             icon="settings"
             onPress={() => router.navigate('/settings')}
           />

@@ -1,31 +1,33 @@
+import { plural, t } from '@lingui/core/macro';
 import { useAskToDeleteTrip } from '@/components/backup/use-ask-to-delete-trip';
 import { showDeletedToast, toastFailure } from '@/components/ui/feedback/toast';
-import { useTripDeletion } from '@/hooks/use-trips';
+import { useTripWrites } from '@/hooks/use-trips';
 import type { Trip } from '@/libs/records';
-import { countOf } from '@/libs/text/text';
 
 /** Asks, saying what goes with the trip, and resolves to whether it was deleted. */
 export function useDeleteTrip(): (trip: Trip) => Promise<boolean> {
-  const { countContents, remove } = useTripDeletion();
+  const { countContents, remove } = useTripWrites();
   const ask = useAskToDeleteTrip();
 
   async function askAndDelete({ id, title, coverFile }: Trip): Promise<boolean> {
     const { items, expenses, budgetLines } = await countContents(id);
-    const parts = [
-      items > 0 && countOf(items, 'plan'),
-      expenses > 0 && countOf(expenses, 'expense'),
-      budgetLines > 0 && countOf(budgetLines, 'budget'),
-      coverFile && 'cover photo',
-      'notes and reminders',
+    const contents = [
+      items > 0 && plural(items, { one: '# plan', other: '# plans' }),
+      expenses > 0 && plural(expenses, { one: '# expense', other: '# expenses' }),
+      budgetLines > 0 && plural(budgetLines, { one: '# budget', other: '# budgets' }),
+      coverFile && t`cover photo`,
+    ].filter(Boolean);
+    const message = [
+      t`Everything in the trip goes with it, including its notes and reminders.`,
+      contents.join(', '),
     ];
-    const message = `Its ${parts.filter(Boolean).join(', ')} go with it.`;
-    const where = await ask(id, `Delete “${title}”?`, message);
+    const where = await ask(id, t`Delete “${title}”?`, message.join('\n\n').trim());
     if (!where) return false;
     const { undo } = await remove(id, where);
-    showDeletedToast('Trip deleted', undo, title);
+    showDeletedToast(t`Trip deleted`, undo, title);
     return true;
   }
 
   return async (trip) =>
-    (await askAndDelete(trip).catch(toastFailure('Could not delete'))) ?? false;
+    (await askAndDelete(trip).catch(toastFailure(t`Could not delete`))) ?? false;
 }

@@ -43,7 +43,7 @@ beforeAll(async () => {
     await saveNotes(
       tx,
       tripId,
-      `Passport\nCafé closes early\n${'far '.repeat(50)}needle${' off'.repeat(50)}`,
+      `St Paul’s\nCafé closes early\n${'far '.repeat(50)}needle${' off'.repeat(50)}`,
     );
     const texts = [
       'Café',
@@ -55,6 +55,8 @@ beforeAll(async () => {
       'İstanbul',
       'Łódź',
       'Joe’s',
+      "McDonald's",
+      'Check-in',
       'ผัดไทยน้ำ',
       '寿司',
       '50% [a*b?] _x_',
@@ -84,6 +86,10 @@ test.each([
   ['istanbul', 'İstanbul'],
   ['lodz', 'Łódź'],
   ["joe's", 'Joe’s'],
+  ['joes', 'Joe’s'],
+  ['mcdonalds', "McDonald's"],
+  ['McDonald’s', "McDonald's"],
+  ['checkin', 'Check-in'],
   ['น้ำ', 'ผัดไทยน้ำ'],
   ['司', '寿司'],
   ['táxi HOME', 'Taxi home'],
@@ -110,7 +116,7 @@ test.each([
   expect(await descriptions(text)).toEqual(expected);
 });
 
-test.each(['', ' \u200b ', 'c?fé', 'c*é', "') or 1=1 --", 'α'.repeat(500)])(
+test.each(['', ' \u200b ', '-', 'c?fé', 'c*é', "') or 1=1 --", 'α'.repeat(500)])(
   '%j finds nothing',
   async (text) => {
     expect(await search(text)).toMatchObject({ plans: [], noteLines: [], expenses: [] });
@@ -121,6 +127,10 @@ test('one search covers this trip’s plans and notes, and no other trip’s', a
   const { plans, noteLines } = await search('cafe');
   expect(plans.map(({ title }) => title).sort()).toEqual(['Fado', 'Idea']);
   expect(noteLines).toEqual(['Café closes early']);
+});
+
+test('the notes are searched without apostrophes too', async () => {
+  expect((await search('pauls')).noteLines).toEqual(['St Paul’s']);
 });
 
 test('a long line of the notes is cut down to the part that matched', async () => {

@@ -6,6 +6,7 @@ import {
   createTrip,
   duplicateTrip,
   getCategories,
+  getDatedContents,
   getNotes,
   getSnapshot,
   getTrip,
@@ -40,6 +41,39 @@ test('destinations move with the plans, stay with them, and outlast a shorter tr
   expect((await trip()).destinations).toEqual(WEEK_LATER);
   await repository.write(updateTrip, id, { startDate: march(2), endDate: march(3) }, false);
   expect((await trip()).destinations).toEqual(WEEK_LATER);
+});
+
+test.each([
+  [true, [march(9), march(11)]],
+  [false, [march(2), march(4)]],
+])('only linked costs within the trip move with it, if asked: %s', async (moveCosts, expected) => {
+  const [category] = await repository.read(getCategories);
+  const plan = (fields) => repository.write(addItem, id, itemFields(fields));
+  const hotel = await plan({ title: 'Hotel', dayDate: march(2), endDay: march(5) });
+  const idea = await plan({ dayDate: null });
+  const prepaid = '2020-01-01';
+  for (const fields of [
+    { itemId: hotel, date: march(2), lastDay: march(4) },
+    { itemId: hotel, date: prepaid },
+    { itemId: idea, date: march(2) },
+    { date: march(2) },
+  ]) {
+    await repository.write(addExpense, id, expenseFields(category.id, fields));
+  }
+  expect(await repository.read(getDatedContents, id)).toMatchObject({
+    linkedCosts: 1,
+    stays: [{ name: 'Hotel', startDate: march(2), endDate: march(5) }],
+  });
+
+  const later = { startDate: march(8), endDate: march(28) };
+  await repository.write(updateTrip, id, later, true, moveCosts);
+  const { expenses } = await repository.read(getSnapshot);
+  expect(expenses.map(({ date, lastDay }) => [date, lastDay])).toEqual([
+    expected,
+    [prepaid, null],
+    [march(2), null],
+    [march(2), null],
+  ]);
 });
 
 test('overlapping destinations are never stored', async () => {

@@ -6,11 +6,12 @@ import type { TripFields } from '@/libs/records';
 import { dayRule } from '@/libs/records/fields';
 import { shiftStay } from '@/libs/trips/stays';
 
-import { checked, ENTRY_ORDER, found, insertAll } from '@/db/helpers';
-import { newId } from '@/db/ids';
+import { checked, found } from '@/db/helpers';
 import { shiftItems } from '@/db/items';
-import { budgetLine, item, trip } from '@/db/schema';
+import { trip } from '@/db/schema';
 import type { Transaction } from '@/db/session';
+import { duplicateTripRows } from '@/db/snapshot/duplicate-rows';
+
 import { addTrip } from './trips';
 
 /** `coverFile` is the copy's own file, since a cover goes with its trip. */
@@ -34,23 +35,7 @@ export async function duplicateTrip(tx: Transaction, id: string, copy: TripCopy)
       .where(eq(trip.id, tripId));
   }
 
-  const items = await tx.select().from(item).where(eq(item.tripId, id)).orderBy(ENTRY_ORDER);
-  await insertAll(
-    tx,
-    item,
-    items.map((each) => ({ ...each, id: newId(), tripId, done: false, doneAt: null })),
-  );
+  await duplicateTripRows(tx, id, tripId);
   await shiftItems(tx, tripId, shift);
-
-  const lines = await tx
-    .select()
-    .from(budgetLine)
-    .where(eq(budgetLine.tripId, id))
-    .orderBy(ENTRY_ORDER);
-  await insertAll(
-    tx,
-    budgetLine,
-    lines.map((each) => ({ ...each, id: newId(), tripId })),
-  );
   return tripId;
 }

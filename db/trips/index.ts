@@ -1,3 +1,4 @@
+export { getDatedContents } from './dated-contents';
 export * from './duplicate';
 export * from './notes';
 export * from './trips';

@@ -1,11 +1,8 @@
 import { count, eq, getTableColumns } from 'drizzle-orm';
 
-import type { Day } from '@/libs/days/days';
 import { planShift } from '@/libs/itinerary/itinerary';
 import type { StoredTrip, Trip, TripFields } from '@/libs/records';
-import { currencyRule } from '@/libs/records/fields';
 import { tripRules } from '@/libs/records/trip';
-import { destinationOn } from '@/libs/trips/route';
 import { movedWithTrip } from '@/libs/trips/stays';
 
 import { requireRoomFor } from '@/db/entitlement';
@@ -15,6 +12,8 @@ import { shiftItems } from '@/db/items';
 import { budgetLine, expense, item, trip } from '@/db/schema';
 import type { Transaction } from '@/db/session';
 import { saveTripDraft } from '@/db/trip-drafts';
+
+import { shiftLinkedCosts } from './dated-contents';
 
 export type TripContents = { items: number; expenses: number; budgetLines: number };
 
@@ -85,6 +84,7 @@ export async function updateTrip(
   id: string,
   changes: Partial<TripFields>,
   movePlans = false,
+  moveCosts = false,
 ): Promise<void> {
   const before = found(await tx.select().from(trip).where(eq(trip.id, id)));
   let next = checked(tripRules, { ...before, ...changes });
@@ -93,6 +93,7 @@ export async function updateTrip(
     const destinations = movedWithTrip(next.destinations, before.destinations, shift);
     next = checked(tripRules, { ...next, destinations });
     await shiftItems(tx, id, shift);
+    if (moveCosts) await shiftLinkedCosts(tx, id, before, shift);
   }
   await requirePerks(tx, next, before);
   await tx

@@ -5,7 +5,8 @@ import type { Trip, TripDraft, TripFields } from '@/libs/records';
 import { destinationsProblem, type Destination } from '@/libs/records/destination';
 import { lengthProblem, rule } from '@/libs/records/fields';
 import { datesRule, tripShape } from '@/libs/records/trip';
-import { addDestinations } from '@/libs/trips/destinations';
+import { isBlank } from '@/libs/text/text';
+import { addDestinations, LIST_COMMA } from '@/libs/trips/destinations';
 
 export type TripForm = Required<TripDraft>;
 export type CopyForm = Pick<TripFields, 'title' | 'startDate'>;
@@ -25,21 +26,31 @@ export function formOf(trip: Trip | null, notes: string, locale: string): TripFo
   };
 }
 
+export function hasNoDestination({
+  destinations,
+  typedDestination,
+}: Pick<TripForm, 'destinations' | 'typedDestination'>): boolean {
+  return destinations.length === 0 && isBlank(typedDestination);
+}
+
 /** What is still in the destination field counts as added. */
 export function fieldsOf({ typedDestination, ...form }: TripForm): TripFields {
   return { ...form, destinations: addDestinations(form.destinations, typedDestination, form) };
 }
 
+/** Destinations are always written, since Save gives them the currencies that the editor showed. */
 export function changedFields(fields: TripFields, changed: Partial<TripForm>): Partial<TripFields> {
   return Object.fromEntries(
-    Object.entries(fields).filter(
-      ([name]) => name in changed || (name === 'destinations' && 'typedDestination' in changed),
-    ),
+    Object.entries(fields).filter(([name]) => name in changed || name === 'destinations'),
   );
 }
 
-export function typedDestinationsProblem(form: TripForm): string | null {
-  return destinationsProblem(fieldsOf(form).destinations);
+/** Only the list of places can tell whether commas separate names, so a long list passes here. */
+function typedDestinationsProblem(form: TripForm): string | null {
+  const problemWith = (typedDestination: string): string | null =>
+    destinationsProblem(fieldsOf({ ...form, typedDestination }).destinations);
+  const typed = form.typedDestination;
+  return problemWith(typed) && problemWith(typed.split(LIST_COMMA).join('\n'));
 }
 
 /** Notes that were already over the limit do not stand in the way of other changes. */

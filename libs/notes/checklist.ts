@@ -3,14 +3,11 @@ import { splitLinks } from '@/libs/links/split-links';
 
 /** A run of ordinary lines, or one checkbox. `line` is where it starts, counted from 0. */
 export type NoteBlock = { line: number; text: string; box?: { ticked: boolean; depth: number } };
-export type Selection = { start: number; end: number };
 
 // Keyboards turn a hyphen into a dash, and "[x](…)" is a link.
 const BOX = /^([ \t]*)([-*+–—•][ \u00a0]?\[)([ \u00a0xX]?)\](?!\()[ \u00a0]?/;
-const BULLET = /^([ \t]*)(?:[-*+–—]\s+|[•◦▪·☐]\s*|\d{1,3}[.)]\s+)?/;
-const HEADING = /^#+ |:\s*$/;
-const EMPTY_BOX = '- [ ] ';
 
+export const isBox = (line: string): boolean => BOX.test(line);
 const isTicked = (mark = ''): boolean => mark.toLowerCase() === 'x';
 
 export function noteBlocks(notes: string): NoteBlock[] {
@@ -40,7 +37,7 @@ export function hasLinks(text: string): boolean {
 
 /** Notes with nothing to tick or open are only ever shown for typing. */
 export function hasTappableParts(notes: string): boolean {
-  return notes.split('\n').some((line) => BOX.test(line)) || hasLinks(notes);
+  return notes.split('\n').some(isBox) || hasLinks(notes);
 }
 
 export function countTicks(blocks: NoteBlock[]): { ticked: number; total: number } {
@@ -70,37 +67,4 @@ export function untickAll(notes: string): string {
     .split('\n')
     .map((text) => withMark(text, (mark) => (isTicked(mark) ? ' ' : mark)))
     .join('\n');
-}
-
-/**
- * Gives a box to each selected line or, with only a cursor, to each line of its paragraph. A heading
- * that opens them stays one. With no line to change, it starts a box. `cursor` is the end of the list.
- */
-export function makeChecklist(
-  notes: string,
-  { start, end }: Selection,
-): { notes: string; cursor: number } {
-  const lines = notes.split('\n');
-  const lineAt = (offset: number): number => notes.slice(0, offset).split('\n').length - 1;
-  const hasText = (index: number): boolean => Boolean(lines[index]?.trim());
-  let first = lineAt(start);
-  let last = lineAt(Math.max(start, end - 1));
-  if (start === end) {
-    // Pasted lines often end with a line break, which leaves the cursor under them.
-    while (hasText(first - 1)) first -= 1;
-    while (hasText(last) && hasText(last + 1)) last += 1;
-  }
-  const chosen = lines.slice(first, last + 1);
-  const listed = chosen.map((text, index) => {
-    const heading = index === 0 && chosen.length > 1 && HEADING.test(text);
-    return heading || BOX.test(text) || !text.trim()
-      ? text
-      : text.replace(BULLET, `$1${EMPTY_BOX}`);
-  });
-  if (listed.every((text, index) => text === chosen[index])) {
-    if (!hasText(last)) listed.pop();
-    listed.push(EMPTY_BOX);
-  }
-  const upToEnd = [...lines.slice(0, first), ...listed].join('\n');
-  return { notes: [upToEnd, ...lines.slice(last + 1)].join('\n'), cursor: upToEnd.length };
 }

@@ -1,3 +1,5 @@
 export { searchCurrencies } from '@/libs/money/currency-search';
 
-export { withCurrencies } from './places';
+export { isCountry } from './gazetteer';
+export { onePlacePerLine, placesInTitle } from './place-lists';
+export { countriesAt, countriesOf, locate, namesakesOf, withCurrencies } from './places';

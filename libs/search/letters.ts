@@ -10,6 +10,12 @@ const ACCENTED_BLOCKS = [
 /** A phone's keyboard swaps these for the plain marks, and back, as it sees fit. */
 const PUNCTUATION = { "'": '‘’ʻʼ', '"': '“”„', '-': '‐‑–—' };
 
+/** People leave out apostrophes and hyphens as they type: "mcdonalds", "checkin". */
+export const OPTIONAL_MARKS = [...`'-${PUNCTUATION["'"]}${PUNCTUATION['-']}`];
+
+/** For text that `plainText` has returned. */
+export const withoutMarks = (plain: string): string => plain.replace(/['-]/g, '');
+
 type Alphabet = {
   /** What is typed for each accented letter or typographic mark. */
   typedAs: Map<string, string>;

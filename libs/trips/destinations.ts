@@ -1,10 +1,12 @@
 import { isTripDay, type TripDates } from '@/libs/days/days';
 import type { Destination } from '@/libs/records';
+import { isDated } from '@/libs/records/stay-dates';
 import { isBlank, nameKey, tidy } from '@/libs/text/text';
 
-import { isDated } from './route';
-
 export { MAX_DESTINATIONS } from '@/libs/records/destination';
+
+export const LINE_BREAK = /[\n\v\f\r\u0085\u2028\u2029]/;
+export const LIST_COMMA = /[,，、;]/;
 
 export type Destinations = TripDates & { destinations: Destination[] };
 
@@ -28,7 +30,7 @@ export function addDestinations(
   if (typed === '') return existing;
   const all = [...existing];
   const seen = new Map(existing.map((each) => [nameKey(each.name), each]));
-  for (const name of typed.split(/[\n\v\f\r\u0085\u2028\u2029]/).map(tidy)) {
+  for (const name of typed.split(LINE_BREAK).map(tidy)) {
     if (isBlank(name)) continue;
     const next = nextDestination(name, all.at(-1), trip);
     const twin = seen.get(nameKey(name));

@@ -1,9 +1,9 @@
 // How the dates of a trip's destinations are ordered and moved.
-import { shiftDay, type TripDates } from '@/libs/days/days';
+import { datesProblem, daysBetween, shiftDay, type TripDates } from '@/libs/days/days';
 import { byDates, isDated } from '@/libs/records/stay-dates';
 import type { Destination } from '@/libs/records';
 
-import type { Stop } from './route';
+type Stop = Pick<Destination, 'startDate' | 'endDate'>;
 
 /** Dated destinations change places until they are in date order, and the others stay put. */
 export function inDateOrder(destinations: Destination[]): Destination[] {
@@ -11,7 +11,7 @@ export function inDateOrder(destinations: Destination[]): Destination[] {
   return destinations.map((each) => (isDated(each) ? (stays.shift() ?? each) : each));
 }
 
-/** Where a destination's dates start, unless the traveller says otherwise. */
+/** The day on which the last of these ends. */
 export function startAfter(earlier: Destination[]): string | null {
   return earlier.filter(isDated).at(-1)?.endDate ?? null;
 }
@@ -66,6 +66,32 @@ export function movedWithTrip(
   return inDateOrder(
     destinations.map((each) => (isAsStored(each, stored) ? shiftStay(each, days) : each)),
   );
+}
+
+/**
+ * Fits a new trip's destinations to other dates. They move if both of the trip's ends do. One that
+ * began or ended with the trip still does, and one that overhangs it is trimmed.
+ */
+export function followingDates(
+  destinations: Destination[],
+  from: TripDates,
+  to: TripDates,
+): Destination[] {
+  if (datesProblem(from) || datesProblem(to)) return destinations;
+  const shift = from.endDate === to.endDate ? 0 : daysBetween(from.startDate, to.startDate);
+  const stays = destinations.filter(isDated).sort(byDates);
+  return destinations.map((each) => {
+    if (!isDated(each)) return each;
+    const moved = shiftStay(each, shift);
+    if (isOutside(moved, to)) return moved;
+    const opens = each === stays[0] && each.startDate === from.startDate;
+    const closes = each === stays.at(-1) && each.endDate === from.endDate;
+    return {
+      ...moved,
+      startDate: opens || moved.startDate < to.startDate ? to.startDate : moved.startDate,
+      endDate: closes || moved.endDate > to.endDate ? to.endDate : moved.endDate,
+    };
+  });
 }
 
 /** A shortened trip keeps such a destination, as it keeps an unscheduled plan. */

@@ -1,6 +1,6 @@
 import { countdown, datesProblem, tripLength, tripStatus, type Day } from '@/libs/days/days';
 import { dayAt } from '@/libs/days/zone';
-import { suggestCurrency } from '@/libs/places/places';
+import { currenciesAt } from '@/libs/places/places';
 import { checkLength, MAX_LENGTH, nameKey, type TextField } from '@/libs/text/text';
 
 import { datesOf, type Runners } from './runner';
@@ -18,7 +18,7 @@ export const tripRunners: Runners = {
     );
   },
   names: ({ a, b }: { a: string; b: string }) => (nameKey(a) === nameKey(b) ? 'same' : 'different'),
-  places: ({ name }: { name: string }) => suggestCurrency(name),
+  places: ({ name }: { name: string }) => currenciesAt(name)[0] ?? null,
   lengths: ({ field, text }: { field: TextField; text: string }) =>
     field in MAX_LENGTH ? checkLength(field, text) : `no field is called ${field}`,
 };

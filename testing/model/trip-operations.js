@@ -1,16 +1,7 @@
 import { createTrip, deleteTrip, duplicateTrip, saveNotes, saveTripDraft, updateTrip } from '@/db';
 import { tripFields } from '@/testing/storage';
 
-import {
-  daysFrom,
-  deleteUndoably,
-  label,
-  later,
-  onTrip,
-  refused,
-  remove,
-  someCurrency,
-} from './choices';
+import { daysFrom, deleteUndoably, label, later, onTrip, refused, remove } from './choices';
 import { copyOf } from './world';
 
 function moveContents(trip, days) {
@@ -22,6 +13,14 @@ function moveContents(trip, days) {
       startDate: later(stop.startDate, days),
       endDate: later(stop.endDate, days),
     });
+  }
+}
+
+function moveLinkedCosts({ startDate, endDate, items, expenses }, days) {
+  for (const cost of expenses) {
+    const plan = items.find(({ title }) => title === cost.item);
+    if (!plan?.dayDate || cost.date < startDate || cost.date > endDate) continue;
+    Object.assign(cost, { date: later(cost.date, days), lastDay: later(cost.lastDay, days) });
   }
 }
 
@@ -59,11 +58,14 @@ export const TRIP_OPERATIONS = {
     const startDate = later('2030-06-01', dice.below(5));
     const dates = { startDate, endDate: later(startDate, dice.below(4)) };
     const movePlans = dice.below(3) > 0;
-    if (movePlans) moveContents(trip, daysFrom(trip.startDate, startDate));
+    const moveCosts = dice.below(2) > 0;
+    const days = daysFrom(trip.startDate, startDate);
+    if (movePlans && moveCosts) moveLinkedCosts(trip, days);
+    if (movePlans) moveContents(trip, days);
     Object.assign(trip, dates);
     delete world.drafts[trip.title];
     return ({ repository }, idOf) =>
-      repository.write(updateTrip, idOf(trip.title), dates, movePlans);
+      repository.write(updateTrip, idOf(trip.title), dates, movePlans, moveCosts);
   }),
 
   changeCover: onTrip((world, dice, trip) => {

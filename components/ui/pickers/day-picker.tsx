@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import type { ReactElement } from 'react';
 import { ScrollView, StyleSheet } from 'react-native';
 
@@ -27,7 +28,7 @@ export function DayPicker({ value, range, earliest, optional, ...sheet }: Props)
     <PickerSheet
       {...sheet}
       contentHeight={CALENDAR_HEIGHT}
-      action={(pick) => optional && value && <Button label="Clear" onPress={() => pick(null)} />}
+      action={(pick) => optional && value && <Button label={t`Clear`} onPress={() => pick(null)} />}
     >
       {(pick) => (
         <ScrollView contentContainerStyle={styles.content}>

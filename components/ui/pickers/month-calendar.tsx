@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { createContext, use, type ReactElement } from 'react';
 import { View } from 'react-native';
 import type { DateData } from 'react-native-calendars';
@@ -5,7 +6,7 @@ import type { DateData } from 'react-native-calendars';
 import Calendar from 'react-native-calendars/src/calendar';
 
 import { useRegion, useToday } from '@/hooks/use-clock';
-import { fullDateLabel, WEEKDAYS } from '@/libs/days/day-labels';
+import { fullDateLabel, weekdayName } from '@/libs/days/day-labels';
 import { isTripDay, type Day, type TripDates } from '@/libs/days/days';
 
 import { IconButton } from '@/components/ui/controls/button';
@@ -35,9 +36,10 @@ function DayCell({ date }: { date?: DateData }): ReactElement | null {
   const { range, earliest = '', chosen, onPick } = marks;
   const day = date.dateString;
   const isChosen = chosen.includes(day);
+  const fullDate = fullDateLabel(day, locale);
   return (
     <Touchable
-      aria-label={fullDateLabel(day, locale) + (isChosen ? ', selected' : '')}
+      aria-label={isChosen ? t`${fullDate}, selected` : fullDate}
       disabled={day < earliest}
       onPress={() => onPick(day)}
       style={[
@@ -71,39 +73,44 @@ function MonthBar({ month, addMonth, firstDay }: HeaderProps): ReactElement {
         {roomy && (
           <IconButton
             repeats
-            label="Previous year"
+            label={t`Previous year`}
             icon="chevrons-left"
             onPress={() => addMonth(-12)}
           />
         )}
         <IconButton
           repeats
-          label="Previous month"
+          label={t`Previous month`}
           icon="chevron-left"
           onPress={() => addMonth(-1)}
         />
         <Text kind="row" aria-live="polite" style={[layout.fill, layout.centred]}>
           {month.toString('MMMM yyyy')}
         </Text>
-        <IconButton repeats label="Next month" icon="chevron-right" onPress={() => addMonth(1)} />
+        <IconButton
+          repeats
+          label={t`Next month`}
+          icon="chevron-right"
+          onPress={() => addMonth(1)}
+        />
         {roomy && (
           <IconButton
             repeats
-            label="Next year"
+            label={t`Next year`}
             icon="chevrons-right"
             onPress={() => addMonth(12)}
           />
         )}
       </View>
       <View aria-hidden style={styles.line}>
-        {WEEKDAYS.map((_, column) => (
+        {Array.from({ length: 7 }, (_, column) => (
           <Text
             key={column}
             kind="meta"
             maxFontSizeMultiplier={1.5}
             style={[layout.fill, layout.centred]}
           >
-            {WEEKDAYS[(column + firstDay) % 7]?.slice(0, roomy ? 3 : 1)}
+            {weekdayName((column + firstDay) % 7, roomy ? 'short' : 'narrow')}
           </Text>
         ))}
       </View>

@@ -3,12 +3,12 @@ import fc from 'fast-check';
 import {
   countTicks,
   hasTappableParts,
-  makeChecklist,
   noteBlocks,
   toggleBox,
   untickAll,
 } from '@/libs/notes/checklist';
 import { MAX_NOTES_DRAFT, outgrowsDraft, splitForTyping } from '@/libs/notes/long-notes';
+import { makeChecklist } from '@/libs/notes/make-checklist';
 import { forAll } from '@/testing/properties';
 
 const count = (notes) => countTicks(noteBlocks(notes));
@@ -80,6 +80,27 @@ test.each([
   ],
   ['takes only selected lines', 'Hotel\n|Hat\n\nMap\n|Bye', 'Hotel\n- [ ] Hat\n\n- [ ] Map|\nBye'],
   ['keeps a heading and a tick', 'Pack:\n- [x] Hat\n2 socks|', 'Pack:\n- [x] Hat\n- [ ] 2 socks|'],
+  [
+    'takes every section of a list with headings',
+    'Room 12\n\nClothes:\nHat\n\nDOCUMENTS\nVisa\n\nTech\n- Cable|',
+    'Room 12\n\nClothes:\n- [ ] Hat\n\nDOCUMENTS\n- [ ] Visa\n\nTech\n- [ ] Cable|',
+  ],
+  [
+    'takes the sections after the cursor, and headings that stand apart',
+    '# Clothes\n\nH|at\n\n# Tech\n\nCable\n\nBye',
+    '# Clothes\n\n- [ ] Hat\n\n# Tech\n\n- [ ] Cable|\n\nBye',
+  ],
+  ['keeps a heading inside a paragraph', 'A:\nHat\nB:\nMap|', 'A:\n- [ ] Hat\nB:\n- [ ] Map|'],
+  [
+    'leaves a booking above the list alone',
+    'Hotel:\nexample.com\n\nPack:\nHat|',
+    'Hotel:\nexample.com\n\nPack:\n- [ ] Hat|',
+  ],
+  [
+    'keeps the boxes and ticks of other apps',
+    'Hat\n[x] Charger\n[ ] Map\n☑ Visa\n1. [X] Pen|',
+    '- [ ] Hat\n- [x] Charger\n- [ ] Map\n- [x] Visa\n- [x] Pen|',
+  ],
   ['adds a box to a finished list', '- [x] Hat|', '- [x] Hat\n- [ ] |'],
   ['starts a box under a heading', 'Pack:\n|', 'Pack:\n- [ ] |'],
 ])('making a checklist %s', (_, marked, expected) => {

@@ -5,7 +5,7 @@ import { tripDays } from '@/libs/days/days';
 import { withCurrencies } from '@/libs/places/places';
 import { staysProblem } from '@/libs/records/destination';
 import { addDestinations, undatedDestination } from '@/libs/trips/destinations';
-import { moveOutcomes } from '@/libs/trips/moving';
+import { moveOutcome, moveOutcomes } from '@/libs/trips/moving';
 import {
   currencyOn,
   daysUsing,
@@ -13,7 +13,13 @@ import {
   routeCurrencies,
   routeLabel,
 } from '@/libs/trips/route';
-import { inDateOrder, movedWithTrip, swapped, withDestination } from '@/libs/trips/stays';
+import {
+  followingDates,
+  inDateOrder,
+  movedWithTrip,
+  swapped,
+  withDestination,
+} from '@/libs/trips/stays';
 import { forAll } from '@/testing/properties';
 import { march, stay, THREE_COUNTRIES as trip } from '@/testing/routes';
 
@@ -134,11 +140,9 @@ describe('moving a trip', () => {
   const on = (first, last) => ({ startDate: march(first), endDate: march(last), destinations: [] });
   const plans = [{ dayDate: march(3), count: 2 }];
   const choices = (from, to) =>
-    moveOutcomes(plans, from, to).map(({ answer, plans: { inside, outside } }) => [
-      answer,
-      inside,
-      outside,
-    ]);
+    moveOutcomes({ days: plans, stays: [] }, from, to).map(
+      ({ answer, plans: { inside, outside } }) => [answer, inside, outside],
+    );
 
   test('leads with whichever answer leaves more plans in it', () => {
     expect(choices(on(1, 4), on(8, 11))).toEqual([
@@ -153,6 +157,39 @@ describe('moving a trip', () => {
 
   test('keeps the dates first where only the start has changed, and asks nothing for an empty trip', () => {
     expect(choices(on(2, 9), on(1, 9))[0][0]).toBe('keep');
-    expect(moveOutcomes([], on(1, 4), on(8, 11))).toBeNull();
+    expect(moveOutcomes({ days: [], stays: [] }, on(1, 4), on(8, 11))).toBeNull();
+  });
+});
+
+test('shortening names the stays and destinations that lose days', () => {
+  const stays = [stay('Hostel', 1, 9), stay('Hotel', 9, 14), stay('Boat', 15, 17)];
+  const shorter = { ...trip, endDate: march(12) };
+  expect(moveOutcome('keep', { days: [], stays }, trip, shorter).cut).toEqual({
+    stays: ['Hotel'],
+    destinations: ['Laos', 'Vietnam'],
+  });
+  expect(moveOutcome('keep', { days: [], stays }, shorter, trip).cut).toEqual({
+    stays: [],
+    destinations: [],
+  });
+});
+
+describe('a new trip’s destinations', () => {
+  const fitted = (first, last) => followingDates(trip.destinations, trip, stay('', first, last));
+  const daysOf = ({ startDate, endDate }) => [startDate, endDate].map((day) => +day.slice(8));
+
+  test.each([
+    ['move with it', 8, 28, [8, 16, 16, 21, 21, 28]],
+    ['end with it', 1, 25, [1, 9, 9, 14, 14, 25]],
+    ['begin with it', 3, 21, [3, 9, 9, 14, 14, 21]],
+    ['are trimmed to it, or kept outside', 1, 12, [1, 9, 9, 12, 14, 21]],
+  ])('%s', (_, first, last, days) => {
+    expect(fitted(first, last).flatMap(daysOf)).toEqual(days);
+  });
+
+  test('never come to overlap', () => {
+    forAll([fc.integer({ min: 1, max: 15 }), fc.nat(16)], (first, length) => {
+      expect(staysProblem(fitted(first, first + length))).toBeNull();
+    });
   });
 });
