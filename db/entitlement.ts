@@ -11,6 +11,9 @@ import { prepared } from './helpers';
 import { entitlement } from './schema';
 import type { Transaction } from './session';
 
+/** The key under which a write of the entitlement waits for room on the disk. */
+export const ENTITLEMENT_WRITE = 'entitlement';
+
 const cached = prepared((tx) => {
   const { premium, plan, expiresAt, expiryEstimated } = entitlement;
   return tx.select({ premium, plan, expiresAt, expiryEstimated }).from(entitlement).prepare();

@@ -1,4 +1,4 @@
-// Saving, restoring and erasing. Each covers the app while it runs, and gives null if it is cancelled.
+// Saving, restoring and erasing. Each runs behind the progress cover, under its label, and gives null if it is cancelled.
 import { atom, useAtom } from 'jotai';
 
 import { countContents, listTripsHere, type EarlierCopy, type TripHere } from '@/db';
@@ -14,15 +14,16 @@ import {
   saveTripFile,
   type CheckedBackup,
   type ChosenTrips,
+  type LostFile,
   type Saved,
   type TripFileOptions,
 } from '@/services/backup';
 import { eraseAllData } from '@/services/storage/erase';
 
 import { useOpenApp } from './app-context';
-import { useWithProgress } from './use-progress';
+import { useLongWork } from './use-long-work';
 
-export type { CheckedBackup, ChosenTrips, Saved, TripHere };
+export type { CheckedBackup, ChosenTrips, LostFile, Saved, TripHere };
 
 type Saving = {
   saveEverything(): Promise<Saved>;
@@ -30,16 +31,15 @@ type Saving = {
   saveTrip(tripId: string, options: TripFileOptions): Promise<Saved>;
 };
 
-export function useBackupSaving(): Saving {
+export function useBackupSaving(label: string): Saving {
   const { storage } = useOpenApp();
-  const withProgress = useWithProgress();
+  const longWork = useLongWork();
   return {
-    saveEverything: () =>
-      withProgress('Saving the backup', (report) => saveBackup(storage, report)),
+    saveEverything: () => longWork(label, (onProgress) => saveBackup(storage, onProgress)),
     saveEarlierCopy: (copy) =>
-      withProgress('Saving the backup', (report) => saveEarlierCopy(storage, copy, report)),
+      longWork(label, (onProgress) => saveEarlierCopy(storage, copy, onProgress)),
     saveTrip: (tripId, options) =>
-      withProgress('Saving the trip', (report) => saveTripFile(storage, tripId, options, report)),
+      longWork(label, (onProgress) => saveTripFile(storage, tripId, options, onProgress)),
   };
 }
 
@@ -52,37 +52,44 @@ const awaitingChoice = atom<OpenBackup | null>(null);
 export const useAwaitingChoice = (): [OpenBackup | null, (open: OpenBackup | null) => void] =>
   useAtom(awaitingChoice);
 
-export type BackupCheck = (report: OnProgress) => Promise<CheckedBackup | null>;
+export type BackupCheck = (onProgress: OnProgress) => Promise<CheckedBackup | null>;
 
 type Restoring = {
   open(check: BackupCheck): Promise<OpenBackup | null>;
   openFile(): Promise<OpenBackup | null>;
   openEarlierCopy(id: string): Promise<OpenBackup | null>;
   /** Replaces everything, unless some trips are chosen to be added. */
-  takeIn(backup: CheckedBackup, chosen?: ChosenTrips): Promise<true | null>;
+  apply(backup: CheckedBackup, chosen?: ChosenTrips): Promise<true | null>;
 };
 
-export function useRestoring(): Restoring {
+export function useRestoring(
+  labels: Record<'checking' | 'adding' | 'restoring', string>,
+): Restoring {
   const { storage } = useOpenApp();
-  const withProgress = useWithProgress();
+  const longWork = useLongWork();
 
   const open = (check: BackupCheck): Promise<OpenBackup | null> =>
-    withProgress('Checking the backup', async (report) => {
-      const backup = await check(report);
+    longWork(labels.checking, async (onProgress) => {
+      const backup = await check(onProgress);
       if (!backup) return null;
-      await storage.repairIfDamaged();
-      return { backup, here: await storage.repository.read(listTripsHere) };
+      try {
+        await storage.repairIfDamaged();
+        return { backup, here: await storage.repository.read(listTripsHere) };
+      } catch (error) {
+        backup.discard?.();
+        throw error;
+      }
     });
 
   return {
     open,
     openFile: () => open(pickBackup),
-    openEarlierCopy: (id) => open((report) => openEarlierCopy(storage, id, report)),
-    takeIn: (backup, chosen) =>
-      withProgress(chosen ? 'Adding' : 'Restoring', async (report) => {
+    openEarlierCopy: (id) => open((onProgress) => openEarlierCopy(storage, id, onProgress)),
+    apply: (backup, chosen) =>
+      longWork(chosen ? labels.adding : labels.restoring, async (onProgress) => {
         await (chosen
-          ? addFromBackup(storage, backup, chosen, report)
-          : restoreBackup(storage, backup, report));
+          ? addFromBackup(storage, backup, chosen, onProgress)
+          : restoreBackup(storage, backup, onProgress));
         return true as const;
       }),
   };
@@ -94,14 +101,14 @@ type Erasing = {
   erase(): Promise<unknown>;
 };
 
-export function useErasing(): Erasing {
+export function useErasing(label: string): Erasing {
   const { storage } = useOpenApp();
-  const withProgress = useWithProgress();
+  const longWork = useLongWork();
   return {
     countContents: () => storage.repository.read(countContents).catch(() => null),
     erase: () =>
-      withProgress('Deleting all data', async (report) => {
-        await report(1);
+      longWork(label, async (onProgress) => {
+        await onProgress(1);
         await eraseAllData(storage);
       }),
   };

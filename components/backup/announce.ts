@@ -1,21 +1,18 @@
 import { router } from 'expo-router';
 
-import { tell } from '@/components/ui/feedback/confirm';
+import { showAlert } from '@/components/ui/feedback/confirm';
 import { haptic } from '@/components/ui/feedback/haptics';
 import { dismissToasts, showToast } from '@/components/ui/feedback/toast';
 import type { Saved } from '@/hooks/use-backup';
 
-import { photosOf } from './contents-words';
+import { describeLostFiles } from './contents-words';
 
-/** A photo that was left out takes a dialog, since a toast can be missed. */
+/** A file that was left out takes a dialog, since a toast can be missed. */
 export async function announceSaved(saved: Saved, title: string, advice?: string): Promise<void> {
   if (!saved) return;
   haptic('save');
-  if (saved.lostPhotos.length === 0) return showToast('success', title, advice);
-  await tell(
-    title,
-    `${photosOf(saved.lostPhotos)} left out: this phone can no longer read the picture.`,
-  );
+  if (saved.lostFiles.length === 0) return showToast('success', title, advice);
+  await showAlert(title, describeLostFiles(saved.lostFiles));
 }
 
 /** Goes back to the Trips list, and takes away any Undo that belonged to the data before. */

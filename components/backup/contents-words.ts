@@ -1,35 +1,52 @@
-import type { Contents } from '@/libs/backup/format';
-import type { TripCounts } from '@/libs/backup/select';
-import { countOf } from '@/libs/text/text';
+import { plural, t } from '@lingui/core/macro';
+
+import type { LostFile } from '@/hooks/use-backup';
+import type { Contents, TripCounts } from '@/libs/backup/format';
 
 const MAX_TITLES = 3;
 
-function joined(parts: string[]): string {
-  return parts.length > 1 ? `${parts.slice(0, -1).join(', ')} and ${parts.at(-1)}` : parts.join('');
-}
-
+/** A line of its own, under a heading. */
 export function describeContents({ trips, items, expenses, covers }: Contents): string {
-  if (trips === 0) return 'no trips';
-  const parts = [countOf(trips, 'trip'), countOf(items, 'plan'), countOf(expenses, 'expense')];
-  return joined(covers > 0 ? [...parts, countOf(covers, 'cover photo')] : parts);
+  if (trips === 0) return t`No trips`;
+  return covers > 0
+    ? t`${plural(trips, { one: '# trip', other: '# trips' })}, ${plural(items, { one: '# plan', other: '# plans' })}, ${plural(expenses, { one: '# expense', other: '# expenses' })} and ${plural(covers, { one: '# cover photo', other: '# cover photos' })}`
+    : t`${plural(trips, { one: '# trip', other: '# trips' })}, ${plural(items, { one: '# plan', other: '# plans' })} and ${plural(expenses, { one: '# expense', other: '# expenses' })}`;
 }
 
 export function describeCounts({ items, expenses }: TripCounts): string {
-  return `${countOf(items, 'plan')}, ${countOf(expenses, 'expense')}`;
+  return t`${plural(items, { one: '# plan', other: '# plans' })}, ${plural(expenses, { one: '# expense', other: '# expenses' })}`;
 }
 
 /** The first few titles, and how many more there are. */
 export function listTitles(titles: string[]): string {
   const more = titles.length - MAX_TITLES;
-  return joined(more > 1 ? [...titles.slice(0, MAX_TITLES), `${more} more`] : titles);
+  const first = titles.slice(0, more > 1 ? MAX_TITLES : -1).join(', ');
+  if (more > 1) return t`${first} and ${plural(more, { one: '# more', other: '# more' })}`;
+  const last = titles.at(-1) ?? '';
+  return titles.length > 1 ? t`${first} and ${last}` : last;
 }
 
-/** "The cover photo of “Lisbon” is", to be ended by what became of it. */
-export function photosOf(titles: string[]): string {
-  const trips = listTitles(titles.map((title) => `“${title}”`));
-  return titles.length > 1 ? `The cover photos of ${trips} are` : `The cover photo of ${trips} is`;
+function describeLost(lost: LostFile[], areCovers: boolean): string {
+  const count = lost.length;
+  const names = listTitles(lost.map(({ label }) => t`“${label}”`));
+  return areCovers
+    ? plural(count, {
+        one: `The cover photo of ${names} is missing or damaged.`,
+        other: `The cover photos of ${names} are missing or damaged.`,
+      })
+    : plural(count, {
+        one: `The file ${names} is missing or damaged.`,
+        other: `The files ${names} are missing or damaged.`,
+      });
 }
 
-export function describeLostPhotos(titles: string[]): string {
-  return `${photosOf(titles)} missing or damaged. Everything else is whole.`;
+export function describeLostFiles(lostFiles: LostFile[]): string {
+  const covers = lostFiles.filter(({ list }) => list === 'trips');
+  const others = lostFiles.filter(({ list }) => list !== 'trips');
+  const sentences = [
+    covers.length > 0 && describeLost(covers, true),
+    others.length > 0 && describeLost(others, false),
+    t`Everything else is whole.`,
+  ];
+  return sentences.filter(Boolean).join(' ');
 }

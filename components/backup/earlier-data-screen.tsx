@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
@@ -21,26 +22,24 @@ import { useAction } from './use-action';
 import { useMomentLabel } from './use-moment-label';
 import { useRestore } from './use-restore';
 
-const ABOUT = 'Whatever a restore replaces is kept here, on this phone, until you delete it.';
-
 function CopyCard({ copy }: { copy: EarlierCopy }): ReactElement {
   const { fromEarlierCopy } = useRestore();
-  const { saveEarlierCopy } = useBackupSaving();
+  const { saveEarlierCopy } = useBackupSaving(t`Saving the backup`);
   const deleteCopy = useDeleteEarlierCopy();
   const run = useAction();
   const moment = useMomentLabel()(copy.replacedAt);
   const contents = describeContents(copy.contents);
 
   async function askAndDelete(): Promise<void> {
-    const message = `The copy from ${moment} holds ${contents}. This cannot be undone.`;
-    if (!(await confirmLoss('Delete this copy?', message, 'Delete'))) return;
+    const message = `${moment}\n${contents}\n\n${t`This cannot be undone.`}`;
+    if (!(await confirmLoss(t`Delete this copy?`, message, t`Delete`))) return;
     await deleteCopy(copy.id);
     haptic('delete');
-    showToast('success', 'Earlier copy deleted');
+    showToast('success', t`Earlier copy deleted`);
   }
 
   const save = async (): Promise<void> =>
-    announceSaved(await saveEarlierCopy(copy), 'Backup saved');
+    announceSaved(await saveEarlierCopy(copy), t`Backup saved`);
 
   return (
     <Card role="group" aria-label={moment} style={[layout.cards, styles.card]}>
@@ -48,31 +47,31 @@ function CopyCard({ copy }: { copy: EarlierCopy }): ReactElement {
         <View style={[layout.fill, layout.lines]}>
           <Heading kind="strong">{moment}</Heading>
           <Text>
-            {listTitles(copy.trips.map(({ title }) => title)) || 'Categories and reminder times'}
+            {listTitles(copy.trips.map(({ title }) => title)) || t`Categories and reminder times`}
           </Text>
           {copy.trips.length > 0 && <Text kind="meta">{contents}</Text>}
         </View>
         <View style={styles.corner}>
           <IconButton
-            label="Delete this copy"
+            label={t`Delete this copy`}
             icon="trash-2"
             tone="red"
-            onPress={() => run('Could not delete', askAndDelete)}
+            onPress={() => run(t`Could not delete`, askAndDelete)}
           />
         </View>
       </View>
       <View style={layout.wrap}>
         <Button
           look="filled"
-          label="Bring back"
+          label={t`Bring back`}
           style={styles.action}
           onPress={() => fromEarlierCopy(copy.id)}
         />
         <Button
           look="tinted"
-          label="Save as a backup"
+          label={t`Save as a backup`}
           style={styles.action}
-          onPress={() => run('Could not save the backup', save)}
+          onPress={() => run(t`Could not save the backup`, save)}
         />
       </View>
     </Card>
@@ -81,12 +80,13 @@ function CopyCard({ copy }: { copy: EarlierCopy }): ReactElement {
 
 export function EarlierDataScreen(): ReactElement {
   const padding = useListPadding();
+  const about = t`Whatever a restore replaces is kept here, on this phone, until you delete it.`;
   return (
-    <Page title="Earlier data" parent="/settings">
+    <Page title={t`Earlier data`} parent="/settings">
       <Loaded from={[useEarlierCopies()]}>
         {(copies) =>
           copies.length === 0 ? (
-            <Message icon="archive" title="No earlier data" detail={ABOUT} />
+            <Message icon="archive" title={t`No earlier data`} detail={about} />
           ) : (
             <List
               data={copies}
@@ -94,7 +94,7 @@ export function EarlierDataScreen(): ReactElement {
               contentContainerStyle={padding}
               ListHeaderComponent={
                 <Text kind="meta" style={styles.about}>
-                  {ABOUT}
+                  {about}
                 </Text>
               }
               renderItem={({ item }) => <CopyCard copy={item} />}

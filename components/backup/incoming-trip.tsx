@@ -1,3 +1,4 @@
+import { plural, t } from '@lingui/core/macro';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 
@@ -6,9 +7,9 @@ import { Text } from '@/components/ui/display/text';
 import { layout } from '@/components/ui/theme';
 import type { TripHere } from '@/hooks/use-backup';
 import { useRegion } from '@/hooks/use-clock';
-import type { TripCounts } from '@/libs/backup/select';
+import type { TripCounts } from '@/libs/backup/format';
 import { rangeLabel } from '@/libs/days/day-labels';
-import type { Snapshot } from '@/libs/records';
+import type { StoredTrip } from '@/libs/records';
 
 import { ChoiceCard } from './choice-card';
 import { describeCounts } from './contents-words';
@@ -17,7 +18,7 @@ import { Segments } from './segments';
 /** For a trip that is already here, leaving it keeps mine, and adding it keeps both. */
 export type TripChoice = 'leave' | 'replace' | 'add';
 
-export type Incoming = { trip: Snapshot['trips'][number]; counts: TripCounts; mine?: TripHere };
+export type Incoming = { trip: StoredTrip; counts: TripCounts; mine?: TripHere };
 
 function TripLines({ trip, counts }: Incoming): ReactElement {
   const { locale } = useRegion();
@@ -45,6 +46,12 @@ type Props = Incoming & {
   onChoose(choice: TripChoice): void;
 };
 
+function describeMine({ title, items, expenses }: TripHere, incomingTitle: string): string {
+  return title === incomingTitle
+    ? t`Already here, with ${plural(items, { one: '# plan', other: '# plans' })}, ${plural(expenses, { one: '# expense', other: '# expenses' })}`
+    : t`Already here as “${title}”, with ${plural(items, { one: '# plan', other: '# plans' })}, ${plural(expenses, { one: '# expense', other: '# expenses' })}`;
+}
+
 export function TripToAdd({ fromPhone, choice, onChoose, ...incoming }: Props): ReactElement {
   const { trip, mine } = incoming;
   if (!mine) {
@@ -60,21 +67,18 @@ export function TripToAdd({ fromPhone, choice, onChoose, ...incoming }: Props): 
     );
   }
   const choices = [
-    ['leave', 'Keep mine'],
-    ['replace', fromPhone ? 'Take the earlier one' : 'Take the file’s'],
-    ['add', 'Keep both'],
+    ['leave', t`Keep mine`],
+    ['replace', fromPhone ? t`Take the earlier one` : t`Take the file’s`],
+    ['add', t`Keep both`],
   ] as const;
   return (
     <Card style={layout.stack}>
       <View style={layout.lines}>
         <TripLines {...incoming} />
-        <Text kind="tag">
-          Already here{mine.title !== trip.title && ` as “${mine.title}”`}, with{' '}
-          {describeCounts(mine)}
-        </Text>
+        <Text kind="tag">{describeMine(mine, trip.title)}</Text>
       </View>
       <Segments label={trip.title} options={choices} value={choice} onChange={onChoose} />
-      {choice === 'replace' && <Text kind="meta">Yours is kept under Earlier data.</Text>}
+      {choice === 'replace' && <Text kind="meta">{t`Yours is kept under Earlier data.`}</Text>}
     </Card>
   );
 }

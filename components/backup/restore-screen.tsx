@@ -1,3 +1,4 @@
+import { plural, t } from '@lingui/core/macro';
 import { useEffect, useState, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
@@ -10,15 +11,14 @@ import { Heading, Text } from '@/components/ui/display/text';
 import { Page } from '@/components/ui/navigation/page';
 import { layout, RADIUS, SPACE } from '@/components/ui/theme';
 import { useAwaitingChoice, type OpenBackup } from '@/hooks/use-backup';
-import { countByTrip } from '@/libs/backup/select';
-import { countOf } from '@/libs/text/text';
+import { countByTrip } from '@/libs/backup/format';
 
 import { ChoiceCard } from './choice-card';
-import { describeLostPhotos } from './contents-words';
+import { describeLostFiles } from './contents-words';
 import { IncomingTrip, TripToAdd, type Incoming, type TripChoice } from './incoming-trip';
 import { useAction } from './use-action';
 import { useMomentLabel } from './use-moment-label';
-import { useRestore, useTakeIn } from './use-restore';
+import { useApplyBackup, useRestore } from './use-restore';
 
 type Way = 'add' | 'replace';
 
@@ -35,39 +35,47 @@ function incomingTrips({ backup: { snapshot }, here }: OpenBackup): Incoming[] {
 type HeaderProps = OpenBackup & { way: Way; onChoose(way: Way): void };
 
 function Header({ backup, here, way, onChoose }: HeaderProps): ReactElement {
-  const { partial, lostPhotos, snapshot } = backup;
+  const { partial, lostFiles, snapshot } = backup;
+  const [lost, mine, incoming] = [lostFiles.length, here.length, snapshot.trips.length];
   return (
     <View style={[layout.cards, styles.row]}>
-      {lostPhotos.length > 0 && (
+      {lost > 0 && (
         <Notice
-          title={`${countOf(lostPhotos.length, 'photo')} lost`}
-          detail={describeLostPhotos(lostPhotos)}
+          title={plural(lost, { one: '# file lost', other: '# files lost' })}
+          detail={describeLostFiles(lostFiles)}
         />
       )}
       {!partial && (
-        <View role="radiogroup" aria-label="How to restore" style={layout.cards}>
+        <View role="radiogroup" aria-label={t`How to restore`} style={layout.cards}>
           <ChoiceCard role="radio" checked={way === 'add'} onPress={() => onChoose('add')}>
-            <Text kind="row">Add to my trips</Text>
-            <Text kind="meta">What is on this phone stays.</Text>
+            <Text kind="row">{t`Add to my trips`}</Text>
+            <Text kind="meta">{t`What is on this phone stays.`}</Text>
           </ChoiceCard>
           <ChoiceCard role="radio" checked={way === 'replace'} onPress={() => onChoose('replace')}>
-            <Text kind="row">Replace everything</Text>
+            <Text kind="row">{t`Replace everything`}</Text>
             <Text kind="meta">
-              Your {countOf(here.length, 'trip')}, categories and reminder times move to Earlier
-              data, in Settings.
+              {plural(mine, {
+                one: 'Your # trip, categories and reminder times move to Earlier data, in Settings.',
+                other:
+                  'Your # trips, categories and reminder times move to Earlier data, in Settings.',
+              })}
             </Text>
           </ChoiceCard>
         </View>
       )}
       <Heading kind="label" style={styles.caption}>
-        It holds {snapshot.trips.length > 0 ? countOf(snapshot.trips.length, 'trip') : 'no trips'}
+        {plural(incoming, {
+          0: 'It holds no trips',
+          one: 'It holds # trip',
+          other: 'It holds # trips',
+        })}
       </Heading>
     </View>
   );
 }
 
 function Choices({ open }: { open: OpenBackup }): ReactElement {
-  const takeIn = useTakeIn();
+  const applyBackup = useApplyBackup();
   const run = useAction();
   const [way, setWay] = useState<Way>('add');
   const [choices, setChoices] = useState<Record<string, TripChoice>>({});
@@ -79,7 +87,7 @@ function Choices({ open }: { open: OpenBackup }): ReactElement {
     trips.filter((each) => wanted.includes(choiceFor(each))).map(({ trip }) => trip.id);
   const chosen = { adding: idsWith('add', 'replace'), replacing: idsWith('replace') };
   const count = chosen.adding.length;
-  const addLabel = count > 0 ? `Add ${countOf(count, 'trip')}` : 'No trip chosen';
+  const addLabel = plural(count, { 0: 'No trip chosen', one: 'Add # trip', other: 'Add # trips' });
 
   return (
     <>
@@ -109,13 +117,13 @@ function Choices({ open }: { open: OpenBackup }): ReactElement {
       <AddBar>
         <Button
           look="filled"
-          label={way === 'add' ? addLabel : 'Replace everything'}
+          label={way === 'add' ? addLabel : t`Replace everything`}
           disabled={way === 'add' && count === 0}
           style={styles.button}
           onPress={() =>
             way === 'add'
-              ? run('Could not add', () => takeIn(open, chosen))
-              : run('Could not restore', () => takeIn(open))
+              ? run(t`Could not add`, () => applyBackup(open, chosen))
+              : run(t`Could not restore`, () => applyBackup(open))
           }
         />
       </AddBar>
@@ -126,8 +134,8 @@ function Choices({ open }: { open: OpenBackup }): ReactElement {
 function NoBackup(): ReactElement {
   const { fromFile } = useRestore();
   return (
-    <Message icon="upload" title="No backup is open" detail="Choose the file that you saved.">
-      <Button look="filled" label="Choose a file" onPress={fromFile} />
+    <Message icon="upload" title={t`No backup is open`} detail={t`Choose the file that you saved.`}>
+      <Button look="filled" label={t`Choose a file`} onPress={fromFile} />
     </Message>
   );
 }
@@ -145,9 +153,10 @@ export function RestoreScreen(): ReactElement {
   }, [open, setOpen]);
 
   const backup = open?.backup;
-  const title = backup?.fromPhone ? 'Bring back' : backup?.partial ? 'Add a trip' : 'Restore';
+  const date = backup && momentOf(backup.savedAt);
+  const title = backup?.fromPhone ? t`Bring back` : backup?.partial ? t`Add a trip` : t`Restore`;
   return (
-    <Page title={title} subtitle={backup && `From ${momentOf(backup.savedAt)}`} parent="/settings">
+    <Page title={title} subtitle={date && t`From ${date}`} parent="/settings">
       {open ? <Choices open={open} /> : <NoBackup />}
     </Page>
   );

@@ -1,3 +1,5 @@
+import { plural, t } from '@lingui/core/macro';
+
 import { ask } from '@/components/ui/feedback/dialog';
 import { useCountEarlierCopiesOf } from '@/hooks/use-earlier-data';
 
@@ -13,16 +15,19 @@ export function useAskToDeleteTrip(): AskToDeleteTrip {
       return ask({
         title,
         message,
-        choices: [{ answer: 'here', label: 'Delete', destructive: true }],
+        choices: [{ answer: 'here', label: t`Delete`, destructive: true }],
       });
     }
-    const held = copies === 1 ? 'An earlier copy also holds' : `${copies} earlier copies also hold`;
+    const held = plural(copies, {
+      one: 'An earlier copy also holds this trip, in Settings under Earlier data.',
+      other: '# earlier copies also hold this trip, in Settings under Earlier data.',
+    });
     return ask<Answer>({
       title,
-      message: `${message}\n\n${held} this trip, in Settings under Earlier data.`,
+      message: `${message}\n\n${held}`,
       choices: [
-        { answer: 'here', label: 'Delete here only', destructive: true },
-        { answer: 'everywhere', label: 'Delete there too', destructive: true },
+        { answer: 'here', label: t`Delete here only`, destructive: true },
+        { answer: 'everywhere', label: t`Delete there too`, destructive: true },
       ],
     });
   };

@@ -1,5 +1,7 @@
+import { plural, t } from '@lingui/core/macro';
 import { router } from 'expo-router';
 
+import { useAskAboutReminders } from '@/components/reminders/use-reminders';
 import { ask } from '@/components/ui/feedback/dialog';
 import {
   useAwaitingChoice,
@@ -11,51 +13,57 @@ import {
 } from '@/hooks/use-backup';
 import { useInstantLabel } from '@/hooks/use-clock';
 import { useOpenPaywall } from '@/hooks/use-premium';
-import { useAskAboutReminders } from '@/hooks/use-reminder-access';
 import { contentsOf } from '@/libs/backup/format';
 import { toAppError } from '@/libs/app-error';
-import { countOf } from '@/libs/text/text';
 
 import { announceNewData } from './announce';
-import { describeContents, describeLostPhotos } from './contents-words';
+import { describeContents, describeLostFiles } from './contents-words';
 import { useAction } from './use-action';
 
+const useLabelledRestoring = (): ReturnType<typeof useRestoring> =>
+  useRestoring({ checking: t`Checking the backup`, adding: t`Adding`, restoring: t`Restoring` });
+
+function doneTitle({ fromPhone }: CheckedBackup, chosen?: ChosenTrips): string {
+  if (!chosen) return fromPhone ? t`Earlier data brought back` : t`Backup restored`;
+  const count = chosen.adding.length;
+  return plural(count, { one: '# trip added', other: '# trips added' });
+}
+
 /** Restores or adds, by way of the paywall if a free limit is in the way, and says what was done. */
-export function useTakeIn(): (open: OpenBackup, chosen?: ChosenTrips) => Promise<void> {
-  const { takeIn } = useRestoring();
+export function useApplyBackup(): (open: OpenBackup, chosen?: ChosenTrips) => Promise<void> {
+  const { apply } = useLabelledRestoring();
   const openPaywall = useOpenPaywall();
   const askAboutReminders = useAskAboutReminders();
 
   return async ({ backup, here }, chosen) => {
-    const done = await takeIn(backup, chosen).catch(async (error: unknown) => {
+    const done = await apply(backup, chosen).catch(async (error: unknown) => {
       const { perk } = toAppError(error);
       if (!perk) throw error;
-      return (await openPaywall(perk)) && takeIn(backup, chosen);
+      return (await openPaywall(perk)) && apply(backup, chosen);
     });
     if (!done) return;
-    const restored = backup.fromPhone ? 'Earlier data brought back' : 'Backup restored';
     const replacedAny = (chosen?.replacing ?? here).length > 0;
     announceNewData(
-      chosen ? `${countOf(chosen.adding.length, 'trip')} added` : restored,
-      replacedAny ? 'What it replaced is in Settings, under Earlier data.' : undefined,
+      doneTitle(backup, chosen),
+      replacedAny ? t`What it replaced is in Settings, under Earlier data.` : undefined,
     );
     void askAboutReminders();
   };
 }
 
 function confirmRestore(backup: CheckedBackup, date: string): Promise<'yes' | null> {
-  const { partial, fromPhone, lostPhotos, snapshot } = backup;
-  const source = fromPhone ? 'copy' : partial ? 'file' : 'backup';
-  const sentences = [
-    `The ${source} from ${date} holds ${describeContents(contentsOf(snapshot))}.`,
-    lostPhotos.length > 0 && describeLostPhotos(lostPhotos),
+  const { partial, fromPhone, lostFiles, snapshot } = backup;
+  const paragraphs = [
+    `${t`From ${date}`}\n${describeContents(contentsOf(snapshot))}`,
+    lostFiles.length > 0 && describeLostFiles(lostFiles),
     !partial &&
-      'It replaces this phone’s categories and reminder times, which are kept under Earlier data if you have changed them.',
+      t`It replaces this phone’s categories and reminder times, which are kept under Earlier data if you have changed them.`,
   ];
+  const restoreTitle = fromPhone ? t`Restore this copy?` : t`Restore this backup?`;
   return ask({
-    title: partial ? 'Add to your trips?' : `Restore this ${source}?`,
-    message: sentences.filter(Boolean).join(' '),
-    choices: [{ answer: 'yes', label: partial ? 'Add' : 'Restore' }],
+    title: partial ? t`Add to your trips?` : restoreTitle,
+    message: paragraphs.filter(Boolean).join('\n\n'),
+    choices: [{ answer: 'yes', label: partial ? t`Add` : t`Restore` }],
   });
 }
 
@@ -67,30 +75,30 @@ type Restore = {
 
 /** With trips on the phone it leads to the Restore screen. With none, one question is enough. */
 export function useRestore(): Restore {
-  const restoring = useRestoring();
+  const restoring = useLabelledRestoring();
   const [, setAwaitingChoice] = useAwaitingChoice();
-  const takeIn = useTakeIn();
+  const applyBackup = useApplyBackup();
   const dateOf = useInstantLabel();
   const run = useAction();
 
-  async function askAndTakeIn(open: OpenBackup): Promise<void> {
+  async function askAndApply(open: OpenBackup): Promise<void> {
     const { backup } = open;
     if (!(await confirmRestore(backup, dateOf(backup.savedAt)))) return;
     const adding = backup.snapshot.trips.map(({ id }) => id);
-    await takeIn(open, backup.partial ? { adding, replacing: [] } : undefined);
+    await applyBackup(open, backup.partial ? { adding, replacing: [] } : undefined);
   }
 
   async function offer(open: OpenBackup | null): Promise<void> {
     if (!open) return;
-    if (open.here.length === 0) return askAndTakeIn(open).finally(open.backup.discard);
+    if (open.here.length === 0) return askAndApply(open).finally(open.backup.discard);
     setAwaitingChoice(open);
     router.navigate('/restore');
   }
 
   return {
-    fromFile: () => run('Could not restore', () => restoring.openFile().then(offer)),
+    fromFile: () => run(t`Could not restore`, () => restoring.openFile().then(offer)),
     fromEarlierCopy: (id) =>
-      run('Could not bring it back', () => restoring.openEarlierCopy(id).then(offer)),
-    from: (check) => run('Could not rescue it', () => restoring.open(check).then(offer)),
+      run(t`Could not bring it back`, () => restoring.openEarlierCopy(id).then(offer)),
+    from: (check) => run(t`Could not rescue it`, () => restoring.open(check).then(offer)),
   };
 }

@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { useState, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
@@ -18,31 +19,31 @@ export function CompanionGroup({ tripId }: { tripId: string }): ReactElement {
   return (
     <>
       <Group
-        title="With a companion"
-        footer="A companion adds the file with Restore from a backup. Their own trips stay as they are."
+        title={t`With a companion`}
+        footer={t`A companion adds the file with Restore from a backup. Their own trips stay as they are.`}
       >
         <GroupRow
           icon="users"
-          label="This trip as a file"
-          detail="With its plans, budgets, notes and cover"
+          label={t`This trip as a file`}
+          detail={t`With its plans, budgets, notes and cover`}
           onPress={() =>
-            give('This trip as a file', (deliver) =>
+            give(t`This trip as a file`, (deliver) =>
               saveTripFile(tripId, { withExpenses, deliver }),
             )
           }
         />
         <View style={[styles.toggle, !cramped && styles.underLabel]}>
           <Toggle
-            label="Include expenses"
-            detail="In the trip’s file"
+            label={t`Include expenses`}
+            detail={t`In the trip’s file`}
             value={withExpenses}
             onChange={setWithExpenses}
           />
         </View>
         <GroupRow
           icon="download"
-          label="Add a trip from a file"
-          detail="One that a companion sent you"
+          label={t`Add a trip from a file`}
+          detail={t`One that a companion sent you`}
           onPress={fromFile}
         />
       </Group>

@@ -1,4 +1,9 @@
+export { checkSnapshot } from './check';
+export * from './document';
+export * from './duplicate-rows';
 export * from './earlier-copies';
+export * from './files';
 export * from './records';
 export * from './restore';
-export * from './duplicate-rows';
+export { filterTrips, tripsAlone, withoutLists } from './select';
+export type { ListName, Snapshot } from '@/db/registry';

@@ -6,6 +6,9 @@ type Link = StoredTable['links'][number];
 
 export const recordsOf = (snapshot: Snapshot, list: ListName): AnyRecord[] => snapshot[list];
 
+export const countRecords = (snapshot: Snapshot): number =>
+  STORED_TABLES.reduce((sum, { list }) => sum + snapshot[list].length, 0);
+
 /** Returns a snapshot with each list replaced, in the registry's order. */
 export function mapLists(
   snapshot: Snapshot,
@@ -50,11 +53,14 @@ export function createLinkIndex(): LinkIndex {
   const tripsById = new Map(targets.map((list) => [list, new Map<string, string | null>()]));
   return {
     add: (list, { id, tripId }) => void tripsById.get(list)?.set(id, tripId ?? null),
-    isBroken: (record, link) =>
-      linkedIds(record, link).some((id) => {
-        const tripId = tripsById.get(link.to)?.get(id);
-        return tripId !== null && (tripId === undefined || tripId !== record.tripId);
-      }),
+    isBroken(record, link) {
+      const trips = tripsById.get(link.to);
+      for (const id of linkedIds(record, link)) {
+        const tripId = trips?.get(id);
+        if (tripId === undefined || (tripId !== null && tripId !== record.tripId)) return true;
+      }
+      return false;
+    },
   };
 }
 

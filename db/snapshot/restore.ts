@@ -1,28 +1,37 @@
-// The two ways to take in a checked backup. Whatever either replaces becomes an earlier copy.
-import { eq, inArray, sql } from 'drizzle-orm';
+// The two ways to apply a checked backup. Whatever either replaces becomes an earlier copy.
+// `onProgress` can cancel them up to the end, which rolls the transaction back.
+import { eq, inArray } from 'drizzle-orm';
 
-import { fitIn } from '@/libs/backup/merge';
-import { countByTrip, tripsAlone, type TripCounts } from '@/libs/backup/select';
-import type { Snapshot } from '@/libs/records';
+import { countByTrip, type TripCounts } from '@/libs/backup/format';
+import { stage, type OnProgress } from '@/libs/steps';
 
-import { getCategories } from '@/db/categories';
 import { reportEverything } from '@/db/changes';
-import { keepEarlierCopy } from './earlier-copies';
 import { requireRoomFor } from '@/db/entitlement';
-import { newId } from '@/db/ids';
-import { budgetLine, category, expense, item, settings, trip } from '@/db/schema';
+import type { Snapshot } from '@/db/registry';
+import { expense, item, settings, trip } from '@/db/schema';
 import type { Transaction } from '@/db/session';
+import { resolveConflicts } from './conflicts';
+import { ignoreProgress, keepEarlierCopy } from './earlier-copies';
 import { deleteRecords, getSnapshot, insertRecords } from './records';
+import { tripsAlone } from './select';
 
 /** The free limits do not apply, since this is how a traveller moves to a new phone. */
-export async function restoreSnapshot(tx: Transaction, snapshot: Snapshot): Promise<void> {
+export async function restoreSnapshot(
+  tx: Transaction,
+  snapshot: Snapshot,
+  onProgress = ignoreProgress,
+): Promise<void> {
   // First, or the earlier copy would pass through memory once more as a reported change.
   await reportEverything(tx);
-  const savedAt = new Date().toISOString();
-  await keepEarlierCopy(tx, { savedAt, partial: false, snapshot: await getSnapshot(tx) });
-  await deleteRecords(tx);
-  await insertRecords(tx, snapshot);
+  await keepEarlierCopy(
+    tx,
+    { partial: false, snapshot: await getSnapshot(tx, undefined, stage(onProgress, 0, 0.1)) },
+    stage(onProgress, 0.1, 0.5),
+  );
+  await deleteRecords(tx, stage(onProgress, 0.5, 0.6));
+  await insertRecords(tx, snapshot, stage(onProgress, 0.6, 1));
   await tx.update(settings).set(snapshot.reminderTimes);
+  await onProgress(1);
 }
 
 export type TripHere = TripCounts & { id: string; title: string };
@@ -39,58 +48,44 @@ export async function listTripsHere(tx: Transaction): Promise<TripHere[]> {
     .from(trip);
 }
 
-async function findTakenIds(tx: Transaction, incoming: Snapshot): Promise<Set<string>> {
-  const taken = new Set<string>();
-  for (const [table, records] of [
-    [trip, incoming.trips],
-    [budgetLine, incoming.budgetLines],
-    [item, incoming.items],
-    [category, incoming.categories],
-    [expense, incoming.expenses],
-  ] as const) {
-    const ids = sql`(select value from json_each(${JSON.stringify(records.map(({ id }) => id))}))`;
-    for (const { id } of await tx
-      .select({ id: table.id })
-      .from(table)
-      .where(inArray(table.id, ids)))
-      taken.add(id);
-  }
-  return taken;
-}
-
 export type AddOptions = {
   /** Trips on the phone that give way to the file's. Any other that is in both is kept twice. */
   replacing: string[];
-  /** The trips were on this phone before, so their expenses are not new ones. */
+  /** The trips were on this phone before. Getting them back is free, but a second copy is not. */
   returning: boolean;
 };
+
+async function requireFreeRoom(
+  tx: Transaction,
+  incoming: Snapshot,
+  replaced: Snapshot,
+  { replacing, returning }: AddOptions,
+): Promise<void> {
+  const here = (await tx.select({ id: trip.id }).from(trip)).map(({ id }) => id);
+  const isSecondCopy = ({ id }: { id: string }): boolean =>
+    here.includes(id) && !replacing.includes(id);
+  if (returning && !incoming.trips.some(isSecondCopy)) return;
+
+  const after = here.length - replaced.trips.length + incoming.trips.length;
+  if (after > here.length) await requireRoomFor(tx, 'trips', async () => after - 1);
+  const had = countByTrip(replaced);
+  for (const [id, { expenses }] of returning ? [] : countByTrip(incoming)) {
+    if (expenses > (had.get(id)?.expenses ?? 0))
+      await requireRoomFor(tx, 'expenses', async () => expenses - 1);
+  }
+}
 
 export async function addTrips(
   tx: Transaction,
   trips: Snapshot,
-  { replacing, returning }: AddOptions,
+  options: AddOptions,
+  onProgress: OnProgress = ignoreProgress,
 ): Promise<void> {
-  const replaced = tripsAlone(await getSnapshot(tx, replacing));
-  const before = await tx.$count(trip);
-  const after = before - replaced.trips.length + trips.trips.length;
-  if (after > before) await requireRoomFor(tx, 'trips', async () => after - 1);
-  const had = countByTrip(replaced);
-  for (const [id, { expenses }] of returning ? [] : countByTrip(trips)) {
-    if (expenses > (had.get(id)?.expenses ?? 0))
-      await requireRoomFor(tx, 'expenses', async () => expenses - 1);
-  }
-
-  await keepEarlierCopy(tx, {
-    savedAt: new Date().toISOString(),
-    partial: true,
-    snapshot: replaced,
-  });
-  await tx.delete(trip).where(inArray(trip.id, replacing));
-  const incoming = tripsAlone(trips);
-  const present = {
-    categories: await getCategories(tx),
-    titles: (await tx.select({ title: trip.title }).from(trip)).map(({ title }) => title),
-    takenIds: await findTakenIds(tx, incoming),
-  };
-  await insertRecords(tx, fitIn(incoming, present, newId));
+  const replaced = tripsAlone(await getSnapshot(tx, options.replacing, stage(onProgress, 0, 0.1)));
+  await requireFreeRoom(tx, trips, replaced, options);
+  await keepEarlierCopy(tx, { partial: true, snapshot: replaced }, stage(onProgress, 0.1, 0.3));
+  await tx.delete(trip).where(inArray(trip.id, options.replacing));
+  const adding = await resolveConflicts(tx, tripsAlone(trips), stage(onProgress, 0.3, 0.5));
+  await insertRecords(tx, adding, stage(onProgress, 0.5, 1));
+  await onProgress(1);
 }

@@ -15,7 +15,7 @@ import {
   saveNotes,
   updateCategory,
 } from '@/db';
-import { filterTrips } from '@/libs/backup/select';
+import { filterTrips } from '@/db/snapshot';
 import { NO_ENTITLEMENT } from '@/libs/premium/premium';
 import { saveTripFile } from '@/services/backup';
 import {

@@ -1,38 +1,50 @@
-// A backup's layout: trips.json, with a folder of covers beside it.
+// A backup's layout: trips.json, with folders of stored files beside it.
+import { readBackup, writeBackupJson, type BackupData, type NamedFile } from '@/db';
 import { toAppError } from '@/libs/app-error';
-import { coversOf, FORMAT, readBackup, toBackupJson, type BackupData } from '@/libs/backup/format';
-import { decodeJson, parseJson } from '@/libs/backup/json';
-import { MAX_COVER_MB, MAX_COVERS, MAX_DATA_MB, MAX_FILE_MB, MB } from '@/libs/backup/limits';
+import { FORMAT } from '@/libs/backup/format';
+import { MAX_DATA_MB, MAX_FILE_MB, MAX_STORED_FILE_MB, MB } from '@/libs/backup/limits';
 import { backupError, refusal } from '@/libs/backup/refusals';
-import { stage, type OnProgress } from '@/libs/steps';
+import { finishWithProgress, stage, type OnProgress } from '@/libs/steps';
 import type { Bytes, Source } from '@/services/file-transfer';
 
-import { checkCovers, eachCover, type CheckedBackup, type CoverReader } from './checked-backup';
-import { startZip, unpack } from './zip';
+import {
+  checkFiles,
+  eachFile,
+  recordsShare,
+  type CheckedBackup,
+  type FileReader,
+} from './checked-backup';
+import { readJson, type ByteStream } from './read-json';
+import { readInPieces, startZip, unpack } from './zip';
 import { listEntries, type ZipEntry } from './zip-directory';
 
 const DATA_FILE = 'trips.json';
 const HEAD_BYTES = 1000;
-const coverEntry = (name: string): string => `covers/${name}`;
+/** A byte of records takes about this many times as long to check as a byte of a stored file. */
+const RECORDS_WEIGHT = 5;
 
-/** The share of the work that the records take, against the covers. */
-const DATA_SHARE = 0.3;
+const entryName = ({ folder, name }: NamedFile): string => `${folder}/${name}`;
 
-/** Gives the number of covers that it wrote. */
+/** Returns the number of stored files that it wrote. */
 export async function writeArchive(
   data: BackupData,
-  readCover: CoverReader,
+  readFile: FileReader,
   append: (bytes: Bytes) => void,
-  report: OnProgress,
+  onProgress: OnProgress,
 ): Promise<number> {
+  const share = recordsShare(data.snapshot);
   const zip = startZip(append);
-  const json = new TextEncoder().encode(toBackupJson(data, 2));
-  await zip.add(DATA_FILE, json, 6, stage(report, 0, DATA_SHARE));
+  const json = zip.startEntry(DATA_FILE);
+  const encoder = new TextEncoder();
+  const writing = writeBackupJson(data, (text) => json.write(encoder.encode(text)));
+  await finishWithProgress(writing, stage(onProgress, 0, share));
+  json.end();
+
   let written = 0;
-  await eachCover(data.snapshot, stage(report, DATA_SHARE, 1), async (name, reportCover) => {
-    const bytes = await readCover(name);
+  await eachFile(data.snapshot, stage(onProgress, share, 1), async (file, onFileProgress) => {
+    const bytes = await readFile(file, stage(onFileProgress, 0, 0));
     if (!bytes?.length) return;
-    await zip.add(coverEntry(name), bytes, 0, reportCover);
+    await zip.add(entryName(file), bytes, onFileProgress);
     written += 1;
   });
   zip.end();
@@ -54,9 +66,23 @@ function findDataEntry(allEntries: ZipEntry[]): ZipEntry {
   throw inner ? backupError({ cause: 'nested', name: baseName(inner) }) : refusal('foreign');
 }
 
-type Opened = { json: string; readCover: CoverReader };
+type Opened = { json: ByteStream; jsonSize: number; readFile: FileReader };
 
-async function openZip(source: Source, report: OnProgress): Promise<Opened> {
+async function unpackWhole(
+  source: Source,
+  entry: ZipEntry,
+  onProgress: OnProgress,
+): Promise<Bytes> {
+  const bytes = new Uint8Array(entry.size);
+  let filled = 0;
+  await unpack(source, entry, onProgress, (piece) => {
+    bytes.set(piece, filled);
+    filled += piece.length;
+  });
+  return bytes;
+}
+
+async function openZip(source: Source): Promise<Opened> {
   const entries = await listEntries(source);
   const dataEntry = findDataEntry(entries);
   if (isOver(dataEntry, MAX_DATA_MB)) throw refusal('too-large');
@@ -67,12 +93,13 @@ async function openZip(source: Source, report: OnProgress): Promise<Opened> {
     ...entries.map((entry) => [entry.name, entry] as const),
   ]);
   return {
-    json: decodeJson(await unpack(source, dataEntry, report)),
-    async readCover(name) {
-      const path = folder + coverEntry(name);
+    json: (onProgress, take) => unpack(source, dataEntry, onProgress, take),
+    jsonSize: dataEntry.size,
+    async readFile(file, onProgress) {
+      const path = folder + entryName(file);
       const entry = byName.get(path) ?? byName.get(path.toLowerCase());
-      if (!entry || isOver(entry, MAX_COVER_MB)) return null;
-      return unpack(source, entry).catch((error: unknown) => {
+      if (!entry || isOver(entry, MAX_STORED_FILE_MB)) return null;
+      return unpackWhole(source, entry, onProgress).catch((error: unknown) => {
         if (toAppError(error).backup) return null;
         throw error;
       });
@@ -80,26 +107,31 @@ async function openZip(source: Source, report: OnProgress): Promise<Opened> {
   };
 }
 
-/** Text before the JSON does not hide it, so that the slip can be named with its line. */
+/** Text before the JSON does not hide it, so that the error can be named with its line. */
 async function startsAsJson(source: Source): Promise<boolean> {
   const head = String.fromCharCode(...(await source.read(0, Math.min(HEAD_BYTES, source.size))));
   return /^[^!-~]*\{/.test(head) || (!head.startsWith('PK') && head.includes(`"${FORMAT}"`));
 }
 
-/** Safari unzips what it downloads, which leaves trips.json apart from its covers. */
-async function openBareJson(source: Source): Promise<Opened> {
-  if (source.size > MAX_DATA_MB * MB) throw refusal('too-large');
-  return { json: decodeJson(await source.read(0, source.size)), readCover: async () => null };
+/** Safari unzips what it downloads, which leaves trips.json apart from its files. */
+function openBareJson(source: Source): Opened {
+  return {
+    json: (onProgress, take) => readInPieces(source, {}, onProgress, take),
+    jsonSize: source.size,
+    readFile: async () => null,
+  };
 }
 
-export async function checkArchive(source: Source, report: OnProgress): Promise<CheckedBackup> {
+export async function checkArchive(source: Source, onProgress: OnProgress): Promise<CheckedBackup> {
   if (source.size > MAX_FILE_MB * MB) throw refusal('too-large');
-  await report(0);
-  const isJson = await startsAsJson(source);
-  const { json, readCover } = await (isJson
+  await onProgress(0);
+  const { json, jsonSize, readFile } = (await startsAsJson(source))
     ? openBareJson(source)
-    : openZip(source, stage(report, 0, DATA_SHARE)));
-  const data = readBackup(parseJson(json));
-  if (coversOf(data.snapshot).length > MAX_COVERS) throw refusal('too-large');
-  return checkCovers(data, readCover, stage(report, DATA_SHARE, 1));
+    : await openZip(source);
+  if (jsonSize > MAX_DATA_MB * MB) throw refusal('too-large');
+
+  const share = (jsonSize * RECORDS_WEIGHT) / (jsonSize * RECORDS_WEIGHT + source.size);
+  const document = await readJson(json, stage(onProgress, 0, share / 2));
+  const data = await finishWithProgress(readBackup(document), stage(onProgress, share / 2, share));
+  return checkFiles(data, readFile, stage(onProgress, share, 1));
 }

@@ -1,60 +1,64 @@
-import { coversOf, withCovers, type BackupData } from '@/libs/backup/format';
-import { MAX_COVER_MB, MB } from '@/libs/backup/limits';
+import { filesOf, renameFiles, type BackupData, type NamedFile, type Snapshot } from '@/db';
+import { MAX_STORED_FILE_MB, MB } from '@/libs/backup/limits';
 import { stage, type OnProgress } from '@/libs/steps';
-import type { Snapshot } from '@/libs/records';
 import type { Bytes } from '@/services/file-transfer';
 
-/** Gives null for a cover that is missing or damaged. */
-export type CoverReader = (name: string) => Promise<Bytes | null>;
+/** Returns null for a file that is missing or damaged. */
+export type FileReader = (file: NamedFile, onProgress: OnProgress) => Promise<Bytes | null>;
 
-/** A backup whose every record and cover has been read and found sound. */
+export type LostFile = Pick<NamedFile, 'list' | 'label'>;
+
+/** A backup whose every record and file has been read and found sound. */
 export type CheckedBackup = BackupData & {
-  /** The titles of the trips whose cover could not be read, and which now have none. */
-  lostPhotos: string[];
-  /** Reads a cover again, so that only one is in memory at a time. */
-  readCover: CoverReader;
+  /** The files that could not be read, and that the snapshot no longer names. */
+  lostFiles: LostFile[];
+  /** Reads a file again, so that only one is in memory at a time. */
+  readFile: FileReader;
   /** It was kept on this phone, and is no file. */
   fromPhone?: boolean;
   /** Removes the copy of the file that it was read from. */
   discard?(): void;
 };
 
-/** Takes each cover in turn, with a reporter for its part of the work. */
-export async function eachCover(
+/** The share of a job's progress that goes to the records, against the files. */
+export const recordsShare = (snapshot: Snapshot): number =>
+  Math.max(0.2, 0.95 - filesOf(snapshot).length / 100);
+
+/** Takes each file in turn, with its part of the progress. */
+export async function eachFile(
   snapshot: Snapshot,
-  report: OnProgress,
-  work: (name: string, report: OnProgress) => Promise<unknown>,
+  onProgress: OnProgress,
+  work: (file: NamedFile, onProgress: OnProgress) => Promise<unknown>,
 ): Promise<void> {
-  const names = coversOf(snapshot);
-  for (const [index, name] of names.entries()) {
-    await report(index / names.length);
-    await work(name, stage(report, index / names.length, (index + 1) / names.length));
+  const files = filesOf(snapshot);
+  for (const [index, file] of files.entries()) {
+    await onProgress(index / files.length);
+    await work(file, stage(onProgress, index / files.length, (index + 1) / files.length));
   }
 }
 
-/** A reader of the phone's own covers, of which one that cannot be read must not hold up the rest. */
-export function storedCovers(read: (name: string) => Promise<Bytes>): CoverReader {
-  return async (name) => {
+/** A reader of the phone's own files, of which one that cannot be read must not hold up the rest. */
+export function storedFileReader(read: (name: string) => Promise<Bytes>): FileReader {
+  return async ({ name }) => {
     // A second try tells a passing failure from a lost file.
     const bytes = await read(name)
       .catch(() => read(name))
       .catch(() => null);
-    return bytes && bytes.length <= MAX_COVER_MB * MB ? bytes : null;
+    return bytes && bytes.length <= MAX_STORED_FILE_MB * MB ? bytes : null;
   };
 }
 
-export async function checkCovers(
+export async function checkFiles(
   data: BackupData,
-  readCover: CoverReader,
-  report: OnProgress,
+  readFile: FileReader,
+  onProgress: OnProgress,
 ): Promise<CheckedBackup> {
   const sound = new Map<string, string>();
-  await eachCover(data.snapshot, report, async (name) => {
+  const lostFiles: LostFile[] = [];
+  await eachFile(data.snapshot, onProgress, async (file, onFileProgress) => {
     // A power cut can leave a file empty.
-    if ((await readCover(name))?.length) sound.set(name, name);
+    if ((await readFile(file, onFileProgress))?.length) sound.set(file.name, file.name);
+    else lostFiles.push({ list: file.list, label: file.label });
   });
-  const lostPhotos = data.snapshot.trips
-    .filter(({ coverFile }) => coverFile && !sound.has(coverFile))
-    .map(({ title }) => title);
-  return { ...data, snapshot: withCovers(data.snapshot, sound), lostPhotos, readCover };
+  return { ...data, snapshot: renameFiles(data.snapshot, sound), lostFiles, readFile };
 }

@@ -1,4 +1,4 @@
 // Saving and restoring backups. Every call rejects with an AppError.
-export type { CheckedBackup } from './checked-backup';
+export type { CheckedBackup, LostFile } from './checked-backup';
 export * from './restore';
 export * from './save';

@@ -1,23 +1,35 @@
-import { addTrips, getEarlierCopy, restoreSnapshot } from '@/db';
-import { withCovers, type BackupData } from '@/libs/backup/format';
-import { filterTrips } from '@/libs/backup/select';
-import { stage, type OnProgress } from '@/libs/steps';
-import type { Snapshot } from '@/libs/records';
+import {
+  addTrips,
+  filterTrips,
+  getEarlierCopy,
+  renameFiles,
+  restoreSnapshot,
+  type BackupData,
+  type Snapshot,
+} from '@/db';
 import { AppError, withAppErrors } from '@/libs/app-error';
+import { stage, type OnProgress } from '@/libs/steps';
 import { pickFile, type Bytes } from '@/services/file-transfer';
 import type { Storage } from '@/services/storage';
 
-import { checkCovers, eachCover, storedCovers, type CheckedBackup } from './checked-backup';
+import {
+  checkFiles,
+  eachFile,
+  recordsShare,
+  storedFileReader,
+  type CheckedBackup,
+} from './checked-backup';
+import { settleStorage } from './settle';
 
 /** Gives null if the traveller cancels. The caller discards the backup when it is done with it. */
-export function pickBackup(report: OnProgress): Promise<CheckedBackup | null> {
+export function pickBackup(onProgress: OnProgress): Promise<CheckedBackup | null> {
   return withAppErrors(async () => {
     const file = await pickFile();
     if (!file) return null;
     try {
       const { checkArchive } = await import('./archive');
-      const backup = await checkArchive(file, stage(report, 0, 0.99));
-      await report(1);
+      const backup = await checkArchive(file, stage(onProgress, 0, 0.99));
+      await onProgress(1);
       return { ...backup, discard: file.discard };
     } catch (error) {
       file.discard();
@@ -29,51 +41,53 @@ export function pickBackup(report: OnProgress): Promise<CheckedBackup | null> {
 /** Readies records that this phone has kept for a restore. */
 export async function checkStored(
   data: BackupData,
-  readCover: (name: string) => Promise<Bytes>,
-  report: OnProgress,
+  readFile: (name: string) => Promise<Bytes>,
+  onProgress: OnProgress,
 ): Promise<CheckedBackup> {
-  return { ...(await checkCovers(data, storedCovers(readCover), report)), fromPhone: true };
+  return { ...(await checkFiles(data, storedFileReader(readFile), onProgress)), fromPhone: true };
 }
 
 export function openEarlierCopy(
   { repository, covers, repairIfDamaged }: Storage,
   id: string,
-  report: OnProgress,
+  onProgress: OnProgress,
 ): Promise<CheckedBackup> {
   return withAppErrors(async () => {
-    await report(0);
+    await onProgress(0);
     await repairIfDamaged();
-    return checkStored(await repository.read(getEarlierCopy, id), covers.read, report);
+    const data = await repository.read(getEarlierCopy, id, stage(onProgress, 0, 0.7));
+    return checkStored(data, covers.read, stage(onProgress, 0.7, 1));
   });
 }
 
 /**
- * Covers are written under fresh names first, so one transaction changes everything at once, and no
+ * Files are written under fresh names first, so one transaction changes everything at once, and no
  * two trips or earlier copies ever share a file.
  */
-function takeIn(
-  { repository, covers, repairIfDamaged }: Storage,
-  { snapshot, readCover }: CheckedBackup,
-  report: OnProgress,
-  write: (snapshot: Snapshot) => Promise<void>,
+function applyBackup(
+  storage: Storage,
+  { snapshot, readFile }: CheckedBackup,
+  onProgress: OnProgress,
+  write: (snapshot: Snapshot, onProgress: OnProgress) => Promise<void>,
 ): Promise<void> {
+  const { covers } = storage;
   return withAppErrors(async () => {
     const freshNames = new Map<string, string>();
+    const filesShare = 1 - recordsShare(snapshot);
     try {
-      await report(0);
-      await repairIfDamaged();
-      // What has been typed belongs in the earlier copy.
-      await repository.flush();
-      await eachCover(snapshot, report, async (name) => {
-        const bytes = await readCover(name);
+      await onProgress(0);
+      await settleStorage(storage);
+      await eachFile(snapshot, stage(onProgress, 0, filesShare), async (file, onFileProgress) => {
+        const bytes = await readFile(file, onFileProgress);
         if (!bytes) throw new AppError('failed');
-        freshNames.set(name, await covers.add(bytes));
+        freshNames.set(file.name, await covers.add(bytes, /\w*$/.exec(file.name)?.[0]));
       });
-      await report(1);
-      await write(withCovers(snapshot, freshNames));
+      await write(renameFiles(snapshot, freshNames), (fraction) =>
+        onProgress(1 - (1 - filesShare) * (1 - fraction)),
+      );
     } finally {
       covers.release([...freshNames.values()]);
-      // A stray that stays is swept at the next start.
+      // If this fails, the orphans are deleted at the next start.
       await covers.sweep().catch(() => undefined);
     }
   });
@@ -82,10 +96,10 @@ function takeIn(
 export function restoreBackup(
   storage: Storage,
   backup: CheckedBackup,
-  report: OnProgress,
+  onProgress: OnProgress,
 ): Promise<void> {
-  return takeIn(storage, backup, report, (snapshot) =>
-    storage.repository.write(restoreSnapshot, snapshot),
+  return applyBackup(storage, backup, onProgress, (snapshot, onWriteProgress) =>
+    storage.repository.write(restoreSnapshot, snapshot, onWriteProgress),
   );
 }
 
@@ -96,12 +110,12 @@ export function addFromBackup(
   storage: Storage,
   backup: CheckedBackup,
   { adding, replacing }: ChosenTrips,
-  report: OnProgress,
+  onProgress: OnProgress,
 ): Promise<void> {
   const chosen = new Set(adding);
   const snapshot = filterTrips(backup.snapshot, (id) => chosen.has(id));
   const options = { replacing, returning: backup.fromPhone ?? false };
-  return takeIn(storage, { ...backup, snapshot }, report, (trips) =>
-    storage.repository.write(addTrips, trips, options),
+  return applyBackup(storage, { ...backup, snapshot }, onProgress, (trips, onWriteProgress) =>
+    storage.repository.write(addTrips, trips, options, onWriteProgress),
   );
 }

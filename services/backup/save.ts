@@ -1,17 +1,28 @@
-import { getEarlierCopy, getSnapshot, markBackedUp } from '@/db';
-import { contentsOf, type BackupData } from '@/libs/backup/format';
-import { tripsAlone } from '@/libs/backup/select';
-import { stage, type OnProgress } from '@/libs/steps';
+import {
+  filesOf,
+  getEarlierCopy,
+  getSnapshot,
+  markBackedUp,
+  tripsAlone,
+  withoutLists,
+  type BackupData,
+} from '@/db';
 import { AppError, withAppErrors } from '@/libs/app-error';
+import { stage, type OnProgress } from '@/libs/steps';
 import { saveFile, type Deliver } from '@/services/file-transfer';
 import type { Storage } from '@/services/storage';
 
-import { storedCovers } from './checked-backup';
+import { storedFileReader, type LostFile } from './checked-backup';
+import { settleStorage } from './settle';
 
-/** The titles of the trips whose cover had to be left out. Null stands for a cancelled dialog. */
-export type Saved = { lostPhotos: string[] } | null;
+/** The files that had to be left out. Null stands for a cancelled dialog. */
+export type Saved = { lostFiles: LostFile[] } | null;
 
-type Planned = { name: string; read(): Promise<BackupData>; deliver?: Deliver };
+type Archive = {
+  name: string;
+  read(onProgress: OnProgress): Promise<BackupData>;
+  deliver?: Deliver;
+};
 
 const now = (): string => new Date().toISOString();
 const nameFor = (instant: string): string =>
@@ -19,13 +30,12 @@ const nameFor = (instant: string): string =>
 
 /** The file passes the restore's own check before it is given out. */
 async function saveArchive(
-  storage: Storage,
-  { name, read, deliver }: Planned,
-  report: OnProgress,
+  { covers }: Storage,
+  { name, read, deliver }: Archive,
+  onProgress: OnProgress,
 ): Promise<Saved> {
-  let coversWritten = 0;
-  let lostPhotos: string[] = [];
-  await report(0);
+  let filesWritten = 0;
+  let lostFiles: LostFile[] = [];
   const { checkArchive, writeArchive } = await import('./archive');
   const outcome = await saveFile(
     {
@@ -33,43 +43,38 @@ async function saveArchive(
       mimeType: 'application/zip',
       // The records are read in here, so that their memory is free again for the check.
       async write(append) {
-        coversWritten = await storage.covers.withoutSweeps(async () =>
+        filesWritten = await covers.withoutSweeps(async () =>
           writeArchive(
-            await read(),
-            storedCovers(storage.covers.read),
+            await read(stage(onProgress, 0, 0.1)),
+            storedFileReader(covers.read),
             append,
-            stage(report, 0, 0.5),
+            stage(onProgress, 0.1, 0.5),
           ),
         );
       },
       async check(written) {
-        const backup = await checkArchive(written, stage(report, 0.5, 0.99));
-        if (contentsOf(backup.snapshot).covers !== coversWritten) throw new AppError('failed');
-        ({ lostPhotos } = backup);
-        await report(1);
+        const backup = await checkArchive(written, stage(onProgress, 0.5, 0.99));
+        if (filesOf(backup.snapshot).length !== filesWritten) throw new AppError('failed');
+        ({ lostFiles } = backup);
+        await onProgress(1);
       },
     },
     deliver,
   );
-  return outcome === 'saved' ? { lostPhotos } : null;
+  return outcome === 'saved' ? { lostFiles } : null;
 }
 
-/** Text that a full disk has held back is written first, or else no file is saved. */
-async function settle(storage: Storage): Promise<void> {
-  await storage.repairIfDamaged();
-  await storage.repository.flush();
-}
-
-export function saveBackup(storage: Storage, report: OnProgress): Promise<Saved> {
+export function saveBackup(storage: Storage, onProgress: OnProgress): Promise<Saved> {
   return withAppErrors(async () => {
-    await settle(storage);
+    await onProgress(0);
+    await settleStorage(storage);
     const savedAt = now();
-    const read = async (): Promise<BackupData> => ({
+    const read: Archive['read'] = async (onReadProgress) => ({
       savedAt,
       partial: false,
-      snapshot: await storage.repository.read(getSnapshot),
+      snapshot: await storage.repository.read(getSnapshot, undefined, onReadProgress),
     });
-    const saved = await saveArchive(storage, { name: nameFor(savedAt), read }, report);
+    const saved = await saveArchive(storage, { name: nameFor(savedAt), read }, onProgress);
     // The file is there, so a failure to note its date must not be reported as a failure to save.
     if (saved) await storage.repository.write(markBackedUp).catch(() => undefined);
     return saved;
@@ -79,12 +84,14 @@ export function saveBackup(storage: Storage, report: OnProgress): Promise<Saved>
 export function saveEarlierCopy(
   storage: Storage,
   { id, replacedAt }: { id: string; replacedAt: string },
-  report: OnProgress,
+  onProgress: OnProgress,
 ): Promise<Saved> {
-  const read = (): Promise<BackupData> => storage.repository.read(getEarlierCopy, id);
+  const read: Archive['read'] = (onReadProgress) =>
+    storage.repository.read(getEarlierCopy, id, onReadProgress);
   return withAppErrors(async () => {
+    await onProgress(0);
     await storage.repairIfDamaged();
-    return saveArchive(storage, { name: nameFor(replacedAt), read }, report);
+    return saveArchive(storage, { name: nameFor(replacedAt), read }, onProgress);
   });
 }
 
@@ -95,15 +102,16 @@ export function saveTripFile(
   storage: Storage,
   tripId: string,
   { withExpenses, deliver }: TripFileOptions,
-  report: OnProgress,
+  onProgress: OnProgress,
 ): Promise<Saved> {
   return withAppErrors(async () => {
-    await settle(storage);
-    const whole = await storage.repository.read(getSnapshot, [tripId]);
+    await onProgress(0);
+    await settleStorage(storage);
+    const whole = await storage.repository.read(getSnapshot, [tripId], stage(onProgress, 0, 0));
     const [trip] = whole.trips;
     if (!trip) throw new AppError('missing');
-    const snapshot = tripsAlone(withExpenses ? whole : { ...whole, expenses: [] });
+    const snapshot = tripsAlone(withExpenses ? whole : withoutLists(whole, ['expenses']));
     const read = async (): Promise<BackupData> => ({ savedAt: now(), partial: true, snapshot });
-    return saveArchive(storage, { name: trip.title, read, deliver }, report);
+    return saveArchive(storage, { name: trip.title, read, deliver }, onProgress);
   });
 }

@@ -93,8 +93,10 @@ export async function listEntries(source: Source): Promise<ZipEntry[]> {
   return entries;
 }
 
-export async function readPacked(source: Source, entry: ZipEntry): Promise<Uint8Array> {
+/** Where an entry's packed bytes start. */
+export async function locateData(source: Source, entry: ZipEntry): Promise<number> {
   const { at } = await readFields(source, entry.headerAt, LENGTH.entry);
   const start = entry.headerAt + LENGTH.entry + at(26, 2) + at(28, 2);
-  return (await readFields(source, start, entry.packedSize)).bytes;
+  if (start + entry.packedSize > source.size) throw refusal('damaged');
+  return start;
 }

@@ -7,34 +7,38 @@ import { refusal } from '@/libs/backup/refusals';
 import type { OnProgress } from '@/libs/steps';
 import type { Bytes, Source } from '@/services/file-transfer';
 
-import { readPacked, type ZipEntry } from './zip-directory';
+import { locateData, type ZipEntry } from './zip-directory';
 
 const STORED = 0;
 const DEFLATED = 8;
-const PACK_BYTES = 1 << 18;
-// Smaller, since a piece can unpack to a thousand times its size.
-const UNPACK_BYTES = 1 << 16;
+const PIECE_BYTES = 1 << 17;
+// A compressed piece is smaller, since it can unpack to a thousand times its size.
+const COMPRESSED_PIECE_BYTES = 1 << 13;
 
-async function inPieces(
-  bytes: Uint8Array,
-  length: number,
-  report: OnProgress | undefined,
-  take: (piece: Uint8Array, last: boolean) => void,
+/** Reads a range of the source a piece at a time. */
+export async function readInPieces(
+  source: Source,
+  { start = 0, length = source.size, pieceLength = PIECE_BYTES },
+  onProgress: OnProgress,
+  take: (piece: Bytes, last: boolean) => void,
 ): Promise<void> {
-  let start = 0;
-  do {
-    await report?.(start / Math.max(1, bytes.length));
-    take(bytes.subarray(start, start + length), start + length >= bytes.length);
-    start += length;
-  } while (start < bytes.length);
+  for (let done = 0; done < length; done += pieceLength) {
+    await onProgress(done / length);
+    const piece = await source.read(start + done, Math.min(pieceLength, length - done));
+    take(piece, done + pieceLength >= length);
+  }
 }
 
-export type ZipWriter = {
-  /** Level 0 is for what is compressed already. */
-  add(name: string, bytes: Uint8Array, level: 0 | 6, report: OnProgress): Promise<void>;
+type EntryWriter = { write(bytes: Uint8Array): void; end(): void };
+
+type ZipWriter = {
+  /** The entry must be ended before the next one starts. */
+  startEntry(name: string): EntryWriter;
+  add(name: string, bytes: Bytes, onProgress: OnProgress): Promise<void>;
   end(): void;
 };
 
+/** Nothing is compressed: photos and PDFs are already, and deflating takes Hermes seconds. */
 export function startZip(append: (bytes: Bytes) => void): ZipWriter {
   // Collected, so that a failing `append` is never thrown through fflate.
   const output: Bytes[] = [];
@@ -43,12 +47,27 @@ export function startZip(append: (bytes: Bytes) => void): ZipWriter {
     if (bytes.length > 0) output.push(bytes);
   });
   const flush = (): void => output.splice(0).forEach((bytes) => append(bytes));
-  return {
-    async add(name, bytes, level, report) {
-      const entry = new ZipDeflate(name, { level });
-      zip.add(entry);
-      await inPieces(bytes, PACK_BYTES, report, (piece, last) => entry.push(piece, last));
+
+  function startEntry(name: string): EntryWriter {
+    // Some unzippers refuse a stored entry whose size follows it, so this is deflate's level 0.
+    const entry = new ZipDeflate(name, { level: 0 });
+    zip.add(entry);
+    function push(bytes: Uint8Array, last: boolean): void {
+      entry.push(bytes, last);
       flush();
+    }
+    return { write: (bytes) => push(bytes, false), end: () => push(new Uint8Array(0), true) };
+  }
+
+  return {
+    startEntry,
+    async add(name, bytes, onProgress) {
+      const entry = startEntry(name);
+      for (let start = 0; start < bytes.length; start += PIECE_BYTES) {
+        await onProgress(start / bytes.length);
+        entry.write(bytes.subarray(start, start + PIECE_BYTES));
+      }
+      entry.end();
     },
     end() {
       zip.end();
@@ -57,28 +76,38 @@ export function startZip(append: (bytes: Bytes) => void): ZipWriter {
   };
 }
 
-/** Gives an entry's bytes, once they match its stated size and checksum. */
-export async function unpack(source: Source, entry: ZipEntry, report?: OnProgress): Promise<Bytes> {
+/** Passes an entry's bytes to `take` in pieces, and then throws if its size or checksum is wrong. */
+export async function unpack(
+  source: Source,
+  entry: ZipEntry,
+  onProgress: OnProgress,
+  take: (piece: Uint8Array) => void,
+): Promise<void> {
   if (entry.encrypted) throw refusal('password');
   if (entry.method !== STORED && entry.method !== DEFLATED) throw refusal('compression');
 
-  const bytes = new Uint8Array(entry.size);
-  let filled = 0;
-  let crc = 0;
-  function keep(piece: Uint8Array): void {
-    // Throws as soon as an entry outgrows its stated size.
-    bytes.set(piece, filled);
-    filled += piece.length;
-    crc = crc32(piece, crc);
-  }
+  const unpacked: Uint8Array[] = [];
+  const keep = (piece: Uint8Array): void => void unpacked.push(piece);
   const unpacker = entry.method === STORED ? { push: keep } : new Inflate(keep);
-  await inPieces(await readPacked(source, entry), UNPACK_BYTES, report, (piece, last) => {
+  const range = {
+    start: await locateData(source, entry),
+    length: entry.packedSize,
+    pieceLength: entry.packedSize < entry.size ? COMPRESSED_PIECE_BYTES : PIECE_BYTES,
+  };
+  let size = 0;
+  let crc = 0;
+  await readInPieces(source, range, onProgress, (packed, last) => {
     try {
-      unpacker.push(piece, last);
+      unpacker.push(packed, last);
     } catch {
       throw refusal('damaged');
     }
+    for (const piece of unpacked.splice(0)) {
+      size += piece.length;
+      if (size > entry.size) throw refusal('damaged');
+      crc = crc32(piece, crc);
+      take(piece);
+    }
   });
-  if (filled !== entry.size || crc >>> 0 !== entry.crc) throw refusal('damaged');
-  return bytes;
+  if (size !== entry.size || crc >>> 0 !== entry.crc) throw refusal('damaged');
 }

@@ -1,4 +1,5 @@
-import { saveEntitlement, type Repository } from '@/db';
+import { ENTITLEMENT_WRITE, saveEntitlement, type Repository } from '@/db';
+import { createListeners } from '@/libs/listeners';
 import { isPremium, standingOf } from '@/libs/premium/premium';
 import type { BillingPeriod, Entitlement } from '@/libs/premium/premium';
 
@@ -30,7 +31,7 @@ export type Subscription = Pick<
 
 export function openSubscription(repository: Repository, cached: Entitlement): Subscription {
   const billing = createBilling(cached);
-  const listeners = new Set<() => void>();
+  const listeners = createListeners();
   let status: PremiumStatus = {
     entitlement: cached,
     premium: isPremium(cached, new Date()),
@@ -43,13 +44,13 @@ export function openSubscription(repository: Repository, cached: Entitlement): S
     const next = { entitlement, premium, pending: pending && !premium };
     if (JSON.stringify(next) === JSON.stringify(status)) return;
     status = next;
-    listeners.forEach((listener) => listener());
+    void listeners.emit();
   }
 
   async function accept(answer: Entitlement): Promise<void> {
     const entitlement = standingOf(answer, status.entitlement, new Date());
     // Queued first, so that whatever the screens write next finds it. A full disk only delays it.
-    const saving = repository.writeEventually('entitlement', saveEntitlement, entitlement);
+    const saving = repository.writeEventually(ENTITLEMENT_WRITE, saveEntitlement, entitlement);
     update(entitlement, status.pending);
     await saving.catch(() => undefined);
   }
@@ -66,11 +67,7 @@ export function openSubscription(repository: Repository, cached: Entitlement): S
     onChange: (listener) => billing.onChange(listener),
     getStatus: () => status,
     checkExpiry: () => update(status.entitlement, status.pending),
-
-    onStatus(listener) {
-      listeners.add(listener);
-      return () => void listeners.delete(listener);
-    },
+    onStatus: listeners.add,
 
     async refresh() {
       const grantsBefore = grants;

@@ -5,8 +5,7 @@ import { Platform } from 'react-native';
 import { refused, toAppError } from '@/libs/app-error';
 import { encodeOpaqueJpeg } from '@/modules/opaque-jpeg';
 import { files } from '@/services/files';
-
-import type { CoverFiles } from './cover-files';
+import type { StoredFiles } from '@/services/stored-files';
 
 type Jpeg = Uint8Array<ArrayBuffer>;
 
@@ -58,7 +57,7 @@ async function pickJpeg(): Promise<Jpeg | null> {
 }
 
 /** Gives the stored cover's name, or null if nothing was picked. */
-export async function pickCover(covers: CoverFiles): Promise<string | null> {
+export async function pickCover(covers: StoredFiles): Promise<string | null> {
   const jpeg = await pickJpeg();
   return jpeg && covers.add(jpeg);
 }

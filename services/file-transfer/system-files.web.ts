@@ -36,8 +36,12 @@ export const systemFiles: SystemFiles = {
   async showOpenDialog() {
     const [asset] = (await getDocumentAsync({ base64: false })).assets ?? [];
     if (!asset?.file) return null;
-    URL.revokeObjectURL(asset.uri);
     // A browser reads the traveller's own file, and makes no copy.
-    return { ...sourceOf(asset.file), name: asset.name, discard: () => undefined };
+    return {
+      ...sourceOf(asset.file),
+      name: asset.name,
+      uri: async () => asset.uri,
+      discard: () => URL.revokeObjectURL(asset.uri),
+    };
   },
 };

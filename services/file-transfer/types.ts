@@ -9,6 +9,8 @@ export type Source = {
 
 export type PickedFile = Source & {
   name: string;
+  /** Where the app can copy it from, until it is discarded. */
+  uri(): Promise<string>;
   /** Removes the picker's copy, after which the file cannot be read. It never fails. */
   discard(): void;
 };

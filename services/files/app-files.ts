@@ -7,10 +7,15 @@ export type AppFiles = {
   write(path: string, bytes: Uint8Array<ArrayBuffer>): Promise<void>;
   /** Removes a file, or a folder with all that it holds. It need not exist. */
   remove(path: string): Promise<void>;
+  /** In bytes. A file that does not exist has 0. */
+  sizeOf(path: string): Promise<number>;
   /** An address from which an image can be shown. */
   address(path: string): Promise<string>;
   /** Reads a file that a picker or the image manipulator has produced. */
   readTemporary(uri: string): Promise<Uint8Array<ArrayBuffer>>;
+  sizeOfTemporary(uri: string): Promise<number>;
+  /** Copies a picker's file into the app's files, without loading it into memory. */
+  copyTemporary(uri: string, path: string): Promise<void>;
   /** Removes the copies that pickers, the image manipulator and backups leave behind. */
   clearCache(): Promise<void>;
   /** Removes the copies of covers that were kept for showing them. */

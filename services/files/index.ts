@@ -2,15 +2,15 @@ import { Directory, File, Paths } from 'expo-file-system';
 import { Image } from 'expo-image';
 
 import { AppError } from '@/libs/app-error';
-import { TRANSFER_CACHE } from '@/services/file-transfer/cache-folders';
+import { OUTGOING_FOLDER, PICKED_FOLDER } from '@/services/file-transfer/cache-folders';
 
 import type { AppFiles } from './app-files';
 
 const fileAt = (path: string): File => new File(Paths.document, path);
 const folderAt = (path: string): Directory => new Directory(Paths.document, path);
 
-// Where expo-image-picker, expo-image-manipulator and backups keep their copies.
-const CACHE_FOLDERS = ['ImagePicker', 'ImageManipulator', ...Object.values(TRANSFER_CACHE)];
+// Where Expo's pickers, its image manipulator and backups keep their copies.
+const CACHE_FOLDERS = ['ImagePicker', 'ImageManipulator', 'DocumentPicker', OUTGOING_FOLDER];
 
 export const files: AppFiles = {
   async list(path) {
@@ -32,12 +32,19 @@ export const files: AppFiles = {
     const { exists, isDirectory } = Paths.info(Paths.join(Paths.document, path));
     if (exists) (isDirectory ? folderAt(path) : fileAt(path)).delete();
   },
+  sizeOf: async (path) => fileAt(path).size,
   address: async (path) => fileAt(path).uri,
   readTemporary: (uri) => new File(uri).bytes(),
+  sizeOfTemporary: async (uri) => new File(uri).size,
+  async copyTemporary(uri, path) {
+    const [source, copy] = [new File(uri), fileAt(path)];
+    copy.parentDirectory.create({ intermediates: true, idempotent: true });
+    await source.copy(copy);
+    if (copy.size !== source.size) throw new AppError('disk-full');
+  },
   async clearCache() {
-    for (const name of CACHE_FOLDERS) {
-      const folder = new Directory(Paths.cache, name);
-      if (folder.exists) folder.delete();
+    for (const entry of Paths.cache.exists ? Paths.cache.list() : []) {
+      if (CACHE_FOLDERS.includes(entry.name) || PICKED_FOLDER.test(entry.name)) entry.delete();
     }
   },
   async clearImageCache() {

@@ -40,6 +40,16 @@ async function readPart(
   }
 }
 
+// eslint-disable-next-line no-restricted-globals -- a blob: address is the page's own memory
+const temporaryBlob = async (uri: string): Promise<Blob> => (await fetch(uri)).blob();
+
+async function writeFile(path: string, content: Blob | Uint8Array<ArrayBuffer>): Promise<void> {
+  const [folder, name] = await locate(path, true);
+  const stream = await (await folder.getFileHandle(name, { create: true })).createWritable();
+  await stream.write(content);
+  await stream.close();
+}
+
 async function unlessMissing(work: () => Promise<void>): Promise<void> {
   await work().catch((error: DOMException) => {
     if (error.name !== 'NotFoundError') throw error;
@@ -68,11 +78,11 @@ export const files: AppFiles = {
     await folderAt(path.split('/'), true);
   },
   read: (path) => readPart(path, 0),
-  async write(path, bytes) {
-    const [folder, name] = await locate(path, true);
-    const stream = await (await folder.getFileHandle(name, { create: true })).createWritable();
-    await stream.write(bytes);
-    await stream.close();
+  write: writeFile,
+  async sizeOf(path) {
+    let size = 0;
+    await unlessMissing(async () => void ({ size } = await blobAt(path)));
+    return size;
   },
   remove: (path) =>
     unlessMissing(async () => {
@@ -86,11 +96,12 @@ export const files: AppFiles = {
     return address;
   },
   async readTemporary(uri) {
-    // eslint-disable-next-line no-restricted-globals -- a blob: address is the page's own memory
-    const bytes = await (await fetch(uri)).arrayBuffer();
+    const bytes = await (await temporaryBlob(uri)).arrayBuffer();
     URL.revokeObjectURL(uri);
     return new Uint8Array(bytes);
   },
+  sizeOfTemporary: async (uri) => (await temporaryBlob(uri)).size,
+  copyTemporary: async (uri, path) => writeFile(path, await temporaryBlob(uri)),
   // A browser's pickers keep no copies.
   clearCache: async () => undefined,
   async clearImageCache() {

@@ -1,21 +1,24 @@
 // Hands a file or a text to the system's share sheet. Only a tap by the traveller leads here.
 import { Directory, File, Paths } from 'expo-file-system';
 import { shareAsync } from 'expo-sharing';
-import { Platform, Share } from 'react-native';
+import { Share } from 'react-native';
 
 import type { Deliver } from '@/services/file-transfer';
-import { TRANSFER_CACHE } from '@/services/file-transfer/cache-folders';
+import { OUTGOING_FOLDER } from '@/services/file-transfer/cache-folders';
 
 const READING_MS = 5 * 60_000;
 
 let shared = 0;
 
-/** Android closes the sheet before the other app has read the file, so a copy outlives it a while. */
+/**
+ * Sharing resolves before the file is finished with: on Android before the other app has read it, and
+ * on iOS when one app is cancelled while the sheet stays open. So a copy outlives it a while.
+ */
 async function lingeringCopy(
   uri: string,
   name: string,
 ): Promise<{ uri: string; removeLater(): void }> {
-  const folder = new Directory(Paths.cache, TRANSFER_CACHE.outgoing, `shared-${++shared}`);
+  const folder = new Directory(Paths.cache, OUTGOING_FOLDER, `shared-${++shared}`);
   folder.create({ intermediates: true, idempotent: true });
   const copy = new File(folder, name);
   await new File(uri).move(copy);
@@ -31,11 +34,11 @@ async function lingeringCopy(
 
 /** Null where files cannot be sent. The system does not tell whether the traveller went through. */
 export const sendFile: Deliver | null = async ({ uri, name, mimeType }) => {
-  const copy = Platform.OS === 'android' ? await lingeringCopy(uri, name) : null;
+  const copy = await lingeringCopy(uri, name);
   try {
-    await shareAsync(copy?.uri ?? uri, { mimeType, dialogTitle: name });
+    await shareAsync(copy.uri, { mimeType, dialogTitle: name });
   } finally {
-    copy?.removeLater();
+    copy.removeLater();
   }
   return 'saved';
 };

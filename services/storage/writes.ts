@@ -1,46 +1,58 @@
 import { coversDroppedBy, reverseWrite, type Operation, type Repository } from '@/db';
 import { AppError } from '@/libs/app-error';
-import type { CoverFiles } from '@/services/covers/cover-files';
+import type { StoredFiles } from '@/services/stored-files';
 
 export type Undoable<Result> = { result: Result; undo(): Promise<void> };
 
 export type Writes = {
-  /** As `repository.write`. What the undo needs, dropped covers included, is in memory only. */
+  /** As `repository.write`. Files that the write drops stay on disk a while, for the undo. */
   writeUndoably<A extends unknown[], R>(
     operation: Operation<A, R>,
     ...args: A
   ): Promise<Undoable<R>>;
 };
 
-/** From now on a cover's file goes with the last row that points at it. */
-export function followWrites(repository: Repository, covers: CoverFiles): Writes {
+/** Well beyond the time for which Undo is offered. A hold ends at the first write after it. */
+const HOLD_MS = 2 * 60_000;
+
+/** From now on a stored file is deleted with the last row that names it. */
+export function followWrites(repository: Repository, storedFiles: StoredFiles): Writes {
+  const holds = new Set<{ until: number; end(): void }>();
   let replacements = 0;
+
   repository.onWrite(async (report) => {
     if (report.everything) replacements += 1;
-    // A stray that stays is swept at the next start.
-    if (report.everything || coversDroppedBy(report).length > 0) await covers.sweep();
+    const expired = [...holds].filter(({ until }) => report.everything || until <= Date.now());
+    for (const hold of expired) hold.end();
+    // If this fails, the orphans are deleted at the next start.
+    if (report.everything || expired.length > 0 || coversDroppedBy(report).length > 0) {
+      await storedFiles.sweep();
+    }
   });
 
   return {
     writeUndoably: (operation, ...args) =>
-      covers.withoutSweeps(async () => {
+      storedFiles.withoutSweeps(async () => {
         const { result, report } = await repository.writeReported(operation, ...args);
         const replacementsBefore = replacements;
-        const photos = new Map<string, Uint8Array<ArrayBuffer>>();
-        for (const name of coversDroppedBy(report)) {
-          // The delete has happened, so a photo that cannot be read must not fail it.
-          await covers.read(name).then(
-            (bytes) => photos.set(name, bytes),
-            () => undefined,
-          );
-        }
+        const dropped = coversDroppedBy(report);
+        const endHold = storedFiles.hold(dropped);
+        const hold = {
+          until: Date.now() + HOLD_MS,
+          end() {
+            holds.delete(hold);
+            endHold();
+          },
+        };
+        if (dropped.length > 0) holds.add(hold);
 
         async function reverse(): Promise<void> {
-          // Nothing may come back into data that has since been restored or erased.
-          if (replacements !== replacementsBefore) throw new AppError('conflict');
-          await covers.withoutSweeps(async () => {
-            for (const [name, bytes] of photos) await covers.put(name, bytes);
+          // Nothing may come back without its files, or into data that was since restored or erased.
+          const filesGone = dropped.length > 0 && !holds.has(hold);
+          if (filesGone || replacements !== replacementsBefore) throw new AppError('conflict');
+          await storedFiles.withoutSweeps(async () => {
             await repository.write(reverseWrite, report);
+            hold.end();
           });
         }
 

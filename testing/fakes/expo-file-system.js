@@ -36,13 +36,17 @@ class Entry {
     return basename(this.path);
   }
 
+  get parentDirectory() {
+    return new Directory(uriOf(dirname(this.path)));
+  }
+
   delete() {
     step('delete', this.path);
     fs.rmSync(this.path, { recursive: true });
   }
 }
 
-export const FileMode = { ReadOnly: 'r', WriteOnly: 'w' };
+export const FileMode = { ReadOnly: 'r', WriteOnly: 'w', ReadWrite: 'rw', Truncate: 'wt' };
 
 export class File extends Entry {
   get exists() {
@@ -63,6 +67,10 @@ export class File extends Entry {
     writeWith(this.path, bytes, (part) => fs.writeFileSync(this.path, part));
   }
 
+  async copy({ path }) {
+    writeWith(path, fs.readFileSync(this.path), (part) => fs.writeFileSync(path, part));
+  }
+
   async bytes() {
     step('read', this.path);
     return new Uint8Array(fs.readFileSync(this.path));
@@ -76,7 +84,7 @@ export class File extends Entry {
   open(mode) {
     const { path } = this;
     step('open', path);
-    const descriptor = fs.openSync(path, mode === FileMode.ReadOnly ? 'r' : 'r+');
+    const descriptor = fs.openSync(path, { r: 'r', w: 'r+', rw: 'r+', wt: 'w' }[mode]);
     return {
       offset: 0,
       readBytes(length) {

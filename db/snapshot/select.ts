@@ -1,0 +1,57 @@
+import { DEFAULT_CATEGORIES } from '@/libs/records/category';
+import { DEFAULT_REMINDER_TIMES } from '@/libs/records/reminders';
+
+import { STORED_TABLES, type ListName, type Snapshot } from '@/db/registry';
+import { dropOrphans, linkedIds, mapLists, recordsOf } from './links';
+
+/** The trips that pass the test with their records, and everything that belongs to no trip. */
+export function filterTrips(snapshot: Snapshot, keep: (tripId: string) => boolean): Snapshot {
+  return mapLists(snapshot, (records, { list, ofTrip }) =>
+    ofTrip || list === 'trips' ? records.filter(({ id, tripId }) => keep(tripId ?? id)) : records,
+  );
+}
+
+/** Empties these lists, and drops or unlinks the records that linked to them. */
+export function withoutLists(snapshot: Snapshot, lists: ListName[]): Snapshot {
+  return dropOrphans(
+    mapLists(snapshot, (records, { list }) => (lists.includes(list) ? [] : records)),
+  );
+}
+
+function idsLinkedIn(snapshot: Snapshot, target: ListName): Set<string> {
+  const ids = new Set<string>();
+  for (const { list, links } of STORED_TABLES) {
+    for (const link of links.filter(({ to }) => to === target)) {
+      for (const record of recordsOf(snapshot, list)) {
+        for (const id of linkedIds(record, link)) ids.add(id);
+      }
+    }
+  }
+  return ids;
+}
+
+/** Leaves out what the trips do not need, such as unused categories and the reminder times. */
+export function tripsAlone(snapshot: Snapshot): Snapshot {
+  const needed = mapLists(snapshot, (records, { list, ofTrip }) => {
+    if (ofTrip || list === 'trips') return records;
+    const used = idsLinkedIn(snapshot, list);
+    return records.filter(({ id }) => used.has(id));
+  });
+  return { ...needed, reminderTimes: DEFAULT_REMINDER_TIMES };
+}
+
+/** True of what a new phone holds, of which nothing can be lost. */
+export function isUntouched(snapshot: Snapshot): boolean {
+  const choices = (list: typeof DEFAULT_CATEGORIES, times: Snapshot['reminderTimes']): string =>
+    JSON.stringify([
+      list.map(({ name, icon }) => [name, icon]),
+      times.nightlyTime,
+      times.weeklyDay,
+      times.weeklyTime,
+    ]);
+  return (
+    STORED_TABLES.every(({ list }) => list === 'categories' || snapshot[list].length === 0) &&
+    choices(snapshot.categories, snapshot.reminderTimes) ===
+      choices(DEFAULT_CATEGORIES, DEFAULT_REMINDER_TIMES)
+  );
+}
