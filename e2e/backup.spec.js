@@ -31,7 +31,7 @@ test('a backup with covers restores whole into a fresh profile, beyond the free 
     buffer,
   });
   await expect(fresh.dialog.last()).toContainText(
-    'holds 3 trips, 7 plans, 6 expenses and 3 cover photos',
+    '3 trips, 7 plans, 6 expenses and 3 cover photos',
   );
   await fresh.answer('Restore');
   await expect(cards(fresh)).toHaveText(await cards(app).allTextContents());
@@ -53,7 +53,7 @@ test('a bad file is refused with its cause, and changes nothing', async ({ app }
     [Buffer.from('a shopping list, and nothing more'), /not a backup/],
     [
       backupOf([{ endDate: '2027-06-01' }]).buffer,
-      /In trip 1 \(“Lisbon”\), the end date must be .* not before the start/,
+      /Record 1 of “trips”.* “Lisbon”. The field “endDate” is not valid/,
     ],
   ]) {
     await app.pickFile('Restore from a backup', { ...good, buffer });

@@ -24,7 +24,7 @@ test('a restore asks to send notifications if a trip has reminders on', async ()
   await launchWith(() => '/');
   device.pickedFile = SAMPLE_FILE;
   await tap('Restore from a backup');
-  expect(await answer('Restore')).toContain('holds 2 trips, 2 plans, 3 expenses and 1 cover photo');
+  expect(await answer('Restore')).toContain('2 trips, 2 plans, 3 expenses and 1 cover photo');
   await waitFor(() => expect(system.pending.size).toBeGreaterThan(0));
   expect(system.prompts).toBe(1);
 });
@@ -49,9 +49,15 @@ test('a companion’s trip can only be added, and a full disk can be tried again
 
 test('Cancel stops a backup, and the next one is saved', async () => {
   await withOwnTrip('/settings');
+  await shows(/^Save a backup/);
   device.pickedFolder = mkdtempSync(onDevice('outside', 'backup-'));
-  // The work waits for a timer after its first report, and here timers run only when told to.
+  // A slow disk brings the cover up. The work then waits for a timer, which runs only when told to.
+  device.onStep = (_kind, label) => {
+    if (/^create .*zip/.test(label)) jest.advanceTimersByTime(200);
+  };
   await tap(/^Save a backup/);
+  device.onStep = null;
+  expect(screen.queryByRole('button', { name: /^Save a backup/ })).toBeNull();
   await act(async () => fireEvent.press(screen.getByRole('button', { name: 'Cancel' })));
   await waitFor(() => expect(screen.queryByText('Saving the backup…')).toBeNull());
   expect(readdirSync(device.pickedFolder)).toEqual([]);
@@ -69,7 +75,7 @@ test('saving says which photo it left out', async () => {
   await launch('/settings');
   device.pickedFolder = onDevice('outside');
   await tap(/^Save a backup/);
-  expect(await answer('OK')).toContain('Backup saved The cover photo of “Lisbon” is left out');
+  expect(await answer('OK')).toContain('Backup saved The cover photo of “Lisbon” is missing');
 });
 
 test('deleting a trip that an earlier copy holds says so, and can delete it there too', async () => {

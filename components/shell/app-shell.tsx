@@ -16,7 +16,7 @@ import { createCache } from '@/hooks/cache';
 import { useStartUp } from '@/hooks/use-start-up';
 
 import { startLanguage } from './language';
-import { ProgressCover } from './progress-cover';
+import { ProgressCover, UnderProgressCover } from './progress-cover';
 import { ScreenStack } from './screen-stack';
 import { StartFailureScreen } from './start-failure-screen';
 
@@ -36,8 +36,9 @@ function Screens(): ReactElement | null {
   return (
     app && (
       <OpenAppContext value={app}>
-        <ScreenStack />
-
+        <UnderProgressCover>
+          <ScreenStack />
+        </UnderProgressCover>
         <ProgressCover />
         <DamageWatch />
       </OpenAppContext>

@@ -1,5 +1,5 @@
 import { t } from '@lingui/core/macro';
-import { useEffect, useEffectEvent, type ReactElement } from 'react';
+import { useEffect, useEffectEvent, type ReactElement, type ReactNode } from 'react';
 import { BackHandler, Platform, StyleSheet, View } from 'react-native';
 
 import { Button } from '@/components/ui/controls/button';
@@ -7,7 +7,7 @@ import { Card } from '@/components/ui/display/card';
 import { layout, SPACE, themed, usePalette } from '@/components/ui/theme';
 import { Track } from '@/components/ui/display/track';
 import { Text } from '@/components/ui/display/text';
-import { useProgress } from '@/hooks/use-long-work';
+import { useIsWorking, useProgress } from '@/hooks/use-long-work';
 
 /** Android's Back cancels the work if it still can, and never reaches the screen under the cover. */
 function useBackCancels(covering: boolean, cancel?: () => void): void {
@@ -20,6 +20,15 @@ function useBackCancels(covering: boolean, cancel?: () => void): void {
     });
     return () => listener.remove();
   }, [covering]);
+}
+
+/** Hides the screens from a screen reader during long work, which on Android no overlay does. */
+export function UnderProgressCover({ children }: { children: ReactNode }): ReactElement {
+  return (
+    <View aria-hidden={useIsWorking()} collapsable={false} style={layout.fill}>
+      {children}
+    </View>
+  );
 }
 
 /** Covers the app during long work. Not a modal, which on iOS would hold up the next dialog. */

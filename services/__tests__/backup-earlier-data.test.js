@@ -7,11 +7,23 @@ import {
   getSettings,
   listEarlierCopies,
   listEarlierCopiesOf,
+  restoreSnapshot,
   saveReminderTimes,
 } from '@/db';
+import { expense } from '@/db/schema';
 import { saveEarlierCopy } from '@/services/backup';
 import { eraseAllData } from '@/services/storage/erase';
-import { bringBack, everything, quiet, restoreFile, savedBy, saveToFile } from '@/testing/backup';
+import {
+  addFrom,
+  bringBack,
+  everything,
+  openEarlier,
+  pickFile,
+  quiet,
+  restoreFile,
+  savedBy,
+  saveToFile,
+} from '@/testing/backup';
 import { spoilPage, whileOpen } from '@/testing/damage/harm';
 import { filesHolding } from '@/testing/inspect';
 import { addSample } from '@/testing/sample';
@@ -124,4 +136,28 @@ test('a copy is saved as a backup although its page has been damaged', async () 
   whileOpen((path, database) => spoilPage(path, database.prepare(root).pluck().get()));
   await restoreFile(storage, await savedBy(() => saveEarlierCopy(storage, copy, quiet)));
   expect(await everything(storage)).toEqual(mine);
+});
+
+test('nothing is replaced unless its earlier copy reads back', async () => {
+  await storage.repository.write(
+    async (tx) => void (await tx.update(expense).set({ currency: 'ZZZ' })),
+  );
+  const before = await everything(storage);
+  const { snapshot } = await pickFile(OTHER_FILE);
+  await expect(storage.repository.write(restoreSnapshot, snapshot)).rejects.toMatchObject({
+    fault: 'damaged',
+  });
+  expect([await everything(storage), await copies()]).toEqual([before, []]);
+});
+
+test('getting one’s own trips back is free, but a second copy of one is not', async () => {
+  const file = await saveToFile(storage);
+  storage = await openTestStorage({ premium: false });
+  await restoreFile(storage, file);
+  await restoreFile(storage, OTHER_FILE);
+  await addFrom(storage, await openEarlier(storage));
+  expect(await storage.repository.read(countContents)).toMatchObject({ trips: 4 });
+  await expect(addFrom(storage, await openEarlier(storage))).rejects.toMatchObject({
+    perk: 'trips',
+  });
 });

@@ -3,6 +3,7 @@ import fc from 'fast-check';
 import { unzipSync } from 'fflate';
 import { readFileSync, writeFileSync } from 'node:fs';
 
+import { countContents } from '@/db';
 import { isBlank } from '@/libs/text/text';
 import { addFile, everything, pickFile, restoreFile, saveToFile } from '@/testing/backup';
 import { onDevice, openTestStorage } from '@/testing/storage';
@@ -88,4 +89,17 @@ test('any text', async () => {
     }),
     { seed: 4217, numRuns: 40 },
   );
+});
+
+test('one that is above the second release’s 24 MB', async () => {
+  const document = JSON.parse(JSON_TEXT);
+  const note = 'x'.repeat(2000);
+  document.items.push(
+    ...Array.from({ length: 12_500 }, (_, id) => ({ ...document.items[0], id: `${id}`, note })),
+  );
+  const storage = await openTestStorage();
+  const file = onDevice('outside', 'trips.json');
+  writeFileSync(file, JSON.stringify(document));
+  await restoreFile(storage, file);
+  expect(await storage.repository.read(countContents)).toMatchObject({ items: 12_502 });
 });

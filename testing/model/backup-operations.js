@@ -84,7 +84,8 @@ function addOneTrip(world, dice, source, open, { returning }) {
     );
   }
   const mostExpenses = returning ? Infinity : Math.max(20, replaced?.expenses.length ?? 0);
-  if (!world.premium && ((!replaced && trips.length > 0) || trip.expenses.length > mostExpenses)) {
+  const needsRoom = !replaced && trips.length > 0 && (!returning || mine);
+  if (!world.premium && (needsRoom || trip.expenses.length > mostExpenses)) {
     return Object.assign(write, { fault: 'needs-premium' });
   }
 
