@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { useNavigation } from 'expo-router';
 import { usePreventRemove } from 'expo-router/react-navigation';
 import { useRef, useState, type ReactElement } from 'react';
@@ -14,9 +15,17 @@ import { SPACE } from '@/components/ui/theme';
 import { useRegion } from '@/hooks/use-clock';
 import { itemForm, itemFormOf } from '@/libs/forms/item';
 import type { OfferedPlan } from '@/libs/imports/offers';
+import {
+  correctionKeys,
+  type Correction,
+  type Corrections,
+} from '@/libs/itinerary/paste/corrections';
+import type { PastedPlan } from '@/libs/itinerary/paste/read-plans';
 
 import { TitleField, WhenFields } from './item-fields';
 import type { PlannedTrip } from './trip-day-picker';
+
+const NOTE_PREVIEW_LENGTH = 80;
 
 type FixProps = PickerProps<OfferedPlan> & { trip: PlannedTrip; plan: OfferedPlan };
 
@@ -33,12 +42,12 @@ function FixSheet({ trip, plan, onClosed }: FixProps): ReactElement {
   });
   return (
     <PickerSheet
-      title="Fix plan"
+      title={t`Fix plan`}
       onClosed={onClosed}
       action={(pick) => (
         <SubmitButton
           form={form}
-          label="Done"
+          label={t`Done`}
           onPress={() => pick(rules.parse(form.getValues()))}
         />
       )}
@@ -56,24 +65,42 @@ function FixSheet({ trip, plan, onClosed }: FixProps): ReactElement {
   );
 }
 
-type Props = { trip: PlannedTrip; read: OfferedPlan[]; onBack(): void };
+type Props = {
+  trip: PlannedTrip;
+  read: PastedPlan[];
+  corrections: Corrections;
+  onCorrect(key: string, correction: Correction): void;
+  onBack(): void;
+};
 
-export function PastePreview({ trip, read, onBack }: Props): ReactElement {
+function remarkOn({ guess, isHeading, note }: PastedPlan): string | undefined {
+  if (isHeading) return t`Looks like a heading`;
+  if (guess === 'afternoon') return t`Time guessed: read as PM`;
+  if (guess === 'morning') return t`Time guessed: read as AM`;
+  if (guess === 'past-midnight') return t`Day guessed: read as after midnight`;
+  const details = note?.replaceAll('\n', ' · ').slice(0, NOTE_PREVIEW_LENGTH);
+  return details ? t`Note: ${details}` : undefined;
+}
+
+export function PastePreview({ trip, read, corrections, onCorrect, onBack }: Props): ReactElement {
   const navigation = useNavigation();
-  const [plans, setPlans] = useState(read);
   const [fixing, setFixing] = useState(-1);
   const added = useRef(false);
-  // Any way back leads to the text, which asks before it is thrown away.
+  // Going back in any way shows the text again, which asks before it is discarded.
   useBrowserBack('screen', onBack);
   usePreventRemove(true, ({ data }) =>
     added.current ? navigation.dispatch(data.action) : onBack(),
   );
 
+  const keys = correctionKeys(read);
+  const correctionAt = (index: number): Correction => corrections[keys[index] ?? ''] ?? {};
+  const correct = (index: number, change: Correction): void => onCorrect(keys[index] ?? '', change);
+  const plans = read.map((each, index): PastedPlan => correctionAt(index).plan ?? each);
   const plan = plans[fixing];
   return (
     <>
       <PlanPreview
-        title="Paste plans"
+        title={t`Paste plans`}
         trip={trip}
         plans={plans}
         onEdit={setFixing}
@@ -86,7 +113,7 @@ export function PastePreview({ trip, read, onBack }: Props): ReactElement {
           plan={plan}
           onClosed={(fixed) => {
             setFixing(-1);
-            if (fixed) setPlans(plans.map((each, index) => (index === fixing ? fixed : each)));
+            if (fixed) correct(fixing, { plan: fixed });
           }}
         />
       )}

@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { getStringAsync } from 'expo-clipboard';
 import { useEffect, useState, type ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
@@ -18,14 +19,16 @@ import { useHandedText } from '@/hooks/use-items';
 import { useTrip } from '@/hooks/use-trips';
 import type { Day } from '@/libs/days/days';
 import { pasteForm, type PasteForm } from '@/libs/forms/item-lines';
-import type { OfferedPlan } from '@/libs/imports/offers';
-import { readPlans } from '@/libs/itinerary/paste/read-plans';
+import type { Correction, Corrections } from '@/libs/itinerary/paste/corrections';
+import { readPlans, type PastedPlan } from '@/libs/itinerary/paste/read-plans';
 import { openingDay } from '@/libs/itinerary/timeline';
 
+import { tripDayLabel } from './day-words';
 import { PastePreview } from './paste-preview';
-import { planDayLabel, TripDayPicker, type PlannedTrip } from './trip-day-picker';
+import { TripDayPicker, type PlannedTrip } from './trip-day-picker';
 
-const EXAMPLE = 'Day 1\n9:00 Grand Palace\nLunch by the river\n18:40 – 07:15 Night train';
+const example = (): string =>
+  t`Day 1\n9:00 Grand Palace\nLunch by the river\n18:40 – 07:15 Night train`;
 
 function FirstDayField({
   form,
@@ -38,28 +41,29 @@ function FirstDayField({
   const { value, onChange } = useField(form, 'day');
   return (
     <SelectField<Day | null>
-      label="Day"
-      shown={planDayLabel(trip, value, locale)}
-      hint="For the lines before the first day or date in the text."
+      label={t`Day`}
+      shown={tripDayLabel(trip, value, locale)}
+      hint={t`For the lines before the first day or date in the text.`}
       onPick={(day) => onChange(day ?? value)}
-      picker={(props) => <TripDayPicker {...props} title="Day" trip={trip} selected={value} />}
+      picker={(props) => <TripDayPicker {...props} title={t`Day`} trip={trip} selected={value} />}
     />
   );
 }
 
 function Paste({ trip, day }: { trip: PlannedTrip; day: Day }): ReactElement {
-  const { locale } = useRegion();
+  const region = useRegion();
   const handedText = useHandedText();
-  const [plans, setPlans] = useState<OfferedPlan[] | null>(null);
+  const [plans, setPlans] = useState<PastedPlan[] | null>(null);
+  const [corrections, setCorrections] = useState<Corrections>({});
   const form = useEditorForm({
     initial: { text: '', day },
     restored: { text: handedText.get() },
     rules: pasteForm,
     parent: links.trip(trip.id),
     async save(pasted) {
-      const read = readPlans(pasted.text, trip, pasted.day, locale);
+      const read = readPlans(pasted.text, trip, pasted.day, region);
       if (read.length > 0) setPlans(read);
-      else showToast('info', 'No plans in this text', 'Write each plan on a line under its day.');
+      else showToast('info', t`No plans in this text`, t`Write each plan on a line under its day.`);
       return false;
     },
   });
@@ -69,25 +73,38 @@ function Paste({ trip, day }: { trip: PlannedTrip; day: Day }): ReactElement {
     const copied = await getStringAsync().catch(() => '');
     if (copied) form.set({ text: [form.getValues().text, copied].filter(Boolean).join('\n') });
     else
-      showToast('info', 'Nothing was pasted', 'Copy your plans, then paste them into the field.');
+      showToast('info', t`Nothing was pasted`, t`Copy your plans, then paste them into the field.`);
   }
 
-  if (plans) return <PastePreview trip={trip} read={plans} onBack={() => setPlans(null)} />;
+  const correct = (key: string, change: Correction): void =>
+    setCorrections((all) => ({ ...all, [key]: { ...all[key], ...change } }));
+
+  if (plans) {
+    return (
+      <PastePreview
+        trip={trip}
+        read={plans}
+        corrections={corrections}
+        onCorrect={correct}
+        onBack={() => setPlans(null)}
+      />
+    );
+  }
   return (
-    <FormSheet title="Paste plans" saveLabel="Preview" form={form}>
+    <FormSheet title={t`Paste plans`} saveLabel={t`Preview`} form={form}>
       <Button
         look="tinted"
         icon="clipboard"
-        label="Paste from clipboard"
+        label={t`Paste from clipboard`}
         onPress={() => void pasteClipboard()}
       />
       <FormTextField
         multiline
         form={form}
         name="text"
-        label="Plans"
-        placeholder={EXAMPLE}
-        hint="One plan on each line, from a message, a document or a spreadsheet."
+        label={t`Plans`}
+        placeholder={example()}
+        hint={t`One plan on each line, from a message, a document or a spreadsheet.`}
         autoCorrect={false}
         style={styles.text}
       />

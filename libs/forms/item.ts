@@ -2,10 +2,12 @@ import * as z from 'zod/mini';
 
 import { shiftDay, type Day } from '@/libs/days/days';
 import { readTime, timeLabel } from '@/libs/days/times';
-import { inLikelyHalf, takeTimes, type WrittenTimes } from '@/libs/itinerary/paste/written-times';
+import { EARLY_MORNING } from '@/libs/itinerary/paste/time-order';
+import { findTimes, inLikelyHalf, type WrittenTimes } from '@/libs/itinerary/paste/written-times';
 import { nightsOf } from '@/libs/itinerary/spans';
 import { rule } from '@/libs/records/fields';
 import { itemChecks, itemShape, type ItemFields } from '@/libs/records/item';
+import { problem } from '@/libs/records/problems';
 import { isBlank } from '@/libs/text/text';
 
 import { typedTime } from './typed-time';
@@ -35,12 +37,12 @@ function timesInTitle(
   savedTitle: string,
 ): (WrittenTimes & { rest: string }) | null {
   const mayHaveTime = form.title !== savedTitle && isBlank(form.startTime + form.endTime);
-  const written = mayHaveTime ? takeTimes(form.title.trim()) : null;
+  const written = mayHaveTime ? findTimes(form.title.trim()) : null;
   if (!written || isBlank(written.rest)) return null;
   return { ...inLikelyHalf(written, written.rest), rest: written.rest };
 }
 
-/** What the fields come to if the title starts with a time, and no time has been given below it. */
+/** The form with a time moved from the title's start or end into its fields, if those are empty. */
 export function withTitleTime(
   form: ItemForm,
   savedTitle: string,
@@ -65,15 +67,14 @@ export function mayEndNextDay(form: ItemForm, uses24Hours: boolean): boolean {
   return 'time' in start && 'time' in end && end.time <= start.time;
 }
 
-/** `savedTitle` is left as it is, even if it starts with a time. */
+/** `savedTitle` is left as it is, even if it has a time in it. */
 export function itemForm(
   uses24Hours: boolean,
   savedTitle = '',
 ): z.ZodMiniType<ItemFields, ItemForm> {
   const time = typedTime(uses24Hours);
   const needsDay = rule<{ dayDate: Day | null; nights: number }>(
-    ({ dayDate, nights }) =>
-      !dayDate && nights > 0 && 'A plan that ends on a later day needs a day.',
+    ({ dayDate, nights }) => !dayDate && nights > 0 && problem({ code: 'span-needs-day' }),
     'dayDate',
   );
   const fields = z
@@ -82,13 +83,14 @@ export function itemForm(
   const typed = z.transform((entered: ItemForm, { issues }): z.input<typeof fields> => {
     const { unsure, start = '' } = timesInTitle(entered, savedTitle) ?? {};
     // On a 12-hour clock, "9:00" is taken for the morning, but "2:30" could be either.
-    if (unsure && !uses24Hours && start < '07:00') {
-      const message = `Is ${start.slice(1)} AM or PM?`;
+    if (unsure && !uses24Hours && start < EARLY_MORNING) {
+      const message = problem({ code: 'am-or-pm', time: start.slice(1) });
       issues.push({ code: 'custom', input: entered, path: ['title'], message });
     }
     const form = withTitleTime(entered, savedTitle, uses24Hours) ?? entered;
     const endDay = form.dayDate && form.nights > 0 ? shiftDay(form.dayDate, form.nights) : null;
-    return { ...form, title: form.title.replace(/\s*\n\s*/g, ' '), endDay };
+    const lines = form.title.split('\n').map((line) => line.trim());
+    return { ...form, title: lines.filter(Boolean).join(' '), endDay };
   });
   return z.pipe(typed, fields) as z.ZodMiniType<ItemFields, ItemForm>;
 }

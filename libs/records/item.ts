@@ -10,11 +10,12 @@ import {
   textRule,
   timeRule,
 } from './fields';
+import { problem } from './problems';
 
 export const itemShape = {
   /** Null for an idea that has no day yet. */
   dayDate: z.nullable(dayRule),
-  title: textRule('itemTitle', 'Give the plan a title.'),
+  title: textRule('itemTitle', problem({ code: 'no-plan-title' })),
   startTime: z.nullable(timeRule),
   /** Null unless the plan ends on a later day than it starts. */
   endDay: z.nullable(dayRule),
@@ -27,16 +28,12 @@ export type ItemFields = z.infer<z.ZodMiniObject<typeof itemShape>>;
 export const itemChecks = [
   rule<ItemFields>(
     ({ startTime, endTime, endDay }) =>
-      !endDay &&
-      startTime &&
-      endTime &&
-      endTime <= startTime &&
-      'The end must be later than the start.',
+      !endDay && startTime && endTime && endTime <= startTime && problem({ code: 'end-not-later' }),
     'endTime',
   ),
   rule<ItemFields>(
     ({ dayDate, endDay }) =>
-      endDay && !(dayDate && dayDate < endDay) && 'The last day must be later than the first.',
+      endDay && !(dayDate && dayDate < endDay) && problem({ code: 'last-day-not-later' }),
     'endDay',
   ),
 ];
@@ -53,9 +50,7 @@ export const itemRecord = z
     /** Identifies the calendar event that it was imported from. */
     calendarUid: z._default(z.nullable(z.string().check(z.maxLength(300))), null),
   })
-  .check(
-    rule(({ done, doneAt }) => done !== (doneAt !== null) && 'Must agree with done.', 'doneAt'),
-  );
+  .check(rule(({ done, doneAt }) => done !== (doneAt !== null) && 'done-mismatch', 'doneAt'));
 export type Item = z.infer<typeof itemRecord>;
 
 /** What a line of a day needs to be placed and named. */

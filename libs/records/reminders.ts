@@ -4,7 +4,7 @@ import { timeRule } from './fields';
 
 export const reminderTimesRules = z.object({
   nightlyTime: timeRule,
-  weeklyDay: z.literal([0, 1, 2, 3, 4, 5, 6], 'Not a weekday.') as z.ZodMiniType<number, number>,
+  weeklyDay: z.literal([0, 1, 2, 3, 4, 5, 6]) as z.ZodMiniType<number, number>,
   weeklyTime: timeRule,
 });
 export type ReminderTimes = z.infer<typeof reminderTimesRules>;

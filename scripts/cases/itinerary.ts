@@ -15,13 +15,20 @@ export const itineraryRunners: Runners = {
     );
   },
   'plan-lines'(input: { text: string; locale: string; trip: Range; into: Day }) {
-    const plans = readPlans(input.text, datesOf(input.trip), input.into, input.locale);
-    return plans.map(({ dayDate, startTime, endDay, endTime, title }) => ({
-      day: dayDate,
-      start: startTime,
-      endDay,
-      end: endTime,
-      title,
-    }));
+    const { locale } = input;
+    const { hour12 } = new Intl.DateTimeFormat(locale, { hour: 'numeric' }).resolvedOptions();
+    const plans = readPlans(input.text, datesOf(input.trip), input.into, {
+      locale,
+      uses24Hours: !hour12,
+    });
+    return plans
+      .filter(({ isHeading }) => !isHeading)
+      .map(({ dayDate, startTime, endDay, endTime, title }) => ({
+        day: dayDate,
+        start: startTime,
+        endDay,
+        end: endTime,
+        title,
+      }));
   },
 };

@@ -1,4 +1,5 @@
 import { itemForm, itemFormOf, mayEndNextDay, NO_TEXT } from '@/libs/forms/item';
+import { problem } from '@/libs/records/problems';
 
 const typed = (changes) => ({ ...NO_TEXT, dayDate: '2027-03-02', ...changes });
 const parse = (changes, savedTitle) => itemForm(true, savedTitle).parse(typed(changes));
@@ -7,6 +8,9 @@ test.each([
   ['9:30 Museum', { title: 'Museum', startTime: '09:30', endTime: null }],
   ['7:30 Dinner', { title: 'Dinner', startTime: '19:30' }],
   ['10pm-6am Bus', { title: 'Bus', startTime: '22:00', endTime: '06:00', endDay: '2027-03-03' }],
+  ['Dinner 7pm', { title: 'Dinner', startTime: '19:00' }],
+  ['Museum 10:00-12:30', { title: 'Museum', startTime: '10:00', endTime: '12:30' }],
+  ['Tram 28', { title: 'Tram 28', startTime: null }],
   ['7-Eleven', { title: '7-Eleven', startTime: null }],
   ['9:30', { title: '9:30', startTime: null }],
   ['Two\nlines', { title: 'Two lines' }],
@@ -22,7 +26,9 @@ test('a title keeps its time if a time is given below it, or if it was saved tha
 
 test('on a 12-hour phone, a time in the title that could be either half is asked about', () => {
   const { error } = itemForm(false).safeParse(typed({ title: '2:30 Nap' }));
-  expect(error.issues).toMatchObject([{ path: ['title'], message: 'Is 2:30 AM or PM?' }]);
+  expect(error.issues).toMatchObject([
+    { path: ['title'], message: problem({ code: 'am-or-pm', time: '2:30' }) },
+  ]);
   expect(itemForm(false).parse(typed({ title: '2:30pm Nap' })).startTime).toBe('14:30');
 });
 

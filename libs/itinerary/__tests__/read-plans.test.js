@@ -1,13 +1,15 @@
 import fc from 'fast-check';
 
-import { pasteForm } from '@/libs/forms/item-lines';
+import { correctionKeys } from '@/libs/itinerary/paste/corrections';
+import { PASTE_LIMITS, pasteProblem } from '@/libs/itinerary/paste/limits';
 import { readPlans } from '@/libs/itinerary/paste/read-plans';
 import { itemRules } from '@/libs/records/item';
 
 import { dates, forAll } from '@/testing/properties';
 
 const TRIP = dates('2027-03-01', '2027-03-21');
-const read = (text, locale = 'en-GB') => readPlans(text, TRIP, '2027-03-02', locale);
+const read = (text, locale = 'en-GB') =>
+  readPlans(text, TRIP, '2027-03-02', { locale, uses24Hours: locale !== 'en-US' });
 const textOf = (plans) =>
   plans.flatMap(({ title, location, note }) => [title, location, note]).join(' ');
 
@@ -27,6 +29,7 @@ const STRUCTURE = [
     '31/2',
     '5/3/27',
   ],
+  ...['\n  ', '\n\t', '\nSeat: ', '\nXK42PQ\n', '9時', '午後3時半', '23:00', '1:00', ':\n'],
   ...['\nDate\tTime\tPlan\tWhere\tCost\n', '\n| Day | Morning | Evening |\n', 'https://a.example'],
 ];
 /** Words that no rule reads, so that each must come out in a title, a location or a note. */
@@ -93,11 +96,70 @@ test('emoji and joined scripts stay as they were written', () => {
 });
 
 test('1,000 lines are read, empty ones aside, and more are refused with their number', () => {
-  const problem = (text) =>
-    pasteForm.safeParse({ text, day: '2027-03-02' }).error?.issues[0].message;
   expect(read('Walk\n\n'.repeat(1000))).toHaveLength(1000);
-  expect(problem('Walk\n\n'.repeat(1000))).toBeUndefined();
-  expect(problem('Walk\r\n'.repeat(1001))).toMatch('1,001, and the limit is 1,000');
+  expect(pasteProblem('Walk\n\n'.repeat(1000))).toBeNull();
+  for (const end of ['\r\n', '\v', '\u2028']) {
+    expect(pasteProblem(`Walk${end}`.repeat(1001))).toMatchObject({
+      code: 'too-many-lines',
+      count: 1001,
+    });
+  }
+});
+
+test.each([
+  ['a\t', 245_000, 'too-many-columns'],
+  ['|a', 245_000, 'too-many-columns'],
+  ['a\t"b\nc"\t', 900, 'too-many-columns'],
+  ['1.', 245_000, 'line-too-long'],
+  ['a', 500_001, 'paste-too-long'],
+  [' \n', 10, 'empty-paste'],
+])('%j repeated %i times is refused as %s', (piece, times, code) => {
+  expect(pasteProblem(piece.repeat(times))).toMatchObject({ code });
+});
+
+test('a piece repeated up to the limits is refused, or gives plans that can be saved', () => {
+  const anyRepeated = fc.array(fc.constantFrom(...STRUCTURE, 'a', '1', ' '), {
+    minLength: 1,
+    maxLength: 3,
+  });
+  forAll(
+    [anyRepeated, fc.constantFrom(50, PASTE_LIMITS.lineLength, PASTE_LIMITS.characters)],
+    (pieces, length) => {
+      const piece = pieces.join('');
+      const text = piece.repeat(length / piece.length);
+      if (!pasteProblem(text)) expectStorable(read(text));
+    },
+    60,
+  );
+});
+
+test('headings are marked, and details go in the note of the plan above', () => {
+  const text =
+    'Day 3 (Sintra)\nMorning:\n- 9:15 Train\nBooking ref: XK42PQ\n- Castle\n  - good shoes';
+  expect(read(text).map(({ title, note, isHeading }) => [title, note, isHeading])).toEqual([
+    ['(Sintra)', null, true],
+    ['Morning:', null, true],
+    ['Train', 'Booking ref: XK42PQ', false],
+    ['Castle', 'good shoes', false],
+  ]);
+});
+
+test.each([
+  [
+    'en-US',
+    '10:00 Monastery\n6:00 Bar\n9pm Show\n1:00 Club',
+    [undefined, 'afternoon', undefined, 'past-midnight'],
+  ],
+  ['en-GB', '10:00 Monastery\n6:00 Bar', [undefined, 'morning']],
+  ['en-GB', '6:00 Run\n14:00 Museum', [undefined, undefined]],
+])('on %s, the guesses in %j are marked', (locale, text, guesses) => {
+  expect(read(text, locale).map(({ guess }) => guess)).toEqual(guesses);
+});
+
+test('a row keeps its key when other lines change, and equal rows have their own', () => {
+  const before = correctionKeys(read('Walk\nLunch\nWalk'));
+  expect(new Set(before).size).toBe(3);
+  expect(correctionKeys(read('Coffee\nWalk\nLunch\nWalk')).slice(1)).toEqual(before);
 });
 
 test('a text with only headings has no plans', () => {

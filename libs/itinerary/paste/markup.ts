@@ -15,6 +15,7 @@ const MESSAGE_STAMP = /^\[(?=[^\]]*\d:\d\d)(?=[^\]]*\d[/.-]\d)[^\]]*,[^\]]*\] [^
 
 /** The text without Markdown's emphasis, and what belongs in a note: link addresses and a sender. */
 export function withoutMarkdown(written: string): { text: string; asides: string[] } {
+  if (written === '') return { text: '', asides: [] };
   const unstamped = skip(MESSAGE_STAMP, written);
   const asides = [written.slice(0, written.length - unstamped.length).replace(/: $/, '')];
   const text = unstamped
@@ -28,9 +29,15 @@ export function withoutMarkdown(written: string): { text: string; asides: string
   return { text: text.trim(), asides: asides.filter(Boolean) };
 }
 
+const MOST_BULLETS = 10;
+
 export function withoutBullets(text: string): string {
   let rest = text;
-  for (let mark; (mark = take(BULLET, rest) ?? take(CHECKBOX, rest));) rest = mark.rest;
+  for (let count = 0; count < MOST_BULLETS; count += 1) {
+    const mark = take(BULLET, rest) ?? take(CHECKBOX, rest);
+    if (!mark) break;
+    rest = mark.rest;
+  }
   return rest;
 }
 

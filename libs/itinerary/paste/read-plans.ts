@@ -1,28 +1,20 @@
-import { shiftDay, type Day, type Time, type TripDates } from '@/libs/days/days';
+import { shiftDay, type Day, type TripDates } from '@/libs/days/days';
 import type { OfferedPlan } from '@/libs/imports/offers';
 import { withoutDirectionMarks } from '@/libs/text/digits';
 import { storable } from '@/libs/text/text';
 
 import { fitted } from './fit';
 import { saysSomething } from './markup';
+import { outlined, type Line } from './outline';
 import { readRow } from './read-row';
 import { rowsOf, type Column } from './tables';
+import { withTimesForwards, type TimeGuess } from './time-order';
 import { dateStyleOf, type DateStyle } from './written-dates';
-import { inLikelyHalf, type WrittenTimes } from './written-times';
 
 const ON_24_HOUR_CLOCK = /(?:^|\s)(?:0\d|1[3-9]|2[0-3])[:.h]\d\d\b/;
-const ADDRESS = /^(https?:\/\/|www\.)\S+$/i;
 
-type Line = {
-  day: Day;
-  lastDay?: Day;
-  times?: WrittenTimes;
-  title: string;
-  /** It has no words, so its title is the time as it was written. */
-  onlyTime?: boolean;
-  location?: string;
-  notes: string[];
-};
+/** A heading is offered unticked, and a guess is pointed out. */
+export type PastedPlan = OfferedPlan & { isHeading?: boolean; guess?: TimeGuess };
 
 function linesOf(text: string, style: DateStyle, into: Day): Line[] {
   const lines: Line[] = [];
@@ -33,13 +25,13 @@ function linesOf(text: string, style: DateStyle, into: Day): Line[] {
     const row = readRow(cells, { style, current, columns });
     columns = row.columns ?? columns;
     current = row.day?.day ?? current;
-    const { times, location } = row;
+    const { times, location, written } = row;
     // A link or a sender beside a day's heading goes with that day's first plan.
     notes.push(...row.notes);
     if (row.day && !times && !location && row.titles.length === 0) continue;
     const [title = location ?? notes.shift(), ...more] = row.titles;
-    const when = { day: current, lastDay: row.day?.lastDay, times };
-    if (title) lines.push({ ...when, title, location, notes: notes.splice(0) });
+    const when = { day: current, lastDay: row.day?.lastDay, isDated: !!row.day, times };
+    if (title) lines.push({ ...when, title, location, written, notes: notes.splice(0) });
     else if (times)
       lines.push({ ...when, title: cells.join(' ').trim(), onlyTime: true, notes: [] });
     lines.push(...more.map((each) => ({ day: current, title: each, notes: [] })));
@@ -48,34 +40,8 @@ function linesOf(text: string, style: DateStyle, into: Day): Line[] {
   return lines;
 }
 
-/** A calendar writes a time on a line above its title, and a message a link on a line below. */
-function joinParts(lines: Line[]): Line[] {
-  const joined: Line[] = [];
-  for (const line of lines) {
-    const last = joined.at(-1);
-    const follows = last?.day === line.day && !line.times && !line.lastDay;
-    if (follows && ADDRESS.test(line.title) && !line.location) {
-      last.notes.push(line.title, ...line.notes);
-    } else if (follows && last.onlyTime) {
-      Object.assign(last, { title: line.title, location: line.location, onlyTime: false });
-      last.notes.push(...line.notes);
-    } else {
-      joined.push(line);
-    }
-  }
-  return joined;
-}
-
-function withHalvesOfDay(lines: Line[]): Line[] {
-  const latest = new Map<Day, Time>();
-  return lines.map((line) => {
-    const times = line.times && inLikelyHalf(line.times, line.title, latest.get(line.day));
-    if (times) latest.set(line.day, times.start);
-    return { ...line, times };
-  });
-}
-
-function toPlan({ day, lastDay, times, title, location, notes }: Line): OfferedPlan {
+function toPlan(line: Line & { guess?: TimeGuess }): PastedPlan {
+  const { day, lastDay, times, title, location, notes, isHeading, guess } = line;
   return {
     dayDate: day,
     startTime: times?.start ?? null,
@@ -84,6 +50,8 @@ function toPlan({ day, lastDay, times, title, location, notes }: Line): OfferedP
     title,
     location: location ?? null,
     note: notes.join('\n') || null,
+    isHeading,
+    guess,
   };
 }
 
@@ -97,13 +65,13 @@ export function readPlans(
   pasted: string,
   trip: TripDates,
   into: Day,
-  locale: string,
-): OfferedPlan[] {
+  { locale, uses24Hours }: { locale: string; uses24Hours: boolean },
+): PastedPlan[] {
   const plain = withoutDirectionMarks(storable(pasted))
     .replace(/[\u00a0\u202f]/g, ' ')
     .normalize('NFC');
   const text = locale.startsWith('de') ? withGermanAmSetOff(plain) : plain;
-  const lines = joinParts(linesOf(text, dateStyleOf(text, trip, locale), into));
-  const timed = ON_24_HOUR_CLOCK.test(text) ? lines : withHalvesOfDay(lines);
-  return timed.map(toPlan).flatMap(fitted);
+  const lines = outlined(linesOf(text, dateStyleOf(text, trip, locale), into));
+  const clock = { uses24Hours, textUses24Hours: ON_24_HOUR_CLOCK.test(text) };
+  return withTimesForwards(lines, clock).map(toPlan).flatMap(fitted);
 }

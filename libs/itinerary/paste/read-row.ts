@@ -1,5 +1,5 @@
 import { spreadsheetDay } from '@/libs/days/date-parts';
-import { isTripDay, type Day } from '@/libs/days/days';
+import { daysBetween, isTripDay, MAX_TRIP_DAYS, type Day } from '@/libs/days/days';
 
 import {
   saysSomething,
@@ -8,6 +8,8 @@ import {
   withoutMarkdown,
   withoutNumber,
 } from './markup';
+import type { Line } from './outline';
+import { skip } from './scan';
 import { columnsOf, type Column } from './tables';
 import type { DateStyle } from './written-dates';
 import { takeDay, type WrittenDay } from './written-days';
@@ -21,6 +23,7 @@ export type Row = {
   titles: string[];
   location?: string;
   notes: string[];
+  written?: Line['written'];
 };
 
 type Place = { style: DateStyle; current: Day; columns: Column[] };
@@ -33,6 +36,18 @@ function takeOrdinalDay(text: string, style: DateStyle, current: Day): WrittenDa
   return isTripDay(style.trip, day.day) && (isSetOff || takeTimes(day.rest)) ? day : null;
 }
 
+/** Reads "21:25 - 6 March 07:15", a span whose end has a date of its own. */
+function takeDatedSpan(text: string, style: DateStyle, day: Day): ReturnType<typeof takeTimes> {
+  const start = takeTimes(text);
+  if (!start || start.end) return null;
+  const lastDay = takeDay(skip(/^(?:to|till|until|bis)\s+/i, start.rest), style, day);
+  const end = lastDay && takeTimes(lastDay.rest);
+  if (!lastDay || !end || end.end) return null;
+  const nights = daysBetween(day, lastDay.day);
+  const isLater = nights === 0 ? end.start > start.start : nights > 0 && nights <= MAX_TRIP_DAYS;
+  return isLater ? { ...start, end: end.start, nights, unsure: false, rest: end.rest } : null;
+}
+
 function readLine(line: string, { style, current }: Place): Omit<Row, 'notes'> {
   const numbered = withoutBullets(line);
   const text = withoutNumber(numbered);
@@ -40,7 +55,9 @@ function readLine(line: string, { style, current }: Place): Omit<Row, 'notes'> {
     takeDay(withoutEmoji(text), style, current) ??
     (text === numbered ? null : takeOrdinalDay(numbered, style, current));
   const words = day?.rest ?? text;
-  const times = takeTimes(withoutEmoji(words)) ?? findTimes(words);
+  const bare = withoutEmoji(words);
+  const times =
+    takeDatedSpan(bare, style, day?.day ?? current) ?? takeTimes(bare) ?? findTimes(words);
   const titles = [times?.rest ?? words].filter(saysSomething);
   return { day: day ?? undefined, times: times ?? undefined, titles };
 }
@@ -49,6 +66,9 @@ function readLine(line: string, { style, current }: Place): Omit<Row, 'notes'> {
 function asDay(cell: string): string {
   return /^\d{1,2}$/.test(cell) ? `Day ${cell}` : (spreadsheetDay(cell) ?? cell);
 }
+
+// Reading a date in words is slow, and a table has its dates on the left.
+const CELLS_SEARCHED_FOR_A_DAY = 10;
 
 function readCells(cells: string[], { columns, style, current }: Place): Row {
   const row: Row = { titles: [], notes: [] };
@@ -60,14 +80,14 @@ function readCells(cells: string[], { columns, style, current }: Place): Row {
     .filter(({ cell }) => saysSomething(cell))
     .sort((a, b) => Number(a.role === 'end') - Number(b.role === 'end'));
   const hasTitle = filled.some(({ role }) => role === 'title');
-  for (const { cell, role, heading } of filled) {
+  for (const [index, { cell, role, heading }] of filled.entries()) {
     const mayBe = (wanted: string): boolean => role === wanted || heading === '';
     // With no heading to go by, "12.50" after the title is a price.
     const isPrice = heading === '' && texts.length > 0 && /^\d+\.\d\d$/.test(cell);
     const mayBeTime = !isPrice && (mayBe('time') || (role === 'end' && clocks.length > 0));
     const dayText = role === 'day' ? asDay(cell) : cell;
-    const day =
-      !isPrice && mayBe('day') ? takeDay([...days, dayText].join(', '), style, current) : null;
+    const mayBeDay = !isPrice && mayBe('day') && index < CELLS_SEARCHED_FOR_A_DAY;
+    const day = mayBeDay ? takeDay([...days, dayText].join(', '), style, current) : null;
     if (mayBeTime && takeTimes([...clocks, cell].join(' - '))?.rest === '') {
       clocks.push(cell);
     } else if (day?.rest === '') {
@@ -94,6 +114,13 @@ function readCells(cells: string[], { columns, style, current }: Place): Row {
   };
 }
 
+const TAB = '    ';
+
+/** The width of the space before a line's first character. Its tabs have become empty cells. */
+function indentOf(cells: string[]): number {
+  return cells.join(TAB).search(/\S/);
+}
+
 export function readRow(written: string[], place: Place): Row {
   const plain = written.map(withoutMarkdown);
   const cells = plain.map(({ text }) => text);
@@ -104,7 +131,13 @@ export function readRow(written: string[], place: Place): Row {
   const filled = cells.filter((cell) => withoutNumber(withoutBullets(`${cell} `)).trim());
   const inTable = place.columns.length > 0 && cells.slice(1).some(Boolean);
   if (!inTable && filled.length <= 1) {
-    return { ...readLine(cells.join(' ').trim(), place), notes: asides };
+    const line = cells.join(' ').trim();
+    const text = withoutNumber(withoutBullets(line));
+    return {
+      ...readLine(line, place),
+      notes: asides,
+      written: { text, indent: indentOf(written) },
+    };
   }
   const row = readCells(inTable ? cells : filled, place);
   return { ...row, notes: [...row.notes, ...asides] };

@@ -18,7 +18,7 @@ const CODE_FENCE = /^```(?:csv|tsv|text|txt|markdown|md)? *$/gm;
 /** The lines of a text, each as its cells: one, unless it is a row of a spreadsheet or a table. */
 export function rowsOf(text: string): string[][] {
   const lines = text.replace(/\r\n?|[\v\f\u0085\u2028\u2029]/g, '\n').replace(CODE_FENCE, '');
-  // Commas are common in a plan, so they part cells only under a row of headings.
+  // Commas are common in a plan, so they separate cells only under a row of headings.
   const [first = ''] = lines.trimStart().split('\n', 1);
   const isHeading = (mark: string): boolean =>
     columnsOf(first.split(mark).map((cell) => cell.replace(/"/g, '').trim())) !== null;

@@ -22,6 +22,7 @@ const ISO_DATE = /^(\d{4})[-/.](\d\d?)[-/.](\d\d?)(?:T(?=\d)|(?![\d:]))/;
 const FIGURES = /^(\d\d?)([/.-])(\d\d?)(?:\2(\d{4}|\d\d)(?![:.]\d)|(\.))?(?![\d:])/;
 const MONTHS = 'Jan Feb Mar Apr May Jun Jul Aug Sep Oct Nov Dec'.split(' ');
 const LONGEST_DATE_IN_WORDS = 8;
+const DATES_SAMPLED = 2000;
 const WEEKDAY_LANGUAGES = ['de', 'fr', 'es', 'it', 'pt', 'nl'];
 const A_SUNDAY = '2023-01-01';
 
@@ -121,7 +122,8 @@ function weekdaysFor(locale: string): DateStyle['weekdays'] {
 
 /** The order of day and month is settled for the whole text: by the trip, or else by the region. */
 export function dateStyleOf(text: string, trip: TripDates, locale: string): DateStyle {
-  const dates = [...plainly(text).matchAll(/\b(\d\d?)([/.-])(\d\d?)(?:\2(\d{4}|\d\d))?\b/g)];
+  const figures = plainly(text).matchAll(/\b(\d\d?)([/.-])(\d\d?)(?:\2(\d{4}|\d\d))?\b/g);
+  const dates = [...figures].slice(0, DATES_SAMPLED);
   const inTrip = (monthFirst: boolean): number =>
     dates.filter((found) => isTripDay(trip, dayInFigures(found, trip, monthFirst) ?? '')).length;
   const [sample = ''] = namesOf(locale, { day: 'numeric', month: 'numeric' }, ['2023-11-22']);

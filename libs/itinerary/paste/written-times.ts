@@ -8,10 +8,12 @@ export type WrittenTimes = { start: Time; end: Time | null; nights: number; unsu
 type Found = WrittenTimes & { rest: string };
 
 const HALF = String.raw`\s?[ap](?:\.\s?m\.?|m)`;
-const CLOCK = String.raw`(noon|midnight|\d{1,2}(?:[:.h]\d\d(?::00)?|\d\d)?(?:${HALF}|\s?(?:h|hrs|uhr))?)`;
-const WORD_ENDS = String.raw`(?![\p{L}\d%°€$£¥฿₹/]|[.,:]\d)`;
+const JAPANESE = String.raw`(?:午[前後])?\d{1,2}時(?:\d{1,2}分|半)?`;
+const CLOCK = String.raw`(noon|midnight|${JAPANESE}|\d{1,2}(?:[:.h]\d\d(?::00)?|\d\d)?(?:${HALF}|\s?(?:h|hrs|uhr))?)`;
+// Japanese has no spaces between words, and 時間 is a length.
+const WORD_ENDS = String.raw`(?:(?<=[時分半])(?![間\d])(?:に|から|まで)?|(?![\p{L}\d%°€$£¥฿₹/]|[.,:]\d))`;
 const LEAD = String.raw`((?:at|from|around|about|approx\.?|ca\.)\s+|[@~]\s*)?`;
-const UNTIL = String.raw`(?:\s*[-–—−~→]\s*|\s+(?:to|till|until|bis)\s+)`;
+const UNTIL = String.raw`(?:\s*(?:[-–—−~〜→]|から)\s*|\s+(?:to|till|until|bis)\s+)`;
 const DAYS_LATER = String.raw`(?:\s?\(?\+(\d)(?: ?days?)?\)?(?!\d))?`;
 
 const SPAN = new RegExp(
@@ -21,13 +23,21 @@ const SPAN = new RegExp(
 const SINGLE = new RegExp(`^[([]?${LEAD}${CLOCK}${WORD_ENDS}[)\\]]?`, 'iu');
 const UNIT = /^\s*(?:[€$£¥฿₹%]|(?:km|mi|kg|each|pp|eur|euros?|usd|gbp|chf|baht|dollars)\b)/i;
 
-const hasHalf = (clock: string): boolean => /[ap]\.?\s?m|noon|midnight/i.test(clock);
+const hasHalf = (clock: string): boolean => /[ap]\.?\s?m|noon|midnight|午/i.test(clock);
 const isUnsure = (clock: string): boolean => /^(?:[1-9]|1[01])(?:[:.]\d\d)?$/.test(clock);
 /** Figures alone could be anything: a count, a year or a bus. */
 const isMarked = (clock: string): boolean => /\D|^0\d{3}$/.test(clock);
 
 function timeOf(clock: string): Time | null {
   const plain = clock
+    .replace(
+      /時(?:(\d+)分|(半))?/,
+      (_, minutes = '0', half) => `:${half ? 30 : minutes.padStart(2, '0')}`,
+    )
+    .replace(
+      /^午([前後])(.*)/,
+      (_, half, time) => `${time.replace(/^0:/, '12:')}${half === '前' ? 'am' : 'pm'}`,
+    )
     .replace(/\s?(hrs|uhr)$/i, 'h')
     .replace(/^24(?=\D00)/, '00')
     .replace(/^((?:1[3-9]|2\d)[:.]\d\d)\s?p.*/i, '$1');
@@ -66,7 +76,7 @@ function takeSingle(text: string): Found | null {
   if (!start || !isMarked(clock)) return null;
   const standsApart = lead !== undefined || rest.trim() === '' || SEPARATOR.test(rest);
   // "Midnight Mass" is a name, and "2h hike" and "12h bus" are lengths.
-  const isName = /^\D/.test(clock);
+  const isName = /^[a-z]/i.test(clock);
   const isLength =
     /^[1-5] ?h/.test(clock) || (/^\d\d? ?h(rs)?$/.test(clock) && /^ [a-z]/.test(rest));
   if ((isName || isLength) && !standsApart) return null;
@@ -79,36 +89,51 @@ export function takeTimes(text: string): Found | null {
   return times && !UNIT.test(times.rest) ? { ...times, rest: withoutSeparator(times.rest) } : null;
 }
 
-/** The time or span at the start of a line, or after "at" at its end, and the rest of the line. */
-export function findTimes(text: string): Found | null {
-  const leading = takeTimes(text);
-  if (leading) return leading;
-  const tail = plainly(text.slice(-40));
-  const last = [...tail.matchAll(/\s(?:at\s|from\s|@)/gi)].pop();
-  const index = text.length - tail.length + (last?.index ?? 0);
-  const trailing = last && takeTimes(text.slice(index + 1).replace(/!$/, ''));
-  if (trailing?.rest !== '') return null;
-  return {
-    ...trailing,
-    rest: text
-      .slice(0, index)
+const LONGEST_TIMES = 40;
+const SAYS_IT_IS_A_TIME = /^(?:at\s|from\s|@)|\d:\d\d|\d\s?(?:[ap]\.?\s?m|uhr)|\d時|\dh\d\d/i;
+// "Open until 18:00" and "Check out by 11am" do not start at that time.
+const NOT_A_START = /(?:^|\s)(?:until|till|to|by|before|after|bis|every|for|closes?|closing)$/i;
+// In "Terminal 2 - 10:30", the first figure belongs to the title.
+const NUMBER_THEN_DASH = /^\d+\s+[-–—]/;
+
+function takeTrailingTimes(text: string): Found | null {
+  const tail = plainly(text.slice(-LONGEST_TIMES));
+  for (const { index } of tail.matchAll(/\s(?=\S)/g)) {
+    const at = text.length - tail.length + index;
+    const written = tail.slice(index + 1).replace(/!$/, '');
+    if (!SAYS_IT_IS_A_TIME.test(written) || NUMBER_THEN_DASH.test(written)) continue;
+    const times = takeTimes(written);
+    if (times?.rest !== '') continue;
+    const rest = text
+      .slice(0, at)
       .trim()
-      .replace(/\s?[-–—,]$/, ''),
-  };
+      .replace(/\s?[-–—,:]$/, '');
+    return NOT_A_START.test(rest.slice(-LONGEST_TIMES)) ? null : { ...times, rest };
+  }
+  return null;
+}
+
+/** The time or span at the start or the end of a line, and the rest of the line. */
+export function findTimes(text: string): Found | null {
+  return takeTimes(text) ?? (text.includes('\n') ? null : takeTrailingTimes(text));
 }
 
 const MIDDAY = /^(?:\S+ )?(?:lunch|afternoon)\b/i;
 const EVENING = /^(?:\S+ )?(?:sunset|evening|dinner|supper)\b/i;
 
-/** People who write no AM or PM leave it to the words and the order: 12:30, then 2:00, then 7:30. */
-export function inLikelyHalf(times: WrittenTimes, title: string, previous = '00:00'): WrittenTimes {
+export function movedToAfternoon(times: WrittenTimes): WrittenTimes {
   const start = inAfternoon(times.start);
+  const end = times.end && inAfternoon(times.end) > start ? inAfternoon(times.end) : times.end;
+  const nights = Math.max(times.nights, Number(end !== null && end <= start));
+  return { start, end, nights, unsure: false };
+}
+
+/** Without AM or PM, the title's words and the previous time decide: 12:30, then 2:00, then 7:30. */
+export function inLikelyHalf(times: WrittenTimes, title: string, previous = '00:00'): WrittenTimes {
   const isLate =
     previous >= '12:00' ||
     (times.start < '06:00' && (times.start < previous || MIDDAY.test(title))) ||
     (times.start < '10:00' && EVENING.test(title));
-  if (!times.unsure || !isLate || start < previous) return times;
-  const end = times.end && inAfternoon(times.end) > start ? inAfternoon(times.end) : times.end;
-  const nights = Math.max(times.nights, Number(end !== null && end <= start));
-  return { start, end, nights, unsure: false };
+  const runsForwards = inAfternoon(times.start) >= previous;
+  return times.unsure && isLate && runsForwards ? movedToAfternoon(times) : times;
 }
