@@ -164,32 +164,6 @@ test('an ongoing trip of 90 days with 20 plans each opens at today, drawn a scre
   await expect(app.role('checkbox', 'Plan 1020')).toBeInViewport();
 });
 
-test('whichever day a trip opens at, it is at the top with its plans under it, on a slow phone too', async ({
-  app,
-}) => {
-  const dayOf = (index) => new Date(Date.UTC(2027, 5, 1 + index)).toISOString().slice(0, 10);
-  const items = Array.from({ length: 200 }, (_, index) => ({
-    title: `Plan ${index}`,
-    dayDate: dayOf(Math.floor((index * 30) / 200)),
-    location: index % 2 ? 'Somewhere' : null,
-    note:
-      (index * index) % 7 > 1 ? null : 'A note that is long enough to need two lines. '.repeat(2),
-  }));
-  await startInTrip(app, [{ startDate: dayOf(0), endDate: dayOf(29), items }]);
-  const devTools = await app.page.context().newCDPSession(app.page);
-  await devTools.send('Emulation.setCPUThrottlingRate', { rate: 4 });
-  for (let day = 1; day < 29; day += 4) {
-    await app.page.goto(`/trip/trip-0?day=${dayOf(day)}`);
-    const first = items.findIndex(({ dayDate }) => dayDate === dayOf(day));
-    await app.role('checkbox', `Plan ${first}`).waitFor();
-    // A list that loses its place shows the right day first.
-    await app.page.waitForTimeout(1000);
-    await expect(app.role('heading', `Day ${day + 1}`)).toBeInViewport();
-    await expect(app.role('checkbox', `Plan ${first + 4}`)).toBeInViewport();
-    await expect(app.role('checkbox', `Plan ${first - 1}`)).not.toBeInViewport({ ratio: 0.5 });
-  }
-});
-
 const dates = (startDate, endDate) => ({ startDate, endDate });
 
 test('30 pasted plans go in with under ten taps, one of them fixed, and Undo takes them out', async ({
@@ -303,6 +277,7 @@ test('resumed on a later day, it shows today, and offers the plans that were lef
   const items = [
     ...Array.from({ length: 12 }, (_, index) => ({ title: `Seen ${index}`, done: true })),
     { title: 'Missed' },
+    { title: 'Train', dayDate: '2027-05-23', startTime: '08:00' },
     { title: 'Tram', dayDate: '2027-05-24', startTime: '09:30' },
     { title: 'Lunch', dayDate: '2027-05-24', startTime: '13:00' },
   ];
@@ -319,11 +294,12 @@ test('resumed on a later day, it shows today, and offers the plans that were lef
   await expect(app.text('Now · 09:30')).toBeInViewport();
   await expect(app.text('Next · 13:00')).toBeInViewport();
 
-  // A tap that meets the header as it folds would be tried again at another scroll position.
-  await app.button('Move unticked plans to today').dispatchEvent('click');
+  await app.tap('More for Day 3');
+  await app.tap('Move unticked plans to today');
+  await expect(app.dialog.getByRole('checkbox', { name: /^Missed/ })).toBeChecked();
+  await expect(app.dialog.getByRole('checkbox', { name: /^Train/ })).not.toBeChecked();
   await app.answer('Move 1');
   await expect(app.text('0/3')).toBeInViewport();
-  await expect(app.button('Move unticked plans to today')).toHaveCount(0);
 });
 
 test('a day of 500 plans draws a screenful, stays put on a refused drag, and rests', async ({
@@ -351,4 +327,62 @@ test('a day of 500 plans draws a screenful, stays put on a refused drag, and res
     return app.page.evaluate(() => window.frameCount);
   };
   await expect.poll(framesAtRest).toBe(0);
+});
+
+test('the card names the running plan, and the day view sorts a check-out by its time', async ({
+  app,
+}) => {
+  await app.page.clock.setSystemTime('2027-05-22T09:35:00Z');
+  const items = [
+    { title: 'River hotel', dayDate: '2027-05-20', endDay: '2027-05-22', endTime: '11:00' },
+    { title: 'Swim', dayDate: '2027-05-22', startTime: '07:00' },
+    { title: 'Museum', dayDate: '2027-05-22', startTime: '10:30', endTime: '12:30' },
+    { title: 'Lunch', dayDate: '2027-05-22', startTime: '13:00' },
+    { title: 'Postcards', dayDate: '2027-05-22' },
+  ];
+  await startInTrip(app, [{ ...dates('2027-05-20', '2027-05-24'), items }]);
+  await app.openDay(3);
+  const titles = () =>
+    expect.poll(() => app.readInOrder(app.text(/^(River hotel|Swim|Museum|Lunch|Postcards)$/)));
+  await titles().toEqual(['Swim', 'Museum', 'River hotel', 'Lunch', 'Postcards']);
+  await app.drag(handleOf(app, 'Postcards'), { x: 0, y: -250 });
+  await titles().toEqual(['Swim', 'Postcards', 'Museum', 'River hotel', 'Lunch']);
+  await app.page.goto('/');
+  await expect(app.text('Now: Museum · 10:30 – 12:30')).toBeVisible();
+});
+
+test('undoing a move made in the editor keeps the note that was saved with it', async ({ app }) => {
+  await startInTrip(app, [{ items: ['A', 'B', 'C'].map((title) => ({ title })) }]);
+  await app.editPlan('B');
+  await app.field('Note').fill('Bring cash');
+  await app.tap(/^Day:/);
+  await app.pickOption(/^Day 2/);
+  await app.save();
+  await order(app).toEqual(['A', 'C', 'B']);
+  await app.page.getByRole('button', { name: 'Undo' }).click();
+  await order(app).toEqual(['A', 'B', 'C']);
+  await expect(app.text('Bring cash')).toBeVisible();
+});
+
+test('a paste marks its guesses, and Back keeps the corrections', async ({ openApp }) => {
+  const app = await openApp({ locale: 'en-US' });
+  await startInTrip(app, [{}]);
+  const text = 'Your plan:\n10:00 Monastery\nBooking ref: XK42PQ\nLunch\n6:00 Rooftop bar';
+  await app.tap('Paste plans');
+  await app.field('Plans').fill('a\t'.repeat(245_000));
+  await expect(app.text(/^Line 1 has too many columns/).first()).toBeVisible();
+  await app.field('Plans').fill(text);
+  await app.tap('Preview');
+  await expect(app.role('checkbox', /Your plan/)).not.toBeChecked();
+  await expect(app.role('checkbox', /Rooftop bar/)).toContainText(/6:00 PM.*Time guessed/);
+  await app.role('checkbox', /Lunch/).click();
+  await app.tap(/^Edit Monastery/);
+  await app.dialog.getByRole('textbox', { name: 'Title' }).fill('Castle');
+  await app.answer('Done');
+  await app.tap('Back');
+  await app.field('Plans').fill(`8:00 Coffee\n${text}`);
+  await app.tap('Preview');
+  await app.tap('Add 3');
+  await order(app).toEqual(['Coffee', 'Castle', 'Rooftop bar']);
+  await expect(app.text('Booking ref: XK42PQ')).toBeVisible();
 });

@@ -7,10 +7,10 @@ import {
   getItem,
   listLeftBehind,
   moveItems,
+  moveItemBack,
   reorderItem,
   tickItem,
   updateItem,
-  type Transaction,
 } from '@/db';
 import type { Day } from '@/libs/days/days';
 import type { Item, ItemFields, ItemOutline } from '@/libs/records';
@@ -31,23 +31,27 @@ export function useReadLeftBehind(): (
   return (...args) => read(listLeftBehind, ...args);
 }
 
-async function saveItem(
-  tx: Transaction,
-  tripId: string,
-  id: string | undefined,
-  fields: ItemFields,
-): Promise<void> {
-  await (id ? updateItem(tx, id, fields) : addItem(tx, tripId, fields));
+type ItemWrites = {
+  add: Write<[tripId: string, fields: ItemFields], string>;
+  update: Write<[id: string, fields: ItemFields]>;
+  tick: Write<[id: string], Item>;
+  reorder: Write<[id: string, index: number]>;
+  move: UndoableWrite<[tripId: string, ids: string[], day: Day | null]>;
+  moveBack: Write<[id: string, day: Day | null, position: number]>;
+  remove: UndoableWrite<[id: string]>;
+};
+
+export function useItemWrites(): ItemWrites {
+  return {
+    add: useWrite(addItem),
+    update: useWrite(updateItem),
+    tick: useWrite(tickItem),
+    reorder: useWrite(reorderItem),
+    move: useUndoableWrite(moveItems),
+    moveBack: useWrite(moveItemBack),
+    remove: useUndoableWrite(deleteItem),
+  };
 }
-
-type Saved = [tripId: string, id: string | undefined, fields: ItemFields];
-type Moved = [tripId: string, ids: string[], day: Day | null];
-
-export const useSaveItem = (): UndoableWrite<Saved> => useUndoableWrite(saveItem);
-export const useMoveItems = (): UndoableWrite<Moved> => useUndoableWrite(moveItems);
-export const useDeleteItem = (): UndoableWrite<[id: string]> => useUndoableWrite(deleteItem);
-export const useTickItem = (): Write<[id: string], Item> => useWrite(tickItem);
-export const useReorderItem = (): Write<[id: string, index: number]> => useWrite(reorderItem);
 
 const handedText = atom('');
 

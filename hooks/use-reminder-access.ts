@@ -1,6 +1,7 @@
 import { useQuery, useQueryClient } from '@tanstack/react-query';
 
 import { anyReminderOn } from '@/db';
+import type { ReminderWords } from '@/libs/reminders/schedule';
 import { exactAlarmsAllowed, openExactAlarmSettings } from '@/modules/exact-alarms';
 import {
   askReminderPermission,
@@ -43,14 +44,14 @@ type ReminderAccess = {
   openAlarmSettings(): void;
 };
 
-export function useReminderAccess(): ReminderAccess {
+export function useReminderAccess(words: ReminderWords): ReminderAccess {
   const cache = useQueryClient();
   const repository = useRepository();
   const region = useRegion();
   return {
     async ask() {
-      await askReminderPermission();
-      void syncReminders(repository, region);
+      await askReminderPermission(words.channelName);
+      void syncReminders(repository, { ...region, words });
       await cache.invalidateQueries({ queryKey: REMINDER_ACCESS });
     },
     openSettings: openNotificationSettings,
@@ -59,15 +60,15 @@ export function useReminderAccess(): ReminderAccess {
 }
 
 /** For after a restore, whose trips can have reminders on before this phone has ever been asked. */
-export function useAskAboutReminders(): () => Promise<void> {
+export function useAskAboutReminders(words: ReminderWords): () => Promise<void> {
   const { read } = useRepository();
-  const { ask } = useReminderAccess();
+  const { ask } = useReminderAccess(words);
   const today = useToday();
   async function askIfNeeded(): Promise<void> {
     if ((await read(anyReminderOn, today)) && (await getReminderPermission()) === 'undecided') {
       await ask();
     }
   }
-  // If the question cannot be put, the notice on the trip offers it again.
+  // If the prompt fails, the notice on the trip offers it again.
   return () => askIfNeeded().catch(() => undefined);
 }

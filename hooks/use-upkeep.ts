@@ -1,7 +1,7 @@
 import { useQueryClient } from '@tanstack/react-query';
 import { useEffect, useEffectEvent } from 'react';
 
-import type { ReminderTarget } from '@/libs/reminders/schedule';
+import type { ReminderTarget, ReminderWords } from '@/libs/reminders/schedule';
 import { affectsReminders, onReminderTap, syncReminders } from '@/services/reminders';
 
 import { useOpenApp } from './app-context';
@@ -10,7 +10,7 @@ import { usePremium } from './use-premium';
 import { REMINDER_ACCESS } from './use-reminder-access';
 
 /** Keeps the clock, the entitlement and the reminders current for as long as the app is open. */
-export function useUpkeep(openTrip: (target: ReminderTarget) => void): void {
+export function useUpkeep(openTrip: (target: ReminderTarget) => void, words: ReminderWords): void {
   const { storage, subscription } = useOpenApp();
   const { repository } = storage;
   const cache = useQueryClient();
@@ -36,16 +36,17 @@ export function useUpkeep(openTrip: (target: ReminderTarget) => void): void {
   }, [subscription]);
 
   useEffect(() => {
-    void syncReminders(repository, region);
+    const sync = (): void => void syncReminders(repository, { ...region, words });
+    sync();
     return repository.onWrite((report) => {
-      if (affectsReminders(repository, report)) void syncReminders(repository, region);
+      if (affectsReminders(repository, report)) sync();
     });
-  }, [repository, region, today, premium]);
+  }, [repository, region, words, today, premium]);
 
   useAppStateChange('active', () => {
     void subscription.refresh();
     void cache.invalidateQueries({ queryKey: REMINDER_ACCESS });
-    void syncReminders(repository, region);
+    void syncReminders(repository, { ...region, words });
   });
 
   useEffect(() => onReminderTap((target) => onTap(target)), []);

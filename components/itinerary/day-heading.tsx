@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
@@ -9,31 +10,39 @@ import { Heading, Text } from '@/components/ui/display/text';
 import { links } from '@/components/ui/navigation/links';
 import { SPACE } from '@/components/ui/theme';
 import { useRegion, useToday } from '@/hooks/use-clock';
-import { dayNumberLabel, weekdayLabel } from '@/libs/days/day-labels';
+import { weekdayLabel } from '@/libs/days/day-labels';
 import type { Day } from '@/libs/days/days';
 import { dayKey, type Progress } from '@/libs/itinerary/timeline';
 import { routeLabel } from '@/libs/trips/route';
 
+import { DayMenu } from './day-menu';
+import { dayNumberLabel } from './day-words';
 import type { PlannedTrip } from './trip-day-picker';
 
-type Props = { trip: PlannedTrip; day: Day | null; empty: boolean; progress?: Progress };
+type Props = {
+  trip: PlannedTrip;
+  day: Day | null;
+  empty: boolean;
+  progress?: Progress;
+  hasMenu: boolean;
+};
 
-export function DayHeading({ trip, day, empty, progress }: Props): ReactElement {
+export function DayHeading({ trip, day, empty, progress, hasMenu }: Props): ReactElement {
   const { locale } = useRegion();
   const isToday = useToday() === day;
-  const name = day ? dayNumberLabel(trip, day) : 'Unscheduled';
+  const dayLabel = day ? dayNumberLabel(trip, day) : t`Unscheduled`;
   const details = day
     ? [
-        isToday && 'Today',
+        isToday && t`Today`,
         weekdayLabel(day, locale),
         routeLabel(trip, day),
-        empty && 'Nothing planned',
+        empty && t`Nothing planned`,
       ]
-    : ['Ideas, and plans outside the trip’s dates'];
+    : [t`Ideas, and plans outside the trip’s dates`];
   const words = (
     <>
       <View style={styles.name}>
-        <Heading tone={isToday ? 'accent' : 'text'}>{name}</Heading>
+        <Heading tone={isToday ? 'accent' : 'text'}>{dayLabel}</Heading>
         {day && <Icon name="chevron-right" size={18} />}
       </View>
       <Text kind="meta">{details.filter(Boolean).join(' · ')}</Text>
@@ -43,7 +52,7 @@ export function DayHeading({ trip, day, empty, progress }: Props): ReactElement 
     <View style={styles.heading}>
       {day ? (
         <Touchable
-          accessibilityHint="Opens the day"
+          accessibilityHint={t`Opens the day`}
           onPress={() => router.navigate(links.day(trip.id, day))}
           style={styles.words}
         >
@@ -57,8 +66,9 @@ export function DayHeading({ trip, day, empty, progress }: Props): ReactElement 
           {progress.done}/{progress.total}
         </Text>
       )}
+      {day && hasMenu && <DayMenu trip={trip} day={day} />}
       <IconButton
-        label={`Add plan to ${name}`}
+        label={t`Add plan to ${dayLabel}`}
         icon="plus-circle"
         onPress={() => router.navigate(links.itemEditor(trip.id, { day: dayKey(day) }))}
       />

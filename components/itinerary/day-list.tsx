@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { useState, type ReactElement } from 'react';
 import { StyleSheet, View, type ViewStyle } from 'react-native';
 import DragList, { type DragListRenderItemInfo } from 'react-native-draglist';
@@ -8,10 +9,9 @@ import { Text } from '@/components/ui/display/text';
 import { showToast, toastFailure } from '@/components/ui/feedback/toast';
 import { layout, SIZE, SPACE, useCramped } from '@/components/ui/theme';
 import { useToday } from '@/hooks/use-clock';
-import { useReorderItem } from '@/hooks/use-items';
+import { useItemWrites } from '@/hooks/use-items';
 import { type Day } from '@/libs/days/days';
-import { entriesOn, isInTimeOrder, withItemMoved } from '@/libs/itinerary/day-order';
-import type { Part } from '@/libs/itinerary/spans';
+import { entriesOn, isInTimeOrder, withItemMoved, type DayEntry } from '@/libs/itinerary/day-order';
 import { type PageItem } from '@/libs/itinerary/timeline';
 
 import { ContinuedRow, ItemRow } from './item-row';
@@ -20,9 +20,12 @@ import { useMoments } from './use-current-and-next';
 import { useItemActions } from './use-item-actions';
 
 const SCREENFUL = 8;
-const idOf = ({ id }: PageItem): string => id;
+type Entry = DayEntry<PageItem>;
+const idOf = ({ item }: Entry): string => item.id;
+const ownPlans = (entries: Entry[]): PageItem[] =>
+  entries.flatMap(({ part, item }) => (part === 'start' ? item : []));
 
-type ControlsProps = Pick<DragListRenderItemInfo<PageItem>, 'onDragStart' | 'onDragEnd'> & {
+type ControlsProps = Pick<DragListRenderItemInfo<Entry>, 'onDragStart' | 'onDragEnd'> & {
   title: string;
   isFirst: boolean;
   isLast: boolean;
@@ -42,14 +45,14 @@ function OrderControls({
       <View style={useCramped() ? layout.row : styles.arrows}>
         <IconButton
           repeats
-          label={`Move up ${title}`}
+          label={t`Move up ${title}`}
           icon="arrow-up"
           disabled={isFirst}
           onPress={() => onStep(-1)}
         />
         <IconButton
           repeats
-          label={`Move down ${title}`}
+          label={t`Move down ${title}`}
           icon="arrow-down"
           disabled={isLast}
           onPress={() => onStep(1)}
@@ -76,85 +79,83 @@ function OrderControls({
 export type DayProps = { trip: PlannedTrip; day: Day; items: PageItem[] };
 
 export function DayList({ trip, day, items }: DayProps): ReactElement {
-  const reorderItem = useReorderItem();
+  const writes = useItemWrites();
   const { actions, picker } = useItemActions(trip);
   const entries = entriesOn(day, items);
   const moments = useMoments(useToday() === day ? entries : []);
-  const own = items.filter(({ dayDate }) => dayDate === day);
-  // The list holds a dropped row in the air until its data changes, so a refusal gives it a copy.
-  const [refused, setRefused] = useState({ of: own, copy: own });
+  const own = ownPlans(entries);
+  // The list keeps a dropped row floating until its data changes, so a refusal gives it a copy.
+  const [refused, setRefused] = useState({ of: entries, copy: entries });
+  const springBack = (): void => setRefused({ of: entries, copy: [...entries] });
 
-  async function move(from: number, index: number): Promise<void> {
-    const springBack = (): void => setRefused({ of: own, copy: [...own] });
-    if (!isInTimeOrder(withItemMoved(own, from, index))) {
+  /** Both indexes count the day's own plans, without the check-outs and nights between them. */
+  async function move(from: number, to: number): Promise<void> {
+    if (from === to) return springBack();
+    if (!isInTimeOrder(withItemMoved(own, from, to))) {
       showToast(
         'info',
-        'Plans with a time stay in time order',
-        'Change the time to move this one.',
+        t`Plans with a time stay in time order`,
+        t`Change the time to move this one.`,
       );
       return springBack();
     }
-    await reorderItem(own[from]?.id ?? '', index).catch((error: unknown) => {
+    await writes.reorder(own[from]?.id ?? '', to).catch((error: unknown) => {
       toastFailure()(error);
       springBack();
     });
   }
 
-  const continued = (part: Part): ReactElement[] =>
-    entries
-      .filter((entry) => entry.part === part)
-      .map(({ item }) => (
-        <ContinuedRow
-          key={item.id}
-          tripId={trip.id}
-          item={item}
-          day={day}
-          moment={moments[item.id]}
-        />
-      ));
+  function onDropped(from: number, to: number): Promise<void> {
+    const isDragged = (item: PageItem): boolean => item === entries[from]?.item;
+    const dropped = ownPlans(withItemMoved(entries, from, to));
+    return move(own.findIndex(isDragged), dropped.findIndex(isDragged));
+  }
+
+  function renderEntry(info: DragListRenderItemInfo<Entry>): ReactElement {
+    const { part, item } = info.item;
+    const index = own.indexOf(item);
+    const row = { tripId: trip.id, item, day, moment: moments[item.id] };
+    return (
+      <View style={styles.row}>
+        {part === 'start' ? (
+          <ItemRow {...row} done={item.done} actions={actions}>
+            {own.length > 1 && (
+              <OrderControls
+                title={item.title}
+                isFirst={index === 0}
+                isLast={index === own.length - 1}
+                onStep={(by) => void move(index, index + by)}
+                onDragStart={info.onDragStart}
+                onDragEnd={info.onDragEnd}
+              />
+            )}
+          </ItemRow>
+        ) : (
+          <ContinuedRow {...row} />
+        )}
+      </View>
+    );
+  }
 
   return (
     <>
       <DragList
-        data={refused.of === own ? refused.copy : own}
+        data={refused.of === entries ? refused.copy : entries}
         keyExtractor={idOf}
-        onReordered={move}
+        onReordered={onDropped}
         initialNumToRender={SCREENFUL}
         windowSize={2}
         containerStyle={layout.fill}
         contentContainerStyle={styles.content}
         ListHeaderComponent={
-          <View style={[layout.stack, styles.row]}>
-            {own.length > 1 && (
-              <Text kind="meta">Drag a plan by its handle, or use the arrows.</Text>
-            )}
-            {continued('end')}
-          </View>
+          own.length > 1 ? (
+            <Text
+              kind="meta"
+              style={styles.row}
+            >{t`Drag a plan by its handle, or use the arrows.`}</Text>
+          ) : null
         }
-        ListFooterComponent={<View style={layout.stack}>{continued('night')}</View>}
-        renderItem={({ item, index, onDragStart, onDragEnd }) => (
-          <View style={styles.row}>
-            <ItemRow
-              tripId={trip.id}
-              item={item}
-              day={day}
-              done={item.done}
-              moment={moments[item.id]}
-              actions={actions}
-            >
-              {own.length > 1 && (
-                <OrderControls
-                  title={item.title}
-                  isFirst={index === 0}
-                  isLast={index === own.length - 1}
-                  onStep={(by) => void move(index, index + by)}
-                  onDragStart={onDragStart}
-                  onDragEnd={onDragEnd}
-                />
-              )}
-            </ItemRow>
-          </View>
-        )}
+        renderItem={renderEntry}
       />
       {picker}
     </>

@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { router } from 'expo-router';
 import { type ReactElement } from 'react';
 
@@ -7,22 +8,27 @@ import { Message } from '@/components/ui/display/message';
 import { links } from '@/components/ui/navigation/links';
 import { useParams } from '@/components/ui/navigation/navigation';
 import { Page } from '@/components/ui/navigation/page';
-import { useRegion } from '@/hooks/use-clock';
-import { useDayItems } from '@/hooks/use-itinerary';
+import { useRegion, useToday } from '@/hooks/use-clock';
+import { useDayItems, useItineraryFacts } from '@/hooks/use-itinerary';
 import { useTrip } from '@/hooks/use-trips';
-import { dayNumberLabel, weekdayLabel } from '@/libs/days/day-labels';
+import { weekdayLabel } from '@/libs/days/day-labels';
 import { isDay, isTripDay } from '@/libs/days/days';
 import { progressOf } from '@/libs/itinerary/timeline';
 import { routeLabel } from '@/libs/trips/route';
 
 import { DayList, type DayProps } from './day-list';
+import { DayMenu } from './day-menu';
+import { dayNumberLabel } from './day-words';
 
 function DayPage({ trip, day, items }: DayProps): ReactElement {
   const { locale } = useRegion();
   const { done, total } = progressOf(items.filter(({ dayDate }) => dayDate === day));
+  const today = useToday();
+  const hasLeftBehind = useItineraryFacts(trip).data?.hasLeftBehind;
+  const offersMove = day === today && hasLeftBehind;
   const details = [
     weekdayLabel(day, locale),
-    total > 0 && `${done}/${total} done`,
+    total > 0 && t`${done}/${total} done`,
     routeLabel(trip, day),
   ];
   return (
@@ -30,27 +36,28 @@ function DayPage({ trip, day, items }: DayProps): ReactElement {
       title={dayNumberLabel(trip, day)}
       subtitle={details.filter(Boolean).join(' · ')}
       parent={links.trip(trip.id, day)}
+      action={offersMove && <DayMenu trip={trip} day={day} />}
     >
       {items.length > 0 ? (
         <DayList trip={trip} day={day} items={items} />
       ) : (
         <Message
           icon="sun"
-          title="Nothing planned"
-          detail="Add a plan, or paste several at once."
+          title={t`Nothing planned`}
+          detail={t`Add a plan, or paste several at once.`}
         />
       )}
       <AddBar>
         <AddButton
           secondary
-          label="Paste plans"
-          caption="Paste"
+          label={t`Paste plans`}
+          caption={t`Paste`}
           icon="clipboard"
           onPress={() => router.navigate(links.pastePlans(trip.id, day))}
         />
         <AddButton
-          label="Add plan"
-          caption="Plan"
+          label={t`Add plan`}
+          caption={t`Plan`}
           onPress={() => router.navigate(links.itemEditor(trip.id, { day }))}
         />
       </AddBar>
@@ -66,7 +73,7 @@ export function DayScreen(): ReactElement {
         isDay(day) && isTripDay(trip, day) ? (
           <DayPage trip={trip} day={day} items={items} />
         ) : (
-          <Gone what="day" />
+          <Gone title={t`This day is not here`} />
         )
       }
     </Loaded>

@@ -1,4 +1,5 @@
-import { useEffect, useRef, useState, type ReactElement } from 'react';
+import { t } from '@lingui/core/macro';
+import { useEffect, useEffectEvent, useRef, useState, type ReactElement } from 'react';
 import { ScrollView, useWindowDimensions, View } from 'react-native';
 
 import { Touchable } from '@/components/ui/controls/touchable';
@@ -6,13 +7,13 @@ import { Icon } from '@/components/ui/display/icon';
 import { Text } from '@/components/ui/display/text';
 import { RADIUS, SIZE, SPACE, themed } from '@/components/ui/theme';
 import { useRegion, useToday } from '@/hooks/use-clock';
-import { WEEKDAYS } from '@/libs/days/day-labels';
+import { weekdayName } from '@/libs/days/day-labels';
 import { isTripDay, tripDays, weekdayOf, type Day, type TripDates } from '@/libs/days/days';
 import { dayKey } from '@/libs/itinerary/timeline';
 
-import { planDayLabel } from './trip-day-picker';
+import { tripDayLabel } from './day-words';
 
-const CELL = SIZE.target + SPACE.tight;
+const TODAY_WIDTH = 80;
 const LARGEST_TEXT = 1.15;
 
 type Props = {
@@ -24,26 +25,27 @@ type Props = {
 
 type CellProps = Pick<Props, 'trip' | 'onPick'> & {
   day: Day | null;
+  width: number;
   selected: boolean;
   isToday: boolean;
 };
 
-function DayCell({ trip, day, selected, isToday, onPick }: CellProps): ReactElement {
+function DayCell({ trip, day, width, selected, isToday, onPick }: CellProps): ReactElement {
   const styles = useStyles();
-  const { locale } = useRegion();
+  const dayLabel = tripDayLabel(trip, day, useRegion().locale);
   const tone = selected ? 'onAccent' : isToday ? 'accent' : undefined;
   return (
     <Touchable
       repeats
-      aria-label={`Go to ${planDayLabel(trip, day, locale)}`}
+      aria-label={t`Go to ${dayLabel}`}
       aria-current={selected}
       onPress={() => onPick(day)}
-      style={[styles.cell, selected && styles.selected]}
+      style={[styles.cell, { width }, selected && styles.selected]}
     >
       {day ? (
         <>
           <Text kind="meta" tone={tone} maxFontSizeMultiplier={LARGEST_TEXT}>
-            {WEEKDAYS[weekdayOf(day)]?.slice(0, 3)}
+            {weekdayName(weekdayOf(day), 'short')}
           </Text>
           <Text kind="row" tone={tone} maxFontSizeMultiplier={LARGEST_TEXT}>
             {Number(day.slice(8))}
@@ -56,24 +58,32 @@ function DayCell({ trip, day, selected, isToday, onPick }: CellProps): ReactElem
   );
 }
 
-/** Its cells are all one width, so it draws those in view with no list to measure them. */
+/** A whole number of equal cells fills it, so no date is cut and only those in view are drawn. */
 export function DayStrip({ trip, hasUnscheduled, shown, onPick }: Props): ReactElement {
   const styles = useStyles();
   const today = useToday();
-  const { width } = useWindowDimensions();
+  const window = useWindowDimensions();
   const days = [...tripDays(trip), ...(hasUnscheduled ? [null] : [])];
   const hasToday = isTripDay(trip, today);
-  const fitting = Math.floor(Math.min(width, SIZE.readable) / CELL) - (hasToday ? 2 : 0);
+  const room =
+    Math.min(window.width, SIZE.readable) - SPACE.inset - (hasToday ? TODAY_WIDTH : SPACE.inset);
+  const fitting = Math.max(1, Math.floor(room / SIZE.target));
+  const cellWidth = Math.floor(room / fitting);
   const selected = days.indexOf(shown);
-  const wanted = Math.max(0, Math.min(selected - Math.floor(fitting / 3), days.length - fitting));
-  const [first, setFirst] = useState(wanted);
-  const scroller = useRef<ScrollView>(null);
-  const scrolledTo = useRef(0);
 
-  useEffect(() => {
-    const inView = selected >= scrolledTo.current && selected < scrolledTo.current + fitting - 1;
-    if (!inView) scroller.current?.scrollTo({ x: wanted * CELL, animated: false });
-  }, [selected, wanted, fitting]);
+  /** The first cell to show, so that the selected day and its neighbours are in view. */
+  function firstFrom(current: number): number {
+    const isInside = selected > current && selected < current + fitting - 1;
+    const wanted = isInside ? current : selected - Math.floor(fitting / 3);
+    return Math.max(0, Math.min(wanted, days.length - fitting));
+  }
+
+  const [first, setFirst] = useState(() => firstFrom(0));
+  const scroller = useRef<ScrollView>(null);
+  const reveal = (): void =>
+    scroller.current?.scrollTo({ x: firstFrom(first) * cellWidth, animated: false });
+  const onSelected = useEffectEvent(reveal);
+  useEffect(() => onSelected(), [selected]);
 
   const from = Math.max(0, first - 1);
   return (
@@ -82,21 +92,22 @@ export function DayStrip({ trip, hasUnscheduled, shown, onPick }: Props): ReactE
         horizontal
         ref={scroller}
         showsHorizontalScrollIndicator={false}
+        snapToInterval={cellWidth}
         scrollEventThrottle={16}
-        onScroll={({ nativeEvent }) => {
-          scrolledTo.current = nativeEvent.contentOffset.x / CELL;
-          setFirst(Math.floor(scrolledTo.current));
-        }}
-        contentContainerStyle={{
-          width: days.length * CELL + 2 * SPACE.inset,
-          paddingLeft: from * CELL + SPACE.inset,
-        }}
+        // A phone ignores a scroll that comes before the content has been laid out.
+        onContentSizeChange={reveal}
+        onScroll={({ nativeEvent }) =>
+          setFirst(Math.round(nativeEvent.contentOffset.x / cellWidth))
+        }
+        style={{ flexGrow: 0, width: fitting * cellWidth }}
+        contentContainerStyle={{ width: days.length * cellWidth, paddingLeft: from * cellWidth }}
       >
-        {days.slice(from, first + fitting + 2).map((day) => (
+        {days.slice(from, first + fitting + 1).map((day) => (
           <DayCell
             key={dayKey(day)}
             trip={trip}
             day={day}
+            width={cellWidth}
             selected={day === shown}
             isToday={day === today}
             onPick={onPick}
@@ -104,9 +115,15 @@ export function DayStrip({ trip, hasUnscheduled, shown, onPick }: Props): ReactE
         ))}
       </ScrollView>
       {hasToday && (
-        <Touchable aria-label="Go to today" onPress={() => onPick(today)} style={styles.today}>
-          <Text kind="row" tone="accent" maxFontSizeMultiplier={LARGEST_TEXT}>
-            Today
+        <Touchable aria-label={t`Go to today`} onPress={() => onPick(today)} style={styles.today}>
+          <Text
+            kind="tag"
+            tone="accent"
+            numberOfLines={1}
+            adjustsFontSizeToFit
+            maxFontSizeMultiplier={LARGEST_TEXT}
+          >
+            {t`Today`}
           </Text>
         </Touchable>
       )}
@@ -115,20 +132,15 @@ export function DayStrip({ trip, hasUnscheduled, shown, onPick }: Props): ReactE
 }
 
 const useStyles = themed((palette) => ({
-  strip: { flexDirection: 'row' },
+  strip: { flexDirection: 'row', paddingLeft: SPACE.inset, paddingTop: SPACE.chip },
   cell: {
-    width: CELL,
-    // The border keeps the highlight off the header, at no cost in height on a small phone.
-    borderWidth: 3,
+    // The border keeps two highlights apart without making the target smaller.
+    borderWidth: 2,
     borderColor: palette.page,
     alignItems: 'center',
     justifyContent: 'center',
     borderRadius: RADIUS.card,
   },
   selected: { backgroundColor: palette.accent },
-  today: {
-    justifyContent: 'center',
-    paddingLeft: SPACE.inset,
-    paddingRight: SPACE.gutter,
-  },
+  today: { flex: 1, alignItems: 'center', justifyContent: 'center' },
 }));

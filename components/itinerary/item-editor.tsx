@@ -1,3 +1,4 @@
+import { plural, t } from '@lingui/core/macro';
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 
@@ -12,7 +13,7 @@ import { useFormValue } from '@/components/ui/forms/use-field';
 import { links } from '@/components/ui/navigation/links';
 import { useParams } from '@/components/ui/navigation/navigation';
 import { useRegion } from '@/hooks/use-clock';
-import { useHandedText, useItem, useSaveItem } from '@/hooks/use-items';
+import { useHandedText, useItem, useItemWrites } from '@/hooks/use-items';
 import { useTrip } from '@/hooks/use-trips';
 import type { Day } from '@/libs/days/days';
 import { itemForm, itemFormOf, NO_TEXT, type ItemForm } from '@/libs/forms/item';
@@ -20,8 +21,9 @@ import { countLines } from '@/libs/itinerary/paste/scan';
 import { dayKey, openingDay } from '@/libs/itinerary/timeline';
 import type { Item } from '@/libs/records';
 
+import { tripDayLabel } from './day-words';
 import { TitleField, WhenFields } from './item-fields';
-import { planDayLabel, type PlannedTrip } from './trip-day-picker';
+import { type PlannedTrip } from './trip-day-picker';
 import { useDeleteWithUndo, useMovedToast } from './use-item-actions';
 
 type OfferProps = { form: EditorForm<ItemForm>; tripId: string; savedTitle: string };
@@ -38,7 +40,7 @@ function PasteOffer({ form, tripId, savedTitle }: OfferProps): ReactElement | nu
     if (!savedTitle && !location && !note) {
       return form.finishWith(async () => () => router.replace(paste));
     }
-    // The editor holds more than those lines, so it waits underneath.
+    // The editor has other input too, so it stays open under the paste sheet.
     form.set({ title: savedTitle });
     router.navigate(paste);
   }
@@ -48,7 +50,7 @@ function PasteOffer({ form, tripId, savedTitle }: OfferProps): ReactElement | nu
     <Button
       look="tinted"
       icon="list"
-      label={`Add ${lines} lines as separate plans`}
+      label={plural(lines, { one: 'Add # line as a plan', other: 'Add # lines as separate plans' })}
       onPress={openPaste}
     />
   );
@@ -58,7 +60,7 @@ type Props = { trip: PlannedTrip; item?: Item; day: Day | null };
 
 function Editor({ trip, item, day }: Props): ReactElement {
   const { locale, uses24Hours } = useRegion();
-  const saveItem = useSaveItem();
+  const writes = useItemWrites();
   const deleteWithUndo = useDeleteWithUndo();
   const showMoved = useMovedToast(trip);
   const savedTitle = item?.title ?? '';
@@ -67,28 +69,28 @@ function Editor({ trip, item, day }: Props): ReactElement {
     rules: itemForm(uses24Hours, savedTitle),
     parent: links.trip(trip.id),
     async save(fields) {
-      const { undo } = await saveItem(trip.id, item?.id, fields);
+      await (item ? writes.update(item.id, fields) : writes.add(trip.id, fields));
       if (fields.dayDate === day) return;
-      if (item) showMoved(fields.title, fields.dayDate, undo);
-      else
-        showToast(
-          'success',
-          `Added to ${planDayLabel(trip, fields.dayDate, locale)}`,
-          fields.title,
-        );
+      if (!item) {
+        const dayLabel = tripDayLabel(trip, fields.dayDate, locale);
+        return showToast('success', t`Added to ${dayLabel}`, fields.title);
+      }
+      // Undo reverses only the move. A plan that now ends on a later day cannot lose its day again.
+      const moveBack = (): Promise<void> => writes.moveBack(item.id, day, item.position);
+      showMoved(fields.title, fields.dayDate, day || !fields.endDay ? moveBack : undefined);
     },
   });
 
   return (
     <FormSheet
-      title={item ? 'Edit plan' : 'New plan'}
+      title={item ? t`Edit plan` : t`New plan`}
       form={form}
       footer={
         !item && (
           <SubmitButton
             form={form}
             look="tinted"
-            label="Save and add another"
+            label={t`Save and add another`}
             onPress={() => form.submitAndContinue(() => NO_TEXT, 'title')}
           />
         )
@@ -102,9 +104,11 @@ function Editor({ trip, item, day }: Props): ReactElement {
       />
       <PasteOffer form={form} tripId={trip.id} savedTitle={savedTitle} />
       <WhenFields form={form} trip={trip} />
-      <FormTextField form={form} name="location" label="Location" />
-      <FormTextField multiline form={form} name="note" label="Note" />
-      {item && <FormDeleteButton form={form} what="plan" remove={() => deleteWithUndo(item)} />}
+      <FormTextField form={form} name="location" label={t`Location`} />
+      <FormTextField multiline form={form} name="note" label={t`Note`} />
+      {item && (
+        <FormDeleteButton form={form} label={t`Delete plan`} remove={() => deleteWithUndo(item)} />
+      )}
     </FormSheet>
   );
 }
@@ -119,7 +123,7 @@ function NewItem({ tripId, day }: { tripId: string; day: string }): ReactElement
 
 function StoredItem({ tripId, id }: { tripId: string; id: string }): ReactElement {
   return (
-    <LoadedOnce what="plan" from={[useTrip(tripId), useItem(tripId, id)]}>
+    <LoadedOnce goneTitle={t`This plan is not here`} from={[useTrip(tripId), useItem(tripId, id)]}>
       {(trip, item) => <Editor trip={trip} item={item} day={item.dayDate} />}
     </LoadedOnce>
   );

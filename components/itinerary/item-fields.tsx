@@ -1,3 +1,4 @@
+import { plural, t } from '@lingui/core/macro';
 import type { ReactElement } from 'react';
 import { StyleSheet, type TextInputProps, type TextStyle } from 'react-native';
 
@@ -13,9 +14,9 @@ import { useRegion } from '@/hooks/use-clock';
 import { weekdayLabel } from '@/libs/days/day-labels';
 import { MAX_TRIP_DAYS, shiftDay, type Day } from '@/libs/days/days';
 import { mayEndNextDay, withTitleTime, type ItemForm } from '@/libs/forms/item';
-import { countOf } from '@/libs/text/text';
 
-import { planDayLabel, TripDayPicker, type PlannedTrip } from './trip-day-picker';
+import { tripDayLabel } from './day-words';
+import { TripDayPicker, type PlannedTrip } from './trip-day-picker';
 
 type Props = { form: EditorForm<ItemForm> };
 
@@ -28,8 +29,10 @@ export function TitleField({
   const { uses24Hours } = useRegion();
   const hint = useFormValue(form, (values) => {
     const read = withTitleTime(values, savedTitle, uses24Hours);
-    const times = [read?.startTime, read?.endTime].filter(Boolean).join(' – ');
-    return read ? `Saves as “${read.title.split('\n')[0]}” at ${times}.` : undefined;
+    if (!read) return undefined;
+    const time = [read.startTime, read.endTime].filter(Boolean).join(' – ');
+    const [title = ''] = read.title.split('\n');
+    return t`Saves as “${title}” at ${time}.`;
   });
   return (
     <FormTextField
@@ -38,8 +41,8 @@ export function TitleField({
       {...input}
       form={form}
       name="title"
-      label="Title"
-      placeholder="What’s the plan?"
+      label={t`Title`}
+      placeholder={t`What’s the plan?`}
       returnKeyType="done"
       hint={hint}
       style={styles.title}
@@ -52,20 +55,23 @@ function DayField({ form, trip }: Props & { trip: PlannedTrip }): ReactElement {
   const { value, error, onChange } = useField(form, 'dayDate');
   return (
     <SelectField<Day | null>
-      label="Day"
-      shown={planDayLabel(trip, value, locale)}
+      label={t`Day`}
+      shown={tripDayLabel(trip, value, locale)}
       error={error}
       onPick={onChange}
       picker={(props) => (
-        <TripDayPicker {...props} optional title="Day" trip={trip} selected={value} />
+        <TripDayPicker {...props} optional title={t`Day`} trip={trip} selected={value} />
       )}
     />
   );
 }
 
 function endsLabel(nights: number, day: Day | null, locale: string): string {
-  if (nights === 0) return 'The same day';
-  const length = nights === 1 ? 'The next day' : `After ${countOf(nights, 'night')}`;
+  if (nights === 0) return t`The same day`;
+  const length =
+    nights === 1
+      ? t`The next day`
+      : plural(nights, { one: 'After # night', other: 'After # nights' });
   return day ? `${length} · ${weekdayLabel(shiftDay(day, nights), locale)}` : length;
 }
 
@@ -76,18 +82,18 @@ function EndsField({ form }: Props): ReactElement {
   const offersNextDay = useFormValue(form, (values) => mayEndNextDay(values, uses24Hours));
   if (offersNextDay) {
     return (
-      <Button look="tinted" icon="moon" label="Ends the next day" onPress={() => onChange(1)} />
+      <Button look="tinted" icon="moon" label={t`Ends the next day`} onPress={() => onChange(1)} />
     );
   }
   return (
     <SelectField<number>
-      label="Ends"
+      label={t`Ends`}
       shown={endsLabel(value, day, locale)}
       onPick={onChange}
       picker={(props) => (
         <OptionPicker
           {...props}
-          title="Ends"
+          title={t`Ends`}
           selected={value}
           options={Array.from({ length: MAX_TRIP_DAYS + 1 }, (_, nights) => ({
             value: nights,
@@ -105,8 +111,8 @@ export function WhenFields({ form, trip }: Props & { trip: PlannedTrip }): React
     <>
       <DayField form={form} trip={trip} />
       <Pair>
-        <FormTimeField optional form={form} name="startTime" label="Start time" />
-        <FormTimeField optional form={form} name="endTime" label="End time" />
+        <FormTimeField optional form={form} name="startTime" label={t`Start time`} />
+        <FormTimeField optional form={form} name="endTime" label={t`End time`} />
       </Pair>
       <EndsField form={form} />
     </>

@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { router } from 'expo-router';
 import type { ReactElement, ReactNode } from 'react';
 import { View } from 'react-native';
@@ -16,23 +17,25 @@ import { useRegion } from '@/hooks/use-clock';
 import { weekdayLabel } from '@/libs/days/day-labels';
 import type { Day } from '@/libs/days/days';
 import { totalsLabel } from '@/libs/expenses/totals';
-import { whenLabel } from '@/libs/itinerary/spans';
 import type { PageItem } from '@/libs/itinerary/timeline';
 
+import { whenLabel } from './plan-words';
 import { TickMark } from './tick-mark';
+import type { Moment } from './use-current-and-next';
 import type { ItemActions } from './use-item-actions';
-
-export type Moment = 'Now' | 'Next';
 
 type Props = {
   tripId: string;
   item: Omit<PageItem, 'done'>;
-  /** The day that it stands under. Under Unscheduled it shows its own date. */
+  /** The day that it is listed under. Under Unscheduled it shows its own date. */
   day: Day | null;
   moment?: Moment;
 };
 
 export const TICK_COLUMN = 52;
+
+const momentLabel = (moment?: Moment): string | undefined =>
+  moment && (moment === 'now' ? t`Now` : t`Next`);
 
 export function ItemRow({
   tripId,
@@ -47,10 +50,13 @@ export function ItemRow({
   const cramped = useCramped();
   const { locale, uses24Hours } = useRegion();
   const date = !day && item.dayDate && weekdayLabel(item.dayDate, locale);
-  const when = [moment, date, whenLabel(item, day, uses24Hours)].filter(Boolean).join(' · ');
+  const when = [momentLabel(moment), date, whenLabel(item, day, uses24Hours)]
+    .filter(Boolean)
+    .join(' · ');
+  const amounts = item.spent && totalsLabel(item.spent, locale);
   const swipes: SwipeAction[] = [
-    { label: 'Move', icon: 'calendar', onPress: () => actions.move(item) },
-    { label: 'Delete', icon: 'trash-2', danger: true, onPress: () => actions.remove(item) },
+    { label: t`Move`, icon: 'calendar', onPress: () => actions.move(item) },
+    { label: t`Delete`, icon: 'trash-2', danger: true, onPress: () => actions.remove(item) },
   ];
   return (
     <SwipeRow id={item.id} actions={swipes}>
@@ -92,7 +98,7 @@ export function ItemRow({
               {item.note}
             </Text>
           )}
-          {item.spent && <Text kind="tag">Spent {totalsLabel(item.spent, locale)}</Text>}
+          {amounts && <Text kind="tag">{t`Spent ${amounts}`}</Text>}
         </Touchable>
         {children && <View style={[styles.controls, cramped && styles.ownLine]}>{children}</View>}
       </View>
@@ -114,7 +120,7 @@ export function ContinuedRow({ tripId, item, day, moment }: Props): ReactElement
       </View>
       <View style={[styles.body, styles.slim]}>
         <Text kind="tag" tone="accent">
-          {[moment, whenLabel(item, day, uses24Hours)].filter(Boolean).join(' · ')}
+          {[momentLabel(moment), whenLabel(item, day, uses24Hours)].filter(Boolean).join(' · ')}
         </Text>
         <Text numberOfLines={2}>{item.title}</Text>
       </View>
@@ -122,19 +128,22 @@ export function ContinuedRow({ tripId, item, day, moment }: Props): ReactElement
   );
 }
 
+// Every row has a border, so that Now and Next change only its colour and never the row's height.
+const OUTLINE = 1;
+
 const useStyles = themed((palette) => {
-  const row = { flexDirection: 'row', borderRadius: RADIUS.card } as const;
+  const row = { flexDirection: 'row', borderRadius: RADIUS.card, borderWidth: OUTLINE } as const;
   return {
-    card: { ...row, flexWrap: 'wrap', backgroundColor: palette.card },
-    continued: { ...row, boxShadow: `inset 0 0 0 1px ${palette.line}` },
-    Now: { boxShadow: `inset 0 0 0 2px ${palette.accent}` },
-    Next: { boxShadow: `inset 0 0 0 1px ${palette.accent}` },
-    column: { width: TICK_COLUMN, alignItems: 'center', justifyContent: 'center' },
+    card: { ...row, flexWrap: 'wrap', backgroundColor: palette.card, borderColor: palette.card },
+    continued: { ...row, borderColor: palette.line },
+    now: { borderColor: palette.accent, backgroundColor: palette.tint },
+    next: { borderColor: palette.accent },
+    column: { width: TICK_COLUMN - 2 * OUTLINE, alignItems: 'center', justifyContent: 'center' },
     body: {
       gap: SPACE.hair,
       flex: 1,
       justifyContent: 'center',
-      paddingVertical: SPACE.inset,
+      paddingVertical: SPACE.inset - OUTLINE,
       paddingRight: SPACE.chip,
     },
     slim: { paddingVertical: SPACE.chip },

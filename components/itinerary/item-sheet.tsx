@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { setStringAsync } from 'expo-clipboard';
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
@@ -23,11 +24,12 @@ import { useRegion } from '@/hooks/use-clock';
 import { useItem } from '@/hooks/use-items';
 import { useTrip } from '@/hooks/use-trips';
 import { weekdayLabel } from '@/libs/days/day-labels';
-import { endLabel, whenLabel } from '@/libs/itinerary/spans';
 import type { Item } from '@/libs/records';
 
+import { tripDayLabel } from './day-words';
+import { endDayLabel, whenLabel } from './plan-words';
 import { TickMark } from './tick-mark';
-import { planDayLabel, type PlannedTrip } from './trip-day-picker';
+import { type PlannedTrip } from './trip-day-picker';
 import { useDeleteWithUndo, useItemActions } from './use-item-actions';
 
 const MAP_SEARCH = Platform.select({
@@ -42,12 +44,12 @@ function openInMaps(location: string): void {
     ? location
     : MAP_SEARCH + encodeURIComponent(location);
   // In a browser this opens a tab of its own, where Expo's would put the map in the app's place.
-  Linking.openURL(address).catch(() => showToast('error', 'No app on this phone opens maps'));
+  Linking.openURL(address).catch(() => showToast('error', t`No app on this phone opens maps`));
 }
 
 async function copy(lines: (string | null)[]): Promise<void> {
   const copied = await setStringAsync(lines.filter(Boolean).join('\n')).catch(() => false);
-  showToast(copied ? 'success' : 'error', copied ? 'Copied' : 'Could not copy');
+  showToast(copied ? 'success' : 'error', copied ? t`Copied` : t`Could not copy`);
 }
 
 function Details({ trip, opened }: { trip: PlannedTrip; opened: Item }): ReactElement {
@@ -59,19 +61,19 @@ function Details({ trip, opened }: { trip: PlannedTrip; opened: Item }): ReactEl
   const deleteWithUndo = useDeleteWithUndo();
   const { actions, picker } = useItemActions(trip);
   const { title, location, note, endDay } = item;
-  const when = [planDayLabel(trip, item.dayDate, locale), whenLabel(item, null, uses24Hours)]
+  const when = [tripDayLabel(trip, item.dayDate, locale), whenLabel(item, null, uses24Hours)]
     .filter(Boolean)
     .join(' · ');
-  const ending = endDay && `${endLabel(item, uses24Hours)} on ${weekdayLabel(endDay, locale)}`;
+  const ending = endDay && endDayLabel(item, weekdayLabel(endDay, locale), uses24Hours);
 
   return (
     <View style={styles.page}>
       <Sheet
-        title="Plan"
-        left={<Button label="Close" onPress={finish.cancel} />}
+        title={t`Plan`}
+        left={<Button label={t`Close`} onPress={finish.cancel} />}
         right={
           <Button
-            label="Edit"
+            label={t`Edit`}
             onPress={() => router.replace(links.itemEditor(trip.id, { id: item.id }))}
           />
         }
@@ -84,7 +86,7 @@ function Details({ trip, opened }: { trip: PlannedTrip; opened: Item }): ReactEl
             </Heading>
             <Touchable
               role="checkbox"
-              aria-label="Done"
+              aria-label={t`Done`}
               aria-checked={item.done}
               onPress={() => actions.tick(item)}
               style={styles.tick}
@@ -107,21 +109,25 @@ function Details({ trip, opened }: { trip: PlannedTrip; opened: Item }): ReactEl
         </Card>
         <Group>
           {location && (
-            <GroupRow icon="map-pin" label="Open in Maps" onPress={() => openInMaps(location)} />
+            <GroupRow icon="map-pin" label={t`Open in Maps`} onPress={() => openInMaps(location)} />
           )}
           <GroupRow
             icon="copy"
-            label="Copy"
+            label={t`Copy`}
             onPress={() => void copy([title, when, ending, location, note])}
           />
           <GroupRow
             icon="calendar"
-            label="Move to another day"
+            label={t`Move to another day`}
             onPress={() => actions.move(item)}
           />
         </Group>
         <PlanExpenses trip={trip} itemId={item.id} />
-        <FormDeleteButton form={finish} what="plan" remove={() => deleteWithUndo(item)} />
+        <FormDeleteButton
+          form={finish}
+          label={t`Delete plan`}
+          remove={() => deleteWithUndo(item)}
+        />
       </Sheet>
       {picker}
     </View>
@@ -132,7 +138,7 @@ function Details({ trip, opened }: { trip: PlannedTrip; opened: Item }): ReactEl
 export function ItemSheet(): ReactElement {
   const { tripId = '', id = '' } = useParams();
   return (
-    <LoadedOnce what="plan" from={[useTrip(tripId), useItem(tripId, id)]}>
+    <LoadedOnce goneTitle={t`This plan is not here`} from={[useTrip(tripId), useItem(tripId, id)]}>
       {(trip, item) => <Details trip={trip} opened={item} />}
     </LoadedOnce>
   );

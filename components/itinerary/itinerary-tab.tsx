@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { router } from 'expo-router';
 import { useState, type ReactElement } from 'react';
 
@@ -22,7 +23,7 @@ function Itinerary({ trip, openAt }: { trip: PlannedTrip; openAt: Day }): ReactE
   const [jump, setJump] = useState<{ day: Day | null; count: number }>({ day: openAt, count: 0 });
   const [shown, setShown] = useState<Day | null>(openAt);
 
-  // A list that opens at the day draws one screenful, where scrolling there would draw several.
+  // Mounting a new list at the day draws one screenful, and scrolling there would draw several.
   async function jumpTo(day: Day | null): Promise<void> {
     setShown(day);
     await prefetch(trip, day);
@@ -42,10 +43,10 @@ function Itinerary({ trip, openAt }: { trip: PlannedTrip; openAt: Day }): ReactE
         onShow={setShown}
       />
       <AddBar aboveTabs>
-        <AddExpenseAction secondary caption="Expense" tripId={trip.id} />
+        <AddExpenseAction secondary caption={t`Expense`} tripId={trip.id} />
         <AddButton
-          label="Add plan"
-          caption="Plan"
+          label={t`Add plan`}
+          caption={t`Plan`}
           onPress={() => router.navigate(links.itemEditor(trip.id, { day: dayKey(shown) }))}
         />
       </AddBar>

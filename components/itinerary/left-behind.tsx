@@ -1,54 +1,62 @@
+import { plural, t } from '@lingui/core/macro';
 import { useState, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { Button } from '@/components/ui/controls/button';
 import { ChoiceMark } from '@/components/ui/controls/choice-mark';
 import { Touchable } from '@/components/ui/controls/touchable';
-import { Icon } from '@/components/ui/display/icon';
 import { List } from '@/components/ui/display/list';
 import { Text } from '@/components/ui/display/text';
 import { showUndoToast, toastFailure } from '@/components/ui/feedback/toast';
-import { PickerSheet, type PickerProps } from '@/components/ui/pickers/picker-sheet';
+import { PickerSheet } from '@/components/ui/pickers/picker-sheet';
 import { layout, SPACE } from '@/components/ui/theme';
 import { useRegion } from '@/hooks/use-clock';
-import { useMoveItems, useReadLeftBehind } from '@/hooks/use-items';
+import { useItemWrites } from '@/hooks/use-items';
 import type { Day } from '@/libs/days/days';
 import type { ItemOutline } from '@/libs/records';
-import { countOf } from '@/libs/text/text';
 
-import { TICK_COLUMN } from './item-row';
-import { planDayLabel, type PlannedTrip } from './trip-day-picker';
+import { tripDayLabel } from './day-words';
+import { whenLabel } from './plan-words';
+import type { PlannedTrip } from './trip-day-picker';
 
 const ROW_HEIGHT = 60;
 
-type ChooserProps = PickerProps<string[]> & { trip: PlannedTrip; items: ItemOutline[] };
+type Props = { trip: PlannedTrip; today: Day; items: ItemOutline[]; onClosed(): void };
 
-function Chooser({ trip, items, onClosed }: ChooserProps): ReactElement {
-  const { locale } = useRegion();
-  // A stay or a night train that is over has seldom been missed, so it starts unchosen.
-  const [kept, setKept] = useState(
-    () => new Set(items.flatMap(({ id, endDay }) => (endDay ? id : []))),
+/** Asks which unticked plans of earlier days to move to today, and moves them. */
+export function LeftBehindPicker({ trip, today, items, onClosed }: Props): ReactElement {
+  const { locale, uses24Hours } = useRegion();
+  const writes = useItemWrites();
+  // A plan with a time, such as a train, has usually happened even if it was never ticked.
+  const [selected, setSelected] = useState(
+    () =>
+      new Set(
+        items.flatMap((item) => ((item.startTime ?? item.endTime ?? item.endDay) ? [] : item.id)),
+      ),
   );
-  const chosen = items.map(({ id }) => id).filter((id) => !kept.has(id));
+  const allIds = items.map(({ id }) => id);
+  const chosen = allIds.filter((id) => selected.has(id));
+  const count = chosen.length;
 
   function toggle(id: string): void {
-    setKept(
-      (before) =>
-        new Set(before.has(id) ? [...before].filter((each) => each !== id) : [...before, id]),
-    );
+    setSelected(new Set(selected.has(id) ? chosen.filter((each) => each !== id) : [...chosen, id]));
+  }
+
+  function move(ids?: string[]): void {
+    onClosed();
+    if (!ids) return;
+    const moved = ids.length;
+    const title = plural(moved, { one: '# plan moved to today', other: '# plans moved to today' });
+    writes.move(trip.id, ids, today).then(({ undo }) => showUndoToast(title, undo), toastFailure());
   }
 
   return (
     <PickerSheet
-      title="Move to today"
+      title={t`Move to today`}
       contentHeight={(items.length + 1) * ROW_HEIGHT}
-      onClosed={onClosed}
+      onClosed={move}
       action={(pick) => (
-        <Button
-          label={`Move ${chosen.length}`}
-          disabled={chosen.length === 0}
-          onPress={() => pick(chosen)}
-        />
+        <Button label={t`Move ${count}`} disabled={count === 0} onPress={() => pick(chosen)} />
       )}
     >
       {() => (
@@ -57,22 +65,26 @@ function Chooser({ trip, items, onClosed }: ChooserProps): ReactElement {
           keyExtractor={({ id }) => id}
           ListHeaderComponent={
             <Button
-              label={chosen.length > 0 ? 'Choose none' : 'Choose all'}
-              onPress={() => setKept(new Set(chosen.length > 0 ? items.map(({ id }) => id) : []))}
+              label={count > 0 ? t`Choose none` : t`Choose all`}
+              onPress={() => setSelected(new Set(count > 0 ? [] : allIds))}
               style={styles.all}
             />
           }
           renderItem={({ item }) => (
             <Touchable
               role="checkbox"
-              aria-checked={!kept.has(item.id)}
+              aria-checked={selected.has(item.id)}
               onPress={() => toggle(item.id)}
               style={styles.choice}
             >
-              <ChoiceMark shape="checkbox" checked={!kept.has(item.id)} />
+              <ChoiceMark shape="checkbox" checked={selected.has(item.id)} />
               <View style={[layout.fill, layout.lines]}>
                 <Text kind="row">{item.title}</Text>
-                <Text kind="meta">{planDayLabel(trip, item.dayDate, locale)}</Text>
+                <Text kind="meta">
+                  {[tripDayLabel(trip, item.dayDate, locale), whenLabel(item, null, uses24Hours)]
+                    .filter(Boolean)
+                    .join(' · ')}
+                </Text>
               </View>
             </Touchable>
           )}
@@ -82,47 +94,7 @@ function Chooser({ trip, items, onClosed }: ChooserProps): ReactElement {
   );
 }
 
-/** Offers to bring the unticked plans of earlier days to today. */
-export function LeftBehind({ trip, today }: { trip: PlannedTrip; today: Day }): ReactElement {
-  const readLeftBehind = useReadLeftBehind();
-  const moveItems = useMoveItems();
-  const [items, setItems] = useState<ItemOutline[] | null>(null);
-
-  function move(ids?: string[]): void {
-    setItems(null);
-    if (!ids) return;
-    moveItems(trip.id, ids, today).then(
-      ({ undo }) => showUndoToast(`${countOf(ids.length, 'plan')} moved to today`, undo),
-      toastFailure(),
-    );
-  }
-
-  return (
-    <>
-      <Touchable
-        onPress={() =>
-          void readLeftBehind(trip.id, trip.startDate, today).then(
-            setItems,
-            toastFailure('Could not load'),
-          )
-        }
-        style={styles.offer}
-      >
-        <View style={styles.column}>
-          <Icon name="corner-down-right" size={18} tone="accent" />
-        </View>
-        <Text kind="tag" tone="accent" style={layout.shrink}>
-          Move unticked plans to today
-        </Text>
-      </Touchable>
-      {items && <Chooser trip={trip} items={items} onClosed={move} />}
-    </>
-  );
-}
-
 const styles = StyleSheet.create({
-  offer: { flexDirection: 'row', alignItems: 'center' },
-  column: { width: TICK_COLUMN, alignItems: 'center' },
   all: { alignSelf: 'flex-start' },
   choice: {
     flexDirection: 'row',

@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { useIsFocused } from 'expo-router';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
@@ -8,25 +9,31 @@ import { layout } from '@/components/ui/theme';
 import { useRegion, useToday } from '@/hooks/use-clock';
 import { useDayItems } from '@/hooks/use-itinerary';
 import { entriesOn } from '@/libs/itinerary/day-order';
-import { whenLabel } from '@/libs/itinerary/spans';
+import type { ItemOutline } from '@/libs/records';
 
-import { useCurrentAndNext } from './use-current-and-next';
+import { whenLabel } from './plan-words';
+import { useCurrentAndNext, type Moment } from './use-current-and-next';
 
-/** One line for an ongoing trip's card: today's next plan, or else the current one, or nothing. */
+function PlanLine({ moment, item }: { moment: Moment; item: ItemOutline }): ReactElement {
+  const when = whenLabel(item, useToday(), useRegion().uses24Hours);
+  const { title } = item;
+  const name = moment === 'now' ? t`Now: ${title}` : t`Next: ${title}`;
+  return <Text numberOfLines={2}>{when ? `${name} · ${when}` : name}</Text>;
+}
+
+/** For an ongoing trip's card: the plan that is running and the next one, if there are any. */
 export function NextPlan({ tripId }: { tripId: string }): ReactElement | null {
   const today = useToday();
-  const { uses24Hours } = useRegion();
   const items = useDayItems(tripId, today, useIsFocused()).data?.items ?? [];
   const { current, next } = useCurrentAndNext(entriesOn(today, items));
-  const item = (next ?? current)?.item;
-  if (!item) return null;
-  const when = whenLabel(item, today, uses24Hours);
+  if (!current && !next) return null;
   return (
     <View style={layout.row}>
       <Icon name="clock" size={18} />
-      <Text numberOfLines={2} style={layout.shrink}>
-        {[`${next ? 'Next' : 'Now'}: ${item.title}`, when].filter(Boolean).join(' · ')}
-      </Text>
+      <View style={[layout.shrink, layout.lines]}>
+        {current && <PlanLine moment="now" item={current.item} />}
+        {next && <PlanLine moment="next" item={next.item} />}
+      </View>
     </View>
   );
 }

@@ -17,6 +17,19 @@ export function endLabel({ title, endTime }: TimedSpan, uses24Hours: boolean): s
   }
 }
 
+/** As `endLabel`, with the date: "Check-out 11:00 on Tue 15 Jun". */
+export function endDayLabel(plan: TimedSpan, date: string, uses24Hours: boolean): string {
+  const time = plan.endTime && timeLabel(plan.endTime, uses24Hours);
+  switch (endingOf(plan.title)) {
+    case 'check-out':
+      return time ? t`Check-out ${time} on ${date}` : t`Check-out on ${date}`;
+    case 'arrival':
+      return time ? t`Arrives ${time} on ${date}` : t`Arrives on ${date}`;
+    case 'end':
+      return time ? t`Ends ${time} on ${date}` : t`Ends on ${date}`;
+  }
+}
+
 function lengthLabel(plan: TimedSpan, day: Day | null): string {
   const nights = nightsOf(plan);
   if (!day || !plan.dayDate || nights === 1) {

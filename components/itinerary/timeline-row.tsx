@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { router } from 'expo-router';
 import { createContext, use, type ReactElement, type ReactNode } from 'react';
 import { View } from 'react-native';
@@ -12,13 +13,12 @@ import type { Day } from '@/libs/days/days';
 import { dayKey, type Timeline, type TimelineRow as Row } from '@/libs/itinerary/timeline';
 
 import { DayHeading } from './day-heading';
-import { ContinuedRow, ItemRow, TICK_COLUMN, type Moment } from './item-row';
-import { LeftBehind } from './left-behind';
+import { ContinuedRow, ItemRow, TICK_COLUMN } from './item-row';
 import type { PlannedTrip } from './trip-day-picker';
-import { useMoments } from './use-current-and-next';
+import { useMoments, type Moment } from './use-current-and-next';
 import type { ItemActions } from './use-item-actions';
 
-/** What changes with a tick or with the clock. It reaches the rows without the list being drawn. */
+/** What changes with a tick or with the clock. A context saves rendering the list again. */
 type Marks = Pick<Timeline, 'ticked' | 'progress'> & {
   moments: Record<string, Moment>;
   hasLeftBehind: boolean;
@@ -45,12 +45,12 @@ function FirstStep({ tripId, day }: { tripId: string; day: Day }): ReactElement 
   const styles = useStyles();
   return (
     <Card style={[layout.stack, styles.firstStep]}>
-      <Text kind="row">No plans yet</Text>
-      <Text kind="meta">Add them one by one, or paste them all from a message or a document.</Text>
+      <Text kind="row">{t`No plans yet`}</Text>
+      <Text kind="meta">{t`Add them one by one, or paste them all from a message or a document.`}</Text>
       <Button
         look="tinted"
         icon="clipboard"
-        label="Paste plans"
+        label={t`Paste plans`}
         onPress={() => router.navigate(links.pastePlans(tripId, day))}
       />
     </Card>
@@ -73,9 +73,14 @@ export function TimelineRow({ trip, row, actions, beginsOn }: Props): ReactEleme
   if (row.part === 'heading') {
     return (
       <>
-        <DayHeading trip={trip} day={day} empty={row.empty} progress={progress[dayKey(day)]} />
+        <DayHeading
+          trip={trip}
+          day={day}
+          empty={row.empty}
+          progress={progress[dayKey(day)]}
+          hasMenu={day === today && hasLeftBehind}
+        />
         {day && day === beginsOn && <FirstStep tripId={trip.id} day={day} />}
-        {day === today && hasLeftBehind && <LeftBehind trip={trip} today={today} />}
       </>
     );
   }

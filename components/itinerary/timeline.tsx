@@ -1,11 +1,11 @@
 import type { FlashListRef, ViewToken } from '@shopify/flash-list';
 import { useRef, useState, type ReactElement } from 'react';
-import { StyleSheet } from 'react-native';
+import { useWindowDimensions, type ScrollViewProps } from 'react-native';
 
-import { useHeaderScroll } from '@/components/trips/header-scroll';
+import { ADD_BAR_CLEARANCE } from '@/components/ui/controls/add-bar';
 import { DRAW_DISTANCE, List } from '@/components/ui/display/list';
 import { Loaded } from '@/components/ui/display/loaded';
-import { SPACE } from '@/components/ui/theme';
+import { SIZE, SPACE } from '@/components/ui/theme';
 import { useTimeline } from '@/hooks/use-itinerary';
 import type { Day } from '@/libs/days/days';
 import { pagesAround, type TimelineRow as Row } from '@/libs/itinerary/timeline';
@@ -13,7 +13,6 @@ import { pagesAround, type TimelineRow as Row } from '@/libs/itinerary/timeline'
 import { TimelineMarks, TimelineRow } from './timeline-row';
 import type { PlannedTrip } from './trip-day-picker';
 import type { ItemActions } from './use-item-actions';
-import { useOpeningRow } from './use-opening-row';
 
 type Props = {
   trip: PlannedTrip;
@@ -26,53 +25,68 @@ type Props = {
 type ListProps = Omit<Props, 'onShow'> & {
   rows: Row[];
   hasPlans: boolean;
-  onView(rows: Row[], atEnd: boolean): void;
+  onView(rows: Row[]): void;
 };
 
 const keyOf = ({ key }: Row): string => key;
 const kindOf = ({ part }: Row): string => part;
 // Rows above the day in view are read and measured late, and must not push it away.
-const HOLD_PLACE = { disabled: false };
-const FIRST_PASS = { initialDrawBatchSize: 7 };
+const KEEP_POSITION = { disabled: false };
 const IN_VIEW = { minimumViewTime: 50, itemVisiblePercentThreshold: 30 };
+// A scroll offset is rounded, which could otherwise leave a sliver of the previous row in view.
+const PAST_EDGE = { viewOffset: 1 };
+const SCROLL_SLOP = 4;
 
+/**
+ * FlashList scrolls to its initial row by an offset that counts estimated heights for the rows
+ * above. That offset stays right as long as none of them is measured or added, so the list draws
+ * nothing outside the screen until the traveller scrolls.
+ */
 function Rows({ trip, opened, actions, rows, hasPlans, onView }: ListProps): ReactElement {
-  const scroll = useHeaderScroll();
-  // The list scrolls to this more than once as it starts, and earlier days can arrive in between.
-  const firstRow = rows.findIndex(({ day }) => day === opened);
   const list = useRef<FlashListRef<Row>>(null);
-  const opening = useOpeningRow(list, firstRow);
-  // The list would take its own scroll to the opening day for a finger's, and draw ahead.
-  const [drawDistance, setDrawDistance] = useState(DRAW_DISTANCE.opening);
+  const [openingRow] = useState(() => rows.findIndex(({ day }) => day === opened));
+  const hasLoaded = useRef(false);
+  const [hasScrolled, setHasScrolled] = useState(false);
+  const window = useWindowDimensions();
+  const [height, setHeight] = useState(window.height);
   const beginsOn = hasPlans ? undefined : opened;
+  // The space after the last day lets every day scroll to the top. No row is shorter than a target.
+  const lastDay = rows.at(-1)?.day;
+  const lastDayHeight = rows.filter(({ day }) => day === lastDay).length * SIZE.target;
+  const paddingBottom = Math.max(ADD_BAR_CLEARANCE, height - lastDayHeight);
+
+  // A browser does not say when a drag begins, so leaving the opening row counts as one.
+  const onScroll: ScrollViewProps['onScroll'] = (event) => {
+    const openingOffset = list.current?.getLayout(openingRow)?.y ?? 0;
+    const isAtOpening = Math.abs(event.nativeEvent.contentOffset.y - openingOffset) < SCROLL_SLOP;
+    if (hasLoaded.current && !isAtOpening) setHasScrolled(true);
+  };
 
   function onViewable({ viewableItems }: { viewableItems: ViewToken<Row>[] }): void {
     const inView = viewableItems.flatMap(({ index }) => rows[index ?? -1] ?? []);
-    if (inView.length === 0 || !opening.isPlaced()) return;
-    onView(inView, inView.at(-1) === rows.at(-1));
-    // A browser does not say when a drag begins.
-    if (!inView.includes(rows[firstRow] as Row)) setDrawDistance(DRAW_DISTANCE.scrolling);
+    if (inView.length > 0 && hasLoaded.current) onView(inView);
   }
 
   return (
     <List
-      {...scroll}
       ref={list}
       data={rows}
-      drawDistance={drawDistance}
-      onLoad={opening.onLoad}
-      onScrollBeginDrag={() => {
-        opening.letGo();
-        setDrawDistance(DRAW_DISTANCE.scrolling);
-      }}
-      overrideProps={FIRST_PASS}
       keyExtractor={keyOf}
       getItemType={kindOf}
-      initialScrollIndex={firstRow > 0 ? firstRow : undefined}
-      maintainVisibleContentPosition={HOLD_PLACE}
+      drawDistance={hasScrolled ? DRAW_DISTANCE.scrolling : 0}
+      initialScrollIndex={openingRow > 0 ? openingRow : undefined}
+      initialScrollIndexParams={PAST_EDGE}
+      maintainVisibleContentPosition={KEEP_POSITION}
       viewabilityConfig={IN_VIEW}
       onViewableItemsChanged={onViewable}
-      contentContainerStyle={styles.content}
+      onLoad={() => (hasLoaded.current = true)}
+      // A list that misses the last scroll event misjudges which rows are in view.
+      scrollEventThrottle={1}
+      onScroll={onScroll}
+      onScrollBeginDrag={() => setHasScrolled(true)}
+      // A hidden tab has no height in a browser.
+      onLayout={({ nativeEvent: { layout } }) => layout.height > 0 && setHeight(layout.height)}
+      contentContainerStyle={{ paddingHorizontal: SPACE.gutter, paddingBottom }}
       renderItem={({ item }) => (
         <TimelineRow trip={trip} row={item} actions={actions} beginsOn={beginsOn} />
       )}
@@ -84,11 +98,10 @@ function Rows({ trip, opened, actions, rows, hasPlans, onView }: ListProps): Rea
 export function Timeline({ trip, opened, actions, onShow }: Props): ReactElement {
   const [pages, setPages] = useState(() => pagesAround(trip, opened));
 
-  function onView(inView: Row[], atEnd: boolean): void {
+  function onView(inView: Row[]): void {
     const days = inView.map(({ day }) => day);
     const [first = null] = days;
-    // The last days cannot scroll to the top, so the one that was asked for stays the one shown.
-    onShow(atEnd && days.includes(opened) ? opened : first);
+    onShow(first);
     setPages((read) => {
       const unread = pagesAround(trip, opened, first, days.at(-1)).filter(
         (page) => !read.some(({ startDate }) => startDate === page.startDate),
@@ -114,7 +127,3 @@ export function Timeline({ trip, opened, actions, onShow }: Props): ReactElement
     </Loaded>
   );
 }
-
-const styles = StyleSheet.create({
-  content: { paddingHorizontal: SPACE.gutter, paddingBottom: SPACE.gutter },
-});

@@ -1,19 +1,17 @@
+import { t } from '@lingui/core/macro';
 import type { ReactElement } from 'react';
 
 import { OptionPicker, type Option } from '@/components/ui/pickers/option-picker';
 import type { PickerProps } from '@/components/ui/pickers/picker-sheet';
 import { useRegion, useToday } from '@/hooks/use-clock';
-import { tripDayLabel } from '@/libs/days/day-labels';
-import { tripDays, type Day, type TripDates } from '@/libs/days/days';
+import { tripDays, type Day } from '@/libs/days/days';
 import type { Trip } from '@/libs/records';
 import { routeLabel } from '@/libs/trips/route';
 
+import { tripDayLabel } from './day-words';
+
 /** What the plans' screens need of a trip. */
 export type PlannedTrip = Pick<Trip, 'id' | 'startDate' | 'endDate' | 'destinations'>;
-
-export function planDayLabel(trip: TripDates, day: Day | null, locale: string): string {
-  return day ? tripDayLabel(trip, day, locale) : 'Unscheduled';
-}
 
 type Props = PickerProps<Day | null> & {
   title: string;
@@ -30,8 +28,8 @@ export function TripDayPicker({ trip, optional, ...picker }: Props): ReactElemen
     value: day,
     label: tripDayLabel(trip, day, locale),
     detail:
-      [day === today && 'Today', routeLabel(trip, day)].filter(Boolean).join(' · ') || undefined,
+      [day === today && t`Today`, routeLabel(trip, day)].filter(Boolean).join(' · ') || undefined,
   }));
-  const none = { value: null, label: 'Unscheduled', detail: 'An idea with no day yet' };
+  const none = { value: null, label: t`Unscheduled`, detail: t`An idea with no day yet` };
   return <OptionPicker {...picker} options={optional ? [none, ...days] : days} />;
 }

@@ -1,50 +1,60 @@
+import { t } from '@lingui/core/macro';
 import { useState, type ReactElement } from 'react';
 
 import { haptic } from '@/components/ui/feedback/haptics';
-import { showDeletedToast, showUndoToast, toastFailure } from '@/components/ui/feedback/toast';
+import {
+  showDeletedToast,
+  showToast,
+  showUndoToast,
+  toastFailure,
+} from '@/components/ui/feedback/toast';
 import { useRegion } from '@/hooks/use-clock';
-import { useDeleteItem, useMoveItems, useTickItem } from '@/hooks/use-items';
+import { useItemWrites } from '@/hooks/use-items';
 import type { Day } from '@/libs/days/days';
 import type { ItemOutline } from '@/libs/records';
 
-import { planDayLabel, TripDayPicker, type PlannedTrip } from './trip-day-picker';
+import { tripDayLabel } from './day-words';
+import { TripDayPicker, type PlannedTrip } from './trip-day-picker';
 
 export type ItemActions = Record<'tick' | 'move' | 'remove', (item: ItemOutline) => void>;
 
 /** Deletes a plan with no question, as Undo is offered. It rejects if the write fails. */
 export function useDeleteWithUndo(): (item: Pick<ItemOutline, 'id' | 'title'>) => Promise<void> {
-  const deleteItem = useDeleteItem();
+  const writes = useItemWrites();
   return async ({ id, title }) =>
-    showDeletedToast('Plan deleted', (await deleteItem(id)).undo, title);
+    showDeletedToast(t`Plan deleted`, (await writes.remove(id)).undo, title);
 }
 
 /** Says where a plan went, since the list stays where it is. */
 export function useMovedToast(
   trip: PlannedTrip,
-): (title: string, day: Day | null, undo: () => Promise<void>) => void {
+): (title: string, day: Day | null, undo?: () => Promise<void>) => void {
   const { locale } = useRegion();
-  return (title, day, undo) =>
-    showUndoToast(`Moved to ${planDayLabel(trip, day, locale)}`, undo, title);
+  return (title, day, undo) => {
+    const dayLabel = tripDayLabel(trip, day, locale);
+    const message = t`Moved to ${dayLabel}`;
+    if (undo) showUndoToast(message, undo, title);
+    else showToast('success', message, title);
+  };
 }
 
 type MoveProps = { trip: PlannedTrip; item: ItemOutline; onClosed(): void };
 
 function MovePicker({ trip, item, onClosed }: MoveProps): ReactElement {
-  const moveItems = useMoveItems();
+  const writes = useItemWrites();
   const showMoved = useMovedToast(trip);
   return (
     <TripDayPicker
-      title="Move to"
+      title={t`Move to`}
       trip={trip}
       selected={item.dayDate}
       optional={!item.endDay}
       onClosed={(day) => {
         onClosed();
         if (day === undefined || day === item.dayDate) return;
-        moveItems(trip.id, [item.id], day).then(
-          ({ undo }) => showMoved(item.title, day, undo),
-          toastFailure(),
-        );
+        writes
+          .move(trip.id, [item.id], day)
+          .then(({ undo }) => showMoved(item.title, day, undo), toastFailure());
       }}
     />
   );
@@ -55,13 +65,13 @@ export function useItemActions(trip: PlannedTrip): {
   actions: ItemActions;
   picker: ReactElement | null;
 } {
-  const tickItem = useTickItem();
+  const writes = useItemWrites();
   const deleteWithUndo = useDeleteWithUndo();
   const [moving, setMoving] = useState<ItemOutline | null>(null);
   const actions: ItemActions = {
-    tick: ({ id }) => void tickItem(id).then(() => haptic('tick'), toastFailure()),
+    tick: ({ id }) => void writes.tick(id).then(() => haptic('tick'), toastFailure()),
     move: setMoving,
-    remove: (item) => void deleteWithUndo(item).catch(toastFailure('Could not delete')),
+    remove: (item) => void deleteWithUndo(item).catch(toastFailure(t`Could not delete`)),
   };
   return {
     actions,

@@ -1,21 +1,24 @@
-import { tell } from '@/components/ui/feedback/confirm';
+import { t } from '@lingui/core/macro';
+import { showAlert } from '@/components/ui/feedback/confirm';
 import { toastFailure } from '@/components/ui/feedback/toast';
 import { useOpenPaywall } from '@/hooks/use-premium';
 import { useReminderAccess, useReminderObstacle } from '@/hooks/use-reminder-access';
 
+import { useReminderWords } from './use-reminders';
+
 type Obstacle = { title: string; remedy: string; onPress(): void };
 
-/** What keeps reminders from coming, in words, with the way to lift it. */
+/** Why reminders cannot be delivered, and the action that fixes it. */
 export function useObstacle(): Obstacle | null {
   const obstacle = useReminderObstacle();
-  const access = useReminderAccess();
+  const access = useReminderAccess(useReminderWords());
   const openPaywall = useOpenPaywall();
 
   async function openSettings(): Promise<void> {
     if (await access.openSettings()) return;
-    await tell(
-      'Allow notifications',
-      'Open this site’s settings from the browser’s address bar, and allow notifications there.',
+    await showAlert(
+      t`Allow notifications`,
+      t`Open this site’s settings from the browser’s address bar, and allow notifications there.`,
     );
   }
 
@@ -24,26 +27,26 @@ export function useObstacle(): Obstacle | null {
       return null;
     case 'lapsed':
       return {
-        title: 'Reminders are paused',
-        remedy: 'Resume with Premium',
+        title: t`Reminders are paused`,
+        remedy: t`Resume with Premium`,
         onPress: () => void openPaywall('reminders'),
       };
     case 'denied':
       return {
-        title: 'Notifications off in system settings',
-        remedy: 'Open settings',
+        title: t`Notifications off in system settings`,
+        remedy: t`Open settings`,
         onPress: openSettings,
       };
     case 'undecided':
       return {
-        title: 'Reminders need your permission',
-        remedy: 'Allow notifications',
-        onPress: () => access.ask().catch(toastFailure('Could not ask')),
+        title: t`Reminders need your permission`,
+        remedy: t`Allow notifications`,
+        onPress: () => access.ask().catch(toastFailure(t`Could not ask`)),
       };
     case 'inexact':
       return {
-        title: 'Reminders may come up to an hour late',
-        remedy: 'Allow exact alarms',
+        title: t`Reminders may come up to an hour late`,
+        remedy: t`Allow exact alarms`,
         onPress: access.openAlarmSettings,
       };
   }

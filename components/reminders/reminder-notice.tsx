@@ -17,7 +17,7 @@ function ObstacleLine(): ReactElement | null {
     <Touchable onPress={obstacle.onPress} style={[layout.row, styles.line]}>
       <Icon name="bell-off" size={18} tone="accent" />
       <Text kind="meta" tone="text" style={layout.fill}>
-        {`${obstacle.title}. `}
+        {`${obstacle.title} · `}
         <Text kind="tag" tone="accent">
           {obstacle.remedy}
         </Text>

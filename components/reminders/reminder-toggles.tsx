@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { useState, type ReactElement } from 'react';
 
 import { Button } from '@/components/ui/controls/button';
@@ -14,6 +15,7 @@ import { useReminderAccess } from '@/hooks/use-reminder-access';
 import type { TripForm } from '@/libs/forms/trip';
 
 import { useObstacle } from './obstacle';
+import { useReminderWords } from './use-reminders';
 
 function ObstacleNotice({ reveal }: { reveal: boolean }): ReactElement | null {
   const obstacle = useObstacle();
@@ -29,7 +31,7 @@ function ObstacleNotice({ reveal }: { reveal: boolean }): ReactElement | null {
 
 export function ReminderToggles({ form }: { form: EditorForm<TripForm> }): ReactElement {
   const allow = useAllowance();
-  const { ask } = useReminderAccess();
+  const { ask } = useReminderAccess(useReminderWords());
   const weekly = useFieldValue(form, 'weeklyReminder');
   const nightly = useFieldValue(form, 'nightlyReminder');
   const [switchedOn, setSwitchedOn] = useState(false);
@@ -39,21 +41,21 @@ export function ReminderToggles({ form }: { form: EditorForm<TripForm> }): React
     form.set({ [name]: on });
     if (!on) return;
     setSwitchedOn(true);
-    await ask().catch(toastFailure('Could not ask'));
+    await ask().catch(toastFailure(t`Could not ask`));
   }
 
   return (
-    <Field label="Reminders">
+    <Field label={t`Reminders`}>
       <Toggle
-        label="Weekly countdown"
-        detail="How many days are left until the trip"
+        label={t`Weekly countdown`}
+        detail={t`How many days are left until the trip`}
         trailing={<PremiumMark />}
         value={weekly}
         onChange={(on) => change('weeklyReminder', on)}
       />
       <Toggle
-        label="Nightly reminder"
-        detail="The next day’s plans, the evening before"
+        label={t`Nightly reminder`}
+        detail={t`The next day’s plans, the evening before`}
         trailing={<PremiumMark />}
         value={nightly}
         onChange={(on) => change('nightlyReminder', on)}

@@ -1,10 +1,11 @@
+import { t } from '@lingui/core/macro';
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 
 import { Group, GroupRow } from '@/components/ui/display/group';
 import { useRegion } from '@/hooks/use-clock';
 import { useAnyReminderOn } from '@/hooks/use-reminder-access';
-import { WEEKDAYS } from '@/libs/days/day-labels';
+import { weekdayName } from '@/libs/days/day-labels';
 import { timeLabel } from '@/libs/days/times';
 import type { ReminderTimes } from '@/libs/records';
 
@@ -17,7 +18,7 @@ export function RemindersGroup({ times }: { times: ReminderTimes }): ReactElemen
   const obstacle = useObstacle();
   const anyOn = useAnyReminderOn();
   return (
-    <Group title="Reminders" footer="Turn reminders on for a trip in its editor.">
+    <Group title={t`Reminders`} footer={t`Turn reminders on for a trip in its editor.`}>
       {anyOn && obstacle && (
         <GroupRow
           showsChevron
@@ -30,15 +31,15 @@ export function RemindersGroup({ times }: { times: ReminderTimes }): ReactElemen
       <GroupRow
         showsChevron
         icon="moon"
-        label="Nightly reminder"
+        label={t`Nightly reminder`}
         detail={timeLabel(times.nightlyTime, uses24Hours)}
         onPress={editTimes}
       />
       <GroupRow
         showsChevron
         icon="calendar"
-        label="Weekly countdown"
-        detail={`${WEEKDAYS[times.weeklyDay]}, ${timeLabel(times.weeklyTime, uses24Hours)}`}
+        label={t`Weekly countdown`}
+        detail={`${weekdayName(times.weeklyDay, 'long')}, ${timeLabel(times.weeklyTime, uses24Hours)}`}
         onPress={editTimes}
       />
     </Group>

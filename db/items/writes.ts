@@ -16,7 +16,7 @@ import { closeGaps, placesOn, renumber } from './positions';
 const selectDayOf = (tx: Transaction, id: string) =>
   tx.select({ tripId: item.tripId, dayDate: item.dayDate }).from(item).where(eq(item.id, id));
 
-/** Each goes to the end of its day, or to its place in time order. Gives their ids, in order. */
+/** Each goes to the end of its day, or to its place in time order. Returns their ids, in order. */
 export async function addItems(
   tx: Transaction,
   tripId: string,
@@ -101,6 +101,24 @@ export async function moveItems(
   moved.sort((a, b) => (ranks.get(a.id) ?? 0) - (ranks.get(b.id) ?? 0));
   await renumber(tx, inTimeOrder([...there.filter(({ id }) => !ranks.has(id)), ...moved]));
   for (const day of left) await closeGaps(tx, { tripId, ...day });
+}
+
+/** Puts an item back on a day, at `position` if its time allows, and keeps its other fields. */
+export async function moveItemBack(
+  tx: Transaction,
+  id: string,
+  dayDate: Day | null,
+  position: number,
+): Promise<void> {
+  const { tripId } = found(await selectDayOf(tx, id));
+  await moveItems(tx, tripId, [id], dayDate);
+  const day = await placesOn(tx, { tripId, dayDate });
+  const moved = withItemMoved(
+    day,
+    day.findIndex((each) => each.id === id),
+    position,
+  );
+  if (isInTimeOrder(moved)) await renumber(tx, moved);
 }
 
 /** Moves all of a trip's items, each keeping its length. */

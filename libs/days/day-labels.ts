@@ -50,6 +50,7 @@ export function weekdayName(weekday: number, width: keyof typeof WEEKDAY_FORMATS
 }
 
 const dayAndMonth = labeller({ day: 'numeric', month: 'short' });
+export const monthLabel = labeller({ month: 'long', year: 'numeric' });
 export const dateLabel = labeller({ day: 'numeric', month: 'short', year: 'numeric' });
 export const weekdayLabel = labeller({ weekday: 'short', day: 'numeric', month: 'short' });
 export const fullDateLabel = labeller({

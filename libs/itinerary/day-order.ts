@@ -1,18 +1,18 @@
 import type { Day, Time } from '@/libs/days/days';
 
-import { endLabel, partOn, type Part, type Span, type TimedSpan } from './spans';
+import { partOn, type Part, type Span } from './spans';
 
 export type Timed = { startTime: Time | null; endTime?: Time | null; endDay?: Day | null };
 
-/** One line of a day: a plan of its own, or what it holds of one that started earlier. */
+/** One line of a day: a plan that starts on it, or a night or the end of an earlier one. */
 export type DayEntry<T> = { part: Part; item: T };
 
-/** The time that a plan stands by: its start, or else an end on the same day. */
+/** The time that a plan is sorted by: its start, or else an end on the same day. */
 function sortTime({ startTime, endTime, endDay }: Timed): Time | null {
   return startTime ?? (endDay ? null : (endTime ?? null));
 }
 
-/** Plans with a time stand in time order. Those without may stand anywhere. */
+/** Plans with a time must be in time order. Those without can go anywhere. */
 export function isInTimeOrder(items: Timed[]): boolean {
   const times = items.flatMap((item) => sortTime(item) ?? []);
   return times.every((time, index) => (times[index - 1] ?? time) <= time);
@@ -42,7 +42,7 @@ export function withItemMoved<T>(items: T[], from: number, to: number): T[] {
   return moved;
 }
 
-/** A day as it is shown, from plans in their order. An arrival stands by its time, and a night last. */
+/** A day as it is shown, from plans in their order. An arrival is sorted by its time, and a night is last. */
 export function entriesOn<T extends Timed & Span>(day: Day, items: T[]): DayEntry<T>[] {
   const having = (part: Part): DayEntry<T>[] =>
     items.filter((item) => partOn(item, day) === part).map((item) => ({ part, item }));
@@ -55,14 +55,6 @@ export function entriesOn<T extends Timed & Span>(day: Day, items: T[]): DayEntr
     entries.splice(before + 1, 0, ending);
   }
   return [...entries, ...having('night')];
-}
-
-/** A day's plans by name, with its arrivals and check-outs, as the nightly reminder lists them. */
-export function titlesOn(day: Day, items: TimedSpan[], uses24Hours: boolean): string[] {
-  return entriesOn(day, items).flatMap(({ part, item }) => {
-    if (part === 'night') return [];
-    return part === 'end' ? `${item.title} (${endLabel(item, uses24Hours)})` : item.title;
-  });
 }
 
 const MINUTES_WITHOUT_END = 60;

@@ -1,8 +1,7 @@
 import { countdown, shiftDay, tripDays, weekdayOf, type Day, type Time } from '@/libs/days/days';
 import type { ItemOutline, ReminderKind, ReminderTimes, Trip } from '@/libs/records';
-import { titlesOn } from '@/libs/itinerary/day-order';
+import { entriesOn } from '@/libs/itinerary/day-order';
 import { memoByKey } from '@/libs/memo';
-import { countOf } from '@/libs/text/text';
 import { routeLabel } from '@/libs/trips/route';
 import { dayAt, instantOf } from '@/libs/days/zone';
 
@@ -34,7 +33,19 @@ export type RemindedTrip = Pick<
   items: ItemOutline[];
 };
 
+export type ReminderWords = {
+  /** The name of Android's notification channel. */
+  channelName: string;
+  countdown(days: number, tripTitle: string): Pick<Reminder, 'title' | 'body'>;
+  dayTitle(isToday: boolean, place: string): string;
+  nothingPlanned(isToday: boolean): string;
+  more(count: number): string;
+  /** What a day holds of a plan that started earlier, such as "Night 2 of 4". */
+  when(plan: ItemOutline, day: Day, uses24Hours: boolean): string;
+};
+
 export type ReminderInputs = {
+  words: ReminderWords;
   trips: RemindedTrip[];
   times: ReminderTimes;
   now: Date;
@@ -79,24 +90,21 @@ function nightlySlots(trip: RemindedTrip, { nightlyTime: at }: ReminderTimes, to
     }));
 }
 
-function listPlans(titles: string[]): string {
-  const more = titles.length > MAX_TITLES ? [`+${titles.length - MAX_TITLES} more`] : [];
-  return [...titles.slice(0, MAX_TITLES), ...more].join(' · ');
-}
-
 function wordingOf(
   { trip, on, day }: Slot,
-  uses24Hours: boolean,
+  { words, uses24Hours }: ReminderInputs,
 ): Pick<Reminder, 'title' | 'body'> {
-  if (day === null) {
-    const title = `${countOf(countdown(trip, on), 'day')} until ${trip.title}`;
-    return { title, body: 'Tap to see your plans.' };
-  }
-  const when = day === on ? 'Today' : 'Tomorrow';
-  const titles = titlesOn(day, trip.items, uses24Hours);
+  if (day === null) return words.countdown(countdown(trip, on), trip.title);
+  const entries = entriesOn(day, trip.items);
+  const lines = entries
+    .slice(0, MAX_TITLES)
+    .map(({ part, item }) =>
+      part === 'start' ? item.title : `${item.title} (${words.when(item, day, uses24Hours)})`,
+    );
+  if (entries.length > MAX_TITLES) lines.push(words.more(entries.length - MAX_TITLES));
   return {
-    title: `${when}: ${routeLabel(trip, day) || trip.title}`,
-    body: listPlans(titles) || `Nothing planned for ${when.toLowerCase()}.`,
+    title: words.dayTitle(day === on, routeLabel(trip, day) || trip.title),
+    body: lines.join(' · ') || words.nothingPlanned(day === on),
   };
 }
 
@@ -106,9 +114,9 @@ const instantAt = memoByKey((key) => {
   return instantOf(on, at, zone).getTime();
 });
 
-function reminderIn(slot: Slot, { zone, uses24Hours }: ReminderInputs): Reminder {
+function reminderIn(slot: Slot, inputs: ReminderInputs): Reminder {
   const { trip, kind, on, at, day } = slot;
-  const fireAt = instantAt(`${on} ${at} ${zone}`);
+  const fireAt = instantAt(`${on} ${at} ${inputs.zone}`);
   const minutesToMidnight = (24 - Number(at.slice(0, 2))) * 60 - Number(at.slice(3));
   return {
     id: `${kind}:${day ? shiftDay(day, -1) : on}:${trip.id}`,
@@ -117,7 +125,7 @@ function reminderIn(slot: Slot, { zone, uses24Hours }: ReminderInputs): Reminder
     kind,
     fireAt,
     staleAt: fireAt + Math.max(60, minutesToMidnight) * 60_000,
-    ...wordingOf(slot, uses24Hours),
+    ...wordingOf(slot, inputs),
   };
 }
 

@@ -10,10 +10,10 @@ import type { NotificationCenter, ReminderPermission } from './notification-cent
 
 const CHANNEL = 'reminders';
 
-async function makeChannel(): Promise<void> {
+async function makeChannel(name: string): Promise<void> {
   if (Platform.OS !== 'android') return;
   await Notifications.setNotificationChannelAsync(CHANNEL, {
-    name: 'Trip reminders',
+    name,
     importance: Notifications.AndroidImportance.HIGH,
   });
 }
@@ -41,8 +41,8 @@ function targetOf({ content }: Notifications.NotificationRequest): ReminderTarge
 export const notifications: NotificationCenter = {
   getPermission,
 
-  async askPermission() {
-    await makeChannel();
+  async askPermission(channelName) {
+    await makeChannel(channelName);
     await Notifications.requestPermissionsAsync({ ios: { allowAlert: true, allowSound: true } });
     return getPermission();
   },
@@ -64,8 +64,8 @@ export const notifications: NotificationCenter = {
     }));
   },
 
-  async schedule({ id, tripId, day, fireAt, title, body }) {
-    await makeChannel();
+  async schedule({ id, tripId, day, fireAt, title, body }, channelName) {
+    await makeChannel(channelName);
     await Notifications.scheduleNotificationAsync({
       identifier: id,
       content: { title, body, sound: true, data: { tripId, fireAt, ...(day && { day }) } },

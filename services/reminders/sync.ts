@@ -13,6 +13,7 @@ import {
 } from '@/db';
 import { isPremium, mayAdd } from '@/libs/premium/premium';
 import { upcomingReminders, type Reminder, type ReminderInputs } from '@/libs/reminders/schedule';
+import { createQueue } from '@/libs/queue';
 import { dayAt } from '@/libs/days/zone';
 import { exactAlarmsAllowed } from '@/modules/exact-alarms';
 
@@ -38,22 +39,22 @@ const succeeds = (work: Promise<void>): Promise<boolean> =>
     () => false,
   );
 
-type Clock = Pick<ReminderInputs, 'zone' | 'uses24Hours'>;
+type Locale = Pick<ReminderInputs, 'zone' | 'uses24Hours' | 'words'>;
 
 async function readInputs(
   repository: Repository,
-  { zone, uses24Hours }: Clock,
+  { zone, uses24Hours, words }: Locale,
 ): Promise<ReminderInputs> {
   const now = new Date();
   const allowed =
     mayAdd('reminders', isPremium(await repository.read(getEntitlement), now)) &&
     (await notifications.getPermission()) === 'granted';
   const trips = allowed ? await repository.read(listRemindedTrips, dayAt(now, zone)) : [];
-  return { trips, times: await repository.read(getSettings), now, zone, uses24Hours };
+  return { trips, times: await repository.read(getSettings), now, zone, uses24Hours, words };
 }
 
-/** Those that the system is late with, and that are still true. They could not be set again. */
-function stillOwed(pending: PendingReminder[], inputs: ReminderInputs): Reminder[] {
+/** Reminders that the system is late with and whose text is still right. They must not be cancelled. */
+function overdueReminders(pending: PendingReminder[], inputs: ReminderInputs): Reminder[] {
   const now = inputs.now.getTime();
   return pending
     .filter(({ fireAt }) => fireAt <= now)
@@ -64,23 +65,24 @@ function stillOwed(pending: PendingReminder[], inputs: ReminderInputs): Reminder
     );
 }
 
-/** Gives the reminders that the system holds afterwards. One that fails does not stop the rest. */
+/** Returns the reminders that are pending afterwards. One that fails does not stop the rest. */
 async function reschedule(inputs: ReminderInputs, pending: PendingReminder[]): Promise<Reminder[]> {
-  const owed = stillOwed(pending, inputs);
+  const overdue = overdueReminders(pending, inputs);
   const upcoming = upcomingReminders(inputs);
-  const wantedIds = new Set([...owed, ...upcoming].map(({ id }) => id));
+  const wantedIds = new Set([...overdue, ...upcoming].map(({ id }) => id));
   for (const { id } of pending) {
     if (!wantedIds.has(id)) await succeeds(notifications.cancel(id));
   }
 
   const exact = exactAlarmsAllowed();
-  const held = [...owed];
+  const held = [...overdue];
   let allSet = true;
   for (const reminder of upcoming) {
     const isPending = isAmong(pending, reminder);
     const isSet =
       (isPending && exact === setAsExact) ||
-      (reminder.fireAt > Date.now() && (await succeeds(notifications.schedule(reminder))));
+      (reminder.fireAt > Date.now() &&
+        (await succeeds(notifications.schedule(reminder, inputs.words.channelName))));
     allSet &&= isSet;
     if (isSet || isPending) held.push(reminder);
     // An earlier version of it would come at the wrong time, or with the wrong text.
@@ -115,8 +117,8 @@ async function dismissOrphans(repository: Repository): Promise<void> {
   }
 }
 
-async function syncPending(repository: Repository, clock: Clock): Promise<void> {
-  const inputs = await readInputs(repository, clock);
+async function syncPending(repository: Repository, locale: Locale): Promise<void> {
+  const inputs = await readInputs(repository, locale);
   const pending = await notifications.listPending();
   const recorded = await repository.read(listScheduledReminders);
   const past = deliveredAmong(recorded, pending, inputs.now);
@@ -149,22 +151,23 @@ export function affectsReminders(repository: Repository, { changes, everything }
   );
 }
 
+const enqueue = createQueue();
 let lastRun: Promise<void> = Promise.resolve();
-let waiting: { repository: Repository; clock: Clock } | null = null;
+let waiting: { repository: Repository; locale: Locale } | null = null;
 
 /**
  * Brings the system's reminders in line with the stored trips. It never rejects: what fails is
  * tried again by the next call. Calls made during a run share one more run after it.
  */
-export function syncReminders(repository: Repository, clock: Clock): Promise<void> {
+export function syncReminders(repository: Repository, locale: Locale): Promise<void> {
   if (waiting) {
-    Object.assign(waiting, { repository, clock });
+    Object.assign(waiting, { repository, locale });
     return lastRun;
   }
-  const latest = (waiting = { repository, clock });
-  lastRun = lastRun.then(async () => {
+  const latest = (waiting = { repository, locale });
+  lastRun = enqueue(async () => {
     waiting = null;
-    await succeeds(syncPending(latest.repository, latest.clock));
+    await succeeds(syncPending(latest.repository, latest.locale));
     await succeeds(dismissOrphans(latest.repository));
   });
   return lastRun;

@@ -1,5 +1,14 @@
 // The order of a day is told here in the model's own way, and none of the app's ordering is used.
-import { addItem, addItems, deleteItem, moveItems, reorderItem, tickItem, updateItem } from '@/db';
+import {
+  addItem,
+  addItems,
+  deleteItem,
+  moveItemBack,
+  moveItems,
+  reorderItem,
+  tickItem,
+  updateItem,
+} from '@/db';
 import { itemFields } from '@/testing/storage';
 
 import {
@@ -87,6 +96,19 @@ export const ITEM_OPERATIONS = {
     arrive(trip, { ...item, dayDate, endDay });
     return ({ repository }, idOf) =>
       repository.write(moveItems, idOf(trip.title), [itemId(idOf, trip, item.title)], dayDate);
+  }),
+
+  moveItemBack: onRecord('items', (world, dice, trip, item) => {
+    const dayDate = someDay(dice);
+    remove(trip.items, item);
+    const endDay = item.endDay && later(dayDate, daysFrom(item.dayDate, item.endDay));
+    const moved = { ...item, dayDate, endDay };
+    const position = dice.below(3);
+    const day = dayOf(trip, dayDate).toSpliced(position, 0, moved);
+    if (keepsTime(day)) setDay(trip, dayDate, day);
+    else arrive(trip, moved);
+    return ({ repository }, idOf) =>
+      repository.write(moveItemBack, itemId(idOf, trip, item.title), dayDate, position);
   }),
 
   tickItem: onRecord('items', (world, dice, trip, item) => {

@@ -1,5 +1,6 @@
 import fc from 'fast-check';
 
+import { reminderWords } from '@/components/reminders/reminder-words';
 import { DEFAULT_REMINDER_TIMES } from '@/libs/records/reminders';
 import { upcomingReminders } from '@/libs/reminders/schedule';
 
@@ -17,7 +18,13 @@ const trip = (changes) => ({
 });
 
 function plan(changes, now = '2027-05-20T12:00Z', times = {}) {
-  const inputs = { trips: [trip(changes)], now: new Date(now), zone: 'UTC', uses24Hours: true };
+  const inputs = {
+    trips: [trip(changes)],
+    now: new Date(now),
+    zone: 'UTC',
+    uses24Hours: true,
+    words: reminderWords(),
+  };
   return upcomingReminders({ ...inputs, times: { ...DEFAULT_REMINDER_TIMES, ...times } });
 }
 
@@ -129,7 +136,8 @@ test('the plan for several trips is the soonest 60 of their own plans, each once
       const trips = ranges.map((range, id) =>
         trip({ ...range, id, weeklyReminder: true, nightlyReminder: true }),
       );
-      const planFor = (some) => upcomingReminders({ trips: some, times, now: new Date(day), zone });
+      const planFor = (some) =>
+        upcomingReminders({ trips: some, times, now: new Date(day), zone, words: reminderWords() });
       const apart = trips.flatMap((each) => planFor([each])).map(({ fireAt }) => fireAt);
       const together = planFor(trips);
       expect(together.map(({ fireAt }) => fireAt)).toEqual(
@@ -139,4 +147,22 @@ test('the plan for several trips is the soonest 60 of their own plans, each once
     },
     40,
   );
+});
+
+test('each evening of a four-day trek names it', () => {
+  const trek = {
+    title: 'Trek',
+    dayDate: '2027-06-04',
+    endDay: '2027-06-07',
+    startTime: null,
+    endTime: '15:00',
+  };
+  const reminders = plan({ nightlyReminder: true, endDate: '2027-06-08', items: [trek] });
+  expect(reminders.map(({ body }) => body)).toEqual([
+    'Trek',
+    'Trek (Night 2 of 3)',
+    'Trek (Night 3 of 3)',
+    'Trek (Ends 15:00)',
+    'Nothing planned for tomorrow.',
+  ]);
 });

@@ -1,6 +1,7 @@
 import * as Linking from 'expo-linking';
 import { Platform } from 'react-native';
 
+import { reminderWords } from '@/components/reminders/reminder-words';
 import {
   addItem,
   createTrip,
@@ -37,7 +38,9 @@ function launch() {
 }
 
 const setClock = (instant) => jest.setSystemTime(new Date(instant));
-const sync = (zone = LISBON) => app.syncReminders(repository, { zone, uses24Hours: true });
+const WORDS = reminderWords();
+const sync = (zone = LISBON, words = WORDS) =>
+  app.syncReminders(repository, { zone, uses24Hours: true, words });
 const addTrip = (changes) =>
   repository.write(createTrip, tripFields({ nightlyReminder: true, ...changes }));
 const pending = () =>
@@ -96,7 +99,7 @@ describe.each(['ios', 'android'])('on %s', (platform) => {
   test('acceptance 10: at the nightly time, a notification lists tomorrow’s item titles', async () => {
     system.permission = 'unasked';
     expect(await app.getReminderPermission()).toBe('undecided');
-    expect(await app.askReminderPermission()).toBe('granted');
+    expect(await app.askReminderPermission(WORDS.channelName)).toBe('granted');
     const id = await addTrip();
     await repository.write(addItem, id, itemFields({ title: 'Dinner', startTime: '19:00' }));
     await repository.write(addItem, id, itemFields({ title: 'Castle', startTime: '10:00' }));
@@ -112,7 +115,7 @@ describe.each(['ios', 'android'])('on %s', (platform) => {
 
   test('acceptance 12: with permission denied nothing is scheduled, and settings can be opened', async () => {
     Object.assign(system, { permission: 'unasked', allows: false });
-    expect(await app.askReminderPermission()).toBe('denied');
+    expect(await app.askReminderPermission(WORDS.channelName)).toBe('denied');
     await addTrip({ startDate: '2030-07-01', endDate: '2030-07-02', weeklyReminder: true });
     await sync();
     await expectNone();
@@ -121,6 +124,15 @@ describe.each(['ios', 'android'])('on %s', (platform) => {
     expect(await app.getReminderPermission()).toBe('denied');
     Linking.openSettings.mockResolvedValueOnce();
     expect(await app.openNotificationSettings()).toBe(true);
+  });
+
+  test('new wording replaces the text of the pending reminders', async () => {
+    await addTrip();
+    await sync();
+    const before = times();
+    await sync(LISBON, { ...WORDS, dayTitle: (_, place) => `Morgen: ${place}` });
+    expect(times()).toEqual(before);
+    expect(new Set(pending().map(({ title }) => title))).toEqual(new Set(['Morgen: Lisbon']));
   });
 
   test('settings that cannot be opened are reported', async () => {
@@ -449,7 +461,7 @@ describe('on android only', () => {
     await addTrip();
     await sync();
     for (const channel of system.channels.values()) channel.importance = os.AndroidImportance.NONE;
-    expect(await app.askReminderPermission()).toBe('denied');
+    expect(await app.askReminderPermission(WORDS.channelName)).toBe('denied');
     await sync();
     await expectNone();
   });
