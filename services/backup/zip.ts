@@ -15,10 +15,12 @@ const PIECE_BYTES = 1 << 17;
 // A compressed piece is smaller, since it can unpack to a thousand times its size.
 const COMPRESSED_PIECE_BYTES = 1 << 13;
 
+type Range = { start?: number; length?: number; pieceLength?: number };
+
 /** Reads a range of the source a piece at a time. */
 export async function readInPieces(
   source: Source,
-  { start = 0, length = source.size, pieceLength = PIECE_BYTES },
+  { start = 0, length = source.size, pieceLength = PIECE_BYTES }: Range,
   onProgress: OnProgress,
   take: (piece: Bytes, last: boolean) => void,
 ): Promise<void> {

@@ -71,6 +71,12 @@ export class File extends Entry {
     writeWith(path, fs.readFileSync(this.path), (part) => fs.writeFileSync(path, part));
   }
 
+  async move({ path }) {
+    step('move', this.path);
+    fs.renameSync(this.path, path);
+    this.path = path;
+  }
+
   async bytes() {
     step('read', this.path);
     return new Uint8Array(fs.readFileSync(this.path));
