@@ -1,8 +1,7 @@
 import { listExpensesToExport, listItems } from '@/db';
 import { isTripDay, type Day, type TripDates } from '@/libs/days/days';
-import type { DatedPlan } from '@/libs/exports/calendar-file';
-
-import { itineraryText } from '@/libs/exports/itinerary-text';
+import type { DatedPlan, UntilLabel } from '@/libs/exports/calendar-file';
+import { itineraryText, type ItineraryWords } from '@/libs/exports/itinerary-text';
 import { calendarError } from '@/libs/imports/calendar/calendar-problems';
 import type { ExpenseFilter, Item } from '@/libs/records';
 import { finishWithProgress, type Steps } from '@/libs/steps';
@@ -21,10 +20,13 @@ export type ExportedTrip = TripDates & { id: string; title: string };
 /** With no `deliver`, the file goes to the system's save dialog. */
 export type Export = (deliver?: Deliver) => Promise<SaveOutcome>;
 
+export type ExpensesWords = { progress: string; fileName: string; headings: string[] };
+export type CalendarFileWords = { progress: string; until: UntilLabel };
+
 type Exports = {
-  expenses(filter: ExpenseFilter): Export;
-  calendar: Export;
-  text(day: Day | null): Promise<string>;
+  expenses(filter: ExpenseFilter, words: ExpensesWords): Export;
+  calendar(words: CalendarFileWords): Export;
+  text(day: Day | null, words: ItineraryWords): Promise<string>;
 };
 
 export function useExports(trip: ExportedTrip): Exports {
@@ -32,40 +34,45 @@ export function useExports(trip: ExportedTrip): Exports {
   const region = useRegion();
   const longWork = useLongWork();
 
-  async function give(
-    name: string,
-    mimeType: string,
+  async function save(
+    file: { name: string; mimeType: string },
+    progress: string,
     steps: Steps<string>,
     deliver?: Deliver,
   ): Promise<SaveOutcome> {
-    const text = await longWork('Writing the file', (report) => finishWithProgress(steps, report));
+    const text = await longWork(progress, (onProgress) => finishWithProgress(steps, onProgress));
     if (text === null) return 'cancelled';
     return saveFile(
-      { name, mimeType, write: (append) => append(new TextEncoder().encode(text)) },
+      { ...file, write: (append) => append(new TextEncoder().encode(text)) },
       deliver,
     );
   }
 
   return {
-    expenses: (filter) => async (deliver) => {
+    expenses: (filter, words) => async (deliver) => {
       const expenses = await read(listExpensesToExport, trip.id, filter);
       if (expenses.length === 0) throw calendarError({ code: 'no-expenses' });
       const { writeExpensesCsv } = await loadFileFormats();
-      return give(
-        `${trip.title} expenses.csv`,
-        'text/csv',
-        writeExpensesCsv(expenses, region.locale),
+      return save(
+        { name: `${words.fileName}.csv`, mimeType: 'text/csv' },
+        words.progress,
+        writeExpensesCsv(expenses, region.locale, words.headings),
         deliver,
       );
     },
-    async calendar(deliver) {
+    calendar: (words) => async (deliver) => {
       const isScheduled = (plan: Item): plan is Item & DatedPlan =>
         isTripDay(trip, plan.dayDate ?? '');
       const plans = (await read(listItems, trip.id)).filter(isScheduled);
       if (plans.length === 0) throw calendarError({ code: 'no-plans' });
       const { writeCalendar } = await loadFileFormats();
-      return give(`${trip.title}.ics`, 'text/calendar', writeCalendar(plans, new Date()), deliver);
+      return save(
+        { name: `${trip.title}.ics`, mimeType: 'text/calendar' },
+        words.progress,
+        writeCalendar(plans, new Date(), words.until),
+        deliver,
+      );
     },
-    text: async (day) => itineraryText(trip, await read(listItems, trip.id), day, region),
+    text: async (day, words) => itineraryText(trip, await read(listItems, trip.id), day, words),
   };
 }

@@ -1,9 +1,11 @@
+import { t } from '@lingui/core/macro';
 import type { ReactElement } from 'react';
 
 import { IconButton } from '@/components/ui/controls/button';
 import { useExports, type ExportedTrip } from '@/hooks/use-exports';
 import type { ExpenseFilter } from '@/libs/records';
 
+import { expensesWords } from './export-words';
 import { useGiveFile } from './use-give-file';
 
 type Props = { trip: ExportedTrip; filter: ExpenseFilter };
@@ -14,9 +16,9 @@ export function ExportExpensesButton({ trip, filter }: Props): ReactElement {
   return (
     <>
       <IconButton
-        label="Export these expenses"
+        label={t`Export these expenses`}
         icon="share"
-        onPress={() => give('These expenses as CSV', expenses(filter))}
+        onPress={() => give(t`These expenses as CSV`, expenses(filter, expensesWords(trip)))}
       />
       {menu}
     </>

@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { router } from 'expo-router';
 import { useState, type ReactElement } from 'react';
 import { ScrollView, StyleSheet } from 'react-native';
@@ -19,6 +20,7 @@ import type { Trip } from '@/libs/records';
 import { routeCurrencies } from '@/libs/trips/route';
 
 import { CompanionGroup } from './companion-group';
+import { calendarWords, expensesWords } from './export-words';
 import { ItineraryTextRow } from './itinerary-text-row';
 import { useGiveFile } from './use-give-file';
 
@@ -36,45 +38,45 @@ function TripFiles({ trip }: { trip: Trip }): ReactElement {
     return <FilePreview trip={trip} currencies={currencies} opened={opened} onBack={close} />;
   }
   return (
-    <Page title="Import and export" subtitle={trip.title} parent={links.trip(trip.id)}>
+    <Page title={t`Import and export`} subtitle={trip.title} parent={links.trip(trip.id)}>
       <ScrollView contentContainerStyle={[padding, styles.groups]}>
         <Group
-          title="Add to this trip"
-          footer="Files are read on this phone, and you see every row before it is added."
+          title={t`Add to this trip`}
+          footer={t`Files are read on this phone, and you see every row before it is added.`}
         >
           <GroupRow
             icon="calendar"
-            label="Plans from a calendar file"
-            detail="The .ics file of a ticket, a booking or an event"
+            label={t`Plans from a calendar file`}
+            detail={t`The .ics file of a ticket, a booking or an event`}
             onPress={open('calendar')}
           />
           <GroupRow
             icon="credit-card"
-            label="Expenses from a CSV file"
-            detail="A spreadsheet, a card statement, TravelSpend or Splitwise"
+            label={t`Expenses from a spreadsheet`}
+            detail={t`A CSV or .xlsx file from your bank or your own sheet`}
             onPress={open('expenses')}
           />
           <GroupRow
             icon="clipboard"
-            label="Paste plans"
-            detail="From a message or a document"
+            label={t`Paste plans`}
+            detail={t`From a message or a document`}
             showsChevron
             onPress={() => router.navigate(links.pastePlans(trip.id))}
           />
         </Group>
-        <Group title="Take out">
+        <Group title={t`Take out`}>
           <GroupRow
             icon="calendar"
-            label="Itinerary as a calendar file"
-            detail="Every scheduled plan, at the time as written"
-            onPress={() => give('Itinerary as a calendar file', calendar)}
+            label={t`Itinerary as a calendar file`}
+            detail={t`Every scheduled plan, at the time as written`}
+            onPress={() => give(t`Itinerary as a calendar file`, calendar(calendarWords()))}
           />
           <ItineraryTextRow trip={trip} />
           <GroupRow
             icon="grid"
-            label="Expenses as CSV"
-            detail="For a spreadsheet or an expense claim"
-            onPress={() => give('Expenses as CSV', expenses({}))}
+            label={t`Expenses as CSV`}
+            detail={t`For a spreadsheet or an expense claim`}
+            onPress={() => give(t`Expenses as CSV`, expenses({}, expensesWords(trip)))}
           />
         </Group>
         <CompanionGroup tripId={trip.id} />

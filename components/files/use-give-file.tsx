@@ -1,12 +1,14 @@
-import { useRef, useState, type ReactElement } from 'react';
+import { t } from '@lingui/core/macro';
+import { useState, type ReactElement } from 'react';
 
 import { showToast } from '@/components/ui/feedback/toast';
 import { MenuSheet } from '@/components/ui/pickers/menu-sheet';
+import { useBusy } from '@/hooks/use-busy';
 import { sendFile, type Export } from '@/hooks/use-exports';
 
 import { toastFileFailure } from './file-failure';
 
-/** One that gives no outcome has said for itself how it went. */
+/** A writer that returns nothing shows its own result. */
 type Write = (...args: Parameters<Export>) => ReturnType<Export> | void;
 
 type GiveFile = {
@@ -18,23 +20,16 @@ type GiveFile = {
 
 export function useGiveFile(): GiveFile {
   const [asking, setAsking] = useState<{ title: string; write: Write } | null>(null);
-  const busy = useRef(false);
-
-  function run(work: () => Promise<unknown>, failure: string): void {
-    if (busy.current) return;
-    busy.current = true;
-    void work()
-      .catch(toastFileFailure(failure))
-      .finally(() => (busy.current = false));
-  }
+  const { run } = useBusy();
 
   const save = (write: Write): void =>
-    run(
-      async () => (await write()) === 'saved' && showToast('success', 'File saved'),
-      'Could not save the file',
+    void run(async () => (await write()) === 'saved' && showToast('success', t`File saved`)).catch(
+      toastFileFailure(t`Could not save the file`),
     );
   const send = (write: Write): void =>
-    run(async () => write(sendFile ?? undefined), 'Could not send the file');
+    void run(async () => write(sendFile ?? undefined)).catch(
+      toastFileFailure(t`Could not send the file`),
+    );
 
   return {
     give: (title, write) => (sendFile ? setAsking({ title, write }) : save(write)),
@@ -43,8 +38,8 @@ export function useGiveFile(): GiveFile {
         title={asking.title}
         onClosed={() => setAsking(null)}
         items={[
-          { label: 'Save to a folder', icon: 'download', onPress: () => save(asking.write) },
-          { label: 'Send to another app', icon: 'share', onPress: () => send(asking.write) },
+          { label: t`Save to a folder`, icon: 'download', onPress: () => save(asking.write) },
+          { label: t`Send to another app`, icon: 'share', onPress: () => send(asking.write) },
         ]}
       />
     ),

@@ -1,106 +1,163 @@
-import { useState, type ReactElement } from 'react';
+import { plural, t } from '@lingui/core/macro';
+import { useState, type ReactElement, type ReactNode } from 'react';
+import { StyleSheet, View } from 'react-native';
 
+import { Button } from '@/components/ui/controls/button';
 import { Toggle } from '@/components/ui/controls/toggle';
 import { Loaded } from '@/components/ui/display/loaded';
+import { Notice } from '@/components/ui/display/notice';
+import { Heading, Text } from '@/components/ui/display/text';
+import { links } from '@/components/ui/navigation/links';
+import { layout, SPACE } from '@/components/ui/theme';
 import { useRegion } from '@/hooks/use-clock';
-import { useImportPlans, useStoredPlanKeys } from '@/hooks/use-import-plans';
-import { dateLabel, rangeLabel, tripDayLabel } from '@/libs/days/day-labels';
+import { useImportPlans, useStoredPlans } from '@/hooks/use-import-plans';
+import { rangeLabel } from '@/libs/days/day-labels';
 import type { TripDates } from '@/libs/days/days';
-import { alreadyThere, planKey, type OfferedPlan } from '@/libs/imports/offers';
-import { startsOutside, widenedFor } from '@/libs/imports/widening';
-import { whenLabel } from '@/libs/itinerary/spans';
-import { countOf } from '@/libs/text/text';
+import type { StoredPlan } from '@/libs/imports/match-plans';
 
-import { ImportPreview, type PreviewFrame } from './import-preview';
-import type { RowWords } from './preview-rows';
-import { useTicks } from './use-ticks';
+import { PlanPreviewRow } from './plan-preview-row';
+import { actionLabel, savedMessage } from './plan-words';
+import { LeftOutRow } from './preview-rows';
+import { PreviewScreen } from './preview-screen';
+import { usePlanRows, type PlanRow, type PreviewedPlan } from './use-plan-rows';
 
-type Props = PreviewFrame & {
+type LeftOut = { place: string; text: string; cause: string };
+type Entry = PlanRow | 'left-out-heading' | LeftOut;
+
+type Props = {
+  title: string;
+  fullScreen?: boolean;
   trip: TripDates & { id: string };
-  plans: OfferedPlan[];
-  /** Changes when the plans have been read anew. Until then, ticks are kept by their place. */
-  source?: unknown;
+  plans: PreviewedPlan[];
+  leftOut?: LeftOut[];
+  /** Overrides whether a row starts ticked. Undefined leaves the usual rule. */
+  startsTicked?(index: number): boolean | undefined;
+  remarkOn?(index: number): string | undefined;
+  onTick?(index: number, ticked: boolean): void;
+  onEdit?(index: number): void;
+  onBack(): void;
+  onAdded?(): void;
+  /** Shown above the rows. */
+  children?: ReactNode;
 };
 
 function Plans({
-  trip: opened,
   plans,
-  source,
-  storedKeys,
-  children,
-  ...frame
-}: Props & { storedKeys: string[] }): ReactElement {
+  stored,
+  leftOut = [],
+  onEdit,
+  ...props
+}: Props & { stored: StoredPlan[] }): ReactElement {
   // Adding may widen the trip, which must not redraw the preview as it closes.
-  const [trip] = useState(opened);
-  const { locale, uses24Hours } = useRegion();
-  const importPlans = useImportPlans(trip.id);
-  const [widens, setWidens] = useState(false);
-  const there = alreadyThere(plans.map(planKey), storedKeys);
-  const fresh = plans.filter((_, index) => !there[index]);
-  const widest = widenedFor(trip, fresh);
-  const gained = fresh.filter(
-    (plan) => startsOutside(trip, plan) && !startsOutside(widest, plan),
-  ).length;
-  const reach = widens ? widest : trip;
-  const ticks = useTicks(
-    plans.map((plan, index) => !there[index] && !startsOutside(reach, plan)),
-    source,
+  const [trip] = useState(props.trip);
+  const { locale } = useRegion();
+  const importPlans = useImportPlans(trip.id, t`Adding plans`);
+  const { rows, chosen, widening, setTicked, setReplaces } = usePlanRows(
+    trip,
+    plans,
+    stored,
+    props.startsTicked,
   );
-  const chosen = plans.filter((_, index) => ticks.ticked[index]);
-  const within = chosen.filter((plan) => startsOutside(trip, plan) && !startsOutside(reach, plan));
-  const widenTo = within.length > 0 ? widenedFor(trip, within) : null;
+  const count = chosen.added.length + chosen.updated.length;
+  const total = rows.length;
+  const leftOutCount = leftOut.length;
+  const { gained } = widening;
+  const dates = rangeLabel(chosen.widenTo ?? widening.widest, locale);
 
-  function describe(index: number): RowWords {
-    const plan = plans[index] as OfferedPlan;
-    const outside = startsOutside(widenTo ?? trip, plan);
-    const day =
-      plan.dayDate &&
-      (outside
-        ? dateLabel(plan.dayDate, locale)
-        : tripDayLabel(widenTo ?? trip, plan.dayDate, locale));
-    return {
-      title: plan.title,
-      detail: [day ?? 'Unscheduled', whenLabel(plan, null, uses24Hours), plan.location]
-        .filter(Boolean)
-        .join(' · '),
-      remarks: [
-        there[index] && 'Already in the trip',
-        outside && (ticks.ticked[index] ? 'Goes under Unscheduled' : 'Outside the trip'),
-        plan.shortened && 'Its note is cut to 2,000 characters',
-      ],
-    };
+  function tick(some: PlanRow[], ticked: boolean): void {
+    setTicked(some, ticked);
+    for (const { index } of some) props.onTick?.(index, ticked);
+  }
+
+  function renderEntry(entry: Entry): ReactElement {
+    if (entry === 'left-out-heading') {
+      return (
+        <Heading style={styles.heading}>
+          {plural(leftOutCount, { one: '# left out', other: '# left out' })}
+        </Heading>
+      );
+    }
+    if ('cause' in entry) return <LeftOutRow {...entry} />;
+    return (
+      <PlanPreviewRow
+        row={entry}
+        dates={chosen.widenTo ?? trip}
+        remark={props.remarkOn?.(entry.index)}
+        onToggle={() => tick([entry], !entry.ticked)}
+        onReplace={(replaces) => setReplaces(entry, replaces)}
+        onEdit={onEdit && (() => onEdit(entry.index))}
+      />
+    );
   }
 
   return (
-    <ImportPreview
-      {...frame}
-      tripId={trip.id}
-      noun="plan"
-      ticks={ticks}
-      describe={describe}
-      add={() => importPlans(chosen, widenTo)}
+    <PreviewScreen<Entry>
+      title={props.title}
+      fullScreen={props.fullScreen}
+      destination={links.trip(trip.id)}
+      count={count}
+      actionLabel={actionLabel(chosen.added.length, chosen.updated.length)}
+      addedMessage={savedMessage(chosen.added.length, chosen.updated.length)}
+      add={() => importPlans(chosen)}
+      onBack={props.onBack}
+      onAdded={props.onAdded}
+      entries={leftOutCount > 0 ? [...rows, 'left-out-heading', ...leftOut] : rows}
+      renderEntry={renderEntry}
     >
-      {children}
+      {props.children}
       {gained > 0 && (
         <Toggle
-          label="Widen the trip"
+          label={t`Widen the trip`}
           detail={
-            widenTo
-              ? `It becomes ${rangeLabel(widenTo, locale)}.`
-              : `${rangeLabel(widest, locale)} would hold ${countOf(gained, 'more plan')}.`
+            chosen.widenTo
+              ? t`It becomes ${dates}.`
+              : plural(gained, {
+                  one: `${dates} would hold # more plan.`,
+                  other: `${dates} would hold # more plans.`,
+                })
           }
-          value={widens}
-          onChange={setWidens}
+          value={widening.on}
+          onChange={widening.set}
         />
       )}
-    </ImportPreview>
+      {total === 0 ? (
+        <Notice title={t`Nothing to add`} detail={t`Each cause is given below.`} />
+      ) : (
+        <View style={layout.spread}>
+          <View style={[layout.lines, layout.shrink]}>
+            <Heading>
+              {plural(total, { one: `${count} of # plan`, other: `${count} of # plans` })}
+            </Heading>
+            {leftOutCount > 0 && (
+              <Text kind="meta">
+                {plural(leftOutCount, {
+                  one: '# more left out, listed below',
+                  other: '# more left out, listed below',
+                })}
+              </Text>
+            )}
+          </View>
+          <Button
+            label={count > 0 ? t`Untick all` : t`Tick all`}
+            onPress={() => tick(rows, count === 0)}
+            style={styles.tickAll}
+          />
+        </View>
+      )}
+    </PreviewScreen>
   );
 }
 
+/** The preview of a calendar file or of pasted plans. */
 export function PlanPreview(props: Props): ReactElement {
   return (
-    <Loaded from={[useStoredPlanKeys(props.trip.id)]}>
-      {(keys) => <Plans {...props} storedKeys={keys} />}
+    <Loaded from={[useStoredPlans(props.trip.id)]}>
+      {(stored) => <Plans {...props} stored={stored} />}
     </Loaded>
   );
 }
+
+const styles = StyleSheet.create({
+  heading: { paddingTop: SPACE.section, paddingBottom: SPACE.chip },
+  tickAll: { paddingHorizontal: 0 },
+});

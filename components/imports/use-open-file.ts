@@ -1,49 +1,56 @@
+import { t } from '@lingui/core/macro';
+
 import { explainFileFailure } from '@/components/files/file-failure';
-import { tell } from '@/components/ui/feedback/confirm';
+import { showAlert } from '@/components/ui/feedback/confirm';
 
 import { useRegion } from '@/hooks/use-clock';
 import { loadFileFormats, pickBytes } from '@/hooks/use-imports';
 import { useLongWork } from '@/hooks/use-long-work';
-import type { TripDates } from '@/libs/days/days';
+import { calendarText } from '@/libs/imports/calendar/calendar-text';
 import type { FileKind } from '@/libs/imports/file-refusal';
 import { fileText } from '@/libs/imports/file-text';
+import type { Trip } from '@/libs/records';
 import { finishWithProgress } from '@/libs/steps';
 
 import type { CalendarFile } from './calendar-preview';
 import type { ExpenseFile } from './expense-preview';
+import { eventWords } from './plan-words';
 import { readingLabel, type OpenFile } from './use-reading';
 
 export type OpenedFile = { calendar: CalendarFile } | { expenses: ExpenseFile };
 
-/** Picks a file and reads it. It gives null after Cancel, and after telling why it is refused. */
+/** Picks a file and reads it. Returns null after Cancel, and after showing why it was refused. */
 export function useOpenFile(
-  trip: TripDates & { homeCurrency: string },
+  trip: Trip,
   currencies: string[],
 ): (kind: FileKind) => Promise<OpenedFile | null> {
-  const { locale, zone } = useRegion();
+  const { locale, zone, uses24Hours } = useRegion();
   const longWork = useLongWork();
 
   async function open(kind: FileKind): Promise<OpenedFile | null> {
     const picked = await pickBytes();
     if (!picked) return null;
     const { name, bytes } = picked;
-    const text = fileText(bytes, kind);
     const { readCalendar, readExpenses, readTable } = await loadFileFormats();
-    return longWork(readingLabel(), async (report): Promise<OpenedFile> => {
+    return longWork(readingLabel(), async (onProgress): Promise<OpenedFile> => {
       async function readWith<C, R>(
         choices: C,
         read: OpenFile<C, R>['read'],
       ): Promise<OpenFile<C, R>> {
-        return { name, choices, read, reading: await finishWithProgress(read(choices), report) };
-      }
-      if (kind === 'calendar') {
         return {
-          calendar: await readWith({ start: zone, end: zone }, (zones) =>
-            readCalendar(text, trip, zones),
-          ),
+          name,
+          choices,
+          read,
+          reading: await finishWithProgress(read(choices), onProgress),
         };
       }
-      const table = readTable(text, trip);
+      if (kind === 'calendar') {
+        const text = calendarText(bytes);
+        const options = { trip, phoneZone: zone, words: eventWords(locale, uses24Hours) };
+        const read: CalendarFile['read'] = (zones) => readCalendar(text, options, zones);
+        return { calendar: await readWith({ start: null, end: null }, read) };
+      }
+      const table = readTable(fileText(bytes, kind), trip);
       const read: ExpenseFile['read'] = (choices) =>
         readExpenses(
           table,
@@ -56,7 +63,7 @@ export function useOpenFile(
 
   return (kind) =>
     open(kind).catch(async (error: unknown) => {
-      await tell('Could not read the file', explainFileFailure(error));
+      await showAlert(t`Could not read the file`, explainFileFailure(error));
       return null;
     });
 }

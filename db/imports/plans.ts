@@ -1,23 +1,31 @@
 // Adds the plans of a file or a pasted text. Each import is one operation, and so one Undo.
-import { eq } from 'drizzle-orm';
+import { eq, sql } from 'drizzle-orm';
 
 import { refused } from '@/libs/app-error';
 import { datesProblem, type TripDates } from '@/libs/days/days';
-import { planKey, type OfferedPlan } from '@/libs/imports/offers';
+import type { OfferedPlan, PlanUpdate } from '@/libs/imports/offers';
 import { spanning } from '@/libs/imports/widening';
 import type { OnProgress } from '@/libs/steps';
 
 import { inBatches } from './batches';
 import { found } from '@/db/helpers';
-import { addItems } from '@/db/items';
+import { addItems, updateItem } from '@/db/items';
 import { item, trip } from '@/db/schema';
 import type { Transaction } from '@/db/session';
 
-export async function listPlanKeys(tx: Transaction, tripId: string): Promise<string[]> {
-  const { dayDate, startTime, title } = item;
-  return (
-    await tx.select({ dayDate, startTime, title }).from(item).where(eq(item.tripId, tripId))
-  ).map(planKey);
+export type PlanImport = { added: OfferedPlan[]; updated: PlanUpdate[]; widenTo: TripDates | null };
+
+async function saveCalendarUids(
+  tx: Transaction,
+  plans: Pick<PlanUpdate, 'id' | 'calendarUid'>[],
+): Promise<void> {
+  const uids = plans.flatMap(({ id, calendarUid }) => (calendarUid ? [[id, calendarUid]] : []));
+  if (uids.length === 0) return;
+  await tx
+    .update(item)
+    .set({ calendarUid: sql`uids.value ->> 1` })
+    .from(sql`json_each(${JSON.stringify(uids)}) as uids`)
+    .where(eq(item.id, sql`uids.value ->> 0`));
 }
 
 /** Not `updateTrip`, which would discard a draft that the trip's editor has kept. */
@@ -37,10 +45,20 @@ async function widenTrip(tx: Transaction, id: string, wanted: TripDates): Promis
 export async function importPlans(
   tx: Transaction,
   tripId: string,
-  plans: OfferedPlan[],
-  widenTo: TripDates | null,
+  { added, updated, widenTo }: PlanImport,
   onProgress: OnProgress,
 ): Promise<void> {
   if (widenTo) await widenTrip(tx, tripId, widenTo);
-  await inBatches(plans, onProgress, (batch) => addItems(tx, tripId, batch));
+  for (const plan of updated) {
+    await onProgress(0);
+    await updateItem(tx, plan.id, plan);
+  }
+  await saveCalendarUids(tx, updated);
+  await inBatches(added, onProgress, async (batch) => {
+    const ids = await addItems(tx, tripId, batch);
+    await saveCalendarUids(
+      tx,
+      ids.map((id, at) => ({ id, calendarUid: batch[at]?.calendarUid })),
+    );
+  });
 }

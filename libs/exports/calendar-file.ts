@@ -1,10 +1,14 @@
 import ICAL from 'ical.js';
 
-import { shiftDay, type Day } from '@/libs/days/days';
+import { shiftDay, type Day, type Time } from '@/libs/days/days';
+import { exportedUid } from '@/libs/imports/calendar/ticket-id';
 import type { OfferedPlan } from '@/libs/imports/offers';
 import { eachInSteps, type Steps } from '@/libs/steps';
 
 export type DatedPlan = OfferedPlan & { id: string; dayDate: Day };
+
+/** Words the end time of a plan that has no start time. */
+export type UntilLabel = (time: Time) => string;
 
 type Property = [name: string, params: object, type: string, value: string];
 
@@ -32,12 +36,12 @@ function timesOf({ dayDate, startTime, endDay, endTime }: DatedPlan): Property[]
   return [start, ['dtend', {}, 'date-time', `${endDay ?? dayDate}T${endTime ?? '23:59'}:00`]];
 }
 
-function eventOf(plan: DatedPlan, now: Date): string {
+function eventOf(plan: DatedPlan, now: Date, untilLabel: UntilLabel): string {
   // An all-day event has no place for a time.
-  const until = !plan.startTime && plan.endTime && `Until ${plan.endTime}`;
+  const until = !plan.startTime && plan.endTime && untilLabel(plan.endTime);
   const description = [until, plan.note].filter(Boolean).join('\n');
   const properties: Property[] = [
-    text('uid', `${plan.id}@trip-planner`),
+    text('uid', exportedUid(plan.id)),
     ['dtstamp', {}, 'date-time', `${now.toISOString().slice(0, 19)}Z`],
     ...timesOf(plan),
     text('summary', plan.title),
@@ -47,8 +51,12 @@ function eventOf(plan: DatedPlan, now: Date): string {
   return ICAL.stringify(['vevent', properties, []]);
 }
 
-export function* writeCalendar(plans: DatedPlan[], now: Date): Steps<string> {
+export function* writeCalendar(
+  plans: DatedPlan[],
+  now: Date,
+  untilLabel: UntilLabel,
+): Steps<string> {
   const parts = ['BEGIN:VCALENDAR\r\nVERSION:2.0\r\nPRODID:-//Trip planner//EN\r\n'];
-  yield* eachInSteps(plans, [0, 1], (plan) => parts.push(eventOf(plan, now)));
+  yield* eachInSteps(plans, [0, 1], (plan) => parts.push(eventOf(plan, now, untilLabel)));
   return `${parts.join('')}END:VCALENDAR\r\n`;
 }

@@ -16,7 +16,11 @@ const BYTE_ORDER_MARK = '\ufeff';
 const SEMICOLON_REGIONS = ['CH', 'LI'];
 
 /** A file that opens in a spreadsheet of the phone's region, and that the app can read back. */
-export function* writeExpensesCsv(expenses: OfferedExpense[], locale: string): Steps<string> {
+export function* writeExpensesCsv(
+  expenses: OfferedExpense[],
+  locale: string,
+  headings: string[] = EXPENSE_HEADINGS,
+): Steps<string> {
   const hasComma = numberStyleOf(locale).decimalMark === ',';
   const delimiter = hasComma || SEMICOLON_REGIONS.includes(regionOf(locale) ?? '') ? ';' : ',';
   // Quotes keep a formula inside a text from becoming a cell where the separator is another.
@@ -26,7 +30,7 @@ export function* writeExpensesCsv(expenses: OfferedExpense[], locale: string): S
   const figures = (minor: number, currency: string): string =>
     editableAmount(money(minor, currency), hasComma ? 'de-DE' : 'en-US');
 
-  const lines = [BYTE_ORDER_MARK, line(EXPENSE_HEADINGS)];
+  const lines = [BYTE_ORDER_MARK, line(headings)];
   yield* eachInSteps(expenses, [0, 1], (expense) => {
     const { currency, refundedMinor, plan } = expense;
     lines.push(
@@ -40,6 +44,7 @@ export function* writeExpensesCsv(expenses: OfferedExpense[], locale: string): S
         plan?.title ?? '',
         plan?.day ?? '',
         expense.lastDay ?? '',
+        figures(expense.amountMinor - refundedMinor, currency),
       ]),
     );
   });

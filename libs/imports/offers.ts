@@ -13,7 +13,12 @@ export type OfferedPlan = Shortened & {
   title: string;
   location: string | null;
   note: string | null;
+  /** Set for a plan from a calendar event that has a UID. */
+  calendarUid?: string | null;
 };
+
+/** New contents for a plan that the trip already has. */
+export type PlanUpdate = OfferedPlan & { id: string };
 
 export type OfferedExpense = Shortened & {
   date: Day;

@@ -1,16 +1,29 @@
 import ICAL from 'ical.js';
 
-import { dateLabel } from '@/libs/days/day-labels';
-import { DAY_MS } from '@/libs/days/days';
+import { DAY_MS, isDay, type Day, type Time } from '@/libs/days/days';
 import { dayAt, timeAt } from '@/libs/days/zone';
 import { fitPlanText } from '@/libs/imports/fit-text';
 import type { OfferedPlan } from '@/libs/imports/offers';
-import { isBlank } from '@/libs/text/text';
+import { isBlank, tidy } from '@/libs/text/text';
 
 import { stampsOf, textOf, type Component, type Stamp } from './components';
+import { plainText } from './plain-text';
+import { checksum, encodeTicketId, ticketKey } from './ticket-id';
 
-/** The zones in which times given in UTC are shown. A flight lands in another than it left. */
-export type ShownZones = { start: string; end: string };
+/** A flight lands in another zone than it left, so a start and an end each have their own. */
+export type Side = 'start' | 'end';
+
+/** `zones` has the zone of each time that the file gave in UTC. */
+export type CalendarPlan = OfferedPlan & {
+  zones: Partial<Record<Side, string>>;
+  /** The same in whichever zone the file is read, so that the preview keeps its ticks. */
+  rowKey: string;
+};
+
+export type CalendarWords = { untitled: string; endsAt(day: Day, time: Time): string };
+
+/** One time at which an event takes place. `repeatDay` tells it from the others of its series. */
+export type Occurrence = { start: Stamp; end: Stamp | null; repeatDay: Day | null };
 
 export function endOf(event: Component, start: Stamp): Stamp | null {
   const [end] = stampsOf(event, 'dtend');
@@ -19,10 +32,14 @@ export function endOf(event: Component, start: Stamp): Stamp | null {
   return { ...start, clock: start.clock + ICAL.Duration.fromString(duration).toSeconds() * 1000 };
 }
 
-/** `YYYY-MM-DDTHH:mm` */
-function shown({ clock, utc }: Stamp, zone: string): string {
+/** `YYYY-MM-DDTHH:mm`. It throws for a year that has not four digits. */
+function localTime(clock: number, zone?: string): string {
   const date = new Date(clock);
-  return utc ? `${dayAt(date, zone)}T${timeAt(date, zone)}` : date.toISOString().slice(0, 16);
+  const local = zone
+    ? `${dayAt(date, zone)}T${timeAt(date, zone)}`
+    : date.toISOString().slice(0, 16);
+  if (!isDay(local.slice(0, 10))) throw new RangeError(local);
+  return local;
 }
 
 const linesOf = (event: Component, name: string): string[] =>
@@ -35,42 +52,60 @@ const placeOf = (event: Component): string =>
   linesOf(event, 'location').join(', ').replace(/,, /g, ', ');
 
 export const titleOf = (event: Component): string =>
-  linesOf(event, 'summary').join(' ') || placeOf(event) || 'Untitled event';
+  linesOf(event, 'summary').join(' ') || placeOf(event);
 
-export function planOf(
+/** Reads an event's text once, and returns a function that makes the plan of each occurrence. */
+export function planMaker(
   event: Component,
-  start: Stamp,
-  end: Stamp | null,
-  zones: ShownZones,
-): OfferedPlan {
-  const from = shown(start, zones.start);
-  // The end of an all-day event is the day after its last.
-  const last = end?.allDay ? { ...end, clock: end.clock - DAY_MS } : end;
-  const to = last ? shown(last, zones.end) : from;
-  const [dayDate = '', startTime = null] = from.split('T');
-  const [endDay = '', endTime = null] = to.split('T');
-  const endsAtTime = end !== null && !end.allDay;
-  // Equal instants are no end, even where their two zones show them differently.
-  const isInstant = end?.utc && start.utc && end.clock === start.clock;
-  const endsLater = to > from && !isInstant;
-  const endsEarlier = to < from && endsAtTime && !isInstant;
-
-  const description = textOf(event, 'description');
+  zoneFor: (instant: number, side: Side) => string,
+  words: CalendarWords,
+): (occurrence: Occurrence) => CalendarPlan {
+  const description = plainText(textOf(event, 'description'));
   const link = textOf(event, 'url');
-  const note = [
-    endsEarlier && `Ends at ${endTime} on ${dateLabel(endDay, 'en-GB')}`,
-    description,
-    !description.includes(link) && link,
-  ];
-  return {
-    dayDate,
-    startTime: start.allDay ? null : startTime,
-    endDay: endsLater && endDay > dayDate ? endDay : null,
-    endTime: endsLater && endsAtTime ? endTime : null,
-    ...fitPlanText({
-      title: titleOf(event),
-      location: placeOf(event),
-      note: note.filter(Boolean).join('\n'),
-    }),
+  const text = fitPlanText({
+    title: titleOf(event) || words.untitled,
+    location: placeOf(event),
+    note: [description, !description.includes(link) && link].filter(Boolean).join('\n'),
+  });
+  const uid = tidy(textOf(event, 'uid'));
+  const sequence = event[1].find(([name]) => name === 'sequence')?.[3];
+  const checksums = {
+    title: checksum(titleOf(event) && text.title),
+    location: checksum(text.location),
+    note: checksum(text.note),
+  };
+
+  return ({ start, end, repeatDay }) => {
+    const zones: CalendarPlan['zones'] = {};
+    if (start.utc) zones.start = zoneFor(start.clock, 'start');
+    if (end?.utc) zones.end = zoneFor(end.clock, 'end');
+    const from = localTime(start.clock, zones.start);
+    // The end of an all-day event is the day after its last.
+    const to = end ? localTime(end.clock - (end.allDay ? DAY_MS : 0), zones.end) : from;
+    const [dayDate = '', startTime = null] = from.split('T');
+    const [endDay = '', endTime = ''] = to.split('T');
+    const endsAtTime = end !== null && !end.allDay;
+    // Equal instants are no end, even where their two zones show them differently.
+    const isInstant = end?.utc && start.utc && end.clock === start.clock;
+    const endsLater = to > from && !isInstant;
+    const earlyEnd = to < from && endsAtTime && !isInstant && words.endsAt(endDay, endTime);
+    const noted = earlyEnd && fitPlanText({ ...text, note: `${earlyEnd}\n${text.note ?? ''}` });
+    return {
+      dayDate,
+      startTime: start.allDay ? null : startTime,
+      endDay: endsLater && endDay > dayDate ? endDay : null,
+      endTime: endsLater && endsAtTime ? endTime : null,
+      ...text,
+      ...(noted && { note: noted.note, shortened: text.shortened || noted.shortened }),
+      zones,
+      rowKey: `${uid.slice(0, 50)} ${start.clock} ${checksums.title}`,
+      calendarUid: uid
+        ? encodeTicketId({
+            key: ticketKey(uid, repeatDay),
+            sequence: typeof sequence === 'number' ? Math.min(Math.max(sequence, 0), 2 ** 31) : 0,
+            checksums: { ...checksums, when: checksum(`${start.clock} ${end?.clock}`) },
+          })
+        : null,
+    };
   };
 }

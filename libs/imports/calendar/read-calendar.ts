@@ -1,121 +1,177 @@
-import ICAL from 'ical.js';
-
-import { DAY_MS, isTripDay, type TripDates } from '@/libs/days/days';
-import { calendarError } from '@/libs/imports/calendar/calendar-problems';
+import { AppError } from '@/libs/app-error';
+import { DAY_MS, isTripDay, type Day, type TripDates } from '@/libs/days/days';
 import { MAX_ROWS } from '@/libs/imports/file-text';
-import type { LeftOut, OfferedPlan } from '@/libs/imports/offers';
 import { eachInSteps, type Steps } from '@/libs/steps';
 
-import { parseComponent, splitCalendar, stampsOf, textOf } from './components';
-import type { Component, Stamp } from './components';
-import { endOf, planOf, titleOf, type ShownZones } from './event-plan';
-import { isSeries, startsOf, type FileZones } from './repeats';
+import { calendarError, type EventProblem } from './calendar-problems';
+import {
+  parseComponent,
+  splitCalendar,
+  stampsOf,
+  textOf,
+  type Component,
+  type Stamp,
+} from './components';
+import { destinationZones, type ZonedTrip } from './destination-zones';
+import {
+  endOf,
+  planMaker,
+  titleOf,
+  type CalendarPlan,
+  type CalendarWords,
+  type Side,
+} from './event-plan';
+import { isPlaceZone, ownZoneOf, zoneClockOf, type ZoneClock } from './file-zones';
+import { MAX_FILE_DATES } from './limits';
+import { isSeries, startsOf } from './repeats';
 
-export type CalendarReading = {
-  plans: OfferedPlan[];
-  leftOut: LeftOut[];
-  /** Whether any start, or any end, was given in UTC. */
-  inUtc: Record<keyof ShownZones, boolean>;
-};
+/** The zones that the traveller has chosen for times in UTC. Null leaves the choice to the reader. */
+export type ZoneChoices = Record<Side, string | null>;
+
+export type LeftOutEvent = { number: number; title: string; problem: EventProblem };
+export type CalendarReading = { plans: CalendarPlan[]; leftOut: LeftOutEvent[] };
+
+type Options = { trip: ZonedTrip; phoneZone: string; words: CalendarWords };
 
 type Context = {
   trip: TripDates;
-  shownZones: ShownZones;
-  fileZones: FileZones;
-  /** By a series' id, the times for which the file has an event of their own. */
-  replaced: Map<string, Stamp[]>;
-  inUtc: CalendarReading['inUtc'];
+  words: CalendarWords;
+  /** `named` is a zone that the event gives for its other time. */
+  zoneFor(instant: number, side: Side, named?: string): string;
+  zoneClock: ZoneClock;
+  countDates(count: number): void;
+  /** By UID: the start of each series, and its repeats that have an event of their own. */
+  series: Map<string, { start?: Stamp; replaced: Stamp[] }>;
 };
 
-const DAMAGED = 'This event is damaged';
+/** No zone is this far from UTC. */
+const MARGIN_MS = 2 * DAY_MS;
+const MAX_TITLE_SHOWN = 200;
 
-/** The plans of one event, or the cause for which it has none. */
-function plansOf(event: Component, context: Context): OfferedPlan[] | string {
-  const { trip, shownZones, inUtc } = context;
-  if (event[0] === 'vtodo') return 'A task, not an event';
-  if (/^cancel/i.test(textOf(event, 'status'))) return 'Cancelled';
+const dayOf = (clock: number): Day => new Date(clock).toISOString().slice(0, 10);
+
+function plansOf(event: Component, context: Context): CalendarPlan[] | EventProblem {
+  const { trip, words, zoneFor, zoneClock, countDates } = context;
+  if (event[0] === 'vtodo') return 'task';
+  if (/^cancel/i.test(textOf(event, 'status'))) return 'cancelled';
   const [start] = stampsOf(event, 'dtstart');
-  if (!start) return 'It has no start that can be read';
+  if (!start) return 'no-start';
   const end = endOf(event, start);
-  inUtc.start ||= start.utc;
-  inUtc.end ||= end?.utc ?? false;
-  if (!isSeries(event)) return [planOf(event, start, end, shownZones)];
+  const named = [start.zone, end?.zone].find(isPlaceZone);
+  const planAt = planMaker(event, (instant, side) => zoneFor(instant, side, named), words);
 
-  // A day to spare on each side, as a time in UTC may be shown on another day.
-  const earliest = Date.parse(trip.startDate) - DAY_MS;
+  const earliest = Date.parse(trip.startDate) - MARGIN_MS;
+  const horizon = Date.parse(trip.endDate) + MARGIN_MS;
+  const isNearTrip = (clock: number): boolean => earliest <= clock && clock <= horizon;
+  const series = context.series.get(textOf(event, 'uid'));
+  const [original] = stampsOf(event, 'recurrence-id');
+  const first = (original && series?.start) || start;
+  // A series in a named zone gives its last and its skipped times in UTC. Far from the trip, the
+  // difference changes nothing.
+  const toLocal = ({ clock, utc }: Stamp): number =>
+    utc && !first.utc && first.zone && isNearTrip(clock) ? zoneClock(clock, first.zone) : clock;
+  if (!isSeries(event)) {
+    return [planAt({ start, end, repeatDay: original ? dayOf(toLocal(original)) : null })];
+  }
+
   const starts = startsOf(event, start, {
-    horizon: Date.parse(trip.endDate) + 2 * DAY_MS,
-    replaced: context.replaced.get(textOf(event, 'uid')) ?? [],
-    zones: context.fileZones,
+    horizon,
+    replaced: series?.replaced ?? [],
+    toLocal,
+    countDates,
   });
-  if (!starts) return 'It repeats too often';
+  if (typeof starts === 'string') return starts;
   const plans = starts
-    .filter((clock) => clock >= earliest)
-    .map((clock) => {
-      const ending = end && { ...end, clock: end.clock + clock - start.clock };
-      return planOf(event, { ...start, clock }, ending, shownZones);
-    })
+    .filter(isNearTrip)
+    .map((clock) =>
+      planAt({
+        start: { ...start, clock },
+        end: end && { ...end, clock: end.clock + clock - start.clock },
+        repeatDay: dayOf(clock),
+      }),
+    )
     .filter(({ dayDate }) => isTripDay(trip, dayDate ?? ''));
-  return plans.length > 0 ? plans : 'None of its repeats falls in the trip';
+  return plans.length > 0 ? plans : 'no-repeat-in-trip';
 }
 
-function plansOrCause(event: Component | null, context: Context): OfferedPlan[] | string {
+function plansOrProblem(
+  event: Component | EventProblem,
+  context: Context,
+): CalendarPlan[] | EventProblem {
   try {
-    return event ? plansOf(event, context) : DAMAGED;
-  } catch {
-    // ical.js throws on a rule, a duration or a zone that makes no sense.
-    return DAMAGED;
+    return typeof event === 'string' ? event : plansOf(event, context);
+  } catch (error) {
+    if (error instanceof AppError) throw error;
+    // ical.js throws on a duration or a zone that makes no sense.
+    return 'damaged';
   }
 }
 
-function definedZones(texts: string[]): FileZones {
-  const zones = texts.flatMap((text) => {
-    const zone = parseComponent(text);
-    return zone ? [new ICAL.Timezone(new ICAL.Component(zone))] : [];
+function* findSeries(entries: string[]): Steps<Context['series']> {
+  const series: Context['series'] = new Map();
+  const repeating = entries.filter((entry) => /^(RECURRENCE-ID|RRULE|RDATE)/im.test(entry));
+  yield* eachInSteps(repeating, [0, 0.1], (entry) => {
+    const event = parseComponent(entry);
+    if (typeof event === 'string') return;
+    const found = series.get(textOf(event, 'uid')) ?? { replaced: [] };
+    series.set(textOf(event, 'uid'), found);
+    const [original] = stampsOf(event, 'recurrence-id');
+    if (original) found.replaced.push(original);
+    else [found.start] = stampsOf(event, 'dtstart');
   });
-  return new Map(zones.map((zone) => [zone.tzid, zone]));
+  return series;
 }
 
-function byStart(a: OfferedPlan, b: OfferedPlan): number {
+function byStart(a: CalendarPlan, b: CalendarPlan): number {
   const [first = '', second = ''] = [a, b].map((plan) => plan.dayDate + (plan.startTime ?? ''));
   return Number(first > second) - Number(first < second);
 }
 
+function shownTitle(event: Component | EventProblem, entry: string): string {
+  const title =
+    typeof event === 'string' ? /^SUMMARY.{0,100}?:(.*)/im.exec(entry)?.[1] : titleOf(event);
+  return title?.slice(0, MAX_TITLE_SHOWN) ?? '';
+}
+
 export function* readCalendar(
   text: string,
-  trip: TripDates,
-  shownZones: ShownZones,
+  { trip, phoneZone, words }: Options,
+  chosen: ZoneChoices,
 ): Steps<CalendarReading> {
   const { entries, zones } = splitCalendar(text);
   if (entries.length === 0) throw calendarError({ code: 'no-events' });
 
-  const replaced: Context['replaced'] = new Map();
-  const standIns = entries.filter((entry) => /^RECURRENCE-ID/im.test(entry));
-  yield* eachInSteps(standIns, [0, 0.1], (entry) => {
-    const event = parseComponent(entry);
-    if (!event) return;
-    const times = replaced.get(textOf(event, 'uid')) ?? [];
-    times.push(...stampsOf(event, 'recurrence-id'));
-    replaced.set(textOf(event, 'uid'), times);
-  });
+  let datesTested = 0;
+  function countDates(count: number): void {
+    datesTested += count;
+    if (datesTested > MAX_FILE_DATES) throw calendarError({ code: 'too-many-repeats' });
+  }
+  const ownZone = ownZoneOf(text, zones);
+  const destinationZone = destinationZones(trip);
+  const context: Context = {
+    trip,
+    words,
+    countDates,
+    zoneFor: (instant, side, named) =>
+      chosen[side] ?? named ?? ownZone ?? destinationZone(instant, side) ?? phoneZone,
+    zoneClock: zoneClockOf(zones, countDates),
+    series: yield* findSeries(entries),
+  };
 
-  const inUtc = { start: false, end: false };
-  const context = { trip, shownZones, fileZones: definedZones(zones), replaced, inUtc };
   const isCancellation = /^METHOD:CANCEL/im.test(text);
-  const plans: OfferedPlan[] = [];
-  const leftOut: LeftOut[] = [];
+  const plans: CalendarPlan[] = [];
+  const leftOut: LeftOutEvent[] = [];
   for (const [index, entry] of entries.entries()) {
     // One series can be as much work as many events, so each event is a step.
     yield 0.1 + (0.9 * index) / entries.length;
     const event = parseComponent(entry);
-    const found = isCancellation ? 'Cancelled' : plansOrCause(event, context);
+    const found = isCancellation ? 'cancelled' : plansOrProblem(event, context);
     if (typeof found === 'string') {
-      const title = event ? titleOf(event) : (/^SUMMARY.*?:(.*)/im.exec(entry)?.[1] ?? '');
-      leftOut.push({ place: `Event ${index + 1}`, text: title, cause: found });
+      leftOut.push({ number: index + 1, title: shownTitle(event, entry), problem: found });
     } else {
       for (const plan of found) plans.push(plan);
     }
     if (plans.length > MAX_ROWS) throw calendarError({ code: 'too-many-events' });
   }
-  return { plans: plans.sort(byStart), leftOut, inUtc };
+  return { plans: plans.sort(byStart), leftOut };
 }

@@ -20,7 +20,7 @@ export function cityOf(zone: string): string {
   return RENAMED[city] ?? city;
 }
 
-const ZONES: Zone[] = [['UTC', 'As the file gives it'] as const, ...Object.entries(list.zones)]
+const ZONES: Zone[] = [['UTC', ''] as const, ...Object.entries(list.zones)]
   .map(([id, country]) => ({ id, city: cityOf(id), country }))
   .sort((a, b) => (a.city < b.city ? -1 : 1));
 
