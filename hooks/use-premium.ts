@@ -36,7 +36,7 @@ export function useOpenPaywall(): (cause?: Perk) => Promise<boolean> {
     });
 }
 
-/** For the paywall: gives the limit that opened it, if one did, and answers the opener as it closes. */
+/** Returns the limit that opened the paywall, if one did, and resolves the opener's promise on close. */
 export function usePaywallRequest(): Perk | undefined {
   const { getStatus } = useSubscription();
   const atoms = useStore();

@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 
@@ -7,55 +8,80 @@ import { Sheet } from '@/components/ui/navigation/sheet';
 import { layout } from '@/components/ui/theme';
 import { Heading, Text } from '@/components/ui/display/text';
 
-import { RENEWAL } from './wording';
+import { renewalTerms } from './wording';
 
-const TERMS = {
-  'The app':
-    'You may use this app on your own devices to plan trips and record spending. It is provided as it is. Check anything important, such as a departure time, against your booking, since the system can delay or drop a reminder.',
-  Premium: `Premium is a weekly or yearly subscription, at the price shown before you subscribe. ${RENEWAL} Refunds are handled by the store, under its terms.`,
-  'When Premium ends':
-    'Everything that you have entered stays readable and editable. Reminders stop, and adding beyond the free limits needs Premium again.',
-  'Your data':
-    'What you enter is yours, and this phone holds the only copy. Nobody can recover it for you if the phone is lost or the app is removed, so save a backup from Settings.',
-};
+type Section = [heading: string, ...paragraphs: string[]];
 
-const PRIVACY = {
-  'Nothing is collected':
-    'The app has no account, no server, no analytics and no advertising. Your trips, plans, expenses, notes and photos stay on this phone, and are left out of its cloud backups.',
-  Photos:
-    'The app reads only the photo that you pick. It keeps a smaller copy, without location data.',
-  Reminders:
-    'Reminders are scheduled on the phone itself. They can show trip and plan titles on the lock screen.',
-  Subscriptions:
-    'The app asks your app store for prices and whether you subscribe. That is its only use of the network, and no trip data goes with it.',
-  Backups:
-    'A backup is one file, written only when you ask, to the place that you pick. It is not encrypted, so anyone who has it can read it.',
-  'Files and messages':
-    'A file that you import is read on this phone. A calendar file, a list of expenses, a trip or a text leaves the app only when you ask: it is handed to the system, and goes to the place or the app that you pick. The app itself sends nothing anywhere, and removes the temporary copies that it made.',
-  Deleting:
-    'Delete all data, in Settings, erases everything that you have entered from this phone.',
-};
+const terms = (): Section[] => [
+  [
+    t`The app`,
+    t`You may use this app on your own devices to plan trips and record spending. It is provided as it is. Check anything important, such as a departure time, against your booking, since the system can delay or drop a reminder.`,
+  ],
+  [
+    t`Premium`,
+    t`Premium is a weekly or yearly subscription, at the price shown before you subscribe.`,
+    renewalTerms(),
+    t`Refunds are handled by the store, under its terms.`,
+  ],
+  [
+    t`When Premium ends`,
+    t`Everything that you have entered stays readable and editable. Reminders stop, and adding beyond the free limits needs Premium again.`,
+  ],
+  [
+    t`Your data`,
+    t`What you enter is yours, and this phone holds the only copy. Nobody can recover it for you if the phone is lost or the app is removed, so save a backup from Settings.`,
+  ],
+];
 
-function LegalPage({
-  title,
-  sections,
-}: {
-  title: string;
-  sections: Record<string, string>;
-}): ReactElement {
+const privacy = (): Section[] => [
+  [
+    t`Nothing is collected`,
+    t`The app has no account, no server, no analytics and no advertising. Your trips, plans, expenses, notes and photos stay on this phone, and are left out of its cloud backups.`,
+  ],
+  [
+    t`Photos`,
+    t`The app reads only the photo that you pick. It keeps a smaller copy, without location data.`,
+  ],
+  [
+    t`Reminders`,
+    t`Reminders are scheduled on the phone itself. They can show trip and plan titles on the lock screen.`,
+  ],
+  [
+    t`Subscriptions`,
+    t`The app asks your app store for prices and whether you subscribe. That is its only use of the network, and no trip data goes with it.`,
+  ],
+  [
+    t`Backups`,
+    t`A backup is one file, written only when you ask, to the place that you pick. It is not encrypted, so anyone who has it can read it.`,
+  ],
+  [
+    t`Files and messages`,
+    t`A file that you import is read on this phone. A calendar file, a list of expenses, a trip or a text leaves the app only when you ask: it is handed to the system, and goes to the place or the app that you pick. The app itself sends nothing anywhere, and removes the temporary copies that it made.`,
+  ],
+  [
+    t`Deleting`,
+    t`Delete all data, in Settings, erases everything that you have entered from this phone.`,
+  ],
+];
+
+function LegalPage({ title, sections }: { title: string; sections: Section[] }): ReactElement {
   return (
-    <Sheet readOnly title={title} left={<Button label="Close" onPress={useGoBack()} />}>
-      {Object.entries(sections).map(([heading, text]) => (
+    <Sheet readOnly title={title} left={<Button label={t`Close`} onPress={useGoBack()} />}>
+      {sections.map(([heading, ...paragraphs]) => (
         <View key={heading} style={layout.lines}>
           <Heading kind="strong">{heading}</Heading>
-          <Text>{text}</Text>
+          {paragraphs.map((text) => (
+            <Text key={text}>{text}</Text>
+          ))}
         </View>
       ))}
     </Sheet>
   );
 }
 
-export const TermsPage = (): ReactElement => <LegalPage title="Terms of use" sections={TERMS} />;
+export const TermsPage = (): ReactElement => (
+  <LegalPage title={t`Terms of use`} sections={terms()} />
+);
 export const PrivacyPage = (): ReactElement => (
-  <LegalPage title="Privacy policy" sections={PRIVACY} />
+  <LegalPage title={t`Privacy policy`} sections={privacy()} />
 );

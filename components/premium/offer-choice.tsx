@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 
@@ -7,30 +8,39 @@ import { layout, RADIUS, SPACE, themed } from '@/components/ui/theme';
 import { Text } from '@/components/ui/display/text';
 import type { BillingPeriod } from '@/libs/premium/premium';
 
-import { PERIOD_WORDS } from './wording';
+import { periodName } from './wording';
 
 type Props = {
   offers: { id: BillingPeriod; priceLabel: string }[];
+  /** What Yearly saves, in percent. */
+  saving: number | null;
   chosen?: BillingPeriod;
+  disabled: boolean;
   onChoose(id: BillingPeriod): void;
 };
 
-export function OfferChoice({ offers, chosen, onChoose }: Props): ReactElement {
+export function OfferChoice({ offers, saving, chosen, disabled, onChoose }: Props): ReactElement {
   const styles = useStyles();
   return (
-    <View role="radiogroup" aria-label="Subscription" style={layout.stack}>
+    <View role="radiogroup" aria-label={t`Subscription`} style={layout.stack}>
       {offers.map(({ id, priceLabel }) => (
         <Touchable
           key={id}
           role="radio"
           aria-checked={id === chosen}
+          disabled={disabled}
           onPress={() => onChoose(id)}
           style={[layout.row, styles.offer, id === chosen && styles.chosen]}
         >
           <ChoiceMark shape="radio" checked={id === chosen} />
-          <View style={[layout.fill, layout.spread]}>
-            <Text kind="strong">{PERIOD_WORDS[id].name}</Text>
-            <Text>{`${priceLabel} a ${PERIOD_WORDS[id].period}`}</Text>
+          <View style={[layout.fill, layout.lines]}>
+            <View style={layout.spread}>
+              <Text kind="strong">{periodName(id)}</Text>
+              <Text>{id === 'weekly' ? t`${priceLabel} a week` : t`${priceLabel} a year`}</Text>
+            </View>
+            {id === 'yearly' && saving !== null && (
+              <Text kind="meta" tone="accent">{t`Saves ${saving}% on a year of Weekly`}</Text>
+            )}
           </View>
         </Touchable>
       ))}

@@ -1,12 +1,6 @@
+import { t } from '@lingui/core/macro';
 import { router, useIsFocused } from 'expo-router';
-import {
-  useEffect,
-  useEffectEvent,
-  useRef,
-  useState,
-  type ComponentProps,
-  type ReactElement,
-} from 'react';
+import { useEffect, useEffectEvent, useState, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { useShortScreen } from '@/components/trips/header-scroll';
@@ -19,6 +13,7 @@ import { Sheet } from '@/components/ui/navigation/sheet';
 import { layout, RADIUS, SPACE } from '@/components/ui/theme';
 import { showToast } from '@/components/ui/feedback/toast';
 import { Heading, Text } from '@/components/ui/display/text';
+import { useBusy } from '@/hooks/use-busy';
 import {
   useOffers,
   usePaywallRequest,
@@ -26,31 +21,44 @@ import {
   useSubscription,
 } from '@/hooks/use-premium';
 import type { BillingPeriod } from '@/libs/premium/premium';
+import { yearlySaving } from '@/libs/premium/saving';
 
 import { OfferChoice } from './offer-choice';
-import { PERK_WORDS, RENEWAL, RESTORE_WORDS } from './wording';
+import { perkWords, renewalTerms } from './wording';
 
-type Outcome = ComponentProps<typeof Notice> | false;
+type Outcome = 'pending' | 'failed' | 'nothing-to-restore';
 
 const SUNSET = 24;
 
-const PENDING: Outcome = {
-  title: 'Your purchase is pending',
-  detail: 'Premium starts once the store approves it. You can close this screen.',
-};
-const FAILED: Outcome = {
-  alarming: true,
-  title: 'The store did not complete that',
-  detail: 'Check your connection, then try again.',
-};
+function OutcomeNotice({ outcome }: { outcome: Outcome }): ReactElement {
+  switch (outcome) {
+    case 'pending':
+      return (
+        <Notice
+          title={t`Your purchase is pending`}
+          detail={t`Premium starts once the store approves it. You can close this screen.`}
+        />
+      );
+    case 'failed':
+      return (
+        <Notice
+          alarming
+          title={t`The store did not complete that`}
+          detail={t`Check your connection, then try again.`}
+        />
+      );
+    case 'nothing-to-restore':
+      return <Notice title={t`No subscription to restore`} />;
+  }
+}
 
 /** Premium can also arrive by itself, as when a pending purchase is approved. */
-function useCloseOnChange(held: BillingPeriod | null, close: () => void): void {
-  const [heldAtFirst] = useState(held);
-  const arrived = held !== null && held !== heldAtFirst;
+function useCloseOnChange(ownedPeriod: BillingPeriod | null, close: () => void): void {
+  const [initialPeriod] = useState(ownedPeriod);
+  const arrived = ownedPeriod !== null && ownedPeriod !== initialPeriod;
   const onTop = useIsFocused();
   const welcome = useEffectEvent(() => {
-    showToast('success', 'Premium is active');
+    showToast('success', t`Premium is active`);
     close();
   });
   useEffect(() => {
@@ -64,88 +72,102 @@ export function Paywall(): ReactElement {
   const cause = usePaywallRequest();
   const { isTestStore, purchase, restore } = useSubscription();
   const { premium, entitlement } = usePremiumStatus();
-  const held = premium ? entitlement.plan : null;
+  const ownedPeriod = premium ? entitlement.plan : null;
   const { data, isError, isFetching, refetch } = useOffers();
-  const offers = data?.filter(({ id }) => id !== held);
+  const offers = data?.filter(({ id }) => id !== ownedPeriod);
   const [wanted, setWanted] = useState<BillingPeriod>('yearly');
-  const [waitingFor, setWaitingFor] = useState<'purchase' | 'restore' | null>(null);
-  const [outcome, setOutcome] = useState<Outcome>(false);
-  const asking = useRef(false);
+  const { busy, run } = useBusy<'purchase' | 'restore'>();
+  const [outcome, setOutcome] = useState<Outcome | null>(null);
   const chosen = (offers?.find(({ id }) => id === wanted) ?? offers?.[0])?.id;
-  useCloseOnChange(held, close);
+  const perks = perkWords();
+  useCloseOnChange(ownedPeriod, close);
 
-  async function askStore(
-    action: 'purchase' | 'restore',
-    call: () => Promise<Outcome>,
-  ): Promise<void> {
-    if (asking.current) return;
-    asking.current = true;
-    setWaitingFor(action);
-    setOutcome(false);
-    setOutcome(await call().catch(() => FAILED));
-    setWaitingFor(null);
-    asking.current = false;
+  function askStore(task: 'purchase' | 'restore', call: () => Promise<Outcome | null>): void {
+    void run(async () => {
+      setOutcome(null);
+      const answer = await call().catch((): Outcome => 'failed');
+      setOutcome(answer);
+      // The store has answered, so a request for prices that failed earlier may now work.
+      if (isError && answer !== 'failed') void refetch();
+    }, task);
+  }
+
+  async function retryPrices(): Promise<void> {
+    const { isSuccess } = await refetch();
+    if (isSuccess) setOutcome((shown) => (shown === 'failed' ? null : shown));
   }
 
   return (
     <Sheet
-      title="Premium"
-      left={<Button label="Close" onPress={close} />}
-      banner={outcome && <Notice {...outcome} />}
+      title={t`Premium`}
+      left={<Button label={t`Close`} onPress={close} />}
+      banner={outcome && <OutcomeNotice outcome={outcome} />}
     >
       {!short && <Landscape seed={SUNSET} style={styles.picture} />}
       <View style={layout.lines}>
-        <Heading kind={short ? 'section' : 'cover'}>Take every trip with you</Heading>
-        {cause && <Text tone="secondary">{PERK_WORDS[cause].limit}</Text>}
+        <Heading kind={short ? 'section' : 'cover'}>{t`Take every trip with you`}</Heading>
+        {cause && <Text tone="secondary">{perks[cause].limit}</Text>}
       </View>
       <View style={layout.stack}>
-        {Object.values(PERK_WORDS).map(({ icon, name }) => (
+        {Object.values(perks).map(({ icon, name }) => (
           <View key={name} style={styles.perk}>
             <Icon name={icon} tone="accent" />
             <Text style={layout.shrink}>{name}</Text>
           </View>
         ))}
       </View>
-      {offers && <OfferChoice offers={offers} chosen={chosen} onChoose={setWanted} />}
+      {offers && (
+        <OfferChoice
+          offers={offers}
+          saving={yearlySaving(data ?? [])}
+          chosen={chosen}
+          disabled={busy !== null}
+          onChoose={setWanted}
+        />
+      )}
       {isError && (
         <Notice
           alarming
-          title={RESTORE_WORDS.failed}
-          detail="Prices need a connection. The rest of the app works without one."
+          title={t`Could not reach the store`}
+          detail={t`Prices need a connection. The rest of the app works without one.`}
         >
-          <Button label="Retry" onPress={refetch} />
+          <Button label={t`Retry`} onPress={retryPrices} />
         </Notice>
       )}
       <View>
         <Button
           look="filled"
-          label="Subscribe"
-          busy={isFetching || waitingFor === 'purchase'}
-          disabled={!chosen || waitingFor !== null}
+          label={t`Subscribe`}
+          busy={isFetching || busy === 'purchase'}
+          disabled={!chosen || busy !== null}
           onPress={() =>
             chosen &&
-            askStore('purchase', async () => (await purchase(chosen)) === 'pending' && PENDING)
+            askStore('purchase', async () =>
+              (await purchase(chosen)) === 'pending' ? 'pending' : null,
+            )
           }
         />
         <Button
-          label="Restore"
-          busy={waitingFor === 'restore'}
-          disabled={waitingFor !== null}
+          label={t`Restore`}
+          busy={busy === 'restore'}
+          disabled={busy !== null}
           onPress={() =>
-            askStore(
-              'restore',
-              async () => (await restore()) === 'none' && { title: RESTORE_WORDS.none },
+            askStore('restore', async () =>
+              (await restore()) === 'none' ? 'nothing-to-restore' : null,
             )
           }
         />
       </View>
       {isTestStore && (
-        <Notice title="This is a test store" detail="No money is taken, and nothing renews." />
+        <Notice
+          title={t`This is a test store`}
+          detail={t`No money is taken, and nothing renews.`}
+        />
       )}
-      <Text kind="meta">{RENEWAL}</Text>
+      <Text kind="meta">{renewalTerms()}</Text>
       <View style={styles.legal}>
-        <Button label="Terms of use" onPress={() => router.navigate('/terms')} />
-        <Button label="Privacy policy" onPress={() => router.navigate('/privacy')} />
+        <Button label={t`Terms of use`} onPress={() => router.navigate('/terms')} />
+        <Button label={t`Privacy policy`} onPress={() => router.navigate('/privacy')} />
       </View>
     </Sheet>
   );

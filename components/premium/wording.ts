@@ -1,36 +1,36 @@
+import { plural, t } from '@lingui/core/macro';
+
 import type { IconName } from '@/components/ui/display/icon';
 import { FREE_EXPENSES, FREE_TRIPS, type Perk, type BillingPeriod } from '@/libs/premium/premium';
 
-export const PERIOD_WORDS: Record<BillingPeriod, { name: string; period: string }> = {
-  weekly: { name: 'Weekly', period: 'week' },
-  yearly: { name: 'Yearly', period: 'year' },
-};
+export const periodName = (period: BillingPeriod): string =>
+  period === 'weekly' ? t`Weekly` : t`Yearly`;
 
 /** `limit` is shown when that perk is what opened the paywall. */
-export const PERK_WORDS: Record<Perk, { icon: IconName; name: string; limit: string }> = {
+export const perkWords = (): Record<Perk, { icon: IconName; name: string; limit: string }> => ({
   trips: {
     icon: 'map',
-    name: 'Unlimited trips',
-    limit: `The free version holds ${FREE_TRIPS} trip.`,
+    name: t`Unlimited trips`,
+    limit: plural(FREE_TRIPS, {
+      one: 'The free version holds # trip.',
+      other: 'The free version holds # trips.',
+    }),
   },
   expenses: {
     icon: 'credit-card',
-    name: 'Unlimited expenses',
-    limit: `The free version holds ${FREE_EXPENSES} expenses a trip.`,
+    name: t`Unlimited expenses`,
+    limit: plural(FREE_EXPENSES, {
+      one: 'The free version holds # expense a trip.',
+      other: 'The free version holds # expenses a trip.',
+    }),
   },
-  covers: { icon: 'image', name: 'Cover photos', limit: 'Cover photos come with Premium.' },
+  covers: { icon: 'image', name: t`Cover photos`, limit: t`Cover photos come with Premium.` },
   reminders: {
     icon: 'bell',
-    name: 'Weekly and nightly reminders',
-    limit: 'Reminders come with Premium.',
+    name: t`Weekly and nightly reminders`,
+    limit: t`Reminders come with Premium.`,
   },
-};
+});
 
-export const RESTORE_WORDS = {
-  found: 'Premium restored',
-  none: 'No subscription to restore',
-  failed: 'Could not reach the store',
-};
-
-export const RENEWAL =
-  'Payment is taken by your app store. The subscription renews for the same length and price unless you cancel at least 24 hours before it ends, which you can do at any time in your store account.';
+export const renewalTerms = (): string =>
+  t`Payment is taken by your app store. The subscription renews for the same length and price unless you cancel at least 24 hours before it ends, which you can do at any time in your store account.`;

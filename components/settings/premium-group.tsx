@@ -1,13 +1,24 @@
-import { useState, type ReactElement } from 'react';
+import { plural, t } from '@lingui/core/macro';
+import type { ReactElement } from 'react';
 
-import { PERIOD_WORDS, RESTORE_WORDS } from '@/components/premium/wording';
+import { periodName } from '@/components/premium/wording';
 import { Group, GroupRow } from '@/components/ui/display/group';
 import { showToast } from '@/components/ui/feedback/toast';
+import { useBusy } from '@/hooks/use-busy';
 import { useInstantLabel } from '@/hooks/use-clock';
 import { useOpenPaywall, usePremiumStatus, useSubscription } from '@/hooks/use-premium';
-import { FREE_EXPENSES, FREE_TRIPS } from '@/libs/premium/premium';
+import { FREE_EXPENSES, FREE_TRIPS, type BillingPeriod } from '@/libs/premium/premium';
 
-const unreachable = (): void => showToast('error', RESTORE_WORDS.failed);
+const unreachable = (): void => showToast('error', t`Could not reach the store`);
+
+const activeLabel = (date: string, estimated: boolean): string =>
+  estimated ? t`Active until about ${date} (estimated)` : t`Active until ${date}`;
+
+function endedLabel(period: BillingPeriod, date: string, estimated: boolean): string {
+  if (period === 'weekly')
+    return estimated ? t`Weekly, until about ${date} (estimated)` : t`Weekly, until ${date}`;
+  return estimated ? t`Yearly, until about ${date} (estimated)` : t`Yearly, until ${date}`;
+}
 
 export function PremiumGroup(): ReactElement {
   const { premium, pending, entitlement } = usePremiumStatus();
@@ -15,42 +26,40 @@ export function PremiumGroup(): ReactElement {
   const { isTestStore, restore, manage } = useSubscription();
   const openPaywall = useOpenPaywall();
   const dateOf = useInstantLabel();
-  const [restoring, setRestoring] = useState(false);
+  const { busy, run } = useBusy();
 
   async function restorePurchases(): Promise<void> {
-    setRestoring(true);
-    const outcome = await restore().catch(unreachable);
-    if (outcome === 'restored') showToast('success', RESTORE_WORDS.found);
-    if (outcome === 'none') showToast('info', RESTORE_WORDS.none);
-    setRestoring(false);
+    const outcome = await run(restore).catch(unreachable);
+    if (outcome === 'restored') showToast('success', t`Premium restored`);
+    if (outcome === 'none') showToast('info', t`No subscription to restore`);
   }
 
-  const until =
-    expiresAt && (expiryEstimated ? `about ${dateOf(expiresAt)} (estimated)` : dateOf(expiresAt));
   return (
-    <Group title="Premium">
-      {period && until && (
+    <Group title={t`Premium`}>
+      {period && expiresAt && (
         <GroupRow
           icon="star"
-          label={premium ? `Premium · ${PERIOD_WORDS[period].name}` : 'Premium has ended'}
+          label={premium ? [t`Premium`, periodName(period)].join(' · ') : t`Premium has ended`}
           detail={
-            premium ? `Active until ${until}` : `${PERIOD_WORDS[period].name}, until ${until}`
+            premium
+              ? activeLabel(dateOf(expiresAt), expiryEstimated)
+              : endedLabel(period, dateOf(expiresAt), expiryEstimated)
           }
         />
       )}
       {pending && (
         <GroupRow
           icon="clock"
-          label="Your purchase is pending"
-          detail="Premium starts once the store approves it"
+          label={t`Your purchase is pending`}
+          detail={t`Premium starts once the store approves it`}
         />
       )}
       {!premium && (
         <GroupRow
           showsChevron
           icon="star"
-          label="Get Premium"
-          detail={`Free: ${FREE_TRIPS} trip, ${FREE_EXPENSES} expenses a trip`}
+          label={t`Get Premium`}
+          detail={t`Free: ${plural(FREE_TRIPS, { one: '# trip', other: '# trips' })}, ${plural(FREE_EXPENSES, { one: '# expense a trip', other: '# expenses a trip' })}`}
           onPress={() => openPaywall()}
         />
       )}
@@ -58,20 +67,20 @@ export function PremiumGroup(): ReactElement {
         <GroupRow
           showsChevron
           icon="arrow-up"
-          label="Switch to Yearly"
+          label={t`Switch to Yearly`}
           onPress={() => openPaywall()}
         />
       )}
       <GroupRow
         icon="credit-card"
-        label="Manage subscription"
-        detail={isTestStore ? 'In the test store, this ends the subscription' : undefined}
+        label={t`Manage subscription`}
+        detail={isTestStore ? t`In the test store, this ends the subscription` : undefined}
         onPress={() => manage().catch(unreachable)}
       />
       <GroupRow
         icon="refresh-cw"
-        label="Restore purchases"
-        busy={restoring}
+        label={t`Restore purchases`}
+        busy={busy !== null}
         onPress={restorePurchases}
       />
     </Group>

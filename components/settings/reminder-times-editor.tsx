@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import type { ReactElement } from 'react';
 
 import { LoadedOnce } from '@/components/ui/display/loaded';
@@ -6,12 +7,13 @@ import { FormSheet } from '@/components/ui/forms/form-sheet';
 import { useEditorForm } from '@/components/ui/forms/use-editor-form';
 import { useRegion } from '@/hooks/use-clock';
 import { useSaveReminderTimes, useSettings } from '@/hooks/use-settings';
-import { WEEKDAYS } from '@/libs/days/day-labels';
+import { weekdayName } from '@/libs/days/day-labels';
 import { reminderTimesForm } from '@/libs/forms/reminder-times';
 import type { ReminderTimes } from '@/libs/records';
 import { timeLabel } from '@/libs/days/times';
 
-const DAYS = WEEKDAYS.map((label, value) => ({ label, value }));
+const weekdays = (): { label: string; value: number }[] =>
+  Array.from({ length: 7 }, (_, value) => ({ label: weekdayName(value, 'long'), value }));
 
 function TimesForm({ nightlyTime, weeklyDay, weeklyTime }: ReminderTimes): ReactElement {
   const { uses24Hours } = useRegion();
@@ -26,10 +28,15 @@ function TimesForm({ nightlyTime, weeklyDay, weeklyTime }: ReminderTimes): React
     save: useSaveReminderTimes(),
   });
   return (
-    <FormSheet title="Reminder times" form={form}>
-      <FormTimeField form={form} name="nightlyTime" label="Nightly reminder time" />
-      <FormChoiceField form={form} name="weeklyDay" label="Weekly countdown day" choices={DAYS} />
-      <FormTimeField form={form} name="weeklyTime" label="Weekly countdown time" />
+    <FormSheet title={t`Reminder times`} form={form}>
+      <FormTimeField form={form} name="nightlyTime" label={t`Nightly reminder time`} />
+      <FormChoiceField
+        form={form}
+        name="weeklyDay"
+        label={t`Weekly countdown day`}
+        choices={weekdays()}
+      />
+      <FormTimeField form={form} name="weeklyTime" label={t`Weekly countdown time`} />
     </FormSheet>
   );
 }

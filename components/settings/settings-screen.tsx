@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import { ScrollView } from 'react-native';
@@ -14,12 +15,10 @@ import { useSettings } from '@/hooks/use-settings';
 import { DataGroup } from './data-group';
 import { PremiumGroup } from './premium-group';
 
-const CREDITS = 'Places: GeoNames (CC BY 4.0). Currencies: ISO 4217 and Unicode CLDR.';
-
 export function SettingsScreen(): ReactElement {
   const paddingBottom = useSafeAreaInsets().bottom + SPACE.section;
   return (
-    <Page title="Settings">
+    <Page title={t`Settings`}>
       <Loaded from={[useSettings()]}>
         {(settings) => (
           <ScrollView
@@ -32,22 +31,22 @@ export function SettingsScreen(): ReactElement {
               <GroupRow
                 showsChevron
                 icon="tag"
-                label="Categories"
+                label={t`Categories`}
                 onPress={() => router.navigate('/categories')}
               />
             </Group>
             <PremiumGroup />
-            <Group footer={CREDITS}>
+            <Group footer={t`Places: GeoNames (CC BY 4.0). Currencies: ISO 4217 and Unicode CLDR.`}>
               <GroupRow
                 showsChevron
                 icon="file-text"
-                label="Terms of use"
+                label={t`Terms of use`}
                 onPress={() => router.navigate('/terms')}
               />
               <GroupRow
                 showsChevron
                 icon="lock"
-                label="Privacy policy"
+                label={t`Privacy policy`}
                 onPress={() => router.navigate('/privacy')}
               />
             </Group>

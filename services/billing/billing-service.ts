@@ -1,6 +1,7 @@
 import type { Entitlement, BillingPeriod } from '@/libs/premium/premium';
+import type { Price } from '@/libs/premium/saving';
 
-export type Offer = { id: BillingPeriod; priceLabel: string };
+export type Offer = Price & { id: BillingPeriod; priceLabel: string };
 
 export type PurchaseResult =
   | { status: 'purchased'; entitlement: Entitlement }

@@ -25,7 +25,8 @@ export function createStoreBilling(store: Store, cached: Entitlement): BillingSe
     return BILLING_PERIODS.map((id) => {
       const product = products.find(({ productId }) => productId === PRODUCT_IDS[id]);
       if (!product) throw new Error(`The store does not offer the ${id} subscription.`);
-      return { id, priceLabel: product.priceLabel };
+      const { priceLabel, priceMicros, currency } = product;
+      return { id, priceLabel, priceMicros, currency };
     });
   }
 

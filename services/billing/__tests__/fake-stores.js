@@ -2,7 +2,10 @@
 import { PRODUCT_IDS } from '@/libs/premium/products';
 
 const DAY = 86_400_000;
-const PRICES = { [PRODUCT_IDS.weekly]: '1,99 €', [PRODUCT_IDS.yearly]: '19,99 €' };
+const PRICES = {
+  [PRODUCT_IDS.weekly]: { priceLabel: '1,99 €', priceMicros: 1_990_000, currency: 'EUR' },
+  [PRODUCT_IDS.yearly]: { priceLabel: '19,99 €', priceMicros: 19_990_000, currency: 'EUR' },
+};
 
 /** `sheet` is what the user does in the purchase sheet, or a promise of it. */
 function fakeStore() {
@@ -19,7 +22,7 @@ function fakeStore() {
       store.requireNetwork();
       return store.offered
         .filter((id) => ids.includes(id))
-        .map((productId) => ({ productId, priceLabel: PRICES[productId] }))
+        .map((productId) => ({ productId, ...PRICES[productId] }))
         .reverse();
     },
     addListener(_, listener) {

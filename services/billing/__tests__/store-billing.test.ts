@@ -51,8 +51,8 @@ describe.each([
   test("the plans carry the store's prices", async () => {
     expect(billing.isTestStore).toBe(false);
     expect(await billing.getPlans()).toEqual([
-      { id: 'weekly', priceLabel: '1,99 €' },
-      { id: 'yearly', priceLabel: '19,99 €' },
+      { id: 'weekly', priceLabel: '1,99 €', priceMicros: 1_990_000, currency: 'EUR' },
+      { id: 'yearly', priceLabel: '19,99 €', priceMicros: 19_990_000, currency: 'EUR' },
     ]);
     store.offered = [PRODUCT_IDS.weekly];
     await expect(billing.getPlans()).rejects.toThrow('yearly');
