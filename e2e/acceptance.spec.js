@@ -196,8 +196,8 @@ test('acceptance 12: with permission denied, a notice shows and nothing is sched
 
   await returnToApp(app);
   await expect(app.button(/^Notifications off in system settings/)).toHaveCount(0);
-  // Nothing on the screen shows that the reminders have been set.
-  await app.page.waitForTimeout(2000);
+  // Nothing on the screen shows that the reminders have been set, but the database records them.
+  await expect.poll(async () => Buffer.concat(Object.values(await appFiles(app))).includes('weekly:')).toBe(true);
   await app.page.clock.fastForward(7 * 24 * 3_600_000);
   await expect
     .poll(() => shownNotifications(app))

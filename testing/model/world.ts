@@ -16,37 +16,83 @@ import {
   listScheduledReminders,
   listTrips,
 } from '@/db';
+import type {
+  BudgetLine,
+  Category,
+  Expense,
+  Item,
+  ReminderTimes,
+  Trip,
+  TripDraft,
+} from '@/libs/records';
 import { DEFAULT_CATEGORIES } from '@/libs/records/category';
 import { DEFAULT_REMINDER_TIMES } from '@/libs/records/reminders';
+import type { Storage } from '@/services/storage';
 
 import { actualEarlier, expectedEarlier } from './backup-operations';
+
+type Ids = 'id' | 'tripId';
+
+export type ModelTrip = Omit<Trip, 'id' | 'coverFile'> & {
+  /** Stands for its id, which a backup keeps. */
+  key: string;
+  cover: string | null;
+  lines: Omit<BudgetLine, Ids>[];
+  items: Omit<Item, Ids | 'position' | 'doneAt'>[];
+  expenses: (Omit<Expense, Ids | 'categoryId' | 'itemId'> & {
+    category: string;
+    item: string | null;
+  })[];
+};
+
+type Records = {
+  trips: ModelTrip[];
+  categories: Omit<Category, 'id' | 'isDefault'>[];
+  times: ReminderTimes;
+};
+
+type Data = {
+  records: Records;
+  /** The earlier copies, newest first. */
+  earlier: Records[];
+  /** By trip title, with '' for the new trip. */
+  drafts: Record<string, TripDraft>;
+  reminders: { trip: string; osNotificationId: string }[];
+  backedUp: boolean;
+  hintHidden: boolean;
+};
+
+/** `saved` is what the traveller's backup file holds. */
+export type World = Data & { premium: boolean; saved: Records | null; labels: number };
+
+export type IdFinder = (text: string) => string | null;
 
 /** Part of every text that an operation enters, so that traces of it can be searched for. */
 export const MARKER = 'PLANTED';
 
-export const copyOf = (value) => JSON.parse(JSON.stringify(value));
+export const copyOf = <T>(value: T): T => JSON.parse(JSON.stringify(value));
 
-export const emptyData = () => ({
+export const emptyData = (): Data => ({
   records: {
     trips: [],
     categories: DEFAULT_CATEGORIES.map((each, colour) => ({ ...each, colour })),
     times: DEFAULT_REMINDER_TIMES,
   },
-  /** The earlier copies, newest first, each in the form of `records`. */
   earlier: [],
-  /** By trip title, with '' for the new trip. */
   drafts: {},
   reminders: [],
   backedUp: false,
   hintHidden: false,
 });
 
-/** `saved` is what the traveller's backup file holds. */
-export const newWorld = () => ({ ...emptyData(), premium: false, saved: null, labels: 0 });
+export const newWorld = (): World => ({ ...emptyData(), premium: false, saved: null, labels: 0 });
 
-const byText = (key) => (a, b) => (a[key] ?? '').localeCompare(b[key] ?? '');
+const byText =
+  <Key extends string>(key: Key) =>
+  (a: Record<Key, string | null>, b: Record<Key, string | null>): number =>
+    (a[key] ?? '').localeCompare(b[key] ?? '');
 
-function contentsOf({ trips }) {
+function contentsOf({ trips }: Records) {
   return {
     trips: trips.length,
     items: trips.flatMap((trip) => trip.items).length,
@@ -55,8 +101,8 @@ function contentsOf({ trips }) {
   };
 }
 
-function expectedTrip({ key, items, expenses, ...trip }) {
-  const spent = {};
+function expectedTrip({ key, items, expenses, ...trip }: ModelTrip) {
+  const spent: Record<string, number> = {};
   for (const { currency, amountMinor, refundedMinor } of expenses) {
     const net = amountMinor - refundedMinor;
     if (net > 0) spent[currency] = (spent[currency] ?? 0) + net;
@@ -70,7 +116,7 @@ function expectedTrip({ key, items, expenses, ...trip }) {
   };
 }
 
-export function expectedView({ records, earlier, saved, labels, ...rest }) {
+export function expectedView({ records, earlier, saved, labels, ...rest }: World) {
   return copyOf({
     ...rest,
     ...records,
@@ -80,8 +126,10 @@ export function expectedView({ records, earlier, saved, labels, ...rest }) {
   });
 }
 
-async function readTrip({ repository, covers }, id, categories) {
-  const { createdAt, updatedAt, coverFile, id: _, ...trip } = await repository.read(getTrip, id);
+async function readTrip({ repository, covers }: Storage, id: string, categories: Category[]) {
+  const stored = await repository.read(getTrip, id);
+  if (!stored) throw new Error(`A listed trip cannot be read: ${id}`);
+  const { createdAt, updatedAt, coverFile, id: _, ...trip } = stored;
   const items = await repository.read(listItems, id);
   const expenses = [];
   for (let page = 0; expenses.length === page * EXPENSES_PER_PAGE; page++) {
@@ -96,8 +144,8 @@ async function readTrip({ repository, covers }, id, categories) {
     items: items.map(({ id, tripId, position, doneAt, ...item }) => item),
     expenses: expenses.map(({ id, tripId, categoryId, itemId, planTitle, ...expense }) => ({
       ...expense,
-      category: categories.find((each) => each.id === categoryId).name,
-      item: itemId && items.find((each) => each.id === itemId).title,
+      category: categories.find((each) => each.id === categoryId)?.name,
+      item: itemId && items.find((each) => each.id === itemId)?.title,
     })),
     lastEntered: (await repository.read(getLastEnteredExpense, id))?.description ?? null,
     spent: Object.fromEntries(
@@ -106,14 +154,14 @@ async function readTrip({ repository, covers }, id, categories) {
   };
 }
 
-export async function actualView(storage) {
+export async function actualView(storage: Storage) {
   const { repository } = storage;
   const categories = await repository.read(getCategories);
   const { lastBackupAt, backupHintHidden, ...times } = await repository.read(getSettings);
   const summaries = await repository.read(listTrips);
   const trips = [];
   for (const { id } of summaries) trips.push(await readTrip(storage, id, categories));
-  const drafts = {};
+  const drafts: Data['drafts'] = {};
   for (const { id, title } of [{ id: null, title: '' }, ...summaries]) {
     const draft = await repository.read(getTripDraft, id);
     if (Object.keys(draft).length > 0) drafts[title] = draft;
@@ -125,7 +173,7 @@ export async function actualView(storage) {
     drafts,
     reminders: (await repository.read(listScheduledReminders)).map(
       ({ tripId, osNotificationId }) => ({
-        trip: summaries.find(({ id }) => id === tripId).title,
+        trip: summaries.find(({ id }) => id === tripId)?.title,
         osNotificationId,
       }),
     ),
@@ -138,14 +186,14 @@ export async function actualView(storage) {
 }
 
 /** Gives a function that finds a stored record's id by its text, after its trip's id if it has one. */
-export async function idFinder({ repository }) {
+export async function idFinder({ repository }: Storage): Promise<IdFinder> {
   const { trips, items, categories, expenses, budgetLines } = await repository.read(getSnapshot);
   const ids = new Map([
-    ...trips.map(({ id, title }) => [title, id]),
-    ...items.map(({ id, tripId, title }) => [tripId + title, id]),
-    ...categories.map(({ id, name }) => [name, id]),
-    ...expenses.map(({ id, tripId, description }) => [tripId + description, id]),
-    ...budgetLines.map(({ id, tripId, currency }) => [tripId + currency, id]),
+    ...trips.map(({ id, title }) => [title, id] as const),
+    ...items.map(({ id, tripId, title }) => [tripId + title, id] as const),
+    ...categories.map(({ id, name }) => [name, id] as const),
+    ...expenses.map(({ id, tripId, description }) => [tripId + description, id] as const),
+    ...budgetLines.map(({ id, tripId, currency }) => [tripId + currency, id] as const),
   ]);
   return (text) => ids.get(text) ?? null;
 }

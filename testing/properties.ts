@@ -1,16 +1,20 @@
 import fc from 'fast-check';
 
-import { shiftDay } from '@/libs/days/days';
+import { shiftDay, type Day, type TripDates } from '@/libs/days/days';
 
 /** Checks a property on the same inputs at every run. */
-export function forAll(arbitraries, check, numRuns = 200) {
+export function forAll<Values extends [unknown, ...unknown[]]>(
+  arbitraries: { [Index in keyof Values]: fc.Arbitrary<Values[Index]> },
+  check: (...values: Values) => unknown,
+  numRuns = 200,
+): void {
   fc.assert(
-    fc.property(...arbitraries, (...values) => void check(...values)),
+    fc.property(fc.tuple<Values>(...arbitraries), (values) => void check(...values)),
     { seed: 4217, numRuns },
   );
 }
 
-export const dates = (startDate, endDate) => ({ startDate, endDate });
+export const dates = (startDate: Day, endDate: Day): TripDates => ({ startDate, endDate });
 
 export const anyDay = fc.integer({ min: 0, max: 200 }).map((by) => shiftDay('2027-10-01', by));
 

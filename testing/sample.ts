@@ -10,11 +10,15 @@ import {
   tickItem,
 } from '@/db';
 import { undatedDestination } from '@/libs/trips/destinations';
+import type { Storage } from '@/services/storage';
 
 import { expenseFields, itemFields, jpegBytes, tripFields } from './storage';
 
 /** Fills a premium storage with every kind of record, and with what a backup might trip over. */
-export async function addSample({ repository, covers }) {
+export async function addSample({
+  repository,
+  covers,
+}: Storage): Promise<{ lisbon: string; sofia: string }> {
   const coverFile = await covers.add(jpegBytes('Lisbon at dusk'));
   const lisbon = await repository.write(
     createTrip,
@@ -44,7 +48,7 @@ export async function addSample({ repository, covers }) {
   );
 
   const gifts = await repository.write(addCategory, { name: 'Gifts', icon: 'gift' });
-  const [{ id: lodging }] = await repository.read(getCategories);
+  const lodging = (await repository.read(getCategories))[0]!.id;
   await repository.write(
     addExpense,
     lisbon,

@@ -1,8 +1,12 @@
-import { diceFrom } from './dice';
-import { OPERATIONS } from './operations';
-import { copyOf, idFinder } from './world';
+import type { AppError } from '@/libs/app-error';
+import type { Storage } from '@/services/storage';
 
-const WEIGHTS = {
+import type { Step } from './choices';
+import { diceFrom, type Dice } from './dice';
+import { OPERATIONS } from './operations';
+import { copyOf, idFinder, type World } from './world';
+
+const WEIGHTS: Record<string, number> = {
   createTrip: 3,
   addItem: 6,
   addExpense: 6,
@@ -19,36 +23,36 @@ const WEIGHTS = {
 
 /** Each operation's name, repeated by weight, so that data grows and restores are common. */
 export const WEIGHTED_NAMES = Object.keys(OPERATIONS).flatMap((name) =>
-  Array(WEIGHTS[name] ?? 1).fill(name),
+  Array<string>(WEIGHTS[name] ?? 1).fill(name),
 );
 
 /**
  * Gives an operation's writes, each with the world after it: none if it has nothing to work on, and
  * several if it needs others to come first. `before` is left as it is.
  */
-export function stepsOf(before, name, dice) {
+export function stepsOf(before: World, name: string, dice: Dice): Step[] {
   const after = copyOf(before);
-  const write = OPERATIONS[name](after, dice);
+  const write = OPERATIONS[name]!(after, dice);
   return write ? [...(write.earlier ?? []), { name, write, after }] : [];
 }
 
 /** Makes a step's write, and throws unless it is accepted or refused as the model says. */
-export async function takeStep(storage, { name, write }) {
+export async function takeStep(storage: Storage, { name, write }: Step): Promise<void> {
   const idOf = await idFinder(storage);
   try {
     await write(storage, idOf);
   } catch (error) {
-    if (write.fault && error.fault === write.fault) return;
+    if (write.fault && (error as AppError).fault === write.fault) return;
     throw error;
   }
   if (write.fault) throw new Error(`${name} should have been refused as ${write.fault}.`);
 }
 
 /** The endless sequence of steps that follows from a world and a seed. */
-export function* randomSteps(start, seed) {
+export function* randomSteps(start: World, seed: number): Generator<Step, never> {
   const dice = diceFrom(seed);
   for (let world = start; ;) {
-    for (const step of stepsOf(world, dice.pick(WEIGHTED_NAMES), dice)) {
+    for (const step of stepsOf(world, dice.pick(WEIGHTED_NAMES)!, dice)) {
       yield step;
       world = step.after;
     }

@@ -1,6 +1,8 @@
 // Every write that the app can make, for the property, failing-write and crash tests.
 // An operation changes the world as the write should, and gives a function that makes the write.
 // It gives nothing where the world has nothing for it to work on.
+import type { Database } from 'better-sqlite3';
+
 import { hideBackupHint, recordReminders, saveEntitlement, saveReminderTimes } from '@/db';
 import { NO_ENTITLEMENT } from '@/libs/premium/premium';
 import { eraseAllData } from '@/services/storage/erase';
@@ -8,7 +10,7 @@ import { spoilPage, whileOpen } from '@/testing/damage/harm';
 import { PREMIUM } from '@/testing/storage';
 
 import { BACKUP_OPERATIONS } from './backup-operations';
-import { label } from './choices';
+import { label, type Operation } from './choices';
 import { diceFrom } from './dice';
 import { ITEM_OPERATIONS } from './item-operations';
 import { MONEY_OPERATIONS } from './money-operations';
@@ -20,7 +22,7 @@ import { copyOf, emptyData } from './world';
 const PAGES_IN_USE = `SELECT pageno FROM dbstat WHERE name NOT LIKE '%reminder%'`;
 
 /** These change the files, and must leave the data as it is. */
-export const UPKEEP_OPERATIONS = {
+export const UPKEEP_OPERATIONS: Record<string, Operation> = {
   renewSpare: () => (storage) => storage.spare.renew(),
 
   repairDamage(world, dice) {
@@ -29,7 +31,7 @@ export const UPKEEP_OPERATIONS = {
       const own = diceFrom(seed);
       const name = storage.repository.name();
       await storage.spare.renew();
-      whileOpen((path, database) =>
+      whileOpen((path: string, database: Database) =>
         spoilPage(path, own.pick(database.prepare(PAGES_IN_USE).pluck().all()), own),
       );
       await storage.repairIfDamaged();
@@ -38,7 +40,7 @@ export const UPKEEP_OPERATIONS = {
   },
 };
 
-export const WRITE_OPERATIONS = {
+export const WRITE_OPERATIONS: Record<string, Operation> = {
   ...TRIP_OPERATIONS,
   ...ITEM_OPERATIONS,
   ...MONEY_OPERATIONS,
@@ -62,7 +64,7 @@ export const WRITE_OPERATIONS = {
       repository.write(
         recordReminders,
         reminders.map(({ trip, osNotificationId }, index) => ({
-          tripId: idOf(trip),
+          tripId: idOf(trip)!,
           kind: 'nightly',
           fireAt: new Date(index * 60_000).toISOString(),
           osNotificationId,

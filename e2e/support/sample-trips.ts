@@ -1,4 +1,12 @@
-const spent = (amountMinor, currency, categoryId, description, date) => ({
+import type { SeedExpense, SeedTrip } from './seed';
+
+const spent = (
+  amountMinor: number,
+  currency: string,
+  categoryId: string,
+  description: string,
+  date: string,
+): SeedExpense => ({
   amountMinor,
   currency,
   categoryId,
@@ -7,7 +15,7 @@ const spent = (amountMinor, currency, categoryId, description, date) => ({
 });
 
 /** Ongoing, upcoming and past at the tests' usual time. */
-export const EVERYDAY_TRIPS = [
+export const EVERYDAY_TRIPS: SeedTrip[] = [
   {
     title: 'Japan in May',
     startDate: '2027-05-20',
@@ -57,10 +65,11 @@ export const EVERYDAY_TRIPS = [
 ];
 
 const LARGEST = 9_999_999_999_999;
-const filled = (length, words) => words.repeat(length).slice(0, length - 1) + 'x';
+const filled = (length: number, words: string): string =>
+  words.repeat(length).slice(0, length - 1) + 'x';
 
 /** Every field at its limit. */
-export const EXTREME_TRIPS = [
+export const EXTREME_TRIPS: SeedTrip[] = [
   {
     ...EVERYDAY_TRIPS[0],
     title: filled(80, 'Japan in May, the long way round '),
@@ -69,12 +78,12 @@ export const EXTREME_TRIPS = [
     ),
     notes: filled(10_000, 'A long note. '),
     budgets: { JPY: 1, EUR: LARGEST },
-    items: EVERYDAY_TRIPS[0].items.map((item) => ({
+    items: EVERYDAY_TRIPS[0]?.items?.map((item) => ({
       ...item,
       title: filled(120, `${item.title} `),
       location: filled(200, 'Far away '),
     })),
-    expenses: EVERYDAY_TRIPS[0].expenses.map((expense) => ({
+    expenses: EVERYDAY_TRIPS[0]?.expenses?.map((expense) => ({
       ...expense,
       amountMinor: LARGEST,
       description: filled(200, 'Souvenirs '),
