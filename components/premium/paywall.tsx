@@ -1,9 +1,8 @@
 import { t } from '@lingui/core/macro';
 import { router, useIsFocused } from 'expo-router';
 import { useEffect, useEffectEvent, useState, type ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet, useWindowDimensions, View } from 'react-native';
 
-import { useShortScreen } from '@/components/trips/header-scroll';
 import { Button } from '@/components/ui/controls/button';
 import { Icon } from '@/components/ui/display/icon';
 import { Landscape } from '@/components/ui/display/landscape';
@@ -29,6 +28,7 @@ import { perkWords, renewalTerms } from './wording';
 type Outcome = 'pending' | 'failed' | 'nothing-to-restore';
 
 const SUNSET = 24;
+const SHORT_SCREEN = 640;
 
 function OutcomeNotice({ outcome }: { outcome: Outcome }): ReactElement {
   switch (outcome) {
@@ -68,7 +68,7 @@ function useCloseOnChange(ownedPeriod: BillingPeriod | null, close: () => void):
 
 export function Paywall(): ReactElement {
   const close = useGoBack();
-  const short = useShortScreen();
+  const short = useWindowDimensions().height < SHORT_SCREEN;
   const cause = usePaywallRequest();
   const { isTestStore, purchase, restore } = useSubscription();
   const { premium, entitlement } = usePremiumStatus();

@@ -12,7 +12,7 @@ import { Page } from '@/components/ui/navigation/page';
 import { SPACE } from '@/components/ui/theme';
 import { useSettings } from '@/hooks/use-settings';
 
-import { DataGroup } from './data-group';
+import { DataGroup, EraseGroup } from './data-group';
 import { PremiumGroup } from './premium-group';
 
 export function SettingsScreen(): ReactElement {
@@ -50,6 +50,7 @@ export function SettingsScreen(): ReactElement {
                 onPress={() => router.navigate('/privacy')}
               />
             </Group>
+            <EraseGroup />
           </ScrollView>
         )}
       </Loaded>
