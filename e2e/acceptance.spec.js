@@ -92,7 +92,7 @@ test('acceptance 7: JPY 1500 is stored and shown as ¥1,500', async ({ app }) =>
   await app.openTab('Budget');
   await app.tap('Expenses');
   await app.page.reload();
-  await expect(app.button(/^Lodging/).getByText('¥1,500', { exact: true })).toBeVisible();
+  await expect(app.button(/^Other/).getByText('¥1,500', { exact: true })).toBeVisible();
 });
 
 test('acceptance 8: a free user with one trip gets the paywall from +', async ({ app }) => {
@@ -164,7 +164,7 @@ test('acceptance 11: deleting a trip removes it, its expenses and its cover file
   ).toPass();
   await app.tap('Settings');
   await app.tap('Categories');
-  await app.tap('Lodging');
+  await app.tap('Other');
   await app.tap('Delete category');
   await expect(app.dialog).toContainText('No expense uses it.');
 });
@@ -197,7 +197,9 @@ test('acceptance 12: with permission denied, a notice shows and nothing is sched
   await returnToApp(app);
   await expect(app.button(/^Notifications off in system settings/)).toHaveCount(0);
   // Nothing on the screen shows that the reminders have been set, but the database records them.
-  await expect.poll(async () => Buffer.concat(Object.values(await appFiles(app))).includes('weekly:')).toBe(true);
+  await expect
+    .poll(async () => Buffer.concat(Object.values(await appFiles(app))).includes('weekly:'))
+    .toBe(true);
   await app.page.clock.fastForward(7 * 24 * 3_600_000);
   await expect
     .poll(() => shownNotifications(app))

@@ -56,6 +56,7 @@ test('ten days in Japan are all there after the browser restarts', async ({ app:
   await app.openTab('Budget');
   await expect(app.role('group', 'EUR budget')).toContainText('€871.30 spent of €1,000.00');
   await expect(app.role('group', 'JPY budget')).toContainText('¥120,700 spent of ¥250,000');
+  await app.expandMeter('JPY');
   await expect(app.role('group', 'JPY budget')).toContainText('¥12,930 a day for 10 days');
   await expect(app.role('group', 'Unbudgeted USD')).toContainText('$40.00');
 });

@@ -49,7 +49,7 @@ test('deleting a category in use asks where its expenses go, and the last one st
   await app.tap('Other');
   await expect(app.text('The last category cannot be deleted.')).toBeVisible();
   await app.page.goto('/trip/trip-1/budget');
-  await expect(app.role('group', 'Unbudgeted EUR')).toContainText('Other€5.00');
+  await expect(app.role('group', 'EUR by category')).toContainText('Other€5.00');
 });
 
 test('reminder times start at their defaults, and keep a change', async ({ app }) => {

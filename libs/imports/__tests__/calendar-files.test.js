@@ -127,7 +127,7 @@ test('a line folded at any byte reads as if it were whole', () => {
     'SUMMARY;ENCODING=QUOTED-PRINTABLE:Ph=E1=BB=9F =F0=9F=8D=9C 寝台',
   ]) {
     const file = Buffer.from(calendarOf([line, 'DTSTART:20270302']));
-    const from = file.indexOf(':Ph');
+    const from = file.indexOf('UMMARY');
     for (let at = from; at < file.indexOf('\nDTSTART'); at += 1) {
       const folded = Buffer.concat([file.subarray(0, at), Buffer.from('\r\n '), file.subarray(at)]);
       expect(readIcs(folded).plans[0].title).toBe('Phở 🍜 寝台');

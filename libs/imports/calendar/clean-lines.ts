@@ -31,8 +31,10 @@ function unfold(text: string): Line[] | null {
     const line = lines.at(-1);
     breaks += 1;
     if (row === '') continue;
-    const name = NAME.exec(row)?.[0].toUpperCase();
     const isFolded = /^[ \t]/.test(row);
+    // A fold may come within the name or the parameters.
+    const head = isFolded ? '' : text.slice(start, start + 200).replace(/\n[ \t]/g, '');
+    const name = NAME.exec(head)?.[0].toUpperCase();
     // Quoted-printable ends a line with "=" to go on in the next, but a fold can also split "=C3".
     if (line?.printable && previous.endsWith('=') && !/^[ \t][\dA-F]{2}/.test(row)) {
       line.text += `\n${row}`;
@@ -41,7 +43,7 @@ function unfold(text: string): Line[] | null {
     } else if (line && (!name || (FREE_TEXT.test(line.name) && PROSE.test(row)))) {
       line.text += '\\n'.repeat(Math.min(breaks, 2)) + row;
     } else {
-      const printable = /^[^:]{0,200}QUOTED-PRINTABLE/i.test(row);
+      const printable = /^[^:\n]*QUOTED-PRINTABLE/i.test(head);
       if (lines.push({ name: name ?? '', text: row, printable }) > MAX_EVENT_LINES) return null;
     }
     previous = row;

@@ -8,7 +8,7 @@ import { isBlank, tidy } from '@/libs/text/text';
 
 import { stampsOf, textOf, type Component, type Stamp } from './components';
 import { plainText } from './plain-text';
-import { checksum, encodeTicketId, ticketKey } from './ticket-id';
+import { checksum, encodeTicketId, exportedUid, ticketKey } from './ticket-id';
 
 /** A flight lands in another zone than it left, so a start and an end each have their own. */
 export type Side = 'start' | 'end';
@@ -60,14 +60,16 @@ export function planMaker(
   zoneFor: (instant: number, side: Side) => string,
   words: CalendarWords,
 ): (occurrence: Occurrence) => CalendarPlan {
-  const description = plainText(textOf(event, 'description'));
+  const uid = tidy(textOf(event, 'uid'));
+  const written = textOf(event, 'description');
+  // The app's own files hold the traveller's text, which stays as it is even if it looks like HTML.
+  const description = uid.endsWith(exportedUid('')) ? written : plainText(written);
   const link = textOf(event, 'url');
   const text = fitPlanText({
     title: titleOf(event) || words.untitled,
     location: placeOf(event),
     note: [description, !description.includes(link) && link].filter(Boolean).join('\n'),
   });
-  const uid = tidy(textOf(event, 'uid'));
   const sequence = event[1].find(([name]) => name === 'sequence')?.[3];
   const checksums = {
     title: checksum(titleOf(event) && text.title),
