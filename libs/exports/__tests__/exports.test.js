@@ -8,7 +8,7 @@ import { MAX_AMOUNT_MINOR } from '@/libs/money/money';
 import { finish } from '@/libs/steps';
 import { isBlank, tidy } from '@/libs/text/text';
 import { readIcs } from '@/testing/calendars';
-import { readCsv, TRIP } from '@/testing/imports';
+import { readCsv } from '@/testing/imports';
 import { anyDay, anyTime, forAll } from '@/testing/properties';
 
 const NOW = new Date('2027-02-01T10:00:00Z');
