@@ -1,3 +1,4 @@
+import { SMALL_PHONE } from './support/browser';
 import { expect, test } from './support/phone';
 import { backupOf, startInTrip } from './support/seed';
 import { returnToApp } from './support/system';
@@ -19,6 +20,13 @@ async function changeEnd(app, day) {
   await app.tap('Save');
 }
 
+async function postpone(app, lastDay = '2027-06-11') {
+  await app.tap('Edit trip');
+  await app.tap('Pick new dates');
+  await app.pickDay('2027-06-10');
+  await app.pickDay(lastDay);
+}
+
 for (const [timezoneId, now] of [
   ['Pacific/Honolulu', '2027-06-03T09:50:00Z'],
   ['Pacific/Kiritimati', '2027-06-02T09:50:00Z'],
@@ -34,7 +42,7 @@ for (const [timezoneId, now] of [
     await expect(app.button(/^Lisbon/)).toContainText('OngoingDay 1 of 4');
     await app.openTrip('Lisbon');
     await app.tap('Add expense');
-    await expect(app.button(/^Date:/)).toContainText('3 June 2027');
+    await expect(app.button(/^Date:/)).toContainText('3 Jun');
   });
 }
 
@@ -85,10 +93,7 @@ for (const [choice, expected] of [
 ]) {
   test(`postponing with “${choice}” leaves expenses on their dates`, async ({ app }) => {
     await startInTrip(app, [PLANNED]);
-    await app.tap('Edit trip');
-    await app.tap('Pick new dates');
-    await app.pickDay('2027-06-10');
-    await app.pickDay('2027-06-11');
+    await postpone(app);
     await app.tap('Save');
     await expect(app.dialog).toContainText(
       'starts 7 days later. Move plans: 1 plan in the trip, 1 in Unscheduled. Keep their dates: 0 plans in the trip, 2 in Unscheduled.',
@@ -101,3 +106,41 @@ for (const [choice, expected] of [
     await expect(app.text('outside trip dates')).toBeVisible();
   });
 }
+
+test('shortening names the stay and the destination that it cuts', async ({ app }) => {
+  const days = { startDate: '2027-06-03', endDate: '2027-06-06' };
+  const items = [{ title: 'Hotel Sol', endDay: days.endDate }];
+  await startInTrip(app, [{ items, destinations: [{ name: 'Porto', ...days }] }]);
+  await changeEnd(app, '2027-06-04');
+  await expect(app.dialog).toContainText('1 stay will run past the end of the trip: Hotel Sol.');
+  await expect(app.dialog).toContainText('1 destination will have days outside the trip: Porto.');
+});
+
+test('moving a trip offers to move the costs that are linked to its plans', async ({ app }) => {
+  const expenses = [{ amountMinor: 500, itemId: 'trip-0-item-0' }];
+  await startInTrip(app, [{ ...PLANNED, expenses }]);
+  await postpone(app);
+  await app.tap('Save');
+  await app.answer('Move plans');
+  await expect(app.dialog).toContainText('Move 1 linked expense too?');
+  await app.answer('Move expenses');
+  await expect(app.button('Save')).toHaveCount(0);
+  await app.openTab('Budget');
+  await app.tap(/expenses/i);
+  await expect(app.role('heading', /10 Jun/)).toBeVisible();
+});
+
+test('when moved destinations clash, the editor scrolls to the reason', async ({ app }) => {
+  const porto = { name: 'Porto', startDate: '2027-06-03', endDate: '2027-06-06' };
+  await startInTrip(app, [{ ...PLANNED, destinations: [porto, 'Faro'] }]);
+  await app.page.setViewportSize(SMALL_PHONE);
+  await postpone(app, '2027-06-13');
+  await app.dateDestination('Faro', '2027-06-11', '2027-06-13');
+  await app.field('Title').scrollIntoViewIfNeeded();
+  await app.tap('Save');
+  await app.answer('Move plans');
+  await expect(
+    app.role('alert').filter({ hasText: 'Porto and Faro overlap' }).last(),
+  ).toBeInViewport();
+  await expect(app.button('Save')).toBeDisabled();
+});

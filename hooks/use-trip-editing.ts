@@ -12,8 +12,8 @@ import {
 import type { CopyForm } from '@/libs/forms/trip';
 import type { StoredTrip, Trip, TripDraft, TripFields } from '@/libs/records';
 import type { DatedContents } from '@/libs/trips/moving';
-import type { CoverFiles } from '@/services/covers/cover-files';
 import { pickCover } from '@/services/covers/picker';
+import type { StoredFiles } from '@/services/stored-files';
 
 import { useOpenApp, useRepository } from './app-context';
 import { useBusy } from './use-busy';
@@ -103,7 +103,7 @@ export function useCoverPicker(): CoverPicker {
   };
 }
 
-function releaseCovers(covers: CoverFiles, names: string[]): void {
+function releaseCovers(covers: StoredFiles, names: string[]): void {
   if (names.length === 0) return;
   covers.release(names);
   // If this fails, the orphaned files are deleted at the next start.

@@ -2,6 +2,8 @@ import { launchImageLibraryAsync } from 'expo-image-picker';
 import { act, waitFor } from 'expo-router/testing-library';
 import { readdirSync } from 'node:fs';
 
+import { SCENES } from '@/libs/scenery/scenes';
+import { sceneryOf } from '@/libs/scenery/choice';
 import { createTrip } from '@/db';
 import { answer, launchWith, screen, shows, tap, type } from '@/testing/screens';
 import { onDevice, tripFields } from '@/testing/storage';
@@ -61,4 +63,27 @@ test('a photo that arrives after discarding leaves no file and no draft', async 
   await tap('Edit trip');
   expect(await screen.findByLabelText('Title')).toHaveDisplayValue('Lisbon');
   await waitFor(() => expect(coverFiles()).toEqual([]));
+});
+
+test('white text has a contrast of 4.5 on every colour of a scene at dusk', () => {
+  const luminance = (hex) =>
+    [0.2126, 0.7152, 0.0722].reduce((sum, weight, channel) => {
+      const value = parseInt(hex.slice(1 + 2 * channel, 3 + 2 * channel), 16) / 255;
+      return sum + weight * (value <= 0.04045 ? value / 12.92 : ((value + 0.055) / 1.055) ** 2.4);
+    }, 0);
+  const colours = Object.values(SCENES)
+    .map((draw) => draw())
+    .flatMap(({ sky, layers }) => [...sky.dusk, ...layers.map(([, dusk]) => dusk)]);
+  expect(colours.filter((colour) => 1.05 / (luminance(colour) + 0.05) < 4.5)).toEqual([]);
+});
+
+test('a drawn cover suits the destination, and trips without one get every scene', () => {
+  const sceneFor = (id, ...currencies) =>
+    sceneryOf({ id, destinations: currencies.map((currency) => ({ currency })) }).scenery;
+  expect(['MAD', 'CHF', 'MVR'].map((code) => sceneFor('a', code))).toEqual([
+    'desert',
+    'mountains',
+    'islands',
+  ]);
+  expect(new Set([...'abcdefgh'].map((id) => sceneFor(id)))).toEqual(new Set(Object.keys(SCENES)));
 });

@@ -30,7 +30,9 @@ export function CoverField({ form, tripId, picker }: Props): ReactElement {
 
   return (
     <Field label={t`Cover photo`}>
-      {file && <Cover tripId={tripId} file={file} style={styles.preview} />}
+      {file && (
+        <Cover trip={{ id: tripId, destinations: [], coverFile: file }} style={styles.preview} />
+      )}
       <View style={[layout.wrap, styles.buttons]}>
         <Button
           look="tinted"

@@ -1,183 +1,129 @@
-import { LinearGradient } from 'expo-linear-gradient';
+import { t } from '@lingui/core/macro';
 import { router, useIsFocused } from 'expo-router';
 import { StatusBar } from 'expo-status-bar';
 import { useState, type ReactElement } from 'react';
 import { Platform, ScrollView, StyleSheet, useWindowDimensions, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
+import { countdownLabel } from '@/components/itinerary/day-words';
 import { Touchable } from '@/components/ui/controls/touchable';
-import { Icon, type IconName } from '@/components/ui/display/icon';
+import { Icon } from '@/components/ui/display/icon';
 import { Heading, Text } from '@/components/ui/display/text';
 import { links } from '@/components/ui/navigation/links';
 import { useGoBack } from '@/components/ui/navigation/navigation';
-import { COVER_SHADE, layout, RADIUS, SIZE, SPACE, useCramped } from '@/components/ui/theme';
+import { layout, SPACE, useCramped, useShortScreen } from '@/components/ui/theme';
 import { useRegion, useToday } from '@/hooks/use-clock';
-import { countdownLabel, rangeLabel } from '@/libs/days/day-labels';
+import { rangeLabel } from '@/libs/days/day-labels';
+import { tripStatus } from '@/libs/days/days';
 import type { Trip } from '@/libs/records';
-import { destinationOn } from '@/libs/trips/route';
+import { routeLabel } from '@/libs/trips/route';
 
 import { Cover } from './cover';
-import { Folding } from './folding';
-import { useShortScreen, type HeaderState } from './header-scroll';
-import { RouteLine } from './route-line';
+import { destinationsLabel, whereLabel } from './route-words';
 import { TripMenu } from './trip-menu';
 
-const TEXT_HEIGHT = 84;
-
-type BarButtonProps = {
-  label: string;
-  icon?: IconName;
-  caption?: string;
-  shaded: boolean;
-  onPress(): void;
-};
-
-function BarButton({ label, icon, caption, shaded, onPress }: BarButtonProps): ReactElement {
-  return (
-    <Touchable aria-label={label} onPress={onPress} style={styles.button}>
-      <View
-        style={[
-          styles.disc,
-          shaded && styles.shade,
-          shaded && caption !== undefined && styles.pill,
-        ]}
-      >
-        {icon ? (
-          <Icon name={icon} tone="onColour" />
-        ) : (
-          <Text kind="row" tone="onColour" maxFontSizeMultiplier={1.4}>
-            {caption}
-          </Text>
-        )}
-      </View>
-    </Touchable>
-  );
-}
+/** The expanded header scrolls beyond this share of the screen. */
+const MOST_OF_SCREEN = 0.4;
 
 /** The clock and the battery stand on the cover while the trip is in front. */
 function LightStatusBar(): ReactElement | null {
   return useIsFocused() ? <StatusBar style="light" /> : null;
 }
 
-type Props = { trip: Trip; state: HeaderState; onChange(state: HeaderState): void };
+function Line({ children, lines }: { children: string; lines?: number }): ReactElement | null {
+  return children === '' ? null : (
+    <Text kind="meta" tone="onColour" numberOfLines={lines}>
+      {children}
+    </Text>
+  );
+}
 
-/** The cover, with the trip's name on it. A tap on the name shows all that is cut off. */
-export function TripHeader({ trip, state, onChange }: Props): ReactElement {
+function Summary({ trip }: { trip: Trip }): ReactElement {
   const today = useToday();
   const { locale } = useRegion();
+  const short = useShortScreen();
+  const where = whereLabel(trip, today);
+  const countdown = countdownLabel(trip, today);
+  const ongoing = tripStatus(trip, today) === 'ongoing';
+  return (
+    <>
+      <Heading level={1} kind={short ? 'strong' : 'section'} tone="onColour" numberOfLines={1}>
+        {trip.title}
+      </Heading>
+      {!ongoing && !short && <Line lines={1}>{where}</Line>}
+      <Line lines={1}>
+        {ongoing ? [countdown, where].filter(Boolean).join(' · ') : rangeLabel(trip, locale)}
+      </Line>
+    </>
+  );
+}
+
+function Details({ trip }: { trip: Trip }): ReactElement {
+  const today = useToday();
+  const { locale } = useRegion();
+  return (
+    <>
+      <Heading level={1} kind="cover" tone="onColour">
+        {trip.title}
+      </Heading>
+      <Line>{routeLabel(trip, today)}</Line>
+      <Line>{destinationsLabel(trip)}</Line>
+      <Line>{`${rangeLabel(trip, locale)} · ${countdownLabel(trip, today)}`}</Line>
+    </>
+  );
+}
+
+/** One bar on the trip's cover. A tap on the title shows its dates and whatever is cut off. */
+export function TripHeader({ trip }: { trip: Trip }): ReactElement {
   const { top } = useSafeAreaInsets();
-  const { height, fontScale } = useWindowDimensions();
+  const { height } = useWindowDimensions();
   const goBack = useGoBack();
   const short = useShortScreen();
   const cramped = useCramped();
+  const [expanded, setExpanded] = useState(false);
   const [menu, setMenu] = useState(false);
 
-  const folded = state === 'folded';
-  const whole = state === 'whole';
-  const numberOfLines = whole ? undefined : 1;
-  const photoRoom = Math.max(SPACE.gutter, Math.min(72, height - 760));
-  const countdown = countdownLabel(trip, today);
-  const here = destinationOn(trip, today);
-  const shortTitle = folded && (
+  const hasOwnRow = cramped || expanded;
+  const title = (
     <Touchable
-      aria-expanded={false}
-      onPress={() => onChange('whole')}
-      style={[styles.shortTitle, cramped ? styles.ownLine : layout.fill]}
+      aria-expanded={expanded}
+      onPress={() => setExpanded(!expanded)}
+      style={[styles.title, hasOwnRow ? styles.ownRow : layout.fill]}
     >
-      <Heading level={1} kind="strong" tone="onColour" numberOfLines={1}>
-        {trip.title}
-      </Heading>
-      <Text kind="meta" tone="onColour" numberOfLines={1}>
-        {here ? `${here.name} · ${countdown}` : countdown}
-      </Text>
+      {expanded ? <Details trip={trip} /> : <Summary trip={trip} />}
     </Touchable>
   );
 
   return (
     <View style={{ paddingTop: top }}>
-      <Cover tripId={trip.id} file={trip.coverFile} style={StyleSheet.absoluteFill} />
+      <Cover behindText trip={trip} style={StyleSheet.absoluteFill} />
       {Platform.OS !== 'web' && <LightStatusBar />}
-      {folded ? (
-        <View style={[StyleSheet.absoluteFill, styles.shade]} />
-      ) : (
-        top > 0 && (
-          <LinearGradient
-            colors={[COVER_SHADE.statusBar, COVER_SHADE.clear]}
-            style={[styles.underClock, { height: top + SPACE.section }]}
-          />
-        )
-      )}
-      <View style={styles.bar}>
-        <BarButton label="Back" icon="chevron-left" shaded={!folded} onPress={goBack} />
-        {(!cramped && shortTitle) || <View style={layout.fill} />}
-        <BarButton
-          label="Edit trip"
-          caption="Edit"
-          shaded={!folded}
+      <View style={[styles.bar, !short && !hasOwnRow && styles.tall]}>
+        <Touchable aria-label={t`Back`} onPress={goBack} style={styles.button}>
+          <Icon name="chevron-left" size={24} tone="onColour" />
+        </Touchable>
+        {hasOwnRow ? <View style={layout.fill} /> : title}
+        <Touchable
+          aria-label={t`Edit trip`}
           onPress={() => router.navigate(links.tripEditor(trip.id))}
-        />
-        <BarButton
-          label="More"
-          icon="more-horizontal"
-          shaded={!folded}
-          onPress={() => setMenu(true)}
-        />
+          style={styles.button}
+        >
+          <Icon name="edit-2" tone="onColour" />
+        </Touchable>
+        <Touchable aria-label={t`More`} onPress={() => setMenu(true)} style={styles.button}>
+          <Icon name="more-horizontal" size={24} tone="onColour" />
+        </Touchable>
       </View>
-      {cramped && shortTitle}
-      <Folding
-        height={folded ? 0 : whole ? 0.45 * height : photoRoom + 1.5 * TEXT_HEIGHT * fontScale}
-      >
-        <ScrollView scrollEnabled={whole}>
-          <LinearGradient
-            colors={[COVER_SHADE.clear, COVER_SHADE[folded ? 'clear' : 'text']]}
-            style={{ height: photoRoom }}
-          />
-          <View style={!folded && styles.shade}>
-            <Touchable
-              aria-expanded={whole}
-              onPress={() => onChange(!whole ? 'whole' : short ? 'folded' : 'open')}
-              style={styles.summary}
-            >
-              <Heading level={1} tone="onColour" numberOfLines={numberOfLines} kind="cover">
-                {trip.title}
-              </Heading>
-              <RouteLine trip={trip} tone="onColour" whole={whole} />
-              <View style={layout.spread}>
-                <Text kind="meta" tone="onColour">
-                  {rangeLabel(trip, locale)}
-                </Text>
-                <Text kind="tag" tone="onColour">
-                  {countdown}
-                </Text>
-              </View>
-            </Touchable>
-          </View>
-        </ScrollView>
-      </Folding>
+      {hasOwnRow && <ScrollView style={{ maxHeight: MOST_OF_SCREEN * height }}>{title}</ScrollView>}
       {menu && <TripMenu trip={trip} onClosed={() => setMenu(false)} />}
     </View>
   );
 }
 
 const styles = StyleSheet.create({
-  shade: { backgroundColor: COVER_SHADE.text },
-  underClock: { position: 'absolute', top: 0, left: 0, right: 0 },
-  bar: {
-    flexDirection: 'row',
-    alignItems: 'center',
-    paddingHorizontal: SPACE.snug,
-    paddingVertical: SPACE.hair,
-  },
+  bar: { flexDirection: 'row', alignItems: 'center', padding: SPACE.tight },
+  tall: { minHeight: 76 },
   button: { alignItems: 'center', justifyContent: 'center' },
-  disc: {
-    minWidth: SIZE.badge,
-    minHeight: SIZE.badge,
-    alignItems: 'center',
-    justifyContent: 'center',
-    borderRadius: RADIUS.round,
-  },
-  pill: { paddingHorizontal: SPACE.inset, marginRight: SPACE.tight },
-  shortTitle: { justifyContent: 'center' },
-  ownLine: { paddingHorizontal: SPACE.gutter },
-  summary: { gap: SPACE.hair, paddingHorizontal: SPACE.gutter, paddingBottom: SPACE.inset },
+  title: { justifyContent: 'center' },
+  ownRow: { gap: SPACE.hair, paddingHorizontal: SPACE.gutter, paddingBottom: SPACE.inset },
 });

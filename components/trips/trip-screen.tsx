@@ -8,20 +8,16 @@ import { layout } from '@/components/ui/theme';
 import { useTrip } from '@/hooks/use-trips';
 import type { Trip } from '@/libs/records';
 
-import { HeaderContext, useHeaderState } from './header-scroll';
 import { OpenTripContext } from './open-trip';
 import { TripHeader } from './trip-header';
 import { TripTabs } from './trip-tabs';
 
 function OpenTrip({ trip }: { trip: Trip }): ReactElement {
-  const [headerState, header] = useHeaderState();
   return (
     <OpenTripContext value={trip}>
-      <TripHeader trip={trip} state={headerState} onChange={header.set} />
+      <TripHeader trip={trip} />
       <ReminderNotice trip={trip} />
-      <HeaderContext value={header}>
-        <TripTabs tripId={trip.id} />
-      </HeaderContext>
+      <TripTabs tripId={trip.id} />
     </OpenTripContext>
   );
 }

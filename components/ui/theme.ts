@@ -65,23 +65,8 @@ export function categoryColour({ colour }: { colour: number }): string {
   return CATEGORY_COLOURS[colour % CATEGORY_COLOURS.length] ?? CATEGORY_COLOURS[0];
 }
 
-/** Sky, sun, far hill and near hill of the drawn covers. */
-export const LANDSCAPES = [
-  ['#FFC9A3', '#FFF1D6', '#E2725B', '#8C3B4A'],
-  ['#A9DCF5', '#FFF8DC', '#3D9BD0', '#15538C'],
-  ['#CDE8C9', '#FFFBE0', '#5FA777', '#23604E'],
-  ['#D9C8F2', '#FFE9F0', '#8F74CC', '#443680'],
-  ['#FCE3A1', '#FFFDF2', '#E0A03E', '#96541F'],
-  ['#B5EAE3', '#FFF4E0', '#35A7A0', '#135F6B'],
-] as const;
-
-/** What lies between a cover and the white on it. */
-export const COVER_SHADE = {
-  /** Text on this has a contrast of 4.5 even over a white photo. */
-  text: 'rgba(8, 18, 48, 0.6)',
-  statusBar: 'rgba(8, 18, 48, 0.4)',
-  clear: 'rgba(8, 18, 48, 0)',
-} as const;
+/** White text on this has a contrast of 4.5 even over a white photo. */
+export const PHOTO_SCRIM = 'rgba(0, 0, 0, 0.55)';
 
 export const SPACE = {
   hair: 2,
@@ -142,6 +127,7 @@ export const usePalette = (): Palette => (use(ThemeContext).dark ? DARK : LIGHT)
 export const useReducedMotion = (): boolean => use(ThemeContext).reducedMotion;
 /** True where the text is so large for the screen that rows have to become columns. */
 export const useCramped = (): boolean => use(ThemeContext).cramped;
+export const useShortScreen = (): boolean => useWindowDimensions().height < 640;
 
 /** Makes a hook that gives the styles for the current theme. */
 export function themed<T extends StyleSheet.NamedStyles<T>>(

@@ -1,33 +1,62 @@
+import { LinearGradient } from 'expo-linear-gradient';
 import type { ReactElement, ReactNode } from 'react';
-import { StyleSheet, View, type StyleProp, type ViewStyle } from 'react-native';
+import { StyleSheet, type StyleProp, type ViewStyle } from 'react-native';
+import Svg, { Path } from 'react-native-svg';
 
-import { LANDSCAPES, RADIUS } from '@/components/ui/theme';
+import { useIsDark } from '@/components/ui/theme';
+import { memoByKey } from '@/libs/memo';
+import { SCENES, STARS, type Scenery } from '@/libs/scenery/scenes';
+import { crescent, disc } from '@/libs/scenery/shapes';
 
-type Props = { seed: number; style: StyleProp<ViewStyle>; children?: ReactNode };
+const SUNLIGHT = '#FFFBE6';
+const LAMPLIGHT = '#FFE2A0';
+const HORIZON = [0, 0.75] as const;
 
-/** A sun and two hills. The seed chooses their colours and where the sun stands. */
-export function Landscape({ seed, style, children }: Props): ReactElement {
-  const [sky, sun, farHill, nearHill] = LANDSCAPES[seed % LANDSCAPES.length] ?? LANDSCAPES[0];
+const sceneOf = memoByKey((scenery) => SCENES[scenery as Scenery]());
+
+type Props = {
+  scenery?: Scenery;
+  seed?: number;
+  mirrored?: boolean;
+  /** White text stands on it, so it is drawn at dusk and without its lights, in either theme. */
+  behindText?: boolean;
+  style: StyleProp<ViewStyle>;
+  children?: ReactNode;
+};
+
+/** A drawn scene that fills its frame: by day in the light theme, and at dusk in the dark one. */
+export function Landscape({ scenery, mirrored, behindText, style, children }: Props): ReactElement {
+  const { sky, sun, layers, lights } = sceneOf(scenery ?? 'islands');
+  const dusk = useIsDark() || behindText;
+  const lit = dusk && !behindText;
   return (
-    <View aria-hidden style={[styles.frame, style, { backgroundColor: sky }]}>
-      <View style={[styles.sun, { backgroundColor: sun, left: `${24 + (seed % 5) * 6}%` }]} />
-      <View style={[styles.hill, styles.far, { backgroundColor: farHill }]} />
-      <View style={[styles.hill, styles.near, { backgroundColor: nearHill }]} />
+    <LinearGradient
+      aria-hidden
+      colors={dusk ? sky.dusk : sky.day}
+      locations={HORIZON}
+      style={[styles.frame, style]}
+    >
+      <Svg
+        width="100%"
+        height="100%"
+        viewBox="0 0 400 160"
+        preserveAspectRatio="xMidYMax slice"
+        style={mirrored ? styles.mirrored : undefined}
+      >
+        {!behindText && (
+          <Path fill={SUNLIGHT} d={lit ? crescent(...sun) + STARS : disc(...sun, 15)} />
+        )}
+        {layers.map(([byDay, atDusk, path], index) => (
+          <Path key={index} fill={dusk ? atDusk : byDay} d={path} />
+        ))}
+        {lit && lights && <Path fill={LAMPLIGHT} d={lights} />}
+      </Svg>
       {children}
-    </View>
+    </LinearGradient>
   );
 }
 
 const styles = StyleSheet.create({
   frame: { overflow: 'hidden' },
-  sun: {
-    position: 'absolute',
-    top: '16%',
-    height: '36%',
-    aspectRatio: 1,
-    borderRadius: RADIUS.round,
-  },
-  hill: { position: 'absolute', bottom: 0 },
-  far: { right: 0, width: '78%', height: '54%', borderTopLeftRadius: '100%' },
-  near: { left: 0, width: '72%', height: '40%', borderTopRightRadius: '100%' },
+  mirrored: { transform: [{ scaleX: -1 }] },
 });
