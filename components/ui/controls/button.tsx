@@ -2,7 +2,7 @@ import type { ReactElement } from 'react';
 import { ActivityIndicator, Pressable, StyleSheet } from 'react-native';
 
 import { Icon, type IconName } from '@/components/ui/display/icon';
-import { pressableProps, type TouchableProps } from './touchable';
+import { usePressableProps, type TouchableProps } from './touchable';
 import { layout, RADIUS, SPACE, usePalette, type Tone } from '@/components/ui/theme';
 import { Text } from '@/components/ui/display/text';
 
@@ -35,7 +35,7 @@ export function Button({
     <Pressable
       aria-label={label}
       aria-busy={busy}
-      {...pressableProps({
+      {...usePressableProps({
         ...rest,
         disabled: disabled || busy,
         style: [layout.row, styles.button, ground && { backgroundColor: palette[ground] }, style],
@@ -57,7 +57,7 @@ type IconProps = TouchableProps & { label: string; icon: IconName; tone?: Tone }
 
 export function IconButton({ label, icon, tone = 'accent', ...rest }: IconProps): ReactElement {
   return (
-    <Pressable aria-label={label} {...pressableProps({ ...rest, style: styles.icon })}>
+    <Pressable aria-label={label} {...usePressableProps({ ...rest, style: styles.icon })}>
       <Icon name={icon} tone={tone} />
     </Pressable>
   );

@@ -2,7 +2,7 @@ import type { ReactElement } from 'react';
 import { Pressable, StyleSheet } from 'react-native';
 
 import { Icon, type IconName } from '@/components/ui/display/icon';
-import { pressableProps, type TouchableProps } from './touchable';
+import { usePressableProps, type TouchableProps } from './touchable';
 import { layout, RADIUS, SPACE, usePalette } from '@/components/ui/theme';
 import { Text } from '@/components/ui/display/text';
 
@@ -33,7 +33,7 @@ export function Chip({
     <Pressable
       aria-label={label}
       aria-checked={rest.role === 'radio' ? Boolean(selected) : undefined}
-      {...pressableProps({ ...rest, style: [layout.row, styles.chip, { backgroundColor }] })}
+      {...usePressableProps({ ...rest, style: [layout.row, styles.chip, { backgroundColor }] })}
     >
       {icon && (
         <Icon name={icon} size={18} tone={tone} colour={selected ? undefined : iconColour} />

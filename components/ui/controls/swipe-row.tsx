@@ -9,7 +9,7 @@ import { Icon, type IconName } from '@/components/ui/display/icon';
 import { Text } from '@/components/ui/display/text';
 import { RADIUS, SPACE, usePalette } from '@/components/ui/theme';
 
-import { Touchable } from './touchable';
+import { IgnorePressesContext, Touchable } from './touchable';
 
 export type SwipeAction = { label: string; icon: IconName; danger?: boolean; onPress(): void };
 
@@ -113,9 +113,7 @@ function Swipeable({ id, actions, style, children }: Props): ReactElement {
         </View>
       )}
     >
-      {children}
-      {/* This keeps the end of a swipe, or the tap that closes the row, from pressing it. */}
-      {swiped && <View style={StyleSheet.absoluteFill} />}
+      <IgnorePressesContext value={swiped}>{children}</IgnorePressesContext>
     </ReanimatedSwipeable>
   );
 }

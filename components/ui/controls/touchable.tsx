@@ -1,4 +1,4 @@
-import type { KeyboardEvent, ReactElement, ReactNode } from 'react';
+import { createContext, use, type KeyboardEvent, type ReactElement, type ReactNode } from 'react';
 import { Platform, Pressable, StyleSheet } from 'react-native';
 import type { PressableProps, StyleProp, ViewStyle } from 'react-native';
 
@@ -16,13 +16,16 @@ export type TouchableProps = Omit<PressableProps, 'style' | 'children' | 'onPres
   children?: ReactNode;
 };
 
+/** True inside a row that is being swiped, where a browser takes the mouse's release for a click. */
+export const IgnorePressesContext = createContext(false);
+
 const HOLDS_STATE = ['checkbox', 'switch', 'radio'];
 
 /**
  * The base of every control: a role, a thumb-sized target, and a pressed look. The shared controls
  * spread these on a `Pressable` themselves, which saves mounting a `Touchable` in each.
  */
-export function pressableProps({
+export function usePressableProps({
   role = 'button',
   style,
   onPress,
@@ -30,6 +33,7 @@ export function pressableProps({
   disabled,
   ...rest
 }: TouchableProps): PressableProps {
+  const ignored = use(IgnorePressesContext);
   // In a browser the space bar presses only buttons, unless told otherwise.
   const spaceBar = Platform.OS === 'web' &&
     role !== 'button' && {
@@ -44,7 +48,8 @@ export function pressableProps({
     ...spaceBar,
     role,
     disabled,
-    onPress: (event) => !isSecondTap(event, repeats ?? HOLDS_STATE.includes(role)) && onPress(),
+    onPress: (event) =>
+      !ignored && !isSecondTap(event, repeats ?? HOLDS_STATE.includes(role)) && onPress(),
     style: ({ pressed }) => [
       styles.target,
       style,
@@ -55,7 +60,7 @@ export function pressableProps({
 }
 
 export function Touchable(props: TouchableProps): ReactElement {
-  return <Pressable {...pressableProps(props)} />;
+  return <Pressable {...usePressableProps(props)} />;
 }
 
 const styles = StyleSheet.create({

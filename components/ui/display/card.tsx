@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { Pressable, View, type ViewProps } from 'react-native';
 
-import { pressableProps, type TouchableProps } from '@/components/ui/controls/touchable';
+import { usePressableProps, type TouchableProps } from '@/components/ui/controls/touchable';
 import { RADIUS, SPACE, themed } from '@/components/ui/theme';
 
 export function Card({ style, ...rest }: ViewProps): ReactElement {
@@ -9,7 +9,7 @@ export function Card({ style, ...rest }: ViewProps): ReactElement {
 }
 
 export function TouchableCard({ style, ...rest }: TouchableProps): ReactElement {
-  return <Pressable {...pressableProps({ ...rest, style: [useStyles().card, style] })} />;
+  return <Pressable {...usePressableProps({ ...rest, style: [useStyles().card, style] })} />;
 }
 
 const useStyles = themed((palette) => ({

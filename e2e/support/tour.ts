@@ -1,13 +1,37 @@
-// Opens every screen once, by its labels. `look(name)` is called on each.
-import { expect } from '@playwright/test';
+import { expect, type Page } from '@playwright/test';
 
 import { backupOf } from './seed';
+import type { Traveller } from './traveller';
 
 export const FORCED_CRASH = /The tour broke this/;
 
-export async function tour(app, trips, look) {
-  const press = (step) => (typeof step === 'function' ? step() : app.tap(step));
-  async function visit(name, open, close) {
+/** A button's name, or what to do instead of tapping one. */
+type Step = string | RegExp | (() => Promise<unknown>);
+
+/** Waits until nothing has been added, moved or faded for several frames. */
+export async function settled(page: Page): Promise<void> {
+  await expect(page.getByTestId('swipe-pending')).toHaveCount(0);
+  await page.evaluate(async () => {
+    let quietFrames = 0;
+    const observer = new MutationObserver(() => (quietFrames = 0));
+    observer.observe(document.body, { subtree: true, childList: true, attributes: true });
+    while (quietFrames++ < 12) await new Promise(requestAnimationFrame);
+    observer.disconnect();
+    const finite = document
+      .getAnimations()
+      .filter(({ effect }) => effect?.getTiming().iterations !== Infinity);
+    await Promise.allSettled(finite.map(({ finished }) => finished));
+  });
+}
+
+/** Opens every screen once, by its labels, and calls `look` on each. */
+export async function tour(
+  app: Traveller,
+  trips: Parameters<typeof backupOf>[0],
+  look: (name: string) => Promise<void>,
+): Promise<void> {
+  const press = (step: Step) => (typeof step === 'function' ? step() : app.tap(step));
+  async function visit(name: string, open: Step, close: Step) {
     await press(open);
     await look(name);
     await press(close);
@@ -16,8 +40,9 @@ export async function tour(app, trips, look) {
     await app.answer('Cancel');
     await expect(app.dialog).toHaveCount(0);
   }
-  const fromMenu = (name) => () => app.tripMenu(name);
-  const picking = (name, file) => () => app.pickFile(name, file);
+  const fromMenu = (name: string) => () => app.tripMenu(name);
+  const picking = (name: string | RegExp, file: Parameters<Traveller['pickFile']>[1]) => () =>
+    app.pickFile(name, file);
 
   async function tripList() {
     await expect(app.text('No trips yet')).toBeVisible();
@@ -119,7 +144,7 @@ export async function tour(app, trips, look) {
     await look('gone');
     await app.page.goto('/trip/trip-0');
     await expect(app.button('Add plan')).toBeVisible();
-    await app.page.waitForTimeout(600);
+    await settled(app.page);
     await app.page.evaluate(() =>
       Object.defineProperty(Intl.DateTimeFormat.prototype, 'format', {
         get() {
