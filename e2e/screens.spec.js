@@ -2,7 +2,7 @@
 import { PHONE, SMALL_PHONE } from './support/browser';
 import { expect, test } from './support/phone';
 import { EVERYDAY_TRIPS, EXTREME_TRIPS } from './support/sample-trips';
-import { FORCED_CRASH, settled, tour } from './support/tour';
+import { FORCED_CRASH, tour } from './support/tour';
 
 /**
  * Runs in the page: text and controls that reach past its sides or stand under the notch, and
@@ -74,7 +74,7 @@ for (const { size, viewport, trips, smallest, insets } of SIZES) {
         },
       });
       await tour(app, trips, async (name) => {
-        await settled(app.page);
+        await app.settle();
         await app.page.screenshot({
           path: `${project.outputDir}/screens/${size}-${colorScheme}/${name}.png`,
         });

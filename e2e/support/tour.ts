@@ -1,4 +1,4 @@
-import { expect, type Page } from '@playwright/test';
+import { expect } from '@playwright/test';
 
 import { backupOf } from './seed';
 import type { Traveller } from './traveller';
@@ -7,22 +7,6 @@ export const FORCED_CRASH = /The tour broke this/;
 
 /** A button's name, or what to do instead of tapping one. */
 type Step = string | RegExp | (() => Promise<unknown>);
-
-/** Waits until nothing has been added, moved or faded for several frames. */
-export async function settled(page: Page): Promise<void> {
-  await expect(page.getByTestId('swipe-pending')).toHaveCount(0);
-  await page.evaluate(async () => {
-    let quietFrames = 0;
-    const observer = new MutationObserver(() => (quietFrames = 0));
-    observer.observe(document.body, { subtree: true, childList: true, attributes: true });
-    while (quietFrames++ < 12) await new Promise(requestAnimationFrame);
-    observer.disconnect();
-    const finite = document
-      .getAnimations()
-      .filter(({ effect }) => effect?.getTiming().iterations !== Infinity);
-    await Promise.allSettled(finite.map(({ finished }) => finished));
-  });
-}
 
 /** Opens every screen once, by its labels, and calls `look` on each. */
 export async function tour(
@@ -144,7 +128,7 @@ export async function tour(
     await look('gone');
     await app.page.goto('/trip/trip-0');
     await expect(app.button('Add plan')).toBeVisible();
-    await settled(app.page);
+    await app.settle();
     await app.page.evaluate(() =>
       Object.defineProperty(Intl.DateTimeFormat.prototype, 'format', {
         get() {
