@@ -10,13 +10,12 @@ import { Button } from '@/components/ui/controls/button';
 import { Message } from './message';
 import { layout } from '@/components/ui/theme';
 
-export function Gone({ title, what }: { title?: string; what?: string }): ReactElement {
+export function Gone({ title }: { title?: string }): ReactElement {
   return (
     <Message
       level={1}
       icon="compass"
-      // eslint-disable-next-line lingui/no-unlocalized-strings, no-restricted-syntax
-      title={title ?? (what ? `This ${what} is not here` : t`This trip is not here`)}
+      title={title ?? t`This trip is not here`}
       detail={t`It has been deleted, or the link is out of date.`}
     >
       <Button look="filled" label={t`Back to trips`} onPress={() => router.dismissTo('/')} />
@@ -34,14 +33,12 @@ type Props<Reads extends Read[]> = {
   from: [...Reads];
   /** Shown if the record has been deleted. By default it says that the trip is not here. */
   goneTitle?: string;
-  what?: string;
   children(...data: DataOf<Reads>): ReactElement;
 };
 
 /** Shows its content once every read has answered, or else what went wrong. */
 export function Loaded<Reads extends Read[]>({
   from,
-  what,
   goneTitle,
   children,
 }: Props<Reads>): ReactElement {
@@ -67,7 +64,7 @@ export function Loaded<Reads extends Read[]>({
       </Message>
     );
   }
-  if (from.some(({ data }) => data === null)) return <Gone title={goneTitle} what={what} />;
+  if (from.some(({ data }) => data === null)) return <Gone title={goneTitle} />;
   // Reads take a few milliseconds, so a spinner would only flicker.
   if (from.some(({ data }) => data === undefined)) return <View aria-busy style={layout.fill} />;
   return children(...(from.map(({ data }) => data) as DataOf<Reads>));
@@ -79,7 +76,6 @@ export function Loaded<Reads extends Read[]>({
  */
 export function LoadedOnce<Reads extends Read[]>({
   from,
-  what,
   goneTitle,
   children,
 }: Props<Reads>): ReactElement {
@@ -89,7 +85,7 @@ export function LoadedOnce<Reads extends Read[]>({
     setOpening(from.map(({ data }) => data) as DataOf<Reads>);
   }
   return (
-    <Loaded from={from} goneTitle={goneTitle} what={what}>
+    <Loaded from={from} goneTitle={goneTitle}>
       {() => <View aria-busy style={layout.fill} />}
     </Loaded>
   );

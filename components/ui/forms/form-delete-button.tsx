@@ -6,21 +6,14 @@ import type { Finish, Outcome } from './use-finish';
 
 type Props = {
   form: Pick<Finish, 'finishWith'>;
-  what?: string;
-  label?: string;
+  label: string;
   /** It should offer Undo, with `showDeletedToast`, as nothing is asked first. */
   remove(): Promise<Outcome>;
 };
 
 /** Shown at the foot of an editor, and closes it once the record is gone. */
-export function FormDeleteButton({ form, what, label, remove }: Props): ReactElement {
+export function FormDeleteButton({ form, label, remove }: Props): ReactElement {
   return (
-    <Button
-      look="danger"
-      icon="trash-2"
-      // eslint-disable-next-line lingui/no-unlocalized-strings
-      label={label ?? `Delete ${what}`}
-      onPress={() => form.finishWith(remove)}
-    />
+    <Button look="danger" icon="trash-2" label={label} onPress={() => form.finishWith(remove)} />
   );
 }
