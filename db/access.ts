@@ -1,10 +1,14 @@
 // The one way to read and the one way to write.
 import { toAppError } from '@/libs/app-error';
 import { createListeners } from '@/libs/listeners';
+import type { Commit } from '@/libs/repair/copy';
 
 import { startChangeLog, takeReport, type Change, type Report } from './changes';
 import type { Connection } from './connection';
 import { dataLimit } from './data-limit';
+import { ENTITLEMENT_WRITE } from './entitlement';
+import { commitOf } from './journal';
+import type { LiveConnection } from './live-connection';
 import type { Session, Transaction } from './session';
 
 /** A query is an operation that changes nothing. */
@@ -14,6 +18,7 @@ export type Operation<Args extends unknown[] = never, Result = unknown> = (
 ) => Promise<Result>;
 
 export type Written<Result> = { result: Result; report: Report };
+type Committed<Result> = Written<Result> & { journaled: Promise<void> | null };
 type Listener = (report: Report) => Promise<unknown> | void;
 
 export type Access = {
@@ -40,36 +45,52 @@ export type Access = {
   flush(except?: string): Promise<void>;
   /** After the data under the session has been swapped, tells the listeners that all of it is new. */
   announceNewData(): Promise<void>;
-  /** A listener cannot fail a write. Gives the call that stops listening. */
+  /** A listener cannot fail a write. Returns the function that removes it. */
   onWrite(listener: Listener): () => void;
+  /** As `onWrite`, but called before any later call runs, and only if rows have changed. */
+  onCommit(listener: (commit: Commit) => unknown): () => void;
   /** Whether a change can alter what a query gave, going by the tables that it has read. */
   affects(change: Change, query: Operation): boolean;
 };
 
-/** Trying again cannot mend these. */
+/** A retry cannot fix these. */
 const FINAL_FAULTS = ['invalid', 'missing', 'conflict', 'needs-premium'];
 const isFinal = (error: unknown): boolean => FINAL_FAULTS.includes(toAppError(error).fault);
 
-export function accessTo({ tx, exclusive, inTransaction, trackTables }: Session): Access {
+export function accessTo(
+  { tx, exclusive, inTransaction, trackTables }: Session,
+  live: LiveConnection,
+): Access {
+  const commits = createListeners<Commit>();
   const listeners = createListeners<Report>();
   const tablesRead = new WeakMap<Operation, Set<string>>();
   const waiting = new Map<string, Operation<[]>>();
   let limit = dataLimit();
   let logging = false;
 
-  async function run<R>(connection: Connection, operation: Operation<[], R>): Promise<Written<R>> {
+  async function run<R>(
+    connection: Connection,
+    operation: Operation<[], R>,
+  ): Promise<Committed<R>> {
     if (!logging) await startChangeLog(connection);
     logging = true;
-    const { countTowardsLimit, ...written } = await inTransaction(async () => {
+    const { countTowardsLimit, changed, ...written } = await inTransaction(async () => {
       const result = await operation(tx);
       const report = await takeReport(connection);
-      return { result, report, countTowardsLimit: await limit.check(tx, report) };
+      const changed = report.everything || report.changes.length > 0;
+      // This field of the header is the app's to use, and commits together with the rows.
+      if (changed) await connection.script(`PRAGMA application_id = ${live.sequence() + 1}`);
+      return { result, report, changed, countTowardsLimit: await limit.check(tx, report) };
     });
     countTowardsLimit();
-    // What waits was meant for the data that has just gone.
+    // The waiting writes were meant for the data that has just been replaced.
     if (written.report.everything) waiting.clear();
-    return written;
+    const journaled = changed ? commits.emit(commitOf(written.report, live.countWrite())) : null;
+    return { ...written, journaled };
   }
+
+  const notify = ({ report, journaled }: Committed<unknown>): Promise<unknown> =>
+    Promise.all([listeners.emit(report), journaled]);
 
   async function attempt(key: string): Promise<void> {
     const written = await exclusive(async (connection) => {
@@ -86,7 +107,7 @@ export function accessTo({ tx, exclusive, inTransaction, trackTables }: Session)
         if (!again && waiting.get(key) === operation) waiting.delete(key);
       }
     });
-    if (written) await listeners.emit(written.report);
+    if (written) await notify(written);
   }
 
   async function flush(except?: string): Promise<void> {
@@ -102,9 +123,15 @@ export function accessTo({ tx, exclusive, inTransaction, trackTables }: Session)
 
   const writeReported: Access['writeReported'] = async (operation, ...args) => {
     retryWaiting();
-    const written = await exclusive((connection) => run(connection, () => operation(tx, ...args)));
-    await listeners.emit(written.report);
-    return written;
+    const written = await exclusive((connection) =>
+      run(connection, () => operation(tx, ...args)),
+    ).catch(async (error: unknown) => {
+      // If a purchase is still waiting for room, that failure is the real reason for the refusal.
+      if (toAppError(error).fault === 'needs-premium') await attempt(ENTITLEMENT_WRITE);
+      throw error;
+    });
+    await notify(written);
+    return { result: written.result, report: written.report };
   };
 
   return {
@@ -129,6 +156,7 @@ export function accessTo({ tx, exclusive, inTransaction, trackTables }: Session)
     isWaiting: (key) => waiting.has(key),
     flush,
     onWrite: listeners.add,
+    onCommit: commits.add,
     affects: (change, query) => tablesRead.get(query)?.has(change.table) ?? false,
   };
 }

@@ -13,6 +13,8 @@ export type Row = Record<string, string | number | null>;
 export type Change = {
   table: string;
   rowid: number;
+  /** Differs from `rowid` if the write moved the row in the order of entry. */
+  oldRowid: number;
   /** Null for a row that was added, as `after` is for one that was deleted. */
   before: Row | null;
   after: Row | null;
@@ -26,25 +28,33 @@ export type Report = {
   everything: boolean;
 };
 
+export const TABLES = Object.values<unknown>(schema).filter((each) => is(each, SQLiteTable));
+
 /** By table, each field's name with its column's. */
 export const COLUMNS: Record<string, [field: string, column: string][]> = Object.fromEntries(
-  Object.values<unknown>(schema)
-    .filter((each) => is(each, SQLiteTable))
-    .map((table) => [
-      getTableName(table),
-      Object.entries(getTableColumns(table)).map(([field, { name }]) => [field, name]),
-    ]),
+  TABLES.map((table) => [
+    getTableName(table),
+    Object.entries(getTableColumns(table)).map(([field, { name }]) => [field, name]),
+  ]),
 );
+
+/** The names of the columns that hold JSON, which SQLite knows only as text. */
+export const JSON_COLUMNS = TABLES.flatMap((table) => Object.values(getTableColumns(table)))
+  .filter(({ dataType }) => dataType === 'json')
+  .map(({ name }) => name);
 
 const EVERYTHING = 0;
 
 function triggersFor(table: string, columns: [string, string][]): string[] {
+  // Joining an empty string keeps the result of a JSON function as text, as the table stores it.
+  const value = (column: string): string =>
+    JSON_COLUMNS.includes(column) ? `"${column}" || ''` : `"${column}"`;
   const row = (side: string): string =>
-    `json_object(${columns.map(([field, column]) => `'${field}', ${side}."${column}"`).join()})`;
+    `json_object(${columns.map(([field, column]) => `'${field}', ${side}.${value(column)}`).join()})`;
   return Object.entries({
-    insert: `new.rowid, null, ${row('new')}, 0`,
-    update: `new.rowid, ${row('old')}, ${row('new')}, 0`,
-    delete: `old.rowid, ${row('old')}, null, (select ifnull(max(rowid), 0) from "${table}")`,
+    insert: `new.rowid, new.rowid, null, ${row('new')}, 0`,
+    update: `new.rowid, old.rowid, ${row('old')}, ${row('new')}, 0`,
+    delete: `old.rowid, old.rowid, ${row('old')}, null, (select ifnull(max(rowid), 0) from "${table}")`,
   }).map(
     ([event, values]) => `
       create temp trigger if not exists log_${table}_${event} after ${event} on main."${table}"
@@ -55,7 +65,7 @@ function triggersFor(table: string, columns: [string, string][]): string[] {
 
 export function startChangeLog(connection: Connection): Promise<void> {
   return connection.script(`
-    create temp table if not exists change_log (name, row_id, old_row, new_row, highest_left);
+    create temp table if not exists change_log (name, row_id, old_row_id, old_row, new_row, highest_left);
     ${Object.entries(COLUMNS)
       .flatMap(([table, columns]) => triggersFor(table, columns))
       .join('')}`);
@@ -66,16 +76,17 @@ export async function reportEverything(tx: Transaction): Promise<void> {
   await tx.run(sql.raw(`insert or ignore into change_log (rowid) values (${EVERYTHING})`));
 }
 
-type Logged = [number, string, number, string | null, string | null, number];
+type Logged = [number, string, number, number, string | null, string | null, number];
 
 export async function takeReport(connection: Connection): Promise<Report> {
   const logged = (await connection.query('delete from change_log returning rowid, *')) as Logged[];
   if (logged.some(([order]) => order === EVERYTHING)) return { changes: [], everything: true };
   const changes = logged
     .sort(([a], [b]) => a - b)
-    .map(([, table, rowid, before, after, highestLeft]) => ({
+    .map(([, table, rowid, oldRowid, before, after, highestLeft]) => ({
       table,
       rowid,
+      oldRowid,
       before: before === null ? null : JSON.parse(before),
       after: after === null ? null : JSON.parse(after),
       highestLeft,

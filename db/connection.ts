@@ -1,8 +1,10 @@
 import {
   defaultDatabaseDirectory,
   deleteDatabaseAsync,
+  deserializeDatabaseAsync,
   openDatabaseAsync,
   type SQLiteBindValue,
+  type SQLiteDatabase,
   type SQLiteStatement,
 } from 'expo-sqlite';
 
@@ -12,7 +14,6 @@ export type Connection = {
   query(sql: string, params?: SQLiteBindValue[]): Promise<unknown[][]>;
   /** Runs any number of statements that take no values. */
   script(sql: string): Promise<void>;
-  copyTo(name: string): Promise<void>;
   close(): Promise<void>;
 };
 
@@ -20,17 +21,7 @@ export const IN_MEMORY = ':memory:';
 
 const KEPT_STATEMENTS = 80;
 
-/**
- * expo-sqlite asks for the column names at each read, which is one call in three, and then makes no
- * use of them for rows that are arrays. It has no setting for this, so the question is answered here.
- */
-function skipColumnNames(statement: SQLiteStatement): void {
-  const native: object | undefined = Reflect.get(statement, 'nativeStatement');
-  if (native) Reflect.set(native, 'getColumnNamesAsync', async () => []);
-}
-
-export async function connect(name: string): Promise<Connection> {
-  const database = await openDatabaseAsync(name, { useNewConnection: true });
+function connectionTo(database: SQLiteDatabase): Connection {
   const statements = new Map<string, SQLiteStatement>();
 
   async function forget(sql: string): Promise<void> {
@@ -46,7 +37,6 @@ export async function connect(name: string): Promise<Connection> {
     const [oldest] = statements.keys();
     if (oldest && statements.size >= KEPT_STATEMENTS) await forget(oldest);
     const statement = await database.prepareAsync(sql);
-    skipColumnNames(statement);
     statements.set(sql, statement);
     return statement;
   }
@@ -65,14 +55,26 @@ export async function connect(name: string): Promise<Connection> {
   return {
     query,
     script: (sql) => database.execAsync(sql),
-    async copyTo(copyName) {
-      await query('VACUUM INTO ?', [`${defaultDatabaseDirectory}/${copyName}`]);
-    },
     async close() {
       for (const sql of [...statements.keys()]) await forget(sql);
       await database.closeAsync();
     },
   };
+}
+
+export async function connect(name: string): Promise<Connection> {
+  return connectionTo(await openDatabaseAsync(name, { useNewConnection: true }));
+}
+
+/** Opens a database file's bytes in memory, and leaves the file itself untouched. */
+export async function connectToBytes(bytes: Uint8Array): Promise<Connection> {
+  // These two bytes of the header ask for a write-ahead log, which memory cannot have.
+  bytes.fill(1, 18, 20);
+  return connectionTo(await deserializeDatabaseAsync(bytes, { useNewConnection: true }));
+}
+
+export async function copyDatabase(connection: Connection, name: string): Promise<void> {
+  await connection.query('VACUUM INTO ?', [`${defaultDatabaseDirectory}/${name}`]);
 }
 
 export async function withConnection<T>(

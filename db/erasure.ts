@@ -1,16 +1,15 @@
 import type { Access } from './access';
 import { addDefaults } from './defaults';
 import { found } from './helpers';
-import { earlierCopy, settings, tripDraft } from './schema';
+import { EXCLUDED_TABLES } from './registry';
+import { settings } from './schema';
 import type { Session, Transaction } from './session';
 import { deleteRecords } from './snapshot';
 
 /** Leaves the defaults and the entitlement, and notes that the files are still to be cleaned. */
 export async function beginErase(tx: Transaction): Promise<void> {
   await deleteRecords(tx);
-  await tx.delete(earlierCopy);
-  await tx.delete(tripDraft);
-  await tx.delete(settings);
+  for (const { table, erased } of EXCLUDED_TABLES) if (erased) await tx.delete(table);
   await addDefaults(tx);
   await tx.update(settings).set({ eraseUnfinished: true });
 }

@@ -10,11 +10,12 @@ export { concernsTrip, type Change, type Report } from './changes';
 export { dropDatabase } from './connection';
 export { beginErase, isEraseUnfinished } from './erasure';
 export { newId } from './ids';
+export { currentFormat, isRoutine, removesData } from './journal';
 export { safetyCopyOf } from './migrate';
-export { rebuildDatabase, rebuildSnapshot, type Remains } from './repair';
+export { rebuildDatabase, rebuildSnapshot, type RepairSources } from './repair';
+export type { PlaceholderNames } from './repair/mend';
 export type { ListName, Snapshot } from './registry';
 export type { Transaction } from './session';
-export { spareChangeOf } from './spare';
 export { reverseWrite } from './undo';
 
 export * from './budget';
@@ -34,9 +35,9 @@ export * from './trips';
 
 export type Repository = Access & Erasure & Upkeep;
 
-export async function openRepository(name: string, options: OpenOptions = {}): Promise<Repository> {
+export async function openRepository(name: string, options: OpenOptions): Promise<Repository> {
   const connection = await openDatabase(name, options);
   const session = startSession(connection);
-  const access = accessTo(session);
+  const access = accessTo(session, connection);
   return { ...access, ...erasure(session, access), ...upkeep(session, connection) };
 }

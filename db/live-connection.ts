@@ -1,26 +1,29 @@
 import { toAppError } from '@/libs/app-error';
+import { createListeners } from '@/libs/listeners';
 
 import type { Connection } from './connection';
 
-/** The connection that the app runs on. A repair moves it to another file, and the screens stay as they are. */
+/** The app's connection. A repair moves it to another file while the screens stay open. */
 export type LiveConnection = Connection & {
   name(): string;
-  /** The next call opens `name`. */
+  /** The number of writes that the database has committed. */
+  sequence(): number;
+  countWrite(): number;
+  /** Closes the file. The next call opens `name`, which if new has had no writes. */
   moveTo(name: string): Promise<void>;
-  /** Runs `work` on the file in use, so that damage which it reports is heard of too. */
+  /** Runs `work`, and notifies the damage listeners if it rejects as `damaged`. */
   watch<T>(work: (connection: Connection) => Promise<T>): Promise<T>;
-  /** Hears of each call that meets damage. Gives the call that stops listening. */
+  /** Returns the function that removes the listener. */
   onDamage(listener: () => void): () => void;
 };
 
 export function liveConnection(
-  firstName: string,
-  first: Connection,
+  opened: { name: string; sequence: number; connection: Connection },
   reopen: (name: string) => Promise<Connection>,
 ): LiveConnection {
-  const listeners = new Set<() => void>();
-  let name = firstName;
-  let current: Connection | null = first;
+  const damage = createListeners();
+  let { name, sequence } = opened;
+  let current: Connection | null = opened.connection;
   let closed = false;
 
   async function watch<T>(work: (connection: Connection) => Promise<T>): Promise<T> {
@@ -28,7 +31,7 @@ export function liveConnection(
       if (closed) throw new Error('The database has been closed.');
       return await work((current ??= await reopen(name)));
     } catch (error) {
-      if (toAppError(error).fault === 'damaged') listeners.forEach((listener) => listener());
+      if (toAppError(error).fault === 'damaged') void damage.emit();
       throw error;
     }
   }
@@ -36,21 +39,20 @@ export function liveConnection(
   return {
     query: (sql, params) => watch((connection) => connection.query(sql, params)),
     script: (sql) => watch((connection) => connection.script(sql)),
-    copyTo: (copyName) => watch((connection) => connection.copyTo(copyName)),
     async close() {
       closed = true;
       await current?.close();
     },
     name: () => name,
+    sequence: () => sequence,
+    countWrite: () => ++sequence,
     watch,
     async moveTo(nextName) {
-      const damaged = current;
+      const previous = current;
+      if (nextName !== name) sequence = 0;
       [name, current] = [nextName, null];
-      await damaged?.close().catch(() => undefined);
+      await previous?.close().catch(() => undefined);
     },
-    onDamage(listener) {
-      listeners.add(listener);
-      return () => void listeners.delete(listener);
-    },
+    onDamage: damage.add,
   };
 }

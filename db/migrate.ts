@@ -1,9 +1,9 @@
 import { AppError, toAppError } from '@/libs/app-error';
 
-import { dropDatabase, type Connection } from './connection';
+import { checkIntegrity } from './checks';
+import { copyDatabase, dropDatabase, type Connection } from './connection';
 import { addDefaults } from './defaults';
 import { startSession } from './session';
-import { checkPages, checkSoundness } from './soundness';
 
 export const safetyCopyOf = (name: string): string => `${name}.safety`;
 
@@ -23,9 +23,9 @@ export async function migrate(
   const session = startSession(connection);
   const isNew = version === 0;
   if (!isNew) {
-    await checkSoundness(connection);
+    await checkIntegrity(connection);
     await dropDatabase(safetyCopyOf(name));
-    await connection.copyTo(safetyCopyOf(name)).catch(async (error: unknown) => {
+    await copyDatabase(connection, safetyCopyOf(name)).catch(async (error: unknown) => {
       // Half a copy is of no use, and would keep a full disk full.
       await dropDatabase(safetyCopyOf(name));
       throw error;
@@ -35,18 +35,16 @@ export async function migrate(
     await session.inTransaction(async () => {
       await applyMigrations(connection, migrations.slice(version));
       if (isNew) await addDefaults(session.tx);
-      const orphans = await connection.query('PRAGMA foreign_key_check');
-      if (orphans.length > 0) throw new AppError('upgrade-failed');
-      await checkPages(connection, 'integrity_check');
+      await checkIntegrity(connection);
       await connection.script(`PRAGMA user_version = ${migrations.length}`);
     });
   } catch (error) {
-    // The data was sound a moment ago, so it must not be offered for setting aside as damaged.
+    // The data was sound a moment ago, so the fault is the migration's.
     const { fault } = toAppError(error);
     throw new AppError(isNew || fault === 'disk-full' ? fault : 'upgrade-failed');
   }
   if (!isNew) {
-    await checkPages(connection, 'quick_check');
+    await checkIntegrity(connection);
     await dropDatabase(safetyCopyOf(name));
   }
 }

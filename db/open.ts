@@ -2,13 +2,16 @@ import migrations from '@/drizzle/migrations.json';
 import { AppError, toAppError } from '@/libs/app-error';
 
 import { startChangeLog } from './changes';
+import { asDamage } from './checks';
 import { connect, type Connection } from './connection';
 import { liveConnection, type LiveConnection } from './live-connection';
 import { migrate } from './migrate';
 
 export type OpenOptions = {
-  /** Says whether there are other traces of data, in which case an empty file has been damaged. */
-  expectsData?: () => Promise<boolean>;
+  /** Whether there are other traces of data, in which case an empty database has been damaged. */
+  expectsData: boolean;
+  /** The last write that the journal knows of. A database that lacks it has been damaged. */
+  lastSequence: number;
 };
 
 // Exclusive locking lets WAL work without shared memory, which a browser does not have.
@@ -18,20 +21,24 @@ export const PRAGMAS = `
   PRAGMA synchronous = FULL;
   PRAGMA fullfsync = ON;
   PRAGMA secure_delete = ON;
+  PRAGMA recursive_triggers = ON;
   PRAGMA temp_store = MEMORY;`;
 
+/** Returns the number of writes that the database has committed. */
 async function prepare(
   connection: Connection,
   name: string,
-  { expectsData }: OpenOptions,
-): Promise<void> {
+  { expectsData, lastSequence }: OpenOptions,
+): Promise<number> {
   await connection.script(LOCK);
-  const [[stored, tables] = []] = await connection.query(
-    'SELECT user_version, (SELECT count(*) FROM sqlite_schema) FROM pragma_user_version',
-  );
+  const [[stored, sequence, tables] = []] = await connection.query(`
+    SELECT user_version, application_id, (SELECT count(*) FROM sqlite_schema)
+    FROM pragma_user_version, pragma_application_id`);
   const version = Number(stored);
   if (version > migrations.length) throw new AppError('newer');
-  if (version <= 0 && (tables !== 0 || (await expectsData?.()))) throw new AppError('damaged');
+  if (version <= 0 && (tables !== 0 || expectsData)) throw new AppError('damaged');
+  // SQLite drops the rest of a damaged log in silence, so only the count shows the loss.
+  if (Number(sequence) < lastSequence) throw new AppError('damaged');
 
   await connection.script(PRAGMAS);
   if (version < migrations.length) {
@@ -39,32 +46,33 @@ async function prepare(
     await migrate(connection, { name, version, migrations });
   }
   await connection.script('PRAGMA foreign_keys = ON');
+  return Number(sequence);
 }
 
-async function connectAnd(
+async function openPrepared(
   name: string,
-  setUp: (connection: Connection) => Promise<void>,
-): Promise<Connection> {
+  options: OpenOptions,
+): Promise<{ name: string; sequence: number; connection: Connection }> {
   let connection: Connection | undefined;
   try {
     connection = await connect(name);
-    await setUp(connection);
-    return connection;
+    return { name, connection, sequence: await prepare(connection, name, options).catch(asDamage) };
   } catch (error) {
     await connection?.close().catch(() => undefined);
     throw toAppError(error);
   }
 }
 
-/** Writes may already be waiting for a rebuilt database, so it gets its change log at once. */
-function openRebuilt(name: string): Promise<Connection> {
-  return connectAnd(name, async (connection) => {
-    await prepare(connection, name, { expectsData: async () => true });
-    await startChangeLog(connection);
+/** Writes may already be waiting after a repair, so the change log is started at once. */
+async function reopen(name: string): Promise<Connection> {
+  const { connection } = await openPrepared(name, { expectsData: true, lastSequence: 0 });
+  await startChangeLog(connection).catch(async (error: unknown) => {
+    await connection.close();
+    throw error;
   });
+  return connection;
 }
 
 export async function openDatabase(name: string, options: OpenOptions): Promise<LiveConnection> {
-  const first = await connectAnd(name, (connection) => prepare(connection, name, options));
-  return liveConnection(name, first, openRebuilt);
+  return liveConnection(await openPrepared(name, options), reopen);
 }

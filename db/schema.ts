@@ -152,6 +152,7 @@ export const expense = sqliteTable(
       table.currency,
       table.date,
       table.lastDay,
+      table.enteredOn,
       table.amountMinor,
       table.refundedMinor,
     ),

@@ -1,6 +1,7 @@
 import { drizzle, type SqliteRemoteDatabase } from 'drizzle-orm/sqlite-proxy';
 
 import { withAppErrors } from '@/libs/app-error';
+import { createQueue } from '@/libs/queue';
 
 import { tablesIn } from './changes';
 import type { Connection } from './connection';
@@ -20,7 +21,7 @@ export type Session = {
 };
 
 export function startSession(connection: Connection): Session {
-  let last: Promise<unknown> = Promise.resolve();
+  const inTurn = createQueue();
   let transactionOpen = false;
   let tracked: Set<string> | null = null;
 
@@ -41,16 +42,13 @@ export function startSession(connection: Connection): Session {
   return {
     tx,
 
-    exclusive(work) {
-      const result = last.then(() =>
+    exclusive: (work) =>
+      inTurn(() =>
         withAppErrors(async () => {
           if (transactionOpen) await rollBack();
           return work(connection);
         }),
-      );
-      last = result.catch(() => undefined);
-      return result;
-    },
+      ),
 
     async inTransaction(work) {
       try {

@@ -1,61 +1,99 @@
-import { AppError, toAppError } from '@/libs/app-error';
+import { AppError } from '@/libs/app-error';
+import { applyChange, type Copy, type Entry, type Tables } from '@/libs/repair/copy';
 
-import { dropDatabase, withConnection } from './connection';
+import { asDamage, checkIntegrity, readPage, readSchema, rulesOf, sameValues } from './checks';
+import { dropDatabase, type Connection } from './connection';
+import { currentFormat, SORTED_COLUMNS } from './journal';
 import type { LiveConnection } from './live-connection';
 import { safetyCopyOf } from './migrate';
 import type { Session } from './session';
-import { checkSoundness, type Check } from './soundness';
-import { rowCounts } from './spare';
 
-export type Upkeep = Pick<LiveConnection, 'name' | 'onDamage'> & {
-  /** Reads the whole file, and throws if it is damaged. A sound one needs no safety copy. */
-  checkUp(check?: Check): Promise<void>;
-  /** Copies the database to `name` and checks the copy. If either fails, no copy is left. */
-  copyChecked(name: string): Promise<void>;
-  /** Whether the copy `name` can be opened, and has as many rows as the database. */
-  countsAgreeWith(name: string): Promise<boolean>;
-  /** Holds back every other call while `rebuild` runs, and goes on in the database that it names. */
+type ScanOptions = {
+  /** The copy that the database must equal. Without one, rows are held to the record rules. */
+  expected: Copy | null;
+  /** Skips the rules, for rows that a restore has just checked. */
+  trusted: boolean;
+  /** The writes since the scan's caller took `expected`. The scan consumes them as they arrive. */
+  pending: Entry[];
+};
+
+export type Upkeep = Pick<LiveConnection, 'name' | 'sequence' | 'onDamage'> & {
+  /**
+   * Reads the whole database a page of rows at a time, so that reads and writes go on meanwhile.
+   * Returns its rows, or null if a write replaced them all. Rejects as `damaged` if it is.
+   */
+  scan(options: ScanOptions): Promise<Copy | null>;
+  /** Notifies the damage listeners, for damage that was found outside the database. */
+  rejectAsDamaged(): Promise<void>;
+  /** Moves the log into the database and empties it, which clears it of deleted text. */
+  emptyLog(): Promise<void>;
+  /** Closes the file while `rebuild` runs, and goes on in the database that it names. */
   replaceDatabase(rebuild: () => Promise<string>): Promise<void>;
   close(): Promise<void>;
 };
 
+function requireSound(sound: boolean): void {
+  if (!sound) throw new AppError('damaged');
+}
+
 export function upkeep({ exclusive }: Session, live: LiveConnection): Upkeep {
-  const checkUp: Upkeep['checkUp'] = (check = 'quick_check') =>
-    exclusive(async () => {
-      await live.watch((connection) => checkSoundness(connection, check));
+  async function scan({ expected, trusted, pending }: ScanOptions): Promise<Copy | null> {
+    const tables: Tables = expected?.tables ?? {};
+    let replaced = false;
+
+    /** Runs between writes, with `tables` brought up to date. */
+    function step<T>(work: (connection: Connection) => Promise<T>): Promise<T | null> {
+      return exclusive(async () => {
+        for (const { changes } of pending.splice(0)) {
+          replaced ||= !changes;
+          for (const change of changes ?? []) applyChange(tables, change);
+        }
+        return replaced ? null : live.watch((connection) => work(connection).catch(asDamage));
+      });
+    }
+
+    await step(checkIntegrity);
+    // A damaged header can leave the file readable, but refuse every write.
+    await step((connection) => connection.script('BEGIN IMMEDIATE; ROLLBACK'));
+    for (const table of Object.keys(SORTED_COLUMNS)) {
+      const rows = (tables[table] ??= new Map());
+      const passesRules = rulesOf(table);
+      for (let after: number | null = 0; after !== null;) {
+        const from: number = after;
+        after = await step(async (connection) => {
+          const page = await readPage(connection, table, from);
+          for (const [rowid, values] of page) {
+            if (expected) requireSound(sameValues(values, rows.get(rowid)));
+            else requireSound(trusted || passesRules(values));
+            rows.set(rowid, values);
+          }
+          if (page.length > 0) return page.at(-1)?.[0] ?? null;
+          const [[count] = []] = await connection.query(`SELECT count(*) FROM "${table}"`);
+          requireSound(count === rows.size);
+          return null;
+        });
+      }
+    }
+    return step(async (connection) => {
+      const schema = await readSchema(connection);
+      requireSound(!expected || schema === expected.schema);
       await dropDatabase(safetyCopyOf(live.name()));
+      return { tables, schema, format: currentFormat(), sequence: live.sequence() };
     });
+  }
 
   return {
     name: live.name,
+    sequence: live.sequence,
     onDamage: live.onDamage,
-    checkUp,
-
-    async copyChecked(name) {
-      try {
-        await exclusive(async () => {
-          // SQLite drops the rest of a damaged log in silence. Emptying it keeps the file at least
-          // as new as the copy, and clears it of deleted text.
-          await live.script('PRAGMA wal_checkpoint(TRUNCATE)');
-          await live.copyTo(name);
-        });
-        // On a connection of its own, so that the screens need not wait for it.
-        await withConnection(name, checkSoundness);
-      } catch (error) {
-        await dropDatabase(name).catch(() => undefined);
-        // Damage to the original can show as any failure to copy it.
-        const { fault } = toAppError(error);
-        if (fault !== 'disk-full') await checkUp('integrity_check');
-        throw new AppError(fault === 'disk-full' ? fault : 'failed');
-      }
-    },
-
-    async countsAgreeWith(name) {
-      const inCopy = await withConnection(name, rowCounts).catch(() => null);
-      return inCopy === (await exclusive(rowCounts));
-    },
-
-    replaceDatabase: (rebuild) => exclusive(async () => live.moveTo(await rebuild())),
+    scan,
+    rejectAsDamaged: () => exclusive(() => live.watch(async () => requireSound(false))),
+    emptyLog: () => exclusive(() => live.script('PRAGMA wal_checkpoint(TRUNCATE)')),
+    replaceDatabase: (rebuild) =>
+      exclusive(async () => {
+        await live.moveTo(live.name());
+        await live.moveTo(await rebuild());
+      }),
     close: () => exclusive(live.close),
   };
 }

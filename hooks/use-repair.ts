@@ -1,44 +1,47 @@
 import { atom, useStore } from 'jotai';
 import { useEffect, useEffectEvent } from 'react';
 
-import type { RepairReport } from '@/libs/repair/report';
-import { readRepairReport, removeRepairReport } from '@/services/storage';
+import type { RepairOutcome } from '@/libs/repair/outcome';
+import { readRepairOutcome, removeRepairOutcome, type DamageEvent } from '@/services/storage';
 
 import { useOpenApp } from './app-context';
 
-/** Whether the traveller came to a repair by asking to restore a backup. */
-const restoreWish = atom(false);
+export { setPlaceholderNames } from '@/services/storage';
 
-export function useRestoreWish(): { make(): void; take(): boolean } {
+/** Whether the traveller started the repair in order to restore a backup. */
+const restoreRequested = atom(false);
+
+/** `consume` says whether a restore was requested, and clears the request. */
+export function useRestoreAfterRepair(): { request(): void; consume(): boolean } {
   const atoms = useStore();
   return {
-    make: () => atoms.set(restoreWish, true),
-    take() {
-      const made = atoms.get(restoreWish);
-      atoms.set(restoreWish, false);
-      return made;
+    request: () => atoms.set(restoreRequested, true),
+    consume() {
+      const requested = atoms.get(restoreRequested);
+      atoms.set(restoreRequested, false);
+      return requested;
     },
   };
 }
 
 type Repair = {
   repair(): Promise<void>;
-  /** What the last repair could not save, until `forgetReport`. */
-  readReport(): Promise<RepairReport | null>;
-  forgetReport(): Promise<void>;
+  /** The outcome of the last repair, until `forgetOutcome`. */
+  readOutcome(): Promise<RepairOutcome | null>;
+  forgetOutcome(): Promise<void>;
 };
 
 export function useRepair(): Repair {
   const { storage } = useOpenApp();
   return {
     repair: () => storage.repairIfDamaged({ silently: true }),
-    readReport: () => readRepairReport(storage.repository),
-    forgetReport: () => removeRepairReport(storage.repository),
+    readOutcome: () => readRepairOutcome(storage.repository),
+    forgetOutcome: () => removeRepairOutcome(storage.repository),
   };
 }
 
-/** `repaired` is heard for a repair that a backup or a restore has made on its way. */
-export function useDamageEvents(listener: (event: 'found' | 'repaired') => void): void {
+/** `repaired` follows a repair that a backup or a restore has made by itself. */
+export function useDamageEvents(listener: (event: DamageEvent) => void): void {
   const { storage } = useOpenApp();
   const notify = useEffectEvent(listener);
   useEffect(() => storage.onDamage((event) => notify(event)), [storage]);

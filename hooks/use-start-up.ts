@@ -3,17 +3,16 @@ import { useEffect, useState } from 'react';
 import { Platform } from 'react-native';
 
 import { getEntitlement, getSettings, listTrips } from '@/db';
-import { toAppError, type Fault } from '@/libs/app-error';
+import { AppError, toAppError, type Fault } from '@/libs/app-error';
 import { openSubscription } from '@/services/billing/subscription';
 import {
   acquireStorage,
-  openStorage,
   repairStorage,
   setStorageAside,
   whileClosed,
   type Storage,
 } from '@/services/storage';
-import { eraseAllData } from '@/services/storage/erase';
+import { eraseClosedStorage } from '@/services/storage/erase';
 
 import type { OpenApp } from './app-context';
 import { keepCacheCurrent } from './cache';
@@ -43,15 +42,10 @@ async function readFirstScreen(storage: Storage, cache: QueryClient): Promise<Op
     return { storage, subscription: openSubscription(repository, entitlement) };
   } catch (error) {
     // Damage can show as any failure to read.
-    await repository.checkUp('integrity_check');
-    throw error;
+    throw (await storage.spare.whileIdle(storage.spare.isDamaged))
+      ? new AppError('damaged')
+      : error;
   }
-}
-
-async function repairAndErase(): Promise<void> {
-  await repairStorage();
-  const storage = await openStorage();
-  await eraseAllData(storage).finally(storage.close);
 }
 
 export function useStartUp(): StartUp {
@@ -88,7 +82,7 @@ export function useStartUp(): StartUp {
       // Once SQLite's worker has failed to reach its files, only a new page can try again.
       retry: () => (Platform.OS === 'web' ? window.location.replace('/') : startAgain()),
       repair: () => whileClosed(repairStorage).then(startAgain),
-      erase: () => whileClosed(repairAndErase).then(startAgain),
+      erase: () => whileClosed(eraseClosedStorage).then(startAgain),
       startEmpty: () => whileClosed(setStorageAside).then(startAgain),
     },
   };

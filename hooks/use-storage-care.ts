@@ -1,16 +1,16 @@
 import { useEffect } from 'react';
 
-import { spareChangeOf } from '@/db';
+import { removesData } from '@/db';
 import { tidyStorage } from '@/services/storage';
 
 import { useOpenApp } from './app-context';
 import { useAppStateChange } from './use-clock';
 
-// Checking or copying the file takes as long as the file is big, so the screen comes first.
+// The comparison reads every row, so the first screen comes before it.
 const TIDY_AFTER_MS = 1500;
 const RENEW_AFTER_MS = 2000;
 
-// Damage is heard of through `onDamage`, and any other failure is tried again at the next occasion.
+// Damage reaches the screens through `onDamage`, and any other failure is retried next time.
 const ignore = (): void => undefined;
 
 /** Tidies the storage after the start, and renews its spare after a delete and on leaving the app. */
@@ -21,7 +21,7 @@ export function useStorageCare(): void {
     const tidying = setTimeout(() => tidyStorage(storage).catch(ignore), TIDY_AFTER_MS);
     let renewing: ReturnType<typeof setTimeout> | undefined;
     const stop = storage.repository.onWrite((report) => {
-      if (renewing || !spareChangeOf(report)?.removes) return;
+      if (renewing || !removesData(report)) return;
       renewing = setTimeout(() => {
         renewing = undefined;
         storage.spare.renew().catch(ignore);
@@ -34,5 +34,7 @@ export function useStorageCare(): void {
     };
   }, [storage]);
 
-  useAppStateChange('away', () => void storage.spare.renew().catch(ignore));
+  useAppStateChange('away', () => {
+    if (storage.spare.isDue()) storage.spare.renew().catch(ignore);
+  });
 }

@@ -39,7 +39,7 @@ test('an app that is mounted anew waits for the last one to close', async () => 
 });
 
 test('the spare is made after the start, and renewed on leaving the app and after a delete', async () => {
-  const inSpare = (text) => filesHolding(text).some((path) => path.includes('.spare-'));
+  const inSpare = (text) => filesHolding(text).some((path) => path.includes('/spare-'));
   await launch('/categories');
   await shows('Food');
   await wait(1500);
@@ -96,7 +96,7 @@ describe('a database that is too damaged to open', () => {
     expect(readFileSync(file(), 'utf8')).toBe(RUIN);
 
     await tap('Settings');
-    device.onStep = (_kind, label) => (label === 'read trips-1.db' ? 'io' : undefined);
+    device.onStep = (_kind, label) => (label === 'read spare-1' ? 'io' : undefined);
     await tap(/^Damaged data/);
     expect(await answer('Cancel')).toContain('may still hold trips');
     device.onStep = null;
@@ -116,6 +116,9 @@ describe('a database that is too damaged to open', () => {
 });
 
 test('damage that shows after the start is repaired under the open app', async () => {
+  const storage = await openStorage();
+  await tidyStorage(storage);
+  await storage.close();
   spoilPage(file(), pagesOf(file(), 'expense')[0]);
   await launch();
   await shows('Lisbon');
@@ -129,4 +132,33 @@ test('a newer database asks for an update', async () => {
   new Database(file()).exec('PRAGMA user_version = 99').close();
   await launch();
   await shows('Your trips need a newer app');
+  await tap('Repair');
+  await shows('Only a newer version of the app can repair this data.');
+  await tap('Delete all data');
+  await answer('Continue');
+  await answer('Delete everything');
+  await shows('No trips yet');
+  expect(filesHolding('Lisbon')).toEqual([]);
+});
+
+test('a database that fails to upgrade because its version is damaged can be repaired', async () => {
+  const storage = await openStorage();
+  await tidyStorage(storage);
+  await storage.close();
+  new Database(file()).exec('PRAGMA user_version = 2').close();
+  await launch();
+  await shows('Your trips could not be upgraded');
+  await tap('Repair');
+  expect(await answer('OK')).toContain('Every trip, plan and expense was saved.');
+  await shows('Lisbon');
+});
+
+test('a repair under the open app says that the disk is full', async () => {
+  spoilPage(file(), pagesOf(file(), 'expense')[0]);
+  await launch();
+  await shows('Lisbon');
+  await wait(1500);
+  failNextWrite('full');
+  await answer('Repair');
+  expect(await answer('OK')).toContain('storage is full');
 });

@@ -1,61 +1,81 @@
-import { listTitles } from '@/components/backup/contents-words';
-import type { Loss, RepairReport } from '@/libs/repair/report';
-import { countOf } from '@/libs/text/text';
+import { plural, t } from '@lingui/core/macro';
 
-export const DAMAGED = {
-  title: 'Your trip data is damaged',
-  detail:
-    'Nothing has been deleted. A repair rebuilds your trips from what can still be read and from the spare copy on this phone.',
-};
+import { setPlaceholderNames } from '@/hooks/use-repair';
+import type { Loss, RepairOutcome } from '@/libs/repair/outcome';
 
-type Names = [one: string, many: string];
+export const damagedTitle = (): string => t`Your trip data is damaged`;
+export const damagedDetail = (): string =>
+  t`Nothing has been deleted. A repair rebuilds your trips from the spare copy on this phone, and from what can still be read.`;
 
-/** By table, of any format. Scheduled reminders are left out, since they are worked out again. */
-const RECORDS: Record<string, Names> = {
-  trip: ['trip', 'trips'],
-  itinerary_item: ['plan', 'plans'],
-  expense: ['expense', 'expenses'],
-  budget_line: ['budget', 'budgets'],
-  category: ['category', 'categories'],
-  trip_draft: ['unsaved trip edit', 'unsaved trip edits'],
-  earlier_copy: ['copy of earlier data', 'copies of earlier data'],
-  replaced_data: ['copy of earlier data', 'copies of earlier data'],
-};
-
-const ADVICE: Record<string, string> = {
-  settings: 'Check your reminder times in Settings.',
-  entitlement: 'If you have Premium, it comes back when the phone is next online.',
-};
-
-function recordsWith(losses: RepairReport['losses'], part: keyof Loss): [number, Names][] {
-  return Object.entries(RECORDS).flatMap(([table, names]) => {
-    const count = Number(losses[table]?.[part] ?? 0);
-    return count > 0 ? [[count, names] satisfies [number, Names]] : [];
-  });
+/** Supplies the names that a repair gives to a lost trip or category whose records it keeps. */
+export function namePlaceholders(): void {
+  setPlaceholderNames({ trip: t`Recovered trip`, category: t`Recovered` });
 }
 
-/** A sentence for each way in which records were lost. `spareDate` is that of the spare, if any. */
-export function describeLosses(losses: RepairReport['losses'], spareDate: string | null): string[] {
-  const counted = (part: 'lost' | 'incomplete'): string =>
-    listTitles(recordsWith(losses, part).map(([count, names]) => countOf(count, ...names)));
-  const [lost, incomplete] = [counted('lost'), counted('incomplete')];
-  const uncertain = listTitles(recordsWith(losses, 'uncertain').map(([, [, many]]) => many));
-  const onlyDescriptions =
-    recordsWith(losses, 'incomplete').length === 1 && losses.expense?.incomplete;
+function describeLost(table: string, count: number): string {
+  switch (table) {
+    case 'trip':
+      return plural(count, {
+        one: '# trip could not be saved.',
+        other: '# trips could not be saved.',
+      });
+    case 'itinerary_item':
+      return plural(count, {
+        one: '# plan could not be saved.',
+        other: '# plans could not be saved.',
+      });
+    case 'expense':
+      return plural(count, {
+        one: '# expense could not be saved.',
+        other: '# expenses could not be saved.',
+      });
+    case 'budget_line':
+      return plural(count, {
+        one: '# budget could not be saved.',
+        other: '# budgets could not be saved.',
+      });
+    case 'earlier_copy':
+      return plural(count, {
+        one: '# copy of earlier data could not be saved.',
+        other: '# copies of earlier data could not be saved.',
+      });
+    case 'category':
+      return t`Check your categories in Settings.`;
+    case 'settings':
+      return t`Check your reminder times in Settings.`;
+    case 'entitlement':
+      return t`If you have Premium, it comes back when the phone is next online.`;
+    default:
+      return '';
+  }
+}
+
+/** A sentence for each kind of loss. There are none if a comparison has shown that all was saved. */
+export function describeLosses({ verified, losses }: RepairOutcome): string[] {
+  if (verified) return [];
+  // Reminders are scheduled anew from the trips, so their loss is none to the traveller.
+  const all = Object.entries(losses).filter(([table]) => table !== 'scheduled_reminder');
+  const sum = (some: [string, Loss][], part: keyof Loss): number =>
+    some.reduce((total, [, loss]) => total + loss[part], 0);
+  const others = sum(
+    all.filter(([table]) => !describeLost(table, 1)),
+    'lost',
+  );
+  const incomplete = sum(all, 'incomplete');
   return [
-    lost && `${lost} could not be saved.`,
-    incomplete &&
-      (onlyDescriptions
-        ? `The description${losses.expense?.incomplete === 1 ? '' : 's'} of ${incomplete} could not be saved.`
-        : `Some details of ${incomplete} could not be saved.`),
-    uncertain &&
-      (spareDate
-        ? `Your latest changes to ${uncertain} may be missing: the spare copy is from ${spareDate}.`
-        : `Some ${uncertain} may be missing.`),
+    ...all.map(([table, { lost }]) => (lost > 0 ? describeLost(table, lost) : '')),
+    others > 0
+      ? plural(others, {
+          one: '# other record could not be saved.',
+          other: '# other records could not be saved.',
+        })
+      : '',
+    incomplete > 0
+      ? plural(incomplete, {
+          one: '# record is missing some details.',
+          other: '# records are missing some details.',
+        })
+      : '',
+    t`There was no complete spare copy to check against, so records may be missing, out of date or wrong.`,
   ].filter(Boolean);
-}
-
-/** What to do about the settings and the subscription, where they were lost. */
-export function adviseOn(losses: RepairReport['losses']): string[] {
-  return Object.entries(ADVICE).flatMap(([table, advice]) => (table in losses ? advice : []));
 }

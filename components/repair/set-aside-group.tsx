@@ -1,19 +1,26 @@
+import { plural, t } from '@lingui/core/macro';
 import type { ReactElement } from 'react';
 
-import { describeContents } from '@/components/backup/contents-words';
 import { useAction } from '@/components/backup/use-action';
 import { useRestore } from '@/components/backup/use-restore';
 import { Group, GroupRow } from '@/components/ui/display/group';
 import { confirmLoss } from '@/components/ui/feedback/confirm';
 import { ask } from '@/components/ui/feedback/dialog';
 import { showToast } from '@/components/ui/feedback/toast';
-import { useSetAside } from '@/hooks/use-set-aside';
-import { contentsOf } from '@/libs/backup/format';
+import { useSetAside, type Rescued } from '@/hooks/use-set-aside';
 
 import { describeLosses } from './damage-words';
 
-const RESCUE = { answer: 'rescue', label: 'Rescue trips' };
-const DELETE = { answer: 'delete', label: 'Delete', destructive: true };
+function describeRescue(rescued: Rescued | null): string {
+  if (!rescued) {
+    return t`It could not be opened just now, and may still hold trips. Try again before you delete it.`;
+  }
+  const { trips, items, expenses } = rescued.snapshot;
+  const [tripCount, planCount, expenseCount] = [trips.length, items.length, expenses.length];
+  if (tripCount === 0) return t`No trip could be read from it.`;
+  const contents = t`It holds ${plural(tripCount, { one: '# trip', other: '# trips' })}, ${plural(planCount, { one: '# plan', other: '# plans' })} and ${plural(expenseCount, { one: '# expense', other: '# expenses' })}.`;
+  return [contents, ...describeLosses(rescued.outcome)].join(' ');
+}
 
 function SetAsideRows({
   numbers,
@@ -26,39 +33,34 @@ function SetAsideRows({
 
   async function open(number: number, title: string): Promise<void> {
     // What cannot be read can still be deleted.
-    const rescued = await read(number).catch(() => null);
-    const nothingFound = rescued
-      ? 'No trip could be read from it.'
-      : 'It could not be opened just now, and may still hold trips. Try again before you delete it.';
+    const rescued = await read(number, t`Reading the damaged data`).catch(() => null);
     const hasTrips = rescued !== null && rescued.snapshot.trips.length > 0;
-    const holds = hasTrips
-      ? [
-          `It holds ${describeContents(contentsOf(rescued.snapshot))}.`,
-          ...describeLosses(rescued.losses, null),
-        ]
-      : [nothingFound];
-    const choices = hasTrips ? [RESCUE, DELETE] : [DELETE];
-    const answer = await ask({ title, message: holds.join(' '), choices });
-    if (rescued && answer === RESCUE.answer)
-      return restore.from((report) => check(rescued, report));
-    if (answer !== DELETE.answer) return;
-    const message = 'It cannot be brought back. The trips in your list stay as they are.';
-    if (!(await confirmLoss('Delete this damaged data?', message, 'Delete'))) return;
+    const rescue = { answer: 'rescue', label: t`Rescue trips` };
+    const discard = { answer: 'delete', label: t`Delete`, destructive: true };
+    const choices = hasTrips ? [rescue, discard] : [discard];
+    const answer = await ask({ title, message: describeRescue(rescued), choices });
+    if (rescued && answer === rescue.answer) {
+      return restore.from((onProgress) => check(rescued, onProgress));
+    }
+    if (answer !== discard.answer) return;
+    const message = t`It cannot be brought back. The trips in your list stay as they are.`;
+    if (!(await confirmLoss(t`Delete this damaged data?`, message, t`Delete`))) return;
     await remove(number);
-    showToast('success', 'Damaged data deleted');
+    showToast('success', t`Damaged data deleted`);
   }
 
   return (
-    <Group title="Set aside" footer="Damaged data stays on this phone until you delete it.">
+    <Group title={t`Set aside`} footer={t`Damaged data stays on this phone until you delete it.`}>
       {numbers.map((number, place) => {
-        const label = numbers.length > 1 ? `Damaged data ${place + 1}` : 'Damaged data';
+        const position = place + 1;
+        const label = numbers.length > 1 ? t`Damaged data ${position}` : t`Damaged data`;
         return (
           <GroupRow
             key={number}
             icon="life-buoy"
             label={label}
-            detail="Rescue its trips, or delete it"
-            onPress={() => run('Could not delete', () => open(number, label))}
+            detail={t`Rescue its trips, or delete it`}
+            onPress={() => run(t`Could not delete`, () => open(number, label))}
           />
         );
       })}

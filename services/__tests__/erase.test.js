@@ -94,7 +94,10 @@ const traces = () => [...filesHolding(MARKER), ...filesHolding(MARKER.toLowerCas
 test('no byte of any file keeps the traveller’s text or photos', async () => {
   await eraseAllData(await openPlanted());
   expect(traces()).toEqual([]);
-  expect(appFiles()).toEqual(['documents/SQLite/trips-2.db', 'documents/SQLite/trips-2.db-wal']);
+  expect(appFiles().filter((path) => !path.includes('repair/2/'))).toEqual([
+    'documents/SQLite/trips-2.db',
+    'documents/SQLite/trips-2.db-wal',
+  ]);
 });
 
 test('the defaults come back, the subscription stays, and the storage is still usable', async () => {
@@ -111,7 +114,7 @@ test('the defaults come back, the subscription stays, and the storage is still u
 test('on a full disk it works in the room that the spare took', async () => {
   const storage = await openPlanted();
   await tidyStorage(storage);
-  const isFull = () => appFiles().some((path) => path.includes('.spare-'));
+  const isFull = () => appFiles().some((path) => path.includes('repair/2/spare-'));
   device.onStep = (_kind, label) => (label === 'COMMIT' && isFull() ? 'full' : undefined);
   await eraseAllData(storage);
   expect(traces()).toEqual([]);

@@ -5,16 +5,17 @@ import { mkdirSync, readFileSync, writeFileSync } from 'node:fs';
 import { dirname } from 'node:path';
 
 import { getNotes, getSnapshot, getTripDraft, listEarlierCopies } from '@/db';
-import { upgradeFormat1 } from '@/libs/backup/upgrade';
+import { upgradeDocument } from '@/db/snapshot/upgrade';
 import { openStorage, tidyStorage } from '@/services/storage';
 import { bringBack, everything, restoreFile, saveToFile } from '@/testing/backup';
-import { spoilPage } from '@/testing/damage/harm';
+import { pagesOf, spoilPage } from '@/testing/damage/harm';
 import { databasePath, databaseProblems } from '@/testing/inspect';
 import { startRepairing } from '@/testing/start';
 import { jpegBytes, newDevice, onDevice, openTestStorage } from '@/testing/storage';
 
 const { 'records.json': json, ...files } = unzipSync(readFileSync('testing/fixtures/phone-1.zip'));
-const records = upgradeFormat1(JSON.parse(Buffer.from(json).toString()));
+const records = JSON.parse(Buffer.from(json).toString());
+upgradeDocument(records, 1);
 const [odd, long] = records.trips;
 const LEFT_IN_EDITOR = 'Left in the editor 🏰';
 
@@ -28,7 +29,10 @@ beforeEach(() => {
 
 test.each([
   ['sound', () => undefined],
-  ['without its first page', () => spoilPage(databasePath(), 1)],
+  [
+    'with a ruined index',
+    () => spoilPage(databasePath(), pagesOf(databasePath(), 'expense_totals')[0]),
+  ],
 ])('its database opens whole, %s', async (_, harm) => {
   harm();
   const storage = await startRepairing();

@@ -1,11 +1,19 @@
-import { cpSync, readFileSync, rmSync, writeFileSync } from 'node:fs';
+import {
+  appendFileSync,
+  cpSync,
+  mkdtempSync,
+  readFileSync,
+  rmSync,
+  statSync,
+  truncateSync,
+} from 'node:fs';
+import { join } from 'node:path';
 
 import { createTrip, deleteTrip, listTrips, saveEntitlement } from '@/db';
-import { openStorage, readRepairReport, tidyStorage } from '@/services/storage';
+import { openStorage, readRepairOutcome, tidyStorage } from '@/services/storage';
 import { restoreFile } from '@/testing/backup';
-import { pagesOf, spoilPage } from '@/testing/damage/harm';
-import { appFiles, databasePath, filesHolding } from '@/testing/inspect';
-import { installRelease, REBUILD_TRIP } from '@/testing/migrations';
+import { copyFile, flipBit, pagesOf, spoilPage } from '@/testing/damage/harm';
+import { appFiles, databasePath, filesHolding, storedRows } from '@/testing/inspect';
 import { addSample } from '@/testing/sample';
 import { startRepairing } from '@/testing/start';
 import {
@@ -18,7 +26,7 @@ import {
   tripFields,
 } from '@/testing/storage';
 
-const spares = () => appFiles().filter((path) => path.includes('.spare-'));
+const spares = () => appFiles().filter((path) => path.includes('/spare-'));
 
 let storage;
 let sample;
@@ -30,6 +38,8 @@ beforeEach(async () => {
 });
 
 const addTrip = (title) => storage.repository.write(createTrip, tripFields({ title }));
+
+const isVerified = async () => (await readRepairOutcome(storage.repository)).verified;
 
 async function titlesFromSpareAlone() {
   quitApp();
@@ -50,42 +60,110 @@ test('it is renewed after a change, also one from before a restart, and not othe
   await tidyStorage(await openStorage());
   expect(spares()).toHaveLength(1);
   expect(await titlesFromSpareAlone()).toEqual(['Lisbon', 'София', 'Porto']);
-  const { scheduled_reminder, ...losses } = (await readRepairReport(storage.repository)).losses;
-  expect(losses).toEqual({});
+  expect(await isVerified()).toBe(true);
 });
 
 test('once it is renewed, no file holds what was deleted', async () => {
   await storage.repository.write(deleteTrip, sample.sofia);
-  expect(filesHolding('София')).toEqual(expect.arrayContaining(spares()));
+  await storage.repository.write(deleteTrip, await addTrip('София again'));
+  expect(filesHolding('София')).toEqual(
+    expect.arrayContaining([...spares(), 'documents/repair/1/journal']),
+  );
   await storage.spare.renew();
   expect(filesHolding('София')).toEqual([]);
 });
 
-test('what is deleted while it is being made stays deleted', async () => {
-  await addTrip('Porto');
-  let deleting;
+test('a write at any step of a renewal is neither lost nor taken for damage', async () => {
+  const titles = ['Lisbon', 'София'];
+  const writes = [];
+  await storage.repository.write(deleteTrip, await addTrip('Porto'));
+  const seen = new Set();
   device.onStep = (_kind, label) => {
-    if (label.startsWith('VACUUM')) deleting = storage.repository.write(deleteTrip, sample.sofia);
+    if (seen.has(label) || !/json_group_array|spare-|^PRAGMA main/.test(label)) return;
+    seen.add(label);
+    titles.push(`Trip ${titles.length}`);
+    writes.push(addTrip(titles.at(-1)));
   };
   await storage.spare.renew();
-  await deleting;
   device.onStep = null;
-  expect(await titlesFromSpareAlone()).toEqual(['Lisbon', 'Porto']);
+  await Promise.all(writes);
+  expect(writes.length).toBeGreaterThan(10);
+
+  // With the spare gone, the head's digest has to agree with the database.
+  const whole = mkdtempSync(onDevice('outside', 'copy-'));
+  cpSync(onDevice('documents', 'repair'), whole, { recursive: true });
+  rmSync(copyFile('spare'));
+  expect(await storage.spare.whileIdle(storage.spare.isDamaged)).toBe(false);
+  rmSync(onDevice('documents', 'repair'), { recursive: true });
+  cpSync(whole, onDevice('documents', 'repair'), { recursive: true });
+  expect([await titlesFromSpareAlone(), await isVerified()]).toEqual([titles, true]);
 });
 
-test('a delete that a kill or a full disk left unnoted leaves it at the next start', async () => {
-  device.onStep = (_kind, label) => (label.endsWith('since-spare.json') ? 'full' : undefined);
-  await storage.repository.write(deleteTrip, sample.sofia);
-  device.onStep = null;
-  quitApp();
-  await tidyStorage(await openStorage());
-  expect(filesHolding('София')).toEqual([]);
+describe.each(['journal', 'journal|head'])(
+  'when a full disk keeps a write out of the %s',
+  (names) => {
+    beforeEach(async () => {
+      device.onStep = (_kind, label) =>
+        new RegExp(`^write (${names})$`).test(label) ? 'full' : undefined;
+      await storage.repository.write(deleteTrip, sample.sofia);
+      device.onStep = null;
+    });
+
+    test('the next start takes it for no damage, and makes a new spare', async () => {
+      await addTrip('Porto');
+      quitApp();
+      await tidyStorage(await openStorage());
+      expect(filesHolding('София')).toEqual([]);
+      expect([await titlesFromSpareAlone(), await isVerified()]).toEqual([
+        ['Lisbon', 'Porto'],
+        true,
+      ]);
+    });
+
+    test('a repair before then does not claim that everything was saved', async () => {
+      await titlesFromSpareAlone();
+      expect(await isVerified()).toBe(false);
+    });
+  },
+);
+
+test.each([
+  ['a flipped bit in the spare', () => flipBit(copyFile('spare'), 900)],
+  ['an emptied spare', () => truncateSync(copyFile('spare'))],
+  ['a flipped bit in the head', () => flipBit(copyFile('head'), 100)],
+  ['a torn journal', () => appendFileSync(copyFile('journal'), '\n12ab')],
+])('%s is replaced, although nothing has changed', async (_, harm) => {
+  const before = spares();
+  harm();
+  await storage.repairIfDamaged();
+  expect([spares().length, spares()[0] === before[0]]).toEqual([1, false]);
+  expect([await titlesFromSpareAlone(), await isVerified()]).toEqual([['Lisbon', 'София'], true]);
 });
 
-test('one that can no longer be opened is made anew, although nothing has changed', async () => {
-  writeFileSync(onDevice(spares()[0]), 'ruined');
-  await storage.spare.renew();
-  expect(await titlesFromSpareAlone()).toEqual(['Lisbon', 'София']);
+describe('after a kill', () => {
+  const log = () => databasePath('trips-1.db-wal');
+
+  beforeEach(async () => {
+    await addTrip('Porto');
+    const killed = device.root;
+    const frozen = mkdtempSync(onDevice('outside', 'killed-'));
+    cpSync(join(killed, 'documents'), frozen, { recursive: true });
+    cpSync(frozen, join(newDevice(), 'documents'), { recursive: true });
+  });
+
+  test('a database that has lost the end of its log does not open as if it were whole', async () => {
+    flipBit(log(), 8 * (statSync(log()).size - 100));
+    await expect(openStorage()).rejects.toMatchObject({ fault: 'damaged' });
+    expect(await (await startRepairing()).repository.read(listTrips)).toHaveLength(3);
+  });
+
+  test('a start on an emptied file leaves its log as it was', async () => {
+    const before = readFileSync(log());
+    truncateSync(databasePath());
+    await expect(openStorage()).rejects.toMatchObject({ fault: 'damaged' });
+    await startRepairing();
+    expect(readFileSync(log()).equals(before)).toBe(true);
+  });
 });
 
 test('a delete that was undone is no longer a delete', async () => {
@@ -93,10 +171,11 @@ test('a delete that was undone is no longer a delete', async () => {
   expect(await titlesFromSpareAlone()).toEqual(['Lisbon', 'София']);
 });
 
-test('a delete is remembered through a restore that the spare has not caught up with', async () => {
-  await storage.repository.write(deleteTrip, sample.sofia);
+test('a restore is in the spare by the time that it resolves', async () => {
   await restoreFile(storage, 'testing/fixtures/backup-1.zip');
-  expect(await titlesFromSpareAlone()).toEqual(['Lisbon']);
+  const restored = [...storedRows()];
+  await titlesFromSpareAlone();
+  expect([[...storedRows()], await isVerified()]).toEqual([restored, true]);
 });
 
 test.each(['expense', 'expense_totals'])('damage to %s never reaches it', async (name) => {
@@ -122,27 +201,13 @@ test.each(['io', 'full'])(
       storage = await openStorage();
       let steps = 0;
       device.onStep = () => (steps++ === failAt ? failure : undefined);
-      const error = await storage.spare.renew().catch((thrown) => thrown);
+      await storage.spare.renew().catch((error) => {
+        expect(error.fault).toBe(failure === 'io' ? 'failed' : 'disk-full');
+      });
       device.onStep = null;
       if (steps <= failAt) break;
-      expect(['failed', 'disk-full']).toContain(error.fault);
-
-      const titles = await titlesFromSpareAlone();
-      expect(titles.slice(0, 2)).toEqual(['Lisbon', 'София']);
-      const { losses } = await readRepairReport(storage.repository);
-      expect(titles.includes('Porto') || losses.trip.uncertain).toBe(true);
+      expect(await titlesFromSpareAlone()).toEqual(['Lisbon', 'София', 'Porto']);
     }
     expect(failAt).toBeGreaterThan(10);
   },
 );
-
-test('half a spare gives up its room to an upgrade that lacks it', async () => {
-  quitApp();
-  const [sound] = spares();
-  writeFileSync(databasePath(`trips-1.db.spare-${Date.now() + 1000}`), 'cut short');
-  installRelease(REBUILD_TRIP);
-  device.onStep = (_kind, label) => (label.startsWith('VACUUM') ? 'full' : undefined);
-  const error = await openStorage().catch((thrown) => thrown);
-  installRelease();
-  expect([error.fault, spares()]).toEqual(['disk-full', [sound]]);
-});

@@ -1,3 +1,5 @@
+export type PooledFile = { size: number; read(): Promise<Uint8Array<ArrayBuffer>> };
+
 /** The app's private files. Paths are relative to its own folder, with `/` between names. */
 export type AppFiles = {
   /** The names in a folder. A folder that does not exist is empty. */
@@ -5,6 +7,8 @@ export type AppFiles = {
   makeFolder(folder: string): Promise<void>;
   read(path: string): Promise<Uint8Array<ArrayBuffer>>;
   write(path: string, bytes: Uint8Array<ArrayBuffer>): Promise<void>;
+  /** Writes into a file without truncating it, and creates the file if it does not exist. */
+  writeAt(path: string, bytes: Uint8Array<ArrayBuffer>, offset: number | 'end'): Promise<void>;
   /** Removes a file, or a folder with all that it holds. It need not exist. */
   remove(path: string): Promise<void>;
   /** In bytes. A file that does not exist has 0. */
@@ -22,6 +26,6 @@ export type AppFiles = {
   clearImageCache(): Promise<void>;
   /** Asks the system never to evict these files to make room, and says whether it agrees. */
   persist(): Promise<boolean>;
-  /** The files that a browser's SQLite keeps in a pool of its own, each with the call that reads it. */
-  listPooled(): Promise<Map<string, () => Promise<Uint8Array<ArrayBuffer>>>>;
+  /** The files that a browser's SQLite keeps in a pool of its own. */
+  listPooled(): Promise<Map<string, PooledFile>>;
 };

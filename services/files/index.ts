@@ -1,4 +1,4 @@
-import { Directory, File, Paths } from 'expo-file-system';
+import { Directory, File, FileMode, Paths } from 'expo-file-system';
 import { Image } from 'expo-image';
 
 import { AppError } from '@/libs/app-error';
@@ -28,11 +28,25 @@ export const files: AppFiles = {
     // When the disk fills, Android writes what fits and reports nothing.
     if (file.size !== bytes.length) throw new AppError('disk-full');
   },
+  async writeAt(path, bytes, offset) {
+    const file = fileAt(path);
+    if (!file.exists) file.create({ intermediates: true });
+    const start = offset === 'end' ? file.size : offset;
+    const handle = file.open(FileMode.ReadWrite);
+    try {
+      handle.offset = start;
+      handle.writeBytes(bytes);
+      if (handle.offset !== start + bytes.length) throw new AppError('disk-full');
+    } finally {
+      handle.close();
+    }
+  },
   async remove(path) {
     const { exists, isDirectory } = Paths.info(Paths.join(Paths.document, path));
     if (exists) (isDirectory ? folderAt(path) : fileAt(path)).delete();
   },
-  sizeOf: async (path) => fileAt(path).size,
+  // iOS gives null for a file that does not exist, whatever the library's types say.
+  sizeOf: async (path) => fileAt(path).size ?? 0,
   address: async (path) => fileAt(path).uri,
   readTemporary: (uri) => new File(uri).bytes(),
   sizeOfTemporary: async (uri) => new File(uri).size,

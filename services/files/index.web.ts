@@ -1,5 +1,5 @@
 // expo-file-system has no web side, so files live in the origin's private file system.
-import type { AppFiles } from './app-files';
+import type { AppFiles, PooledFile } from './app-files';
 
 // expo-sqlite's AccessHandlePoolVFS gives its files random names, and keeps the real one in a header.
 const POOL = { folder: 'expo-sqlite', nameLength: 512, headerLength: 4096 };
@@ -57,13 +57,12 @@ async function unlessMissing(work: () => Promise<void>): Promise<void> {
 }
 
 /** A file of the pool that is free has no name. */
-async function describePooled(
-  poolName: string,
-): Promise<[name: string, read: () => Promise<Uint8Array<ArrayBuffer>>]> {
+async function describePooled(poolName: string): Promise<[name: string, file: PooledFile]> {
   const path = `${POOL.folder}/${poolName}`;
   const header = await readPart(path, 0, POOL.nameLength);
   const [name = ''] = new TextDecoder().decode(header).split('\0');
-  return [name.replace(/^\//, ''), () => readPart(path, POOL.headerLength)];
+  const size = Math.max(0, (await blobAt(path)).size - POOL.headerLength);
+  return [name.replace(/^\//, ''), { size, read: () => readPart(path, POOL.headerLength) }];
 }
 
 export const files: AppFiles = {
@@ -83,6 +82,14 @@ export const files: AppFiles = {
     let size = 0;
     await unlessMissing(async () => void ({ size } = await blobAt(path)));
     return size;
+  },
+  async writeAt(path, bytes, offset) {
+    const [folder, name] = await locate(path, true);
+    const handle = await folder.getFileHandle(name, { create: true });
+    const position = offset === 'end' ? (await handle.getFile()).size : offset;
+    const stream = await handle.createWritable({ keepExistingData: true });
+    await stream.write({ type: 'write', position, data: bytes });
+    await stream.close();
   },
   remove: (path) =>
     unlessMissing(async () => {

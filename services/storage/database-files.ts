@@ -1,6 +1,5 @@
 // The files of databases, seen from outside SQLite.
 import { dropDatabase } from '@/db';
-import type { DatabaseBytes } from '@/libs/repair/pages';
 import { files } from '@/services/files';
 
 import { DATABASES, numberOf } from './names';
@@ -9,22 +8,22 @@ const LOG_SUFFIX = /-(wal|journal)$/;
 
 const pathOf = (name: string): string => `${DATABASES}/${name}`;
 
-/** Every database on the device, spares and safety copies included, without their logs. */
+/** Every database on the device, safety copies included, without their logs. */
 export async function listDatabases(): Promise<string[]> {
   const [inFolder, pooled] = await Promise.all([files.list(DATABASES), files.listPooled()]);
   const names = [...inFolder, ...pooled.keys()].map((name) => name.replace(LOG_SUFFIX, ''));
   return [...new Set(names)].filter((name) => numberOf(name) > 0).sort();
 }
 
-/** Nothing may write to the database meanwhile. */
-export async function readDatabase(name: string): Promise<DatabaseBytes> {
-  const [inFolder, pooled] = await Promise.all([files.list(DATABASES), files.listPooled()]);
-  async function read(file: string): Promise<Uint8Array> {
-    const readPooled = pooled.get(file);
-    if (readPooled) return readPooled();
-    return inFolder.includes(file) ? files.read(pathOf(file)) : new Uint8Array();
-  }
-  return { file: await read(name), log: await read(`${name}-wal`) };
+/** A file that does not exist has no size. */
+export async function sizeOf(file: string): Promise<number> {
+  return (await files.listPooled()).get(file)?.size ?? files.sizeOf(pathOf(file));
+}
+
+/** Reads a closed database, into which closing has moved its log. Empty if there is none. */
+export async function readDatabase(name: string): Promise<Uint8Array> {
+  if ((await sizeOf(name)) === 0) return new Uint8Array();
+  return (await files.listPooled()).get(name)?.read() ?? files.read(pathOf(name));
 }
 
 export async function removeDatabases(where: (name: string) => boolean): Promise<void> {
@@ -38,6 +37,6 @@ export async function removeDatabases(where: (name: string) => boolean): Promise
 /** A browser's SQLite has room for six files, so those that were set aside move to a folder. */
 export async function moveOutOfPool(numberInUse: number): Promise<void> {
   const setAside = [...(await files.listPooled())].filter(([file]) => numberOf(file) < numberInUse);
-  for (const [file, read] of setAside) await files.write(pathOf(file), await read());
+  for (const [file, { read }] of setAside) await files.write(pathOf(file), await read());
   for (const [file] of setAside) await dropDatabase(file.replace(LOG_SUFFIX, ''));
 }

@@ -1,5 +1,11 @@
 export { openStorage, type Storage } from './open';
-export { readRepairReport, removeRepairReport, repairStorage } from './repair';
+export {
+  readRepairOutcome,
+  removeRepairOutcome,
+  repairStorage,
+  setPlaceholderNames,
+  type DamageEvent,
+} from './repair';
 export {
   listSetAside,
   removeSetAside,

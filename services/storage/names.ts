@@ -7,15 +7,16 @@ export const STARTED = 'started';
 export const DATABASES = 'SQLite';
 
 export const databaseName = (number: number): string => `trips-${number}.db`;
-export const spareName = (number: number, time: number): string =>
-  `${databaseName(number)}.spare-${time}`;
 export const coverFolder = (number: number): string => `${COVERS}/${number}`;
-export const startedSign = (number: number): string => `${STARTED}/${number}`;
-export const notesFolder = (number: number): string => `repair/${number}`;
-export const spareNotesFile = (number: number): string => `${notesFolder(number)}/since-spare.json`;
-export const repairReportFile = (number: number): string => `${notesFolder(number)}/report.json`;
+export const startedFolder = (number: number): string => `${STARTED}/${number}`;
+export const repairFolder = (number: number): string => `repair/${number}`;
+export const spareFile = (number: number, generation: number): string =>
+  `${repairFolder(number)}/spare-${generation}`;
+export const journalFile = (number: number): string => `${repairFolder(number)}/journal`;
+export const headFile = (number: number): string => `${repairFolder(number)}/head`;
+export const outcomeFile = (number: number): string => `${repairFolder(number)}/outcome`;
 
 /** The number of the database that a file belongs to, or 0. */
 export const numberOf = (file: string): number => Number(/^trips-(\d+)\.db/.exec(file)?.[1] ?? 0);
-/** When a spare was made, in milliseconds, or 0 for any other database. */
-export const spareTimeOf = (name: string): number => Number(/\.spare-(\d+)$/.exec(name)?.[1] ?? 0);
+/** The second release kept its spare as a database with no checksum. */
+export const isOldSpare = (name: string): boolean => /\.spare-\d+$/.test(name);

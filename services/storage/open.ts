@@ -1,23 +1,26 @@
 import { openRepository, type Repository } from '@/db';
-import { toAppError, withAppErrors } from '@/libs/app-error';
-import { openCoverFiles, type CoverFiles } from '@/services/covers/cover-files';
+import { AppError, withAppErrors } from '@/libs/app-error';
+import { openStoredFiles, type StoredFiles } from '@/services/stored-files';
 import { files } from '@/services/files';
 
-import { moveOutOfPool } from './database-files';
+import { readHead } from './copy-files';
+import { moveOutOfPool, sizeOf } from './database-files';
 import { databaseName } from './names';
 import { coverFolderOf, readNumbers } from './numbers';
 import { repairsFor, type Repairs } from './repair';
-import { keepSpare, removeUnfinishedSpares, type Spare } from './spare';
+import { keepSpare, type Spare } from './spare';
 import { followWrites, type Writes } from './writes';
 
 export type Storage = Writes &
   Repairs & {
     repository: Repository;
-    covers: CoverFiles;
+    covers: StoredFiles;
     spare: Spare;
-    /** Lets a copy or a repair end, and gives the writes that are waiting a last try. */
+    /** Lets a comparison or a repair end, and gives the writes that are waiting a last try. */
     close(): Promise<void>;
   };
+
+const SMALLEST_PAGE = 512;
 
 export function openStorage(): Promise<Storage> {
   return withAppErrors(async () => {
@@ -27,16 +30,18 @@ export function openStorage(): Promise<Storage> {
     // The pool may have room without this, so its failure need not stop the start.
     if (inUse > 1) await moveOutOfPool(inUse).catch(() => undefined);
 
-    const repository = await openRepository(databaseName(inUse), {
-      expectsData: async () => started.includes(inUse) || (await files.list(folder)).length > 0,
-    }).catch(async (error: unknown) => {
-      // Half a spare can hold the room, on the disk or in the pool, that a retry needs.
-      if (['disk-full', 'failed'].includes(toAppError(error).fault)) {
-        await removeUnfinishedSpares(inUse).catch(() => undefined);
-      }
-      throw error;
-    });
-    const covers = openCoverFiles(folder, repository);
+    const name = databaseName(inUse);
+    const [size, head] = await Promise.all([sizeOf(name), readHead(inUse)]);
+    const lastSequence = head?.sequence ?? 0;
+    const expectsData =
+      started.includes(inUse) || lastSequence > 0 || (await files.list(folder)).length > 0;
+    // SQLite deletes the log of an empty file when it opens it, and that log may be all that is left.
+    if (size < SMALLEST_PAGE && (expectsData || (await sizeOf(`${name}-wal`)) > 0)) {
+      throw new AppError('damaged');
+    }
+
+    const repository = await openRepository(name, { expectsData, lastSequence });
+    const covers = openStoredFiles(folder, repository);
     const spare = keepSpare(repository);
     return {
       ...followWrites(repository, covers),

@@ -1,56 +1,64 @@
-// A repair writes the next database beside the damaged one, which it only reads. Making the new
-// one's sign of use is the single step that puts it in the other's place.
-import { rebuildDatabase, safetyCopyOf, type Remains, type Repository } from '@/db';
-import type { SinceSpare } from '@/libs/repair/merge';
-import { repairReportRule, type RepairReport } from '@/libs/repair/report';
-import { toAppError, withAppErrors } from '@/libs/app-error';
+// A repair writes the next database beside the damaged one, which it keeps. Creating the new one's
+// folder under `started/` is the single step that puts it in use.
+import { rebuildDatabase, safetyCopyOf } from '@/db';
+import type { PlaceholderNames, RepairSources, Repository } from '@/db';
+import { withAppErrors } from '@/libs/app-error';
+import { createListeners } from '@/libs/listeners';
+import type { RepairOutcome } from '@/libs/repair/outcome';
 import { files } from '@/services/files';
 
+import { copyWriter, readCopy, readValue, removeCopy, writeValue } from './copy-files';
 import { listDatabases, moveOutOfPool, readDatabase, removeDatabases } from './database-files';
-import { readJson, writeJson } from './json-files';
-import { databaseName, numberOf, repairReportFile, spareTimeOf, startedSign } from './names';
+import { databaseName, isOldSpare, numberOf, outcomeFile, startedFolder } from './names';
 import { readNumbers } from './numbers';
-import { findSpare, type Spare } from './spare';
-import { readSpareNotes } from './spare-notes';
+import type { Spare } from './spare';
+
+export type DamageEvent = 'found' | 'repaired';
 
 export type Repairs = {
-  /** Checks the whole database, and rebuilds it if it is damaged. The storage stays open. */
+  /** Compares the database with its copy, and rebuilds it if it is damaged. The storage stays open. */
   repairIfDamaged(options?: { silently?: boolean }): Promise<void>;
-  /** Hears of damage that a read or a write meets, and of each repair that is not silent. */
-  onDamage(listener: (event: 'found' | 'repaired') => void): () => void;
+  /** Listens for damage that any call meets, and for each repair that is not silent. */
+  onDamage(listener: (event: DamageEvent) => void): () => void;
 };
 
-/** The copy to fill gaps from: the spare or, if an upgrade was the last thing done, its safety copy. */
-async function findFallback(number: number): Promise<string | undefined> {
-  const safetyCopy = safetyCopyOf(databaseName(number));
-  return (await findSpare(number)) ?? (await listDatabases()).find((name) => name === safetyCopy);
+let placeholderNames: PlaceholderNames = { trip: '?', category: '?' };
+
+/** The screens supply the wording, since a backup or an erase can start a repair by itself. */
+export function setPlaceholderNames(names: PlaceholderNames): void {
+  placeholderNames = names;
 }
 
-export async function readRemains(number: number, since?: SinceSpare): Promise<Remains> {
-  const fallback = await findFallback(number);
+export async function readRepairSources(number: number): Promise<RepairSources> {
+  const name = databaseName(number);
+  const own = (await listDatabases()).filter((each) => numberOf(each) === number);
+  const unchecked = own.find(isOldSpare) ?? safetyCopyOf(name);
   return {
-    damaged: await readDatabase(databaseName(number)),
-    spare: fallback ? await readDatabase(fallback) : null,
-    since: since ?? (await readSpareNotes(number)),
+    ...(await readCopy(number)),
+    readDamaged: () => readDatabase(name),
+    readUnchecked: () => readDatabase(unchecked),
+    names: placeholderNames,
   };
 }
 
-/** Gives the name of the database that is now in use. */
-async function replaceDamaged(number: number, since?: SinceSpare): Promise<string> {
-  const [damaged, rebuilt] = [databaseName(number), databaseName(number + 1)];
-  const fallback = await findFallback(number);
-  // Unfinished copies would take the room that the new database needs.
-  await removeDatabases(
-    (name) => numberOf(name) >= number && name !== damaged && name !== fallback,
-  );
+/** Returns the name of the database that is now in use. */
+async function replaceDamaged(number: number): Promise<string> {
+  const next = number + 1;
+  // An interrupted repair can have left files that take the room which this one needs.
+  await removeDatabases((name) => numberOf(name) > number);
+  await removeCopy(next);
   await moveOutOfPool(number);
 
-  const losses = await rebuildDatabase(rebuilt, await readRemains(number, since));
-  const spareTime = spareTimeOf(fallback ?? '');
-  const spareAt = spareTime ? new Date(spareTime).toISOString() : null;
-  await writeJson(repairReportFile(number + 1), { spareAt, losses } satisfies RepairReport);
-  await files.makeFolder(startedSign(number + 1));
-  return rebuilt;
+  const { outcome, copy } = await rebuildDatabase(
+    databaseName(next),
+    await readRepairSources(number),
+  );
+  await writeValue(outcomeFile(next), outcome);
+  // If there is no room for a spare, the next comparison makes one.
+  const writer = copyWriter(next);
+  await writer.writeSpare(copy, (await writer.digest(copy)).correction, []).catch(() => undefined);
+  await files.makeFolder(startedFolder(next));
+  return databaseName(next);
 }
 
 /** For a storage that could not be opened. */
@@ -61,28 +69,15 @@ export function repairStorage(): Promise<void> {
 }
 
 export function repairsFor(repository: Repository, spare: Spare): Repairs {
-  const listeners = new Set<Parameters<Repairs['onDamage']>[0]>();
+  const events = createListeners<DamageEvent>();
   let repairing = false;
-  repository.onDamage(() => {
-    if (!repairing) listeners.forEach((listener) => listener('found'));
-  });
-
-  async function isDamaged(): Promise<boolean> {
-    try {
-      await repository.checkUp('integrity_check');
-      return false;
-    } catch (error) {
-      if (toAppError(error).fault !== 'damaged') throw error;
-      return true;
-    }
-  }
+  repository.onDamage(() => repairing || events.emit('found'));
 
   async function repair(): Promise<boolean> {
     repairing = true;
     try {
-      if (!(await isDamaged())) return false;
-      const number = numberOf(repository.name());
-      await repository.replaceDatabase(async () => replaceDamaged(number, await spare.since()));
+      if (!(await spare.isDamaged())) return false;
+      await repository.replaceDatabase(() => replaceDamaged(numberOf(repository.name())));
       return true;
     } finally {
       repairing = false;
@@ -92,27 +87,22 @@ export function repairsFor(repository: Repository, spare: Spare): Repairs {
   return {
     async repairIfDamaged({ silently = false } = {}) {
       if (!(await spare.whileIdle(repair))) return;
-      // The repair has happened, so none of what follows may report it as failed.
+      // The repair has happened, so nothing that follows may make it look failed.
       await moveOutOfPool(numberOf(repository.name())).catch(() => undefined);
       await repository.flush().catch(() => undefined);
       await repository.announceNewData();
-      if (!silently) listeners.forEach((listener) => listener('repaired'));
+      if (!silently) await events.emit('repaired');
     },
-    onDamage(listener) {
-      listeners.add(listener);
-      return () => void listeners.delete(listener);
-    },
+    onDamage: events.add,
   };
 }
 
-/** What the repair that made this database could not save, until the traveller has been told. */
-export async function readRepairReport(repository: Repository): Promise<RepairReport | null> {
+/** The outcome of the repair that made this database, until the traveller has seen it. */
+export async function readRepairOutcome(repository: Repository): Promise<RepairOutcome | null> {
   const number = numberOf(repository.name());
-  if (number === 1) return null;
-  const report = await readJson(repairReportFile(number), repairReportRule);
-  return typeof report === 'string' ? null : report;
+  return (number > 1 && (await readValue<RepairOutcome>(outcomeFile(number)))) || null;
 }
 
-export function removeRepairReport(repository: Repository): Promise<void> {
-  return files.remove(repairReportFile(numberOf(repository.name())));
+export function removeRepairOutcome(repository: Repository): Promise<void> {
+  return files.remove(outcomeFile(numberOf(repository.name())));
 }

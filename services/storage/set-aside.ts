@@ -1,16 +1,16 @@
 // Damaged databases that are kept but no longer opened.
-import { rebuildSnapshot } from '@/db';
-import type { Snapshot } from '@/libs/records';
-import type { RepairReport } from '@/libs/repair/report';
+import { rebuildSnapshot, type Snapshot } from '@/db';
+import type { RepairOutcome } from '@/libs/repair/outcome';
 import { withAppErrors } from '@/libs/app-error';
 import { files } from '@/services/files';
 
 import { listDatabases, removeDatabases } from './database-files';
-import { coverFolder, notesFolder, numberOf } from './names';
+import { coverFolder, repairFolder, numberOf } from './names';
 import { coverFolderOf, readNumbers } from './numbers';
-import { readRemains } from './repair';
+import { readRepairSources } from './repair';
 
-export type Rescued = Pick<RepairReport, 'losses'> & {
+export type Rescued = {
+  outcome: RepairOutcome;
   snapshot: Snapshot;
   readCover(name: string): Promise<Uint8Array<ArrayBuffer>>;
 };
@@ -21,7 +21,7 @@ export function setStorageAside(): Promise<void> {
     const next = (await readNumbers()).inUse + 1;
     // A repair that failed may have begun that database.
     await removeDatabases((name) => numberOf(name) === next);
-    await files.remove(notesFolder(next));
+    await files.remove(repairFolder(next));
     await files.makeFolder(coverFolder(next));
   });
 }
@@ -39,7 +39,7 @@ export function rescueSetAside(number: number): Promise<Rescued> {
   return withAppErrors(async () => {
     const folder = coverFolderOf(number, await readNumbers());
     return {
-      ...(await rebuildSnapshot(await readRemains(number))),
+      ...(await rebuildSnapshot(await readRepairSources(number))),
       readCover: (name) => files.read(`${folder}/${name}`),
     };
   });
@@ -57,7 +57,7 @@ export function removeSetAside(where: (number: number) => boolean): Promise<void
     }
     await removeDatabases((name) => goes(numberOf(name)));
     for (let number = 1; number < numbers.inUse; number++) {
-      if (goes(number)) await files.remove(notesFolder(number));
+      if (goes(number)) await files.remove(repairFolder(number));
     }
   });
 }

@@ -1,112 +1,106 @@
-// A new spare is made beside the old one, which goes only once the new one has checked out. So of
-// two spares, the older is the one to trust.
-import { spareChangeOf, type Repository } from '@/db';
-import { createQueue } from '@/libs/queue';
-import type { SinceSpare } from '@/libs/repair/merge';
-import { withAppErrors } from '@/libs/app-error';
+// Keeps the second copy in step with the database, and compares the two.
+import { currentFormat, isRoutine, type Repository } from '@/db';
+import { toAppError, withAppErrors } from '@/libs/app-error';
+import { createQueue, type Queue } from '@/libs/queue';
+import type { Entry } from '@/libs/repair/copy';
 
-import { listDatabases, removeDatabases } from './database-files';
-import { numberOf, spareName, spareTimeOf } from './names';
-import { readSpareNotes, removeSpareNotes, writeSpareNotes } from './spare-notes';
+import { copyWriter, readCopy, removeCopy, type CopyWriter } from './copy-files';
+import { removeDatabases } from './database-files';
+import { isOldSpare, numberOf } from './names';
 
 export type Spare = {
-  /** Copies the database, unless the spare is up to date. Rejects as `damaged` if the database is. */
+  /** Compares, and folds the journal into a new spare if it has grown. Rejects as `damaged`. */
   renew(): Promise<void>;
+  /** Whether the traveller has written anything since the last renewal. */
+  isDue(): boolean;
+  /** For use inside `whileIdle`. Compares, and replaces only a copy that is bad. */
+  isDamaged(): Promise<boolean>;
+  /** For use inside `whileIdle`. Removes the spare and the journal. */
   discard(): Promise<void>;
-  /** Runs `work` once no copy is being made, and makes none until it ends. */
-  whileIdle<T>(work: () => Promise<T>): Promise<T>;
-  since(): Promise<SinceSpare>;
+  /** Runs `work` once no comparison or renewal is running, and starts none until it ends. */
+  whileIdle: Queue;
 };
 
-type State = SinceSpare & {
-  number: number;
-  /** Until a first spare is begun, there is nothing to keep notes for. */
-  hasSpare: boolean;
-  /** Whether the file of notes says what this does. */
-  noted: boolean;
-};
+/** `restored` follows a write that replaced the data with rows that were just checked. */
+type Purpose = 'compare' | 'renew' | 'restored';
 
-export async function findSpare(number: number): Promise<string | undefined> {
-  return (await listDatabases()).find((name) => numberOf(name) === number && spareTimeOf(name));
-}
+const MOST_ROUTINE_ENTRIES = 200;
 
-const removeSpares = (number: number, except?: string): Promise<void> =>
-  removeDatabases((name) => numberOf(name) === number && spareTimeOf(name) > 0 && name !== except);
-
-export async function removeUnfinishedSpares(number: number): Promise<void> {
-  await removeSpares(number, await findSpare(number));
-}
+const isByTraveller = ({ changes }: Entry): boolean =>
+  changes?.some(([table]) => !isRoutine(table)) ?? true;
 
 export function keepSpare(repository: Repository): Spare {
-  const [whileIdle, inTurn] = [createQueue(), createQueue()];
-  let state: State | undefined;
-  let writes = 0;
+  const whileIdle = createQueue();
+  const numberInUse = (): number => numberOf(repository.name());
+  const writers: Record<number, CopyWriter> = {};
+  const writer = (): CopyWriter => (writers[numberInUse()] ??= copyWriter(numberInUse()));
+  let due = true;
+  let discarded = false;
 
-  function withState<T>(work: (current: State) => Promise<T>): Promise<T> {
-    return inTurn(async () => {
-      const number = numberOf(repository.name());
-      if (state?.number !== number) {
-        const [notes, spare] = await Promise.all([readSpareNotes(number), findSpare(number)]);
-        state = { ...notes, number, hasSpare: Boolean(spare), noted: notes.changed };
-      }
-      return work(state);
+  async function check(purpose: Purpose): Promise<void> {
+    discarded = false;
+    // These three steps have no wait between them, so each write is in the files or in `pending`.
+    const [number, sequence, pending] = [numberInUse(), repository.sequence(), [] as Entry[]];
+    const stop = repository.onCommit(({ entry }) => pending.push(entry));
+    const reading = purpose === 'restored' ? null : readCopy(number).catch(() => null);
+    try {
+      const stored = await reading;
+      if (stored && stored.latest > sequence) await repository.rejectAsDamaged();
+      const current = stored?.copy.sequence === sequence && stored.copy.format === currentFormat();
+      const expected = current ? stored.copy : null;
+      const copy = await repository.scan({ expected, pending, trusted: purpose === 'restored' });
+      // A write has replaced the data, and its own renewal is next in the queue.
+      if (!copy) return;
+
+      const grown =
+        stored?.journal.some(isByTraveller) || (stored?.journal.length ?? 0) > MOST_ROUTINE_ENTRIES;
+      if (current && stored.intact && !(grown && purpose === 'renew')) return;
+      const { matches, correction } = await writer().digest(copy);
+      if (!expected && !matches) await repository.rejectAsDamaged();
+      const store = async (): Promise<void> => {
+        await writer().writeSpare(copy, correction, pending);
+        await repository.emptyLog();
+        await removeDatabases((name) => numberOf(name) === number && isOldSpare(name));
+      };
+      // The database is sound, so a full disk must not stop the backup that asked.
+      await (purpose === 'compare' ? store().catch(() => undefined) : store());
+    } finally {
+      stop();
+    }
+  }
+
+  function renew(purpose: Purpose): Promise<void> {
+    return whileIdle(async () => {
+      due = false;
+      await withAppErrors(() => check(purpose)).catch((error: unknown) => {
+        due = true;
+        throw error;
+      });
     });
   }
 
-  async function note(current: State): Promise<void> {
-    current.changed = true;
-    if (!current.hasSpare || current.noted) return;
-    await writeSpareNotes(current.number, current.deleted);
-    current.noted = true;
-  }
-
-  async function clearNotes(current: State): Promise<void> {
-    await removeSpareNotes(current.number);
-    Object.assign(current, { changed: false, deleted: new Set(), noted: false });
-  }
-
-  repository.onWrite((report) => {
-    const change = spareChangeOf(report);
-    if (!change) return undefined;
-    writes++;
-    return withState((current) => {
-      for (const [key, gone] of change.deleted) {
-        if (gone === current.deleted.has(key)) continue;
-        current.deleted[gone ? 'add' : 'delete'](key);
-        current.noted = false;
-      }
-      return note(current);
-    });
+  repository.onCommit(async (commit) => {
+    const { entry } = commit;
+    due ||= isByTraveller(entry);
+    await writer().append(commit);
+    // Such a write lists no rows, so only a new spare can cover it. An erase makes its own.
+    if (!entry.changes && !discarded) await renew('restored');
   });
 
-  async function renew(): Promise<void> {
-    const number = numberOf(repository.name());
-    const old = await findSpare(number);
-    const changed = await withState(async (current) => current.changed);
-    // A kill or a full disk can have kept a change out of the notes.
-    if (old && !changed && (await repository.countsAgreeWith(old))) return;
-
-    await removeUnfinishedSpares(number);
-    // With the note, a copy that is cut short by a kill is made again at the next start.
-    await withState((current) => note(Object.assign(current, { hasSpare: true })));
-    const writesBefore = writes;
-    const name = spareName(number, Math.max(Date.now(), spareTimeOf(old ?? '') + 1));
-    await repository.copyChecked(name);
-    await removeSpares(number, name);
-    await withState(async (current) => {
-      if (writes === writesBefore) await clearNotes(current);
-    });
-  }
-
-  async function discard(): Promise<void> {
-    await removeSpares(numberOf(repository.name()));
-    await withState((current) => clearNotes(Object.assign(current, { hasSpare: false })));
-  }
-
   return {
-    renew: () => whileIdle(() => withAppErrors(renew)),
-    discard: () => whileIdle(discard),
+    renew: () => renew('renew'),
+    isDue: () => due,
+    isDamaged: () =>
+      check('compare').then(
+        () => false,
+        (error: unknown) =>
+          toAppError(error).fault === 'damaged' || Promise.reject(toAppError(error)),
+      ),
+    async discard() {
+      [due, discarded] = [true, true];
+      await removeCopy(numberInUse());
+      await removeDatabases((name) => numberOf(name) === numberInUse() && isOldSpare(name));
+    },
     whileIdle,
-    since: () => withState(async ({ changed, deleted }) => ({ changed, deleted })),
   };
 }

@@ -66,7 +66,7 @@ async function examine({ rebuilds }, { last, underWay }) {
   ) {
     throw new Error('Erased text is still on disk.');
   }
-  const ownSpare = `${storage.repository.name()}.spare-`;
+  const ownSpare = `repair/${/\d+/.exec(storage.repository.name())}/spare-`;
   if (appFiles().filter((path) => path.includes(ownSpare)).length !== 1) {
     throw new Error('There is not exactly one spare.');
   }

@@ -1,7 +1,10 @@
-// A phone with every kind of record, a spare, and then more changes, as a kill would leave it.
-import { cpSync, renameSync } from 'node:fs';
+// A phone with every kind of record, a spare, and then more changes.
+import { sql } from 'drizzle-orm';
+import { cpSync, mkdtempSync, renameSync } from 'node:fs';
+import { join } from 'node:path';
 
 import {
+  addCategory,
   addExpense,
   addItem,
   createTrip,
@@ -10,6 +13,7 @@ import {
   deleteTrip,
   getCategories,
   listTrips,
+  recordReminders,
   saveNotes,
   saveTripDraft,
 } from '@/db';
@@ -55,8 +59,38 @@ async function addDays(tx, tripId, plans) {
   return ids;
 }
 
-/** `atSpare` and `atEnd` are the rows at those moments. With `spare: false` there is none. */
-export async function fillDevice({ spare = true } = {}) {
+/** A value that each table's rules accept, for the tables that the app's own edits below miss. */
+const EDITS = [
+  `budget_line SET amount_minor = amount_minor + 1`,
+  `category SET icon = 'sun'`,
+  `earlier_copy SET replaced_at = '2030-01-01T00:00:00.000Z'`,
+  `entitlement SET plan = 'weekly'`,
+  `expense SET amount_minor = amount_minor + 7`,
+  `itinerary_item SET location = 'Belém'`,
+  `scheduled_reminder SET kind = 'weekly'`,
+  `settings SET weekly_day = 2`,
+  `trip SET destinations = json_array()`,
+  `trip_draft SET changes = json_set(changes, '$.title', 'Edited')`,
+];
+
+const lastRowOf = (table) => `WHERE rowid = (SELECT max(rowid) FROM ${table})`;
+const run = (tx, statement) => tx.run(sql.raw(statement));
+
+/** Deletes and adds a row of every table, whatever the schema, and edits one of each in `EDITS`. */
+async function changeEveryTable({ repository, writeUndoably }) {
+  for (const table of new Set([...storedRows().keys()].map((key) => key.split(' ')[0]))) {
+    await (await writeUndoably(run, `DELETE FROM ${table} ${lastRowOf(table)}`)).undo();
+  }
+  for (const edit of EDITS) {
+    await repository.write(run, `UPDATE ${edit} ${lastRowOf(edit.split(' ')[0])}`);
+  }
+}
+
+/**
+ * `atEnd` holds the rows as they were last. With `spare: false` there is no spare or journal. With
+ * `log: true` the phone is as a kill leaves it, with the writes since the spare still in the log.
+ */
+export async function fillDevice({ spare = true, log = false } = {}) {
   const storage = await openTestStorage();
   const { write, read } = storage.repository;
   await addSample(storage);
@@ -69,18 +103,33 @@ export async function fillDevice({ spare = true } = {}) {
   await write(addDays, doomed, 10);
   await write(addDays, await write(createTrip, tripFields({ title: 'Porto' })), 20);
   await write(saveTripDraft, null, { title: MARKER });
-  if (spare) await tidyStorage(storage);
-  const atSpare = storedRows();
+  await tidyStorage(storage);
 
   await write(deleteTrip, doomed);
   await write(deleteItem, kept.items[7]);
   await write(deleteExpense, kept.expenses[11]);
-  const { undo } = await storage.writeUndoably(deleteExpense, kept.expenses[120]);
+  const latest = await write(createTrip, tripFields({ title: 'Since the spare' }));
+  const added = await write(addDays, latest, 3);
+  // The expenses that are added before the undo have to move behind the one that returns.
+  const { undo } = await storage.writeUndoably(deleteExpense, added.expenses.at(-1));
+  await write(addDays, latest, 1);
   await undo();
-  await write(addDays, await write(createTrip, tripFields({ title: 'Since the spare' })), 3);
-  const atEnd = storedRows();
-  quitApp();
+  await write(addItem, latest, itemFields());
+  await write(addCategory, { name: 'Unused', icon: 'tag' });
+  const fireAt = '2030-06-03T19:00:00.000Z';
+  await write(recordReminders, [
+    { tripId: latest, kind: 'nightly', fireAt, osNotificationId: 'a' },
+  ]);
+  await changeEveryTable(storage);
+  if (!spare) await storage.spare.whileIdle(storage.spare.discard);
 
+  const atEnd = storedRows();
   const { root } = device;
-  return { atSpare, atEnd, install: () => cpSync(root, newDevice(), { recursive: true }) };
+  if (!log) quitApp();
+  const frozen = mkdtempSync(join(root, 'frozen-'));
+  for (const name of ['documents', 'outside']) {
+    cpSync(onDevice(name), join(frozen, name), { recursive: true });
+  }
+  quitApp();
+  return { atEnd, install: () => cpSync(frozen, newDevice(), { recursive: true }) };
 }

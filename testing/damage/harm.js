@@ -1,24 +1,43 @@
 // Ways to damage a database.
 import Database from 'better-sqlite3';
-import { closeSync, openSync, statSync, truncateSync, writeSync } from 'node:fs';
+import {
+  closeSync,
+  openSync,
+  readdirSync,
+  readFileSync,
+  statSync,
+  truncateSync,
+  writeSync,
+} from 'node:fs';
+import { join } from 'node:path';
 
+import { onDevice } from '@/testing/fakes/device';
 import { rawDatabase } from '@/testing/inspect';
 
-export const PAGE_SIZE = 4096;
+const PAGE_SIZE = 4096;
 
 export const pageCount = (path) => statSync(path).size / PAGE_SIZE;
 
-export function overwrite(path, start, bytes) {
+function overwrite(path, start, bytes) {
   const file = openSync(path, 'r+');
   writeSync(file, bytes, 0, bytes.length, start);
   closeSync(file);
 }
 
-export const noise = (length, dice) => Uint8Array.from({ length }, () => dice?.below(256) ?? 0);
+const noise = (length, dice) => Uint8Array.from({ length }, () => dice?.below(256) ?? 0);
 
 /** Zeroes a page or, with `dice`, fills it with random bytes. The first page is number 1. */
 export const spoilPage = (path, page, dice) =>
   overwrite(path, (page - 1) * PAGE_SIZE, noise(PAGE_SIZE, dice));
+
+export const flipBit = (path, bit) =>
+  overwrite(path, bit >> 3, Uint8Array.of(readFileSync(path)[bit >> 3] ^ (1 << (bit & 7))));
+
+/** The path of the spare, the journal or its head. */
+export function copyFile(kind, number = 1) {
+  const folder = onDevice('documents', 'repair', String(number));
+  return join(folder, readdirSync(folder).find((name) => name.startsWith(kind)) ?? kind);
+}
 
 export const cutShort = (path, pages) => truncateSync(path, Math.floor(pages * PAGE_SIZE));
 

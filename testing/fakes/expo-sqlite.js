@@ -73,11 +73,16 @@ function prepare(database, sql) {
   };
 }
 
+export const deserializeDatabaseAsync = (bytes) => open(Buffer.from(bytes));
+
 export function openDatabaseAsync(name) {
+  mkdirSync(`${defaultDatabaseDirectory}`, { recursive: true });
+  return open(name === ':memory:' ? name : join(`${defaultDatabaseDirectory}`, name));
+}
+
+function open(source) {
   return native('initAsync', () => {
-    mkdirSync(`${defaultDatabaseDirectory}`, { recursive: true });
-    const path = name === ':memory:' ? name : join(`${defaultDatabaseDirectory}`, name);
-    const database = new Database(path, { timeout: 0 });
+    const database = new Database(source, { timeout: 0 });
     database.unsafeMode(true);
     database.pragma('foreign_keys = OFF');
     device.databases.add(database);
