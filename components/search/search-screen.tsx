@@ -18,7 +18,7 @@ import { SearchResultList } from './search-results';
 
 const TYPING_PAUSE_MS = 150;
 
-/** Holds the text itself, so that a key draws only the field. It searches when the typing pauses. */
+/** Holds the text itself, so that a key renders only the field. It searches when the typing pauses. */
 function SearchField({ onSearch }: { onSearch(text: string): void }): ReactElement {
   const styles = useStyles();
   const [text, setText] = useState('');

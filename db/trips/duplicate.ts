@@ -17,7 +17,7 @@ import { addTrip } from './trips';
 /** `coverFile` is the copy's own file, since a cover goes with its trip. */
 export type TripCopy = Pick<TripFields, 'title' | 'startDate' | 'coverFile'>;
 
-/** Repeats a trip from a new start date, with nothing ticked and no expenses. Gives the copy's id. */
+/** Repeats a trip from a new start date, with nothing ticked and no expenses. Returns the copy's id. */
 export async function duplicateTrip(tx: Transaction, id: string, copy: TripCopy): Promise<string> {
   const original = found(await tx.select().from(trip).where(eq(trip.id, id)));
   const shift = daysBetween(original.startDate, checked(dayRule, copy.startDate));

@@ -17,7 +17,7 @@ import { shiftLinkedCosts } from './dated-contents';
 
 export type TripContents = { items: number; expenses: number; budgetLines: number };
 
-// A query that leaves these out is not read again while notes are typed.
+// Notes can be long, and only their own screens need them.
 const { notes, notesDraft, createdAt, updatedAt, ...withoutNotes } = getTableColumns(trip);
 
 export async function listTrips(tx: Transaction): Promise<Trip[]> {
@@ -56,7 +56,7 @@ async function requirePerks(tx: Transaction, next: TripFields, before?: TripFiel
     await requireRoomFor(tx, 'reminders');
 }
 
-/** Gives the new trip's id. */
+/** Returns the new trip's id. */
 export async function addTrip(tx: Transaction, input: TripFields): Promise<string> {
   const fields = checked(tripRules, input);
   await requireRoomFor(

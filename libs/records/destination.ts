@@ -7,7 +7,7 @@ import { currencyRule, dayRule, lengthProblem, storedNameRule } from './fields';
 import { problem } from './problems';
 import { byDates, isDated } from './stay-dates';
 
-export const MAX_DESTINATIONS = 20;
+const MAX_DESTINATIONS = 20;
 
 export const destinationRules = z.object({
   name: storedNameRule('destination'),

@@ -3,8 +3,6 @@ import type { Destination } from '@/libs/records';
 import { isDated } from '@/libs/records/stay-dates';
 import { isBlank, nameKey, tidy } from '@/libs/text/text';
 
-export { MAX_DESTINATIONS } from '@/libs/records/destination';
-
 export const LINE_BREAK = /[\n\v\f\r\u0085\u2028\u2029]/;
 export const LIST_COMMA = /[,，、;]/;
 

@@ -6,7 +6,7 @@ import type { DateData } from 'react-native-calendars';
 import Calendar from 'react-native-calendars/src/calendar';
 
 import { useRegion, useToday } from '@/hooks/use-clock';
-import { fullDateLabel, weekdayName } from '@/libs/days/day-labels';
+import { fullDateLabel, monthLabel, weekdayName } from '@/libs/days/day-labels';
 import { isTripDay, type Day, type TripDates } from '@/libs/days/days';
 
 import { IconButton } from '@/components/ui/controls/button';
@@ -59,7 +59,7 @@ function DayCell({ date }: { date?: DateData }): ReactElement | null {
 }
 
 type HeaderProps = {
-  month: { toString(pattern: string): string };
+  month: { toISOString(): string };
   addMonth(count: number): void;
   firstDay: number;
 };
@@ -67,6 +67,7 @@ type HeaderProps = {
 function MonthBar({ month, addMonth, firstDay }: HeaderProps): ReactElement {
   const styles = useStyles();
   const roomy = !useCramped();
+  const { locale } = useRegion();
   return (
     <>
       <View style={styles.line}>
@@ -85,7 +86,7 @@ function MonthBar({ month, addMonth, firstDay }: HeaderProps): ReactElement {
           onPress={() => addMonth(-1)}
         />
         <Text kind="row" aria-live="polite" style={[layout.fill, layout.centred]}>
-          {month.toString('MMMM yyyy')}
+          {monthLabel(month.toISOString().slice(0, 10), locale)}
         </Text>
         <IconButton
           repeats
