@@ -29,7 +29,7 @@ const scrollingEnds = (app) =>
       }),
   );
 
-async function expectAtDay(app, number) {
+async function expectAtDay(app, number, plansPerDay = []) {
   const heading = app.role('heading', `Day ${number}`);
   const cell = app.button(new RegExp(`^Go to Day ${number} `));
   await expect(heading).toBeInViewport();
@@ -40,6 +40,13 @@ async function expectAtDay(app, number) {
   const gap = below.y - above.y - above.height;
   expect(gap, `Day ${number} is at the top`).toBeGreaterThanOrEqual(0);
   expect(gap, `Day ${number} is at the top`).toBeLessThan(32);
+  // What follows the heading is there too, without a gap.
+  const planCount = Math.min(plansPerDay[number - 1] ?? 0, 4);
+  if (planCount > 0)
+    await expect(app.role('checkbox', `Plan ${number}.${planCount}`)).toBeInViewport();
+  if (planCount < 4 && number < plansPerDay.length) {
+    await expect(app.role('heading', `Day ${number + 1}`)).toBeInViewport();
+  }
 }
 
 const TRIPS = {
@@ -52,12 +59,12 @@ for (const [kind, plansPerDay] of Object.entries(TRIPS)) {
 
   test(`every day of a ${kind} trip opens at the top, on a slow phone too`, async ({ app }) => {
     await startInTrip(app, [trip]);
-    await expectAtDay(app, days.length);
+    await expectAtDay(app, days.length, plansPerDay);
     const devTools = await app.page.context().newCDPSession(app.page);
     for (const [index, day] of days.entries()) {
       await devTools.send('Emulation.setCPUThrottlingRate', { rate: index % 4 === 2 ? 4 : 1 });
       await app.page.goto(`/trip/trip-0?day=${day}`);
-      await expectAtDay(app, index + 1);
+      await expectAtDay(app, index + 1, plansPerDay);
     }
   });
 
@@ -67,10 +74,10 @@ for (const [kind, plansPerDay] of Object.entries(TRIPS)) {
     await startInTrip(app, [trip]);
     for (let number = days.length; number > 0; number -= 1) {
       await app.tap(new RegExp(`^Go to Day ${number} `));
-      await expectAtDay(app, number);
+      await expectAtDay(app, number, plansPerDay);
     }
     await app.tap('Go to today');
-    await expectAtDay(app, days.length);
+    await expectAtDay(app, days.length, plansPerDay);
     await app.tap('Add plan');
     await expect(app.button(new RegExp(`^Day: Day ${days.length} `))).toBeVisible();
     await app.tap('Cancel');
@@ -92,5 +99,22 @@ test('the strip shows whole dates from day 1, whichever early day is today', asy
   for (const cell of await app.button(/^Go to Day /).all()) {
     const { x, width } = await cell.boundingBox();
     expect(x + width <= edge || x >= edge).toBe(true);
+  }
+});
+
+test('the first scroll up or down from the opening day moves the list by as much as the finger', async ({
+  app,
+}) => {
+  const { days, trip } = tripWith(TRIPS.dense);
+  await startInTrip(app, [trip]);
+  for (const by of [80, -80]) {
+    await app.page.goto(`/trip/trip-0?day=${days[5]}`);
+    await expectAtDay(app, 6, TRIPS.dense);
+    const top = async () => (await app.role('checkbox', 'Plan 6.3').boundingBox()).y;
+    const before = await top();
+    await app.page.mouse.move(200, 500);
+    await app.page.mouse.wheel(0, by);
+    await scrollingEnds(app);
+    expect(Math.abs(before - (await top()) - by)).toBeLessThan(3);
   }
 });

@@ -295,7 +295,7 @@ test('resumed on a later day, it shows today, and offers the plans that were lef
   await expect(app.text('Next · 13:00')).toBeInViewport();
 
   await app.tap('More for Day 3');
-  await app.tap('Move unticked plans to today');
+  await app.answer('Move unticked plans to today');
   await expect(app.dialog.getByRole('checkbox', { name: /^Missed/ })).toBeChecked();
   await expect(app.dialog.getByRole('checkbox', { name: /^Train/ })).not.toBeChecked();
   await app.answer('Move 1');

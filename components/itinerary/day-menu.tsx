@@ -1,14 +1,12 @@
 import { t } from '@lingui/core/macro';
 import { router } from 'expo-router';
 import { useState, type ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
 
 import { IconButton } from '@/components/ui/controls/button';
 import { Group, GroupRow } from '@/components/ui/display/group';
 import { toastFailure } from '@/components/ui/feedback/toast';
 import { links } from '@/components/ui/navigation/links';
 import { PickerSheet, type PickerProps } from '@/components/ui/pickers/picker-sheet';
-import { SPACE } from '@/components/ui/theme';
 import { useReadLeftBehind } from '@/hooks/use-items';
 import type { Day } from '@/libs/days/days';
 import type { ItemOutline } from '@/libs/records';
@@ -30,16 +28,14 @@ function Menu({ trip, day, onClosed }: Props & PickerProps<Action>): ReactElemen
       onClosed={onClosed}
     >
       {(pick) => (
-        <View style={styles.rows}>
-          <Group>
-            <GroupRow
-              icon="corner-down-right"
-              label={t`Move unticked plans to today`}
-              onPress={() => pick('move-unticked')}
-            />
-            <GroupRow icon="clipboard" label={t`Paste plans`} onPress={() => pick('paste')} />
-          </Group>
-        </View>
+        <Group>
+          <GroupRow
+            icon="corner-down-right"
+            label={t`Move unticked plans to today`}
+            onPress={() => pick('move-unticked')}
+          />
+          <GroupRow icon="clipboard" label={t`Paste plans`} onPress={() => pick('paste')} />
+        </Group>
       )}
     </PickerSheet>
   );
@@ -82,5 +78,3 @@ export function DayMenu({ trip, day }: Props): ReactElement {
     </>
   );
 }
-
-const styles = StyleSheet.create({ rows: { paddingHorizontal: SPACE.gutter } });

@@ -29,7 +29,6 @@ type ListProps = Omit<Props, 'onShow'> & {
 };
 
 const keyOf = ({ key }: Row): string => key;
-const kindOf = ({ part }: Row): string => part;
 // Rows above the day in view are read and measured late, and must not push it away.
 const KEEP_POSITION = { disabled: false };
 const IN_VIEW = { minimumViewTime: 50, itemVisiblePercentThreshold: 30 };
@@ -38,9 +37,9 @@ const PAST_EDGE = { viewOffset: 1 };
 const SCROLL_SLOP = 4;
 
 /**
- * FlashList scrolls to its initial row by an offset that counts estimated heights for the rows
- * above. That offset stays right as long as none of them is measured or added, so the list draws
- * nothing outside the screen until the traveller scrolls.
+ * FlashList places its initial row by estimated heights for the rows above it. If those estimates
+ * change while it opens, it lands on another day or leaves a gap. It estimates by item type, so
+ * earlier days have types of their own, and none of them is drawn until the traveller scrolls.
  */
 function Rows({ trip, opened, actions, rows, hasPlans, onView }: ListProps): ReactElement {
   const list = useRef<FlashListRef<Row>>(null);
@@ -49,6 +48,8 @@ function Rows({ trip, opened, actions, rows, hasPlans, onView }: ListProps): Rea
   const [hasScrolled, setHasScrolled] = useState(false);
   const window = useWindowDimensions();
   const [height, setHeight] = useState(window.height);
+  const typeOf = ({ day, part }: Row): string =>
+    day !== null && (opened === null || day < opened) ? `earlier-${part}` : part;
   const beginsOn = hasPlans ? undefined : opened;
   // The space after the last day lets every day scroll to the top. No row is shorter than a target.
   const lastDay = rows.at(-1)?.day;
@@ -72,7 +73,7 @@ function Rows({ trip, opened, actions, rows, hasPlans, onView }: ListProps): Rea
       ref={list}
       data={rows}
       keyExtractor={keyOf}
-      getItemType={kindOf}
+      getItemType={typeOf}
       drawDistance={hasScrolled ? DRAW_DISTANCE.scrolling : 0}
       initialScrollIndex={openingRow > 0 ? openingRow : undefined}
       initialScrollIndexParams={PAST_EDGE}
