@@ -103,6 +103,11 @@ export function PastePreview({ trip, read, corrections, onCorrect, onBack }: Pro
         title={t`Paste plans`}
         trip={trip}
         plans={plans}
+        startsTicked={(index) =>
+          correctionAt(index).ticked ?? (plans[index]?.isHeading ? false : undefined)
+        }
+        remarkOn={(index) => remarkOn(plans[index] as PastedPlan)}
+        onTick={(index, ticked) => correct(index, { ticked })}
         onEdit={setFixing}
         onBack={onBack}
         onAdded={() => (added.current = true)}
