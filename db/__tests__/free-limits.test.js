@@ -4,7 +4,7 @@ import {
   deleteExpense,
   getCategories,
   getExpense,
-  getLastEnteredExpense,
+  listLatestExpenses,
   getTrip,
   listTrips,
   saveEntitlement,
@@ -33,7 +33,7 @@ test('overlapping calls cannot slip past the free limits', async () => {
   const spend = () => repository.write(addExpense, trip.id, expenseFields(category.id));
   expect(await outcomesOf(22, spend)).toEqual([...Array(20).fill('saved'), 'expenses', 'expenses']);
 
-  await repository.write(deleteExpense, (await repository.read(getLastEnteredExpense, trip.id)).id);
+  await repository.write(deleteExpense, (await repository.read(listLatestExpenses, trip.id))[0].id);
   expect(await outcomesOf(2, spend)).toEqual(['saved', 'expenses']);
   await repository.write(saveEntitlement, PREMIUM);
   expect([await outcomesOf(1, spend), await outcomesOf(1, create)]).toEqual([['saved'], ['saved']]);
@@ -56,7 +56,7 @@ test('after a lapse everything stays editable, and only additions are refused', 
   const storage = await openTestStorage();
   const { repository } = storage;
   const { lisbon } = await addSample(storage);
-  const expense = await repository.read(getLastEnteredExpense, lisbon);
+  const [expense] = await repository.read(listLatestExpenses, lisbon);
   await outcomesOf(20, () => repository.write(addExpense, lisbon, expense));
   await repository.write(saveEntitlement, { ...PREMIUM, expiresAt: '2001-01-01T00:00:00.000Z' });
 

@@ -5,5 +5,4 @@ export type * from './category';
 export type * from './expense';
 export type * from './item';
 export type * from './reminders';
-export type * from './snapshot';
 export type * from './trip';

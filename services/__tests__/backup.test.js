@@ -4,9 +4,10 @@ import { readdirSync, readFileSync, rmSync, writeFileSync } from 'node:fs';
 
 import {
   addExpense,
+  addTrips,
   createTrip,
   getEntitlement,
-  getLastEnteredExpense,
+  listLatestExpenses,
   getNotes,
   getSettings,
   getTrip,
@@ -188,7 +189,7 @@ describe('saving', () => {
 
 describe('restoring', () => {
   test('brings everything to a new phone, past the free limits and without premium', async () => {
-    const { categoryId } = await storage.repository.read(getLastEnteredExpense, sample.sofia);
+    const [{ categoryId }] = await storage.repository.read(listLatestExpenses, sample.sofia);
     for (let amountMinor = 1; amountMinor <= 250; amountMinor++) {
       await storage.repository.write(
         addExpense,
@@ -245,6 +246,16 @@ describe('restoring', () => {
     await restoreFile(fresh, 'testing/fixtures/backup-1.zip');
     expect(await actualView(fresh)).toMatchObject({ trips, categories, times, contents: SAMPLE });
   });
+});
+
+test('adding on a full disk, just after buying Premium, fails for the disk and not for Premium', async () => {
+  const file = await saveToFile(storage);
+  const { repository } = await openTestStorage({ premium: false });
+  const { snapshot } = await pickFile(file);
+  device.onStep = (_kind, label) => (label === 'COMMIT' ? 'full' : undefined);
+  await repository.writeEventually(ENTITLEMENT_WRITE, saveEntitlement, PREMIUM).catch(quiet);
+  const adding = repository.write(addTrips, snapshot, { replacing: [], returning: false });
+  await expect(adding).rejects.toMatchObject({ fault: 'disk-full' });
 });
 
 test('progress rises from 0 to 1 in each direction', async () => {

@@ -1,1 +1,0 @@
-export { useLongWork as useWithProgress } from './use-long-work';

@@ -1,4 +1,0 @@
-export {
-  openStoredFiles as openCoverFiles,
-  type StoredFiles as CoverFiles,
-} from '@/services/stored-files';
