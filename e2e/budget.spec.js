@@ -53,7 +53,8 @@ test('each of the trip’s currencies takes an amount and one tap, and a deleted
 test('three meters fit on the screen, above one currency’s categories at a time', async ({
   app,
 }) => {
-  await startInTrip(app, [THREE_COUNTRIES], { tab: 'Budget' });
+  const budgets = { ...THREE_COUNTRIES.budgets, VND: 8_000_000 };
+  await startInTrip(app, [{ ...THREE_COUNTRIES, budgets }], { tab: 'Budget' });
   await expect(meters(app)).toHaveCount(3);
   await expect(meters(app).last()).toBeInViewport({ ratio: 1 });
   await expect(app.role('group', 'THB by category')).toContainText('Food');

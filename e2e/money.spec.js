@@ -70,7 +70,7 @@ test('a budget is set from an Unbudgeted total, overspent, edited, and deleted w
   await app.tap('Set USD budget');
   await app.field('Amount').fill('140');
   await app.save();
-  await expect(meter).toContainText(/\$100.00 left.*\$40.00 spent of \$140.00USD 28%$/);
+  await expect(meter).toContainText(/\$100.00 left.*USD 28%\$40.00 spent of \$140.00$/);
   await app.expandMeter('USD');
   await expect(meter).toContainText('$25.00 a day for 4 days');
   await expect(app.role('group', 'USD by category')).toContainText('Food$40.00');
@@ -78,7 +78,7 @@ test('a budget is set from an Unbudgeted total, overspent, edited, and deleted w
   await app.tap('Edit USD budget');
   await app.field('Amount').fill('39.99');
   await app.save();
-  await expect(meter).toContainText(/\$0.01 over.*Over budgetUSD 100%/);
+  await expect(meter).toContainText(/\$0.01 over.*USD 100%.*Over budget/);
   await expect(meter).not.toContainText('a day');
 
   await app.tap('Budgets');

@@ -53,22 +53,28 @@ export function MeterCard({ trip, budgeted, leftToday }: Props): ReactElement {
           </Text>
           <Icon name={expanded ? 'chevron-up' : 'chevron-down'} size={18} />
         </View>
-        <Track
-          glides
-          label={name}
-          percent={Number(meter.percent)}
-          colour={meterColour(meter, palette)}
-        />
+        <View style={cramped ? layout.lines : layout.row}>
+          <View style={!cramped && layout.fill}>
+            <Track
+              glides
+              label={name}
+              percent={Number(meter.percent)}
+              colour={meterColour(meter, palette)}
+            />
+          </View>
+          <LevelText
+            kind="tag"
+            level={meter.level}
+            style={styles.percent}
+          >{`${currency} ${meter.percent}%`}</LevelText>
+        </View>
         <View style={layout.spread}>
           <Text kind="meta" style={layout.shrink}>{t`${spent} spent of ${budget}`}</Text>
-          <View style={[layout.wrap, styles.level]}>
-            {warning && (
-              <Text kind="tag" tone={meter.level === 'red' ? 'red' : 'text'}>
-                {warning}
-              </Text>
-            )}
-            <LevelText kind="tag" level={meter.level}>{`${currency} ${meter.percent}%`}</LevelText>
-          </View>
+          {warning && (
+            <Text kind="tag" tone={meter.level === 'red' ? 'red' : 'text'}>
+              {warning}
+            </Text>
+          )}
         </View>
       </Touchable>
       {expanded && <MeterDetails trip={trip} budgeted={budgeted} />}
@@ -78,6 +84,6 @@ export function MeterCard({ trip, budgeted, leftToday }: Props): ReactElement {
 
 const styles = StyleSheet.create({
   card: { paddingVertical: SPACE.inset },
-  summary: { gap: SPACE.snug },
-  level: { alignItems: 'center', flexShrink: 1 },
+  summary: { gap: SPACE.tight },
+  percent: { alignSelf: 'flex-start', flexShrink: 1 },
 });

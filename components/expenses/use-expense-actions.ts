@@ -47,7 +47,8 @@ export function useExpenseActions(trip: TripMoney): ExpenseActions {
         description: left?.words,
         action: {
           label: t`Open`,
-          onPress: () => router.navigate(links.expenseEditor(trip.id, { id })),
+          // Navigating would reuse an editor that has been opened since, and ignore the id.
+          onPress: () => router.push(links.expenseEditor(trip.id, { id })),
         },
       });
     },

@@ -9,7 +9,7 @@ import {
   EXPENSES_PER_PAGE,
   getCategories,
   getExpense,
-  getLastEnteredExpense,
+  listLatestExpenses,
   getLedger,
   listExpenses,
   updateCategory,
@@ -95,7 +95,7 @@ describe('expenses', () => {
     );
     expect(pages.map(({ length }) => length)).toEqual([EXPENSES_PER_PAGE, 2, 0]);
     expect(pages.flat().map(({ id }) => id)).toEqual([latest, ...ids]);
-    expect((await repository.read(getLastEnteredExpense, tripId)).id).toBe(ids[0]);
+    expect((await repository.read(listLatestExpenses, tripId))[0].id).toBe(ids[0]);
   });
 
   test('are filtered by category and currency together', async () => {
