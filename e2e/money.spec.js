@@ -163,6 +163,7 @@ test('expenses are filtered, edited, linked to a plan and deleted', async ({ app
   await app.tap(/Tip/);
   await app.tap('Delete expense');
   await expect(amounts).toHaveText(['€11.00']);
+  await expect(app.page).toHaveURL(/\/expenses\?/);
   await app.page.reload();
   await expect(app.button(/€11.00/)).toContainText('Fado night');
   await expect(amounts).toHaveCount(1);
