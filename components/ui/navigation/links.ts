@@ -28,7 +28,8 @@ export const links = {
   tripEditor: (tripId?: string) => to('/trip-editor', { tripId }),
   itemEditor: (tripId: string, which: { id?: string; day?: Day }) =>
     to('/item-editor', { tripId, ...which }),
-  budgetEditor: (tripId: string, currency?: string) => to('/budget-editor', { tripId, currency }),
+  budgetEditor: (tripId: string, currency?: string, openedBy?: 'card') =>
+    to('/budget-editor', { tripId, currency, openedBy }),
   expenseEditor: (tripId: string, which?: { id?: string; itemId?: string }) =>
     to('/expense-editor', { tripId, ...which }),
   categoryEditor: (id?: string) => to('/category-editor', { id }),
