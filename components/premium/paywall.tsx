@@ -1,7 +1,7 @@
 import { t } from '@lingui/core/macro';
 import { router, useIsFocused } from 'expo-router';
 import { useEffect, useEffectEvent, useState, type ReactElement } from 'react';
-import { StyleSheet, useWindowDimensions, View } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { Button } from '@/components/ui/controls/button';
 import { Icon } from '@/components/ui/display/icon';
@@ -9,7 +9,7 @@ import { Landscape } from '@/components/ui/display/landscape';
 import { useGoBack } from '@/components/ui/navigation/navigation';
 import { Notice } from '@/components/ui/display/notice';
 import { Sheet } from '@/components/ui/navigation/sheet';
-import { layout, RADIUS, SPACE } from '@/components/ui/theme';
+import { layout, RADIUS, SPACE, useShortScreen } from '@/components/ui/theme';
 import { showToast } from '@/components/ui/feedback/toast';
 import { Heading, Text } from '@/components/ui/display/text';
 import { useBusy } from '@/hooks/use-busy';
@@ -26,9 +26,6 @@ import { OfferChoice } from './offer-choice';
 import { perkWords, renewalTerms } from './wording';
 
 type Outcome = 'pending' | 'failed' | 'nothing-to-restore';
-
-const SUNSET = 24;
-const SHORT_SCREEN = 640;
 
 function OutcomeNotice({ outcome }: { outcome: Outcome }): ReactElement {
   switch (outcome) {
@@ -68,7 +65,7 @@ function useCloseOnChange(ownedPeriod: BillingPeriod | null, close: () => void):
 
 export function Paywall(): ReactElement {
   const close = useGoBack();
-  const short = useWindowDimensions().height < SHORT_SCREEN;
+  const short = useShortScreen();
   const cause = usePaywallRequest();
   const { isTestStore, purchase, restore } = useSubscription();
   const { premium, entitlement } = usePremiumStatus();
@@ -103,7 +100,7 @@ export function Paywall(): ReactElement {
       left={<Button label={t`Close`} onPress={close} />}
       banner={outcome && <OutcomeNotice outcome={outcome} />}
     >
-      {!short && <Landscape seed={SUNSET} style={styles.picture} />}
+      {!short && <Landscape scenery="islands" style={styles.picture} />}
       <View style={layout.lines}>
         <Heading kind={short ? 'section' : 'cover'}>{t`Take every trip with you`}</Heading>
         {cause && <Text tone="secondary">{perks[cause].limit}</Text>}

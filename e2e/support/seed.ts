@@ -9,7 +9,8 @@ import type { tripRecord } from '@/libs/records/trip';
 
 import type { PickedFile, Traveller } from './traveller';
 
-// These are the rules' input types, so a new field with a default needs no change here.
+// These are the rules' input types, so a new field with a default needs no change here. Nor does a
+// new table, which is empty after restoring a backup of format 2.
 type Tables = {
   trips: z.input<typeof tripRecord>[];
   items: z.input<typeof itemRecord>[];

@@ -5,7 +5,6 @@ import {
   EXPENSES_PER_PAGE,
   getCategories,
   getEntitlement,
-  getLastEnteredExpense,
   getLedger,
   getSettings,
   getSnapshot,
@@ -13,6 +12,7 @@ import {
   getTripDraft,
   listExpenses,
   listItems,
+  listLatestExpenses,
   listScheduledReminders,
   listTrips,
 } from '@/db';
@@ -147,7 +147,7 @@ async function readTrip({ repository, covers }: Storage, id: string, categories:
       category: categories.find((each) => each.id === categoryId)?.name,
       item: itemId && items.find((each) => each.id === itemId)?.title,
     })),
-    lastEntered: (await repository.read(getLastEnteredExpense, id))?.description ?? null,
+    lastEntered: (await repository.read(listLatestExpenses, id))[0]?.description ?? null,
     spent: Object.fromEntries(
       totals.filter(({ minor }) => minor > 0n).map((each) => [each.currency, Number(each.minor)]),
     ),

@@ -36,6 +36,8 @@ test.each([
   ['long-line', `DTEND;A=b${':20270302'.repeat(10_000)}x`],
   ['too-large', 'A:b\n'.repeat(10_001)],
   ['too-large', `ATTACH:${'A'.repeat(5_000_000)}`],
+  ['too-large', `DESCRIPTION:${'a\n'.repeat(10_001)}`],
+  ['damaged', `${'BEG\n IN:X\n'.repeat(11)}${'EN\n D:X\n'.repeat(11)}`],
   ['damaged', 'DURATION:P999999W'],
 ])('an event past a limit is left out as %s, and the rest is read (%#)', (problem, line) => {
   expect(outcomeOf(calendarOf([START, line], [START, 'SUMMARY:Fine']))).toEqual(['Fine', problem]);
@@ -44,6 +46,13 @@ test.each([
 test('a search for a fifth Monday that never comes is stopped', () => {
   const rule = 'RRULE:FREQ=MONTHLY;INTERVAL=24;BYDAY=5MO';
   expect(outcomeOf(calendarOf(['DTSTART:20250201T090000', rule]))).toEqual(['repeats-too-often']);
+});
+
+test('a birthday with no year is followed, but not a sparse rule over centuries', () => {
+  const since = (year, rule) =>
+    calendarOf(['SUMMARY:Fine', `DTSTART:${year}0302`, `RRULE:${rule}`]);
+  expect(outcomeOf(since(1604, 'FREQ=YEARLY'))).toEqual(['Fine']);
+  expect(outcomeOf(since(1000, 'FREQ=DAILY;INTERVAL=1000').repeat(30))).toBe('too-many-repeats');
 });
 
 test('a large attachment, and a zone with a senseless rule, cost nothing', () => {

@@ -5,6 +5,7 @@ import {
   MAX_EVENT_LENGTH,
   MAX_EVENT_LINES,
   MAX_LINE_LENGTH,
+  MAX_NESTING,
   MAX_PARAMETERS_LENGTH,
 } from './limits';
 
@@ -19,11 +20,14 @@ const DATES = /^(;.*?)?: *(\d{4}-?\d\d-?\d\d[\dTZ:.,+ -]*)$/i;
 const FREE_TEXT = /^(DESCRIPTION|LOCATION)$/;
 const PROSE = /^([A-Z][a-z]+: |https?:)/;
 
+const isFold = (first?: string): boolean => first === ' ' || first === '\t';
+
 /** Joins folded and broken lines. Returns null if there are too many. */
 function unfold(text: string): Line[] | null {
   const lines: Line[] = [];
   let previous = '';
   let breaks = 0;
+  let count = 0;
   for (let start = 0, end = 0; start < text.length; start = end + 1) {
     end = text.indexOf('\n', start);
     if (end === -1) end = text.length;
@@ -31,9 +35,13 @@ function unfold(text: string): Line[] | null {
     const line = lines.at(-1);
     breaks += 1;
     if (row === '') continue;
-    const isFolded = /^[ \t]/.test(row);
+    const isFolded = isFold(row[0]);
+    if (!isFolded && ++count > MAX_EVENT_LINES) return null;
     // A fold may come within the name or the parameters.
-    const head = isFolded ? '' : text.slice(start, start + 200).replace(/\n[ \t]/g, '');
+    const head =
+      !isFolded && isFold(text[end + 1])
+        ? text.slice(start, start + 200).replace(/\n[ \t]/g, '')
+        : row.slice(0, 200);
     const name = NAME.exec(head)?.[0].toUpperCase();
     // Quoted-printable ends a line with "=" to go on in the next, but a fold can also split "=C3".
     if (line?.printable && previous.endsWith('=') && !/^[ \t][\dA-F]{2}/.test(row)) {
@@ -44,7 +52,7 @@ function unfold(text: string): Line[] | null {
       line.text += '\\n'.repeat(Math.min(breaks, 2)) + row;
     } else {
       const printable = /^[^:\n]*QUOTED-PRINTABLE/i.test(head);
-      if (lines.push({ name: name ?? '', text: row, printable }) > MAX_EVENT_LINES) return null;
+      lines.push({ name: name ?? '', text: row, printable });
     }
     previous = row;
     breaks = 0;
@@ -89,7 +97,11 @@ export function cleanLines(component: string): string[] | EventProblem {
   const lines = component.length <= MAX_EVENT_LENGTH && unfold(component);
   if (!lines) return 'too-large';
   const cleaned: string[] = [];
+  let depth = 0;
   for (const line of lines.filter(({ name }) => USED.test(name))) {
+    // The file's own check does not see a BEGIN that is folded.
+    depth += Number(line.name === 'BEGIN') - Number(line.name === 'END');
+    if (depth > MAX_NESTING) return 'damaged';
     const text = line.text.trimEnd();
     const start = text.length <= MAX_LINE_LENGTH ? valueStart(text) : null;
     if (start === null) return 'long-line';

@@ -5,7 +5,8 @@ import { memoByKey } from '@/libs/memo';
 import { rowKey } from '@/libs/places/place-key';
 import { countriesOf } from '@/libs/places/places';
 import type { Destination } from '@/libs/records';
-import { isDated, placesOn } from '@/libs/trips/route';
+import { isDated } from '@/libs/records/stay-dates';
+import { placesOn } from '@/libs/trips/route';
 
 import type { Side } from './event-plan';
 

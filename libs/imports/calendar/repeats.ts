@@ -22,6 +22,13 @@ type Expansion = {
 const clockOf = ({ year, month, day, hour, minute, second }: ICAL.Time): number =>
   Date.UTC(year, month - 1, day, hour, minute, second);
 
+// ical.js also steps through the days between the dates that it tests, so a long span counts too.
+const DAYS_PER_DATE = 20;
+
+/** It costs one step a year. Apple dates a birthday with no year from 1604. */
+const isAnniversary = (rule: Rule): boolean =>
+  rule.freq === 'YEARLY' && !['byday', 'byyearday', 'byweekno'].some((part) => part in rule);
+
 function ruleProblem(rule: Rule): EventProblem | null {
   if (rule.freq === 'SECONDLY' || rule.freq === 'MINUTELY') return 'repeats-too-often';
   if ((rule.interval ?? 1) > MAX_INTERVAL) return 'long-interval';
@@ -67,15 +74,17 @@ export function startsOf(
 
   const clocks = new Set([start.clock, ...stampsOf(event, 'rdate').map(toLocal)]);
   let tested = clocks.size;
-  function onDate(): void {
-    tested += 1;
+  function onDate(count = 1): void {
+    tested += count;
     if (tested > MAX_SERIES_DATES) throw new RangeError('repeats-too-often');
   }
   try {
     for (const rule of rules) {
       const until = readStamp(rule.until, null);
       const end = until ? toLocal(until) + (until.allDay ? DAY_MS - 1 : 0) : horizon;
-      for (const clock of expand(rule, start, Math.min(end, horizon), onDate)) clocks.add(clock);
+      const last = Math.min(end, horizon);
+      if (!isAnniversary(rule)) onDate(Math.max(0, last - start.clock) / DAY_MS / DAYS_PER_DATE);
+      for (const clock of expand(rule, start, last, onDate)) clocks.add(clock);
     }
   } catch {
     return tested > MAX_SERIES_DATES ? 'repeats-too-often' : 'damaged';
