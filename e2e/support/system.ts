@@ -95,7 +95,7 @@ export async function coverFiles(app: Traveller): Promise<Buffer[]> {
     .map(([, bytes]) => bytes);
 }
 
-/** Closes the app, and puts `bytes` in its database's place. Its spare is emptied, unless it is kept. */
+/** Closes the app, and puts `bytes` in its database's place. Its spare and journal are removed, unless they are kept. */
 export async function replaceDatabase(
   { page }: Traveller,
   bytes: Uint8Array,
@@ -106,11 +106,12 @@ export async function replaceDatabase(
     async ([content, keepsSpare]) => {
       // expo-sqlite gives its files random names, and keeps the real one in a header of this size.
       const HEADER = 4096;
-      const pool = await (await navigator.storage.getDirectory()).getDirectoryHandle('expo-sqlite');
+      const root = await navigator.storage.getDirectory();
+      const pool = await root.getDirectoryHandle('expo-sqlite');
       for (const handle of await Array.fromAsync(pool.values())) {
         if (handle.kind !== 'file') continue;
         const name = await (await handle.getFile()).slice(0, 100).text();
-        if (!name.includes('.db') || (name.includes('.spare') && keepsSpare)) continue;
+        if (!name.includes('.db')) continue;
         // The closed page's worker lets go of its files a moment later.
         let file;
         while (!file)
@@ -120,6 +121,7 @@ export async function replaceDatabase(
           await file.write({ type: 'write', position: HEADER, data: content });
         await file.close();
       }
+      if (!keepsSpare) await root.removeEntry('repair', { recursive: true }).catch(() => null);
     },
     [new Uint8Array(bytes), keepSpare] as const,
   );

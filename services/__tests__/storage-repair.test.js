@@ -190,6 +190,13 @@ describe('with a spare', () => {
     expect(await listSetAside()).toEqual([]);
   });
 
+  test('a repair says that the disk is full, even if SQLite calls it an I/O error', async () => {
+    spoil(['settings']);
+    device.onStep = (_kind, label) =>
+      label === 'COMMIT' ? 'io' : label.startsWith('write') ? 'full' : undefined;
+    await expect(repairStorage()).rejects.toMatchObject({ fault: 'disk-full' });
+  });
+
   test('a repair under the running app keeps the storage open, and writes what was waiting', async () => {
     const pages = pagesOf(databasePath(), 'trip');
     const storage = await openStorage();

@@ -2,13 +2,19 @@
 // folder under `started/` is the single step that puts it in use.
 import { rebuildDatabase, safetyCopyOf } from '@/db';
 import type { PlaceholderNames, RepairSources, Repository } from '@/db';
-import { withAppErrors } from '@/libs/app-error';
+import { withAppErrors, type AppError } from '@/libs/app-error';
 import { createListeners } from '@/libs/listeners';
 import type { RepairOutcome } from '@/libs/repair/outcome';
 import { files } from '@/services/files';
 
 import { copyWriter, readCopy, readValue, removeCopy, writeValue } from './copy-files';
-import { listDatabases, moveOutOfPool, readDatabase, removeDatabases } from './database-files';
+import {
+  listDatabases,
+  moveOutOfPool,
+  readDatabase,
+  removeDatabases,
+  sizeOf,
+} from './database-files';
 import { databaseName, isOldSpare, numberOf, outcomeFile, startedFolder } from './names';
 import { readNumbers } from './numbers';
 import type { Spare } from './spare';
@@ -21,6 +27,9 @@ export type Repairs = {
   /** Listens for damage that any call meets, and for each repair that is not silent. */
   onDamage(listener: (event: DamageEvent) => void): () => void;
 };
+
+/** In bytes, what an empty database and its log take. */
+const SMALLEST_REBUILD = 512 * 1024;
 
 let placeholderNames: PlaceholderNames = { trip: '?', category: '?' };
 
@@ -41,8 +50,22 @@ export async function readRepairSources(number: number): Promise<RepairSources> 
   };
 }
 
+/** SQLite can report a full disk as any I/O error, so a trial write finds out whether it is one. */
+async function throwIfDiskFull(number: number): Promise<void> {
+  const size = Math.max(SMALLEST_REBUILD, await sizeOf(databaseName(number)));
+  const trial = outcomeFile(number + 1);
+  await files.write(trial, new Uint8Array(size)).finally(() => removeCopy(number + 1));
+}
+
+function replaceDamaged(number: number): Promise<string> {
+  return withAppErrors(() => rebuildAsNext(number)).catch(async (error: AppError) => {
+    if (error.fault === 'failed') await throwIfDiskFull(number);
+    throw error;
+  });
+}
+
 /** Returns the name of the database that is now in use. */
-async function replaceDamaged(number: number): Promise<string> {
+async function rebuildAsNext(number: number): Promise<string> {
   const next = number + 1;
   // An interrupted repair can have left files that take the room which this one needs.
   await removeDatabases((name) => numberOf(name) > number);

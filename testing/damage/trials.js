@@ -15,7 +15,7 @@ import { openRepairing, startRepairing } from '@/testing/start';
 import { device, quitApp, removeDevices } from '@/testing/storage';
 
 import { backupFile, fillDevice } from './filled-device';
-import { copyFile, cutShort, flipBit, pageCount, spoilPage } from './harm';
+import { copyFile, cutShort, flipBit, pageCount, pagesOf, spoilPage } from './harm';
 
 const FILES = {
   database: () => databasePath(),
@@ -27,6 +27,7 @@ const FILES = {
 const FLIPS = { database: 600, log: 150, spare: 100, journal: 130, head: 20 };
 const CUTS_PER_FILE = 8;
 const PAIRS = 200;
+const INDEX_TRIALS = 40;
 const WAYS_OUT_EVERY = 10;
 
 function insist(condition, otherwise) {
@@ -70,6 +71,16 @@ function everyTrial(pages, dice) {
     ...times(100, (bit) =>
       one(`header flipped`, (own) => flipBit(databasePath(), 8 * bit + own.below(8))),
     ),
+    // Only the damaged file itself holds these rows.
+    ...times(INDEX_TRIALS, () => ({
+      name: 'spare gone and an index ruined',
+      harms: [
+        remove('spare'),
+        (own) => spoilPage(databasePath(), own.pick(pagesOf(databasePath(), 'expense_totals'))),
+      ],
+      log: false,
+      exact: true,
+    })),
     ...times(PAIRS, () => {
       const first = dice.pick(['database', 'database', 'log']);
       const pair = [first, dice.pick(names.filter((file) => file !== first))];
@@ -122,7 +133,9 @@ async function damageRepeatedly({ seed, part, share, shares, ignoreJournal }) {
   while (trials.length > part) trials.splice(dice.below(trials.length), 1);
 
   const total = { damaged: 0, recovered: 0, lost: 0, repairs: 0 };
-  for (const { name, harms, log, number } of trials.filter((_, at) => at % shares === share)) {
+  for (const { name, harms, log, exact, number } of trials.filter(
+    (_, at) => at % shares === share,
+  )) {
     const { install, atEnd } = phones[log];
     async function onDamagedPhone(work) {
       install();
@@ -145,7 +158,7 @@ async function damageRepeatedly({ seed, part, share, shares, ignoreJournal }) {
         const saved = storedRows();
         const warned = outcome !== null && !outcome.verified;
         if (outcome) total.repairs++;
-        lost = harms.length > 1 && warned ? 0 : countDifferences(atEnd, saved);
+        lost = harms.length > 1 && warned && !exact ? 0 : countDifferences(atEnd, saved);
         insist(lost === 0, `${lost} rows differ.`);
         if (harms.length === 1) insist(!warned, 'The repair was not verified.');
         if (!warned)
