@@ -1,5 +1,7 @@
 import { readFileSync } from 'node:fs';
 
+import writeXlsxFile from 'write-excel-file/node';
+
 import { expect, test } from './support/phone';
 import { startInTrip } from './support/seed';
 
@@ -28,12 +30,12 @@ test('a spreadsheet comes in once, and its export adds nothing when it comes bac
 }) => {
   await startInTrip(app, [ASIA]);
   await openFiles(app);
-  const workbook = { name: 'costs.csv', mimeType: 'text/csv', buffer: Buffer.from('PK\x03\x04') };
-  await app.pickFile(/^Expenses from a CSV file/, workbook);
-  await expect(app.dialog.last()).toContainText('workbook');
+  const pdf = { name: 'costs.csv', mimeType: 'text/csv', buffer: Buffer.from('%PDF-1.7') };
+  await app.pickFile(/^Expenses from a spreadsheet/, pdf);
+  await expect(app.dialog.last()).toContainText('This is a PDF');
   await app.answer('OK');
 
-  await app.pickFile(/^Expenses from a CSV file/, sample('travelspend.csv'));
+  await app.pickFile(/^Expenses from a spreadsheet/, sample('travelspend.csv'));
   await expect(app.text('1 new category: Accommodation')).toBeVisible();
   await expect(app.text('Income, not spending')).toBeVisible();
   await app.tap('Add 1');
@@ -42,9 +44,76 @@ test('a spreadsheet comes in once, and its export adds nothing when it comes bac
   await openFiles(app);
   const exported = await download(app, /^Expenses as CSV/);
   expect(exported.buffer.toString()).toContain('2027-03-04,1400.00,CZK,,Accommodation,Hostel');
-  await app.pickFile(/^Expenses from a CSV file/, exported);
+  await app.pickFile(/^Expenses from a spreadsheet/, exported);
   await expect(app.role('checkbox', /Hostel.*Already in the trip/)).not.toBeChecked();
   await expect(app.button('Add')).toBeDisabled();
+});
+
+const csvFile = (...rows) => ({
+  name: 'card.csv',
+  mimeType: 'text/csv',
+  buffer: Buffer.from(rows.join('\n')),
+});
+
+test('rows are corrected and refunds placed, and those choices outlast a new currency', async ({
+  app,
+}) => {
+  await startInTrip(app, [ASIA]);
+  await openFiles(app);
+  await app.pickFile(
+    /^Expenses from a spreadsheet/,
+    csvFile(
+      'Date,Description,Amount',
+      '2027-03-02,Hotel,300',
+      '2027-03-02,Gift,20',
+      '2027-03-03,Boat,ask Ana',
+      '2027-03-04,Refund from the agency,-50',
+    ),
+  );
+  await app.role('checkbox', /^Gift/).click();
+  await app.role('checkbox', /^Boat.*cannot be read/).click();
+  await app.tap('Done');
+  await expect(app.dialog.getByRole('alert')).toContainText('Enter an amount');
+  await app.dialog.getByRole('textbox', { name: 'Amount' }).fill('9');
+  await app.tap('Done');
+  await expect(app.text('€309.00')).toBeVisible();
+
+  await app.tap('Choose the expense');
+  await app.tap(/^Refund of/);
+  await app.dialog
+    .last()
+    .getByRole('radio', { name: /^Hotel/ })
+    .click();
+  await expect(app.button('Refund of: Hotel')).toBeVisible();
+  await app.tap('Done');
+  await expect(app.text('€259.00')).toBeVisible();
+
+  await app.tap(/^Currency/);
+  await app.dialog.getByRole('textbox').fill('GBP');
+  await app.pickOption(/GBP/);
+  await expect(app.text('£250.00')).toBeVisible();
+  await expect(app.role('checkbox', /^Gift/)).not.toBeChecked();
+  await app.tap('Add 2');
+  await expect(toast(app, '2 expenses added')).toBeVisible();
+});
+
+test('a workbook’s refund updates the expense that the trip has', async ({ app }) => {
+  const expenses = [{ amountMinor: 10_000, currency: 'EUR', description: 'Bike hire' }];
+  await startInTrip(app, [{ ...ASIA, expenses }]);
+  await openFiles(app);
+  const buffer = await writeXlsxFile([
+    ['Date', 'Item', 'Cost'],
+    ['2027-03-05', 'Bike hire refund', -40],
+  ]).toBuffer();
+  await app.pickFile(/^Expenses from a spreadsheet/, {
+    name: 'costs.xlsx',
+    mimeType: 'application/zip',
+    buffer,
+  });
+  await expect(app.role('checkbox', /Refund of “Bike hire”/)).toBeChecked();
+  await app.tap('Update 1');
+  await expect(toast(app, '1 refund updated')).toBeVisible();
+  await expect(app.text(/€60\.00/).first()).toBeVisible();
 });
 
 test('a companion adds the trip beside their own, without its expenses', async ({
@@ -77,7 +146,7 @@ test('a long import shows its progress, and Cancel adds nothing', async ({ app }
   const buffer = Buffer.from(`Date,Description,Amount\n${rows.join('')}`);
   await startInTrip(app, [ASIA], { premium: true });
   await openFiles(app);
-  await app.pickFile(/^Expenses from a CSV file/, {
+  await app.pickFile(/^Expenses from a spreadsheet/, {
     name: 'long.csv',
     mimeType: 'text/csv',
     buffer,

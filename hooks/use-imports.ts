@@ -1,8 +1,8 @@
 import { useQuery, type UseQueryResult } from '@tanstack/react-query';
 
-import { importExpenses, listExpenseKeys } from '@/db';
+import { importExpenses, listStoredExpenses } from '@/db';
 import { checkFileSize } from '@/libs/imports/file-text';
-import type { OfferedExpense } from '@/libs/imports/offers';
+import type { ExpenseChanges, StoredExpense } from '@/libs/imports/expenses/outcome';
 import { pickFile } from '@/services/file-transfer';
 
 import { useRepository } from './app-context';
@@ -24,11 +24,11 @@ export async function pickBytes(): Promise<{ name: string; bytes: Uint8Array } |
 }
 
 /** What the trip holds as a preview opens. It is not read again when the preview adds to it. */
-export function useStoredKeys(tripId: string): UseQueryResult<string[]> {
+export function useStoredExpenses(tripId: string): UseQueryResult<StoredExpense[]> {
   const { read } = useRepository();
   return useQuery({
-    queryKey: ['stored-keys', tripId],
-    queryFn: () => read(listExpenseKeys, tripId),
+    queryKey: ['stored-expenses', tripId],
+    queryFn: () => read(listStoredExpenses, tripId),
     gcTime: 0,
   });
 }
@@ -38,9 +38,9 @@ export type Imported = { undo(): Promise<unknown> } | null;
 
 export function useImportExpenses(
   tripId: string,
-): (expenses: OfferedExpense[]) => Promise<Imported> {
+  progressLabel: string,
+): (changes: ExpenseChanges) => Promise<Imported> {
   const write = useUndoableWrite(importExpenses);
   const longWork = useLongWork();
-  return (expenses) =>
-    longWork('Adding expenses', (onProgress) => write(tripId, expenses, onProgress));
+  return (changes) => longWork(progressLabel, (onProgress) => write(tripId, changes, onProgress));
 }

@@ -35,7 +35,7 @@ const openFiles = (options) =>
 async function pickExpenses(contents) {
   device.pickedFile = onDevice('outside', 'costs.csv');
   writeFileSync(device.pickedFile, contents);
-  await tap(/^Expenses from a CSV file/);
+  await tap(/^Expenses from a spreadsheet/);
 }
 
 test('an import asks what it cannot tell, keeps to the free limit, and outlasts a full disk', async () => {
@@ -69,6 +69,7 @@ test('the itinerary reaches the share sheet only when asked, and leaves no copy'
   expect(sent).toEqual([]);
   await tap('Send to another app');
   await waitFor(() => expect(sent).toEqual([expect.stringContaining('SUMMARY:Tram 28')]));
+  await act(async () => jest.advanceTimersByTime(5 * 60_000));
   expect(cachedFiles()).toEqual([]);
 
   await tap(/^Itinerary as text/);

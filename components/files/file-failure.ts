@@ -61,8 +61,8 @@ function explainFileProblem(problem: FileProblem): string {
       return t`This file has no columns. It needs at least a date and an amount in each row.`;
     case 'bad-workbook':
       return t`This workbook is damaged. Save or download it again.`;
-    case 'large-workbook':
-      return t`This workbook holds too much to read. Copy the expenses to a new workbook, or save them as “CSV UTF-8”.`;
+    case 'too-many-cells':
+      return t`This file has too many cells to read. Copy just the expenses to a new sheet, and choose that.`;
     case 'open-quote':
       return t`Row ${row} has a quotation mark that is not closed. Correct it, or export the file again.`;
     case 'long-cell':

@@ -1,32 +1,41 @@
-import type { ReactElement } from 'react';
-import { View } from 'react-native';
+import { plural, t } from '@lingui/core/macro';
+import { useState, type ReactElement } from 'react';
+import { StyleSheet, View } from 'react-native';
 
+import { Button } from '@/components/ui/controls/button';
 import { LoadedOnce } from '@/components/ui/display/loaded';
-import { Notice } from '@/components/ui/display/notice';
-import { Text } from '@/components/ui/display/text';
+import { Heading, Text } from '@/components/ui/display/text';
+import { links } from '@/components/ui/navigation/links';
 import { layout } from '@/components/ui/theme';
 import { useCategories } from '@/hooks/use-categories';
-import { useRegion } from '@/hooks/use-clock';
-import { useImportExpenses, useStoredKeys } from '@/hooks/use-imports';
-import { usePremium } from '@/hooks/use-premium';
-import { dateLabel } from '@/libs/days/day-labels';
-import { isTripDay, type TripDates } from '@/libs/days/days';
-import { netAmount } from '@/libs/expenses/expenses';
-import { sumByCurrency, totalsLabel } from '@/libs/expenses/totals';
-import type { ExpenseReading } from '@/libs/imports/expenses/read-expenses';
+import { useImportExpenses, useStoredExpenses } from '@/hooks/use-imports';
+import type { TripDates } from '@/libs/days/days';
 import { MAX_NEW_CATEGORIES, newCategoriesOf } from '@/libs/imports/expenses/categories';
-import { alreadyThere, expenseKey, type OfferedExpense } from '@/libs/imports/offers';
-import { formatAmount } from '@/libs/money/format-amount';
-import { money, moneyOf } from '@/libs/money/money';
-import { FREE_EXPENSES, mayAdd } from '@/libs/premium/premium';
+import { outcomeOf } from '@/libs/imports/expenses/outcome';
+import type {
+  Line,
+  RowChoice,
+  RowChoices,
+  StoredExpense,
+  Use,
+} from '@/libs/imports/expenses/outcome';
+import type { ExpenseReading } from '@/libs/imports/expenses/read-expenses';
+import {
+  currentUse,
+  isTicked,
+  likelyUse,
+  toggled,
+  withAllTicked,
+} from '@/libs/imports/expenses/row-choices';
 import type { Category } from '@/libs/records';
-import { countOf } from '@/libs/text/text';
 
-import { ImportPreview } from './import-preview';
-import type { RowWords } from './preview-rows';
+import { ExpenseLine } from './expense-line';
+import { ExpenseSummary } from './expense-summary';
+import { PreviewScreen } from './preview-screen';
 import { ReadingChoices, type ExpenseChoices } from './reading-choices';
+import { RowQuestion } from './row-question';
+import { RowSheet } from './row-sheet';
 import { useReading, type OpenFile } from './use-reading';
-import { useTicks } from './use-ticks';
 
 export type ExpenseFile = OpenFile<ExpenseChoices, ExpenseReading>;
 
@@ -38,105 +47,125 @@ type Props = {
   onAdded(): void;
 };
 
+function addedMessage(added: number, updated: number): string {
+  if (updated === 0) return plural(added, { one: '# expense added', other: '# expenses added' });
+  if (added === 0) return plural(updated, { one: '# refund updated', other: '# refunds updated' });
+  const changed = added + updated;
+  return plural(changed, {
+    one: '# expense added or updated',
+    other: '# expenses added or updated',
+  });
+}
+
 function Expenses({
   trip,
   currencies,
   file,
-  storedKeys,
+  stored,
   categories,
   ...frame
-}: Props & { storedKeys: string[]; categories: Category[] }): ReactElement {
-  const { locale } = useRegion();
-  const premium = usePremium();
-  const importExpenses = useImportExpenses(trip.id);
+}: Props & { stored: StoredExpense[]; categories: Category[] }): ReactElement {
+  const importExpenses = useImportExpenses(trip.id, t`Adding expenses`);
   const [{ name, choices, reading }, choose] = useReading(file);
-  const { expenses } = reading;
-  const there = alreadyThere(expenses.map(expenseKey), storedKeys);
-  const ticks = useTicks(
-    there.map((isThere) => !isThere),
-    reading,
-  );
-  const chosen = expenses.filter((_, index) => ticks.ticked[index]);
-  const newCategories = newCategoriesOf(chosen, categories);
-  const tooManyCategories = newCategories.length > MAX_NEW_CATEGORIES;
-  const room = Math.max(0, FREE_EXPENSES - storedKeys.length);
+  const [rowChoices, setRowChoices] = useState<RowChoices>({});
+  const [editing, setEditing] = useState<{ line: Line; startsAs: Use } | null>(null);
+  const outcome = outcomeOf(reading.entries, stored, rowChoices);
+  const { lines, expenses, refunds } = outcome;
+  const newCategories = newCategoriesOf(expenses, categories);
+  const asking = lines.filter(({ asks }) => asks);
+  const [asked] = asking;
+  const ticked = lines.filter(isTicked).length;
+  const updated = refunds.length;
 
-  function describe(index: number): RowWords {
-    const expense = expenses[index] as OfferedExpense;
-    const { description, category, date, refundedMinor, currency } = expense;
-    const refund =
-      refundedMinor > 0 && `${formatAmount(money(refundedMinor, currency), locale)} refunded`;
-    const outside = !isTripDay(trip, date) && 'outside trip dates';
-    return {
-      title: description || category,
-      value: formatAmount(moneyOf(expense), locale),
-      detail: [dateLabel(date, locale), description && category, refund, outside]
-        .filter(Boolean)
-        .join(' · '),
-      remarks: [
-        there[index] && 'Already in the trip',
-        expense.shortened && 'Its text is cut to fit',
-      ],
-    };
+  const chooseFor = ({ entry: { id } }: Line, choice: RowChoice): void =>
+    setRowChoices((all) => ({ ...all, [id]: { ...all[id], ...choice } }));
+
+  function toggle(line: Line): void {
+    const choice = toggled(line, rowChoices[line.entry.id]);
+    if (choice) chooseFor(line, choice);
+    else setEditing({ line, startsAs: likelyUse(line.entry) });
   }
 
   return (
-    <ImportPreview
-      fullScreen
-      title="Add expenses"
-      tripId={trip.id}
-      noun="expense"
-      ticks={ticks}
-      describe={describe}
-      leftOut={reading.leftOut}
-      held={tooManyCategories}
-      add={() => importExpenses(chosen)}
-      {...frame}
-    >
-      <Text kind="meta">{name}</Text>
-      <ReadingChoices
-        reading={reading}
-        currency={choices.currency}
-        currencies={currencies}
-        choose={choose}
-      />
-      {chosen.length > 0 && (
-        <View style={layout.lines}>
-          <Text kind="label">To be added</Text>
-          <Text kind="strong">{totalsLabel(sumByCurrency(chosen.map(netAmount)), locale)}</Text>
-          {newCategories.length > 0 && !tooManyCategories && (
-            <Text kind="meta">
-              {countOf(newCategories.length, 'new category', 'new categories')}:{' '}
-              {newCategories.join(', ')}
-            </Text>
-          )}
-        </View>
-      )}
-      {tooManyCategories && (
-        <Notice
-          alarming
-          title={`This would make ${newCategories.length} categories`}
-          detail={`One file can add ${MAX_NEW_CATEGORIES}. Under Columns, check which one holds the category.`}
+    <>
+      <PreviewScreen
+        {...frame}
+        fullScreen
+        title={t`Add expenses`}
+        destination={links.tripBudget(trip.id)}
+        count={expenses.length || updated}
+        actionLabel={expenses.length === 0 && updated > 0 ? t`Update ${updated}` : undefined}
+        blocked={newCategories.length > MAX_NEW_CATEGORIES}
+        addedMessage={addedMessage(expenses.length, updated)}
+        add={() => importExpenses({ expenses, refunds })}
+        entries={lines}
+        renderEntry={(line) => (
+          <ExpenseLine
+            line={line}
+            trip={trip}
+            onToggle={() => toggle(line)}
+            onEdit={() => setEditing({ line, startsAs: currentUse(line) })}
+          />
+        )}
+      >
+        <Text kind="meta">{name}</Text>
+        {!reading.question && (
+          <ExpenseSummary
+            outcome={outcome}
+            ownTotals={reading.ownTotals}
+            newCategories={newCategories}
+            storedCount={stored.length}
+          />
+        )}
+        {asked && (
+          <RowQuestion
+            line={asked}
+            more={asking.length - 1}
+            onAnswer={(choice) => chooseFor(asked, choice)}
+            onFindPurchase={() => setEditing({ line: asked, startsAs: 'refund' })}
+          />
+        )}
+        <ReadingChoices
+          reading={reading}
+          choices={choices}
+          currencies={currencies}
+          choose={choose}
+        />
+        {lines.length > 0 && (
+          <View style={layout.spread}>
+            <Heading style={layout.shrink}>
+              {plural(lines.length, { one: `${ticked} of # row`, other: `${ticked} of # rows` })}
+            </Heading>
+            <Button
+              label={ticked > 0 ? t`Untick all` : t`Tick all`}
+              onPress={() => setRowChoices(withAllTicked(ticked === 0, lines, rowChoices))}
+              style={styles.tickAll}
+            />
+          </View>
+        )}
+      </PreviewScreen>
+      {editing && (
+        <RowSheet
+          {...editing}
+          purchases={outcome.purchases}
+          trip={trip}
+          currencies={[choices.currency, ...currencies]}
+          onClosed={(choice) => {
+            setEditing(null);
+            if (choice) chooseFor(editing.line, choice);
+          }}
         />
       )}
-      {chosen.length > 0 && !mayAdd('expenses', premium, storedKeys.length + chosen.length - 1) && (
-        <Notice
-          title={
-            room > 0
-              ? `This trip has room for ${countOf(room, 'more expense')}`
-              : 'This trip’s free expenses are used'
-          }
-          detail={`${room > 0 ? 'Untick some, or tap' : 'Tap'} Add to see Premium, which has no limit.`}
-        />
-      )}
-    </ImportPreview>
+    </>
   );
 }
 
 export function ExpensePreview(props: Props): ReactElement {
   return (
-    <LoadedOnce from={[useStoredKeys(props.trip.id), useCategories()]}>
-      {(keys, categories) => <Expenses {...props} storedKeys={keys} categories={categories} />}
+    <LoadedOnce from={[useStoredExpenses(props.trip.id), useCategories()]}>
+      {(stored, categories) => <Expenses {...props} stored={stored} categories={categories} />}
     </LoadedOnce>
   );
 }
+
+const styles = StyleSheet.create({ tickAll: { paddingHorizontal: 0 } });

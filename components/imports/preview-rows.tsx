@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 
@@ -7,7 +8,6 @@ import { Touchable } from '@/components/ui/controls/touchable';
 import { Icon } from '@/components/ui/display/icon';
 import { Text } from '@/components/ui/display/text';
 import { layout, SPACE, themed, useCramped } from '@/components/ui/theme';
-import type { LeftOut } from '@/libs/imports/offers';
 
 export type RowWords = {
   title: string;
@@ -59,12 +59,14 @@ export function OfferedRow({
         </View>
         {!cramped && amount}
       </Touchable>
-      {onEdit && <IconButton label={`Edit ${title}`} icon="edit-2" onPress={onEdit} />}
+      {onEdit && <IconButton label={t`Edit ${title}`} icon="edit-2" onPress={onEdit} />}
     </View>
   );
 }
 
-export function LeftOutRow({ place, text, cause }: LeftOut): ReactElement {
+type LeftOutProps = { place: string; text: string; cause: string };
+
+export function LeftOutRow({ place, text, cause }: LeftOutProps): ReactElement {
   const styles = useStyles();
   return (
     <View accessible style={[styles.row, styles.divided]}>

@@ -8,12 +8,12 @@ import { loadFileFormats, pickBytes } from '@/hooks/use-imports';
 import { useLongWork } from '@/hooks/use-long-work';
 import { calendarText } from '@/libs/imports/calendar/calendar-text';
 import type { FileKind } from '@/libs/imports/file-refusal';
-import { fileText } from '@/libs/imports/file-text';
 import type { Trip } from '@/libs/records';
 import { finishWithProgress } from '@/libs/steps';
 
 import type { CalendarFile } from './calendar-preview';
 import type { ExpenseFile } from './expense-preview';
+import { describeFee } from './expense-words';
 import { eventWords } from './plan-words';
 import { readingLabel, type OpenFile } from './use-reading';
 
@@ -31,7 +31,7 @@ export function useOpenFile(
     const picked = await pickBytes();
     if (!picked) return null;
     const { name, bytes } = picked;
-    const { readCalendar, readExpenses, readTable } = await loadFileFormats();
+    const { openSheets, readCalendar, readExpenses } = await loadFileFormats();
     return longWork(readingLabel(), async (onProgress): Promise<OpenedFile> => {
       async function readWith<C, R>(
         choices: C,
@@ -50,11 +50,11 @@ export function useOpenFile(
         const read: CalendarFile['read'] = (zones) => readCalendar(text, options, zones);
         return { calendar: await readWith({ start: null, end: null }, read) };
       }
-      const table = readTable(fileText(bytes, kind), trip);
+      const sheets = await openSheets(bytes, trip);
       const read: ExpenseFile['read'] = (choices) =>
         readExpenses(
-          table,
-          { trip, locale, currencies: [choices.currency, ...currencies] },
+          sheets,
+          { trip, locale, describeFee, currencies: [choices.currency, ...currencies] },
           choices,
         );
       return { expenses: await readWith({ currency: trip.homeCurrency }, read) };

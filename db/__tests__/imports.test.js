@@ -5,12 +5,11 @@ import {
   getCategories,
   getTrip,
   importExpenses,
-  listExpenseKeys,
   listExpensesToExport,
   listItems,
+  listStoredExpenses,
 } from '@/db';
 import { writeExpensesCsv } from '@/libs/exports/expenses-csv';
-import { alreadyThere, expenseKey } from '@/libs/imports/offers';
 import { finish } from '@/libs/steps';
 import { readCsv } from '@/testing/imports';
 import {
@@ -22,10 +21,8 @@ import {
 } from '@/testing/storage';
 
 const quietly = async () => undefined;
-const offered = (rows) => readCsv(`Date,Description,Category,Amount\n${rows}`).expenses;
-const COFFEES = offered(
-  '2030-06-03,Coffee,FOOD,3\n2030-06-03,Coffee,Treats,3\n2030-06-04,Cake,treats,5',
-);
+const offered = (rows, stored) => readCsv(`Date,Description,Category,Amount\n${rows}`, { stored });
+const COFFEES = '2030-06-03,Coffee,FOOD,3\n2030-06-03,Coffee,Treats,3\n2030-06-04,Cake,treats,5';
 
 async function withTrip(options) {
   const storage = await openTestStorage(options);
@@ -43,16 +40,41 @@ async function withTrip(options) {
 test('expenses and their new category come in one write, are then known, and go with one undo', async () => {
   const { read, writeUndoably, tripId, contents } = await withTrip();
   const before = await contents();
-  const { undo } = await writeUndoably(importExpenses, tripId, COFFEES, quietly);
+  const { undo } = await writeUndoably(importExpenses, tripId, offered(COFFEES), quietly);
   const after = await contents();
   expect(after.expenses.map(({ category }) => category)).toEqual(['Food', 'Treats', 'Treats']);
   expect(after.categories).toHaveLength(before.categories.length + 1);
-  expect(alreadyThere(COFFEES.map(expenseKey), await read(listExpenseKeys, tripId))).toEqual([
-    true,
-    true,
-    true,
-  ]);
+  expect(offered(COFFEES, await read(listStoredExpenses, tripId)).expenses).toEqual([]);
   await undo();
+  expect(await contents()).toEqual(before);
+});
+
+test('a later statement’s refund updates its expense once, and is undone', async () => {
+  const { read, write, writeUndoably, tripId, contents } = await withTrip();
+  const refund = async () =>
+    offered('2030-06-09,Refund Cake,,-2', await read(listStoredExpenses, tripId));
+  await write(importExpenses, tripId, offered(COFFEES), quietly);
+  const before = await contents();
+  const { undo } = await writeUndoably(importExpenses, tripId, await refund(), quietly);
+  expect((await contents()).expenses.map(({ refundedMinor }) => refundedMinor)).toEqual([
+    0, 0, 200,
+  ]);
+  expect(await refund()).toMatchObject({ expenses: [], refunds: [] });
+  await undo();
+  expect(await contents()).toEqual(before);
+});
+
+test('a refund above its expense, or of one that is gone, is refused whole', async () => {
+  const { read, write, tripId, contents } = await withTrip();
+  await write(importExpenses, tripId, offered(COFFEES), quietly);
+  const before = await contents();
+  const [{ id }] = await read(listStoredExpenses, tripId);
+  const withRefund = (refund) =>
+    write(importExpenses, tripId, { ...offered(COFFEES), refunds: [refund] }, quietly);
+  await expect(withRefund({ id, refundedMinor: 301 })).rejects.toMatchObject({ fault: 'invalid' });
+  await expect(withRefund({ id: 'gone', refundedMinor: 1 })).rejects.toMatchObject({
+    fault: 'missing',
+  });
   expect(await contents()).toEqual(before);
 });
 
@@ -101,7 +123,7 @@ test('an export follows the filter, and gives another trip the same expenses and
   await write(
     importExpenses,
     otherId,
-    readCsv(finish(writeExpensesCsv(exported, 'de-DE'))).expenses,
+    readCsv(finish(writeExpensesCsv(exported, 'de-DE'))),
     quietly,
   );
   expect(await read(listExpensesToExport, otherId, {})).toEqual(exported);

@@ -1,22 +1,42 @@
-// Adds what a file or a pasted text offered. Each import is one operation, and so one Undo.
-import { eq } from 'drizzle-orm';
+// Adds the expenses and refunds of a file. Each import is one operation, and so one Undo.
+import { and, eq } from 'drizzle-orm';
 
 import { newCategoriesOf } from '@/libs/imports/expenses/categories';
-import { expenseKey, type OfferedExpense } from '@/libs/imports/offers';
+import type { ExpenseChanges, StoredExpense } from '@/libs/imports/expenses/outcome';
+import type { OfferedExpense } from '@/libs/imports/offers';
 import { memoByKey } from '@/libs/memo';
+import { expenseRules } from '@/libs/records/expense';
 import type { OnProgress } from '@/libs/steps';
 import { nameKey } from '@/libs/text/text';
 
-import { inBatches } from './batches';
 import { addCategory, getCategories } from '@/db/categories';
 import { addExpenses } from '@/db/expenses';
+import { checked, found } from '@/db/helpers';
 import { expense, item } from '@/db/schema';
 import type { Transaction } from '@/db/session';
 
-export async function listExpenseKeys(tx: Transaction, tripId: string): Promise<string[]> {
-  const { date, amountMinor, currency, description } = expense;
-  const rows = tx.select({ date, amountMinor, currency, description }).from(expense);
-  return (await rows.where(eq(expense.tripId, tripId))).map(expenseKey);
+import { inBatches } from './batches';
+
+export function listStoredExpenses(tx: Transaction, tripId: string): Promise<StoredExpense[]> {
+  const { id, date, amountMinor, refundedMinor, currency, description } = expense;
+  return tx
+    .select({ id, date, amountMinor, refundedMinor, currency, description })
+    .from(expense)
+    .where(eq(expense.tripId, tripId))
+    .orderBy(date, id);
+}
+
+async function setRefunds(
+  tx: Transaction,
+  tripId: string,
+  refunds: ExpenseChanges['refunds'],
+): Promise<void> {
+  for (const { id, refundedMinor } of refunds) {
+    const isThis = and(eq(expense.id, id), eq(expense.tripId, tripId));
+    const stored = found(await tx.select().from(expense).where(isThis));
+    checked(expenseRules, { ...stored, refundedMinor });
+    await tx.update(expense).set({ refundedMinor }).where(isThis);
+  }
 }
 
 /** Finds a plan by its title: on the day that the file names, or the expense's, or else on any. */
@@ -47,9 +67,10 @@ async function planFinder(
 export async function importExpenses(
   tx: Transaction,
   tripId: string,
-  expenses: OfferedExpense[],
+  { expenses, refunds }: ExpenseChanges,
   onProgress: OnProgress,
 ): Promise<void> {
+  await setRefunds(tx, tripId, refunds);
   const categories = await getCategories(tx);
   // The first release let in names that are the same by today's rule, so an exact one comes first.
   const exact = new Map(categories.map(({ id, name }) => [name, id]));

@@ -3,4 +3,4 @@ export { writeCalendar } from '@/libs/exports/calendar-file';
 export { writeExpensesCsv } from '@/libs/exports/expenses-csv';
 export { readCalendar } from './calendar/read-calendar';
 export { readExpenses } from './expenses/read-expenses';
-export { readTable } from './expenses/table';
+export { openSheets } from './expenses/open-sheets';

@@ -12,7 +12,7 @@ export type FileProblem =
   | { cause: 'too-large' | 'empty' }
   | { cause: 'not-utf8'; wanted: FileKind }
   | { cause: 'wrong-format'; wanted: FileKind; found: FoundFormat }
-  | { cause: 'too-many-rows' | 'no-rows' | 'no-columns' | 'bad-workbook' | 'large-workbook' }
+  | { cause: 'too-many-rows' | 'no-rows' | 'no-columns' | 'bad-workbook' | 'too-many-cells' }
   | { cause: 'open-quote' | 'long-cell' | 'long-line'; row: number }
   | { cause: 'calendar'; problem: CalendarProblem };
 

@@ -1,37 +1,58 @@
 import { readFileSync } from 'node:fs';
 import { resolve } from 'node:path';
 
-import { readExpenses } from '@/libs/imports/expenses/read-expenses';
-import { readTable } from '@/libs/imports/expenses/table';
-import { fileText } from '@/libs/imports/file-text';
+import { csvSheet } from '@/libs/imports/expenses/open-sheets';
+import { outcomeOf, type Outcome } from '@/libs/imports/expenses/outcome';
+import { readExpenses, type Question } from '@/libs/imports/expenses/read-expenses';
 import { finish } from '@/libs/steps';
 
 import { calendarFileRunners } from './calendar-files';
 import { datesOf, type Range, type Runners } from './runner';
 
-type FileCase = { file: string; trip: Range };
+type FileCase = { file: string; trip: Range; locale: string; currency: string };
 
-const QUESTIONS = {
+const QUESTIONS: Record<Question, string> = {
+  sheet: 'which-sheet',
   columns: 'unknown-columns',
+  amount: 'which-amount',
   dateOrder: 'ambiguous-dates',
   decimalMark: 'ambiguous-amounts',
+  currency: 'which-currency',
+  sign: 'which-sign',
 };
+
+/** What the preview opens with in an empty trip, or the question that it asks first. */
+function preview({ file, locale, currency, ...input }: FileCase, folder: string): Outcome | string {
+  const trip = datesOf(input.trip);
+  const sheet = csvSheet(readFileSync(resolve(folder, file)), trip);
+  const describeFee = (description: string): string => `Fee: ${description}`;
+  const { question, entries } = finish(
+    readExpenses([sheet], { trip, locale, currencies: [currency], describeFee }),
+  );
+  return question ? QUESTIONS[question] : outcomeOf(entries, []);
+}
 
 export const importRunners: Runners = {
   ...calendarFileRunners,
-  'expense-files'(input: FileCase & { locale: string; currency: string }, folder: string) {
-    const trip = datesOf(input.trip);
-    const table = readTable(fileText(readFileSync(resolve(folder, input.file)), 'expenses'), trip);
-    const { question, expenses, leftOut } = finish(
-      readExpenses(table, { trip, locale: input.locale, currencies: [input.currency] }),
-    );
-    if (question) return QUESTIONS[question];
-    const rows = expenses.map(({ date, amountMinor, currency, description }) => ({
+  'expense-files'(input: FileCase, folder: string) {
+    const outcome = preview(input, folder);
+    if (typeof outcome === 'string') return outcome;
+    const rows = outcome.expenses.map(({ date, amountMinor, currency, description }) => ({
       date,
       amount: amountMinor,
       currency,
       description,
     }));
-    return { rows, left: leftOut.length };
+    const left = outcome.lines.filter(
+      ({ fate }) => fate.is === 'left-out' || fate.is === 'unmatched',
+    );
+    return { rows, left: left.length };
+  },
+  'file-totals'(input: FileCase, folder: string) {
+    const outcome = preview(input, folder);
+    if (typeof outcome === 'string') return outcome;
+    return Object.fromEntries(
+      outcome.growth.map(({ currency, minor }) => [currency, Number(minor)]),
+    );
   },
 };

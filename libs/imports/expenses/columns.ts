@@ -1,207 +1,153 @@
-// Works out which column is which: by its heading, or else by what it holds.
-import type { TripDates } from '@/libs/days/days';
-import { isCurrency } from '@/libs/money/currencies';
+// Works out which column is which. Its values decide, and its heading chooses among what they allow.
+import { isExportHeading } from '@/libs/exports/expense-headings';
 import { DEFAULT_CATEGORIES } from '@/libs/records/category';
 import { nameKey } from '@/libs/text/text';
 
-import { currencyNamed, splitAmount } from './amounts';
+import { findAmounts } from './amount-columns';
 import { isDate, readDay } from './dates';
-import { LONGEST_HEADING, meaningOf } from './headings';
+import { namesACost } from './headings';
+import {
+  assign,
+  hinted,
+  holderOf,
+  mostly,
+  profileColumns,
+  unassigned,
+  type FileContext,
+  type Profile,
+} from './profiles';
 import type { Column, Role } from './roles';
-import { isTotal, tellsKinds } from './row-kinds';
-import { looksLikeDate, type Table } from './table';
+import { directionOf, kindOfType } from './row-kinds';
+import type { Table } from './table';
 
-/** `currencies` are the trip's, led by the one for rows that name none. */
-export type FileContext = { trip: TripDates; locale: string; currencies: [string, ...string[]] };
+function findDates(profiles: Profile[], { trip }: FileContext): void {
+  for (const role of ['lastDay', 'planDay'] as const) assign(role, hinted(profiles, role)[0]);
+  const dated = unassigned(profiles, 'dates');
+  // A day count such as 46460 is a date only under a heading that says so.
+  const named = hinted(profiles, 'date')
+    .filter(({ filled }) => filled.some((cell) => isDate(readDay(cell, trip))))
+    .sort((a, b) => a.rank - b.rank);
+  // A purchase comes before its booking.
+  const dayAt = ({ cells }: Profile, row: number): string => {
+    const { dmy, mdy } = readDay(cells[row] ?? '', trip);
+    return dmy ?? mdy ?? '9';
+  };
+  const earliest = dated.reduce<Profile | undefined>((best, each) => {
+    const rows = [...each.cells.keys()].filter(
+      (row) => best && dayAt(each, row) !== dayAt(best, row),
+    );
+    return !best || mostly(rows, (row) => dayAt(each, row) < dayAt(best, row)) ? each : best;
+  }, undefined);
+  assign('date', named[0] ?? earliest);
+}
 
-type Candidate = Column & { cells: string[]; meaning: ReturnType<typeof meaningOf> };
+/**
+ * A column headed "Type" may hold categories instead, one of which may well be "Transfer", or ways
+ * to pay, where "Credit" beside "Cash" is a card.
+ */
+function findKinds(profiles: Profile[], amounts: Profile[]): void {
+  const hasOtherText = unassigned(profiles, 'text').length > 1;
+  const isSheet = amounts.some(({ heading }) => namesACost(heading));
+  const isStatement =
+    !isSheet &&
+    (holderOf(profiles, 'credit') !== undefined ||
+      holderOf(profiles, 'balance') !== undefined ||
+      amounts.some(({ values }) => mostly(values, (value) => (value ?? 0) < 0)));
+  for (const column of hinted(
+    unassigned(profiles, 'text'),
+    'kind',
+    'credit',
+    'description',
+    null,
+  )) {
+    const kinds = column.filled.map(kindOfType);
+    const isWayToPay = (kinds.includes('cash') || isSheet) && !kinds.includes('purchase');
+    const tells = kinds.some((kind) => directionOf(kind)) && !isWayToPay;
+    const fits =
+      column.hint === 'kind'
+        ? isStatement ||
+          /^stat/i.test(column.heading) ||
+          (tells && (mostly(kinds, Boolean) || kinds.includes('purchase')))
+        : tells &&
+          (column.hint !== 'description' || hasOtherText) &&
+          kinds.filter(Boolean).length >= 0.8 * kinds.length;
+    if (fits) column.role = 'kind';
+  }
+}
 
-const SAMPLE_ROWS = 200;
-const ALSO_WORDS = 'ALL BOB CUP GEL MAD MARK MOP PEN REAL RON RUB SOM SOS SUM TOP TRY'.split(' ');
-const BY_HEADING_ALONE: Role[] = [
-  'localAmount',
-  'localCurrency',
+/** How well a column names what was bought: in words, in most rows, and not always the same. */
+function descriptiveness({ filled, cells }: Profile): number {
+  const worded = filled.filter((cell) => /\p{L}{2}/u.test(cell.replace(/\S*\d\S*\d\S*/g, '')));
+  const isConstant = worded.length > 1 && new Set(worded).size === 1;
+  return (worded.length / cells.length) * (isConstant ? 0.3 : 1);
+}
+
+function findTexts(profiles: Profile[]): void {
+  assign('plan', hinted(unassigned(profiles, 'text'), 'plan')[0]);
+  const usual = DEFAULT_CATEGORIES.map(({ name }) => nameKey(name));
+  const free = (): Profile[] => unassigned(profiles, 'text');
+  const isTypeOfPayment = ({ filled }: Profile): boolean =>
+    mostly(filled, (cell) => Boolean(kindOfType(cell)));
+  assign(
+    'category',
+    profiles.find(({ hint, role, holds }) => hint === 'category' && !role && holds !== 'nothing') ??
+      hinted(free(), 'kind').find((column) => !isTypeOfPayment(column)) ??
+      hinted(free(), null).find(({ filled }) =>
+        mostly(filled, (cell) => usual.includes(nameKey(cell))),
+      ),
+  );
+
+  const variety = ({ filled }: Profile): number => [...new Set(filled)].join('').length;
+  const named = hinted(profiles, 'description')
+    .filter(({ role, holds }) => !role && holds !== 'nothing')
+    .sort((a, b) => a.rank - b.rank);
+  const others = hinted(free(), null, 'amount', 'converted').sort(
+    (a, b) => variety(b) - variety(a),
+  );
+  const all = [...named, ...others];
+  const most = Math.max(...all.map(descriptiveness));
+  const description = all.find((column) => descriptiveness(column) >= most / 2);
+  assign('description', description);
+  assign(
+    'details',
+    named.find((column) => column !== description && descriptiveness(column) > 0),
+  );
+}
+
+const EXPORT_ROLES: Role[] = [
+  'date',
+  'amount',
   'currency',
-  'category',
-  'income',
   'refund',
-  'lastDay',
+  'category',
+  'description',
   'plan',
   'planDay',
+  'lastDay',
 ];
 
-function currencyInHeading(heading: string, expected: string[]): string | null {
-  // A code or name that is also a word counts only if the trip uses it, or if it stands out in capitals.
-  const standsOut = (word: string): boolean =>
-    word === word.toUpperCase() && (heading.trim() === word || heading !== heading.toUpperCase());
-  const code = (heading.match(/\p{L}+/gu) ?? []).find((word) => {
-    const upper = word.toUpperCase();
-    const named = word.length < 3 ? null : currencyNamed(word, expected);
-    return (
-      named !== null &&
-      (!ALSO_WORDS.includes(upper) ||
-        expected.includes(named) ||
-        (named === upper && standsOut(word)))
-    );
+const columnOf = ({ heading, example, currency }: Profile, role: Role | null): Column => ({
+  heading,
+  example,
+  currency,
+  role,
+});
+
+/** Every way to read the columns that the file allows. More than one is a question. */
+export function findColumns(table: Table, context: FileContext): Column[][] {
+  const profiles = profileColumns(table, context);
+  if (isExportHeading(table.headings))
+    return [profiles.map((profile) => columnOf(profile, EXPORT_ROLES[profile.index] ?? null))];
+  findDates(profiles, context);
+  const layouts = findAmounts(profiles, context.currencies[0]);
+  const proposed = layouts.flat().flatMap(([profile, role]) => (role === 'amount' ? profile : []));
+  findKinds(profiles, [...profiles.filter(({ role }) => role === 'amount'), ...proposed]);
+  findTexts(profiles);
+  return (layouts.length > 0 ? layouts : [[]]).map((layout) => {
+    const roles = new Map(layout);
+    return profiles.map((profile) => {
+      const role = roles.get(profile);
+      return columnOf(profile, role === undefined ? profile.role : role);
+    });
   });
-  const symbol = /[A-Z]{0,2}\p{Sc}/u.exec(heading)?.[0] ?? /[([](.+)[)\]]/.exec(heading)?.[1];
-  return currencyNamed(code ?? symbol ?? '', expected);
-}
-
-const mostly = ({ cells }: Candidate, test: (cell: string) => boolean): boolean =>
-  cells.filter(test).length > cells.length / 2;
-
-/** Row numbers count up by one. */
-function isCounter({ cells }: Candidate): boolean {
-  const numbers = cells.map((cell) => Number(splitAmount(cell)?.text));
-  const steps = numbers.filter((number, at) => number - 1 === numbers[at - 1]);
-  return steps.length > 0 && steps.length >= (cells.length - 1) / 2;
-}
-
-const has = (columns: Candidate[], role: Role): boolean =>
-  columns.some((column) => column.role === role);
-
-/** Gives a role to a column, unless another has it already. */
-function give(columns: Candidate[], role: Role, column: Candidate | undefined): void {
-  if (column && !has(columns, role)) column.role = role;
-}
-
-const free = (columns: Candidate[]): Candidate[] =>
-  columns.filter(({ role, example }) => !role && example);
-
-const unknown = (columns: Candidate[]): Candidate[] =>
-  free(columns).filter(({ meaning }) => !meaning);
-
-/** The free columns whose headings name a role, the best first. */
-const headed = (columns: Candidate[], role: Role): Candidate[] =>
-  free(columns)
-    .filter(({ meaning }) => meaning?.role === role)
-    .sort((a, b) => (a.meaning?.rank ?? 0) - (b.meaning?.rank ?? 0));
-
-function isAmount(cell: string, { currencies }: FileContext): boolean {
-  const symbol = splitAmount(cell)?.symbol;
-  return symbol === '' || (symbol !== undefined && currencyNamed(symbol, currencies) !== null);
-}
-
-// "Cup" and "Top" are words, where "CUP" and "top" among their like are codes.
-const isCurrencyCell = (cell: string): boolean =>
-  /^([A-Z]{3}|[a-z]{3})$/.test(cell) ? isCurrency(cell.toUpperCase()) : /^\p{Sc}$/u.test(cell);
-
-function findDate(columns: Candidate[], { trip }: FileContext): void {
-  const named = headed(columns, 'date');
-  const found =
-    named.find(({ cells }) => cells.some((cell) => isDate(readDay(cell, trip)))) ??
-    free(columns).find((column) => mostly(column, (cell) => looksLikeDate(cell, trip)));
-  give(columns, 'date', found ?? named[0]);
-}
-
-function findAmounts(columns: Candidate[], context: FileContext): void {
-  const [home] = context.currencies;
-  const named = [
-    ...headed(columns, 'amount'),
-    ...unknown(columns).filter(({ currency }) => currency),
-  ].filter(({ cells }) => cells.some((cell) => isAmount(cell, context)));
-  const inCurrency = named.filter(({ currency }) => currency);
-  // Beside a quantity, a price is that of one piece.
-  const hasQuantity = columns.some(({ heading }) =>
-    /^(qty|quantit|menge|anzahl|cantidad)/i.test(heading),
-  );
-  const total = named.find(({ heading }) => hasQuantity && isTotal(heading));
-  const plain = total ?? named.find(({ currency }) => !currency);
-  const namesCurrencies = has(columns, 'currency') || has(columns, 'localCurrency');
-  if (plain && (namesCurrencies || inCurrency.length <= 1)) return give(columns, 'amount', plain);
-
-  // With a column for each currency, the one for home holds conversions, or what was paid at home.
-  const billed =
-    inCurrency.find(({ currency }) => currency === home) ?? inCurrency[inCurrency.length - 1];
-  give(columns, 'amount', billed);
-  for (const column of inCurrency) {
-    if (column.currency !== billed?.currency) column.role = 'localAmount';
-  }
-  if (has(columns, 'localAmount')) return;
-
-  const figures = unknown(columns).filter(
-    (column) => mostly(column, (cell) => isAmount(cell, context)) && !isCounter(column),
-  );
-  const withDecimals = figures.find(({ cells }) =>
-    cells.some((cell) => /\D/.test(splitAmount(cell)?.text ?? '')),
-  );
-  give(columns, 'amount', withDecimals ?? figures[0] ?? headed(columns, 'amount')[0]);
-}
-
-function findKinds(columns: Candidate[]): void {
-  // In a statement, whose spending is negative, "Type" is the bank's word for the payment.
-  const isStatement = columns.some(
-    (column) =>
-      column.role === 'amount' && mostly(column, (cell) => splitAmount(cell)?.negative === true),
-  );
-  for (const column of headed(columns, 'kind')) {
-    if (isStatement || tellsKinds(column.cells) || /^stat/i.test(column.heading))
-      column.role = 'kind';
-  }
-}
-
-function findTexts(columns: Candidate[], context: FileContext): void {
-  const usual = DEFAULT_CATEGORIES.map(({ name }) => nameKey(name));
-  const holdsCategories = (column: Candidate): boolean =>
-    mostly(column, (cell) => usual.includes(nameKey(cell)));
-  const [type] = headed(columns, 'kind');
-  give(columns, 'category', type ?? unknown(columns).find(holdsCategories));
-
-  const variety = ({ cells }: Candidate): number => [...new Set(cells)].join('').length;
-  const texts = [...unknown(columns), ...headed(columns, 'amount')]
-    .filter(
-      (column) =>
-        !mostly(column, (cell) => isAmount(cell, context) || looksLikeDate(cell, context.trip)),
-    )
-    .sort((a, b) => variety(b) - variety(a));
-  const isNamed = columns.some(({ meaning }) => meaning?.role === 'description');
-  give(columns, 'description', isNamed ? headed(columns, 'description')[0] : texts[0]);
-}
-
-export function findColumns({ headings, rows }: Table, context: FileContext): Column[] {
-  const sample = rows.slice(0, SAMPLE_ROWS);
-  const width = headings?.length ?? Math.max(...sample.map(({ cells }) => cells.length));
-  // A row with no figures right under the heading gives its units.
-  const units = rows.slice(0, 1).find(({ cells }) => !/\p{Nd}/u.test(cells.join('')))?.cells ?? [];
-  const columns = Array.from({ length: width }, (_, at): Candidate => {
-    const heading = headings?.[at] ?? '';
-    const cells: string[] = [];
-    for (const row of rows) {
-      if (row.cells[at] && cells.push(row.cells[at]) === SAMPLE_ROWS) break;
-    }
-    const currency = currencyInHeading(
-      `${heading} ${units[at] ?? ''}`.slice(0, LONGEST_HEADING),
-      context.currencies,
-    );
-    return {
-      heading,
-      example: [...(cells[0] ?? '').slice(0, 2 * LONGEST_HEADING)]
-        .slice(0, LONGEST_HEADING)
-        .join(''),
-      currency,
-      role: null,
-      cells,
-      meaning: meaningOf(heading),
-    };
-  });
-
-  findDate(columns, context);
-  for (const role of BY_HEADING_ALONE) give(columns, role, headed(columns, role)[0]);
-  if (!has(columns, 'localCurrency')) {
-    give(
-      columns,
-      'currency',
-      unknown(columns).find((column) => mostly(column, isCurrencyCell)),
-    );
-  }
-  findAmounts(columns, context);
-  findKinds(columns);
-  findTexts(columns, context);
-  return columns.map(({ heading, example, currency, role }) => ({
-    heading,
-    example,
-    currency,
-    role,
-  }));
 }

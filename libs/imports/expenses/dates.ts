@@ -1,9 +1,9 @@
 import { dayFrom, eastAsianDate, spreadsheetDay } from '@/libs/days/date-parts';
 import { monthStartingWith } from '@/libs/days/month-names';
-import { isTripDay, type Day, type TripDates } from '@/libs/days/days';
+import { isTripDay, shiftDay, type Day, type TripDates } from '@/libs/days/days';
 import { plainFigures } from '@/libs/text/digits';
 
-import { wordsOf } from './headings';
+import { wordsOf } from './words';
 
 export const DATE_ORDERS = ['dmy', 'mdy', 'ymd'] as const;
 export type DateOrder = (typeof DATE_ORDERS)[number];
@@ -40,6 +40,8 @@ export function readDay(cell: string, trip: TripDates): DayReadings {
     .replace(/^'/, '')
     .replace(/^(\d{4})(\d\d)(\d\d)$/, '$1-$2-$3')
     .replace(/^(\d+) (\d+) (\d{4})$/, '$1-$2-$3');
+  const [, dayNumber] = /^(?:day|tag|jour|d[ií]a|giorno|dag) ?([1-9]\d?)$/i.exec(text) ?? [];
+  if (dayNumber) return inAnyOrder(shiftDay(trip.startDate, Number(dayNumber) - 1));
   const certain = spreadsheetDay(text) ?? eastAsianDate(text, trip)?.day;
   if (certain) return inAnyOrder(certain);
   const [, a, b, c] = FIGURES.exec(text) ?? [];
@@ -56,6 +58,10 @@ export function readDay(cell: string, trip: TripDates): DayReadings {
 
 export const isDate = (readings: DayReadings): boolean =>
   DATE_ORDERS.some((order) => readings[order]);
+
+/** A date, and not merely figures that could be one, as 12.05 and 45000 could. */
+export const looksLikeDate = (cell: string, trip: TripDates): boolean =>
+  !/^(\d{1,7}|\d+[.,]\d+)$/.test(cell) && isDate(readDay(cell, trip));
 
 function best(orders: DateOrder[], score: (order: DateOrder) => number): DateOrder[] {
   const scores = orders.map(score);

@@ -1,181 +1,251 @@
-import type { Day } from '@/libs/days/days';
+// Reads a sheet: settles how it is written, asks where it has two readings, and gives its entries.
 import { isExportHeading } from '@/libs/exports/expense-headings';
-import { cutToFit } from '@/libs/imports/fit-text';
-import type { LeftOut, OfferedExpense } from '@/libs/imports/offers';
-import { explainAmount } from '@/libs/money/read-amount';
+import type { StoredAmount } from '@/libs/money/money';
 import { eachInSteps, type Steps } from '@/libs/steps';
-import { isBlank } from '@/libs/text/text';
 
-import {
-  decimalMarkOf,
-  hasTwoReadings,
-  isZero,
-  readAmountCell,
-  splitAmount,
-  type DecimalMark,
-} from './amounts';
-import { findColumns, type FileContext } from './columns';
+import { decimalMarkOf, hasTwoReadings, type DecimalMark } from './amounts';
+import { balanceSteps } from './balance';
+import { amountOf, entryBuilder, quantityOf } from './build-entries';
+import { findColumns } from './columns';
 import { DATE_ORDERS, likelyOrders, type DateOrder, type DayReadings } from './dates';
-import type { Column } from './roles';
-import { INCOME, soundsLikeIncome } from './row-kinds';
+import type { Entry } from './entries';
+import type { Sheet } from './open-sheets';
+import type { FileContext } from './profiles';
+import type { Column, Role } from './roles';
 import { rowReader, type Draft, type RowReader } from './rows';
-import type { Row, Table } from './table';
-
-export type Sign = 'negative' | 'positive';
+import { settleSides, type Sign } from './signs';
+import { findTotals } from './totals';
 
 /** What the traveller has settled. The rest is worked out from the file. */
 export type Choices = {
+  sheet?: number;
   columns?: Column[];
   dateOrder?: DateOrder;
   decimalMark?: DecimalMark;
   spending?: Sign;
+  /** The currency that each shared symbol stands for. */
+  symbols?: Record<string, string>;
 };
+
+export type Question =
+  'sheet' | 'columns' | 'amount' | 'dateOrder' | 'decimalMark' | 'currency' | 'sign';
+
+/** A row of the file as one reading has it. */
+export type Example = { row: number; description: string; amounts: StoredAmount[] };
 
 export type ExpenseReading = {
-  columns: Column[];
   /** What the traveller must settle before anything is offered. */
-  question: 'columns' | 'dateOrder' | 'decimalMark' | null;
-  /** Each of these is null where the file reads the same either way. */
+  question: Question | null;
+  sheets: string[];
+  sheet: number | null;
+  columns: Column[];
+  /** The ways to read the amount, while that is the question. */
+  layouts: { columns: Column[]; example: Example }[];
+  /** Each of these four is null where the file reads the same either way. */
   dates: { order: DateOrder | null; example: string; readings: DayReadings } | null;
   decimals: { mark: DecimalMark | null; example: string } | null;
-  spending: Sign | null;
+  signs: { spending: Sign | null; examples: Record<Sign, Example> } | null;
+  sharedSymbol: { symbol: string; options: string[]; example: string } | null;
   /** Whether some row names no currency. */
   needsCurrency: boolean;
-  expenses: OfferedExpense[];
-  leftOut: LeftOut[];
+  entries: Entry[];
+  /** The total that the file itself gives, in each currency. */
+  ownTotals: StoredAmount[];
 };
 
-type Style = { order: DateOrder; mark: DecimalMark | null; spending: Sign; locale: string };
+export type ReadingContext = FileContext & { describeFee(description: string): string };
 
-const UNCATEGORISED = 'Other';
+const AMOUNT_ROLES: (Role | null)[] = ['amount', 'localAmount', 'categoryAmount', 'credit'];
+const COMPARED_ROWS = 500;
 
-function expenseOf(draft: Draft, reader: RowReader, style: Style): OfferedExpense | string {
-  const { row, currency } = draft;
-  if (draft.negative !== (style.spending === 'negative')) return INCOME;
-  const date = draft.date[style.order];
-  if (!date)
-    return `“${reader.text(row, 'date')}” has day and month in another order than the rest`;
+const exampleOf = (draft: Draft, mark: DecimalMark | null): Example => ({
+  row: draft.row.number,
+  description: draft.description,
+  amounts: draft.paid.flatMap((figure) => amountOf(figure, mark, quantityOf(draft, mark)) ?? []),
+});
 
-  const amount = readAmountCell(draft.amount, currency, style.mark);
-  if ('problem' in amount) return explainAmount(amount, currency, style.locale);
-  const refundText = reader.text(row, 'refund');
-  const refundCell = splitAmount(refundText);
-  const refund =
-    refundCell && !isZero(refundCell)
-      ? readAmountCell(refundCell, currency, style.mark)
-      : { amountMinor: 0 };
-  if ('problem' in refund) return `The refund “${refundText}” cannot be read`;
-  if (refund.amountMinor > amount.amountMinor) return 'The refund is more than the amount';
+const markShownIn = (drafts: Draft[]): DecimalMark | null =>
+  decimalMarkOf(
+    drafts.flatMap(({ paid, billed, fees, balance }) => [
+      ...[...paid, ...fees].map(({ cell }) => cell),
+      ...[billed?.cell, balance].filter((cell) => cell !== undefined && cell !== null),
+    ]),
+  );
 
-  const dayIn = (role: 'lastDay' | 'planDay'): Day | null =>
-    reader.days(row, role)[style.order] ?? null;
-  const lastDay = dayIn('lastDay');
-  const [description, restOfDescription] = cutToFit('description', reader.text(row, 'description'));
-  const [category, restOfCategory] = cutToFit('categoryName', reader.text(row, 'category'));
-  const plan = reader.text(row, 'plan');
-  return {
-    date,
-    lastDay: lastDay && lastDay > date ? lastDay : null,
-    amountMinor: amount.amountMinor,
-    refundedMinor: refund.amountMinor,
-    currency,
-    category: isBlank(category) ? UNCATEGORISED : category,
-    description,
-    plan: plan ? { title: plan, day: dayIn('planDay') } : null,
-    shortened: restOfDescription !== '' || restOfCategory !== '',
-  };
+/** Shows each layout on the row that tells the most of them apart. None are left if all agree. */
+function compareLayouts(
+  sheet: Sheet,
+  layouts: Column[][],
+  context: FileContext,
+): ExpenseReading['layouts'] {
+  if (layouts.length < 2) return [];
+  const read = layouts.map((columns) => {
+    const drafts = sheet.rows.slice(0, COMPARED_ROWS).map(rowReader(sheet, columns, context).draft);
+    const mark = markShownIn(drafts);
+    return drafts.map((draft) => exampleOf(draft, mark));
+  });
+  const variety = (read[0] ?? []).map(
+    (_, row) => new Set(read.map((examples) => JSON.stringify(examples[row]?.amounts))).size,
+  );
+  const most = Math.max(...variety);
+  if (most < 2 && sheet.rows.length <= COMPARED_ROWS) return [];
+  return layouts.flatMap((columns, at) => {
+    const example = read[at]?.[variety.indexOf(most)];
+    return example ? { columns, example } : [];
+  });
 }
 
 function settleDates(
   drafts: Draft[],
-  reader: RowReader,
   { trip }: FileContext,
   chosen?: DateOrder,
 ): ExpenseReading['dates'] {
-  const dates = drafts.map(({ date }) => date);
-  const likely = likelyOrders(dates, trip);
+  const distinct = [...new Map(drafts.map((draft) => [draft.dateText, draft])).values()];
+  const likely = likelyOrders(
+    drafts.map(({ date }) => date),
+    trip,
+  );
   const differing = (orders: readonly DateOrder[]): Draft | undefined =>
-    drafts.find(({ date }) => new Set(orders.flatMap((order) => date[order] ?? [])).size > 1);
+    distinct.find(({ date }) => new Set(orders.flatMap((order) => date[order] ?? [])).size > 1);
   const example =
-    differing(likely) ?? differing(DATE_ORDERS) ?? drafts.find(({ date }) => date.dmy !== date.mdy);
+    differing(likely) ??
+    differing(DATE_ORDERS) ??
+    distinct.find(({ date }) => date.dmy !== date.mdy);
   if (!example) return null;
   const order = chosen ?? (likely.length === 1 ? likely[0] : null) ?? null;
-  return { order, example: reader.text(example.row, 'date'), readings: example.date };
+  return { order, example: example.dateText, readings: example.date };
 }
 
-/** On a tie the file is taken for a statement, unless a negative row calls itself a refund. */
-function usualSign(drafts: Draft[], reader: RowReader): Sign {
-  const negatives = drafts.filter(({ negative }) => negative);
-  const lead = 2 * negatives.length - drafts.length;
-  const isRefund = ({ row }: Draft): boolean => soundsLikeIncome(reader.text(row, 'description'));
-  return lead > 0 || (lead === 0 && !negatives.some(isRefund)) ? 'negative' : 'positive';
+/** The one decimal mark under which more of the file's own totals and balances add up. */
+function markThatAddsUp(drafts: Draft[], reader: RowReader): DecimalMark | null {
+  const fit = (mark: DecimalMark): number =>
+    balanceSteps(drafts, mark).size +
+    [...findTotals(drafts, reader, mark).values()].filter(
+      ({ isTotal, addsUp }) => isTotal && addsUp,
+    ).length;
+  const lead = fit('.') - fit(',');
+  return lead === 0 ? null : lead > 0 ? '.' : ',';
+}
+
+function settleDecimals(
+  drafts: Draft[],
+  reader: RowReader,
+  locale: string,
+  isOwnExport: boolean,
+  chosen?: DecimalMark,
+): { mark: DecimalMark | null; decimals: ExpenseReading['decimals'] } {
+  const shown = markShownIn(drafts);
+  const unsure = shown
+    ? undefined
+    : drafts
+        .flatMap(({ paid }) => paid)
+        .find(({ cell, options: [code] }) => code && hasTwoReadings(cell, code, locale));
+  if (!unsure) return { mark: shown, decimals: null };
+  const example = unsure.cell.figures;
+  // The app's own export groups no figures, so the mark in it is the decimal one.
+  const ownMark = example.includes(',') ? ',' : '.';
+  const mark = chosen ?? (isOwnExport ? ownMark : markThatAddsUp(drafts, reader));
+  return { mark, decimals: { mark, example } };
 }
 
 export function* readExpenses(
-  table: Table,
-  context: FileContext,
+  sheets: Sheet[],
+  context: ReadingContext,
   choices: Choices = {},
 ): Steps<ExpenseReading> {
-  const columns = choices.columns ?? findColumns(table, context);
-  const roles = columns.map(({ role }) => role);
-  const reader = rowReader(table, columns, context);
+  const sheetIndex = choices.sheet ?? (sheets.length === 1 ? 0 : null);
+  const sheet = sheets[sheetIndex ?? 0] as Sheet;
+  const found = choices.columns ? [choices.columns] : findColumns(sheet, context);
+  const columns = found[0] ?? [];
+  const layouts = compareLayouts(sheet, found, context);
+  const reader = rowReader(sheet, columns, context, choices.symbols);
   const drafts: Draft[] = [];
-  const causes: [Row, string][] = [];
-  yield* eachInSteps(table.rows, [0, 0.5], (row) => {
-    const draft = reader.draft(row);
-    if (typeof draft === 'string') causes.push([row, draft]);
-    else drafts.push(draft);
-  });
+  yield* eachInSteps(sheet.rows, [0, 0.4], (row) => drafts.push(reader.draft(row)));
 
-  const dates = settleDates(drafts, reader, context, choices.dateOrder);
-  const shownMark = decimalMarkOf(drafts.map(({ amount }) => amount));
-  const unsure = shownMark
-    ? undefined
-    : drafts.find(({ amount, currency }) => hasTwoReadings(amount, currency, context.locale));
-  // The app's own export groups no figures, so the mark in it is the decimal one.
-  const ownMark =
-    isExportHeading(table.headings) && unsure
-      ? unsure.amount.figures.includes(',')
-        ? ','
-        : '.'
-      : null;
-  const mark = shownMark ?? choices.decimalMark ?? ownMark;
-  const hasBothSigns = drafts.some(({ negative }) => negative !== drafts[0]?.negative);
-  const spending = (hasBothSigns && choices.spending) || usualSign(drafts, reader);
+  const onlySpending = isExportHeading(sheet.headings);
+  const { mark, decimals } = settleDecimals(
+    drafts,
+    reader,
+    context.locale,
+    onlySpending,
+    choices.decimalMark,
+  );
+  const totals = findTotals(drafts, reader, mark);
+  // A total that was added under the app's export has no date.
+  for (const draft of totals.keys())
+    if (onlySpending && draft.hasOwnDate && draft.date.dmy) totals.delete(draft);
+  yield 0.5;
+  const items = drafts.filter((draft) => draft.paid.length > 0 && !totals.get(draft)?.isTotal);
+  const dates = settleDates(items, context, choices.dateOrder);
+  const order = dates?.order ?? 'dmy';
+  const steps = balanceSteps(drafts, mark);
+  const settled = items.filter(({ types, defect }) => !types.includes('not-paid') && !defect);
+  const sides = settleSides(settled, { columns, steps, mark, order }, choices.spending);
+  const figures = items.flatMap(({ paid }) => paid);
+  const undecided = figures.find(({ options }) => options.length > 1);
+  const shared = undecided ?? figures.find(({ symbol }) => choices.symbols?.[symbol]);
 
-  let question: ExpenseReading['question'] = null;
-  if (unsure && !mark) question = 'decimalMark';
-  if (dates && !dates.order) question = 'dateOrder';
-  if (!roles.includes('date') || !(roles.includes('amount') || roles.includes('localAmount')))
-    question = 'columns';
+  const roles = columns.map(({ role }) => role);
+  const open: [Question, unknown][] = [
+    ['sheet', sheetIndex === null],
+    ['columns', !roles.includes('date') || !roles.some((role) => AMOUNT_ROLES.includes(role))],
+    ['amount', layouts.length > 0],
+    ['dateOrder', dates && !dates.order],
+    ['currency', undecided],
+    ['decimalMark', decimals && !decimals.mark],
+    ['sign', sides.examples && !sides.spending],
+  ];
+  const question = open.find(([, isOpen]) => isOpen)?.[0] ?? null;
 
-  const expenses: OfferedExpense[] = [];
-  const style: Style = {
-    order: dates?.order ?? 'dmy',
+  const entries: Entry[] = [];
+  const { describeFee } = context;
+  const idPrefix = `${sheetIndex}:`;
+  const style = {
+    reader,
+    columns,
+    order,
     mark,
-    spending,
-    locale: context.locale,
+    sides,
+    steps,
+    totals,
+    onlySpending,
+    idPrefix,
+    describeFee,
   };
-  yield* eachInSteps(question ? [] : drafts, [0.5, 1], (draft) => {
-    const expense = expenseOf(draft, reader, style);
-    if (typeof expense === 'string') causes.push([draft.row, expense]);
-    else expenses.push(expense);
-  });
+  const entriesOf = entryBuilder(settled, style);
+  yield* eachInSteps(question ? [] : drafts, [0.6, 1], (draft) =>
+    entries.push(...entriesOf(draft)),
+  );
+
+  const ownTotals = new Map<string, StoredAmount>();
+  for (const [draft, { isGrand }] of totals) {
+    const amounts = isGrand ? draft.paid.flatMap((figure) => amountOf(figure, mark) ?? []) : [];
+    const amountMinor = amounts.reduce((sum, each) => sum + each.amountMinor, 0);
+    const currency = amounts[0]?.currency;
+    if (currency && Number.isSafeInteger(amountMinor))
+      ownTotals.set(currency, { amountMinor, currency });
+  }
 
   return {
-    columns,
     question,
+    sheets: sheets.map(({ name }) => name),
+    sheet: sheetIndex,
+    columns,
+    layouts,
     dates,
-    decimals: unsure ? { mark, example: unsure.amount.figures } : null,
-    spending: hasBothSigns ? spending : null,
-    needsCurrency: drafts.some(({ namesCurrency }) => !namesCurrency),
-    expenses,
-    leftOut: (question ? [] : causes)
-      .sort(([a], [b]) => a.number - b.number)
-      .map(([{ number, cells }, cause]) => ({
-        place: `Row ${number}`,
-        text: cutToFit('description', cells.filter(Boolean).join(' · '))[0],
-        cause,
-      })),
+    decimals,
+    signs: sides.examples && {
+      spending: sides.spending,
+      examples: {
+        negative: exampleOf(sides.examples.negative, mark),
+        positive: exampleOf(sides.examples.positive, mark),
+      },
+    },
+    sharedSymbol: shared
+      ? { symbol: shared.symbol, options: shared.options, example: shared.cell.figures }
+      : null,
+    needsCurrency: figures.some(({ symbol }) => symbol === ''),
+    entries,
+    ownTotals: [...ownTotals.values()],
   };
 }

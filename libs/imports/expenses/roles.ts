@@ -1,20 +1,26 @@
 export const ROLES = [
   'date',
   'amount',
-  'localAmount',
   'currency',
-  'localCurrency',
   'description',
   'category',
-  'income',
-  'kind',
+  'localAmount',
+  'localCurrency',
+  'categoryAmount',
+  'quantity',
+  'fee',
+  'credit',
   'refund',
+  'balance',
+  'kind',
+  'details',
+  'share',
   'lastDay',
   'plan',
   'planDay',
 ] as const;
 
-/** `localAmount` is what was paid abroad. Where a row has one, its `amount` is a conversion. */
+/** `localAmount` is what was paid abroad. Where a row has one, its `amount` is what was billed. */
 export type Role = (typeof ROLES)[number];
 
 export type Column = {
@@ -26,14 +32,24 @@ export type Column = {
   role: Role | null;
 };
 
-const SHARED_ROLES: (Role | null)[] = [null, 'description', 'localAmount', 'kind'];
+const SINGLE_ROLES: (Role | null)[] = [
+  'date',
+  'amount',
+  'currency',
+  'category',
+  'localCurrency',
+  'credit',
+  'refund',
+  'balance',
+  'lastDay',
+  'plan',
+  'planDay',
+];
 
-/** Gives a column a role. Most roles are then taken from the column that had them. */
+/** Gives a column a role. A role that only one column can have is taken from its holder. */
 export function withRole(columns: Column[], index: number, role: Role | null): Column[] {
   return columns.map((column, at) => {
     if (at === index) return { ...column, role };
-    return column.role === role && !SHARED_ROLES.includes(role)
-      ? { ...column, role: null }
-      : column;
+    return column.role === role && SINGLE_ROLES.includes(role) ? { ...column, role: null } : column;
   });
 }

@@ -1,64 +1,137 @@
-// The words by which a file says that a row is not spending.
-import { phrases, wordsOf } from './headings';
+// The words by which a file says what a row is.
+import type { Direction } from './amounts';
+import { anyOf, phrases, wordsOf } from './words';
 
-export const INCOME = 'Income, not spending';
-export const TRANSFER = 'A payment between people or accounts';
-export const TOTAL = 'A total';
+/** What moves money, or seems to, and is no spending. */
+export type Movement =
+  'repayment' | 'top-up' | 'income' | 'withdrawal' | 'exchange' | 'transfer' | 'not-paid';
 
-const SPENDING = new Set(
-  phrases(`expense, expenses, debit, dr, d, out, card payment, sale, purchase, completed, posted,
-    ausgabe, soll, s, af, gasto, dépense, spesa, despesa`),
+/** A "payment" is a purchase to one bank, and the card's repayment to another. */
+export type Kind = Movement | Direction | 'purchase' | 'refund' | 'refunded' | 'payment' | 'cash';
+
+const TYPES: Record<Kind, string> = {
+  purchase: `expense, expenses, card payment, card purchase, sale, purchase, pos, presentment, fee,
+    charge, ausgabe, kartenzahlung, gasto, compra, dépense, achat, spesa, despesa`,
+  out: 'debit, dr, d, dbit, deb, out, outgoing, soll, s, af, ausgang, belastung',
+  in: `credit, cr, c, crdt, in, incoming, income, einnahme, eingang, gutschrift, haben, h, bij, ingreso,
+    abono, revenu, entrata, receita`,
+  refund: `refund, refunds, card refund, return, reversal, chargeback, presentment refund, erstattung,
+    rückerstattung, remboursement, reembolso, devolución, rimborso`,
+  refunded: 'refunded',
+  payment: 'payment, payments, zahlung, paiement, pago, pagamento, betaling',
+  cash: 'cash, bar, espèces, efectivo, contanti',
+  repayment: 'repayment, card repayment, credit card payment, payments and credits',
+  'top-up': 'topup, top up, deposit, money added, einzahlung',
+  income: 'cashback, interest earned, salary, reward',
+  withdrawal: `atm, cash withdrawal, atm withdrawal, cash advance, cash out, bargeld, bargeldauszahlung,
+    geldautomat, retrait, prelievo`,
+  exchange: 'exchange, currency exchange, conversion, neutral',
+  transfer: `transfer, tfr, money transfer, bank transfer, pot transfer, monzo to monzo, settlement,
+    reimbursement, umbuchung`,
+  'not-paid':
+    'declined, reverted, failed, cancelled, canceled, rejected, denied, storniert, abgelehnt',
+};
+
+const KINDS = new Map(
+  Object.entries(TYPES).flatMap(([kind, list]) =>
+    phrases(list).map((phrase) => [phrase, kind as Kind] as const),
+  ),
 );
 
-const CAUSES = new Map(
-  Object.entries({
-    [INCOME]: `income, credit, cr, c, in, refund, refunded, card refund, return, topup, top up,
-      deposit, cashback, interest, einnahme, gutschrift, haben, h, bij, ingreso, revenu, entrata,
-      receita`,
-    [TRANSFER]: `transfer, money transfer, pot transfer, monzo to monzo, exchange, conversion,
-      settlement, reimbursement, neutral, umbuchung`,
-    'It was not paid': 'declined, reverted, failed, cancelled, canceled, storniert',
-  }).flatMap(([cause, list]) => phrases(list).map((phrase) => [phrase, cause] as const)),
+export const kindOfType = (cell: string): Kind | undefined => KINDS.get(wordsOf(cell));
+
+/** A category is the traveller's own word: "Transfer" is the ride from the airport. */
+export function kindOfCategory(cell: string): Kind | undefined {
+  const kind = kindOfType(cell);
+  if (wordsOf(cell) === 'income') return 'in';
+  // Splitwise files a payment between people under this category, in its user's language.
+  if (kind === 'payment') return 'transfer';
+  return kind && ['refund', 'repayment', 'withdrawal', 'exchange'].includes(kind)
+    ? kind
+    : undefined;
+}
+
+const FEE = anyOf('fee, fees, charge, commission, surcharge, gebühr, entgelt, frais, comisión');
+const REFUND =
+  anyOf(`refund, refunded, returned, reversal, chargeback, money back, deposit back, deposit returned,
+  erstattung, rückerstattung, storno, retoure, remboursement, reembolso, devolución, rimborso, 返金`);
+const NO_REFUND = /\b(no|non|not|without|ohne|sans|sin) |\brefund (protect|insurance|guarantee)/;
+
+// These hold whatever the sign, so none may describe a purchase, as "SIM top-up" does.
+const DESCRIPTIONS: [Kind, RegExp][] = [
+  [
+    'repayment',
+    /\bpayment (received|thank)|\bthank you for your payment|^(online |mobile |automatic )?(autopay|auto pay)( payment| pymt)?( thank you)?$|\bcard (repayment|bill|autopay)|^credit card payment$|\bpayment to .*\b(card|amex|visa|mastercard)\b|kreditkartenabrechnung|\bihre zahlung/,
+  ],
+  [
+    'withdrawal',
+    /^atm\b(?! milan)|\batm (withdrawal|cash|wdl)|\bcash (withdrawal|machine|advance|from atm)|^(cash at|withdrawal|withdrew)\b|geldautomat|bargeld(auszahlung|abhebung)|^retrait\b|\bcajero\b|^prelievo\b/,
+  ],
+  [
+    'exchange',
+    /^(exchanged|converted) |\b(currency|money) exchange\b|^geldwechsel|bureau de change/,
+  ],
+  ['transfer', /^settle all balances$|^(transfer )?(to|from) (my )?(savings|pocket|vault)\b/],
+  ['top-up', /^(auto |apple pay |google pay )?top ?up( (by|from|via) .*)?$/],
+  [
+    'income',
+    /^(salary|payroll|wages|gehalt|lohn|salaire|nomina|stipendio)\b|^interest (paid|earned)/,
+  ],
+];
+
+/** `words` is a description as `wordsOf` gives it. */
+export function kindOfDescription(words: string): Kind | undefined {
+  if (REFUND.test(words) && !NO_REFUND.test(words)) return 'refund';
+  if (FEE.test(words)) return undefined;
+  return DESCRIPTIONS.find(([, pattern]) => pattern.test(words))?.[0];
+}
+
+const CREDITS: [Kind, RegExp][] = [
+  ['top-up', anyOf('top up, topup')],
+  ['income', anyOf('salary, payroll, interest, cashback, dividend')],
+  ['repayment', /^((online|mobile|automatic) )?payment$|^(direct debit|lastschrift)( payment)?$/],
+  ['transfer', /^(bank )?transfer from |^payment from |^virement|^uberweisung/],
+];
+
+/** What a description tells once its row is known to be money that came in. */
+export const kindOfCredit = (words: string): Kind | undefined =>
+  CREDITS.find(([, pattern]) => pattern.test(words))?.[0];
+
+/** On a statement, "Transfer to Ana" is a payment. In a traveller's sheet it may be a taxi. */
+export const isBankTransfer = (words: string): boolean =>
+  /^(bank )?transfer to |^sent money to /.test(words) && !/\b(airport|hotel|station)\b/.test(words);
+
+/** The direction that a kind of row always has. */
+export function directionOf(kind: Kind | undefined): Direction | undefined {
+  if (kind === 'purchase' || kind === 'out' || kind === 'withdrawal') return 'out';
+  return kind === 'in' || kind === 'refund' || kind === 'top-up' || kind === 'income'
+    ? 'in'
+    : undefined;
+}
+
+const TOTAL_WORDS = `total, totals, subtotal, sum, altogether, summe, gesamt, insgesamt, gesamtsumme,
+  gesamtkosten, tagessumme, zwischensumme, gesamtbilanz, totale, totaal, totalt, summa, suma, razem,
+  celkem, yhteensä, összesen, toplam, итого, всего, 合計, 小計, 合计, 총계, 합계`;
+const SUMMARY_WORDS = `balance, saldo, solde, kontostand, budget, remaining, left, average, per person,
+  per day, each, difference, brought forward, carried forward`;
+const QUALIFIERS =
+  /\b(for|the|of|spent|spending|cost|costs|expenses|trip|today|so far|grand|sub|sous|daily|running|opening|closing|starting|ending|day|week|\d+)\b/g;
+
+const TOTAL = anyOf(TOTAL_WORDS);
+const SUMMARY = anyOf(`${TOTAL_WORDS}, ${SUMMARY_WORDS}`);
+const EVERY_SUMMARY = new RegExp(
+  `\\b(${phrases(`${TOTAL_WORDS}, ${SUMMARY_WORDS}`).join('|')})\\b`,
+  'g',
 );
+const SHOP = anyOf('dim sum, petrol, fuel, gas, diesel, station, energies, access, wine, eclipse');
 
-const TOTALS = phrases(`total, totals, subtotal, sub total, grand total, daily total,
-  total balance, sum, balance, opening balance, closing balance, summe, gesamt, gesamtsumme,
-  zwischensumme, gesamtbilanz, saldo, solde, solde total, saldo total, totale, totaal, totalt,
-  summa, suma, razem, celkem, итого, всего, 合計, 合计, 총계, 합계`);
+/** "Sunday total" mentions one, and so does "Total petrol station". */
+export const mentionsTotal = (words: string): boolean => TOTAL.test(words);
 
-// Splitwise files a repayment under this category, in the language of its user.
-const REPAYMENTS = new Set(phrases('payment, zahlung, paiement, pago, pagamento, betaling'));
+export const soundsLikeShop = (words: string): boolean => SHOP.test(words);
 
-/**
- * A column headed "Type" may hold categories instead, one of which may well be "Transfer", or ways
- * to pay, where "Credit" beside "Cash" is a card.
- */
-export function tellsKinds(cells: string[]): boolean {
-  const kinds = cells.map(wordsOf);
-  return !kinds.includes('cash') && kinds.some((kind) => SPENDING.has(kind) || kind === 'income');
-}
-
-export const causeOfKind = (cell: string): string | undefined => CAUSES.get(wordsOf(cell));
-
-export function causeOfCategory(cell: string): string | undefined {
-  const words = wordsOf(cell);
-  return REPAYMENTS.has(words) ? TRANSFER : words === 'income' ? INCOME : undefined;
-}
-
-/** Splitwise files these repayments under an ordinary category. */
-export const causeOfDescription = (cell: string): string | undefined =>
-  /^settle all balances$/i.test(cell) ? TRANSFER : undefined;
-
-const PERIOD = / ?\b(for|the|spent|trip|today|(day|week)( \d+)?)\b/g;
-
-/** "Total for day 2" is one, where "Total petrol station" is not. */
-export const isTotal = (cell: string): boolean =>
-  TOTALS.includes(wordsOf(cell).replace(PERIOD, '').trim());
-
-export const startsAsTotal = (cell: string): boolean =>
-  TOTALS.some((total) => `${wordsOf(cell)} `.startsWith(`${total} `));
-
-export const soundsLikeIncome = (description: string): boolean =>
-  wordsOf(description)
-    .split(' ')
-    .some((word) => word.length > 3 && CAUSES.get(word) === INCOME);
+/** "Total for day 2" and "Closing balance" say nothing else, where "New Balance" does. */
+export const isOnlySummary = (words: string): boolean =>
+  SUMMARY.test(words) &&
+  (words.replace(EVERY_SUMMARY, '').replace(QUALIFIERS, '').trim() === '' ||
+    (TOTAL.test(words) && !/[a-z ]/.test(words)));

@@ -1,139 +1,198 @@
 // Reads one row as far as that can be done without knowing how the whole file writes figures.
-import { isExportHeading } from '@/libs/exports/expense-headings';
 import { memoByKey } from '@/libs/memo';
 
-import { currencyNamed, isZero, splitAmount, type AmountCell } from './amounts';
-import type { FileContext } from './columns';
-import { isDate, readDay, type DayReadings } from './dates';
+import { currenciesNamed, sizeOf, splitAmount } from './amounts';
+import type { AmountCell, DecimalMark, Direction } from './amounts';
+import { readDay, type DayReadings } from './dates';
+import type { Defect } from './entries';
+import type { Row } from './grid';
+import type { FileContext } from './profiles';
 import { ROLES, type Column, type Role } from './roles';
-import {
-  causeOfCategory,
-  causeOfDescription,
-  causeOfKind,
-  INCOME,
-  isTotal,
-  startsAsTotal,
-  TOTAL,
-} from './row-kinds';
-import type { Row, Table } from './table';
+import { directionOf, kindOfCategory, kindOfDescription, kindOfType, type Kind } from './row-kinds';
+import type { Table } from './table';
+import { wordsOf } from './words';
+
+/** An amount with its currency. `options` has several if the `symbol` is shared, and none if unknown. */
+export type Figure = { cell: AmountCell; column: number; symbol: string; options: string[] };
 
 export type Draft = {
   row: Row;
+  /** The date's cell, which is that of a row above if this one leaves it empty. */
+  dateText: string;
   date: DayReadings;
-  amount: AmountCell;
-  negative: boolean;
-  currency: string;
-  /** Whether the row or a heading names the currency. */
-  namesCurrency: boolean;
+  hasOwnDate: boolean;
+  description: string;
+  /** The description as `wordsOf` gives it. */
+  words: string;
+  /** What its type, status and category say. */
+  types: Kind[];
+  /** What its description says. */
+  described: Kind | undefined;
+  /** The direction that its column, its type or a "CR" states. */
+  stated: Direction | undefined;
+  /** One for each category in a sheet with a column for each, and otherwise one at most. */
+  paid: Figure[];
+  /** What the account was charged. It is the one in `paid` unless that was paid abroad. */
+  billed: Figure | undefined;
+  inCreditColumn: boolean;
+  fees: Figure[];
+  quantities: AmountCell[];
+  balance: AmountCell | null;
+  defect: Defect | null;
 };
 
 export type RowReader = {
-  /** The filled cells that have a role, as one text. */
   text(row: Row, role: Role): string;
   days(row: Row, role: Role): DayReadings;
-  /** The row, or the cause for which it is left out. */
-  draft(row: Row): Draft | string;
+  /** The amounts other than zero in the columns of a role. */
+  amounts(row: Row, role: Role): { cell: AmountCell; column: number }[];
+  /** Rows must come in order, since one with no date has that of the row above. */
+  draft(row: Row): Draft;
 };
 
-type Paid = { amount: AmountCell; column: number };
+const DITTO = /^["'“”〃〞-]*$|^(same|ditto)$/i;
 
-export function rowReader({ headings }: Table, columns: Column[], context: FileContext): RowReader {
-  const { trip, currencies } = context;
-  const places = new Map(
-    ROLES.map((role) => [
-      role,
-      columns.flatMap((column, at) => (column.role === role ? [at] : [])),
-    ]),
-  );
-  // Every row of the app's own export is an expense, even one that is described as "Total".
-  const onlySpending = isExportHeading(headings);
-  // A file has few different dates and categories, and many rows.
+export const figureSize = ({ cell, options }: Figure, mark: DecimalMark | null): number =>
+  sizeOf(cell, mark, options[0]);
+
+export function rowReader(
+  { headings }: Table,
+  columns: Column[],
+  { trip, currencies }: FileContext,
+  symbols: Record<string, string> = {},
+): RowReader {
+  const places = Object.fromEntries(
+    ROLES.map((role) => [role, columns.flatMap((column, at) => (column.role === role ? at : []))]),
+  ) as Record<Role, number[]>;
+  const chosen = new Map(Object.entries(symbols));
+  // A file has few different dates, types and symbols, and many rows.
   const readingsOf = memoByKey((cell) => readDay(cell, trip));
-  const kindCause = memoByKey(causeOfKind);
-  const categoryCause = memoByKey(causeOfCategory);
+  const typeKind = memoByKey(kindOfType);
+  const categoryKind = memoByKey(kindOfCategory);
+  const named = memoByKey((symbol): string[] => {
+    const code = chosen.get(symbol);
+    return code ? [code] : currenciesNamed(symbol, currencies);
+  });
+  let dateAbove = '';
 
-  const filled = ({ cells }: Row, role: Role): number[] =>
-    places.get(role)?.filter((at) => cells[at]) ?? [];
-  const cellsOf = (row: Row, role: Role): string[] =>
-    filled(row, role).map((at) => row.cells[at] ?? '');
+  const cellsOf = ({ cells }: Row, role: Role): string[] =>
+    places[role].map((at) => cells[at] ?? '').filter(Boolean);
   const text = (row: Row, role: Role): string => cellsOf(row, role).join(' · ');
-  const first = (row: Row, role: Role): string => cellsOf(row, role)[0] ?? '';
-  const days = (row: Row, role: Role): DayReadings => readingsOf(first(row, role));
-
-  const amountsOf = (row: Row, role: Role): Paid[] =>
-    filled(row, role).flatMap((column) => {
-      const amount = splitAmount(row.cells[column] ?? '');
-      return amount && !isZero(amount) ? [{ amount, column }] : [];
+  const amounts: RowReader['amounts'] = ({ cells }, role) =>
+    places[role].flatMap((column) => {
+      const cell = splitAmount(cells[column] ?? '');
+      return cell && cell.size > 0 ? { cell, column } : [];
     });
 
-  function notSpending(row: Row, hasDate: boolean): string | undefined {
-    if (onlySpending) return undefined;
-    // A spreadsheet labels its own subtotals in the date's cell: "2027-03-02 Total".
-    const labels = [text(row, 'description'), first(row, 'date').replace(/^.*\d/, '')];
-    if (hasDate ? labels.filter(Boolean).some(isTotal) : row.cells.some(startsAsTotal))
-      return TOTAL;
-    return (
-      cellsOf(row, 'kind').map(kindCause).find(Boolean) ??
-      categoryCause(first(row, 'category')) ??
-      causeOfDescription(first(row, 'description'))
+  /** The cell's own symbol counts first, then the currency column, then the heading. */
+  function figureOf(
+    { cell, column }: { cell: AmountCell; column: number },
+    beside: string,
+  ): Figure {
+    const inHeading = columns[column]?.currency;
+    const around = beside ? named(beside) : inHeading ? [inHeading] : [];
+    if (cell.symbol === '' && (beside || inHeading))
+      return { cell, column, symbol: beside || (inHeading ?? ''), options: around };
+    if (cell.symbol === '') return { cell, column, symbol: '', options: [currencies[0]] };
+    const agreed = around.length > 0 ? currenciesNamed(cell.symbol, around) : [];
+    const options = agreed.some((code) => around.includes(code)) ? agreed : named(cell.symbol);
+    return { cell, column, symbol: cell.symbol, options };
+  }
+
+  function money(row: Row): Pick<Draft, 'paid' | 'billed' | 'inCreditColumn' | 'fees' | 'defect'> {
+    const [own, abroad] = [text(row, 'currency'), text(row, 'localCurrency')];
+    const [debit] = amounts(row, 'amount');
+    const [credit] = amounts(row, 'credit');
+    const charged = debit ?? credit;
+    const locals = amounts(row, 'localAmount');
+    const inHeading = charged && columns[charged.column]?.currency;
+    // One currency column serves the amount abroad, unless it stands right after the billed one.
+    const ownIsLocal =
+      places.localAmount.length > 0 &&
+      places.localCurrency.length === 0 &&
+      (Boolean(inHeading) ||
+        locals.some(({ column }) => places.currency.includes(column + 1)) ||
+        !places.amount.some(
+          (at) => places.currency.includes(at + 1) || places.currency.includes(at - 1),
+        ));
+    // With no column of local amounts, the local currency is that of the only amount.
+    const onlyAbroad = places.localAmount.length === 0 && !inHeading && !own ? abroad : '';
+    const account = ownIsLocal && (inHeading || locals.length > 0) ? '' : own || onlyAbroad;
+    const billed = charged && figureOf(charged, account);
+    const local = locals
+      .map((each) =>
+        figureOf(
+          each,
+          columns[each.column]?.currency ? '' : abroad || (ownIsLocal || !billed ? own : ''),
+        ),
+      )
+      // An amount abroad that names no currency cannot be used, but what it was billed as can.
+      .filter(({ symbol }) => symbol !== '' || !billed?.symbol)
+      // In the account's own currency the billed amount is the one that includes everything.
+      .filter(
+        ({ symbol, options }) => !(symbol && billed?.symbol && options[0] === billed.options[0]),
+      );
+    const parts = amounts(row, 'categoryAmount').map((each) => figureOf(each, own || abroad));
+    const paid =
+      parts.length > 0 ? parts : local.length > 0 ? local.slice(0, 1) : billed ? [billed] : [];
+
+    const written = (['localAmount', 'amount', 'credit', 'categoryAmount'] as const).flatMap(
+      (role) => (paid.length > 0 && role !== 'categoryAmount' ? [] : cellsOf(row, role)),
     );
-  }
-
-  function whyNoAmount(row: Row): string {
-    if (amountsOf(row, 'income').length > 0) return INCOME;
-    const cell = first(row, 'localAmount') || first(row, 'amount');
-    if (!cell) return 'It has no amount';
-    return splitAmount(cell) ? 'The amount is zero' : `“${cell}” is not an amount`;
-  }
-
-  /** What names the currency of `paid`. Null where only that of its conversion is named. */
-  function currencyText(row: Row, paid: Paid, billed: Paid | undefined): string | null {
-    // The k of "45k" is a thousand.
-    const symbol = paid.amount.symbol.replace(/^k(?: |$)/i, '');
-    const inHeading = columns[paid.column]?.currency;
-    if (inHeading) return symbol || inHeading;
-    const [own, abroad] = [first(row, 'currency'), first(row, 'localCurrency')];
-    if (paid === billed) {
-      // With no column of local amounts, the local currency is that of the only amount.
-      return own || (places.get('localAmount')?.length === 0 && abroad) || symbol;
-    }
-    const ownIsOfConversion =
-      billed &&
-      billed.amount.figures !== paid.amount.figures &&
-      !columns[billed.column]?.currency &&
-      columns[billed.column + 1]?.role === 'currency';
-    return ownIsOfConversion ? abroad || symbol || null : abroad || own || symbol;
-  }
-
-  function draft(row: Row): Draft | string {
-    const date = days(row, 'date');
-    const cause = notSpending(row, isDate(date));
-    if (cause) return cause;
+    let defect: Defect | null = null;
+    if (paid.length === 0 && !written.some(splitAmount)) defect = 'no-amount';
+    if (written.some((cell) => /[\p{L}\d?]/u.test(cell) && !splitAmount(cell)) && paid.length === 0)
+      defect = 'bad-amount';
+    if (local.length > 1) defect = 'several-currencies';
     // An unquoted "12,50" in a file of commas moves every cell after it.
-    if (headings && row.cells.slice(headings.length).some(Boolean)) {
-      return 'It has more cells than the heading';
-    }
-    const [billed] = amountsOf(row, 'amount');
-    const [local, second] = amountsOf(row, 'localAmount');
-    if (second) return 'It has amounts in several currencies';
-    const paid = local ?? billed;
-    if (!paid) return whyNoAmount(row);
-    if (!local && /\d/.test(first(row, 'localAmount')) && !splitAmount(first(row, 'localAmount'))) {
-      return whyNoAmount(row);
-    }
-    if (paid.amount.credit || billed?.amount.credit) return INCOME;
-    if (!isDate(date))
-      return first(row, 'date') ? `“${first(row, 'date')}” is not a date` : 'It has no date';
-
-    const written = currencyText(row, paid, billed);
-    if (written === null) return 'The amount paid abroad names no currency';
-    const expected = [columns[paid.column]?.currency ?? [], currencies].flat();
-    const currency = written ? currencyNamed(written, expected) : currencies[0];
-    if (!currency) return `“${written}” names no single currency`;
-    // A statement puts the sign on what it billed, and often none on the amount abroad.
-    const { negative } = (billed ?? paid).amount;
-    return { row, date, amount: paid.amount, negative, currency, namesCurrency: written !== '' };
+    if (headings && row.cells.slice(headings.length).some(Boolean)) defect = 'extra-cells';
+    const feeCurrency = billed?.symbol ? (billed.options[0] ?? '') : account;
+    return {
+      paid,
+      billed,
+      inCreditColumn: credit !== undefined && debit === undefined,
+      fees: amounts(row, 'fee').map((each) =>
+        figureOf(each, columns[each.column]?.currency ? '' : feeCurrency),
+      ),
+      defect,
+    };
   }
 
-  return { text, days, draft };
+  function draft(row: Row): Draft {
+    const written = text(row, 'date');
+    const isOwn = !DITTO.test(written);
+    const dateText = isOwn ? written : dateAbove;
+    // A label such as "Subtotal" in the date's cell is not handed down.
+    if (/\d/.test(written)) dateAbove = written;
+    const details = text(row, 'details');
+    const description = text(row, 'description') || details;
+    const words = wordsOf(description);
+    const types = [
+      ...cellsOf(row, 'kind').map(typeKind),
+      categoryKind(text(row, 'category')),
+    ].filter((kind) => kind !== undefined);
+    const figures = money(row);
+    const sides = [
+      (figures.billed ?? figures.paid[0])?.cell.direction,
+      ...types.filter((kind) => kind === 'in' || kind === 'out'),
+      ...types.map(directionOf),
+    ];
+    return {
+      row,
+      dateText,
+      date: readingsOf(dateText),
+      hasOwnDate: isOwn,
+      description,
+      words,
+      types,
+      described:
+        kindOfDescription(words) ?? (details ? kindOfDescription(wordsOf(details)) : undefined),
+      stated: sides.find((side) => side !== undefined && side !== null),
+      quantities: amounts(row, 'quantity').map(({ cell }) => cell),
+      balance: splitAmount(text(row, 'balance')),
+      ...figures,
+    };
+  }
+
+  return { text, days: (row, role) => readingsOf(text(row, role)), amounts, draft };
 }

@@ -1,0 +1,90 @@
+import { plural, t } from '@lingui/core/macro';
+import type { ReactElement } from 'react';
+import { View } from 'react-native';
+
+import { Notice } from '@/components/ui/display/notice';
+import { Text } from '@/components/ui/display/text';
+import { layout } from '@/components/ui/theme';
+import { useRegion } from '@/hooks/use-clock';
+import { usePremium } from '@/hooks/use-premium';
+import { totalsLabel } from '@/libs/expenses/totals';
+import { MAX_NEW_CATEGORIES } from '@/libs/imports/expenses/categories';
+import type { Outcome } from '@/libs/imports/expenses/outcome';
+import { formatAmount } from '@/libs/money/format-amount';
+import { moneyOf, type StoredAmount } from '@/libs/money/money';
+import { FREE_EXPENSES, mayAdd } from '@/libs/premium/premium';
+
+type Props = {
+  outcome: Outcome;
+  ownTotals: StoredAmount[];
+  newCategories: string[];
+  /** How many expenses the trip has. */
+  storedCount: number;
+};
+
+/** What adding would do to the trip, and what stands in its way. */
+export function ExpenseSummary({
+  outcome,
+  ownTotals,
+  newCategories,
+  storedCount,
+}: Props): ReactElement {
+  const { locale } = useRegion();
+  const premium = usePremium();
+  const { growth, expenses } = outcome;
+  const room = Math.max(0, FREE_EXPENSES - storedCount);
+  const ownTotal = totalsLabel(ownTotals.map(moneyOf), locale);
+  const names = newCategories.join(', ');
+  const categoryCount = newCategories.length;
+  return (
+    <>
+      <View style={layout.lines}>
+        <Text kind="label">
+          {growth.some(({ minor }) => minor < 0) ? t`Spending changes by` : t`Spending grows by`}
+        </Text>
+        {growth.map((total) => (
+          <Text key={total.currency} kind="cover">
+            {formatAmount(total, locale)}
+          </Text>
+        ))}
+        {growth.length === 0 && <Text kind="cover">{t`Nothing`}</Text>}
+        {ownTotal !== '' && <Text kind="meta">{t`The file’s own total is ${ownTotal}`}</Text>}
+        {categoryCount > 0 && categoryCount <= MAX_NEW_CATEGORIES && (
+          <Text kind="meta">
+            {plural(categoryCount, {
+              one: `# new category: ${names}`,
+              other: `# new categories: ${names}`,
+            })}
+          </Text>
+        )}
+      </View>
+      {categoryCount > MAX_NEW_CATEGORIES && (
+        <Notice
+          alarming
+          title={plural(categoryCount, {
+            one: 'This would make # category',
+            other: 'This would make # categories',
+          })}
+          detail={t`One file can add ${MAX_NEW_CATEGORIES}. Under “How the file was read”, check which column holds the category.`}
+        />
+      )}
+      {expenses.length > 0 && !mayAdd('expenses', premium, storedCount + expenses.length - 1) && (
+        <Notice
+          title={
+            room > 0
+              ? plural(room, {
+                  one: 'This trip has room for # more expense',
+                  other: 'This trip has room for # more expenses',
+                })
+              : t`This trip’s free expenses are used`
+          }
+          detail={
+            room > 0
+              ? t`Untick some, or tap Add to see Premium, which has no limit.`
+              : t`Tap Add to see Premium, which has no limit.`
+          }
+        />
+      )}
+    </>
+  );
+}

@@ -1,0 +1,199 @@
+// Turns a row into its entries, once the way that the whole file is written has been settled.
+import type { Day } from '@/libs/days/days';
+import { cutToFit } from '@/libs/imports/fit-text';
+import { memoByKey } from '@/libs/memo';
+import { MAX_AMOUNT_MINOR, type StoredAmount } from '@/libs/money/money';
+import { isBlank } from '@/libs/text/text';
+
+import { sizeOf, splitAmount, toMinor, type DecimalMark, type Direction } from './amounts';
+import type { BalanceStep } from './balance';
+import type { DateOrder } from './dates';
+import type { Defect, Entry, EntryKind } from './entries';
+import type { Column } from './roles';
+import { isBankTransfer, kindOfCredit, type Kind, type Movement } from './row-kinds';
+import { figureSize, type Draft, type Figure, type RowReader } from './rows';
+import type { Sides } from './signs';
+import type { Verdict } from './totals';
+
+export type FileStyle = {
+  reader: RowReader;
+  columns: Column[];
+  order: DateOrder;
+  mark: DecimalMark | null;
+  sides: Sides;
+  steps: Map<Draft, BalanceStep>;
+  totals: Map<Draft, Verdict>;
+  /** Every row of the app's own export is an expense, even one that is described as "ATM". */
+  onlySpending: boolean;
+  idPrefix: string;
+  describeFee(description: string): string;
+};
+
+const UNCATEGORISED = 'Other';
+const MOVEMENTS: (Kind | undefined)[] = [
+  'not-paid',
+  'withdrawal',
+  'exchange',
+  'repayment',
+  'top-up',
+  'income',
+  'transfer',
+];
+
+export function amountOf(
+  figure: Figure | undefined,
+  mark: DecimalMark | null,
+  times = 1,
+): StoredAmount | null {
+  const [currency] = figure?.options ?? [];
+  return figure && currency
+    ? { amountMinor: toMinor(figureSize(figure, mark) * times, currency), currency }
+    : null;
+}
+
+export const quantityOf = ({ quantities }: Draft, mark: DecimalMark | null): number =>
+  quantities.reduce((product, cell) => product * sizeOf(cell, mark), 1);
+
+export function entryBuilder(drafts: Draft[], style: FileStyle): (draft: Draft) => Entry[] {
+  const { reader, columns, order, mark, sides, steps, totals } = style;
+  const isStatement =
+    sides.spending === 'negative' ||
+    drafts.every(({ paid }) => paid.every(({ cell }) => cell.negative)) ||
+    columns.some(({ role }) => role === 'balance' || role === 'credit');
+  const namesPurchases = drafts.some(({ types }) => types.includes('purchase'));
+  const bought = new Set(
+    drafts
+      .filter((draft) => sides.directionOf(draft, draft.paid[0]) === 'out')
+      .map(({ words }) => words),
+  );
+  const feesAreIncluded =
+    [...steps.values()].some(({ includesFee }) => includesFee) ||
+    columns.some(({ role, heading }) => role !== null && /\bincl|^total fees$/i.test(heading));
+  const categoryNamed = memoByKey((text) => cutToFit('categoryName', text));
+
+  function kindOf({ types, described, words }: Draft, direction: Direction): EntryKind {
+    const movement = MOVEMENTS.find((kind) => kind && types.includes(kind)) as Movement | undefined;
+    if (movement === 'not-paid') return movement;
+    if (direction === 'in') {
+      if (types.includes('refund') || types.includes('refunded')) return 'refund';
+      // "SIM top-up" is no top-up of the account if it was also bought.
+      const said = described ?? movement ?? (bought.has(words) ? undefined : kindOfCredit(words));
+      if (said) return said as EntryKind;
+      if (types.includes('payment') && namesPurchases) return 'repayment';
+      // In a list of costs, a minus is how people write a refund.
+      return isStatement || types.includes('in') || !sides.spending ? 'credit' : 'refund';
+    }
+    if (types.includes('refunded')) return 'not-paid';
+    const isCredit = (kind: Kind | undefined): boolean =>
+      kind === 'top-up' || kind === 'income' || kind === 'refund';
+    // A bank files the fee for a withdrawal under the same type.
+    const isFee = /\bfees?\b/.test(words);
+    if (movement && !isCredit(movement) && !isFee) return movement;
+    if (types.includes('cash') && (isStatement || namesPurchases) && !isFee) return 'withdrawal';
+    if (types.includes('purchase') && described !== 'withdrawal') return 'spending';
+    if (described && !isCredit(described)) return described as Movement;
+    if (types.includes('payment') && namesPurchases && !isStatement && !sides.spending)
+      return 'repayment';
+    return isStatement && isBankTransfer(words) ? 'transfer' : 'spending';
+  }
+
+  function refundIn(draft: Draft, amount: StoredAmount | null): number | null {
+    const text = reader.text(draft.row, 'refund');
+    const cell = splitAmount(text);
+    if (!amount || !/\d/.test(text)) return 0;
+    const minor = cell && toMinor(sizeOf(cell, mark, amount.currency), amount.currency);
+    return minor !== null && minor <= amount.amountMinor ? minor : null;
+  }
+
+  return (draft) => {
+    const { row, paid, billed } = draft;
+    const verdict = totals.get(draft);
+    const date = draft.date[order] ?? null;
+    const dayIn = (role: 'lastDay' | 'planDay'): Day | null =>
+      reader.days(row, role)[order] ?? null;
+    const lastDay = dayIn('lastDay');
+    const plan = reader.text(row, 'plan');
+    const [description, restOfDescription] = cutToFit('description', draft.description);
+    const dateDefect: Defect | null = date ? null : draft.dateText ? 'bad-date' : 'no-date';
+
+    function entryOf(figure: Figure | undefined, at: number): Entry {
+      const said = style.onlySpending ? 'out' : sides.directionOf(draft, figure);
+      const direction = said ?? 'out';
+      const amount = amountOf(figure, mark, quantityOf(draft, mark));
+      const column = figure && columns[figure.column];
+      const [category, restOfCategory] = categoryNamed(
+        column?.role === 'categoryAmount'
+          ? column.heading.replace(/ ?\(.*\)$/, '')
+          : reader.text(row, 'category'),
+      );
+      const refundedMinor = refundIn(draft, amount);
+      const isTooLarge = amount !== null && amount.amountMinor > MAX_AMOUNT_MINOR;
+      const isZero = !draft.defect && (!figure || amount?.amountMinor === 0);
+      let kind = style.onlySpending ? 'spending' : kindOf(draft, direction);
+      if (isZero) kind = 'zero';
+      if (verdict?.isTotal) kind = 'total';
+      const defects: (Defect | null | false | undefined)[] = [
+        draft.defect,
+        figure && !amount && (figure.symbol === figure.cell.symbol ? 'bad-amount' : 'bad-currency'),
+        isTooLarge && 'too-large',
+        refundedMinor === null && 'bad-refund',
+        dateDefect,
+      ];
+      return {
+        id: `${style.idPrefix}${row.number}${at > 0 ? `.${figure?.column}` : ''}`,
+        row: row.number,
+        cells: row.cells,
+        kind,
+        defect: defects.find(Boolean) || null,
+        doubtful: !isZero && (Boolean(verdict?.doubtful) || (said === null && kind === 'spending')),
+        direction,
+        isFee: false,
+        date,
+        amount: isZero || isTooLarge ? null : amount,
+        billed: billed === figure ? null : amountOf(billed, mark),
+        shares: reader.amounts(row, 'share').map(({ cell, column: person }) => ({
+          person: columns[person]?.heading ?? '',
+          amountMinor: amount
+            ? toMinor(sizeOf(cell, mark, amount.currency), amount.currency) *
+              (cell.negative ? -1 : 1)
+            : 0,
+        })),
+        refundedMinor: refundedMinor ?? 0,
+        description,
+        details: cutToFit('description', reader.text(row, 'details'))[0],
+        category: isBlank(category) ? UNCATEGORISED : category,
+        lastDay: date && lastDay && lastDay > date ? lastDay : null,
+        plan: plan ? { title: plan, day: dayIn('planDay') } : null,
+        shortened: restOfDescription !== '' || restOfCategory !== '',
+      };
+    }
+
+    const entries = (paid.length > 0 ? paid : [undefined]).map(entryOf);
+    const [main] = entries as [Entry];
+    const isInAmount = feesAreIncluded && main.kind === 'spending' && !main.billed;
+    if (isInAmount || ['total', 'not-paid', 'refund'].includes(main.kind)) return entries;
+    const fees = draft.fees.flatMap((figure): Entry | [] => {
+      const amount = amountOf(figure, mark);
+      if (!amount || amount.amountMinor === 0 || amount.amountMinor > MAX_AMOUNT_MINOR) return [];
+      return {
+        ...main,
+        id: `${style.idPrefix}${row.number}.${figure.column}`,
+        kind: 'spending',
+        defect: main.defect === 'extra-cells' ? main.defect : dateDefect,
+        doubtful: false,
+        direction: 'out',
+        isFee: true,
+        amount,
+        billed: null,
+        shares: [],
+        refundedMinor: 0,
+        description: cutToFit('description', style.describeFee(description))[0],
+        details: '',
+        category: UNCATEGORISED,
+        lastDay: null,
+        plan: null,
+      };
+    });
+    return [...entries, ...fees];
+  };
+}
