@@ -1,4 +1,4 @@
-// Every total counts an expense less what came back.
+// Every total counts an expense less its refund.
 import { sql } from 'drizzle-orm';
 
 import { expense } from './schema';

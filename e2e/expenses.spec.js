@@ -40,6 +40,7 @@ test('a swipe repeats an expense for today or deletes it, and Undo takes either 
   const undo = app.page.getByRole('button', { name: 'Undo' });
   const swipe = () => app.drag(app.button(/Coffee/), { x: -160, y: 0 });
 
+  await expect(app.button(/Coffee/)).toBeVisible();
   await swipe();
   await app.tap('Repeat');
   await expect(app.page.getByRole('status').getByText('€7.50 left today')).toBeVisible();

@@ -66,7 +66,7 @@ function Legend({ days }: { days: ChartDay[] }): ReactElement {
 
 type DaysProps = { days: ChartDay[]; onOpen(day: Day): void };
 
-/** As many days at a time as leave each a thumb's width. It opens on today during the trip. */
+/** Shows as many days as fit at a tappable width. It opens on today during the trip. */
 function PagedBars({ days, onOpen }: DaysProps): ReactElement {
   const { locale } = useRegion();
   const today = useToday();

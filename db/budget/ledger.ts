@@ -5,7 +5,7 @@ import { budgetLine, expense } from '@/db/schema';
 import type { Transaction } from '@/db/session';
 import { NET_SUM } from '@/db/totals';
 import type { Day } from '@/libs/days/days';
-import { drawUpLedger, type Ledger } from '@/libs/money/budget';
+import { buildLedger, type Ledger } from '@/libs/money/budget';
 import { money } from '@/libs/money/money';
 
 // Each saved expense reads this again, so it is one statement: a row for each budget with its
@@ -62,7 +62,7 @@ export async function getLedger(
   tripId: string,
   today: Day | null = null,
 ): Promise<Ledger> {
-  // Drizzle takes longer to turn these rows into objects than the rules take to draw up the ledger.
+  // Drizzle takes longer to turn these rows into objects than the rules take to build the ledger.
   const rows = (await ledgerRows(tx).values({ tripId, today })) as LedgerRow[];
   const lines = [];
   const totals = [];
@@ -71,7 +71,7 @@ export async function getLedger(
     if (amountMinor === null) totals.push({ categoryId: id, total, lastEntry: entered });
     else lines.push({ entered, line: { id, tripId, currency, amountMinor }, spentToday: total });
   }
-  return drawUpLedger(
+  return buildLedger(
     lines.sort((a, b) => a.entered - b.entered),
     totals,
   );

@@ -35,7 +35,7 @@ export function matchesFilter(
   tripId: string,
   { categoryId, currency, day }: ExpenseFilter,
 ): SQL | undefined {
-  // A day has few expenses, so a plus keeps SQLite off the other indexes.
+  // A day has few expenses, so a unary plus stops SQLite from using the other indexes.
   const few = sql.raw(day ? '+' : '');
   return and(
     day

@@ -41,8 +41,8 @@ export function percentOf(part: Money, whole: Money): bigint {
   return whole.minor === 0n ? 0n : (part.minor * 100n) / whole.minor;
 }
 
-/** Sets each currency's spending against its budget line, or apart as unbudgeted. */
-export function drawUpLedger(lines: LineToday[], totals: CategoryTotal[]): Ledger {
+/** Pairs each currency's spending with its budget line, or lists it as unbudgeted. */
+export function buildLedger(lines: LineToday[], totals: CategoryTotal[]): Ledger {
   const spendingIn = (currency: string): Spending => {
     const byCategory = totals
       .filter(({ total }) => total.currency === currency)

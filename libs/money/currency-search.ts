@@ -49,7 +49,7 @@ function nearMisses(query: string): Match[] {
     },
   ).search(query);
   const nearest = all.filter(({ score }) => score === all[0]?.score);
-  // Slips are rarest at the start of a word: "thialand" is Thailand before it is any island.
+  // Typos are rarest at the start of a word: "thialand" is Thailand before it is any island.
   const startAlike = nearest.filter(({ item }) =>
     ` ${item.name}`.includes(` ${query.slice(0, 2)}`),
   );

@@ -1,4 +1,4 @@
-/** An amount to reckon with or show. A total can pass 2^53, so it is a bigint. */
+/** An amount to calculate with or show. A total can pass 2^53, so it is a bigint. */
 export type Money = { readonly minor: bigint; readonly currency: string };
 
 /** One budget's or expense's amount as it is stored. */

@@ -26,7 +26,7 @@ export function withinLimits(minor: bigint): AmountReading {
     : { amountMinor: Number(minor) };
 }
 
-/** Reads one amount as minor units. It never rounds or guesses, and it takes no date for a sum. */
+/** Reads one amount as minor units. It never rounds or guesses. */
 export function readAmount(text: string, code: string, locale: string): AmountReading {
   const plain = plainAmount(text, code).replace(/^(\D*)\+/, '$1');
   const unsigned = plain.replace(/^(\D*)−|−(\D*)$/, '$1 $2');

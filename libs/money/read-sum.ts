@@ -21,7 +21,7 @@ const ratioOf = ({ whole, fraction }: Figures): Ratio => ({
   denominator: BigInt('1'.padEnd(fraction.length + 1, '0')),
 });
 
-/** A keyboard's signs become the keys' own. The x of "MXN" and the slash of "S/" are no signs. */
+/** Turns *, x and / into × and ÷. The x of "MXN" and the slash of "S/" are not operators. */
 function plainSum(text: string, code: string): string {
   // Hermes skips a lookbehind's alternative that starts with ^, so each has its own lookbehind.
   return plainAmount(text, code)
@@ -96,7 +96,7 @@ function isDate(text: string): boolean {
 /** Reads an amount field, which holds an amount or a sum. A sum is rounded once, half up. */
 export function readSum(text: string, code: string, locale: string): AmountReading {
   const sum = plainSum(text, code);
-  // Statements write a negative amount as "5,00-", which is no unfinished sum.
+  // Statements write a negative amount as "5,00-", which is not an unfinished sum.
   if (!/\d\D*[+−×÷]/.test(sum) || /^[\d.,]+[.,]\d\d-$/.test(text.trim())) {
     return readAmount(text, code, locale);
   }

@@ -40,7 +40,7 @@ export const categoryRecord = z.extend(categoryRules, {
   id: idRule,
   name: storedNameRule('categoryName'),
   isDefault: z.boolean(),
-  /** A place in the palette, given once, so that deleting a category recolours no other. */
+  /** An index into the palette. It is stored, so that deleting a category recolours no other. */
   colour: z.int().check(z.gte(0), z.lt(CATEGORY_COLOUR_COUNT)),
 });
 export type Category = z.infer<typeof categoryRecord>;

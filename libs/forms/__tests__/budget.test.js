@@ -1,14 +1,14 @@
 import fc from 'fast-check';
 
 import { budgetForm, openingBudget } from '@/libs/forms/budget';
-import { drawUpLedger } from '@/libs/money/budget';
+import { buildLedger } from '@/libs/money/budget';
 import { MAX_AMOUNT_MINOR, money } from '@/libs/money/money';
 
 import { forAll } from '@/testing/properties';
 
 const CODES = ['EUR', 'USD', 'GBP', 'THB', 'LAK', 'KWD'];
 const ledgerOf = (budgets, spent = []) =>
-  drawUpLedger(
+  buildLedger(
     budgets.map((currency) => ({
       line: { currency, amountMinor: 5000 },
       spentToday: money(0, currency),

@@ -1,7 +1,7 @@
 import fc from 'fast-check';
 
 import { allowanceOn } from '@/libs/money/allowance';
-import { drawUpLedger, ledBy, percentOf, readMeter, tripCurrencies } from '@/libs/money/budget';
+import { buildLedger, ledBy, percentOf, readMeter, tripCurrencies } from '@/libs/money/budget';
 import { MAX_AMOUNT_MINOR, minus, money, plus } from '@/libs/money/money';
 
 import { forAll } from '@/testing/properties';
@@ -56,7 +56,7 @@ test.each([
 });
 
 describe('the ledger', () => {
-  const ledger = drawUpLedger(
+  const ledger = buildLedger(
     [line(100_000, 'EUR'), line(5000, 'JPY')],
     [
       { categoryId: 'food', total: eur(5000) },

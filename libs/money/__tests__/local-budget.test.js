@@ -1,4 +1,4 @@
-import { drawUpLedger } from '@/libs/money/budget';
+import { buildLedger } from '@/libs/money/budget';
 import { currenciesToBudget, currencyHere, leftTodayOf } from '@/libs/money/local-budget';
 import { money } from '@/libs/money/money';
 import { march } from '@/testing/routes';
@@ -11,7 +11,7 @@ const tripTo = (...currencies) => ({
   destinations: currencies.map((currency) => ({ startDate: null, endDate: null, currency })),
 });
 const ledgerOf = (budgets, spentIn) =>
-  drawUpLedger(
+  buildLedger(
     budgets.map((currency) => ({
       line: { currency, amountMinor: 40_000 },
       spentToday: money(0, currency),
