@@ -42,6 +42,9 @@ const WELL_KNOWN = 2e9;
 /** Towns here get far more visitors for their size than their namesakes overseas. */
 const MUCH_VISITED = ['AT', 'CH', 'DE', 'ES', 'FR', 'GB', 'GR', 'IT', 'PT'];
 const MUCH_VISITED_FACTOR = 2;
+/** These say where the place before them is: "Lagos, Algarve". */
+const WELL_KNOWN_REGIONS =
+  /^(NSW|QLD|VIC|Algarve|Provence|Alsace|Cornwall|Devon|Yorkshire|Mallorca|Majorca|Tenerife|Puglia|Tirol|Lapland|Lombok|Java|Palawan|Britain|Holland|UAE)$/;
 const COUNTRY_LANGUAGES = [...LANGUAGES, 'it', 'nl', 'ko', 'zh'];
 
 type Kind = 'country' | 'region' | 'town';
@@ -78,7 +81,7 @@ const listed = (lists: Record<string, string>): [name: string, country: string][
     list.split(', ').map((name): [string, string] => [name, country]),
   );
 for (const [name, country] of [...listed(wellKnown), ...listed(otherLanguages)]) {
-  add(name, country, WELL_KNOWN);
+  add(name, country, WELL_KNOWN, WELL_KNOWN_REGIONS.test(name) ? 'region' : undefined);
 }
 
 const spot = (country: string, lng: number, lat: number): string =>

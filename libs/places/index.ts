@@ -2,4 +2,4 @@ export { searchCurrencies } from '@/libs/money/currency-search';
 
 export { isCountry } from './gazetteer';
 export { onePlacePerLine, placesInTitle } from './place-lists';
-export { countriesAt, countriesOf, locate, namesakesOf, withCurrencies } from './places';
+export { locate, namesakesOf, withCurrencies } from './places';

@@ -43,7 +43,7 @@ const wordSet = (words: string): Set<string> => new Set(words.split(' '));
 
 /** Towns, somewhere, that a title never means. */
 const NEVER_PLACES = wordSet(
-  'spring summer winter march may mai mars mayo marco holiday surprise independence liberty union enterprise best plan tour city central west east north south southern northern western eastern centre delta plateau coast island islands lakes valley family home work opportunity paradise golden sale deal date young man van des del los las san sur est sud nord norte',
+  'spring summer winter march may mai mars mayo marco holiday surprise independence liberty union enterprise best plan tour city central west east north south southern northern western eastern centre delta plateau coast island islands lakes valley family home work opportunity paradise golden sale deal date young man van des del los las san sur est sud nord norte para free gap retreat bay green america',
 );
 /** Places that are also ordinary words or first names. They count alone, or after "in" or "to". */
 const ALSO_WORDS = wordSet(
@@ -52,9 +52,9 @@ const ALSO_WORDS = wordSet(
 const LEADS_TO_PLACE = wordSet('in to nach a au en em para');
 const LEADS_TO_PERSON = wordSet('with mit avec con com');
 
-// Japanese has no spaces, so a run of katakana is a word, and so is each kanji.
+// Japanese has no spaces, so a run of katakana is a word, and so is each kanji. So is French d’.
 const WORD =
-  /[\u30a0-\u30ff]+|[\u4e00-\u9fff]|(?:(?![\u3040-\u30ff\u4e00-\u9fff])[\p{L}\p{M}'’.])+/gu;
+  /[\u30a0-\u30ff]+|[\u4e00-\u9fff]|[dl]['’]|(?:(?![\u3040-\u30ff\u4e00-\u9fff])[\p{L}\p{M}'’.])+/gu;
 const LONGEST_NAME_IN_WORDS = 5;
 const ONLY_PUNCTUATION_OR_DIGITS = /^[^\p{L}]*$/u;
 const PART_BREAK = /[,、;&+/→>:|]| [-–] | and | und | et | y | e /;

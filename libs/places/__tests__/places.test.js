@@ -1,11 +1,5 @@
-import {
-  countriesOf,
-  locate,
-  namesakesOf,
-  onePlacePerLine,
-  placesInTitle,
-  withCurrencies,
-} from '@/libs/places';
+import { locate, namesakesOf, onePlacePerLine, placesInTitle, withCurrencies } from '@/libs/places';
+import { countriesOf } from '@/libs/places/places';
 import { undatedDestination } from '@/libs/trips/destinations';
 
 test.each([
@@ -34,6 +28,8 @@ test.each([
   ['London, Ontario', 'CA'],
   ['Edinburgh, Scotland, UK', 'GB'],
   ['Hong Kong, China', 'HK'],
+  ['Lagos, Algarve', 'PT'],
+  ['Newcastle, NSW', 'AU'],
   ['Ubud, Bali', 'ID'],
   ['Hotel Sol, Lisbon', 'PT'],
   ['Our cabin, Norway', 'NO'],
@@ -61,6 +57,8 @@ test.each([
   ['Places to go', []],
   ['Our honeymoon', []],
   ['Mum’s 60th birthday', []],
+  ['Tour d’Italie', ['Italie']],
+  ['South America', []],
   ['Work trip', []],
 ])('the title %j names %j', (title, places) => {
   expect(placesInTitle(title)).toEqual(places);
