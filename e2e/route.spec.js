@@ -46,7 +46,8 @@ test('a three-country trip follows the traveller through its borders', async ({ 
   await app.save();
 
   await wakeOn('2027-06-13');
-  await expenseStartsIn('USD');
+  // One purchase in dollars does not change the default.
+  await expenseStartsIn('LAK');
   await app.tap('Cancel');
 
   await wakeOn('2027-06-14');

@@ -90,7 +90,7 @@ export const TRIP_OPERATIONS = {
     if (!world.premium) return refused('needs-premium', write);
     const { key, ...copy } = copyOf(trip);
     moveContents(copy, days);
-    for (const item of copy.items) item.done = false;
+    for (const item of copy.items) Object.assign(item, { done: false, calendarUid: null });
     const endDate = later(trip.endDate, days);
     world.records.trips.push({ ...copy, ...fields, endDate, expenses: [] });
     return write;
