@@ -16,7 +16,6 @@ const sceneOf = memoByKey((scenery) => SCENES[scenery as Scenery]());
 
 type Props = {
   scenery?: Scenery;
-  seed?: number;
   mirrored?: boolean;
   /** White text stands on it, so it is drawn at dusk and without its lights, in either theme. */
   behindText?: boolean;
