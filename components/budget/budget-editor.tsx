@@ -1,4 +1,5 @@
 import { t } from '@lingui/core/macro';
+import type { Href } from 'expo-router';
 import type { ReactElement } from 'react';
 
 import { AmountField } from '@/components/expenses/amount-field';
@@ -18,9 +19,9 @@ import { routeCurrencies } from '@/libs/trips/route';
 
 import { useDeleteBudget } from './use-delete-budget';
 
-type Props = { trip: Trip; ledger: Ledger; currency?: string };
+type Props = { trip: Trip; ledger: Ledger; currency?: string; parent: Href };
 
-function BudgetForm({ trip, ledger, currency }: Props): ReactElement {
+function BudgetForm({ trip, ledger, currency, parent }: Props): ReactElement {
   const { locale } = useRegion();
   const { save } = useBudgetWrites(trip.id);
   const deleteBudget = useDeleteBudget(trip.id);
@@ -33,7 +34,7 @@ function BudgetForm({ trip, ledger, currency }: Props): ReactElement {
       lines.filter((line) => line !== editing),
       locale,
     ),
-    parent: links.tripBudget(trip.id),
+    parent,
     save: (amount) => save({ id: editing?.id, amount }),
   });
   return (
@@ -56,10 +57,13 @@ function BudgetForm({ trip, ledger, currency }: Props): ReactElement {
 }
 
 export function BudgetEditor(): ReactElement {
-  const { tripId = '', currency } = useParams();
+  const { tripId = '', currency, openedBy } = useParams();
+  const parent = openedBy === 'card' ? '/' : links.tripBudget(tripId);
   return (
     <LoadedOnce from={[useTrip(tripId), useLedger(tripId)]}>
-      {(trip, ledger) => <BudgetForm trip={trip} ledger={ledger} currency={currency} />}
+      {(trip, ledger) => (
+        <BudgetForm trip={trip} ledger={ledger} currency={currency} parent={parent} />
+      )}
     </LoadedOnce>
   );
 }

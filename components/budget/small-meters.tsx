@@ -91,7 +91,7 @@ export function SetBudgetButton({ trip }: Props): ReactElement | null {
     <Button
       look="tinted"
       label={t`Set ${currency} budget`}
-      onPress={() => router.navigate(links.budgetEditor(trip.id, currency))}
+      onPress={() => router.navigate(links.budgetEditor(trip.id, currency, 'card'))}
       style={styles.offer}
     />
   );

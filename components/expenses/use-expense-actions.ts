@@ -41,6 +41,7 @@ export function useExpenseActions(trip: TripMoney): ExpenseActions {
       if (left) warnOfLimit(left.meter, fields, editing);
       const amount = formatAmount(moneyOf(fields), locale);
       const category = categories.find((each) => each.id === fields.categoryId)?.name ?? '';
+      const params = { id, openedBy: 'button' };
       showActionToast({
         kind: left?.isOver ? 'warning' : 'success',
         title: t`${amount} saved in ${category}`,
@@ -48,7 +49,7 @@ export function useExpenseActions(trip: TripMoney): ExpenseActions {
         action: {
           label: t`Open`,
           // Navigating would reuse an editor that has been opened since, and ignore the id.
-          onPress: () => router.push(links.expenseEditor(trip.id, { id })),
+          onPress: () => router.push(links.expenseEditor(trip.id, params)),
         },
       });
     },

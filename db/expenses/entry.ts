@@ -31,11 +31,6 @@ const LINKABLE = {
   categoryId: sql<string | null>`(select category_id from ${expense}
     where trip_id = ${item}.trip_id and item_id = ${item}.id order by rowid desc limit 1)`,
 };
-const OF_TRIP = eq(expense.tripId, placeholder('tripId'));
-
-const lastEntered = prepared((tx) =>
-  tx.select().from(expense).where(OF_TRIP).orderBy(desc(ENTRY_ORDER)).limit(1).prepare(),
-);
 
 // The last few expenses of each date and the last in each currency, which are all that
 // `startingCurrency` can depend on.
@@ -81,13 +76,6 @@ const surroundings = prepared((tx) =>
 
 export async function getExpense(tx: Transaction, id: string): Promise<Expense | null> {
   return (await tx.select().from(expense).where(eq(expense.id, id)))[0] ?? null;
-}
-
-export async function getLastEnteredExpense(
-  tx: Transaction,
-  tripId: string,
-): Promise<Expense | null> {
-  return (await lastEntered(tx).all({ tripId }))[0] ?? null;
 }
 
 /** Null if the trip, or the expense to edit, has been deleted. */

@@ -2,8 +2,6 @@
 import { daysBetween, isTripDay, tripDays, type Day, type TripDates } from '@/libs/days/days';
 import { byDates, isDated } from '@/libs/records/stay-dates';
 
-export { isDated };
-
 /** The part of a destination that the route is worked out from. */
 export type Stop = { startDate: Day | null; endDate: Day | null; currency: string | null };
 export type Route<T extends Stop = Stop> = TripDates & { destinations: readonly T[] };
