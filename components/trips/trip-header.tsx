@@ -50,10 +50,19 @@ function Summary({ trip }: { trip: Trip }): ReactElement {
       <Heading level={1} kind={short ? 'strong' : 'section'} tone="onColour" numberOfLines={1}>
         {trip.title}
       </Heading>
-      {!ongoing && !short && <Line lines={1}>{where}</Line>}
-      <Line lines={1}>
-        {ongoing ? [countdown, where].filter(Boolean).join(' · ') : rangeLabel(trip, locale)}
-      </Line>
+      {ongoing || short ? (
+        <Line lines={1}>{[countdown, where].filter(Boolean).join(' · ')}</Line>
+      ) : (
+        <>
+          <Line lines={1}>{where}</Line>
+          <View style={styles.dates}>
+            <Line lines={1}>{rangeLabel(trip, locale)}</Line>
+            <Text kind="tag" tone="onColour">
+              {countdown}
+            </Text>
+          </View>
+        </>
+      )}
     </>
   );
 }
@@ -125,5 +134,6 @@ const styles = StyleSheet.create({
   tall: { minHeight: 76 },
   button: { alignItems: 'center', justifyContent: 'center' },
   title: { justifyContent: 'center' },
+  dates: { flexDirection: 'row', flexWrap: 'wrap', columnGap: SPACE.chip },
   ownRow: { gap: SPACE.hair, paddingHorizontal: SPACE.gutter, paddingBottom: SPACE.inset },
 });
