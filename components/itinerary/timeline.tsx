@@ -1,6 +1,6 @@
 import type { FlashListRef, ViewToken } from '@shopify/flash-list';
 import { useRef, useState, type ReactElement } from 'react';
-import { useWindowDimensions, type ScrollViewProps } from 'react-native';
+import { useWindowDimensions, View, type ScrollViewProps } from 'react-native';
 
 import { ADD_BAR_CLEARANCE } from '@/components/ui/controls/add-bar';
 import { DRAW_DISTANCE, List } from '@/components/ui/display/list';
@@ -32,24 +32,24 @@ const keyOf = ({ key }: Row): string => key;
 // Rows above the day in view are read and measured late, and must not push it away.
 const KEEP_POSITION = { disabled: false };
 const IN_VIEW = { minimumViewTime: 50, itemVisiblePercentThreshold: 30 };
-// A scroll offset is rounded, which could otherwise leave a sliver of the previous row in view.
-const PAST_EDGE = { viewOffset: 1 };
-const SCROLL_SLOP = 4;
+// Starting inside the heading's padding keeps the previous row out of view despite small errors.
+const PAST_EDGE = { viewOffset: SPACE.chip };
+const SCROLL_SLOP = 3 * SPACE.chip;
+// FlashList's first layout leaves a gap after the initial row, until that row changes its height.
+const UNTIL_LOADED = { height: 2 };
 
 /**
- * FlashList places its initial row by estimated heights for the rows above it. If those estimates
- * change while it opens, it lands on another day or leaves a gap. It estimates by item type, so
- * earlier days have types of their own, and none of them is drawn until the traveller scrolls.
+ * FlashList places its initial row by estimated heights for the rows above it. That place stays
+ * right as long as none of them is measured, so none is drawn until the traveller scrolls. Rows
+ * have no item types, because a type that has not been measured yet is estimated far too tall.
  */
 function Rows({ trip, opened, actions, rows, hasPlans, onView }: ListProps): ReactElement {
   const list = useRef<FlashListRef<Row>>(null);
   const [openingRow] = useState(() => rows.findIndex(({ day }) => day === opened));
-  const hasLoaded = useRef(false);
+  const [hasLoaded, setHasLoaded] = useState(false);
   const [hasScrolled, setHasScrolled] = useState(false);
   const window = useWindowDimensions();
   const [height, setHeight] = useState(window.height);
-  const typeOf = ({ day, part }: Row): string =>
-    day !== null && (opened === null || day < opened) ? `earlier-${part}` : part;
   const beginsOn = hasPlans ? undefined : opened;
   // The space after the last day lets every day scroll to the top. No row is shorter than a target.
   const lastDay = rows.at(-1)?.day;
@@ -60,12 +60,12 @@ function Rows({ trip, opened, actions, rows, hasPlans, onView }: ListProps): Rea
   const onScroll: ScrollViewProps['onScroll'] = (event) => {
     const openingOffset = list.current?.getLayout(openingRow)?.y ?? 0;
     const isAtOpening = Math.abs(event.nativeEvent.contentOffset.y - openingOffset) < SCROLL_SLOP;
-    if (hasLoaded.current && !isAtOpening) setHasScrolled(true);
+    if (hasLoaded && !isAtOpening) setHasScrolled(true);
   };
 
   function onViewable({ viewableItems }: { viewableItems: ViewToken<Row>[] }): void {
     const inView = viewableItems.flatMap(({ index }) => rows[index ?? -1] ?? []);
-    if (inView.length > 0 && hasLoaded.current) onView(inView);
+    if (inView.length > 0 && hasLoaded) onView(inView);
   }
 
   return (
@@ -73,14 +73,13 @@ function Rows({ trip, opened, actions, rows, hasPlans, onView }: ListProps): Rea
       ref={list}
       data={rows}
       keyExtractor={keyOf}
-      getItemType={typeOf}
       drawDistance={hasScrolled ? DRAW_DISTANCE.scrolling : 0}
       initialScrollIndex={openingRow > 0 ? openingRow : undefined}
       initialScrollIndexParams={PAST_EDGE}
       maintainVisibleContentPosition={KEEP_POSITION}
       viewabilityConfig={IN_VIEW}
       onViewableItemsChanged={onViewable}
-      onLoad={() => (hasLoaded.current = true)}
+      onLoad={() => setHasLoaded(true)}
       // A list that misses the last scroll event misjudges which rows are in view.
       scrollEventThrottle={1}
       onScroll={onScroll}
@@ -88,8 +87,11 @@ function Rows({ trip, opened, actions, rows, hasPlans, onView }: ListProps): Rea
       // A hidden tab has no height in a browser.
       onLayout={({ nativeEvent: { layout } }) => layout.height > 0 && setHeight(layout.height)}
       contentContainerStyle={{ paddingHorizontal: SPACE.gutter, paddingBottom }}
-      renderItem={({ item }) => (
-        <TimelineRow trip={trip} row={item} actions={actions} beginsOn={beginsOn} />
+      renderItem={({ item, index }) => (
+        <>
+          <TimelineRow trip={trip} row={item} actions={actions} beginsOn={beginsOn} />
+          {!hasLoaded && index > 0 && index === openingRow && <View style={UNTIL_LOADED} />}
+        </>
       )}
     />
   );

@@ -40,7 +40,7 @@ export async function renumber(tx: Transaction, day: Placed[]): Promise<void> {
     from json_each(${JSON.stringify(moves)}) as move where ${id} = move.value ->> 0`);
 }
 
-/** For a day that a plan has left. An undo then moves the later plans back, and its place is free. */
+/** Renumbers a day that a plan has left, so that an undo shifts the later plans back to make room. */
 export async function closeGaps(tx: Transaction, day: DayOfTrip): Promise<void> {
   await renumber(tx, await placesOn(tx, day));
 }

@@ -95,7 +95,7 @@ async function listOutlines(
   return inDayOrder(await select.all(values));
 }
 
-/** As `listItemsDuring`, for a reader that ticks and notes do not concern. */
+/** As `listItemsDuring`, without ticks, locations and notes. */
 export async function listOutlinesDuring(
   tx: Transaction,
   tripId: string,
@@ -114,7 +114,7 @@ export async function listLastItems(
   return inDayOrder(await selectLast(tx).all({ tripId, ...days, tripStart }));
 }
 
-/** The unticked items of the trip's days before today, but for those that are still going on. */
+/** The unticked items of the trip's days before today, except those that are still going on. */
 export async function listLeftBehind(
   tx: Transaction,
   tripId: string,

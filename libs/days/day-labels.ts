@@ -1,19 +1,7 @@
 import { appLanguage } from '@/libs/language';
 import { regionOf } from '@/libs/money/currencies';
-import {
-  countdown,
-  daysBetween,
-  isTripDay,
-  shiftDay,
-  tripLength,
-  tripStatus,
-  type Day,
-  type TripDates,
-} from './days';
+import { shiftDay, type Day, type TripDates } from './days';
 import { memoByKey } from '@/libs/memo';
-import { countOf } from '@/libs/text/text';
-
-export const WEEKDAYS = 'Sunday Monday Tuesday Wednesday Thursday Friday Saturday'.split(' ');
 
 function formatIn(locale: string, options: Intl.DateTimeFormatOptions): Intl.DateTimeFormat {
   return new Intl.DateTimeFormat(locale, { ...options, timeZone: 'UTC' });
@@ -64,24 +52,4 @@ export function rangeLabel({ startDate, endDate }: TripDates, locale: string): s
   if (startDate === endDate) return dateLabel(startDate, locale);
   const sameYear = startDate.slice(0, 4) === endDate.slice(0, 4);
   return `${(sameYear ? dayAndMonth : dateLabel)(startDate, locale)} – ${dateLabel(endDate, locale)}`;
-}
-
-export function dayNumberLabel({ startDate }: TripDates, day: Day): string {
-  return `Day ${daysBetween(startDate, day) + 1}`;
-}
-
-export function tripDayLabel(dates: TripDates, day: Day, locale: string): string {
-  const name = isTripDay(dates, day) ? dayNumberLabel(dates, day) : 'Unscheduled';
-  return `${name} · ${weekdayLabel(day, locale)}`;
-}
-
-export function countdownLabel(dates: TripDates, today: Day): string {
-  switch (tripStatus(dates, today)) {
-    case 'upcoming':
-      return `${countOf(countdown(dates, today), 'day')} to go`;
-    case 'ongoing':
-      return `${dayNumberLabel(dates, today)} of ${tripLength(dates)}`;
-    case 'past':
-      return `Ended ${countOf(daysBetween(dates.endDate, today), 'day')} ago`;
-  }
 }

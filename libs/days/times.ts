@@ -28,12 +28,3 @@ export function timeLabel(time: Time, uses24Hours: boolean): string {
   const hour = Number(time.slice(0, 2));
   return `${hour % 12 || 12}${time.slice(2)} ${hour < 12 ? 'AM' : 'PM'}`;
 }
-
-export function timeSpanLabel(
-  { startTime, endTime }: { startTime: Time | null; endTime: Time | null },
-  uses24Hours: boolean,
-): string | null {
-  const [start, end] = [startTime, endTime].map((time) => time && timeLabel(time, uses24Hours));
-  if (start && end) return `${start} – ${end}`;
-  return start ?? (end ? `Until ${end}` : null);
-}
