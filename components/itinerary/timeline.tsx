@@ -34,7 +34,7 @@ const KEEP_POSITION = { disabled: false };
 const IN_VIEW = { minimumViewTime: 50, itemVisiblePercentThreshold: 30 };
 // Starting inside the heading's padding keeps the previous row out of view despite small errors.
 const PAST_EDGE = { viewOffset: SPACE.chip };
-const SCROLL_SLOP = 3 * SPACE.chip;
+const SCROLL_SLOP = SIZE.target;
 // FlashList's first layout leaves a gap after the initial row, until that row changes its height.
 const UNTIL_LOADED = { height: 2 };
 
@@ -64,7 +64,10 @@ function Rows({ trip, opened, actions, rows, hasPlans, onView }: ListProps): Rea
   };
 
   function onViewable({ viewableItems }: { viewableItems: ViewToken<Row>[] }): void {
-    const inView = viewableItems.flatMap(({ index }) => rows[index ?? -1] ?? []);
+    // While the list opens, a glimpse of an earlier row must not select its day or read its page.
+    const inView = viewableItems.flatMap(({ index }) =>
+      index !== null && (hasScrolled || index >= openingRow) ? (rows[index] ?? []) : [],
+    );
     if (inView.length > 0 && hasLoaded) onView(inView);
   }
 
