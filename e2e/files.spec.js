@@ -70,27 +70,27 @@ test('rows are corrected and refunds placed, and those choices outlast a new cur
       '2027-03-04,Refund from the agency,-50',
     ),
   );
+  const inSheet = (name) => app.dialog.getByRole('button', { name });
   await app.role('checkbox', /^Gift/).click();
   await app.role('checkbox', /^Boat.*cannot be read/).click();
-  await app.tap('Done');
+  await inSheet('Done').click();
   await expect(app.dialog.getByRole('alert')).toContainText('Enter an amount');
   await app.dialog.getByRole('textbox', { name: 'Amount' }).fill('9');
-  await app.tap('Done');
+  await inSheet('Done').click();
   await expect(app.text('€309.00')).toBeVisible();
 
   await app.tap('Choose the expense');
-  await app.tap(/^Refund of/);
+  await inSheet(/^Refund of/).click();
   await app.dialog
     .last()
     .getByRole('radio', { name: /^Hotel/ })
     .click();
-  await expect(app.button('Refund of: Hotel')).toBeVisible();
-  await app.tap('Done');
+  await expect(inSheet('Refund of: Hotel')).toBeVisible();
+  await inSheet('Done').click();
   await expect(app.text('€259.00')).toBeVisible();
 
-  await app.tap(/^Currency/);
-  await app.dialog.getByRole('textbox').fill('GBP');
-  await app.pickOption(/GBP/);
+  await expect(app.dialog).toHaveCount(0);
+  await app.pickCurrency('GBP');
   await expect(app.text('£250.00')).toBeVisible();
   await expect(app.role('checkbox', /^Gift/)).not.toBeChecked();
   await app.tap('Add 2');

@@ -9,10 +9,21 @@ import { useRegion } from '@/hooks/use-clock';
 import { usePremium } from '@/hooks/use-premium';
 import { totalsLabel } from '@/libs/expenses/totals';
 import { MAX_NEW_CATEGORIES } from '@/libs/imports/expenses/categories';
-import type { Outcome } from '@/libs/imports/expenses/outcome';
+import type { LeftOutCause, Outcome } from '@/libs/imports/expenses/outcome';
 import { formatAmount } from '@/libs/money/format-amount';
 import { moneyOf, type StoredAmount } from '@/libs/money/money';
 import { FREE_EXPENSES, mayAdd } from '@/libs/premium/premium';
+
+const NEEDS_CORRECTING: LeftOutCause[] = [
+  'bad-amount',
+  'too-large',
+  'no-date',
+  'bad-date',
+  'bad-currency',
+  'several-currencies',
+  'bad-refund',
+  'extra-cells',
+];
 
 type Props = {
   outcome: Outcome;
@@ -34,6 +45,9 @@ export function ExpenseSummary({
   const { growth, expenses } = outcome;
   const room = Math.max(0, FREE_EXPENSES - storedCount);
   const ownTotal = totalsLabel(ownTotals.map(moneyOf), locale);
+  const unreadable = outcome.lines.filter(
+    ({ fate }) => fate.is === 'left-out' && NEEDS_CORRECTING.includes(fate.cause),
+  ).length;
   const names = newCategories.join(', ');
   const categoryCount = newCategories.length;
   return (
@@ -58,6 +72,15 @@ export function ExpenseSummary({
           </Text>
         )}
       </View>
+      {unreadable > 0 && (
+        <Notice
+          title={plural(unreadable, {
+            one: '# row could not be read',
+            other: '# rows could not be read',
+          })}
+          detail={t`Tap a row below to correct it and take it in.`}
+        />
+      )}
       {categoryCount > MAX_NEW_CATEGORIES && (
         <Notice
           alarming

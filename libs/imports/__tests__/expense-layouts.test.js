@@ -186,6 +186,12 @@ describe('sheets', () => {
       'Date,Item,Amount,Tip,Total / D2,Dinner,40,4,44 / D3,Bus,2,,2',
       { EUR: 4600 },
     ],
+    ['cash beside card', 'Date,Item,Cash,Card / D2,Inn,,80 / D3,Bar,12,', 'amount'],
+    [
+      'a total that no longer adds up',
+      'Date,Item,Cost / D2,Inn,? / D2,Bar,12 / D2,Tuesday total,92',
+      { EUR: 1200 },
+    ],
     ['two amounts', 'Date,Item,Cost,Paid / D2,Inn,300,100', 'amount'],
     ['a column for each payer', 'Date,Item,Ana,Ben / D2,Inn,80, / D3,Bar,,12', 'amount'],
     [

@@ -14,6 +14,7 @@ import {
   namesACategory,
   namesACost,
   namesAPrice,
+  namesAWayToPay,
   namesPieces,
   namesTheActual,
   namesTheLocal,
@@ -51,6 +52,15 @@ function dropSummaries(profiles: Profile[]): void {
     const isBeside = (list: Profile): boolean =>
       list.index < column.index - 1 && summarises(column, list);
     if (label?.holds === 'text' && all.some(isBeside)) column.holds = label.holds = 'nothing';
+  }
+}
+
+/** Beside "Cash", figures under "Card" or "Credit" are what was paid that way. */
+function findWaysToPay(profiles: Profile[]): void {
+  const figures = unassigned(profiles, 'amounts');
+  if (!figures.some(({ heading }) => /\bcash\b/i.test(heading))) return;
+  for (const column of figures) {
+    if (namesAWayToPay(column.heading) || /^credit$/i.test(column.heading)) column.hint = null;
   }
 }
 
@@ -235,7 +245,7 @@ function amountLayouts(profiles: Profile[]): Layout[] {
       pool.filter((each) => balance && isBalanceOf(balance, [each], 1)),
       pool.filter((each) => isTotal(each) && hinted(profiles, 'quantity').length > 0),
       pool,
-      hinted(unassigned(profiles, 'amounts'), 'unitPrice', 'converted').slice(0, 1),
+      hinted(unassigned(profiles, 'amounts'), 'unitPrice', 'converted', 'kind').slice(0, 1),
       hinted(unassigned(profiles, 'amounts'), 'ignored').filter(({ heading }) =>
         /^net\b/i.test(heading),
       ),
@@ -243,7 +253,7 @@ function amountLayouts(profiles: Profile[]): Layout[] {
   const [only] = best;
   if (only && best.length === 1) return withQuantity(only, profiles);
   const each = best.slice(0, MOST_COMPARED).map((column): Layout => [[column, 'amount']]);
-  return best.length > 1 && named.length === 0 ? [...each, asCategories(best)] : each;
+  return best.length > 1 ? [...each, asCategories(best)] : each;
 }
 
 /** A column of money in is never filled beside the amount, unless it repeats it. */
@@ -256,6 +266,7 @@ function findCredit(profiles: Profile[], amounts: Profile[]): void {
 /** Assigns what is certain, and gives the layouts that the rest can have. */
 export function findAmounts(profiles: Profile[], home: string): Layout[] {
   dropSummaries(profiles);
+  findWaysToPay(profiles);
   findByHeading(profiles);
   findByArithmetic(profiles);
   findCurrencies(profiles);

@@ -42,7 +42,7 @@ const HEADINGS = {
   lastDay: 'last day',
   plan: 'plan',
   planDay: 'plan day',
-  fee: `fee, fees, commission, surcharge, gebühr, gebühren, entgelt, auslandseinsatzentgelt, frais,
+  fee: `fee, fees, tip, tips, trinkgeld, commission, surcharge, gebühr, gebühren, entgelt, auslandseinsatzentgelt, frais,
     comisión, commissione, commissioni, provision, avgift, gebyr, 手数料`,
   balance: `balance, saldo, solde, kontostand, running, cumulative, remaining, left, so far, 残高, 余额`,
   quantity: `quantity, qty, people, persons, pax, guests, travellers, travelers, nights, units, count,
@@ -96,6 +96,7 @@ const PRECEDENCE: Hint[] = [
 /** A lower `rank` is a better heading for its hint. */
 export function meaningOf(heading: string): Known | null {
   if (heading === '' || heading.length > LONGEST_HEADING) return null;
+  if (heading.includes('%')) return { hint: 'ignored', rank: PARTLY };
   const whole = wordsOf(heading);
   const exact = KNOWN_WHOLE.get(withoutGaps(whole));
   if (exact) return exact;
@@ -126,6 +127,10 @@ export const namesACost = says(`cost, costs, price, spent, spend, expense, expen
 export const namesAPrice = says('price, preis, prix, precio, prezzo, preço, prijs');
 export const namesPieces = says('quantity, qty, units, menge, anzahl, quantité, cantidad, aantal');
 export const namesTheActual = says('actual, actuals, real, final, ist, tatsächlich, réel');
+export const namesAWayToPay = (heading: string): boolean =>
+  /^(paid )?(by |in )?(cash|(credit |debit )?card)( [a-z]{3})?$/.test(
+    wordsOf(heading).replace(/ (no|num|ref)$/, ' number'),
+  );
 export const namesTheLocal = says('local, foreign, original, orig');
 
 export const namesACategory =

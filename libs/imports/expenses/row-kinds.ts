@@ -65,11 +65,11 @@ const DESCRIPTIONS: [Kind, RegExp][] = [
   ],
   [
     'withdrawal',
-    /^atm\b(?! milan)|\batm (withdrawal|cash|wdl)|\bcash (withdrawal|machine|advance|from atm)|^(cash at|withdrawal|withdrew)\b|geldautomat|bargeld(auszahlung|abhebung)|^retrait\b|\bcajero\b|^prelievo\b/,
+    /^atm\b(?! milan)|\batm (withdrawal|cash|wdl)|\bcash (withdrawal|machine|advance|from atm)|^(withdrawal|withdrew)\b|geldautomat|bargeld(auszahlung|abhebung)|^retrait\b|\bcajero\b|^prelievo\b/,
   ],
   [
     'exchange',
-    /^(exchanged|converted) |\b(currency|money) exchange\b|^geldwechsel|bureau de change/,
+    /^exchanged |^converted \d|\b(currency|money) exchange\b|^geldwechsel|bureau de change/,
   ],
   ['transfer', /^settle all balances$|^(transfer )?(to|from) (my )?(savings|pocket|vault)\b/],
   ['top-up', /^(auto |apple pay |google pay )?top ?up( (by|from|via) .*)?$/],
@@ -115,7 +115,7 @@ const TOTAL_WORDS = `total, totals, subtotal, sum, altogether, summe, gesamt, in
 const SUMMARY_WORDS = `balance, saldo, solde, kontostand, budget, remaining, left, average, per person,
   per day, each, difference, brought forward, carried forward`;
 const QUALIFIERS =
-  /\b(for|the|of|spent|spending|cost|costs|expenses|trip|today|so far|grand|sub|sous|daily|running|opening|closing|starting|ending|day|week|\d+)\b/g;
+  /\b(for|the|of|spent|spending|cost|costs|expenses|trip|today|so far|grand|sub|sous|daily|running|opening|closing|starting|ending|(mon|tues|wednes|thurs|fri|satur|sun)?day|week|\d+)\b/g;
 
 const TOTAL = anyOf(TOTAL_WORDS);
 const SUMMARY = anyOf(`${TOTAL_WORDS}, ${SUMMARY_WORDS}`);

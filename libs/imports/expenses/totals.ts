@@ -92,14 +92,17 @@ export function findTotals(
     });
     const isShop = labels.some(soundsLikeShop);
 
-    if (named && (rows > 1 || ofCategory > 0 || (rows > 0 && !isShop))) return verdict(true);
-    // On a dated row, "Total" alone is a petrol station unless its sum says otherwise.
-    if (dated && draft.words === 'total') return verdict(false, value !== 0 && !draft.balance);
+    if (named && isShop) return rows > 1 && !draft.balance ? verdict(false, true) : null;
+    if (named && rows + ofCategory > 0 && !(dated && rows === 1 && draft.balance))
+      return verdict(true);
+    // On a dated row, "Total" alone may be a petrol station, and "Balance" the rest of a bill.
+    if (dated && (draft.words === 'total' || draft.words === 'balance'))
+      return verdict(false, value !== 0 && !draft.balance);
     // "Budget" on a dated row is the car hire firm.
     if (labels.some(isOnlySummary) && !(dated && draft.words === 'budget')) return verdict(true);
     if (value === 0) return named && !dated ? verdict(true) : null;
     if (inFooter) return verdict(true, !named && rows + ofCategory === 0);
-    if (named && !isShop) return verdict(!dated, !draft.hasOwnDate || dated);
+    if (named) return verdict(!dated, dated ? !draft.balance : !draft.hasOwnDate);
     if (draft.balance || draft.types.length > 0) return null;
 
     const [previous, next] = [drafts[at - 1], drafts[at + 1]];
@@ -116,9 +119,7 @@ export function findTotals(
       return verdict(true, !Number.isInteger(value) ? false : rows < 3);
     if (!dated && (endsDay || mentionsTotal(next?.words ?? '')))
       return verdict(rows > 2 || !Number.isInteger(value), true);
-    return dated && endsDay && mostHaveWords && (rows > 2 || !Number.isInteger(value))
-      ? verdict(false, true)
-      : null;
+    return dated && endsDay && (rows > 2 || !Number.isInteger(value)) ? verdict(false, true) : null;
   }
 
   drafts.forEach((draft, at) => {
