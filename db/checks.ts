@@ -14,7 +14,7 @@ const BYTES_PER_PAGE = 100_000;
 
 /** The statements here are fixed, so these errors can only come from a damaged schema or value. */
 const SIGNS_OF_DAMAGE =
-  /no such (table|column)|cannot hold BLOB|unsupported file format|readonly database|too big|mismatch/i;
+  /no such (table|column|function|collation)|unknown function|foreign key mismatch|cannot hold BLOB|unsupported file format|readonly database|too big/i;
 
 export function asDamage(error: unknown): never {
   throw SIGNS_OF_DAMAGE.test(String(error)) ? new AppError('damaged') : error;

@@ -52,9 +52,14 @@ export function upkeep({ exclusive }: Session, live: LiveConnection): Upkeep {
       });
     }
 
+    const schema = await step(async (connection) => {
+      const text = await readSchema(connection);
+      requireSound(!expected || text === expected.schema);
+      return text;
+    });
     await step(checkIntegrity);
     // A damaged header can leave the file readable, but refuse every write.
-    await step((connection) => connection.script('BEGIN IMMEDIATE; ROLLBACK'));
+    await step((connection) => connection.script('DELETE FROM settings WHERE 0'));
     for (const table of Object.keys(SORTED_COLUMNS)) {
       const rows = (tables[table] ??= new Map());
       const passesRules = rulesOf(table);
@@ -74,11 +79,9 @@ export function upkeep({ exclusive }: Session, live: LiveConnection): Upkeep {
         });
       }
     }
-    return step(async (connection) => {
-      const schema = await readSchema(connection);
-      requireSound(!expected || schema === expected.schema);
+    return step(async () => {
       await dropDatabase(safetyCopyOf(live.name()));
-      return { tables, schema, format: currentFormat(), sequence: live.sequence() };
+      return { tables, schema: schema ?? '', format: currentFormat(), sequence: live.sequence() };
     });
   }
 

@@ -107,7 +107,7 @@ test('a ruined database is repaired from its spare, more often than SQLite has f
 test('an expense that only the journal holds comes back', async ({ app }) => {
   await startInTrip(app, [{}], { tab: 'Budget' });
   await app.addExpense('86.40');
-  await replaceDatabase(app, Buffer.alloc(0), { keepSpare: true });
+  await replaceDatabase(app, Buffer.alloc(8192, 1), { keepSpare: true });
   await app.page.goto('/');
   await expect(app.button('Repair')).toBeVisible();
   await setDiskFull(app, true);

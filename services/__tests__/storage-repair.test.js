@@ -146,6 +146,11 @@ describe('with a spare', () => {
     expect([...storedRows()]).toEqual([...withSpare.atEnd]);
   });
 
+  test('a header that makes the file read-only is repaired', async () => {
+    flipBit(databasePath(), 8 * 18 + 2);
+    expect(await repairedOutcome()).toEqual(VERIFIED);
+  });
+
   test('an edit does not carry a damaged value of its row into the journal', async () => {
     tamper(`UPDATE trip SET title = 'Lisboo' WHERE title = 'Lisbon'`);
     const storage = await openStorage();

@@ -7,7 +7,7 @@ export type AppFiles = {
   makeFolder(folder: string): Promise<void>;
   read(path: string): Promise<Uint8Array<ArrayBuffer>>;
   write(path: string, bytes: Uint8Array<ArrayBuffer>): Promise<void>;
-  /** Writes into a file without truncating it, and creates the file if it does not exist. */
+  /** Writes without truncating, and creates the file if needed. Use one kind of offset per file. */
   writeAt(path: string, bytes: Uint8Array<ArrayBuffer>, offset: number | 'end'): Promise<void>;
   /** Removes a file, or a folder with all that it holds. It need not exist. */
   remove(path: string): Promise<void>;

@@ -1,4 +1,4 @@
-import { Directory, File, FileMode, Paths } from 'expo-file-system';
+import { Directory, File, FileMode, Paths, type FileHandle } from 'expo-file-system';
 import { Image } from 'expo-image';
 
 import { AppError } from '@/libs/app-error';
@@ -12,6 +12,30 @@ const folderAt = (path: string): Directory => new Directory(Paths.document, path
 // Where Expo's pickers, its image manipulator and backups keep their copies.
 const CACHE_FOLDERS = ['ImagePicker', 'ImageManipulator', 'DocumentPicker', OUTGOING_FOLDER];
 
+// Every save writes to the journal, and opening a file costs more than writing to it.
+const MOST_HANDLES = 2;
+const handles = new Map<string, FileHandle>();
+
+/** A handle starts at the end of its file. */
+function handleFor(path: string): FileHandle {
+  const key = Paths.document.uri + path;
+  let handle = handles.get(key);
+  if (!handle) {
+    if (handles.size >= MOST_HANDLES) closeHandles();
+    const file = fileAt(path);
+    if (!file.exists) file.create({ intermediates: true });
+    handles.set(key, (handle = file.open(FileMode.ReadWrite)));
+    handle.offset = file.size;
+  }
+  return handle;
+}
+
+function closeHandles(): void {
+  const open = [...handles.values()];
+  handles.clear();
+  for (const handle of open) handle.close();
+}
+
 export const files: AppFiles = {
   async list(path) {
     const folder = folderAt(path);
@@ -22,6 +46,7 @@ export const files: AppFiles = {
   },
   read: (path) => fileAt(path).bytes(),
   async write(path, bytes) {
+    closeHandles();
     const file = fileAt(path);
     file.create({ intermediates: true, overwrite: true });
     file.write(bytes);
@@ -29,19 +54,17 @@ export const files: AppFiles = {
     if (file.size !== bytes.length) throw new AppError('disk-full');
   },
   async writeAt(path, bytes, offset) {
-    const file = fileAt(path);
-    if (!file.exists) file.create({ intermediates: true });
-    const start = offset === 'end' ? file.size : offset;
-    const handle = file.open(FileMode.ReadWrite);
+    const handle = handleFor(path);
     try {
-      handle.offset = start;
+      if (offset !== 'end') handle.offset = offset;
       handle.writeBytes(bytes);
-      if (handle.offset !== start + bytes.length) throw new AppError('disk-full');
-    } finally {
-      handle.close();
+    } catch (error) {
+      closeHandles();
+      throw error;
     }
   },
   async remove(path) {
+    closeHandles();
     const { exists, isDirectory } = Paths.info(Paths.join(Paths.document, path));
     if (exists) (isDirectory ? folderAt(path) : fileAt(path)).delete();
   },
