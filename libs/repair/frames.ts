@@ -8,13 +8,29 @@ export const NEWLINE = 10;
 const CHECKSUM_LENGTH = 8;
 const BYTES_PER_STEP = 64 * 1024;
 
-export function* checksumOf(bytes: Uint8Array): Steps<string> {
+function* checksumOf(bytes: Uint8Array): Steps<string> {
   let sum = 0;
   for (let start = 0; start < bytes.length; start += BYTES_PER_STEP) {
     yield start / bytes.length;
     sum = CRC32.buf(bytes.subarray(start, start + BYTES_PER_STEP), sum);
   }
   return (sum >>> 0).toString(16).padStart(CHECKSUM_LENGTH, '0');
+}
+
+/** Compares four bytes at a time, which is several times quicker on an interpreter. */
+export function* sameBytes(a: Uint8Array, b: Uint8Array): Steps<boolean> {
+  if (a.length !== b.length) return false;
+  const wordsAt = (bytes: Uint8Array, start: number): Int32Array => {
+    const words = new Int32Array(BYTES_PER_STEP / 4);
+    new Uint8Array(words.buffer).set(bytes.subarray(start, start + BYTES_PER_STEP));
+    return words;
+  };
+  for (let start = 0; start < a.length; start += BYTES_PER_STEP) {
+    yield start / a.length;
+    const [left, right] = [wordsAt(a, start), wordsAt(b, start)];
+    for (let at = 0; at < left.length; at++) if (left[at] !== right[at]) return false;
+  }
+  return true;
 }
 
 /** Each frame starts its own line, so one that is appended after a torn frame stays readable. */

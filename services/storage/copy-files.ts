@@ -4,7 +4,7 @@ import { AppError } from '@/libs/app-error';
 import { createQueue } from '@/libs/queue';
 import { readSpare, replay, spareFrames } from '@/libs/repair/copy';
 import type { Commit, Copy, Entry, Position, SpareFrame } from '@/libs/repair/copy';
-import { checksumOf, decodeFrames, digestOf, encodeFrames, NEWLINE } from '@/libs/repair/frames';
+import { decodeFrames, digestOf, encodeFrames, NEWLINE, sameBytes } from '@/libs/repair/frames';
 import { finish } from '@/libs/steps';
 import { files } from '@/services/files';
 
@@ -147,8 +147,8 @@ export function copyWriter(number: number): CopyWriter {
       const bytes = await inBackground(encodeFrames(spareFrames(copy)));
       try {
         await files.write(path, bytes);
-        const readBack = await inBackground(checksumOf(await files.read(path)));
-        if (readBack !== (await inBackground(checksumOf(bytes)))) throw new AppError('failed');
+        const readBack = await files.read(path);
+        if (!(await inBackground(sameBytes(readBack, bytes)))) throw new AppError('failed');
       } catch (error) {
         await files.remove(path).catch(() => undefined);
         throw error;
