@@ -14,7 +14,6 @@ export { currentFormat, isRoutine, removesData } from './journal';
 export { safetyCopyOf } from './migrate';
 export { rebuildDatabase, rebuildSnapshot, type RepairSources } from './repair';
 export type { PlaceholderNames } from './repair/mend';
-export type { ListName, Snapshot } from './registry';
 export type { Transaction } from './session';
 export { reverseWrite } from './undo';
 
