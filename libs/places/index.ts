@@ -2,4 +2,4 @@ export { searchCurrencies } from '@/libs/money/currency-search';
 
 export { isCountry } from './gazetteer';
 export { onePlacePerLine, placesInTitle } from './place-lists';
-export { locate, namesakesOf, withCurrencies } from './places';
+export { countriesOf, locate, namesakesOf, withCurrencies } from './places';
