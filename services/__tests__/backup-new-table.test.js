@@ -151,12 +151,14 @@ test('a delete is undone with its files, until the hold on them has ended', asyn
   expect(await scrapsIn(storage)).toEqual(mine);
 
   const before = await storage.covers.sizeUsed();
+  jest.useFakeTimers({ doNotFake: ['nextTick', 'setImmediate', 'Date', 'performance'] });
   const { undo } = await storage.writeUndoably((tx) =>
     tx.delete(scrap).where(eq(scrap.id, 'Visa')),
   );
   expect(await storage.covers.sizeUsed()).toBe(before);
-  const later = jest.spyOn(Date, 'now').mockReturnValue(Date.now() + 600_000);
-  await storage.repository.write(async () => undefined).finally(() => later.mockRestore());
+  jest.advanceTimersByTime(30_000);
+  jest.useRealTimers();
+  await new Promise(setImmediate);
   expect(await storage.covers.sizeUsed()).toBe(before - 'Visa'.length);
   await expect(undo()).rejects.toMatchObject({ fault: 'conflict' });
 });

@@ -181,7 +181,9 @@ describe('saving', () => {
 
   test('delivers nothing that would not restore', async () => {
     rawDatabase().exec(`UPDATE expense SET currency = 'ZZZ'`);
-    await expect(saveToFile(storage)).rejects.toMatchObject({ backup: { path: ['currency'] } });
+    // The repair would otherwise find the damage first.
+    const saving = saveToFile({ ...storage, repairIfDamaged: quiet });
+    await expect(saving).rejects.toMatchObject({ backup: { path: ['currency'] } });
     expect(readdirSync(device.pickedFolder)).toEqual([]);
     expect(await lastBackupAt()).toBeNull();
   });

@@ -12,23 +12,40 @@ export type Writes = {
   ): Promise<Undoable<R>>;
 };
 
-/** Well beyond the time for which Undo is offered. A hold ends at the first write after it. */
-const HOLD_MS = 2 * 60_000;
+/** Longer than Undo is offered for, with time to retry one that failed. */
+const HOLD_MS = 30_000;
 
 /** From now on a stored file is deleted with the last row that names it. */
 export function followWrites(repository: Repository, storedFiles: StoredFiles): Writes {
-  const holds = new Set<{ until: number; end(): void }>();
+  const holds = new Set<() => void>();
   let replacements = 0;
 
   repository.onWrite(async (report) => {
-    if (report.everything) replacements += 1;
-    const expired = [...holds].filter(({ until }) => report.everything || until <= Date.now());
-    for (const hold of expired) hold.end();
-    // If this fails, the orphans are deleted at the next start.
-    if (report.everything || expired.length > 0 || coversDroppedBy(report).length > 0) {
-      await storedFiles.sweep();
+    if (report.everything) {
+      replacements += 1;
+      for (const endHold of holds) endHold();
     }
+    // If this fails, the orphans are deleted at the next start.
+    if (report.everything || coversDroppedBy(report).length > 0) await storedFiles.sweep();
   });
+
+  /** Returns the call that ends the hold early. It is in `holds` for as long as the hold lasts. */
+  function holdForUndo(names: string[]): () => void {
+    const release = storedFiles.hold(names);
+    const timer = setTimeout(() => {
+      endHold();
+      storedFiles.sweep(names).catch(() => undefined);
+    }, HOLD_MS);
+    // In Node, a pending timer would keep the process alive.
+    (timer as unknown as { unref?(): void }).unref?.();
+    function endHold(): void {
+      clearTimeout(timer);
+      holds.delete(endHold);
+      release();
+    }
+    holds.add(endHold);
+    return endHold;
+  }
 
   return {
     writeUndoably: (operation, ...args) =>
@@ -36,23 +53,15 @@ export function followWrites(repository: Repository, storedFiles: StoredFiles): 
         const { result, report } = await repository.writeReported(operation, ...args);
         const replacementsBefore = replacements;
         const dropped = coversDroppedBy(report);
-        const endHold = storedFiles.hold(dropped);
-        const hold = {
-          until: Date.now() + HOLD_MS,
-          end() {
-            holds.delete(hold);
-            endHold();
-          },
-        };
-        if (dropped.length > 0) holds.add(hold);
+        const endHold = dropped.length > 0 ? holdForUndo(dropped) : null;
 
         async function reverse(): Promise<void> {
           // Nothing may come back without its files, or into data that was since restored or erased.
-          const filesGone = dropped.length > 0 && !holds.has(hold);
+          const filesGone = endHold !== null && !holds.has(endHold);
           if (filesGone || replacements !== replacementsBefore) throw new AppError('conflict');
           await storedFiles.withoutSweeps(async () => {
             await repository.write(reverseWrite, report);
-            hold.end();
+            endHold?.();
           });
         }
 

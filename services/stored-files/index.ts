@@ -26,7 +26,7 @@ export type StoredFiles = {
   /** In bytes, with the files that only earlier data names. */
   sizeUsed(): Promise<number>;
   /** Removes the orphans: files that are not new, held, or named in the database. */
-  sweep(): Promise<void>;
+  sweep(among?: string[]): Promise<void>;
   /** No file is removed while `work` runs. A sweep that was put off follows, and cannot fail it. */
   withoutSweeps<T>(work: () => Promise<T>): Promise<T>;
 };
@@ -40,9 +40,11 @@ export function openStoredFiles(folder: string, repository: Repository): StoredF
   let pauses = 0;
   let sweepOwed = false;
 
-  async function sweep(): Promise<void> {
+  async function sweep(among?: string[]): Promise<void> {
     // In this order: a file that is not held by now has had its row committed, if it gets one.
-    const loose = (await files.list(folder)).filter((name) => !isHeld(name));
+    const loose = (await files.list(folder)).filter(
+      (name) => !isHeld(name) && (among?.includes(name) ?? true),
+    );
     if (loose.length === 0) return;
     const inUse = new Set(await repository.read(listCoversInUse));
     for (const name of loose.filter((each) => !inUse.has(each))) {
