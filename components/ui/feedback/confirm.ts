@@ -22,5 +22,3 @@ export async function confirmLoss(
 export async function showAlert(title: string, message: string): Promise<void> {
   await ask({ title, message, choices: [], decline: t`OK` });
 }
-
-export const tell = showAlert;
