@@ -12,6 +12,7 @@ import { PREMIUM } from '@/testing/storage';
 import { BACKUP_OPERATIONS } from './backup-operations';
 import { label, type Operation } from './choices';
 import { diceFrom } from './dice';
+import { IMPORT_OPERATIONS } from './import-operations';
 import { ITEM_OPERATIONS } from './item-operations';
 import { MONEY_OPERATIONS } from './money-operations';
 import { TRIP_OPERATIONS } from './trip-operations';
@@ -43,6 +44,7 @@ export const UPKEEP_OPERATIONS: Record<string, Operation> = {
 export const WRITE_OPERATIONS: Record<string, Operation> = {
   ...TRIP_OPERATIONS,
   ...ITEM_OPERATIONS,
+  ...IMPORT_OPERATIONS,
   ...MONEY_OPERATIONS,
   ...UNDO_OPERATIONS,
   ...BACKUP_OPERATIONS,

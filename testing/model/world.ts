@@ -21,6 +21,7 @@ import type {
   Category,
   Expense,
   Item,
+  ItemFields,
   ReminderTimes,
   Trip,
   TripDraft,
@@ -38,7 +39,7 @@ export type ModelTrip = Omit<Trip, 'id' | 'coverFile'> & {
   key: string;
   cover: string | null;
   lines: Omit<BudgetLine, Ids>[];
-  items: Omit<Item, Ids | 'position' | 'doneAt'>[];
+  items: (ItemFields & Pick<Item, 'done'> & Partial<Pick<Item, 'calendarUid'>>)[];
   expenses: (Omit<Expense, Ids | 'categoryId' | 'itemId'> & {
     category: string;
     item: string | null;
@@ -109,7 +110,7 @@ function expectedTrip({ key, items, expenses, ...trip }: ModelTrip) {
   }
   return {
     ...trip,
-    items: [...items].sort(byText('dayDate')),
+    items: items.map((item) => ({ calendarUid: null, ...item })).sort(byText('dayDate')),
     expenses: [...expenses].sort(byText('date')).reverse(),
     lastEntered: expenses.at(-1)?.description ?? null,
     spent,
