@@ -51,8 +51,7 @@ test('ten days in Japan are all there after the browser restarts', async ({ app:
   const app = await before.restart();
   await expect(app.text('Tokyo · Kyoto · Osaka')).toBeVisible();
   await app.openTrip('Japan');
-  for (const [, title] of PLANS)
-    await (await app.scrollTo(app.role('checkbox', title))).scrollIntoViewIfNeeded();
+  for (const [, title] of PLANS) await app.scrollTo(app.role('checkbox', title));
   await app.openTab('Budget');
   await expect(app.role('group', 'EUR budget')).toContainText('€871.30 spent of €1,000.00');
   await expect(app.role('group', 'JPY budget')).toContainText('¥120,700 spent of ¥250,000');

@@ -6,6 +6,7 @@ import {
   type CalendarReading,
   type ZoneChoices,
 } from '@/libs/imports/calendar/read-calendar';
+import { countriesOf } from '@/libs/places';
 import { finish } from '@/libs/steps';
 
 export const TRIP = { startDate: '2027-03-01', endDate: '2027-03-21' };
@@ -26,5 +27,8 @@ export function readIcs(
   { trip = TRIP, phoneZone = 'UTC', start = null, end = start }: Options = {},
 ): CalendarReading {
   const text = calendarText(Buffer.from(file));
-  return finish(readCalendar(text, { trip, phoneZone, words }, { start, end }));
+  const countries = countriesOf(trip.destinations ?? []);
+  return finish(
+    readCalendar(text, { trip: { ...trip, countries }, phoneZone, words }, { start, end }),
+  );
 }

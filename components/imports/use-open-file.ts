@@ -4,6 +4,7 @@ import { explainFileFailure } from '@/components/files/file-failure';
 import { showAlert } from '@/components/ui/feedback/confirm';
 
 import { useRegion } from '@/hooks/use-clock';
+import { loadCountries } from '@/hooks/use-import-plans';
 import { loadFileFormats, pickBytes } from '@/hooks/use-imports';
 import { useLongWork } from '@/hooks/use-long-work';
 import { calendarText } from '@/libs/imports/calendar/calendar-text';
@@ -46,7 +47,12 @@ export function useOpenFile(
       }
       if (kind === 'calendar') {
         const text = calendarText(bytes);
-        const options = { trip, phoneZone: zone, words: eventWords(locale, uses24Hours) };
+        const countries = await loadCountries(trip.destinations);
+        const options = {
+          trip: { ...trip, countries },
+          phoneZone: zone,
+          words: eventWords(locale, uses24Hours),
+        };
         const read: CalendarFile['read'] = (zones) => readCalendar(text, options, zones);
         return { calendar: await readWith({ start: null, end: null }, read) };
       }

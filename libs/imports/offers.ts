@@ -32,9 +32,6 @@ export type OfferedExpense = Shortened & {
   plan: { title: string; day: Day | null } | null;
 };
 
-/** Something in the input that cannot be added. `place` says where it is, as "Row 4" does. */
-export type LeftOut = { place: string; text: string; cause: string };
-
 export type PlanIdentity = Pick<OfferedPlan, 'dayDate' | 'startTime' | 'title'>;
 export type ExpenseIdentity = Pick<
   OfferedExpense,
@@ -46,14 +43,3 @@ export const planKey = ({ dayDate, startTime, title }: PlanIdentity): string =>
 
 export const expenseKey = ({ date, amountMinor, currency, description }: ExpenseIdentity): string =>
   `${date} ${amountMinor} ${currency} ${nameKey(description)}`;
-
-/** Each record of the trip answers for one offer, so a second equal coffee is still new. */
-export function alreadyThere(offeredKeys: string[], storedKeys: string[]): boolean[] {
-  const unmatched = new Map<string, number>();
-  for (const key of storedKeys) unmatched.set(key, (unmatched.get(key) ?? 0) + 1);
-  return offeredKeys.map((key) => {
-    const count = unmatched.get(key) ?? 0;
-    if (count > 0) unmatched.set(key, count - 1);
-    return count > 0;
-  });
-}

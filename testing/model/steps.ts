@@ -17,7 +17,10 @@ const WEIGHTS: Record<string, number> = {
   restoreBackup: 3,
   addFromBackup: 2,
   bringBackEarlier: 2,
+  addFromEarlier: 4,
   undoDeleteItem: 2,
+  undoDeleteExpense: 3,
+  undoDeleteBudgetLine: 3,
   repairDamage: 2,
 };
 

@@ -3,14 +3,17 @@ import { DAY_MS, isTripDay, type Day, type TripDates } from '@/libs/days/days';
 import { dayAt } from '@/libs/days/zone';
 import { memoByKey } from '@/libs/memo';
 import { rowKey } from '@/libs/places/place-key';
-import { countriesOf } from '@/libs/places/places';
 import type { Destination } from '@/libs/records';
 import { isDated } from '@/libs/records/stay-dates';
 import { placesOn } from '@/libs/trips/route';
 
 import type { Side } from './event-plan';
 
-export type ZonedTrip = TripDates & { destinations?: Destination[] };
+export type ZonedTrip = TripDates & {
+  destinations?: Destination[];
+  /** The country of each destination. The caller looks them up, as the list of places loads apart. */
+  countries?: (string | null)[];
+};
 
 /** `usual` is missing where no one zone has most of a country's people. */
 const COUNTRIES: Record<string, { usual?: string; towns?: Record<string, string> }> =
@@ -29,8 +32,7 @@ function zoneAt(name: string, country?: string | null): string | null {
 
 /** Finds the zone of where the traveller is at an instant. A travel day ends at its later destination. */
 export function destinationZones(trip: ZonedTrip): (instant: number, side: Side) => string | null {
-  const { startDate, endDate, destinations = [] } = trip;
-  const countries = countriesOf(destinations);
+  const { startDate, endDate, destinations = [], countries = [] } = trip;
   const zones = new Map(destinations.map((each, at) => [each, zoneAt(each.name, countries[at])]));
   const placesOfDay = memoByKey((day) => placesOn({ ...trip, destinations }, day));
 
