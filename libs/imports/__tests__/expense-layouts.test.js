@@ -125,6 +125,16 @@ describe('statements', () => {
       { asks: true, EUR: 30000 },
     ],
     [
+      'a credit that resembles a purchase',
+      'Date,Description,Type,Amount / D2,HOTEL AVENIDA LISBOA,Debit,-300.00 / D3,VOUCHER HOTEL AVENIDA,Credit,50.00',
+      { asks: true, EUR: 30000 },
+    ],
+    [
+      'a row of units over an amount abroad',
+      'Date,Text,Amount,Original currency,Currency,Debit,Credit / ,,$,,,, / D2,INN,5000.00,CZK,CHF,190.00,',
+      { CZK: 500000 },
+    ],
+    [
       'one refund for two purchases',
       'Date,Description,Amount / D2,OUTFITTERS 0042,-30.00 / D3,OUTFITTERS 0042,-40.00 / D5,Refund OUTFITTERS,60.00',
       { EUR: 1000 },
@@ -275,6 +285,13 @@ test('the description is the merchant, and not a reference or the cardholder', (
     'Cafe Luz',
     'Museum',
   ]);
+});
+
+test('a category’s cell that cannot be read is listed beside those that can', () => {
+  expect(readCsv(csv('Date,Lodging,Food / D2,80 for 2 nights,12'))).toMatchObject({
+    totals: { EUR: 1200 },
+    leftOut: ['2: bad-amount'],
+  });
 });
 
 test('a question shows one row both ways, and each answer gives its total', () => {

@@ -25,7 +25,7 @@ import { mentionsTotal } from './row-kinds';
 import { wordsOf } from './words';
 
 /** One way to read the columns that are still in doubt. */
-export type Layout = [Profile, Role | null][];
+type Layout = [Profile, Role | null][];
 
 // Checks of every pair or triple are made among this many columns at most.
 const MOST_COMPARED = 8;

@@ -15,7 +15,7 @@ import { figureSize, type Draft, type Figure, type RowReader } from './rows';
 import type { Sides } from './signs';
 import type { Verdict } from './totals';
 
-export type FileStyle = {
+type FileStyle = {
   reader: RowReader;
   columns: Column[];
   order: DateOrder;
@@ -71,7 +71,10 @@ export function entryBuilder(drafts: Draft[], style: FileStyle): (draft: Draft) 
     columns.some(({ role, heading }) => role !== null && /\bincl|^total fees$/i.test(heading));
   const categoryNamed = memoByKey((text) => cutToFit('categoryName', text));
 
-  function kindOf({ types, described, words }: Draft, direction: Direction): EntryKind {
+  function kindOf(
+    { types, described, words, paid, billed }: Draft,
+    direction: Direction,
+  ): EntryKind {
     const movement = MOVEMENTS.find((kind) => kind && types.includes(kind)) as Movement | undefined;
     if (movement === 'not-paid') return movement;
     if (direction === 'in') {
@@ -80,6 +83,8 @@ export function entryBuilder(drafts: Draft[], style: FileStyle): (draft: Draft) 
       const said = described ?? movement ?? (bought.has(words) ? undefined : kindOfCredit(words));
       if (said) return said as EntryKind;
       if (types.includes('payment') && namesPurchases) return 'repayment';
+      // A credit in a foreign currency comes from a merchant.
+      if (billed && paid[0] !== billed) return 'refund';
       // In a list of costs, a minus is how people write a refund.
       return isStatement || types.includes('in') || !sides.spending ? 'credit' : 'refund';
     }
@@ -116,16 +121,21 @@ export function entryBuilder(drafts: Draft[], style: FileStyle): (draft: Draft) 
     const [description, restOfDescription] = cutToFit('description', draft.description);
     const dateDefect: Defect | null = date ? null : draft.dateText ? 'bad-date' : 'no-date';
 
-    function entryOf(figure: Figure | undefined, at: number): Entry {
-      const said = style.onlySpending ? 'out' : sides.directionOf(draft, figure);
-      const direction = said ?? 'out';
-      const amount = amountOf(figure, mark, quantityOf(draft, mark));
-      const column = figure && columns[figure.column];
-      const [category, restOfCategory] = categoryNamed(
+    function categoryAt(at = -1): [fitting: string, rest: string] {
+      const column = columns[at];
+      return categoryNamed(
         column?.role === 'categoryAmount'
           ? column.heading.replace(/ ?\(.*\)$/, '')
           : reader.text(row, 'category'),
       );
+    }
+
+    function entryOf(figure: Figure | undefined, at: number): Entry {
+      const said = style.onlySpending ? 'out' : sides.directionOf(draft, figure);
+      const direction = said ?? 'out';
+      const amount = amountOf(figure, mark, quantityOf(draft, mark));
+
+      const [category, restOfCategory] = categoryAt(figure?.column);
       const refundedMinor = refundIn(draft, amount);
       const isTooLarge = amount !== null && amount.amountMinor > MAX_AMOUNT_MINOR;
       const isZero = !draft.defect && (!figure || amount?.amountMinor === 0);
@@ -170,6 +180,17 @@ export function entryBuilder(drafts: Draft[], style: FileStyle): (draft: Draft) 
 
     const entries = (paid.length > 0 ? paid : [undefined]).map(entryOf);
     const [main] = entries as [Entry];
+    for (const column of main.kind === 'total' ? [] : draft.unreadable) {
+      entries.push({
+        ...main,
+        id: `${style.idPrefix}${row.number}.${column}`,
+        kind: 'spending',
+        defect: 'bad-amount',
+        amount: null,
+        refundedMinor: 0,
+        category: categoryAt(column)[0] || UNCATEGORISED,
+      });
+    }
     const isInAmount = feesAreIncluded && main.kind === 'spending' && !main.billed;
     if (isInAmount || ['total', 'not-paid', 'refund'].includes(main.kind)) return entries;
     const fees = draft.fees.flatMap((figure): Entry | [] => {

@@ -19,9 +19,12 @@ export const merchantWords = (description: string): string[] => [
   ),
 ];
 
+export const sharedWords = (a: string[], b: string[]): number =>
+  a.filter((word) => b.includes(word)).length;
+
 /** 3 for the same words, 2 if one has all of the other's, 1 if they share a word, and otherwise 0. */
 export function likeness(a: string[], b: string[]): number {
-  const shared = a.filter((word) => b.includes(word)).length;
+  const shared = sharedWords(a, b);
   if (shared === 0) return 0;
   if (shared === a.length && shared === b.length) return 3;
   const startAlike = shared > 1 && a[0] === b[0] && a[1] === b[1];

@@ -33,7 +33,7 @@ export type StoredExpense = StoredAmount & {
 export type LeftOutCause =
   Exclude<EntryKind, 'spending' | 'refund' | 'credit'> | Defect | 'chosen' | 'purchase-left-out';
 
-export type Fate =
+type Fate =
   | { is: 'added' | 'in-trip' | 'unmatched' }
   /** The trip has the expense, and the file a larger refund for it. */
   | { is: 'updated' }
@@ -176,10 +176,8 @@ export function outcomeOf(
   const isLeftOut = ({ line, stored: match }: Account): boolean =>
     !match && line?.fate.is === 'left-out';
   const all = [...accounts.values()];
-  const match =
-    credits.length > 0
-      ? refundMatcher(all.filter(({ line }) => !line?.entry.isFee).map(({ purchase }) => purchase))
-      : () => [];
+  const matchable = credits.length > 0 ? all.filter(({ line }) => !line?.entry.isFee) : [];
+  const match = refundMatcher(matchable.map(({ purchase }) => purchase));
 
   /**
    * The trip keeps one sum as an expense's refund, so a credit that this sum covers is taken for
@@ -209,14 +207,14 @@ export function outcomeOf(
     const { use, purchaseId = '', again = false } = choices[id] ?? {};
     const isRefund = use === 'refund' || kind === 'refund';
     const chosen = accounts.get(purchaseId)?.purchase;
-    const shares =
+    const { shares, resembles } =
       chosen?.currency === amount.currency && roomIn(chosen) >= amount.amountMinor
-        ? [{ purchase: chosen, amountMinor: amount.amountMinor }]
+        ? { shares: [{ purchase: chosen, amountMinor: amount.amountMinor }], resembles: true }
         : match({ date, description, ...amount, isRefund });
     const [first] = shares;
     if (!first) {
-      line.fate = isRefund ? { is: 'unmatched' } : { is: 'left-out', cause: 'income' };
-      line.asks = isRefund;
+      line.asks = isRefund || resembles;
+      line.fate = line.asks ? { is: 'unmatched' } : { is: 'left-out', cause: 'income' };
       continue;
     }
     const changes = shares.map((share) => applyShare(share, again)).includes(true);

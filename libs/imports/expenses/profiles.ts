@@ -6,7 +6,7 @@ import { shorten } from '@/libs/text/shorten';
 import { currenciesNamed, decimalMarkOf, sizeOf, splitAmount, type AmountCell } from './amounts';
 import { looksLikeDate } from './dates';
 import type { Row } from './grid';
-import { LONGEST_HEADING, meaningOf, type Hint } from './headings';
+import { LONGEST_HEADING, meaningOf, namesACategory, type Hint } from './headings';
 import type { Column, Role } from './roles';
 import { isOnlySummary, mentionsTotal, soundsLikeShop } from './row-kinds';
 import type { Table } from './table';
@@ -91,7 +91,7 @@ export function profileColumns({ headings, rows }: Table, context: FileContext):
   const width = headings?.length ?? Math.max(...sample.map(({ cells }) => cells.length));
   const isNamed = (symbol: string): boolean => currenciesNamed(symbol, currencies).length > 0;
 
-  return Array.from({ length: width }, (_, index): Profile => {
+  const profiles = Array.from({ length: width }, (_, index): Profile => {
     const heading = headings?.[index] ?? '';
     const { hint = null, rank = Infinity } = meaningOf(heading) ?? {};
     const cells = sample.map((row) => row.cells[index]?.slice(0, 2 * LONGEST_HEADING) ?? '');
@@ -111,15 +111,17 @@ export function profileColumns({ headings, rows }: Table, context: FileContext):
       if (isMoney && readable.length === filled.length) return 'amounts';
       if (mostly(filled, (cell) => looksLikeDate(cell, trip))) return 'dates';
       if (isMoney || readable.length > filled.length / 2) return 'amounts';
+      // Figures with a note, as in "80 (2 nights)", are listed as unreadable and not passed over.
+      if (hint === null && namesACategory(heading) && mostly(filled, (cell) => /^\d/.test(cell)))
+        return 'amounts';
       const saysCurrency = hint === 'currency' || hint === 'localCurrency';
       return mostly(filled, saysCurrency ? isNamed : isCurrencyCell) ? 'currencies' : 'text';
     }
 
-    const caption = `${heading} ${unitsRow?.cells[index] ?? ''}`.slice(0, LONGEST_HEADING);
     return {
       heading: shorten(heading, LONGEST_HEADING),
       example: shorten(filled[0] ?? '', LONGEST_HEADING),
-      currency: currencyInHeading(caption, currencies),
+      currency: currencyInHeading(heading.slice(0, LONGEST_HEADING), currencies),
       role: null,
       index,
       hint,
@@ -130,6 +132,14 @@ export function profileColumns({ headings, rows }: Table, context: FileContext):
       filled,
     };
   });
+  // A row of units yields to a currency column.
+  if (unitsRow && !profiles.some(({ holds }) => holds === 'currencies')) {
+    for (const profile of profiles) {
+      const unit = unitsRow.cells[profile.index]?.slice(0, LONGEST_HEADING) ?? '';
+      profile.currency ??= currencyInHeading(unit, currencies);
+    }
+  }
+  return profiles;
 }
 
 export const holderOf = (profiles: Profile[], role: Role): Profile | undefined =>

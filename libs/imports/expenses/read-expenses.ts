@@ -53,7 +53,7 @@ export type ExpenseReading = {
   ownTotals: StoredAmount[];
 };
 
-export type ReadingContext = FileContext & { describeFee(description: string): string };
+type ReadingContext = FileContext & { describeFee(description: string): string };
 
 const AMOUNT_ROLES: (Role | null)[] = ['amount', 'localAmount', 'categoryAmount', 'credit'];
 const COMPARED_ROWS = 500;

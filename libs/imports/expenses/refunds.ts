@@ -3,7 +3,7 @@ import { shiftDay, type Day } from '@/libs/days/days';
 import { memoByKey } from '@/libs/memo';
 import type { StoredAmount } from '@/libs/money/money';
 
-import { likeness, merchantWords } from './merchants';
+import { likeness, merchantWords, sharedWords } from './merchants';
 
 export type Purchase = StoredAmount & {
   /** The id of its entry, or of the trip's expense if it is not in the file. */
@@ -51,8 +51,10 @@ function latestUpTo(list: Purchase[], day: Day): Purchase[] {
   return found;
 }
 
-/** Gives the shares of a credit that come off each purchase, or none if it answers nothing. */
-export function refundMatcher(purchases: Purchase[]): (credit: Credit) => Share[] {
+/** The shares of a credit that come off each purchase. With none, it may still resemble one. */
+type Match = { shares: Share[]; resembles: boolean };
+
+export function refundMatcher(purchases: Purchase[]): (credit: Credit) => Match {
   const wordsIn = memoByKey(merchantWords);
   const latestDay = memoByKey((day) => shiftDay(day, DAYS_EARLY));
   const listOf = memoByKey((): Purchase[] => []);
@@ -84,7 +86,9 @@ export function refundMatcher(purchases: Purchase[]): (credit: Credit) => Share[
         const isWhole = paid?.amountMinor === amountMinor && purchase.claimedMinor === 0;
         const alike = likeness(words, theirs);
         // A friend named Smith is not WH Smith.
-        const isSame = alike === 3 || (alike === 2 && (isRefund || words[0] === theirs[0]));
+        const isSame =
+          alike === 3 ||
+          (alike === 2 && (isRefund || words[0] === theirs[0] || sharedWords(words, theirs) > 1));
         const isUnusual = words.length === 0 || amountMinor % 50 !== 0;
         const isKnown =
           purchase.currency === currency && purchase.storedRefundMinor === amountMinor;
@@ -103,7 +107,8 @@ export function refundMatcher(purchases: Purchase[]): (credit: Credit) => Share[
     );
     if (single) {
       const { purchase, isWhole } = single;
-      return [{ purchase, amountMinor: isWhole ? purchase.amountMinor : amountMinor }];
+      const shares = [{ purchase, amountMinor: isWhole ? purchase.amountMinor : amountMinor }];
+      return { shares, resembles: true };
     }
     // One credit can give back several purchases from the same merchant.
     const shares: Share[] = [];
@@ -113,6 +118,13 @@ export function refundMatcher(purchases: Purchase[]): (credit: Credit) => Share[
       if (share > 0) shares.push({ purchase, amountMinor: share });
       rest -= share;
     }
-    return rest === 0 ? shares : [];
+    const resembles =
+      ranked.length > 0 ||
+      [...near].some(
+        (purchase) =>
+          sharedWords(words, wordsIn(purchase.description)) >
+          Number(purchase.amountMinor !== amountMinor),
+      );
+    return { shares: rest === 0 ? shares : [], resembles };
   };
 }

@@ -36,6 +36,8 @@ export type Draft = {
   billed: Figure | undefined;
   inCreditColumn: boolean;
   fees: Figure[];
+  /** The category columns whose cells cannot be read, in a row where others can. */
+  unreadable: number[];
   quantities: AmountCell[];
   balance: AmountCell | null;
   defect: Defect | null;
@@ -188,6 +190,10 @@ export function rowReader(
       described:
         kindOfDescription(words) ?? (details ? kindOfDescription(wordsOf(details)) : undefined),
       stated: sides.find((side) => side !== undefined && side !== null),
+      unreadable: places.categoryAmount.filter((at) => {
+        const cell = row.cells[at] ?? '';
+        return figures.paid.length > 0 && /\d/.test(cell) && !splitAmount(cell);
+      }),
       quantities: amounts(row, 'quantity').map(({ cell }) => cell),
       balance: splitAmount(text(row, 'balance')),
       ...figures,
