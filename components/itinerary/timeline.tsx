@@ -33,7 +33,7 @@ const keyOf = ({ key }: Row): string => key;
 const KEEP_POSITION = { disabled: false };
 const IN_VIEW = { minimumViewTime: 50, itemVisiblePercentThreshold: 30 };
 // Starting inside the heading's padding keeps the previous row out of view despite small errors.
-const PAST_EDGE = { viewOffset: SPACE.chip };
+const PAST_EDGE = { viewOffset: SPACE.hair };
 const SCROLL_SLOP = SIZE.target;
 // FlashList's first layout leaves a gap after the initial row, until that row changes its height.
 const UNTIL_LOADED = { height: 2 };
@@ -45,9 +45,15 @@ const UNTIL_LOADED = { height: 2 };
  */
 function Rows({ trip, opened, actions, rows, hasPlans, onView }: ListProps): ReactElement {
   const list = useRef<FlashListRef<Row>>(null);
-  const [openingRow] = useState(() => rows.findIndex(({ day }) => day === opened));
+  const openedRow = rows.findIndex(({ day }) => day === opened);
+  const [openingRow, setOpeningRow] = useState(openedRow);
   const [hasLoaded, setHasLoaded] = useState(false);
   const [hasScrolled, setHasScrolled] = useState(false);
+  // If a write changes the rows above before any scroll, the list opens again at the same day.
+  if (!hasScrolled && openedRow !== -1 && openedRow !== openingRow) {
+    setOpeningRow(openedRow);
+    setHasLoaded(false);
+  }
   const window = useWindowDimensions();
   const [height, setHeight] = useState(window.height);
   const beginsOn = hasPlans ? undefined : opened;
@@ -73,6 +79,7 @@ function Rows({ trip, opened, actions, rows, hasPlans, onView }: ListProps): Rea
 
   return (
     <List
+      key={openingRow}
       ref={list}
       data={rows}
       keyExtractor={keyOf}

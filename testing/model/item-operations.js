@@ -60,7 +60,7 @@ export const itemId = (idOf, trip, title) => title && idOf(idOf(trip.title) + ti
 
 export function addPlan(world, trip, when) {
   const fields = itemFields({ title: label(world, 'Item'), ...when });
-  arrive(trip, { ...fields, done: false });
+  arrive(trip, { ...fields, done: false, calendarUid: null });
   return fields;
 }
 
