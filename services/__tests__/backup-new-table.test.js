@@ -156,7 +156,7 @@ test('a delete is undone with its files, until the hold on them has ended', asyn
     tx.delete(scrap).where(eq(scrap.id, 'Visa')),
   );
   expect(await storage.covers.sizeUsed()).toBe(before);
-  jest.advanceTimersByTime(30_000);
+  jest.advanceTimersByTime(12_000);
   jest.useRealTimers();
   await new Promise(setImmediate);
   expect(await storage.covers.sizeUsed()).toBe(before - 'Visa'.length);

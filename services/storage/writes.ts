@@ -12,8 +12,8 @@ export type Writes = {
   ): Promise<Undoable<R>>;
 };
 
-/** Longer than Undo is offered for, with time to retry one that failed. */
-const HOLD_MS = 30_000;
+/** A little longer than Undo is offered for. */
+const HOLD_MS = 12_000;
 
 /** From now on a stored file is deleted with the last row that names it. */
 export function followWrites(repository: Repository, storedFiles: StoredFiles): Writes {
@@ -53,13 +53,16 @@ export function followWrites(repository: Repository, storedFiles: StoredFiles): 
         const { result, report } = await repository.writeReported(operation, ...args);
         const replacementsBefore = replacements;
         const dropped = coversDroppedBy(report);
-        const endHold = dropped.length > 0 ? holdForUndo(dropped) : null;
+        let endHold = dropped.length > 0 ? holdForUndo(dropped) : null;
 
         async function reverse(): Promise<void> {
           // Nothing may come back without its files, or into data that was since restored or erased.
           const filesGone = endHold !== null && !holds.has(endHold);
           if (filesGone || replacements !== replacementsBefore) throw new AppError('conflict');
           await storedFiles.withoutSweeps(async () => {
+            // The hold starts again, so that an undo that fails can be retried.
+            endHold?.();
+            endHold &&= holdForUndo(dropped);
             await repository.write(reverseWrite, report);
             endHold?.();
           });
