@@ -9,6 +9,7 @@ import { dataLimit } from './data-limit';
 import { ENTITLEMENT_WRITE } from './entitlement';
 import { commitOf } from './journal';
 import type { LiveConnection } from './live-connection';
+import { createStamper } from './merge/stamps';
 import type { Session, Transaction } from './session';
 
 /** A query is an operation that changes nothing. */
@@ -66,6 +67,7 @@ export function accessTo(
   const tablesRead = new WeakMap<Operation, Set<string>>();
   const waiting = new Map<string, Operation<[]>>();
   let limit = dataLimit();
+  let stampEdits = createStamper();
   let logging = false;
 
   async function run<R>(
@@ -74,18 +76,22 @@ export function accessTo(
   ): Promise<Committed<R>> {
     if (!logging) await startChangeLog(connection);
     logging = true;
-    const { countTowardsLimit, changed, ...written } = await inTransaction(async () => {
+    const { countTowardsLimit, changed, changes, ...written } = await inTransaction(async () => {
       const result = await operation(tx);
       const report = await takeReport(connection);
+      // The stamps go in the journal but not in the report, since an undo is a new edit.
+      const stamps = (await stampEdits(tx, report)) ? (await takeReport(connection)).changes : [];
+      const changes = report.changes.concat(stamps);
       const changed = report.everything || report.changes.length > 0;
       // This field of the header is the app's to use, and commits together with the rows.
       if (changed) await connection.script(`PRAGMA application_id = ${live.sequence() + 1}`);
-      return { result, report, changed, countTowardsLimit: await limit.check(tx, report) };
+      return { result, report, changed, changes, countTowardsLimit: await limit.check(tx, report) };
     });
     countTowardsLimit();
     // The waiting writes were meant for the data that has just been replaced.
     if (written.report.everything) waiting.clear();
-    const journaled = changed ? commits.emit(commitOf(written.report, live.countWrite())) : null;
+    const all = { ...written.report, changes };
+    const journaled = changed ? commits.emit(commitOf(all, live.countWrite())) : null;
     return { ...written, journaled };
   }
 
@@ -151,6 +157,7 @@ export function accessTo(
     announceNewData() {
       logging = false;
       limit = dataLimit();
+      stampEdits = createStamper();
       return listeners.emit({ changes: [], everything: true });
     },
     isWaiting: (key) => waiting.has(key),

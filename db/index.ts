@@ -25,6 +25,7 @@ export * from './expenses';
 export * from './exports';
 export * from './imports';
 export * from './items';
+export * from './merge';
 export * from './reminders';
 export * from './search';
 export * from './settings';

@@ -15,6 +15,23 @@ type Link<Value = unknown, List = string> = {
   mapIds?(value: NonNullable<Value>, map: (id: string) => string): Value;
 };
 
+type MergeOptions<Fields, Field = keyof Fields & string> = {
+  /** The field by which two phones know a record to be the same. By default it is the id. */
+  key?: Field;
+  /** Fields that are only valid together. Every other field is merged by itself. */
+  together?: Field[][];
+  /** Fields that stay each phone's own, with the values that they have in a companion's file. */
+  own?: Partial<Fields>;
+  /** Fields that keep the value with which the record arrived. */
+  fixed?: Field[];
+  /** Fields in which a conflict is settled without a question. */
+  silent?: Field[];
+  /** A deleted record returns while another links to it. Otherwise that link is cleared. */
+  keptWhileLinked?: boolean;
+  /** Returns new values for the records that two phones' edits have left out of order. */
+  reorder?(records: Fields[]): Fields[];
+};
+
 type Options<Fields> = {
   /** The first backup version that has this list. An older backup gets an empty one. */
   since: number;
@@ -29,6 +46,8 @@ type Options<Fields> = {
   files?: { [Field in keyof Fields]?: string };
   /** If present, a duplicated trip gets a copy of each row, with these fields reset. */
   duplicate?: Partial<Fields>;
+  /** How a companion's copy is merged. With `false`, the table's rows are not merged or sent. */
+  merge?: MergeOptions<Fields> | false;
   /** Columns that are computed from the record, and are not in a backup. */
   derived?: Record<string, (record: Fields) => unknown>;
 };
@@ -43,7 +62,10 @@ export function entry<Rules extends z.ZodMiniObject>(
   return { table, rules, options };
 }
 
-export type TableInfo<List> = Pick<Options<AnyRecord>, 'since' | 'limit' | 'duplicate'> & {
+export type TableInfo<List> = Pick<
+  Options<AnyRecord>,
+  'since' | 'limit' | 'duplicate' | 'merge'
+> & {
   list: List;
   table: SQLiteTable;
   /** The table's name in SQL. */

@@ -14,7 +14,18 @@ import type { Contents } from '@/libs/backup/format';
 import { MAX_TRIP_DAYS } from '@/libs/days/days';
 import { MAX_AMOUNT_MINOR } from '@/libs/money/money';
 import type { BillingPeriod } from '@/libs/premium/premium';
-import type { Category, Destination, ReminderKind, TripDraft } from '@/libs/records';
+import type { SendChoices } from '@/libs/merge/send-choices';
+import type {
+  Attachment,
+  CashEntry,
+  Category,
+  Destination,
+  Expense,
+  Item,
+  ReminderKind,
+  Stamp,
+  TripDraft,
+} from '@/libs/records';
 
 // Checks name their columns bare: a table's name in a check breaks when a migration rebuilds it.
 const condition = (text: string): SQL => sql.raw(text);
@@ -90,11 +101,17 @@ export const item = sqliteTable(
     done: flag('done'),
     doneAt: text('done_at'),
     calendarUid: text('calendar_uid'),
+    kind: text('kind').$type<Item['kind']>(),
+    bookingCode: text('booking_code'),
+    remindBefore: integer('remind_before'),
+    expectedMinor: integer('expected_minor'),
+    expectedCurrency: text('expected_currency'),
   },
   (table) => [
     uniqueIndex('item_of_trip').on(table.id, table.tripId),
     index('item_order').on(table.tripId, table.dayDate, table.position),
     index('item_by_end_day').on(table.tripId, table.endDay).where(condition('end_day is not null')),
+    index('item_expected').on(table.tripId).where(condition('expected_minor is not null')),
     check('item_title', condition(`title <> ''`)),
     check('item_day', condition(isDay('day_date'))),
     check('item_times', condition(`${isTime('start_time')} and ${isTime('end_time')}`)),
@@ -137,6 +154,9 @@ export const expense = sqliteTable(
     description: text('description').notNull(),
     itemId: text('item_id'),
     enteredOn: text('entered_on'),
+    paidInCash: flag('paid_in_cash').default(false),
+    paidBy: text('paid_by').references((): AnySQLiteColumn => companion.id),
+    shares: text('shares', { mode: 'json' }).$type<Expense['shares']>(),
   },
   (table) => [
     foreignKey({ columns: [table.itemId, table.tripId], foreignColumns: [item.id, item.tripId] }),
@@ -164,6 +184,10 @@ export const expense = sqliteTable(
     index('expense_spread')
       .on(table.tripId, table.lastDay)
       .where(condition('last_day is not null')),
+    index('expense_by_payer').on(table.paidBy).where(condition('paid_by is not null')),
+    index('expense_in_cash')
+      .on(table.tripId, table.currency, table.amountMinor, table.refundedMinor)
+      .where(condition('paid_in_cash')),
     check('expense_amount', condition(IS_AMOUNT)),
     check('expense_currency', condition(isCurrency('currency'))),
     check('expense_day', condition(isDay('date'))),
@@ -174,6 +198,121 @@ export const expense = sqliteTable(
     ),
   ],
 );
+
+/** A file of a plan, of an expense or, with neither, of the trip itself. */
+export const attachment = sqliteTable(
+  'attachment',
+  {
+    id: text('id').primaryKey(),
+    tripId: ofTrip().notNull(),
+    itemId: text('item_id').references(() => item.id, { onDelete: 'cascade' }),
+    expenseId: text('expense_id').references(() => expense.id, { onDelete: 'cascade' }),
+    name: text('name').notNull(),
+    type: text('type').$type<Attachment['type']>().notNull(),
+    file: text('file').notNull(),
+  },
+  (table) => [
+    uniqueIndex('attachment_file').on(table.file),
+    index('attachment_of_trip').on(table.tripId),
+    index('attachment_of_item').on(table.itemId),
+    index('attachment_of_expense').on(table.expenseId),
+    check('attachment_one_owner', condition('item_id is null or expense_id is null')),
+  ],
+);
+
+/** Cash that was received, given, or both. It is not spending, but its fee is an expense. */
+export const cashEntry = sqliteTable(
+  'cash_entry',
+  {
+    id: text('id').primaryKey(),
+    tripId: ofTrip().notNull(),
+    kind: text('kind').$type<CashEntry['kind']>().notNull(),
+    date: text('date').notNull(),
+    gotMinor: integer('got_minor'),
+    gotCurrency: text('got_currency'),
+    gaveMinor: integer('gave_minor'),
+    gaveCurrency: text('gave_currency'),
+    feeId: text('fee_id').references(() => expense.id, { onDelete: 'set null' }),
+    description: text('description').notNull(),
+  },
+  (table) => [
+    index('cash_entry_of_trip').on(table.tripId),
+    index('cash_entry_fee').on(table.feeId),
+    check('cash_entry_day', condition(isDay('date'))),
+    check(
+      'cash_entry_got',
+      condition('(got_minor is null) = (got_currency is null) and got_minor > 0'),
+    ),
+    check(
+      'cash_entry_gave',
+      condition('(gave_minor is null) = (gave_currency is null) and gave_minor > 0'),
+    ),
+  ],
+);
+
+export const companion = sqliteTable(
+  'companion',
+  {
+    id: text('id').primaryKey(),
+    tripId: ofTrip().notNull(),
+    name: text('name').notNull(),
+    isMe: flag('is_me').default(false),
+  },
+  (table) => [
+    index('companion_of_trip').on(table.tripId),
+    check('companion_name', condition(`name <> ''`)),
+  ],
+);
+
+/** Money that one companion handed to another. It is not spending. */
+export const payment = sqliteTable(
+  'payment',
+  {
+    id: text('id').primaryKey(),
+    tripId: ofTrip().notNull(),
+    fromId: text('from_id')
+      .notNull()
+      .references(() => companion.id),
+    toId: text('to_id')
+      .notNull()
+      .references(() => companion.id),
+    amountMinor: integer('amount_minor').notNull(),
+    currency: text('currency').notNull(),
+    date: text('date').notNull(),
+  },
+  (table) => [
+    index('payment_of_trip').on(table.tripId),
+    check('payment_amount', condition(IS_AMOUNT)),
+    check('payment_currency', condition(isCurrency('currency'))),
+    check('payment_day', condition(isDay('date'))),
+    check('payment_two_people', condition('from_id <> to_id')),
+  ],
+);
+
+/** The version of one record of a trip that has been sent to a companion, or came from one. */
+export const stamp = sqliteTable(
+  'stamp',
+  {
+    id: text('id').primaryKey(),
+    tripId: ofTrip().notNull(),
+    list: text('list').notNull(),
+    key: text('key').notNull(),
+    deleted: flag('deleted'),
+    versions: text('versions', { mode: 'json' }).$type<Stamp['versions']>().notNull(),
+  },
+  (table) => [
+    uniqueIndex('stamp_once').on(table.tripId, table.list, table.key),
+    index('stamp_of_trip').on(table.tripId),
+  ],
+);
+
+/** This phone's own part in a shared trip. */
+export const tripSharing = sqliteTable('trip_sharing', {
+  tripId: ofTrip().primaryKey(),
+  // A random id under which this phone's edits of this one trip are stamped.
+  replica: text('replica').notNull(),
+  lastSent: text('last_sent', { mode: 'json' }).$type<SendChoices>(),
+});
 
 export const scheduledReminder = sqliteTable(
   'scheduled_reminder',

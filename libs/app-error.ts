@@ -32,6 +32,10 @@ export type Refusal =
   | 'time-order'
   | 'unreadable-photo'
   | 'not-kept'
+  | 'not-attachable'
+  | 'camera-denied'
+  | 'companion-gone'
+  | 'companion-in-use'
   | 'data-limit';
 
 type Details = Partial<Pick<AppError, 'refusal' | 'field' | 'perk' | 'backup' | 'file' | 'cause'>>;

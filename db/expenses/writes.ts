@@ -15,7 +15,7 @@ import { category, expense } from '@/db/schema';
 import type { Transaction } from '@/db/session';
 import type { Day } from '@/libs/days/days';
 import type { ExpenseFields } from '@/libs/records';
-import { expenseRules } from '@/libs/records/expense';
+import { expenseRecord, expenseRules } from '@/libs/records/expense';
 import { refused, toAppError } from '@/libs/app-error';
 
 export function countExpenses(tx: Transaction, tripId: string): Promise<number> {
@@ -47,7 +47,7 @@ export async function addExpense(
   input: ExpenseFields,
   enteredOn: Day | null = null,
 ): Promise<string> {
-  const row = { ...checked(expenseRules, input), id: newId(), tripId, enteredOn };
+  const row = checked(expenseRecord, { ...input, id: newId(), tripId, enteredOn });
   await requireRoomFor(tx, 'expenses', () => countExpenses(tx, tripId));
   await insert(tx)
     .run(row)

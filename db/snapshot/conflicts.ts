@@ -26,7 +26,7 @@ function numbered(title: string, taken: Set<string>): string {
 }
 
 /** By the id of each of the file's categories, that of the phone's category with its name. */
-function matchCategories(incoming: Category[], present: Category[]): Map<string, string> {
+export function matchCategories(incoming: Category[], present: Category[]): Map<string, string> {
   const byCase = new Map(present.map(({ id, name }) => [caseKey(name), id]));
   const byName = new Map(present.map(({ id, name }) => [nameKey(name), id]));
   // The closer match comes first, since format 1 allowed names that differ only in spacing.

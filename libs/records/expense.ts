@@ -3,7 +3,16 @@ import * as z from 'zod/mini';
 import type { Day } from '@/libs/days/days';
 
 import type { Category } from './category';
-import { amountShape, dayRule, idRule, ofTripShape, rule, textRule } from './fields';
+import {
+  amountShape,
+  dayRule,
+  idRule,
+  minorUnitsRule,
+  nullByDefault,
+  ofTripShape,
+  rule,
+  textRule,
+} from './fields';
 import { problem } from './problems';
 
 export const expenseShape = {
@@ -39,7 +48,15 @@ export type ExpenseFields = z.infer<typeof expenseRules>;
 export const expenseRecord = z.safeExtend(expenseRules, {
   ...ofTripShape,
   /** The day on which it was entered, in the phone's zone. Null if that is not known. */
-  enteredOn: z._default(z.nullable(dayRule), null),
+  enteredOn: nullByDefault(dayRule),
+  /** It came out of this phone's cash on hand. */
+  paidInCash: z._default(z.boolean(), false),
+  /** A companion, or null for an expense that is not shared. */
+  paidBy: nullByDefault(idRule),
+  /** Those who share it, in order. They share equally if no amounts are given. */
+  shares: nullByDefault(
+    z.array(z.object({ companionId: idRule, amountMinor: z.nullable(minorUnitsRule) })),
+  ),
 });
 export type Expense = z.infer<typeof expenseRecord>;
 

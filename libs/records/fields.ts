@@ -63,11 +63,15 @@ export const timeRule = z.string().check(z.regex(/^([01]\d|2[0-3]):[0-5]\d$/));
 export const instantRule = z.iso.datetime();
 export const currencyRule = z.string().check(z.refine(isCurrency));
 
-export const amountShape = {
-  amountMinor: z
-    .number()
-    .check(z.refine((minor) => Number.isInteger(minor) && minor > 0 && minor <= MAX_AMOUNT_MINOR)),
-  currency: currencyRule,
-};
+export const minorUnitsRule = z
+  .number()
+  .check(z.refine((minor) => Number.isInteger(minor) && minor > 0 && minor <= MAX_AMOUNT_MINOR));
+
+export const amountShape = { amountMinor: minorUnitsRule, currency: currencyRule };
+
+/** A field that is null unless it is given. */
+export const nullByDefault = <Rule extends z.ZodMiniType>(
+  given: Rule,
+): z.ZodMiniDefault<z.ZodMiniNullable<Rule>> => z._default(z.nullable(given), null);
 
 export const ofTripShape = { id: idRule, tripId: idRule };

@@ -1,7 +1,10 @@
 import * as z from 'zod/mini';
 
 import {
+  currencyRule,
   dayRule,
+  minorUnitsRule,
+  nullByDefault,
   instantRule,
   ofTripShape,
   optionalTextRule,
@@ -11,6 +14,19 @@ import {
   timeRule,
 } from './fields';
 import { problem } from './problems';
+
+export const PLAN_KINDS = [
+  'flight',
+  'train',
+  'bus',
+  'ferry',
+  'car',
+  'stay',
+  'meal',
+  'activity',
+  'pass',
+  'other',
+] as const;
 
 export const itemShape = {
   /** Null for an idea that has no day yet. */
@@ -49,6 +65,13 @@ export const itemRecord = z
     doneAt: z.nullable(instantRule),
     /** Identifies the calendar event that it was imported from. */
     calendarUid: z._default(z.nullable(z.string().check(z.maxLength(300))), null),
+    /** Null until the traveller chooses one. It then follows from the title. */
+    kind: nullByDefault(z.enum(PLAN_KINDS)),
+    bookingCode: z._default(optionalTextRule('bookingCode'), null),
+    /** How many minutes before its start to remind. */
+    remindBefore: nullByDefault(z.int().check(z.nonnegative(), z.lte(30 * 24 * 60))),
+    expectedMinor: nullByDefault(minorUnitsRule),
+    expectedCurrency: nullByDefault(currencyRule),
   })
   .check(rule(({ done, doneAt }) => done !== (doneAt !== null) && 'done-mismatch', 'doneAt'));
 export type Item = z.infer<typeof itemRecord>;

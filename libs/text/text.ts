@@ -8,11 +8,14 @@ export const MAX_LENGTH = {
   itemNote: 2000,
   categoryName: 30,
   description: 200,
+  bookingCode: 60,
+  attachmentName: 200,
+  companionName: 40,
 } as const;
 
 export type TextField = keyof typeof MAX_LENGTH;
 
-const OPTIONAL: TextField[] = ['notes', 'location', 'itemNote', 'description'];
+const OPTIONAL: TextField[] = ['notes', 'location', 'itemNote', 'description', 'bookingCode'];
 
 /** Drops what SQLite cannot store as text: NUL, and halves of surrogate pairs. */
 export function storable(text: string): string {

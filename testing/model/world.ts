@@ -1,5 +1,7 @@
 // A plain in-memory account of what the app should hold, and the same account read from a storage.
 // Records go by their text, which is unique, since their ids are random.
+import { safeParse, type ZodMiniObject } from 'zod/mini';
+
 import {
   countContents,
   EXPENSES_PER_PAGE,
@@ -27,6 +29,8 @@ import type {
   TripDraft,
 } from '@/libs/records';
 import { DEFAULT_CATEGORIES } from '@/libs/records/category';
+import { expenseRecord } from '@/libs/records/expense';
+import { itemRecord } from '@/libs/records/item';
 import { DEFAULT_REMINDER_TIMES } from '@/libs/records/reminders';
 import type { Storage } from '@/services/storage';
 
@@ -102,6 +106,18 @@ function contentsOf({ trips }: Records) {
   };
 }
 
+/** The fields that an operation need not give, with the values that they then have. */
+function defaultsOf({ shape }: ZodMiniObject): object {
+  return Object.fromEntries(
+    Object.entries(shape).flatMap(([field, rule]) => {
+      const { success, data } = safeParse(rule, undefined);
+      return success ? [[field, data]] : [];
+    }),
+  );
+}
+
+const [ITEM_DEFAULTS, EXPENSE_DEFAULTS] = [itemRecord, expenseRecord].map(defaultsOf);
+
 function expectedTrip({ key, items, expenses, ...trip }: ModelTrip) {
   const spent: Record<string, number> = {};
   for (const { currency, amountMinor, refundedMinor } of expenses) {
@@ -110,8 +126,11 @@ function expectedTrip({ key, items, expenses, ...trip }: ModelTrip) {
   }
   return {
     ...trip,
-    items: items.map((item) => ({ calendarUid: null, ...item })).sort(byText('dayDate')),
-    expenses: [...expenses].sort(byText('date')).reverse(),
+    items: items.map((each) => ({ ...ITEM_DEFAULTS, ...each })).sort(byText('dayDate')),
+    expenses: expenses
+      .map((each) => ({ ...EXPENSE_DEFAULTS, ...each }))
+      .sort(byText('date'))
+      .reverse(),
     lastEntered: expenses.at(-1)?.description ?? null,
     spent,
   };

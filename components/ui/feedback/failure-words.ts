@@ -13,6 +13,10 @@ const REFUSALS: Record<Refusal, () => string> = {
   'time-order': () => t`Plans with a time stay in time order.`,
   'unreadable-photo': () => t`That file is not a photo that can be read.`,
   'not-kept': () => t`That folder did not keep the file. Choose another one.`,
+  'not-attachable': () => t`Only a photo, a PDF or a wallet pass can be attached.`,
+  'camera-denied': () => t`The camera is off for this app in system settings.`,
+  'companion-gone': () => t`That companion has been removed from the trip.`,
+  'companion-in-use': () => t`Someone who has paid or shares an expense cannot be removed.`,
   'data-limit': () =>
     t`This phone holds as much trip data as one backup can. Save an old trip as a file and delete it, to make room.`,
 };

@@ -26,11 +26,21 @@ export const links = {
   duplicateTrip: (tripId: string) => to('/duplicate-trip', { tripId }),
   tripNotes: (tripId: string) => to('/trip/[tripId]/notes', { tripId }),
   tripEditor: (tripId?: string) => to('/trip-editor', { tripId }),
-  itemEditor: (tripId: string, which: { id?: string; day?: Day }) =>
+  itemEditor: (tripId: string, which: { id?: string; day?: Day } & Params) =>
     to('/item-editor', { tripId, ...which }),
   budgetEditor: (tripId: string, currency?: string, openedBy?: 'card') =>
     to('/budget-editor', { tripId, currency, openedBy }),
-  expenseEditor: (tripId: string, which?: { id?: string; itemId?: string }) =>
+  expenseEditor: (tripId: string, which?: { id?: string; itemId?: string } & Params) =>
     to('/expense-editor', { tripId, ...which }),
+  attachment: (tripId: string, id: string) => to('/attachment', { tripId, id }),
+  attachments: (tripId: string) => to('/attachments', { tripId }),
+  cash: (tripId: string) => to('/cash', { tripId }),
+  cashEditor: (tripId: string, which?: Params) => to('/cash-editor', { tripId, ...which }),
+  countCash: (tripId: string, currency: string) => to('/count-cash', { tripId, currency }),
+  companions: (tripId: string) => to('/companions', { tripId }),
+  balances: (tripId: string, which?: Params) => to('/balances', { tripId, ...which }),
+  paymentEditor: (tripId: string, which?: Params) => to('/payment-editor', { tripId, ...which }),
+  sendTrip: (tripId: string) => to('/send-trip', { tripId }),
+  summary: (tripId: string) => to('/summary', { tripId }),
   categoryEditor: (id?: string) => to('/category-editor', { id }),
 } satisfies Record<string, (...args: never[]) => Href>;
