@@ -104,16 +104,29 @@ test('a ruined database is repaired from its spare, more often than SQLite has f
   expect(await coverFiles(app)).toEqual([]);
 });
 
-test('an expense that only the journal holds comes back', async ({ app }) => {
+/** `setDiskFull` covers SQLite's files, and this the app's own. */
+function setOwnFilesFull({ page }, full) {
+  return page.evaluate((isFull) => {
+    const handle = globalThis.FileSystemFileHandle.prototype;
+    handle.realCreateWritable ??= handle.createWritable;
+    const refuse = () => Promise.reject(new DOMException('No space', 'QuotaExceededError'));
+    handle.createWritable = isFull ? refuse : handle.realCreateWritable;
+  }, full);
+}
+
+test('an expense that only the journal holds comes back, once there is room', async ({
+  openApp,
+}) => {
+  const app = await openApp({ expectedError: /No space available/ });
   await startInTrip(app, [{}], { tab: 'Budget' });
   await app.addExpense('86.40');
   await replaceDatabase(app, Buffer.alloc(8192, 1), { keepSpare: true });
   await app.page.goto('/');
   await expect(app.button('Repair')).toBeVisible();
-  await setDiskFull(app, true);
+  await Promise.all([setDiskFull(app, true), setOwnFilesFull(app, true)]);
   await app.tap('Repair');
   await expect(app.page.getByText(/storage is full/)).toBeVisible();
-  await setDiskFull(app, false);
+  await Promise.all([setDiskFull(app, false), setOwnFilesFull(app, false)]);
   await app.tap('Repair');
   await expect(app.dialog).toContainText('Every trip, plan and expense was saved.');
   await app.answer('OK');
