@@ -101,7 +101,3 @@ export function withoutAccents(text: string): string {
     .replace(/[\u0300-\u036f]/g, '')
     .replace(/[đðłøħæœþ]/g, (letter) => UNACCENTED[letter] ?? letter);
 }
-
-export function countOf(count: number, one: string, many = `${one}s`): string {
-  return `${count} ${count === 1 ? one : many}`;
-}

@@ -135,6 +135,11 @@ describe('statements', () => {
       { CZK: 500000 },
     ],
     [
+      'a repayment that only says Payment',
+      'Date,Description,Amount / D2,INN,300.00 / D3,CAFE,4.00 / D8,PAYMENT,-500.00',
+      { EUR: 30400 },
+    ],
+    [
       'one refund for two purchases',
       'Date,Description,Amount / D2,OUTFITTERS 0042,-30.00 / D3,OUTFITTERS 0042,-40.00 / D5,Refund OUTFITTERS,60.00',
       { EUR: 1000 },

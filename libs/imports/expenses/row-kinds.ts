@@ -65,7 +65,7 @@ const DESCRIPTIONS: [Kind, RegExp][] = [
   ],
   [
     'withdrawal',
-    /^atm\b(?! milan)|\batm (withdrawal|cash|wdl)|\bcash (withdrawal|machine|advance|from atm)|^(withdrawal|withdrew)\b|geldautomat|bargeld(auszahlung|abhebung)|^retrait\b|\bcajero\b|^prelievo\b/,
+    /^atm\b(?! milan)|\batm (withdrawal|cash|wdl)|\bcash (withdrawal|machine|advance|from atm)|^(withdrawal|withdrew)\b|^cash \d+[a-z]{3}\b|geldautomat|bargeld(auszahlung|abhebung)|^retrait\b|\bcajero\b|^prelievo\b/,
   ],
   [
     'exchange',
@@ -89,8 +89,14 @@ export function kindOfDescription(words: string): Kind | undefined {
 const CREDITS: [Kind, RegExp][] = [
   ['top-up', anyOf('top up, topup')],
   ['income', anyOf('salary, payroll, interest, cashback, dividend')],
-  ['repayment', /^((online|mobile|automatic) )?payment$|^(direct debit|lastschrift)( payment)?$/],
-  ['transfer', /^(bank )?transfer from |^payment from |^virement|^uberweisung/],
+  [
+    'repayment',
+    /^((online|mobile|automatic) )?(payment|pymt)$|^autopay|^(direct debit|lastschrift)( payment)?$/,
+  ],
+  [
+    'transfer',
+    /^(bank )?transfer from |^(incoming )?payment from |^received from |^deposit$|^virement|^uberweisung/,
+  ],
 ];
 
 /** What a description tells once its row is known to be money that came in. */

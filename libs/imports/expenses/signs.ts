@@ -113,6 +113,15 @@ export function settleSides(drafts: Draft[], evidence: Evidence, chosen?: Sign):
     return falling.length > moved.length / 2 ? falling.flatMap((draft) => signOf(draft) ?? []) : [];
   }
 
+  /** A bare "Payment" could go either way, so such rows must be all of their side, and the fewer. */
+  function votesOfLoneCredits(): Sign[] {
+    return (['negative', 'positive'] as const).flatMap((sign) => {
+      const side = drafts.filter((draft) => signOf(draft) === sign);
+      const areCredits = side.every(({ words }) => kindOfCredit(words));
+      return areCredits && side.length < drafts.length / 2 ? opposite(sign) : [];
+    });
+  }
+
   const hasCreditHeading = columns.some(
     ({ role, heading }) => role === 'credit' && meaningOf(heading)?.hint === 'credit',
   );
@@ -135,6 +144,7 @@ export function settleSides(drafts: Draft[], evidence: Evidence, chosen?: Sign):
           ? 'in'
           : undefined;
       }),
+    votesOfLoneCredits,
   ];
   let found: ReturnType<typeof agreed> = chosen;
   for (const votes of sources) found ??= agreed(votes());
