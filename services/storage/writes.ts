@@ -12,7 +12,7 @@ export type Writes = {
   ): Promise<Undoable<R>>;
 };
 
-/** A little longer than Undo is offered for. */
+/** A little longer than Undo is offered for. A later undo brings the records back without files. */
 const HOLD_MS = 12_000;
 
 /** From now on a stored file is deleted with the last row that names it. */
@@ -29,7 +29,7 @@ export function followWrites(repository: Repository, storedFiles: StoredFiles): 
     if (report.everything || coversDroppedBy(report).length > 0) await storedFiles.sweep();
   });
 
-  /** Returns the call that ends the hold early. It is in `holds` for as long as the hold lasts. */
+  /** Returns the call that ends the hold early. */
   function holdForUndo(names: string[]): () => void {
     const release = storedFiles.hold(names);
     const timer = setTimeout(() => {
@@ -56,9 +56,8 @@ export function followWrites(repository: Repository, storedFiles: StoredFiles): 
         let endHold = dropped.length > 0 ? holdForUndo(dropped) : null;
 
         async function reverse(): Promise<void> {
-          // Nothing may come back without its files, or into data that was since restored or erased.
-          const filesGone = endHold !== null && !holds.has(endHold);
-          if (filesGone || replacements !== replacementsBefore) throw new AppError('conflict');
+          // Nothing may come back into data that was since restored or erased.
+          if (replacements !== replacementsBefore) throw new AppError('conflict');
           await storedFiles.withoutSweeps(async () => {
             // The hold starts again, so that an undo that fails can be retried.
             endHold?.();
