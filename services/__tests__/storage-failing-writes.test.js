@@ -79,7 +79,7 @@ describe.each(['io', 'full'])('when each step in turn fails (%s)', (failure) => 
     storage = await openFilled(earlier);
 
     for (const [failAt, label] of steps.entries()) {
-      const { error } = await attempt(storage, step, failAt, failure);
+      const { error, steps: taken } = await attempt(storage, step, failAt, failure);
       const happened = !error || error.fault === 'erase-unfinished';
       const world = happened ? step.after : before;
       expect([label, await actualView(storage)]).toEqual([label, expectedView(world)]);
@@ -95,7 +95,7 @@ describe.each(['io', 'full'])('when each step in turn fails (%s)', (failure) => 
       } else {
         expect(error).toBeInstanceOf(AppError);
         // A file's hash comes back as null, with no cause.
-        if (!label.startsWith('hash')) {
+        if (!taken[failAt].startsWith('hash')) {
           expect([label, error.fault]).toEqual([label, failure === 'io' ? 'failed' : 'disk-full']);
         }
         await storage.repository.write(saveReminderTimes, before.records.times);
