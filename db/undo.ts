@@ -4,6 +4,7 @@ import { sql, type SQL } from 'drizzle-orm';
 import { AppError, toAppError } from '@/libs/app-error';
 
 import { COLUMNS, type Change, type Report } from './changes';
+import { checkUndoneSharing } from './companions';
 import { restoreTimeOrder } from './items';
 import { STORED_TABLES } from './registry';
 import type { Transaction } from './session';
@@ -153,5 +154,6 @@ export async function reverseWrite(tx: Transaction, report: Report): Promise<voi
     }
   }
   await resolveMissingLinks(tx, changes);
+  await checkUndoneSharing(tx, changes);
   await restoreTimeOrder(tx, changes);
 }

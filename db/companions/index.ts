@@ -1,0 +1,4 @@
+export * from './balances';
+export * from './companions';
+export * from './payments';
+export * from './sharing';
