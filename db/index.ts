@@ -19,6 +19,7 @@ export { reverseWrite } from './undo';
 
 export * from './budget';
 export * from './categories';
+export * from './companions';
 export * from './covers';
 export * from './entitlement';
 export * from './expenses';

@@ -4,6 +4,7 @@ import { join, resolve } from 'node:path';
 import { isDeepStrictEqual } from 'node:util';
 
 import { amountRunners } from './cases/amounts';
+import { balanceRunners } from './cases/balances';
 import { budgetRunners } from './cases/budgets';
 import { importRunners } from './cases/imports';
 import { itineraryRunners } from './cases/itinerary';
@@ -11,6 +12,7 @@ import { tripRunners } from './cases/trips';
 
 const RUNNERS = {
   ...amountRunners,
+  ...balanceRunners,
   ...budgetRunners,
   ...tripRunners,
   ...itineraryRunners,

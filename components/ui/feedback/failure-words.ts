@@ -16,7 +16,8 @@ const REFUSALS: Record<Refusal, () => string> = {
   'not-attachable': () => t`Only a photo, a PDF or a wallet pass can be attached.`,
   'camera-denied': () => t`The camera is off for this app in system settings.`,
   'companion-gone': () => t`That companion has been removed from the trip.`,
-  'companion-in-use': () => t`Someone who has paid or shares an expense cannot be removed.`,
+  'companion-in-use': () =>
+    t`Someone who has paid, has been paid or has a share of their own cannot be removed.`,
   'data-limit': () =>
     t`This phone holds as much trip data as one backup can. Save an old trip as a file and delete it, to make room.`,
 };
@@ -35,6 +36,9 @@ const CONFLICTS: Record<string, () => string> = {
   itemId: () => t`Its plan has been deleted.`,
   expenseId: () => t`Its expense has been deleted.`,
   categoryId: () => t`Its category has been deleted.`,
+  paidBy: REFUSALS['companion-gone'],
+  fromId: REFUSALS['companion-gone'],
+  toId: REFUSALS['companion-gone'],
   currency: REFUSALS['second-budget'],
   nameKey: REFUSALS['name-taken'],
 };

@@ -1,4 +1,5 @@
 // Why a field's value is refused. The wording is in components/ui/forms/problem-words/.
+import type { CompanionProblem } from './companion';
 import type { MoneyProblem } from './money';
 import type { PlanProblem } from './plan';
 import type { TripProblem } from './trip';
@@ -8,7 +9,8 @@ export type CommonProblem =
   | { code: 'no-date' }
   | { code: 'last-day-not-later' };
 
-export type FieldProblem = CommonProblem | MoneyProblem | PlanProblem | TripProblem;
+export type FieldProblem =
+  CommonProblem | CompanionProblem | MoneyProblem | PlanProblem | TripProblem;
 
 /** Zod and react-hook-form carry a failed rule as a string, so a problem travels as JSON. */
 export const problem = (details: FieldProblem): string => JSON.stringify(details);
