@@ -1,4 +1,4 @@
-import type { UseQueryResult } from '@tanstack/react-query';
+import { useQuery, type UseQueryResult } from '@tanstack/react-query';
 
 import {
   addCategory,
@@ -10,10 +10,15 @@ import {
 import type { Category, CategoryFields } from '@/libs/records';
 
 import { useRepository } from './app-context';
-import { useRead } from './use-read';
+import { readOptions } from './use-read';
 import { useUndoableWrite, useWrite, type UndoableWrite, type Write } from './use-write';
 
-export const useCategories = (): UseQueryResult<Category[]> => useRead(getCategories);
+/** With their stored names. A screen that shows them uses `useShownCategories`. */
+export function useCategories(
+  select?: (all: Category[]) => Category[],
+): UseQueryResult<Category[]> {
+  return useQuery({ ...readOptions(useRepository(), getCategories, []), select });
+}
 
 export function useCountCategoryExpenses(): (id: string) => Promise<number> {
   const { read } = useRepository();

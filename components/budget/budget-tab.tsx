@@ -2,6 +2,7 @@ import { t } from '@lingui/core/macro';
 import type { ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 
+import { useShownCategories } from '@/components/categories/category-names';
 import { AddExpenseAction } from '@/components/expenses/add-expense';
 import { LatestExpenses } from '@/components/expenses/latest-expenses';
 import { useOpenTrip } from '@/components/trips/open-trip';
@@ -10,7 +11,6 @@ import { Loaded } from '@/components/ui/display/loaded';
 import { KeyboardScroll } from '@/components/ui/forms/keyboard';
 import { SIZE, SPACE } from '@/components/ui/theme';
 import { useLedger } from '@/hooks/use-budget';
-import { useCategories } from '@/hooks/use-categories';
 import { useToday } from '@/hooks/use-clock';
 import { tripStatus } from '@/libs/days/days';
 import { ledBy, spentEntries, type Ledger } from '@/libs/money/budget';
@@ -76,7 +76,7 @@ export function BudgetTab(): ReactElement {
   const trip = useOpenTrip();
   return (
     <>
-      <Loaded from={[useLedger(trip.id), useCategories()]}>
+      <Loaded from={[useLedger(trip.id), useShownCategories()]}>
         {(ledger, categories) => (
           <KeyboardScroll
             bottomOffset={SIZE.target}

@@ -12,10 +12,10 @@ import { Text } from '@/components/ui/display/text';
 import { links } from '@/components/ui/navigation/links';
 import { Page } from '@/components/ui/navigation/page';
 import { layout, SPACE, useCramped } from '@/components/ui/theme';
-import { useCategories } from '@/hooks/use-categories';
 import type { Category } from '@/libs/records';
 
 import { CategoryBadge } from './category-badge';
+import { useShownCategories } from './category-names';
 
 const edit = (id?: string): void => router.navigate(links.categoryEditor(id));
 
@@ -35,7 +35,7 @@ function CategoryRow({ category }: { category: Category }): ReactElement {
 export function CategoriesScreen(): ReactElement {
   return (
     <Page title={t`Categories`} subtitle={t`Shared by all trips`} parent="/settings">
-      <Loaded from={[useCategories()]}>
+      <Loaded from={[useShownCategories()]}>
         {(categories) => (
           <List
             data={categories}

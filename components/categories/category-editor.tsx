@@ -11,6 +11,7 @@ import { CATEGORY_ICONS } from '@/libs/records/category';
 import { categoryForm } from '@/libs/forms/category';
 import type { Category } from '@/libs/records';
 
+import { categoryLabel, withShownName } from './category-names';
 import { DeleteCategory } from './delete-category';
 
 const iconNames = (): Record<Category['icon'], string> => ({
@@ -37,12 +38,16 @@ const iconNames = (): Record<Category['icon'], string> => ({
 function CategoryForm({ id, categories }: { id?: string; categories: Category[] }): ReactElement {
   const category = categories.find((each) => each.id === id);
   const others = categories.filter((each) => each !== category);
+  const shownOthers = others.map(withShownName);
+  const shownName = category ? categoryLabel(category) : '';
   const { save } = useCategoryWrites();
   const form = useEditorForm({
-    initial: { name: category?.name ?? '', icon: category?.icon ?? 'tag' },
-    rules: categoryForm(others, category?.name),
+    initial: { name: shownName, icon: category?.icon ?? 'tag' },
+    rules: categoryForm([...others, ...shownOthers], category && shownName),
     parent: '/categories',
-    save: (fields) => save({ id, fields }),
+    // A default category keeps its stored name until it is given another than the one shown.
+    save: ({ name, icon }) =>
+      save({ id, fields: { icon, name: category && name === shownName ? category.name : name } }),
   });
   const spoken = iconNames();
   const icons = CATEGORY_ICONS.map((icon) => ({ value: icon, icon, spoken: spoken[icon] }));
@@ -57,7 +62,9 @@ function CategoryForm({ id, categories }: { id?: string; categories: Category[] 
         onSubmitEditing={form.submit}
       />
       <FormChoiceField form={form} name="icon" label={t`Icon`} choices={icons} />
-      {category && <DeleteCategory category={category} others={others} form={form} />}
+      {category && (
+        <DeleteCategory category={withShownName(category)} others={shownOthers} form={form} />
+      )}
     </FormSheet>
   );
 }

@@ -3,6 +3,7 @@ import type { Href } from 'expo-router';
 import type { ReactElement } from 'react';
 import { useFormState } from 'react-hook-form';
 
+import { useShownCategories } from '@/components/categories/category-names';
 import { Button } from '@/components/ui/controls/button';
 import { LoadedOnce } from '@/components/ui/display/loaded';
 import { FormDeleteButton } from '@/components/ui/forms/form-delete-button';
@@ -10,7 +11,6 @@ import { FormSheet } from '@/components/ui/forms/form-sheet';
 import { useEditorForm, type EditorForm } from '@/components/ui/forms/use-editor-form';
 import { links } from '@/components/ui/navigation/links';
 import { useParams } from '@/components/ui/navigation/navigation';
-import { useCategories } from '@/hooks/use-categories';
 import { useRegion, useToday } from '@/hooks/use-clock';
 import { useExpenseOpening, type ExpenseOpening } from '@/hooks/use-expense-editing';
 import { useTrip } from '@/hooks/use-trips';
@@ -101,7 +101,7 @@ export function ExpenseEditor(): ReactElement {
   return (
     <LoadedOnce
       goneTitle={id ? t`This expense is not here` : undefined}
-      from={[useTrip(tripId), useExpenseOpening(tripId, { id, itemId }), useCategories()]}
+      from={[useTrip(tripId), useExpenseOpening(tripId, { id, itemId }), useShownCategories()]}
     >
       {(trip, opening, categories) => (
         <ExpenseSheet trip={trip} opening={opening} categories={categories} parent={parent} />

@@ -4,6 +4,7 @@ import type { ReactElement } from 'react';
 import { StyleSheet, View, type StyleProp, type ViewStyle } from 'react-native';
 
 import { CategoryBadge } from '@/components/categories/category-badge';
+import { categoryLabel } from '@/components/categories/category-names';
 import {
   accessibilityActionsOf,
   SwipeRow,
@@ -44,7 +45,7 @@ function detailLines({ expense, trip, showsDate }: Props, locale: string): strin
   const lines = [
     [
       showsDate && weekdayLabel(date, locale),
-      description && category?.name,
+      description && category && categoryLabel(category),
       planTitle,
       !isTripDay(trip, date) && t`outside trip dates`,
     ],
@@ -99,7 +100,7 @@ export function ExpenseRow(props: Props): ReactElement {
         <View style={[layout.fill, layout.lines]}>
           <View style={layout.spread}>
             <Text kind="row" numberOfLines={2} style={styles.title}>
-              {description || category?.name}
+              {description || (category && categoryLabel(category))}
             </Text>
             <Text kind="strong" style={layout.shrink}>
               {formatAmount(netAmount(expense), locale)}

@@ -3,6 +3,7 @@ import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
+import { useShownCategories } from '@/components/categories/category-names';
 import { ExportExpensesButton } from '@/components/files/export-expenses-button';
 import { AddBar } from '@/components/ui/controls/add-bar';
 import { Button, IconButton } from '@/components/ui/controls/button';
@@ -14,7 +15,6 @@ import { useParams } from '@/components/ui/navigation/navigation';
 import { Page } from '@/components/ui/navigation/page';
 import { layout, SPACE, useCramped } from '@/components/ui/theme';
 import { useLedger } from '@/hooks/use-budget';
-import { useCategories } from '@/hooks/use-categories';
 import { useExpenseList, useFreeExpensesUsed } from '@/hooks/use-expenses';
 import { useTrip } from '@/hooks/use-trips';
 import { tripCurrencies, type Ledger } from '@/libs/money/budget';
@@ -126,7 +126,7 @@ function Expenses({ trip, categories, ledger, linked }: Props): ReactElement {
 export function ExpensesScreen(): ReactElement {
   const { tripId = '', categoryId, currency, day } = useParams();
   return (
-    <Loaded from={[useTrip(tripId), useCategories(), useLedger(tripId)]}>
+    <Loaded from={[useTrip(tripId), useShownCategories(), useLedger(tripId)]}>
       {(trip, categories, ledger) => (
         <Expenses
           key={[tripId, categoryId, currency, day].join()}

@@ -21,7 +21,12 @@ export const selectExpenses = (tx: Transaction) =>
   tx
     .select({
       ...getTableColumns(expense),
-      category: { name: category.name, icon: category.icon, colour: category.colour },
+      category: {
+        name: category.name,
+        icon: category.icon,
+        colour: category.colour,
+        isDefault: category.isDefault,
+      },
       planTitle: item.title,
     })
     .from(expense)

@@ -23,6 +23,11 @@ function defaultCategory(icon: Icon | undefined, categories: Category[]): Catego
   );
 }
 
+/** For what the app logs by itself, such as a fee: Other, or else the last category. */
+export function catchAllCategory(categories: Category[]): string {
+  return (defaultCategory('tag', categories) ?? categories.at(-1))?.id ?? '';
+}
+
 type Clues = {
   description: string;
   earlier: EarlierDescription[];

@@ -5,6 +5,7 @@ import type { AmountReading } from '@/libs/money/read-amount';
 import { readSum } from '@/libs/money/read-sum';
 import { rule } from '@/libs/records/fields';
 import { problem } from '@/libs/records/problems';
+import { plainFigures } from '@/libs/text/digits';
 
 export type AmountForm = { amount: string; currency: string };
 
@@ -30,4 +31,25 @@ export function withAmountRead<Form extends AmountForm>(
       ...(readSum(amount, rest.currency, locale) as StoredAmount),
     })),
   );
+}
+
+/** Unlike an amount, it may be left empty or be zero. */
+export function readOptionalAmount(text: string, currency: string, locale: string): AmountReading {
+  const none = /^(0*[.,٫]?0*)$/.test(plainFigures(text));
+  return none ? { amountMinor: 0 } : readSum(text, currency, locale);
+}
+
+export type Issues = z.core.$ZodRawIssue[];
+
+/** Gives null for zero, and for a problem, which it adds to a transform's `issues`. */
+export function readField(
+  field: string,
+  reading: AmountReading,
+  currency: string,
+  locale: string,
+  issues: Issues,
+): StoredAmount | null {
+  const message = amountProblem(reading, currency, locale);
+  if (message) issues.push({ code: 'custom', input: reading, path: [field], message });
+  return 'problem' in reading || reading.amountMinor === 0 ? null : { ...reading, currency };
 }

@@ -12,21 +12,18 @@ import { readSum } from '@/libs/money/read-sum';
 import type { Category, Expense, ExpenseFields, Item } from '@/libs/records';
 import { expenseShape, lastDayRule, refundProblem } from '@/libs/records/expense';
 import { rule } from '@/libs/records/fields';
-import { plainFigures } from '@/libs/text/digits';
 import type { Route } from '@/libs/trips/route';
 
-import { amountProblem, withAmountRead, type AmountForm } from './amount';
+import { amountProblem, readOptionalAmount, withAmountRead, type AmountForm } from './amount';
 
 export type ExpenseForm = AmountForm &
   Omit<ExpenseFields, 'amountMinor' | 'refundedMinor'> & { refund: string };
 
-/** Unlike an amount, a refund may be left empty or be zero. */
 export function readRefund(
   { refund, currency }: Pick<ExpenseForm, 'refund' | 'currency'>,
   locale: string,
 ): AmountReading {
-  const none = /^(0*[.,٫]?0*)$/.test(plainFigures(refund));
-  return none ? { amountMinor: 0 } : readSum(refund, currency, locale);
+  return readOptionalAmount(refund, currency, locale);
 }
 
 function typedRefundProblem(form: ExpenseForm, locale: string): string | false {

@@ -30,3 +30,7 @@ export function plus(a: Money, b: Money): Money {
 export function minus(a: Money, b: Money): Money {
   return plus(a, money(-b.minor, b.currency));
 }
+
+export function storedAmount({ minor, currency }: Money): StoredAmount {
+  return { amountMinor: Number(minor), currency };
+}

@@ -62,7 +62,7 @@ export type Expense = z.infer<typeof expenseRecord>;
 
 /** An expense with what its row shows of its category and plan. */
 export type ListedExpense = Expense & {
-  category: Pick<Category, 'name' | 'icon' | 'colour'> | null;
+  category: Pick<Category, 'name' | 'icon' | 'colour' | 'isDefault'> | null;
   planTitle: string | null;
 };
 
