@@ -81,7 +81,7 @@ const BARE_WORDS = {
 };
 const SENTENCE = '/(^|\\. )[A-Z][a-z’]* ([a-z’]+,? [a-z]|.*[a-z][.?]$)/';
 const SENTENCES = {
-  selector: `:not(NewExpression) > Literal[value=${SENTENCE}], ${UNTAGGED} > TemplateElement[value.raw=${SENTENCE}]`,
+  selector: `:not(NewExpression, Property[key.name="reason"]) > Literal[value=${SENTENCE}], ${UNTAGGED} > TemplateElement[value.raw=${SENTENCE}]`,
   message: WORDS.message,
 };
 

@@ -22,7 +22,7 @@ module.exports = {
   setupFiles: ['<rootDir>/testing/native-mocks.js', '<rootDir>/testing/language.js'],
   testTimeout: 60_000,
   moduleNameMapper: {
-    '^expo-(sqlite|file-system|crypto|document-picker)$': '<rootDir>/testing/fakes/expo-$1.js',
+    '^expo-(sqlite|file-system|crypto)$': '<rootDir>/testing/fakes/expo-$1.js',
     '^@react-native-documents/picker$': '<rootDir>/testing/fakes/save-dialog.js',
     // Jest misreads this package's export patterns.
     '^chrono-node/en$': '<rootDir>/node_modules/chrono-node/dist/cjs/locales/en',

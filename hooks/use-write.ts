@@ -4,6 +4,8 @@ import type { Undoable } from '@/services/storage/writes';
 
 import { useOpenApp, useRepository } from './app-context';
 
+export { extendUndoHolds } from '@/services/storage/writes';
+
 export type Write<Args extends unknown[] = [], Result = void> = (...args: Args) => Promise<Result>;
 export type UndoableWrite<Args extends unknown[], Result = void> = Write<Args, Undoable<Result>>;
 

@@ -12,8 +12,16 @@ export type Writes = {
   ): Promise<Undoable<R>>;
 };
 
-/** A little longer than Undo is offered for. A later undo brings the records back without files. */
+/** A little longer than Undo is usually offered for. */
 const HOLD_MS = 12_000;
+
+let undoOffers = 0;
+
+/** With a screen reader, an Undo stays on screen. No hold ends until the returned call is made. */
+export function extendUndoHolds(): () => void {
+  undoOffers += 1;
+  return () => void (undoOffers -= 1);
+}
 
 /** From now on a stored file is deleted with the last row that names it. */
 export function followWrites(repository: Repository, storedFiles: StoredFiles): Writes {
@@ -30,16 +38,18 @@ export function followWrites(repository: Repository, storedFiles: StoredFiles): 
   });
 
   /** Returns the call that ends the hold early. */
-  function holdForUndo(names: string[]): () => void {
+  function holdForUndo(names: string[], onExpiry: () => void): () => void {
     const release = storedFiles.hold(names);
-    const timer = setTimeout(() => {
+    const timer = setInterval(() => {
+      if (undoOffers > 0) return;
       endHold();
+      onExpiry();
       storedFiles.sweep(names).catch(() => undefined);
     }, HOLD_MS);
     // In Node, a pending timer would keep the process alive.
     (timer as unknown as { unref?(): void }).unref?.();
     function endHold(): void {
-      clearTimeout(timer);
+      clearInterval(timer);
       holds.delete(endHold);
       release();
     }
@@ -53,15 +63,17 @@ export function followWrites(repository: Repository, storedFiles: StoredFiles): 
         const { result, report } = await repository.writeReported(operation, ...args);
         const replacementsBefore = replacements;
         const dropped = coversDroppedBy(report);
-        let endHold = dropped.length > 0 ? holdForUndo(dropped) : null;
+        let filesGone = false;
+        const hold = (): (() => void) => holdForUndo(dropped, () => (filesGone = true));
+        let endHold = dropped.length > 0 ? hold() : null;
 
         async function reverse(): Promise<void> {
-          // Nothing may come back into data that was since restored or erased.
-          if (replacements !== replacementsBefore) throw new AppError('conflict');
+          // Nothing may come back without its files, or into data that was since restored or erased.
+          if (filesGone || replacements !== replacementsBefore) throw new AppError('conflict');
           await storedFiles.withoutSweeps(async () => {
             // The hold starts again, so that an undo that fails can be retried.
             endHold?.();
-            endHold &&= holdForUndo(dropped);
+            endHold &&= hold();
             await repository.write(reverseWrite, report);
             endHold?.();
           });

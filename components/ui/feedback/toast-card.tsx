@@ -1,5 +1,5 @@
 import { t } from '@lingui/core/macro';
-import { use, type ReactElement } from 'react';
+import { use, useEffect, type ReactElement } from 'react';
 import { View } from 'react-native';
 
 import { Button, IconButton } from '@/components/ui/controls/button';
@@ -15,6 +15,7 @@ import {
   ThemeContext,
   useCramped,
 } from '@/components/ui/theme';
+import { extendUndoHolds } from '@/hooks/use-write';
 
 const LOOKS = {
   success: { name: 'check-circle', tone: 'green' },
@@ -34,6 +35,8 @@ type Props = ToastContent & { dismiss(): void; onFocus(): void; onBlur(): void }
 
 /** It is dark in both themes, so that it is not taken for one of the cards under it. */
 export function ToastCard(props: Props): ReactElement {
+  const hasAction = props.action !== undefined;
+  useEffect(() => (hasAction ? extendUndoHolds() : undefined), [hasAction]);
   return (
     <ThemeContext value={{ ...use(ThemeContext), dark: true }}>
       <DarkCard {...props} />
