@@ -18,6 +18,7 @@ export type { Transaction } from './session';
 export { reverseWrite } from './undo';
 
 export * from './budget';
+export * from './cash';
 export * from './categories';
 export * from './companions';
 export * from './covers';
