@@ -6,11 +6,11 @@ import type { Transaction } from '@/db/session';
 import { balancesByCurrency, effectOf, type Balances } from '@/libs/balances/balances';
 import { suggestPayments, type Debt } from '@/libs/balances/settle';
 import type { SharedAmount } from '@/libs/balances/shares';
-import type { Day } from '@/libs/days/days';
-import type { Payment } from '@/libs/records';
+import type { Category, Expense, Payment } from '@/libs/records';
 
 export type CurrencyBalances = { currency: string; balances: Balances; debts: Debt[] };
-export type SharedExpense = SharedAmount & { id: string; date: Day; title: string };
+type SharedExpense = SharedAmount &
+  Pick<Expense, 'id' | 'date' | 'description'> & { category: Pick<Category, 'name' | 'isDefault'> };
 
 /** An expense or a payment, with what it adds to one person's balance. */
 export type StatementLine = { entry: SharedExpense | Payment; minor: bigint };
@@ -49,11 +49,12 @@ export async function getStatement(
   companionId: string,
   code: string,
 ): Promise<StatementLine[]> {
-  const title = sql<string>`coalesce(nullif(${expense.description}, ''), ${category.name})`;
+  const { id, date, description } = expense;
+  const { name, isDefault } = category;
   const expenses = await tx
-    .select({ ...SHARED_AMOUNT, id: expense.id, date: expense.date, title })
+    .select({ ...SHARED_AMOUNT, id, date, description, category: { name, isDefault } })
     .from(expense)
-    .leftJoin(category, eq(category.id, expense.categoryId))
+    .innerJoin(category, eq(category.id, expense.categoryId))
     .where(and(eq(expense.tripId, tripId), eq(currency, code), isNotNull(paidBy)))
     .orderBy(desc(sql`${expense}.rowid`));
   const payments = (await listPayments(tx, tripId)).filter((each) => each.currency === code);

@@ -6,7 +6,7 @@ import { newId } from '@/db/ids';
 import { companion, expense, payment } from '@/db/schema';
 import type { Transaction } from '@/db/session';
 import { refused } from '@/libs/app-error';
-import { companionNameRule } from '@/libs/forms/companion';
+import { companionForm, type CompanionForm } from '@/libs/forms/companion';
 import type { Companion, Sharing } from '@/libs/records';
 import { companionNamed } from '@/libs/records/companion';
 import { nameKey } from '@/libs/text/text';
@@ -44,11 +44,12 @@ export async function addCompanion(
   input: { name: string; isMe?: boolean },
 ): Promise<string> {
   await requireTrip(tx, tripId);
-  const name = checked(companionNameRule(await listCompanions(tx, tripId)), input.name);
+  const rules = companionForm(await listCompanions(tx, tripId));
+  const { name, isMe } = checked(rules, { isMe: false, ...input });
   const derived = v5(`${tripId} ${nameKey(name)}`, ID_NAMESPACE);
   const id = (await withId(tx, derived)).length > 0 ? newId() : derived;
-  await tx.insert(companion).values({ id, tripId, name, isMe: false });
-  if (input.isMe) await chooseMe(tx, id);
+  await tx.insert(companion).values({ id, tripId, name, isMe });
+  if (isMe) await chooseMe(tx, id);
   return id;
 }
 
@@ -66,10 +67,15 @@ export async function findOrAddCompanions(
   return ids;
 }
 
-export async function renameCompanion(tx: Transaction, id: string, input: string): Promise<void> {
-  const renamed = found(await withId(tx, id));
-  const name = checked(companionNameRule(await listCompanions(tx, renamed.tripId), renamed), input);
-  await tx.update(companion).set({ name }).where(eq(companion.id, id));
+export async function updateCompanion(
+  tx: Transaction,
+  id: string,
+  input: CompanionForm,
+): Promise<void> {
+  const stored = found(await withId(tx, id));
+  const fields = checked(companionForm(await listCompanions(tx, stored.tripId), stored), input);
+  await tx.update(companion).set(fields).where(eq(companion.id, id));
+  if (fields.isMe) await chooseMe(tx, id);
 }
 
 /**

@@ -1,0 +1,1 @@
+export { CompanionEditor as default } from '@/components/companions/companion-editor';
