@@ -14,3 +14,9 @@ export const attachmentRecord = z
   })
   .check(rule(({ itemId, expenseId }) => itemId && expenseId && 'two-owners', 'expenseId'));
 export type Attachment = z.infer<typeof attachmentRecord>;
+
+/** A stored file that has no record yet. */
+export type NewAttachment = Pick<Attachment, 'name' | 'type' | 'file'>;
+
+/** A plan or an expense, or with neither the trip itself. */
+export type AttachmentOwner = { tripId: string; itemId?: string | null; expenseId?: string | null };

@@ -20,6 +20,8 @@ export type StoredFiles = {
   releaseAll(): void;
   /** Leaves out the files that are held for an undo. */
   list(): Promise<string[]>;
+  /** An empty file counts as missing. */
+  has(name: string): Promise<boolean>;
   read(name: string): Promise<Bytes>;
   /** A uri from which the file can be shown. */
   address(name: string): Promise<string>;
@@ -101,6 +103,7 @@ export function openStoredFiles(folder: string, repository: Repository): StoredF
     release: (names) => names.forEach((name) => unreleased.delete(name)),
     releaseAll: () => unreleased.clear(),
     list: async () => (await files.list(folder)).filter((name) => !isHeldForUndo(name)),
+    has: async (name) => (await sizeOf([name])) > 0,
     read: (name) => files.read(pathOf(name)),
     address: (name) => files.address(pathOf(name)),
     sizeUsed: () => withAppErrors(async () => sizeOf(await files.list(folder))),

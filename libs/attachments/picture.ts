@@ -1,0 +1,26 @@
+// Decides how a picture is stored, from its own bytes: a camera photo is reduced and loses its
+// location, and anything else keeps every pixel.
+import { load, type ExpandedTags } from 'exifreader';
+
+export type Treatment = 'keep-png' | 'keep-jpg' | 'redraw-as-png' | 'reduce';
+
+/** No phone's or tablet's screen is this wide, and nearly every camera's picture is. */
+const WIDEST_SCREEN = 2200;
+
+function tagsOf(bytes: Uint8Array<ArrayBuffer>): ExpandedTags | null {
+  try {
+    return load(bytes.buffer, { expanded: true });
+  } catch {
+    return null;
+  }
+}
+
+export function treatmentOf(bytes: Uint8Array<ArrayBuffer>, shorterSide: number): Treatment {
+  const { exif, xmp, file } = tagsOf(bytes) ?? {};
+  const format = file?.FileType?.value;
+  const located = Boolean(exif?.GPSLatitude) || /GPSLatitude/.test(String(xmp?._raw));
+  if (exif?.ExposureTime || exif?.FNumber || exif?.FocalLength) return 'reduce';
+  if (format === 'png') return located ? 'redraw-as-png' : 'keep-png';
+  if (located || shorterSide > WIDEST_SCREEN) return 'reduce';
+  return format === 'jpeg' ? 'keep-jpg' : 'redraw-as-png';
+}
