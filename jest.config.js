@@ -41,6 +41,7 @@ module.exports = {
         plugins: [require.resolve('@babel/plugin-transform-dynamic-import')],
       },
     ],
+    '\\.po$': '<rootDir>/testing/catalog-transform.js',
     ...transform,
   },
   transformIgnorePatterns: [`/node_modules/(?!${ES_MODULES.join('|')})`],

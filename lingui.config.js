@@ -2,7 +2,9 @@ const { formatter } = require('@lingui/format-po');
 
 module.exports = {
   sourceLocale: 'en',
-  locales: ['en'],
+  // English is the text in the code, so it has no catalog.
+  locales: ['de', 'es', 'fr', 'ja', 'pt'],
+  fallbackLocales: false,
   catalogs: [
     {
       path: '<rootDir>/locales/{locale}',
@@ -10,5 +12,5 @@ module.exports = {
       exclude: ['**/__tests__/**'],
     },
   ],
-  format: formatter({ lineNumbers: false }),
+  format: formatter({ origins: false, printPlaceholdersInComments: false }),
 };

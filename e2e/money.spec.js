@@ -8,7 +8,7 @@ const rows = (app) => app.readInOrder(app.role('heading', /June/).or(rowAmounts(
 test('in Germany a new trip is in euros, and amounts read and show the German way', async ({
   openApp,
 }) => {
-  const app = await openApp({ locale: 'de-DE' });
+  const app = await openApp({ locale: 'en-DE' });
   await app.createTrip();
   await app.openTab('Budget');
   await app.addBudget('1.500');

@@ -1,10 +1,9 @@
 export const LANGUAGES = ['en', 'de', 'fr', 'es', 'pt', 'ja'] as const;
 export type Language = (typeof LANGUAGES)[number];
 
-/** The app's language for a phone's language code or tag, such as "pt" or "pt-BR". */
-export function languageFor(phoneLanguage: string | null | undefined): Language {
-  const code = phoneLanguage?.split(/[-_]/)[0]?.toLowerCase();
-  return LANGUAGES.find((language) => language === code) ?? 'en';
+/** The first of the phone's preferred languages that the app speaks, or else English. */
+export function languageFor(preferred: (string | null)[]): Language {
+  return preferred.flatMap((code) => LANGUAGES.filter((each) => each === code))[0] ?? 'en';
 }
 
 let active: Language = 'en';

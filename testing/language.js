@@ -1,3 +1,3 @@
-import { startLanguage } from '@/components/shell/language';
+import { startInEnglish } from '@/components/shell/language';
 
-startLanguage();
+startInEnglish();

@@ -15,18 +15,19 @@ import { OpenAppContext } from '@/hooks/app-context';
 import { createCache } from '@/hooks/cache';
 import { useStartUp } from '@/hooks/use-start-up';
 
-import { startLanguage } from './language';
+import { startInEnglish, useLanguageReady } from './language';
 import { ProgressCover, UnderProgressCover } from './progress-cover';
 import { ScreenStack } from './screen-stack';
 import { StartFailureScreen } from './start-failure-screen';
 
 void preventAutoHideAsync();
-startLanguage();
+startInEnglish();
 
 /** No screen is mounted until the storage is open, so a failure has a place to show. */
 function Screens(): ReactElement | null {
   const { app, failure } = useStartUp();
-  const settled = useIconFont() && Boolean(app ?? failure);
+  const languageReady = useLanguageReady();
+  const settled = useIconFont() && languageReady && Boolean(app ?? failure);
   useEffect(() => {
     if (settled) void hideAsync();
   }, [settled]);

@@ -40,7 +40,7 @@ describe('in another language', () => {
     ['ja', 'ja-JP', '2027年1月3日', '日曜日'],
     ['th', 'en-US', 'Jan 3, 2027', 'Sunday'],
   ])('an app in %s on a phone set to %s writes %s', (language, locale, date, sunday) => {
-    setAppLanguage(languageFor(language));
+    setAppLanguage(languageFor([language]));
     expect([dateLabel('2027-01-03', locale), weekdayName(0, 'long')]).toEqual([date, sunday]);
   });
 });
