@@ -38,6 +38,7 @@ export const links = {
   cashEditor: (tripId: string, which?: Params) => to('/cash-editor', { tripId, ...which }),
   countCash: (tripId: string, currency: string) => to('/count-cash', { tripId, currency }),
   companions: (tripId: string) => to('/companions', { tripId }),
+  companionEditor: (tripId: string, id?: string) => to('/companion-editor', { tripId, id }),
   balances: (tripId: string, which?: Params) => to('/balances', { tripId, ...which }),
   paymentEditor: (tripId: string, which?: Params) => to('/payment-editor', { tripId, ...which }),
   sendTrip: (tripId: string) => to('/send-trip', { tripId }),

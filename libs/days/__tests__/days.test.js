@@ -36,7 +36,7 @@ describe('in another language', () => {
 
   test.each([
     ['de', 'en-AT', '3. Jän. 2027', 'Sonntag'],
-    ['pt-BR', 'pt-BR', '3 de jan. de 2027', 'domingo'],
+    ['pt', 'pt-BR', '3 de jan. de 2027', 'domingo'],
     ['ja', 'ja-JP', '2027年1月3日', '日曜日'],
     ['th', 'en-US', 'Jan 3, 2027', 'Sunday'],
   ])('an app in %s on a phone set to %s writes %s', (language, locale, date, sunday) => {
