@@ -1,4 +1,5 @@
 import type { UseQueryResult } from '@tanstack/react-query';
+import type { Href } from 'expo-router';
 import { atom, useStore } from 'jotai';
 
 import {
@@ -59,4 +60,22 @@ const handedText = atom('');
 export function useHandedText(): { get(): string; set(text: string): void } {
   const atoms = useStore();
   return { get: () => atoms.get(handedText), set: (text) => atoms.set(handedText, text) };
+}
+
+/** What a new plan's editor opens with, for the traveller to check. */
+export type PlanDraft = {
+  fields: Partial<ItemFields>;
+  /** Says where the fields came from. */
+  notice?: string;
+  /** Offers another way to read the source. It replaces the editor with the screen at `href`. */
+  alternative?: { label: string; href: Href; onPress?(): void };
+  /** Saves in place of `addItem`, such as to attach a file in the same write. */
+  add?(tripId: string, fields: ItemFields): Promise<unknown>;
+};
+
+const handedDraft = atom<PlanDraft | null>(null);
+
+export function useHandedDraft(): { get(): PlanDraft | null; set(draft: PlanDraft | null): void } {
+  const atoms = useStore();
+  return { get: () => atoms.get(handedDraft), set: (draft) => atoms.set(handedDraft, draft) };
 }

@@ -1,7 +1,7 @@
 import { and, count, eq, sql, type SQL } from 'drizzle-orm';
 
 import { ENTRY_ORDER, found, placeholder, prepared } from '@/db/helpers';
-import { item } from '@/db/schema';
+import { attachment, item } from '@/db/schema';
 import type { Transaction } from '@/db/session';
 import type { Day, TripDates } from '@/libs/days/days';
 import { inDayOrder, type DayCount } from '@/libs/itinerary/itinerary';
@@ -9,10 +9,13 @@ import type { Item, ItemOutline, ListedItem } from '@/libs/records';
 
 const NOTE_PREVIEW_LENGTH = 200;
 
-const { id, dayDate, title, startTime, endDay, endTime, location, done } = item;
-const OUTLINE = { id, dayDate, title, startTime, endDay, endTime };
+const { id, dayDate, title, startTime, endDay, endTime, kind, location, bookingCode, done } = item;
+const OUTLINE = { id, dayDate, title, startTime, endDay, endTime, kind };
 const note = sql<string | null>`substr(${item.note}, 1, ${NOTE_PREVIEW_LENGTH})`;
-const LISTED = { ...OUTLINE, location, note, done };
+// Drizzle leaves out the table of a selected column, so the subquery names the plan's in full.
+const ticketId = sql<string | null>`(select ${attachment.id} from ${attachment}
+  where ${attachment.itemId} = ${item}.${sql.identifier(id.name)} order by rowid limit 1)`;
+const LISTED = { ...OUTLINE, location, note, bookingCode, done, ticketId };
 const ORDER = [dayDate, item.position, ENTRY_ORDER];
 
 const OF_TRIP = eq(item.tripId, placeholder('tripId'));

@@ -27,6 +27,10 @@ export const PLAN_KINDS = [
   'pass',
   'other',
 ] as const;
+export type PlanKind = (typeof PLAN_KINDS)[number];
+
+const kindRule = z.enum(PLAN_KINDS);
+const remindBeforeRule = z.int().check(z.nonnegative(), z.lte(30 * 24 * 60));
 
 export const itemShape = {
   /** Null for an idea that has no day yet. */
@@ -38,6 +42,12 @@ export const itemShape = {
   endTime: z.nullable(timeRule),
   location: optionalTextRule('location'),
   note: optionalTextRule('itemNote'),
+  // An update that leaves out one of the fields below keeps its stored value.
+  kind: z.optional(z.nullable(kindRule)),
+  bookingCode: z.optional(optionalTextRule('bookingCode')),
+  remindBefore: z.optional(z.nullable(remindBeforeRule)),
+  expectedMinor: z.optional(z.nullable(minorUnitsRule)),
+  expectedCurrency: z.optional(z.nullable(currencyRule)),
 };
 export type ItemFields = z.infer<z.ZodMiniObject<typeof itemShape>>;
 
@@ -66,10 +76,10 @@ export const itemRecord = z
     /** Identifies the calendar event that it was imported from. */
     calendarUid: z._default(z.nullable(z.string().check(z.maxLength(300))), null),
     /** Null until the traveller chooses one. It then follows from the title. */
-    kind: nullByDefault(z.enum(PLAN_KINDS)),
+    kind: nullByDefault(kindRule),
     bookingCode: z._default(optionalTextRule('bookingCode'), null),
     /** How many minutes before its start to remind. */
-    remindBefore: nullByDefault(z.int().check(z.nonnegative(), z.lte(30 * 24 * 60))),
+    remindBefore: nullByDefault(remindBeforeRule),
     expectedMinor: nullByDefault(minorUnitsRule),
     expectedCurrency: nullByDefault(currencyRule),
   })
@@ -79,8 +89,12 @@ export type Item = z.infer<typeof itemRecord>;
 /** What a line of a day needs to be placed and named. */
 export type ItemOutline = Pick<
   Item,
-  'id' | 'dayDate' | 'title' | 'startTime' | 'endDay' | 'endTime'
+  'id' | 'dayDate' | 'title' | 'startTime' | 'endDay' | 'endTime' | 'kind'
 >;
 
 /** As a list shows it, with only the start of its note. */
-export type ListedItem = ItemOutline & Pick<Item, 'location' | 'note' | 'done'>;
+export type ListedItem = ItemOutline &
+  Pick<Item, 'location' | 'note' | 'done' | 'bookingCode'> & {
+    /** The id of its first attachment. */
+    ticketId: string | null;
+  };

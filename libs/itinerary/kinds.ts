@@ -1,0 +1,59 @@
+import type { Day } from '@/libs/days/days';
+import { memoByKey } from '@/libs/memo';
+import type { PlanKind } from '@/libs/records/item';
+import { withoutAccents } from '@/libs/text/text';
+
+import {
+  CLEAR_WORDS,
+  JAPANESE_WORDS,
+  NUMBERED_SERVICES,
+  OVERNIGHT_WORDS,
+  WEAK_WORDS,
+} from './kind-words';
+
+/** What a plan's kind follows from. */
+export type Kinded = { title: string; kind?: PlanKind | null; endDay?: Day | null };
+
+const LISTS = { clear: CLEAR_WORDS, weak: WEAK_WORDS, overnight: OVERNIGHT_WORDS };
+type List = keyof typeof LISTS;
+const PHRASE_LENGTHS = [3, 2, 1];
+
+const kindsByWord = memoByKey(
+  (list) =>
+    new Map(
+      Object.entries(LISTS[list as List]).flatMap(([kind, words]) =>
+        words.split(/\s+/).map((word) => [word, kind as PlanKind] as const),
+      ),
+    ),
+);
+
+function kindsNamed(words: string[], list: List): PlanKind[] {
+  const kinds = kindsByWord(list);
+  return words.flatMap(
+    (_, at) =>
+      PHRASE_LENGTHS.map((length) => kinds.get(words.slice(at, at + length).join('-'))).find(
+        Boolean,
+      ) ?? [],
+  );
+}
+
+const firstMatching = (patterns: [PlanKind, RegExp][], title: string): PlanKind | undefined =>
+  patterns.find(([, pattern]) => pattern.test(title))?.[0];
+
+/** The kind that the traveller chose, or else the one that the title suggests. */
+export function kindOf({ kind, title, endDay }: Kinded): PlanKind {
+  if (kind) return kind;
+  const words = withoutAccents(title).match(/[a-z&]+/g) ?? [];
+  return (
+    kindsNamed(words, 'clear')[0] ??
+    firstMatching(JAPANESE_WORDS, title) ??
+    firstMatching(NUMBERED_SERVICES, title) ??
+    kindsNamed(words, 'weak')[0] ??
+    (endDay ? kindsNamed(words, 'overnight')[0] : undefined) ??
+    'other'
+  );
+}
+
+const JOURNEYS: PlanKind[] = ['flight', 'train', 'bus', 'ferry'];
+
+export const isJourney = (kind: PlanKind): boolean => JOURNEYS.includes(kind);
