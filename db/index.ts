@@ -17,6 +17,7 @@ export type { PlaceholderNames } from './repair/mend';
 export type { Transaction } from './session';
 export { reverseWrite } from './undo';
 
+export * from './attachments';
 export * from './budget';
 export * from './cash';
 export * from './categories';
