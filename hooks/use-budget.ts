@@ -6,7 +6,9 @@ import {
   getDatedTotals,
   getLedger,
   listLargestExpenses,
+  listUnpaidPlans,
   updateBudgetLine,
+  type UnpaidPlan,
 } from '@/db';
 import type { Ledger } from '@/libs/money/budget';
 import type { DatedTotal } from '@/libs/money/budget-by-day';
@@ -36,6 +38,10 @@ export function useReadLedger(): (tripId: string) => Promise<Ledger> {
 
 export function useDatedTotals(tripId: string, currency: string): UseQueryResult<DatedTotal[]> {
   return useTripRead(getDatedTotals, tripId, currency);
+}
+
+export function useUnpaidPlans(tripId: string, currency: string): UseQueryResult<UnpaidPlan[]> {
+  return useTripRead(listUnpaidPlans, tripId, currency);
 }
 
 const LARGEST_SHOWN = 3;

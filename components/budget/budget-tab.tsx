@@ -13,7 +13,9 @@ import { SIZE, SPACE } from '@/components/ui/theme';
 import { useLedger } from '@/hooks/use-budget';
 import { useToday } from '@/hooks/use-clock';
 import { tripStatus } from '@/libs/days/days';
-import { ledBy, spentEntries, type Ledger } from '@/libs/money/budget';
+import { sumByCurrency } from '@/libs/expenses/totals';
+import { hasBudget, ledBy, spentEntries, type Ledger } from '@/libs/money/budget';
+import { stillDue } from '@/libs/money/expected';
 import { currenciesToBudget, currencyHere, leftTodayOf } from '@/libs/money/local-budget';
 import type { Category } from '@/libs/records';
 
@@ -22,6 +24,7 @@ import { CategoryBreakdown } from './category-breakdown';
 import { MeterCard } from './meter-card';
 import { MoneyLinks } from './money-links';
 import { SectionHeading } from './section-heading';
+import { UnbudgetedToPay } from './to-pay';
 import { UnbudgetedCard } from './unbudgeted-card';
 
 type Props = { ledger: Ledger; categories: Category[] };
@@ -34,6 +37,9 @@ function LedgerCards({ ledger, categories }: Props): ReactElement {
   const spent = spentEntries(ledger, here);
   const hasSpending = spent.length > 0;
   const offered = isPast && hasSpending ? [] : currenciesToBudget(trip, today, ledger);
+  const unbudgetedToPay = sumByCurrency(
+    stillDue(ledger.expected, trip, today).map(({ total }) => total),
+  ).filter(({ currency }) => !hasBudget(ledger, currency));
   return (
     <>
       {ledBy(here, ledger.budgeted).map((each) => (
@@ -52,7 +58,9 @@ function LedgerCards({ ledger, categories }: Props): ReactElement {
         />
       )}
       <MoneyLinks tripId={trip.id} hasSpending={hasSpending} />
-      {ledger.unbudgeted.length > 0 && <SectionHeading>{t`Unbudgeted`}</SectionHeading>}
+      {ledger.unbudgeted.length + unbudgetedToPay.length > 0 && (
+        <SectionHeading>{t`Unbudgeted`}</SectionHeading>
+      )}
       {ledBy(here, ledger.unbudgeted).map((spending) => (
         <UnbudgetedCard
           key={spending.total.currency}
@@ -60,6 +68,9 @@ function LedgerCards({ ledger, categories }: Props): ReactElement {
           spending={spending}
           isOffered={offered.includes(spending.total.currency)}
         />
+      ))}
+      {unbudgetedToPay.map((total) => (
+        <UnbudgetedToPay key={total.currency} trip={trip} total={total} />
       ))}
       <CategoryBreakdown trip={trip} entries={spent} categories={categories} />
       {hasSpending && (

@@ -8,8 +8,9 @@ import { Icon } from '@/components/ui/display/icon';
 import { Text } from '@/components/ui/display/text';
 import { Track } from '@/components/ui/display/track';
 import { layout, SPACE, useCramped, usePalette } from '@/components/ui/theme';
-import { useRegion } from '@/hooks/use-clock';
+import { useRegion, useToday } from '@/hooks/use-clock';
 import type { Budgeted } from '@/libs/money/budget';
+import { outlookOf, totalToPay } from '@/libs/money/expected';
 import { formatAmount } from '@/libs/money/format-amount';
 import type { Money } from '@/libs/money/money';
 import type { Trip } from '@/libs/records';
@@ -17,7 +18,8 @@ import type { Trip } from '@/libs/records';
 import { LevelText } from './level-text';
 import { meterColour } from './meter-colour';
 import { MeterDetails } from './meter-details';
-import { leadingFigure, warningLabel } from './meter-words';
+import { leadingFigure, outlookLabel, warningLabel } from './meter-words';
+import { ToPayList } from './to-pay';
 
 type Props = { trip: Trip; budgeted: Budgeted; leftToday: Money | null };
 
@@ -33,6 +35,7 @@ export function MeterCard({ trip, budgeted, leftToday }: Props): ReactElement {
   } = budgeted;
   const name = t`${currency} budget`;
   const { words, isOver } = leadingFigure(meter, leftToday, locale);
+  const outlook = outlookOf(meter, totalToPay(budgeted.expected, currency, trip, useToday()));
   const warning = warningLabel(meter);
   const spent = formatAmount(meter.spent, locale);
   const budget = formatAmount(meter.budget, locale);
@@ -59,6 +62,7 @@ export function MeterCard({ trip, budgeted, leftToday }: Props): ReactElement {
               glides
               label={name}
               percent={Number(meter.percent)}
+              plannedPercent={outlook ? Number(outlook.percent) : undefined}
               colour={meterColour(meter, palette)}
             />
           </View>
@@ -76,7 +80,11 @@ export function MeterCard({ trip, budgeted, leftToday }: Props): ReactElement {
             </Text>
           )}
         </View>
+        {outlook && (
+          <Text kind={outlook.fits ? 'meta' : 'tag'}>{outlookLabel(outlook, locale)}</Text>
+        )}
       </Touchable>
+      {expanded && outlook && <ToPayList trip={trip} currency={currency} />}
       {expanded && <MeterDetails trip={trip} budgeted={budgeted} />}
     </Card>
   );

@@ -3,6 +3,7 @@ import { plural, t } from '@lingui/core/macro';
 import { weekdayLabel } from '@/libs/days/day-labels';
 import type { Allowance } from '@/libs/money/allowance';
 import type { Meter } from '@/libs/money/budget';
+import type { Outlook } from '@/libs/money/expected';
 import { formatAmount } from '@/libs/money/format-amount';
 import { money, type Money } from '@/libs/money/money';
 
@@ -21,6 +22,14 @@ export function balanceLabel({ level, left, over }: Meter, locale: string): stri
 export function budgetBalanceLabel({ level, left, over }: Meter, locale: string): string {
   const amount = formatAmount(level === 'red' ? over : left, locale);
   return level === 'red' ? t`${amount} over budget` : t`${amount} left in the budget`;
+}
+
+export function outlookLabel({ toPay, fits, margin }: Outlook, locale: string): string {
+  const amount = formatAmount(toPay, locale);
+  const difference = formatAmount(margin, locale);
+  return fits
+    ? t`${amount} still to pay. It fits, with ${difference} to spare.`
+    : t`${amount} still to pay. That goes ${difference} over the budget.`;
 }
 
 export type LeadingFigure = { words: string; isOver: boolean };

@@ -18,6 +18,7 @@ import { expenseForm, formOfExpense, newExpenseForm } from '@/libs/forms/expense
 import type { Category, Trip } from '@/libs/records';
 
 import { AmountField } from './amount-field';
+import { CashOrCard } from './cash-or-card';
 import { CategoryAndDescription } from './category-and-description';
 import { DateAndPlan } from './date-and-plan';
 import { FreeExpenseCount } from './free-expense-count';
@@ -59,12 +60,13 @@ function ExpenseSheet({ trip, opening, categories, parent }: Props): ReactElemen
   const form = useEditorForm({
     initial: editing
       ? formOfExpense(editing, locale)
-      : newExpenseForm({ ...opening, trip, categories, today }),
+      : newExpenseForm({ ...opening, trip, categories, today }, locale),
     rules: expenseForm(locale),
     parent,
     save: (fields) => save(fields, editing, categories),
   });
   const defaults = useExpenseDefaults(form, trip, opening, today);
+  const cashCurrencies = Object.keys(opening.startsInCash);
 
   return (
     <FormSheet title={editing ? t`Edit expense` : t`New expense`} form={form}>
@@ -75,6 +77,9 @@ function ExpenseSheet({ trip, opening, categories, parent }: Props): ReactElemen
         autoFocus={!editing}
         onCurrency={defaults.pickCurrency}
       />
+      {cashCurrencies.length > 0 && (
+        <CashOrCard form={form} cashCurrencies={cashCurrencies} onPick={defaults.pickCash} />
+      )}
       <CategoryAndDescription
         form={form}
         tripId={trip.id}

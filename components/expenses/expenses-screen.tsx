@@ -36,7 +36,12 @@ type Props = {
 
 function Expenses({ trip, categories, ledger, linked }: Props): ReactElement {
   const currencies = tripCurrencies(trip.homeCurrency, ledger);
-  const { filter, setFilter, hidesSaved } = useExpenseFilter(linked, categories, currencies);
+  const { filter, setFilter, hidesSaved } = useExpenseFilter(
+    linked,
+    categories,
+    currencies,
+    ledger.hasCash,
+  );
   const list = useExpenseList(trip.id, filter);
   const used = useFreeExpensesUsed(trip.id);
   const filtered = Object.values(filter).some(Boolean);
@@ -57,6 +62,7 @@ function Expenses({ trip, categories, ledger, linked }: Props): ReactElement {
       filter={filter}
       categories={categories}
       currencies={currencies}
+      hasCash={ledger.hasCash}
       onChange={setFilter}
     />
   );
@@ -124,16 +130,16 @@ function Expenses({ trip, categories, ledger, linked }: Props): ReactElement {
 }
 
 export function ExpensesScreen(): ReactElement {
-  const { tripId = '', categoryId, currency, day } = useParams();
+  const { tripId = '', categoryId, currency, day, method } = useParams();
   return (
     <Loaded from={[useTrip(tripId), useShownCategories(), useLedger(tripId)]}>
       {(trip, categories, ledger) => (
         <Expenses
-          key={[tripId, categoryId, currency, day].join()}
+          key={[tripId, categoryId, currency, day, method].join()}
           trip={trip}
           categories={categories}
           ledger={ledger}
-          linked={{ categoryId, currency, day }}
+          linked={{ categoryId, currency, day, method: method === 'cash' ? method : undefined }}
         />
       )}
     </Loaded>

@@ -59,12 +59,24 @@ type Props = {
   filter: ExpenseFilter;
   categories: Category[];
   currencies: string[];
+  hasCash: boolean;
   onChange(filter: ExpenseFilter): void;
 };
 
-export function FilterPills({ filter, categories, currencies, onChange }: Props): ReactElement {
+export function FilterPills({
+  filter,
+  categories,
+  currencies,
+  hasCash,
+  onChange,
+}: Props): ReactElement {
   const { locale } = useRegion();
   const day = filter.day && weekdayLabel(filter.day, locale);
+  const methods = [
+    { value: 'cash', label: t`Cash` },
+    { value: 'card', label: t`Card` },
+  ] as const;
+  const methodOf = (wanted?: string) => methods.find(({ value }) => value === wanted);
   return (
     <View style={layout.wrap}>
       <FilterPill
@@ -89,6 +101,16 @@ export function FilterPills({ filter, categories, currencies, onChange }: Props)
         listOptions={() => currencies.map((code) => ({ value: code, label: code }))}
         onChange={(currency) => onChange({ ...filter, currency })}
       />
+      {hasCash && (
+        <FilterPill
+          title={t`Paid with`}
+          everything={t`Cash and card`}
+          value={filter.method}
+          shown={methodOf(filter.method)?.label}
+          listOptions={() => [...methods]}
+          onChange={(picked) => onChange({ ...filter, method: methodOf(picked)?.value })}
+        />
+      )}
       {day && (
         <Chip
           selected

@@ -34,17 +34,18 @@ function TotalsCard({ totals, note }: { totals: Money[]; note?: string }): React
 
 type Props = { tripId: string; ledger: Ledger; filter: ExpenseFilter };
 
-function DayTotals({ tripId, filter, day }: Props & { day: Day }): ReactElement {
+function ReadTotals({ tripId, filter }: Props): ReactElement {
   const { locale } = useRegion();
   const dated = useFilteredTotals(tripId, filter).data ?? [];
-  const share = totalsLabel(sharesOn(day, dated), locale);
-  const date = weekdayLabel(day, locale);
+  function shareNote(day: Day): string {
+    const share = totalsLabel(sharesOn(day, dated), locale);
+    const date = weekdayLabel(day, locale);
+    return t`${share} of this falls on ${date}.`;
+  }
   return (
     <TotalsCard
       totals={sumByCurrency(dated.map(({ total }) => total))}
-      note={
-        dated.some(({ lastDay }) => lastDay) ? t`${share} of this falls on ${date}.` : undefined
-      }
+      note={filter.day && dated.some(({ lastDay }) => lastDay) ? shareNote(filter.day) : undefined}
     />
   );
 }
@@ -52,8 +53,8 @@ function DayTotals({ tripId, filter, day }: Props & { day: Day }): ReactElement 
 /** One total for each currency among the expenses that the filter lets through. */
 export function FilterTotals(props: Props): ReactElement {
   const { ledger, filter } = props;
-  return filter.day ? (
-    <DayTotals {...props} day={filter.day} />
+  return filter.day || filter.method ? (
+    <ReadTotals {...props} />
   ) : (
     <TotalsCard totals={ledgerTotals(ledger, filter)} />
   );

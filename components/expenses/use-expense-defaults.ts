@@ -11,29 +11,36 @@ import type { TripMoney } from '@/libs/money/local-budget';
 export type ExpenseDefaults = {
   plan: LinkablePlan | null;
   pickCurrency(currency: string): void;
+  pickCash(paidInCash: boolean): void;
   pickDate(date: Day): void;
   pickLastDay(lastDay: Day | null): void;
   pickPlan(plan: LinkablePlan | null): void;
 };
 
-/** The currency follows the date, and the days follow the plan, until each is chosen by hand. */
+/** The days follow the plan, the currency the date, and Cash or Card the currency, until each is chosen by hand. */
 export function useExpenseDefaults(
   form: EditorForm<ExpenseForm>,
   trip: TripMoney,
   opening: ExpenseOpening,
   today: Day,
 ): ExpenseDefaults {
-  const { editing, history } = opening;
+  const { editing, history, startsInCash } = opening;
   const [plan, setPlan] = useState(opening.plan);
-  const [currencyChosen, setCurrencyChosen] = useState(editing !== null);
+  const [currencyChosen, setCurrencyChosen] = useState(() => form.getValues().amount !== '');
+  const [cashChosen, setCashChosen] = useState(editing?.paidInCash);
   const [lastDayChosen, setLastDayChosen] = useState(Boolean(editing?.lastDay));
   // The date to go back to when a plan of several days is unlinked.
   const [ownDate, setOwnDate] = useState(() =>
     !editing && daysOfPlan(opening.plan) ? today : form.getValues().date,
   );
 
+  function inCurrency(currency: string): Partial<ExpenseForm> {
+    const usual = startsInCash[currency];
+    return { currency, paidInCash: usual !== undefined && (cashChosen ?? usual) };
+  }
+
   function setDays(days: Span): void {
-    const currency = currencyChosen ? {} : { currency: startingCurrency(trip, days.date, history) };
+    const currency = currencyChosen ? {} : inCurrency(startingCurrency(trip, days.date, history));
     form.set({ ...days, ...currency });
   }
 
@@ -41,7 +48,11 @@ export function useExpenseDefaults(
     plan,
     pickCurrency(currency) {
       setCurrencyChosen(true);
-      form.set({ currency });
+      form.set(inCurrency(currency));
+    },
+    pickCash(paidInCash) {
+      setCashChosen(paidInCash);
+      form.set({ paidInCash });
     },
     pickDate(date) {
       setOwnDate(date);

@@ -17,19 +17,25 @@ export function useExpenseFilter(
   linked: ExpenseFilter,
   categories: Category[],
   currencies: string[],
+  hasCash: boolean,
 ): Filtering {
   const lastSaved = useLastSavedExpense();
   const [{ wanted, savedBefore }, setState] = useState({ wanted: linked, savedBefore: lastSaved });
   const setFilter = (next: ExpenseFilter): void =>
     setState({ wanted: next, savedBefore: lastSaved });
 
-  // A filter is cleared once its category or currency is gone, and an undo does not bring it back.
+  // A filter is cleared once its category, its currency or the cash is gone, and an undo does not bring it back.
   const filter = {
     categoryId: categories.find(({ id }) => id === wanted.categoryId)?.id,
     currency: currencies.find((code) => code === wanted.currency),
     day: wanted.day && isDay(wanted.day) ? wanted.day : undefined,
+    method: hasCash ? wanted.method : undefined,
   };
-  if (filter.categoryId !== wanted.categoryId || filter.currency !== wanted.currency)
+  if (
+    filter.categoryId !== wanted.categoryId ||
+    filter.currency !== wanted.currency ||
+    filter.method !== wanted.method
+  )
     setFilter(filter);
 
   const hidesSaved =

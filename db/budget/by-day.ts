@@ -1,4 +1,4 @@
-import { and, eq, isNotNull, type SQL } from 'drizzle-orm';
+import { and, eq, isNotNull, sql, type SQL } from 'drizzle-orm';
 
 import { matchesFilter } from '@/db/expenses';
 import { expense } from '@/db/schema';
@@ -8,14 +8,21 @@ import type { DatedTotal } from '@/libs/money/budget-by-day';
 import { money } from '@/libs/money/money';
 import type { ExpenseFilter } from '@/libs/records';
 
+import { paysExpectedCost } from './expected';
+
 // The charts and the list share this grouping, so they round a spread cost's parts alike.
-async function datedTotals(tx: Transaction, where: SQL | undefined): Promise<DatedTotal[]> {
+async function datedTotals(
+  tx: Transaction,
+  tripId: string,
+  where: SQL | undefined,
+): Promise<DatedTotal[]> {
   const { currency, date, lastDay, enteredOn } = expense;
+  const wasExpected = paysExpectedCost(tripId).mapWith(Boolean).as('was_expected');
   const rows = await tx
-    .select({ code: currency, date, lastDay, enteredOn, minor: NET_SUM })
+    .select({ code: currency, date, lastDay, enteredOn, wasExpected, minor: NET_SUM })
     .from(expense)
     .where(where)
-    .groupBy(currency, date, lastDay, enteredOn);
+    .groupBy(currency, date, lastDay, enteredOn, sql`was_expected`);
   return rows.map(({ minor, code, ...days }) => ({ ...days, total: money(minor, code) }));
 }
 
@@ -25,7 +32,7 @@ export function getDatedTotals(
   tripId: string,
   currency: string,
 ): Promise<DatedTotal[]> {
-  return datedTotals(tx, and(eq(expense.tripId, tripId), eq(expense.currency, currency)));
+  return datedTotals(tx, tripId, and(eq(expense.tripId, tripId), eq(expense.currency, currency)));
 }
 
 export function getFilteredTotals(
@@ -33,7 +40,7 @@ export function getFilteredTotals(
   tripId: string,
   filter: ExpenseFilter,
 ): Promise<DatedTotal[]> {
-  return datedTotals(tx, matchesFilter(tripId, filter));
+  return datedTotals(tx, tripId, matchesFilter(tripId, filter));
 }
 
 /** Only the costs that cover several days. */
@@ -42,5 +49,5 @@ export function getSpreadTotals(
   tripId: string,
   filter: ExpenseFilter,
 ): Promise<DatedTotal[]> {
-  return datedTotals(tx, and(matchesFilter(tripId, filter), isNotNull(expense.lastDay)));
+  return datedTotals(tx, tripId, and(matchesFilter(tripId, filter), isNotNull(expense.lastDay)));
 }

@@ -1,20 +1,26 @@
-import { and, eq, gte, isNull, or, sql } from 'drizzle-orm';
+import { and, eq, gte, isNull, not, or, sql, type SQL } from 'drizzle-orm';
 
 import { placeholder, prepared } from '@/db/helpers';
-import { budgetLine, expense } from '@/db/schema';
+import { budgetLine, cashEntry, expense, item } from '@/db/schema';
 import type { Transaction } from '@/db/session';
 import { NET_SUM } from '@/db/totals';
 import type { Day } from '@/libs/days/days';
 import { buildLedger, type Ledger } from '@/libs/money/budget';
 import { money } from '@/libs/money/money';
 
+import { isUnpaid, paysExpectedCost, PLAN_LAST_DAY } from './expected';
+
+const [BUDGET, SPENT, EXPECTED, CASH] = [0, 1, 2, 3];
+const literal = (value: number): SQL<number> => sql<number>`${sql.raw(String(value))}`;
+
 // Each saved expense reads this again, so it is one statement: a row for each budget with its
-// spending today, and a row with no budget amount for each currency and category.
+// spending today, for each currency and category, for each unpaid plan, and one if there is cash.
 const ledgerRows = prepared((tx) =>
   tx
     .select({
-      id: budgetLine.id,
-      currency: budgetLine.currency,
+      kind: literal(BUDGET),
+      id: sql<string | null>`${budgetLine.id}`,
+      currency: sql<string | null>`${budgetLine.currency}`,
       amountMinor: sql<number | null>`${budgetLine.amountMinor}`,
       entered: sql<number>`${budgetLine}.rowid`,
       sum: NET_SUM,
@@ -28,6 +34,7 @@ const ledgerRows = prepared((tx) =>
         eq(expense.date, placeholder('today')),
         isNull(expense.lastDay),
         or(isNull(expense.enteredOn), gte(expense.enteredOn, expense.date)),
+        not(paysExpectedCost(placeholder('tripId'))),
       ),
     )
     .where(eq(budgetLine.tripId, placeholder('tripId')))
@@ -35,6 +42,7 @@ const ledgerRows = prepared((tx) =>
     .unionAll(
       tx
         .select({
+          kind: literal(SPENT),
           id: expense.categoryId,
           currency: expense.currency,
           amountMinor: sql<null>`null`,
@@ -45,13 +53,41 @@ const ledgerRows = prepared((tx) =>
         .where(eq(expense.tripId, placeholder('tripId')))
         .groupBy(expense.currency, expense.categoryId),
     )
+    .unionAll(
+      tx
+        .select({
+          kind: literal(EXPECTED),
+          id: PLAN_LAST_DAY,
+          currency: item.expectedCurrency,
+          amountMinor: item.expectedMinor,
+          entered: literal(0),
+          sum: sql<bigint>`0`,
+        })
+        .from(item)
+        .where(isUnpaid(placeholder('tripId'))),
+    )
+    .unionAll(
+      tx
+        .select({
+          kind: literal(CASH),
+          id: sql<null>`null`,
+          currency: cashEntry.gotCurrency,
+          amountMinor: sql<null>`null`,
+          entered: literal(0),
+          sum: sql<bigint>`0`,
+        })
+        .from(cashEntry)
+        .where(eq(cashEntry.tripId, placeholder('tripId')))
+        .groupBy(cashEntry.tripId),
+    )
     .prepare(),
 );
 
 type LedgerRow = [
+  kind: number,
   id: string,
   currency: string,
-  amountMinor: number | null,
+  amountMinor: number,
   entered: number,
   sum: string,
 ];
@@ -66,13 +102,18 @@ export async function getLedger(
   const rows = (await ledgerRows(tx).values({ tripId, today })) as LedgerRow[];
   const lines = [];
   const totals = [];
-  for (const [id, currency, amountMinor, entered, sum] of rows) {
+  const expected = [];
+  let hasCash = false;
+  for (const [kind, id, currency, amountMinor, entered, sum] of rows) {
     const total = money(BigInt(sum), currency);
-    if (amountMinor === null) totals.push({ categoryId: id, total, lastEntry: entered });
+    if (kind === SPENT) totals.push({ categoryId: id, total, lastEntry: entered });
+    else if (kind === EXPECTED) expected.push({ lastDay: id, total: money(amountMinor, currency) });
+    else if (kind === CASH) hasCash = true;
     else lines.push({ entered, line: { id, tripId, currency, amountMinor }, spentToday: total });
   }
   return buildLedger(
     lines.sort((a, b) => a.entered - b.entered),
     totals,
+    { expected, hasCash },
   );
 }

@@ -2,13 +2,17 @@
 import { and, count, desc, eq, inArray, max, ne, or, sql } from 'drizzle-orm';
 
 import { ENTRY_ORDER, placeholder, prepared } from '@/db/helpers';
-import { budgetLine, expense, item, trip } from '@/db/schema';
+import { budgetLine, cashEntry, expense, item, trip } from '@/db/schema';
 import type { Transaction } from '@/db/session';
+import { COUNTED_EXPENSES, PAID_BY_ME } from '@/db/totals';
 import { HABIT_LENGTH, type CurrencyHistory } from '@/libs/expenses/starting-currency';
 import type { EarlierDescription } from '@/libs/expenses/suggestions';
 import type { Expense, Item } from '@/libs/records';
 
-export type LinkablePlan = Pick<Item, 'id' | 'title' | 'dayDate' | 'endDay'> & {
+export type LinkablePlan = Pick<
+  Item,
+  'id' | 'title' | 'dayDate' | 'endDay' | 'kind' | 'expectedMinor' | 'expectedCurrency'
+> & {
   /** Of the last expense linked to it. */
   categoryId: string | null;
 };
@@ -21,6 +25,8 @@ export type ExpenseOpening = {
   plan: LinkablePlan | null;
   hasPlans: boolean;
   expenseCount: number;
+  /** For each currency that can be paid in cash, whether the expense starts as Cash. */
+  startsInCash: Record<string, boolean>;
 };
 
 const LINKABLE = {
@@ -28,6 +34,9 @@ const LINKABLE = {
   title: item.title,
   dayDate: item.dayDate,
   endDay: item.endDay,
+  kind: item.kind,
+  expectedMinor: item.expectedMinor,
+  expectedCurrency: item.expectedCurrency,
   categoryId: sql<string | null>`(select category_id from ${expense}
     where trip_id = ${item}.trip_id and item_id = ${item}.id order by rowid desc limit 1)`,
 };
@@ -61,12 +70,25 @@ async function getCurrencyHistory(tx: Transaction, tripId: string): Promise<Curr
   return { budgets: lines.map(({ currency }) => currency), payments };
 }
 
+// As the last expense in the currency did, fees aside. The first one starts as Cash.
+const STARTS_IN_CASH = sql`(
+  select json_group_object(code, json(iif(coalesce((
+    select ${expense.paidInCash} from ${expense} indexed by expense_by_entry
+    where ${expense.tripId} = ${trip.id} and ${expense.currency} = code and ${PAID_BY_ME}
+      and not exists (select 1 from ${cashEntry} where ${cashEntry.feeId} = ${expense.id})
+    order by ${expense}.rowid desc limit 1), 1), 'true', 'false')))
+  from (select distinct ${cashEntry.gotCurrency} as code from ${cashEntry}
+    where ${cashEntry.tripId} = ${trip.id} and code is not null))`.mapWith(
+  (json: string): Record<string, boolean> => JSON.parse(json),
+);
+
 const surroundings = prepared((tx) =>
   tx
     .select({
       plan: LINKABLE,
       hasPlans: sql`exists (select 1 from ${item} where trip_id = ${trip.id})`.mapWith(Boolean),
-      expenseCount: sql<number>`(select count(*) from ${expense} where trip_id = ${trip.id})`,
+      expenseCount: COUNTED_EXPENSES,
+      startsInCash: STARTS_IN_CASH,
     })
     .from(trip)
     .leftJoin(item, and(eq(item.id, placeholder('itemId')), eq(item.tripId, trip.id)))
@@ -91,8 +113,12 @@ export async function getExpenseOpening(
     itemId: editing?.itemId ?? itemId ?? null,
   });
   if (!around) return null;
-  const history = id ? { budgets: [], payments: [] } : await getCurrencyHistory(tx, tripId);
-  return { ...around, editing, history };
+  if (!editing) return { ...around, editing, history: await getCurrencyHistory(tx, tripId) };
+  // A fee never comes out of the cash. An expense that did can be changed, even with no cash left.
+  const isFee = (await tx.$count(cashEntry, eq(cashEntry.feeId, editing.id))) > 0;
+  const own = editing.paidInCash ? { [editing.currency]: true } : {};
+  const startsInCash = { ...(!isFee && around.startsInCash), ...own };
+  return { ...around, startsInCash, editing, history: { budgets: [], payments: [] } };
 }
 
 export async function listLinkablePlans(tx: Transaction, tripId: string): Promise<LinkablePlan[]> {

@@ -4,7 +4,7 @@ import { and, between, desc, eq, getTableColumns, sql, type SQL } from 'drizzle-
 import { placeholder, prepared } from '@/db/helpers';
 import { category, expense, item } from '@/db/schema';
 import type { Transaction } from '@/db/session';
-import { NET_SUM } from '@/db/totals';
+import { NET_SUM, PAID_BY_ME } from '@/db/totals';
 import { groupTotals, type KeyedTotals } from '@/libs/expenses/totals';
 import { money, type Money } from '@/libs/money/money';
 import type { ExpenseFilter, ListedExpense } from '@/libs/records';
@@ -35,10 +35,10 @@ export const selectExpenses = (tx: Transaction) =>
     .leftJoin(item, eq(item.id, expense.itemId))
     .$dynamic();
 
-/** A day's expenses include those that are spread over it. */
+/** A day's expenses include those that are spread over it. What a companion paid is neither cash nor card. */
 export function matchesFilter(
   tripId: string,
-  { categoryId, currency, day }: ExpenseFilter,
+  { categoryId, currency, day, method }: ExpenseFilter,
 ): SQL | undefined {
   // A day has few expenses, so a unary plus stops SQLite from using the other indexes.
   const few = sql.raw(day ? '+' : '');
@@ -51,6 +51,7 @@ export function matchesFilter(
       : eq(expense.tripId, tripId),
     categoryId ? sql`${few}${expense.categoryId} = ${categoryId}` : undefined,
     currency ? sql`${few}${expense.currency} = ${currency}` : undefined,
+    method && sql`${expense.paidInCash} = ${Number(method === 'cash')} and ${PAID_BY_ME}`,
   );
 }
 

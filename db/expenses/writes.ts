@@ -3,23 +3,33 @@ import { eq } from 'drizzle-orm';
 import { requireRoomFor } from '@/db/entitlement';
 import {
   checked,
-  countRows,
   found,
+  placeholder,
   placeholderRow,
   insertAll,
   prepared,
   requireTrip,
 } from '@/db/helpers';
 import { newId } from '@/db/ids';
-import { category, expense } from '@/db/schema';
+import { category, expense, trip } from '@/db/schema';
 import type { Transaction } from '@/db/session';
+import { COUNTED_EXPENSES } from '@/db/totals';
 import type { Day } from '@/libs/days/days';
 import type { ExpenseFields } from '@/libs/records';
 import { expenseRecord, expenseRules } from '@/libs/records/expense';
 import { refused, toAppError } from '@/libs/app-error';
 
-export function countExpenses(tx: Transaction, tripId: string): Promise<number> {
-  return countRows(tx, expense, tripId);
+const counted = prepared((tx) =>
+  tx
+    .select({ used: COUNTED_EXPENSES })
+    .from(trip)
+    .where(eq(trip.id, placeholder('tripId')))
+    .prepare(),
+);
+
+/** Those that count towards the free limit. */
+export async function countExpenses(tx: Transaction, tripId: string): Promise<number> {
+  return (await counted(tx).all({ tripId }))[0]?.used ?? 0;
 }
 
 /** A foreign key does not say which link it refused, so that is looked up once one has. */

@@ -25,12 +25,13 @@ export function movedTo(span: Span, date: Day): Span {
 
 /** The same purchase on another day. A refund and a plan belong to the first one only. */
 export function repeatedOn(expense: ExpenseFields, date: Day): ExpenseFields {
-  const { amountMinor, currency, categoryId, description } = expense;
+  const { amountMinor, currency, categoryId, description, paidInCash } = expense;
   return {
     amountMinor,
     currency,
     categoryId,
     description,
+    paidInCash,
     ...movedTo(expense, date),
     refundedMinor: 0,
     itemId: null,
@@ -39,11 +40,12 @@ export function repeatedOn(expense: ExpenseFields, date: Day): ExpenseFields {
 
 export function passesFilter(
   expense: ExpenseFields,
-  { categoryId, currency, day }: ExpenseFilter,
+  { categoryId, currency, day, method }: ExpenseFilter,
 ): boolean {
   return (
     (!categoryId || categoryId === expense.categoryId) &&
     (!currency || currency === expense.currency) &&
+    (!method || method === (expense.paidInCash ? 'cash' : 'card')) &&
     (!day || (expense.date <= day && day <= (expense.lastDay ?? expense.date)))
   );
 }

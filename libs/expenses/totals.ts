@@ -14,7 +14,7 @@ export function sumByCurrency(amounts: Money[]): Money[] {
   return [...sums.values()];
 }
 
-/** The ledger already holds every total that does not go by day. */
+/** The ledger already holds every total that goes neither by day nor by cash or card. */
 export function ledgerTotals({ budgeted, unbudgeted }: Ledger, filter: ExpenseFilter): Money[] {
   const parts = [...budgeted, ...unbudgeted]
     .flatMap(({ byCategory }) => byCategory)

@@ -15,6 +15,7 @@ import { rule } from '@/libs/records/fields';
 import type { Route } from '@/libs/trips/route';
 
 import { amountProblem, readOptionalAmount, withAmountRead, type AmountForm } from './amount';
+import { expectedCostFormOf, NO_EXPECTED_COST } from './expected-cost';
 
 export type ExpenseForm = AmountForm &
   Omit<ExpenseFields, 'amountMinor' | 'refundedMinor'> & { refund: string };
@@ -54,10 +55,11 @@ export const expenseForm = memoByKey((locale): z.ZodMiniType<ExpenseFields, Expe
 });
 
 export function formOfExpense(expense: Expense, locale: string): ExpenseForm {
-  const { currency, categoryId, date, lastDay, description, itemId, refundedMinor } = expense;
+  const { currency, categoryId, date, lastDay, description, itemId, refundedMinor, paidInCash } =
+    expense;
   const amount = editableAmount(moneyOf(expense), locale);
   const refund = refundedMinor ? editableAmount(money(refundedMinor, currency), locale) : '';
-  return { amount, refund, currency, categoryId, date, lastDay, description, itemId };
+  return { amount, refund, currency, categoryId, date, lastDay, description, itemId, paidInCash };
 }
 
 type PlanDays = Pick<Item, 'dayDate' | 'endDay'>;
@@ -72,18 +74,30 @@ type Start = {
   today: Day;
   categories: Category[];
   history: CurrencyHistory;
-  plan: (PlanDays & { id: string; title: string; categoryId: string | null }) | null;
+  /** Its `categoryId` is that of the last expense linked to it, or null if it has none. */
+  plan:
+    | (PlanDays &
+        Pick<Item, 'id' | 'title' | 'kind' | 'expectedMinor' | 'expectedCurrency'> & {
+          categoryId: string | null;
+        })
+    | null;
+  startsInCash: Record<string, boolean>;
 };
 
-export function newExpenseForm({ trip, today, categories, history, plan }: Start): ExpenseForm {
+/** The first expense of a plan starts at the plan's expected cost. */
+export function newExpenseForm(start: Start, locale: string): ExpenseForm {
+  const { trip, today, categories, history, plan, startsInCash } = start;
   // A one-day plan that is still to come is being paid for today.
   const date = plan?.dayDate && plan.dayDate < today ? plan.dayDate : today;
   const days = daysOfPlan(plan) ?? { date, lastDay: null };
+  const cost = plan && !plan.categoryId ? expectedCostFormOf(plan, locale) : NO_EXPECTED_COST;
+  const currency = cost.expectedCurrency || startingCurrency(trip, days.date, history);
   return {
     ...days,
-    amount: '',
+    amount: cost.expected,
     refund: '',
-    currency: startingCurrency(trip, days.date, history),
+    currency,
+    paidInCash: startsInCash[currency] ?? false,
     categoryId: startingCategory({ description: '', earlier: [], plan }, categories),
     description: '',
     itemId: plan?.id ?? null,

@@ -3,7 +3,8 @@ import { daysUsing, type Route } from '@/libs/trips/route';
 
 import type { Budgeted } from './budget';
 import { smallestPayment } from './currencies';
-import { minus, money, type Money } from './money';
+import { totalToPay, type ExpectedCost } from './expected';
+import { minus, money, plus, type Money } from './money';
 
 export type Allowance = {
   /** How many of the budget's days are left, today included. */
@@ -25,6 +26,8 @@ export type BudgetUse = {
   spent: Money;
   /** The part of `spent` that is today's own spending, as `spendingKind` defines it. */
   spentToday: Money;
+  /** The currency's unpaid costs. Those still to come are set aside. */
+  expected?: ExpectedCost[];
 };
 
 /**
@@ -34,24 +37,25 @@ export type BudgetUse = {
 export function allowanceOn(
   today: Day,
   trip: Route,
-  { budget, spent, spentToday }: BudgetUse,
+  { budget, spent, spentToday, expected = [] }: BudgetUse,
 ): Allowance | null {
   const remaining = daysUsing(trip, budget.currency).filter((day) => day >= today);
   const [firstDay] = remaining;
   if (!firstDay) return null;
   const isBudgetDay = firstDay === today;
-  const setAside = isBudgetDay ? minus(spent, spentToday) : spent;
+  const toPay = totalToPay(expected, budget.currency, trip, today);
+  const setAside = plus(isBudgetDay ? minus(spent, spentToday) : spent, toPay);
   const perDay = dailyShare(minus(budget, setAside), remaining.length);
   const leftToday = isBudgetDay ? minus(perDay, spentToday) : null;
   return { days: remaining.length, firstDay, perDay, leftToday };
 }
 
 export function allowanceOf(
-  { meter: { budget, spent }, spentToday }: Budgeted,
+  { meter: { budget, spent }, spentToday, expected }: Budgeted,
   trip: Route,
   today: Day,
 ): Allowance | null {
-  return allowanceOn(today, trip, { budget, spent, spentToday });
+  return allowanceOn(today, trip, { budget, spent, spentToday, expected });
 }
 
 /** All that a trip cost in a currency, bookings included, over the days of that currency. */

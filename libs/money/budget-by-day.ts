@@ -3,26 +3,35 @@ import { daysUsing, type Route } from '@/libs/trips/route';
 
 import { allowanceOn, dailyShare, type BudgetUse } from './allowance';
 import { smallestPayment } from './currencies';
+import type { ExpectedCost } from './expected';
 import { minus, money, plus, type Money } from './money';
 
 /** What was spent on one day, or over the days from `date` to `lastDay`. */
-export type DatedTotal = { date: Day; lastDay: Day | null; enteredOn: Day | null; total: Money };
+export type DatedTotal = {
+  date: Day;
+  lastDay: Day | null;
+  enteredOn: Day | null;
+  total: Money;
+  /** It is linked to a plan with an expected cost, which was set aside until it was paid. */
+  wasExpected?: boolean;
+};
 
 /** Only `oneDay` spending comes out of its day's allowance. The rest is set aside from the budget. */
 export function spendingKind({
   date,
   lastDay,
   enteredOn,
+  wasExpected,
 }: DatedTotal): 'oneDay' | 'booked' | 'spread' {
   if (lastDay) return 'spread';
-  return enteredOn && enteredOn < date ? 'booked' : 'oneDay';
+  return wasExpected || (enteredOn && enteredOn < date) ? 'booked' : 'oneDay';
 }
 
 export type DaySpending = {
   day: Day;
   /** The one-day expenses, which the allowance is for. */
   oneDay: Money;
-  /** The one-day expenses that were entered on an earlier day. */
+  /** The one-day expenses that were entered on an earlier day, or were expected. */
   booked: Money;
   /** This day's part of the costs that cover several days. */
   spread: Money;
@@ -102,23 +111,30 @@ function wasEnteredBy(day: Day, { date, lastDay, enteredOn }: DatedTotal, today:
 
 /**
  * The days on which a currency is used, each with its allowance. A past day's comes from what had
- * been entered by then. A day to come has the share that it has now.
+ * been entered or expected by then. A day to come has the share that it has now.
  */
 export function chartDays(
   trip: Route,
   today: Day,
   { days, before: { currency } }: SpendingByDay,
-  { budget, totals }: { budget: Money | null; totals: DatedTotal[] },
+  {
+    budget,
+    totals,
+    expected,
+  }: { budget: Money | null; totals: DatedTotal[]; expected?: ExpectedCost[] },
 ): ChartDay[] {
   const none = money(0, currency);
   const own = new Set(daysUsing(trip, currency));
   const shareOn = (day: Day, costs: DatedTotal[]): Money | null =>
-    budget && (allowanceOn(day, trip, budgetUseOn(day, budget, costs))?.perDay ?? null);
+    budget &&
+    (allowanceOn(day, trip, { ...budgetUseOn(day, budget, costs), expected })?.perDay ?? null);
   const currentShare = shareOn(today, totals);
   const allowanceOf = (day: Day): Money | null => {
     if (!own.has(day)) return null;
     if (day >= today) return currentShare;
-    const enteredByThen = totals.filter((cost) => wasEnteredBy(day, cost, today));
+    const enteredByThen = totals.filter(
+      (cost) => wasEnteredBy(day, cost, today) || (cost.wasExpected && cost.date >= day),
+    );
     return shareOn(day, enteredByThen);
   };
   return days

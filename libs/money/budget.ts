@@ -1,3 +1,4 @@
+import type { ExpectedCost } from './expected';
 import { commonCurrency, minus, money, moneyOf, plus, type Money } from './money';
 import type { BudgetLine } from '@/libs/records';
 
@@ -16,10 +17,12 @@ export type Meter = {
 /** `lastEntry` ranks totals by when their latest expense was entered. */
 export type CategoryTotal = { categoryId: string; total: Money; lastEntry: number };
 export type Spending = { total: Money; byCategory: CategoryTotal[] };
-/** `spentToday` is the one-day expenses dated today that were not entered on an earlier day. */
+/** `spentToday` is today's own spending, as `spendingKind` defines it. */
 type LineToday = { line: BudgetLine; spentToday: Money };
-export type Budgeted = Spending & LineToday & { meter: Meter };
-export type Ledger = { budgeted: Budgeted[]; unbudgeted: Spending[] };
+export type Budgeted = Spending & LineToday & { meter: Meter; expected: ExpectedCost[] };
+/** `expected` has the unpaid costs of every currency. */
+type BesidesSpending = { expected: ExpectedCost[]; hasCash: boolean };
+export type Ledger = BesidesSpending & { budgeted: Budgeted[]; unbudgeted: Spending[] };
 
 export function readMeter(budget: Money, spent: Money): Meter {
   const left = minus(budget, spent);
@@ -42,7 +45,11 @@ export function percentOf(part: Money, whole: Money): bigint {
 }
 
 /** Pairs each currency's spending with its budget line, or lists it as unbudgeted. */
-export function buildLedger(lines: LineToday[], totals: CategoryTotal[]): Ledger {
+export function buildLedger(
+  lines: LineToday[],
+  totals: CategoryTotal[],
+  { expected, hasCash }: BesidesSpending = { expected: [], hasCash: false },
+): Ledger {
   const spendingIn = (currency: string): Spending => {
     const byCategory = totals
       .filter(({ total }) => total.currency === currency)
@@ -52,9 +59,17 @@ export function buildLedger(lines: LineToday[], totals: CategoryTotal[]): Ledger
   };
   const spentCurrencies = [...new Set(totals.map(({ total }) => total.currency))];
   return {
+    expected,
+    hasCash,
     budgeted: lines.map(({ line, spentToday }) => {
       const spending = spendingIn(line.currency);
-      return { ...spending, line, spentToday, meter: readMeter(moneyOf(line), spending.total) };
+      return {
+        ...spending,
+        line,
+        spentToday,
+        meter: readMeter(moneyOf(line), spending.total),
+        expected: expected.filter(({ total }) => total.currency === line.currency),
+      };
     }),
     unbudgeted: spentCurrencies
       .filter((currency) => !lines.some(({ line }) => line.currency === currency))

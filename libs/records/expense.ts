@@ -25,6 +25,8 @@ export const expenseShape = {
   lastDay: z.nullable(dayRule),
   description: textRule('description'),
   itemId: z.nullable(idRule),
+  /** It came out of this phone's cash on hand. */
+  paidInCash: z.optional(z.boolean()),
 };
 
 export function refundProblem(amountMinor: number, refundedMinor: number): string | false {
@@ -49,7 +51,6 @@ export const expenseRecord = z.safeExtend(expenseRules, {
   ...ofTripShape,
   /** The day on which it was entered, in the phone's zone. Null if that is not known. */
   enteredOn: nullByDefault(dayRule),
-  /** It came out of this phone's cash on hand. */
   paidInCash: z._default(z.boolean(), false),
   /** A companion, or null for an expense that is not shared. */
   paidBy: nullByDefault(idRule),
@@ -66,4 +67,6 @@ export type ListedExpense = Expense & {
   planTitle: string | null;
 };
 
-export type ExpenseFilter = Partial<Pick<Expense, 'categoryId' | 'currency'> & { day: Day }>;
+export type ExpenseFilter = Partial<
+  Pick<Expense, 'categoryId' | 'currency'> & { day: Day; method: 'cash' | 'card' }
+>;

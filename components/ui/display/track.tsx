@@ -14,6 +14,8 @@ const GLIDE = {
 type Props = {
   percent: number;
   colour: string;
+  /** Where a second, outlined part ends. It is not part of the value. */
+  plannedPercent?: number;
   /** Without one, the track only repeats the words beside it. */
   label?: string;
   thick?: boolean;
@@ -21,7 +23,14 @@ type Props = {
   glides?: boolean;
 };
 
-export function Track({ percent, colour, label, thick, glides }: Props): ReactElement {
+export function Track({
+  percent,
+  colour,
+  plannedPercent,
+  label,
+  thick,
+  glides,
+}: Props): ReactElement {
   const styles = useStyles();
   const reducedMotion = useReducedMotion();
   const shown = Math.min(100, percent);
@@ -38,6 +47,9 @@ export function Track({ percent, colour, label, thick, glides }: Props): ReactEl
     : { 'aria-hidden': true };
   return (
     <View {...accessibility} style={[styles.track, thick && styles.thick]}>
+      {plannedPercent !== undefined && (
+        <View style={[styles.planned, { width: `${Math.min(100, plannedPercent)}%` }]} />
+      )}
       {glides && !reducedMotion ? <Animated.View style={[fill, GLIDE]} /> : <View style={fill} />}
     </View>
   );
@@ -51,5 +63,13 @@ const useStyles = themed((palette) => ({
     overflow: 'hidden',
   },
   thick: { height: 2 * SIZE.track },
+  planned: {
+    position: 'absolute',
+    height: '100%',
+    borderRadius: RADIUS.round,
+    borderWidth: 1,
+    borderColor: palette.accent,
+    backgroundColor: palette.tint,
+  },
   filled: { height: '100%', borderRadius: RADIUS.round },
 }));

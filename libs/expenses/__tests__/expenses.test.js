@@ -91,7 +91,7 @@ describe('a new expense', () => {
     ],
   };
   const start = (today, changes) =>
-    newExpenseForm({
+    newExpenseForm({ startsInCash: {},
       trip,
       today,
       categories,

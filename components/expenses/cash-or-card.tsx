@@ -1,0 +1,40 @@
+import { t } from '@lingui/core/macro';
+import type { ReactElement } from 'react';
+import { View } from 'react-native';
+
+import { Chip } from '@/components/ui/controls/chip';
+import type { EditorForm } from '@/components/ui/forms/use-editor-form';
+import { useFieldValue } from '@/components/ui/forms/use-field';
+import { layout } from '@/components/ui/theme';
+import type { ExpenseForm } from '@/libs/forms/expense';
+
+type Props = {
+  form: EditorForm<ExpenseForm>;
+  cashCurrencies: string[];
+  onPick(paidInCash: boolean): void;
+};
+
+/** Shown while the expense is in a currency that has cash. */
+export function CashOrCard({ form, cashCurrencies, onPick }: Props): ReactElement | null {
+  const paidInCash = useFieldValue(form, 'paidInCash');
+  const currency = useFieldValue(form, 'currency');
+  if (!cashCurrencies.includes(currency)) return null;
+  return (
+    <View role="radiogroup" aria-label={t`Paid with`} style={layout.wrap}>
+      <Chip
+        role="radio"
+        icon="pocket"
+        label={t`Cash`}
+        selected={paidInCash}
+        onPress={() => onPick(true)}
+      />
+      <Chip
+        role="radio"
+        icon="credit-card"
+        label={t`Card`}
+        selected={!paidInCash}
+        onPress={() => onPick(false)}
+      />
+    </View>
+  );
+}
