@@ -325,7 +325,7 @@ export const scheduledReminder = sqliteTable(
   },
   (table) => [
     uniqueIndex('reminder_once').on(table.osNotificationId),
-    check('reminder_kind', condition(`kind in ('weekly', 'nightly')`)),
+    check('reminder_kind', condition(`kind in ('weekly', 'nightly', 'plan')`)),
   ],
 );
 

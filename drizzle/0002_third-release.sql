@@ -83,6 +83,20 @@ CREATE TABLE `trip_sharing` (
 	FOREIGN KEY (`trip_id`) REFERENCES `trip`(`id`) ON UPDATE no action ON DELETE cascade
 );
 --> statement-breakpoint
+CREATE TABLE `__new_scheduled_reminder` (
+	`id` text PRIMARY KEY NOT NULL,
+	`trip_id` text NOT NULL,
+	`kind` text NOT NULL,
+	`fire_at` text NOT NULL,
+	`os_notification_id` text NOT NULL,
+	FOREIGN KEY (`trip_id`) REFERENCES `trip`(`id`) ON UPDATE no action ON DELETE cascade,
+	CONSTRAINT "reminder_kind" CHECK(kind in ('weekly', 'nightly', 'plan'))
+);
+--> statement-breakpoint
+INSERT INTO `__new_scheduled_reminder`("id", "trip_id", "kind", "fire_at", "os_notification_id") SELECT "id", "trip_id", "kind", "fire_at", "os_notification_id" FROM `scheduled_reminder` ORDER BY rowid;--> statement-breakpoint
+DROP TABLE `scheduled_reminder`;--> statement-breakpoint
+ALTER TABLE `__new_scheduled_reminder` RENAME TO `scheduled_reminder`;--> statement-breakpoint
+CREATE UNIQUE INDEX `reminder_once` ON `scheduled_reminder` (`os_notification_id`);--> statement-breakpoint
 DROP INDEX `expense_day_totals`;--> statement-breakpoint
 ALTER TABLE `expense` ADD `entered_on` text;--> statement-breakpoint
 ALTER TABLE `expense` ADD `paid_in_cash` integer DEFAULT false NOT NULL;--> statement-breakpoint
