@@ -25,11 +25,20 @@ export function TripMenu({ trip, onClosed }: { trip: Trip; onClosed(): void }): 
       onClosed={onClosed}
       items={[
         { label: t`Search`, icon: 'search', onPress: going(links.search(trip.id)) },
-        { label: t`Paste plans`, icon: 'clipboard', onPress: going(links.pastePlans(trip.id)) },
+        { label: t`Documents`, icon: 'paperclip', onPress: going(links.attachments(trip.id)) },
+        { label: t`Companions`, icon: 'users', onPress: going(links.companions(trip.id)) },
+        {
+          label: t`Paste plans`,
+          icon: 'clipboard',
+          startsGroup: true,
+          onPress: going(links.pastePlans(trip.id)),
+        },
+        { label: t`Send to a companion`, icon: 'send', onPress: going(links.sendTrip(trip.id)) },
         { label: t`Import and export`, icon: 'share', onPress: going(links.tripFiles(trip.id)) },
         {
           label: t`Duplicate`,
           icon: 'copy',
+          startsGroup: true,
           trailing: !cramped && <PremiumMark />,
           onPress: async () =>
             (await allow('trips', used)) && router.navigate(links.duplicateTrip(trip.id)),

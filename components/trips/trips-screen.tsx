@@ -34,6 +34,7 @@ function NoTrips(): ReactElement {
       detail={t`Plan your days and track your spending, with or without a signal.`}
     >
       <Button look="filled" label={t`Create trip`} onPress={openEditor} />
+      <Button label={t`Open a companion’s file`} onPress={restore} />
       <Button label={t`Restore from a backup`} onPress={restore} />
     </Message>
   );

@@ -1,10 +1,10 @@
 import type { ReactElement, ReactNode } from 'react';
-import { ScrollView, StyleSheet, View } from 'react-native';
+import { ScrollView, View } from 'react-native';
 
 import { Touchable } from '@/components/ui/controls/touchable';
 import { Icon, type IconName } from '@/components/ui/display/icon';
 import { Text } from '@/components/ui/display/text';
-import { layout, SPACE } from '@/components/ui/theme';
+import { layout, SPACE, themed } from '@/components/ui/theme';
 
 import { PickerSheet } from './picker-sheet';
 
@@ -13,6 +13,8 @@ export type MenuItem = {
   icon: IconName;
   detail?: string;
   danger?: boolean;
+  /** A line is drawn above it. */
+  startsGroup?: boolean;
   /** Shown at the end of the row, such as the premium mark. */
   trailing?: ReactNode;
   /** Runs once the menu has gone, so it may navigate or ask. */
@@ -26,6 +28,7 @@ type Props = { title: string; items: MenuItem[]; onClosed(): void };
 
 /** Open for as long as it is mounted. */
 export function MenuSheet({ title, items, onClosed }: Props): ReactElement {
+  const styles = useStyles();
   const details = items.filter(({ detail }) => detail).length;
   return (
     <PickerSheet<MenuItem>
@@ -39,7 +42,11 @@ export function MenuSheet({ title, items, onClosed }: Props): ReactElement {
       {(pick) => (
         <ScrollView keyboardShouldPersistTaps="handled">
           {items.map((item) => (
-            <Touchable key={item.label} onPress={() => pick(item)} style={styles.item}>
+            <Touchable
+              key={item.label}
+              onPress={() => pick(item)}
+              style={[styles.item, item.startsGroup && styles.divided]}
+            >
               <Icon name={item.icon} tone={item.danger ? 'red' : 'accent'} />
               <View style={[layout.fill, layout.lines]}>
                 <Text tone={item.danger ? 'red' : 'text'}>{item.label}</Text>
@@ -54,7 +61,8 @@ export function MenuSheet({ title, items, onClosed }: Props): ReactElement {
   );
 }
 
-const styles = StyleSheet.create({
+const useStyles = themed((palette) => ({
+  divided: { borderTopWidth: 1, borderTopColor: palette.line },
   item: {
     flexDirection: 'row',
     alignItems: 'center',
@@ -63,4 +71,4 @@ const styles = StyleSheet.create({
     paddingHorizontal: SPACE.gutter,
     paddingVertical: SPACE.chip,
   },
-});
+}));
