@@ -79,11 +79,28 @@ test('white text has a contrast of 4.5 on every colour of a scene at dusk', () =
 
 test('a drawn cover suits the destination, and trips without one get every scene', () => {
   const sceneFor = (id, ...currencies) =>
-    sceneryOf({ id, destinations: currencies.map((currency) => ({ currency })) }).scenery;
+    sceneryOf({
+      id,
+      title: 'Away',
+      destinations: currencies.map((currency) => ({ name: 'Somewhere', currency })),
+    }).scenery;
   expect(['MAD', 'CHF', 'MVR'].map((code) => sceneFor('a', code))).toEqual([
     'desert',
     'mountains',
     'islands',
   ]);
   expect(new Set([...'abcdefgh'].map((id) => sceneFor(id)))).toEqual(new Set(Object.keys(SCENES)));
+});
+
+test('a well-known place has its own scene, and an unknown one in Europe never gets a coast', () => {
+  const scenesFor = (title, ...names) => {
+    const destinations = names.map((name) => ({ name, currency: 'EUR' }));
+    return [
+      ...new Set([...'abcdefgh'].map((id) => sceneryOf({ id, title, destinations }).scenery)),
+    ];
+  };
+  expect(scenesFor('Italy', 'Rome', 'Naples')).toEqual(['town']);
+  expect(scenesFor('Spain', 'MÁLAGA, Spain')).toEqual(['coast']);
+  expect(scenesFor('New York')).toEqual(['city']);
+  expect(scenesFor('Italy', 'Perugia')).not.toContain('coast');
 });

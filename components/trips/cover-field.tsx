@@ -31,7 +31,10 @@ export function CoverField({ form, tripId, picker }: Props): ReactElement {
   return (
     <Field label={t`Cover photo`}>
       {file && (
-        <Cover trip={{ id: tripId, destinations: [], coverFile: file }} style={styles.preview} />
+        <Cover
+          trip={{ id: tripId, title: '', destinations: [], coverFile: file }}
+          style={styles.preview}
+        />
       )}
       <View style={[layout.wrap, styles.buttons]}>
         <Button

@@ -30,7 +30,7 @@ function Photo({ file, scrim }: { file: string; scrim?: boolean }): ReactElement
 }
 
 type Props = {
-  trip: Pick<Trip, 'id' | 'destinations' | 'coverFile'>;
+  trip: Pick<Trip, 'id' | 'title' | 'destinations' | 'coverFile'>;
   /** White text stands on it. */
   behindText?: boolean;
   style: StyleProp<ViewStyle>;

@@ -26,6 +26,7 @@ import { tripStatus } from '@/libs/days/days';
 import type { Trip } from '@/libs/records';
 
 import { Cover } from './cover';
+import { LookBackRow } from './look-back-row';
 import { whereLabel } from './route-words';
 import { CoverBadge, StatusChip } from './status-chip';
 import { useDeleteTrip } from './use-delete-trip';
@@ -91,14 +92,14 @@ export function TripCard({ trip }: { trip: Trip }): ReactElement {
               <Text kind="meta">{rangeLabel(trip, locale)}</Text>
             </View>
             {status === 'ongoing' && <NextPlan tripId={trip.id} />}
-            <SmallMeters trip={trip} />
+            {status !== 'past' && <SmallMeters trip={trip} />}
           </View>
           <View style={[layout.spread, styles.badges]}>
             <StatusChip status={status} />
             <CoverBadge label={countdownLabel(trip, today)} />
           </View>
         </Touchable>
-        <SetBudgetButton trip={trip} />
+        {status === 'past' ? <LookBackRow trip={trip} /> : <SetBudgetButton trip={trip} />}
         {status === 'ongoing' && <AddExpense trip={trip} />}
       </Card>
     </SwipeRow>

@@ -86,6 +86,7 @@ function Details({ trip }: { trip: Trip }): ReactElement {
 export function TripHeader({ trip }: { trip: Trip }): ReactElement {
   const { top } = useSafeAreaInsets();
   const { height } = useWindowDimensions();
+  const today = useToday();
   const goBack = useGoBack();
   const short = useShortScreen();
   const cramped = useCramped();
@@ -112,6 +113,15 @@ export function TripHeader({ trip }: { trip: Trip }): ReactElement {
           <Icon name="chevron-left" size={24} tone="onColour" />
         </Touchable>
         {hasOwnRow ? <View style={layout.fill} /> : title}
+        {tripStatus(trip, today) === 'past' && (
+          <Touchable
+            aria-label={t`A look back`}
+            onPress={() => router.navigate(links.summary(trip.id))}
+            style={styles.button}
+          >
+            <Icon name="pie-chart" tone="onColour" />
+          </Touchable>
+        )}
         <Touchable
           aria-label={t`Edit trip`}
           onPress={() => router.navigate(links.tripEditor(trip.id))}

@@ -1,13 +1,15 @@
 import { t } from '@lingui/core/macro';
-import { createContext, use, type ReactElement } from 'react';
+import { createContext, use, useEffect, type ReactElement } from 'react';
 import { View } from 'react-native';
 import type { DateData } from 'react-native-calendars';
 // The package's index would also ship its agenda and timeline, with Moment and all of Lodash.
 import Calendar from 'react-native-calendars/src/calendar';
+import LocaleConfig from 'xdate';
 
 import { useRegion, useToday } from '@/hooks/use-clock';
 import { fullDateLabel, monthLabel, weekdayName } from '@/libs/days/day-labels';
 import { isTripDay, type Day, type TripDates } from '@/libs/days/days';
+import { appLanguage, type Language } from '@/libs/language';
 
 import { IconButton } from '@/components/ui/controls/button';
 import { Touchable } from '@/components/ui/controls/touchable';
@@ -119,6 +121,16 @@ function MonthBar({ month, addMonth, firstDay }: HeaderProps): ReactElement {
   );
 }
 
+/** The calendar announces each month that it turns to, with the names in its own table. */
+function setMonthNames(language: Language): void {
+  const format = new Intl.DateTimeFormat(language, { month: 'long', timeZone: 'UTC' });
+  const monthNames = Array.from({ length: 12 }, (_, month) =>
+    format.format(Date.UTC(2001, month, 15)),
+  );
+  LocaleConfig.locales[language] = { ...LocaleConfig.locales[''], monthNames };
+  LocaleConfig.defaultLocale = language;
+}
+
 type Props = Marks & {
   /** The calendar turns to this day's month whenever it changes. */
   showing: Day;
@@ -129,6 +141,7 @@ type Props = Marks & {
 export function MonthCalendar({ showing, onTurn, ...marks }: Props): ReactElement {
   const styles = useStyles();
   const { card } = usePalette();
+  useEffect(() => setMonthNames(appLanguage()), []);
   return (
     <MarksContext value={marks}>
       <Calendar
