@@ -14,6 +14,8 @@ const ES_MODULES = [
   'uuid',
   'gifted-charts-core',
   'jsonc-parser',
+  '@bwip-js',
+  '@exodus/bytes',
 ];
 
 module.exports = {
@@ -26,6 +28,7 @@ module.exports = {
     '^@react-native-documents/picker$': '<rootDir>/testing/fakes/save-dialog.js',
     // Jest misreads this package's export patterns.
     '^chrono-node/en$': '<rootDir>/node_modules/chrono-node/dist/cjs/locales/en',
+    '^@bwip-js/generic$': '<rootDir>/node_modules/@bwip-js/generic/dist/bwip-js-gen.mjs',
     // As Metro does: the compiled copy has lost the marks that make its gestures worklets.
     '^react-native-gesture-handler/ReanimatedSwipeable$':
       'react-native-gesture-handler/src/components/ReanimatedSwipeable',
@@ -42,6 +45,7 @@ module.exports = {
       },
     ],
     '\\.po$': '<rootDir>/testing/catalog-transform.js',
+    '\\.mjs$': transform[SCRIPTS],
     ...transform,
   },
   transformIgnorePatterns: [`/node_modules/(?!${ES_MODULES.join('|')})`],

@@ -1,6 +1,12 @@
 import { useQuery, type UseQueryResult } from '@tanstack/react-query';
 
-import { addAttachments, deleteAttachment, getAttachment, listAttachments } from '@/db/attachments';
+import {
+  addAttachments,
+  deleteAttachment,
+  getAttachment,
+  listAttachments,
+  listCoversInUse,
+} from '@/db';
 import { dayAt } from '@/libs/days/zone';
 import type { Attachment, AttachmentOwner, NewAttachment } from '@/libs/records/attachment';
 import type { AttachmentSource, Content, Picked } from '@/services/attachments';
@@ -10,7 +16,7 @@ import { useOpenApp } from './app-context';
 import { useRegion } from './use-clock';
 import type { Export } from './use-exports';
 import { releaseFiles } from './use-held-files';
-import { useTripRead } from './use-read';
+import { useRead, useTripRead } from './use-read';
 import { useUndoableWrite, type UndoableWrite, type Write } from './use-write';
 
 export type { AttachmentSource, Content, Picked };
@@ -86,5 +92,13 @@ export function useAttachmentExport(): (attachment: Attachment) => Export {
 /** In bytes: attachments and covers, with those that only earlier data names. */
 export function useRoomUsed(): number | undefined {
   const { covers } = useOpenApp().storage;
-  return useQuery({ queryKey: ['room used'], queryFn: () => covers.sizeUsed(), gcTime: 0 }).data;
+  // It follows the files that records name, which a restore changes while Settings is open.
+  const { dataUpdatedAt, isSuccess } = useRead(listCoversInUse);
+  const queryFn = (): Promise<number> => covers.sizeUsed();
+  return useQuery({
+    queryKey: ['room used', dataUpdatedAt],
+    queryFn,
+    enabled: isSuccess,
+    gcTime: 0,
+  }).data;
 }

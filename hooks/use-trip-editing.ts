@@ -1,5 +1,5 @@
 import { useQuery, type UseQueryResult } from '@tanstack/react-query';
-import { useEffect, useId, useRef } from 'react';
+import { useId } from 'react';
 
 import {
   createTrip,
@@ -13,10 +13,10 @@ import type { CopyForm } from '@/libs/forms/trip';
 import type { StoredTrip, Trip, TripDraft, TripFields } from '@/libs/records';
 import type { DatedContents } from '@/libs/trips/moving';
 import { pickCover } from '@/services/covers/picker';
-import type { StoredFiles } from '@/services/stored-files';
 
 import { useOpenApp, useRepository } from './app-context';
 import { useBusy } from './use-busy';
+import { releaseFiles, useHeldFiles } from './use-held-files';
 import { useDraftTyping, useNotesTyping } from './use-trip-typing';
 
 export type TripOpening = { trip: StoredTrip | null; notes: string; draft: TripDraft };
@@ -81,33 +81,14 @@ export type CoverPicker = {
 export function useCoverPicker(): CoverPicker {
   const { covers } = useOpenApp().storage;
   const { busy, run } = useBusy();
-  const visit = useRef({ open: false, picked: [] as string[] });
-
-  useEffect(() => {
-    const current = visit.current;
-    current.open = true;
-    return () => {
-      current.open = false;
-      releaseCovers(covers, current.picked);
-    };
-  }, [covers]);
-
+  const held = useHeldFiles();
   return {
     picking: busy !== null,
     async pick() {
-      const name = (await run(() => pickCover(covers))) ?? null;
-      if (name && visit.current.open) visit.current.picked.push(name);
-      else if (name) releaseCovers(covers, [name]);
-      return visit.current.open ? name : null;
+      const name = await run(() => pickCover(covers));
+      return name && held.hold(name) ? name : null;
     },
   };
-}
-
-function releaseCovers(covers: StoredFiles, names: string[]): void {
-  if (names.length === 0) return;
-  covers.release(names);
-  // If this fails, the orphaned files are deleted at the next start.
-  covers.sweep().catch(() => undefined);
 }
 
 type TripCopyWrites = { duplicate(trip: Trip, copy: CopyForm): Promise<string> };
@@ -121,7 +102,7 @@ export function useTripCopyWrites(): TripCopyWrites {
       const names = jpeg ? [await covers.add(jpeg)] : [];
       return repository
         .write(duplicateTrip, id, { ...copy, coverFile: names[0] ?? null })
-        .finally(() => releaseCovers(covers, names));
+        .finally(() => releaseFiles(covers, names));
     },
   };
 }

@@ -33,3 +33,17 @@ jest.mock('react-native/Libraries/Modal/Modal', () => {
   }
   return { __esModule: true, default: Modal };
 });
+// Where it finds Node's Buffer, this library takes Expo's TextDecoder for a full one. A phone has none.
+function mockWithoutBuffer(name) {
+  const { Buffer } = globalThis;
+  globalThis.Buffer = undefined;
+  try {
+    return jest.requireActual(name);
+  } finally {
+    globalThis.Buffer = Buffer;
+  }
+}
+jest.mock('@exodus/bytes/encoding-lite.js', () =>
+  mockWithoutBuffer('@exodus/bytes/encoding-lite.js'),
+);
+jest.mock('@exodus/bytes/single-byte.js', () => mockWithoutBuffer('@exodus/bytes/single-byte.js'));

@@ -7,7 +7,7 @@ import { Touchable } from '@/components/ui/controls/touchable';
 import { Icon, type IconName } from '@/components/ui/display/icon';
 import { Text } from '@/components/ui/display/text';
 import { showActionToast } from '@/components/ui/feedback/toast';
-import { MenuSheet } from '@/components/ui/pickers/menu-sheet';
+import { MenuSheet, type MenuItem } from '@/components/ui/pickers/menu-sheet';
 import { layout, RADIUS, SPACE, themed } from '@/components/ui/theme';
 import { usePickAttachment, type AttachmentSource, type Picked } from '@/hooks/use-attachments';
 import { useBusy } from '@/hooks/use-busy';
@@ -22,6 +22,9 @@ const ICONS: Record<NewAttachment['type'], IconName> = {
   pdf: 'file-text',
   pass: 'credit-card',
 };
+
+// Before Android 10, the picker opens the camera only for an app that may write to all storage.
+const HAS_CAMERA = Platform.OS !== 'android' || Platform.Version >= 29;
 
 type FileProps = { attachment: NewAttachment; onOpen?(): void; onRemove(): void };
 
@@ -76,6 +79,11 @@ function AttachRow({ label, detail, onPicked }: AttachProps): ReactElement {
       const picked = await pick(source, source === 'file' ? t`File` : t`Photo`);
       if (picked) await onPicked(picked);
     }).catch(showFailure);
+  const camera: MenuItem = {
+    label: t`Take a photo`,
+    icon: 'camera',
+    onPress: attachFrom('camera'),
+  };
 
   return (
     <>
@@ -94,7 +102,7 @@ function AttachRow({ label, detail, onPicked }: AttachProps): ReactElement {
           items={[
             { label: t`PDF or wallet pass`, icon: 'file-text', onPress: attachFrom('file') },
             { label: t`Photo or screenshot`, icon: 'image', onPress: attachFrom('library') },
-            { label: t`Take a photo`, icon: 'camera', onPress: attachFrom('camera') },
+            ...(HAS_CAMERA ? [camera] : []),
           ]}
         />
       )}

@@ -2,7 +2,9 @@ import { plural, t } from '@lingui/core/macro';
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 
+import { RoomUsedRow } from '@/components/attachments/room-used-row';
 import { Group, GroupRow } from '@/components/ui/display/group';
+import { useRoomUsed } from '@/hooks/use-attachments';
 import { useInstantLabel } from '@/hooks/use-clock';
 import { useEarlierCopies } from '@/hooks/use-earlier-data';
 import { useMayBeEvicted } from '@/hooks/use-eviction';
@@ -12,6 +14,7 @@ import { useBackupActions } from './use-backup-actions';
 export function DataGroup({ lastBackupAt }: { lastBackupAt: string | null }): ReactElement {
   const { save, restore } = useBackupActions();
   const copies = useEarlierCopies().data?.length ?? 0;
+  const roomUsed = useRoomUsed() ?? 0;
   const evictable = useMayBeEvicted();
   const dateOf = useInstantLabel();
   const date = lastBackupAt && dateOf(lastBackupAt);
@@ -43,6 +46,7 @@ export function DataGroup({ lastBackupAt }: { lastBackupAt: string | null }): Re
           onPress={() => router.navigate('/earlier-data')}
         />
       )}
+      {roomUsed > 0 && <RoomUsedRow bytes={roomUsed} />}
     </Group>
   );
 }

@@ -9,7 +9,9 @@ export type FrameProps = { sheet: boolean; children: ReactNode };
 const BACK_SWIPE_EDGE = 40;
 
 // Unlike a form sheet, a modal lets both platforms hold back a dismissal to ask about changes.
-export function presentationOf(sheet: boolean): NativeStackNavigationOptions {
+export function presentationOf(sheet: boolean, viewer: boolean): NativeStackNavigationOptions {
+  // It must cover a sheet too, and keep every swipe for itself.
+  if (viewer) return { presentation: 'fullScreenModal', animation: 'fade' };
   if (sheet) return { presentation: 'modal', animation: 'slide_from_bottom' };
   // On iOS 26 the back swipe would otherwise start anywhere, even on a row that is being closed.
   return { gestureResponseDistance: { end: BACK_SWIPE_EDGE } };

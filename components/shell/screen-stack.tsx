@@ -10,6 +10,7 @@ import { presentationOf, ScreenFrame } from './screen-frame';
 import { useReminderOpener } from './use-reminder-opener';
 
 const isSheet = (route: { name: string }): boolean => route.name.startsWith('(sheet)/');
+const isViewer = (route: { name: string }): boolean => route.name === 'attachment';
 
 function onNavigation(): void {
   guardLastTap();
@@ -27,7 +28,10 @@ export function ScreenStack(): ReactElement {
   return (
     <ThemeProvider value={{ ...base, colors: { ...base.colors, background: page, card } }}>
       <Stack
-        screenOptions={({ route }) => ({ headerShown: false, ...presentationOf(isSheet(route)) })}
+        screenOptions={({ route }) => ({
+          headerShown: false,
+          ...presentationOf(isSheet(route), isViewer(route)),
+        })}
         screenListeners={{ state: onNavigation }}
         screenLayout={({ route, children }) => (
           <ScreenFrame sheet={isSheet(route)}>{children}</ScreenFrame>

@@ -2,8 +2,6 @@
 import { parse } from 'jsonc-parser';
 import * as z from 'zod/mini';
 
-import { plainText } from '@/libs/imports/calendar/plain-text';
-
 /** A moment as the pass writes it. `utc` is set where that is no local time. */
 export type PassMoment = { day: string; time: string | null; utc: boolean };
 
@@ -108,13 +106,18 @@ export function readTranslations(strings: string): Map<string, string> {
   return new Map([...pairs].map(([, key, value]) => [unescape(key), unescape(value)]));
 }
 
+/** A link is the only markup that the format allows. */
+const withoutMarkup = (written: string): string =>
+  written.replace(/<a\s[^<>]*?href=["']?([^\s"'<>]+)[^<>]{0,200}>([^<]*)<\/a>/gi, '$2 ($1)');
+
 /** Null if the text is no pass. */
 export function parsePass(json: string, translations = new Map<string, string>()): Pass | null {
   const pass = passRule.safeParse(parse(json, [], { allowTrailingComma: true })).data;
   const body =
     pass?.boardingPass ?? pass?.eventTicket ?? pass?.coupon ?? pass?.storeCard ?? pass?.generic;
   if (!pass || !body) return null;
-  const shown = (written = ''): string => plainText(translations.get(written) ?? written).trim();
+  const shown = (written = ''): string =>
+    withoutMarkup(translations.get(written) ?? written).trim();
 
   function toField(field: z.infer<typeof fieldRule>): PassField {
     const moment = readMoment(field.value);

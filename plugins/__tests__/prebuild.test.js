@@ -87,6 +87,7 @@ describe('Android', () => {
 
     expect([...merged].sort()).toEqual([
       'android.permission.ACCESS_NETWORK_STATE',
+      'android.permission.CAMERA',
       'android.permission.INTERNET',
       'android.permission.POST_NOTIFICATIONS',
       'android.permission.RECEIVE_BOOT_COMPLETED',
@@ -118,7 +119,7 @@ describe('iOS', () => {
     expect(await plistKeys(`${IOS}/TripBudget.entitlements`)).toEqual([]);
   });
 
-  test('explains photos and the camera API that the picker links, and neither runs in the background nor shares its files', async () => {
+  test('explains photos and the camera, and neither runs in the background nor shares its files', async () => {
     const keys = await plistKeys(`${IOS}/Info.plist`);
     const access = /UsageDescription|UIBackgroundModes|UIFileSharingEnabled/;
     expect(keys.filter((key) => access.test(key)).sort()).toEqual([

@@ -1,6 +1,6 @@
 import { latin1toString } from '@exodus/bytes/single-byte.js';
 
-import type { DrawnBarcode } from '@/libs/passes/barcode';
+import { drawBarcode, type DrawnBarcode } from '@/libs/passes/barcode';
 import type { Pass } from '@/libs/passes/pass';
 import type { NewAttachment } from '@/libs/records/attachment';
 import type { StoredFiles } from '@/services/stored-files';
@@ -32,6 +32,5 @@ export async function openAttachment(
     locale,
   );
   if (!pass) return { type: 'unreadable' };
-  const { drawBarcode } = await import('@/libs/passes/barcode');
   return { type, pass, barcode: drawBarcode(pass.barcodes) };
 }

@@ -63,7 +63,7 @@ async function storeFile(picked: PickedFile, context: Context): Promise<Picked> 
   if (format === 'zip') {
     const pass = await readPass(picked, locale);
     if (!pass) throw refused('not-attachable');
-    const plan = planOfPass(pass, today, locale);
+    const plan = planOfPass(pass, today);
     const file = await storedFiles.addFrom(await picked.uri(), 'pkpass');
     return { attachment: { name: nameOf(plan.title || name, context), type: 'pass', file }, plan };
   }

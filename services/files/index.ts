@@ -9,8 +9,14 @@ import type { AppFiles } from './app-files';
 const fileAt = (path: string): File => new File(Paths.document, path);
 const folderAt = (path: string): Directory => new Directory(Paths.document, path);
 
-// Where Expo's pickers, its image manipulator and backups keep their copies.
-const CACHE_FOLDERS = ['ImagePicker', 'ImageManipulator', 'DocumentPicker', OUTGOING_FOLDER];
+// Where Expo's pickers, its image manipulator, printing and backups keep their copies.
+const CACHE_FOLDERS = [
+  'ImagePicker',
+  'ImageManipulator',
+  'DocumentPicker',
+  'Print',
+  OUTGOING_FOLDER,
+];
 
 // Every save writes to the journal, and opening a file costs more than writing to it.
 const MOST_HANDLES = 2;

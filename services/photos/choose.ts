@@ -3,7 +3,6 @@ import {
   launchImageLibraryAsync,
   requestCameraPermissionsAsync,
   requestMediaLibraryPermissionsAsync,
-  UIImagePickerPreferredAssetRepresentationMode,
   type ImagePickerAsset,
   type ImagePickerResult,
 } from 'expo-image-picker';
@@ -20,12 +19,8 @@ async function launch(source: PhotoSource): Promise<ImagePickerResult> {
   }
   // The system asks only the first time, and its picker serves whatever the answer was.
   await requestMediaLibraryPermissionsAsync();
-  // At full quality and in its current form, both systems hand over the picture's own bytes.
-  return launchImageLibraryAsync({
-    mediaTypes: 'images',
-    quality: 1,
-    preferredAssetRepresentationMode: UIImagePickerPreferredAssetRepresentationMode.Current,
-  });
+  // With the default options, both systems hand over the picture's own bytes.
+  return launchImageLibraryAsync({ mediaTypes: 'images' });
 }
 
 /** Null if nothing was chosen. The picker's copy, with its location, is removed after `work`. */

@@ -1,4 +1,5 @@
 // What the model's operations are made of.
+import type { Operation as DatabaseOperation } from '@/db';
 import type { Fault } from '@/libs/app-error';
 import type { Day } from '@/libs/days/days';
 import type { Storage } from '@/services/storage';
@@ -60,11 +61,12 @@ export function onRecord<List extends 'items' | 'expenses' | 'lines'>(
 const undos = new WeakMap<Storage, () => Promise<unknown>>();
 
 /** Deletes as the screens do, and keeps the Undo of its toast. */
-export async function deleteUndoably(
+export async function deleteUndoably<A extends unknown[]>(
   storage: Storage,
-  ...write: Parameters<Storage['writeUndoably']>
+  operation: DatabaseOperation<A, unknown>,
+  ...args: A
 ): Promise<void> {
-  undos.set(storage, (await storage.writeUndoably(...write)).undo);
+  undos.set(storage, (await storage.writeUndoably(operation, ...args)).undo);
 }
 
 export const undoLastDelete = (storage: Storage): Promise<unknown> => undos.get(storage)!();

@@ -1,0 +1,22 @@
+import { listTripAttachments } from '@/db';
+import type { Storage } from '@/services/storage';
+
+/** The `files` of a stored record, which are undefined if it has none. */
+export async function filesReader(
+  { repository, covers }: Pick<Storage, 'repository' | 'covers'>,
+  tripId: string,
+) {
+  const files = new Map<string, string[]>();
+  for (const { itemId, expenseId, name, file } of await repository.read(
+    listTripAttachments,
+    tripId,
+  )) {
+    const owner = itemId ?? expenseId ?? tripId;
+    const content = Buffer.from(await covers.read(file)).toString();
+    files.set(owner, [
+      ...(files.get(owner) ?? []),
+      content === name ? name : `${name}: ${content}`,
+    ]);
+  }
+  return (id: string): string[] | undefined => files.get(id);
+}
