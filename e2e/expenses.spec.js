@@ -63,7 +63,7 @@ test('a hotel is spread and partly refunded, and is listed on each of its days',
   await openList(app, {}, '&day=2027-06-05');
   await app.tap('Add expense');
   await app.field('Amount').fill('400');
-  await app.tap('Several days or a refund');
+  await app.tap('Receipt, several days or a refund');
   await app.tap(/^Last day/);
   await app.pickDay('2027-06-06', app.dialog);
   await expect(app.text('Spread over 3 days.')).toBeVisible();

@@ -2,6 +2,7 @@ import { useQuery, useQueryClient, type UseQueryResult } from '@tanstack/react-q
 import { atom, useAtomValue, useSetAtom } from 'jotai';
 
 import {
+  addAttachments,
   addExpense,
   deleteExpense,
   getCategories,
@@ -11,10 +12,12 @@ import {
   updateExpense,
   type ExpenseOpening,
   type LinkablePlan,
+  type Transaction,
 } from '@/db';
+import type { Day } from '@/libs/days/days';
 import { dayAt } from '@/libs/days/zone';
 import type { EarlierDescription } from '@/libs/expenses/suggestions';
-import type { ExpenseFields } from '@/libs/records';
+import type { ExpenseFields, NewAttachment } from '@/libs/records';
 
 import { useRepository } from './app-context';
 import { useRegion } from './use-clock';
@@ -67,8 +70,20 @@ const lastSaved = atom<ExpenseFields | null>(null);
 /** Lets the list say when its filter hides what has just been saved. */
 export const useLastSavedExpense = (): ExpenseFields | null => useAtomValue(lastSaved);
 
+async function addWithReceipts(
+  tx: Transaction,
+  tripId: string,
+  fields: ExpenseFields,
+  receipts: NewAttachment[],
+  today: Day,
+): Promise<string> {
+  const expenseId = await addExpense(tx, tripId, fields, today);
+  await addAttachments(tx, { tripId, expenseId }, receipts);
+  return expenseId;
+}
+
 type ExpenseWrites = {
-  add: UndoableWrite<[tripId: string, fields: ExpenseFields], string>;
+  add: UndoableWrite<[tripId: string, fields: ExpenseFields, receipts?: NewAttachment[]], string>;
   update: Write<[id: string, fields: ExpenseFields]>;
   remove: UndoableWrite<[id: string]>;
 };
@@ -76,11 +91,11 @@ type ExpenseWrites = {
 export function useExpenseWrites(): ExpenseWrites {
   const { zone } = useRegion();
   const setLastSaved = useSetAtom(lastSaved);
-  const add = useUndoableWrite(addExpense);
+  const add = useUndoableWrite(addWithReceipts);
   const update = useWrite(updateExpense);
   return {
-    async add(tripId, fields) {
-      const { result, undo } = await add(tripId, fields, dayAt(new Date(), zone));
+    async add(tripId, fields, receipts = []) {
+      const { result, undo } = await add(tripId, fields, receipts, dayAt(new Date(), zone));
       setLastSaved(fields);
       return { result, undo: () => undo().then(() => setLastSaved(null)) };
     },

@@ -13,10 +13,11 @@ export function useTripSearch(
   tripId: string,
   text: string,
   limit: number,
+  shownNames: Record<string, string>,
 ): UseQueryResult<SearchResults> {
   const { locale } = useRegion();
   return useQuery({
-    ...tripReadOptions(useRepository(), searchTrip, tripId, { text, locale, limit }),
+    ...tripReadOptions(useRepository(), searchTrip, tripId, { text, locale, limit, shownNames }),
     placeholderData: keepPreviousData,
     gcTime: 0,
   });

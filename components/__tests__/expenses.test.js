@@ -55,7 +55,7 @@ test('a suggestion brings its category, and one tap refunds all of it', async ()
   await act(async () => fireEvent(screen.getByLabelText('Description'), 'focus'));
   await type('Description', 'cafe');
   await tap('Café, in Shopping');
-  await tap('Several days or a refund');
+  await tap('Receipt, several days or a refund');
   await tap('All of it');
   await tap('Save');
   expect(await row(/refunded/)).toHaveTextContent(

@@ -2,6 +2,7 @@ import { t } from '@lingui/core/macro';
 import type { ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 
+import { BalancesCard } from '@/components/balances/balances-card';
 import { useShownCategories } from '@/components/categories/category-names';
 import { AddExpenseAction } from '@/components/expenses/add-expense';
 import { LatestExpenses } from '@/components/expenses/latest-expenses';
@@ -58,6 +59,7 @@ function LedgerCards({ ledger, categories }: Props): ReactElement {
         />
       )}
       <MoneyLinks tripId={trip.id} hasSpending={hasSpending} />
+      {ledger.hasCompanions && <BalancesCard tripId={trip.id} />}
       {ledger.unbudgeted.length + unbudgetedToPay.length > 0 && (
         <SectionHeading>{t`Unbudgeted`}</SectionHeading>
       )}

@@ -1,20 +1,13 @@
 // A default category is stored under its English name, and shown in the app's language until it is
 // renamed.
-import { t } from '@lingui/core/macro';
 import type { UseQueryResult } from '@tanstack/react-query';
 
 import { useCategories } from '@/hooks/use-categories';
+import { fileWords } from '@/libs/file-words';
 import type { Category } from '@/libs/records';
 
 /** The shown names, by stored name. */
-export const defaultCategoryNames = (): Record<string, string> => ({
-  Lodging: t({ message: 'Lodging', context: 'expense category' }),
-  Transport: t({ message: 'Transport', context: 'expense category' }),
-  Food: t({ message: 'Food', context: 'expense category' }),
-  Activities: t({ message: 'Activities', context: 'expense category' }),
-  Shopping: t({ message: 'Shopping', context: 'expense category' }),
-  Other: t({ message: 'Other', context: 'expense category' }),
-});
+export const defaultCategoryNames = (): Record<string, string> => fileWords('categories');
 
 export function categoryLabel({ name, isDefault }: Pick<Category, 'name' | 'isDefault'>): string {
   const shown = isDefault && Object.entries(defaultCategoryNames()).find(([key]) => key === name);

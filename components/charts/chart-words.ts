@@ -7,7 +7,13 @@ import { formatAmount } from '@/libs/money/format-amount';
 import type { Money } from '@/libs/money/money';
 import { numberStyleOf } from '@/libs/money/number-style';
 
-const SCALES = ['', 'k', 'M', 'B', 'T'];
+const SCALES: ((figure: string) => string)[] = [
+  (figure) => figure,
+  (figure) => t({ message: `${figure}k`, comment: 'Thousands, above a narrow bar' }),
+  (figure) => t({ message: `${figure}M`, comment: 'Millions, above a narrow bar' }),
+  (figure) => t({ message: `${figure}B`, comment: 'Thousands of millions, above a narrow bar' }),
+  (figure) => t({ message: `${figure}T`, comment: 'Millions of millions, above a narrow bar' }),
+];
 
 /** A figure that fits above a bar, such as 8.5, 120 or 1.5k. It is rounded once, half up. */
 export function shortFigure({ minor, currency }: Money, locale: string): string {
@@ -21,7 +27,8 @@ export function shortFigure({ minor, currency }: Money, locale: string): string 
   const decimals = minor < unit ? 2 : minor < 10 * divisor ? 1 : 0;
   const rounded = (2n * minor * BigInt(10 ** decimals) + BigInt(divisor)) / (2n * BigInt(divisor));
   const text = String(Number(rounded) / 10 ** decimals);
-  return text.replace('.', numberStyleOf(locale).decimalMark) + SCALES[scale];
+  const figure = text.replace('.', numberStyleOf(locale).decimalMark);
+  return SCALES[scale]?.(figure) ?? figure;
 }
 
 /** What a bar shows besides its total. */

@@ -6,6 +6,7 @@ import { ScrollView } from 'react-native';
 import { CurrencyChips } from '@/components/budget/currency-chips';
 import { budgetBalanceLabel } from '@/components/budget/meter-words';
 import { LargestExpenses, PastAverage } from '@/components/budget/recap';
+import { useShownCategories } from '@/components/categories/category-names';
 import { Button } from '@/components/ui/controls/button';
 import { Card } from '@/components/ui/display/card';
 import { useListPadding } from '@/components/ui/display/list';
@@ -17,11 +18,10 @@ import { useParams } from '@/components/ui/navigation/navigation';
 import { Page } from '@/components/ui/navigation/page';
 import { layout, useCramped } from '@/components/ui/theme';
 import { useDatedTotals, useLedger } from '@/hooks/use-budget';
-import { useCategories } from '@/hooks/use-categories';
 import { useRegion, useToday } from '@/hooks/use-clock';
 import { useTrip } from '@/hooks/use-trips';
 import { tripStatus } from '@/libs/days/days';
-import { spentEntries, type Ledger, type Meter, type Spending } from '@/libs/money/budget';
+import { spentEntries, type Budgeted, type Ledger, type Spending } from '@/libs/money/budget';
 import {
   chartDays,
   dailyAverage,
@@ -35,7 +35,7 @@ import type { Category, Trip } from '@/libs/records';
 import { CategoryChart } from './category-chart';
 import { DayChart } from './day-chart';
 
-type Entry = Spending & { meter?: Meter };
+type Entry = Spending & Partial<Budgeted>;
 type CurrencyProps = { trip: Trip; entry: Entry; categories: Category[] };
 
 function CurrencyCharts({
@@ -47,10 +47,10 @@ function CurrencyCharts({
   const cramped = useCramped();
   const { locale } = useRegion();
   const today = useToday();
-  const { total, meter } = entry;
+  const { total, meter, expected } = entry;
   const { currency } = total;
   const byDay = spendingByDay(trip, currency, totals);
-  const days = chartDays(trip, today, byDay, { budget: meter?.budget ?? null, totals });
+  const days = chartDays(trip, today, byDay, { budget: meter?.budget ?? null, totals, expected });
   const average = tripStatus(trip, today) === 'ongoing' && dailyAverage(days, today);
   const perDay = average && average.minor > 0 && formatAmount(average, locale);
   return (
@@ -130,7 +130,7 @@ function Charts({ trip, ledger, categories, asked }: Props): ReactElement {
 export function ChartsScreen(): ReactElement {
   const { tripId = '', currency } = useParams();
   return (
-    <Loaded from={[useTrip(tripId), useLedger(tripId), useCategories()]}>
+    <Loaded from={[useTrip(tripId), useLedger(tripId), useShownCategories()]}>
       {(trip, ledger, categories) => (
         <Page title={t`Charts`} subtitle={trip.title} parent={links.tripBudget(tripId)}>
           <Charts trip={trip} ledger={ledger} categories={categories} asked={currency} />

@@ -7,18 +7,27 @@ import type { EditorForm } from '@/components/ui/forms/use-editor-form';
 import { useFieldValue } from '@/components/ui/forms/use-field';
 import { layout } from '@/components/ui/theme';
 import type { ExpenseForm } from '@/libs/forms/expense';
+import { meAmong, type Companion } from '@/libs/records/companion';
 
 type Props = {
   form: EditorForm<ExpenseForm>;
   cashCurrencies: string[];
+  companions: Companion[];
   onPick(paidInCash: boolean): void;
 };
 
-/** Shown while the expense is in a currency that has cash. */
-export function CashOrCard({ form, cashCurrencies, onPick }: Props): ReactElement | null {
+/** Shown while the expense is in a currency that has cash, unless a companion paid it. */
+export function CashOrCard({
+  form,
+  cashCurrencies,
+  companions,
+  onPick,
+}: Props): ReactElement | null {
   const paidInCash = useFieldValue(form, 'paidInCash');
   const currency = useFieldValue(form, 'currency');
-  if (!cashCurrencies.includes(currency)) return null;
+  const paidBy = useFieldValue(form, 'paidBy');
+  const isMine = !paidBy || paidBy === meAmong(companions)?.id;
+  if (!isMine || !cashCurrencies.includes(currency)) return null;
   return (
     <View role="radiogroup" aria-label={t`Paid with`} style={layout.wrap}>
       <Chip

@@ -4,6 +4,7 @@ import type { ReactElement } from 'react';
 import { useFormState } from 'react-hook-form';
 
 import { useShownCategories } from '@/components/categories/category-names';
+import { SharingFields } from '@/components/companions/sharing-fields';
 import { Button } from '@/components/ui/controls/button';
 import { LoadedOnce } from '@/components/ui/display/loaded';
 import { FormDeleteButton } from '@/components/ui/forms/form-delete-button';
@@ -14,7 +15,7 @@ import { useParams } from '@/components/ui/navigation/navigation';
 import { useRegion, useToday } from '@/hooks/use-clock';
 import { useExpenseOpening, type ExpenseOpening } from '@/hooks/use-expense-editing';
 import { useTrip } from '@/hooks/use-trips';
-import { expenseForm, formOfExpense, newExpenseForm } from '@/libs/forms/expense';
+import { expenseForm, formOfExpense, newExpenseForm, type ExpenseForm } from '@/libs/forms/expense';
 import type { Category, Trip } from '@/libs/records';
 
 import { AmountField } from './amount-field';
@@ -57,13 +58,13 @@ function ExpenseSheet({ trip, opening, categories, parent }: Props): ReactElemen
   const { locale } = useRegion();
   const today = useToday();
   const { save, repeat, remove } = useExpenseActions(trip);
-  const form = useEditorForm({
+  const form: EditorForm<ExpenseForm> = useEditorForm({
     initial: editing
       ? formOfExpense(editing, locale)
       : newExpenseForm({ ...opening, trip, categories, today }, locale),
     rules: expenseForm(locale),
     parent,
-    save: (fields) => save(fields, editing, categories),
+    save: (fields) => save(fields, editing, categories, form.getValues().attachments),
   });
   const defaults = useExpenseDefaults(form, trip, opening, today);
   const cashCurrencies = Object.keys(opening.startsInCash);
@@ -78,7 +79,12 @@ function ExpenseSheet({ trip, opening, categories, parent }: Props): ReactElemen
         onCurrency={defaults.pickCurrency}
       />
       {cashCurrencies.length > 0 && (
-        <CashOrCard form={form} cashCurrencies={cashCurrencies} onPick={defaults.pickCash} />
+        <CashOrCard
+          form={form}
+          cashCurrencies={cashCurrencies}
+          companions={opening.companions}
+          onPick={defaults.pickCash}
+        />
       )}
       <CategoryAndDescription
         form={form}
@@ -87,8 +93,17 @@ function ExpenseSheet({ trip, opening, categories, parent }: Props): ReactElemen
         plan={defaults.plan}
         isNew={!editing}
       />
+      {opening.companions.length > 0 && (
+        <SharingFields form={form} tripId={trip.id} companions={opening.companions} />
+      )}
       <DateAndPlan form={form} trip={trip} defaults={defaults} hasPlans={hasPlans} />
-      <RarerFields form={form} trip={trip} onLastDay={defaults.pickLastDay} />
+      <RarerFields
+        form={form}
+        trip={trip}
+        expenseId={editing?.id}
+        hasReceipt={opening.hasReceipt}
+        onLastDay={defaults.pickLastDay}
+      />
       {editing && (
         <>
           <RepeatButton form={form} repeat={() => repeat(editing)} />

@@ -5,6 +5,7 @@ import { StyleSheet, View, type StyleProp, type ViewStyle } from 'react-native';
 
 import { CategoryBadge } from '@/components/categories/category-badge';
 import { categoryLabel } from '@/components/categories/category-names';
+import { PaidBy } from '@/components/companions/paid-by';
 import {
   accessibilityActionsOf,
   SwipeRow,
@@ -107,6 +108,7 @@ export function ExpenseRow(props: Props): ReactElement {
             </Text>
           </View>
           {details !== '' && <Text kind="meta">{details}</Text>}
+          {expense.paidBy && <PaidBy tripId={tripId} payerId={expense.paidBy} />}
         </View>
       </TouchableCard>
     </SwipeRow>

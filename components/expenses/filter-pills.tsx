@@ -59,7 +59,7 @@ type Props = {
   filter: ExpenseFilter;
   categories: Category[];
   currencies: string[];
-  hasCash: boolean;
+  hasCash?: boolean;
   onChange(filter: ExpenseFilter): void;
 };
 

@@ -2,6 +2,8 @@ import { plural, t } from '@lingui/core/macro';
 import { useState, type ReactElement } from 'react';
 import { View } from 'react-native';
 
+import { AttachmentsField } from '@/components/attachments/attachments-field';
+import { AttachmentsRow } from '@/components/attachments/attachments-row';
 import { Button } from '@/components/ui/controls/button';
 import { DateField } from '@/components/ui/forms/date-field';
 import { Field } from '@/components/ui/forms/field';
@@ -9,6 +11,7 @@ import type { EditorForm } from '@/components/ui/forms/use-editor-form';
 import { useField, useFieldValue, useFormValue } from '@/components/ui/forms/use-field';
 import { layout, useCramped } from '@/components/ui/theme';
 import { useRegion } from '@/hooks/use-clock';
+import { useHeldFiles } from '@/hooks/use-held-files';
 import { shiftDay, type Day, type TripDates } from '@/libs/days/days';
 import { daysCovered } from '@/libs/expenses/expenses';
 import { readRefund, type ExpenseForm } from '@/libs/forms/expense';
@@ -18,7 +21,11 @@ import { readSum } from '@/libs/money/read-sum';
 
 import { MoneyInput } from './money-input';
 
-type Props = { form: EditorForm<ExpenseForm>; trip: TripDates; onLastDay(day: Day | null): void };
+type Props = {
+  form: EditorForm<ExpenseForm>;
+  trip: TripDates & { id: string };
+  onLastDay(day: Day | null): void;
+};
 
 function LastDayField({ form, trip, onLastDay }: Props): ReactElement {
   const date = useFieldValue(form, 'date');
@@ -79,22 +86,39 @@ function RefundField({ form }: Pick<Props, 'form'>): ReactElement {
   );
 }
 
-/** Most expenses have neither a last day nor a refund, so these wait until they are asked for. */
-export function RarerFields({ form, trip, onLastDay }: Props): ReactElement {
+function NewReceipts({ form }: Pick<Props, 'form'>): ReactElement {
+  return <AttachmentsField form={form} held={useHeldFiles()} />;
+}
+
+type RarerProps = Props & { expenseId?: string; hasReceipt: boolean };
+
+/** Most expenses have no receipt, last day or refund, so these wait until they are asked for. */
+export function RarerFields({
+  form,
+  trip,
+  expenseId,
+  hasReceipt,
+  onLastDay,
+}: RarerProps): ReactElement {
   const inUse = useFormValue(form, ({ lastDay, refund }) => lastDay !== null || refund !== '');
-  const [shown, setShown] = useState(inUse);
+  const [shown, setShown] = useState(inUse || hasReceipt);
   if (inUse && !shown) setShown(true);
   if (!shown) {
     return (
       <Button
         icon="more-horizontal"
-        label={t`Several days or a refund`}
+        label={t`Receipt, several days or a refund`}
         onPress={() => setShown(true)}
       />
     );
   }
   return (
     <>
+      {expenseId ? (
+        <AttachmentsRow inForm tripId={trip.id} expenseId={expenseId} />
+      ) : (
+        <NewReceipts form={form} />
+      )}
       <LastDayField form={form} trip={trip} onLastDay={onLastDay} />
       <RefundField form={form} />
     </>

@@ -12,10 +12,15 @@ import type { Meter } from '@/libs/money/budget';
 import { formatAmount } from '@/libs/money/format-amount';
 import type { TripMoney } from '@/libs/money/local-budget';
 import { moneyOf } from '@/libs/money/money';
-import type { Category, Expense, ExpenseFields } from '@/libs/records';
+import type { Category, Expense, ExpenseFields, NewAttachment } from '@/libs/records';
 
 type ExpenseActions = {
-  save(fields: ExpenseFields, editing: Expense | null, categories: Category[]): Promise<void>;
+  save(
+    fields: ExpenseFields,
+    editing: Expense | null,
+    categories: Category[],
+    receipts: NewAttachment[],
+  ): Promise<void>;
   repeat(expense: Expense): Promise<void>;
   remove(expense: Expense): Promise<void>;
 };
@@ -34,8 +39,8 @@ export function useExpenseActions(trip: TripMoney): ExpenseActions {
   const { locale } = useRegion();
   const today = useToday();
   return {
-    async save(fields, editing, categories) {
-      const id = editing?.id ?? (await writes.add(trip.id, fields)).result;
+    async save(fields, editing, categories, receipts) {
+      const id = editing?.id ?? (await writes.add(trip.id, fields, receipts)).result;
       if (editing) await writes.update(id, fields);
       const left = await whatIsLeft(trip, fields.currency);
       if (left) warnOfLimit(left.meter, fields, editing);

@@ -17,7 +17,7 @@ export function useExpenseFilter(
   linked: ExpenseFilter,
   categories: Category[],
   currencies: string[],
-  hasCash: boolean,
+  hasCash = false,
 ): Filtering {
   const lastSaved = useLastSavedExpense();
   const [{ wanted, savedBefore }, setState] = useState({ wanted: linked, savedBefore: lastSaved });

@@ -3,6 +3,7 @@ import { useState, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { SectionHeading } from '@/components/budget/section-heading';
+import { defaultCategoryNames } from '@/components/categories/category-names';
 import { ExpenseRow } from '@/components/expenses/expense-row';
 import { Button } from '@/components/ui/controls/button';
 import { List, useListPadding } from '@/components/ui/display/list';
@@ -73,7 +74,12 @@ export function SearchResultList({ trip, text }: { trip: Trip; text: string }): 
   const showMore = (kind: Kind): void =>
     setOpened({ text, shown: { ...shown, [kind]: shown[kind] + SHOWN_PER_TAP } });
   // One result more than is shown tells whether there are more.
-  const search = useTripSearch(trip.id, text, Math.max(...Object.values(shown)) + 1);
+  const search = useTripSearch(
+    trip.id,
+    text,
+    Math.max(...Object.values(shown)) + 1,
+    defaultCategoryNames(),
+  );
   return (
     <Loaded from={[search]}>
       {(found) => {

@@ -1,7 +1,7 @@
-import { and, eq, gte, isNull, not, or, sql, type SQL } from 'drizzle-orm';
+import { and, count, eq, gt, gte, isNull, not, or, sql, type SQL } from 'drizzle-orm';
 
 import { placeholder, prepared } from '@/db/helpers';
-import { budgetLine, cashEntry, expense, item } from '@/db/schema';
+import { budgetLine, cashEntry, companion, expense, item } from '@/db/schema';
 import type { Transaction } from '@/db/session';
 import { NET_SUM } from '@/db/totals';
 import type { Day } from '@/libs/days/days';
@@ -10,11 +10,19 @@ import { money } from '@/libs/money/money';
 
 import { isUnpaid, paysExpectedCost, PLAN_LAST_DAY } from './expected';
 
-const [BUDGET, SPENT, EXPECTED, CASH] = [0, 1, 2, 3];
+const [BUDGET, SPENT, EXPECTED, CASH, COMPANIONS] = [0, 1, 2, 3, 4];
 const literal = (value: number): SQL<number> => sql<number>`${sql.raw(String(value))}`;
+const NO_FIGURES = {
+  id: sql<null>`null`,
+  currency: sql<null>`null`,
+  amountMinor: sql<null>`null`,
+  entered: literal(0),
+  sum: sql<bigint>`0`,
+};
 
 // Each saved expense reads this again, so it is one statement: a row for each budget with its
-// spending today, for each currency and category, for each unpaid plan, and one if there is cash.
+// spending today, for each currency and category, for each unpaid plan, and one each if the trip has
+// cash and companions.
 const ledgerRows = prepared((tx) =>
   tx
     .select({
@@ -70,15 +78,19 @@ const ledgerRows = prepared((tx) =>
       tx
         .select({
           kind: literal(CASH),
-          id: sql<null>`null`,
-          currency: cashEntry.gotCurrency,
-          amountMinor: sql<null>`null`,
-          entered: literal(0),
-          sum: sql<bigint>`0`,
+          ...NO_FIGURES,
         })
         .from(cashEntry)
         .where(eq(cashEntry.tripId, placeholder('tripId')))
         .groupBy(cashEntry.tripId),
+    )
+    .unionAll(
+      tx
+        .select({ kind: literal(COMPANIONS), ...NO_FIGURES })
+        .from(companion)
+        .where(eq(companion.tripId, placeholder('tripId')))
+        .groupBy(companion.tripId)
+        .having(gt(count(), 1)),
     )
     .prepare(),
 );
@@ -103,17 +115,17 @@ export async function getLedger(
   const lines = [];
   const totals = [];
   const expected = [];
-  let hasCash = false;
   for (const [kind, id, currency, amountMinor, entered, sum] of rows) {
     const total = money(BigInt(sum), currency);
     if (kind === SPENT) totals.push({ categoryId: id, total, lastEntry: entered });
     else if (kind === EXPECTED) expected.push({ lastDay: id, total: money(amountMinor, currency) });
-    else if (kind === CASH) hasCash = true;
-    else lines.push({ entered, line: { id, tripId, currency, amountMinor }, spentToday: total });
+    else if (kind === BUDGET)
+      lines.push({ entered, line: { id, tripId, currency, amountMinor }, spentToday: total });
   }
+  const has = (wanted: number): boolean => rows.some(([kind]) => kind === wanted);
   return buildLedger(
     lines.sort((a, b) => a.entered - b.entered),
     totals,
-    { expected, hasCash },
+    { expected, hasCash: has(CASH), hasCompanions: has(COMPANIONS) },
   );
 }

@@ -1,13 +1,14 @@
 // What the expense editor reads.
 import { and, count, desc, eq, inArray, max, ne, or, sql } from 'drizzle-orm';
 
+import { listCompanions } from '@/db/companions';
 import { ENTRY_ORDER, placeholder, prepared } from '@/db/helpers';
-import { budgetLine, cashEntry, expense, item, trip } from '@/db/schema';
+import { attachment, budgetLine, companion, cashEntry, expense, item, trip } from '@/db/schema';
 import type { Transaction } from '@/db/session';
 import { COUNTED_EXPENSES, PAID_BY_ME } from '@/db/totals';
 import { HABIT_LENGTH, type CurrencyHistory } from '@/libs/expenses/starting-currency';
 import type { EarlierDescription } from '@/libs/expenses/suggestions';
-import type { Expense, Item } from '@/libs/records';
+import type { Companion, Expense, Item } from '@/libs/records';
 
 export type LinkablePlan = Pick<
   Item,
@@ -24,7 +25,9 @@ export type ExpenseOpening = {
   /** The plan that the expense is linked to, or was started from. */
   plan: LinkablePlan | null;
   hasPlans: boolean;
+  hasReceipt: boolean;
   expenseCount: number;
+  companions: Companion[];
   /** For each currency that can be paid in cash, whether the expense starts as Cash. */
   startsInCash: Record<string, boolean>;
 };
@@ -87,6 +90,9 @@ const surroundings = prepared((tx) =>
     .select({
       plan: LINKABLE,
       hasPlans: sql`exists (select 1 from ${item} where trip_id = ${trip.id})`.mapWith(Boolean),
+      hasCompanions: sql`exists (select 1 from ${companion} where trip_id = ${trip.id})`.mapWith(
+        Boolean,
+      ),
       expenseCount: COUNTED_EXPENSES,
       startsInCash: STARTS_IN_CASH,
     })
@@ -108,17 +114,21 @@ export async function getExpenseOpening(
 ): Promise<ExpenseOpening | null> {
   const editing = id ? await getExpense(tx, id) : null;
   if (id && editing?.tripId !== tripId) return null;
-  const [around] = await surroundings(tx).all({
+  const [row] = await surroundings(tx).all({
     tripId,
     itemId: editing?.itemId ?? itemId ?? null,
   });
-  if (!around) return null;
-  if (!editing) return { ...around, editing, history: await getCurrencyHistory(tx, tripId) };
+  if (!row) return null;
+  const { hasCompanions, ...rest } = row;
+  const around = { ...rest, companions: hasCompanions ? await listCompanions(tx, tripId) : [] };
+  if (!editing)
+    return { ...around, editing, hasReceipt: false, history: await getCurrencyHistory(tx, tripId) };
   // A fee never comes out of the cash. An expense that did can be changed, even with no cash left.
   const isFee = (await tx.$count(cashEntry, eq(cashEntry.feeId, editing.id))) > 0;
   const own = editing.paidInCash ? { [editing.currency]: true } : {};
   const startsInCash = { ...(!isFee && around.startsInCash), ...own };
-  return { ...around, startsInCash, editing, history: { budgets: [], payments: [] } };
+  const hasReceipt = (await tx.$count(attachment, eq(attachment.expenseId, editing.id))) > 0;
+  return { ...around, startsInCash, hasReceipt, editing, history: { budgets: [], payments: [] } };
 }
 
 export async function listLinkablePlans(tx: Transaction, tripId: string): Promise<LinkablePlan[]> {

@@ -1,5 +1,6 @@
 import { eq } from 'drizzle-orm';
 
+import { peopleIn, requireCompanions } from '@/db/companions';
 import { requireRoomFor } from '@/db/entitlement';
 import {
   checked,
@@ -15,7 +16,7 @@ import { category, expense, trip } from '@/db/schema';
 import type { Transaction } from '@/db/session';
 import { COUNTED_EXPENSES } from '@/db/totals';
 import type { Day } from '@/libs/days/days';
-import type { ExpenseFields } from '@/libs/records';
+import type { ExpenseFields, NewExpense } from '@/libs/records';
 import { expenseRecord, expenseRules } from '@/libs/records/expense';
 import { refused, toAppError } from '@/libs/app-error';
 
@@ -54,11 +55,12 @@ const insert = prepared((tx) => tx.insert(expense).values(placeholderRow(expense
 export async function addExpense(
   tx: Transaction,
   tripId: string,
-  input: ExpenseFields,
+  input: NewExpense,
   enteredOn: Day | null = null,
 ): Promise<string> {
   const row = checked(expenseRecord, { ...input, id: newId(), tripId, enteredOn });
   await requireRoomFor(tx, 'expenses', () => countExpenses(tx, tripId));
+  await requireCompanions(tx, tripId, peopleIn(row));
   await insert(tx)
     .run(row)
     .catch((error: unknown) => explainRefusal(tx, tripId, [row], error));
@@ -69,7 +71,7 @@ export async function addExpense(
 export async function addExpenses(
   tx: Transaction,
   tripId: string,
-  inputs: ExpenseFields[],
+  inputs: NewExpense[],
 ): Promise<void> {
   if (inputs.length === 0) return;
   const rows = inputs.map((input) => ({ ...checked(expenseRules, input), id: newId(), tripId }));
@@ -78,6 +80,7 @@ export async function addExpenses(
     'expenses',
     async () => (await countExpenses(tx, tripId)) + rows.length - 1,
   );
+  await requireCompanions(tx, tripId, rows.flatMap(peopleIn));
   await insertAll(tx, expense, rows).catch((error: unknown) =>
     explainRefusal(tx, tripId, rows, error),
   );
@@ -92,6 +95,7 @@ export async function updateExpense(
   const { tripId } = found(
     await tx.select({ tripId: expense.tripId }).from(expense).where(eq(expense.id, id)),
   );
+  await requireCompanions(tx, tripId, peopleIn(fields));
   await tx
     .update(expense)
     .set(fields)

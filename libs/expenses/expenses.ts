@@ -25,13 +25,15 @@ export function movedTo(span: Span, date: Day): Span {
 
 /** The same purchase on another day. A refund and a plan belong to the first one only. */
 export function repeatedOn(expense: ExpenseFields, date: Day): ExpenseFields {
-  const { amountMinor, currency, categoryId, description, paidInCash } = expense;
+  const { amountMinor, currency, categoryId, description, paidInCash, paidBy, shares } = expense;
   return {
     amountMinor,
     currency,
     categoryId,
     description,
     paidInCash,
+    paidBy,
+    shares,
     ...movedTo(expense, date),
     refundedMinor: 0,
     itemId: null,

@@ -1,4 +1,5 @@
-import type { Category } from '@/libs/records';
+import { isJourney, kindOf } from '@/libs/itinerary/kinds';
+import type { Category, Item, PlanKind } from '@/libs/records';
 import { categoryNamed, DEFAULT_CATEGORIES } from '@/libs/records/category';
 import { withoutAccents } from '@/libs/text/text';
 
@@ -6,13 +7,14 @@ import type { EarlierDescription } from './suggestions';
 
 type Icon = Category['icon'];
 
-// The first match wins, so that "Taxi to the hotel" is transport and "Hotel breakfast" is food.
-const PLAN_WORDS: [Icon, RegExp][] = [
-  ['navigation', /\b(train|sleeper|bus|coach|flight|fly|ferry|taxi|transfer|car (hire|rental))\b/],
-  ['coffee', /\b(breakfast|brunch|lunch|dinner|restaurant|cafe|coffee|drinks)\b/],
-  ['home', /\b(hotel|hostel|motel|guest ?house|homestay|airbnb|apartment|ryokan|riad|campsite)\b/],
-  ['camera', /\b(museum|gallery|tour|concert|theatre|trek|hike)\b/],
-];
+const KIND_ICONS: Partial<Record<PlanKind, Icon>> = {
+  stay: 'home',
+  meal: 'coffee',
+  activity: 'camera',
+};
+
+const iconFor = (kind: PlanKind): Icon | undefined =>
+  isJourney(kind) || kind === 'car' ? 'navigation' : KIND_ICONS[kind];
 
 /** A default category is found by its name or, once it has been renamed, by its icon. */
 function defaultCategory(icon: Icon | undefined, categories: Category[]): Category | undefined {
@@ -32,7 +34,7 @@ type Clues = {
   description: string;
   earlier: EarlierDescription[];
   /** Its `categoryId` is that of the last expense linked to it. */
-  plan: { title: string; categoryId: string | null } | null;
+  plan: (Pick<Item, 'title' | 'kind' | 'endDay'> & { categoryId: string | null }) | null;
 };
 
 /** The id of a new expense's category until one is tapped. It is empty if Other has been deleted. */
@@ -47,7 +49,7 @@ export function startingCategory(
       : undefined;
   };
   const title = withoutAccents(plan?.title ?? '');
-  const planIcon = PLAN_WORDS.find(([, words]) => words.test(title))?.[0];
+  const planIcon = plan ? iconFor(kindOf(plan)) : undefined;
   return (
     usedFor(description) ??
     plan?.categoryId ??

@@ -9,16 +9,35 @@ import { editableAmount } from '@/libs/money/format-amount';
 import { money, moneyOf } from '@/libs/money/money';
 import type { AmountReading } from '@/libs/money/read-amount';
 import { readSum } from '@/libs/money/read-sum';
-import type { Category, Expense, ExpenseFields, Item } from '@/libs/records';
+import type {
+  Category,
+  Companion,
+  Expense,
+  ExpenseFields,
+  Item,
+  NewAttachment,
+  Sharing,
+} from '@/libs/records';
 import { expenseShape, lastDayRule, refundProblem } from '@/libs/records/expense';
 import { rule } from '@/libs/records/fields';
 import type { Route } from '@/libs/trips/route';
 
-import { amountProblem, readOptionalAmount, withAmountRead, type AmountForm } from './amount';
+import { amountProblem, readOptionalAmount, withAmountRead } from './amount';
+import {
+  formOfSharing,
+  payerProblem,
+  readSharing,
+  sharesProblem,
+  sharingFormShape,
+  startingSharing,
+  type SharedAmountForm,
+} from './sharing';
 import { expectedCostFormOf, NO_EXPECTED_COST } from './expected-cost';
 
-export type ExpenseForm = AmountForm &
-  Omit<ExpenseFields, 'amountMinor' | 'refundedMinor'> & { refund: string };
+export type ExpenseForm = SharedAmountForm &
+  Omit<ExpenseFields, 'amountMinor' | 'refundedMinor' | keyof Sharing> & {
+    attachments: NewAttachment[];
+  };
 
 export function readRefund(
   { refund, currency }: Pick<ExpenseForm, 'refund' | 'currency'>,
@@ -40,16 +59,24 @@ export const expenseForm = memoByKey((locale): z.ZodMiniType<ExpenseFields, Expe
     .extend(z.omit(z.object(expenseShape), { amountMinor: true, refundedMinor: true }), {
       amount: z.string(),
       refund: z.string(),
+      attachments: z.custom<NewAttachment[]>(),
+      ...sharingFormShape,
     })
     .check(
       lastDayRule,
       rule((form) => typedRefundProblem(form, locale), 'refund'),
+      rule(payerProblem, 'paidBy'),
+      rule((form) => sharesProblem(form, locale), 'shares'),
     );
   return z.pipe(
     withAmountRead(typed, locale),
-    z.transform(({ refund, ...fields }) => {
+    z.transform(({ refund, attachments, ...fields }) => {
       const reading = readRefund({ refund, currency: fields.currency }, locale);
-      return { ...fields, refundedMinor: 'problem' in reading ? 0 : reading.amountMinor };
+      return {
+        ...fields,
+        ...readSharing(fields, locale),
+        refundedMinor: 'problem' in reading ? 0 : reading.amountMinor,
+      };
     }),
   );
 });
@@ -59,7 +86,19 @@ export function formOfExpense(expense: Expense, locale: string): ExpenseForm {
     expense;
   const amount = editableAmount(moneyOf(expense), locale);
   const refund = refundedMinor ? editableAmount(money(refundedMinor, currency), locale) : '';
-  return { amount, refund, currency, categoryId, date, lastDay, description, itemId, paidInCash };
+  return {
+    ...formOfSharing(expense, locale),
+    amount,
+    refund,
+    currency,
+    categoryId,
+    date,
+    lastDay,
+    description,
+    itemId,
+    paidInCash,
+    attachments: [],
+  };
 }
 
 type PlanDays = Pick<Item, 'dayDate' | 'endDay'>;
@@ -74,6 +113,7 @@ type Start = {
   today: Day;
   categories: Category[];
   history: CurrencyHistory;
+  companions?: Companion[];
   /** Its `categoryId` is that of the last expense linked to it, or null if it has none. */
   plan:
     | (PlanDays &
@@ -86,7 +126,7 @@ type Start = {
 
 /** The first expense of a plan starts at the plan's expected cost. */
 export function newExpenseForm(start: Start, locale: string): ExpenseForm {
-  const { trip, today, categories, history, plan, startsInCash } = start;
+  const { trip, today, categories, history, plan, startsInCash, companions = [] } = start;
   // A one-day plan that is still to come is being paid for today.
   const date = plan?.dayDate && plan.dayDate < today ? plan.dayDate : today;
   const days = daysOfPlan(plan) ?? { date, lastDay: null };
@@ -94,6 +134,7 @@ export function newExpenseForm(start: Start, locale: string): ExpenseForm {
   const currency = cost.expectedCurrency || startingCurrency(trip, days.date, history);
   return {
     ...days,
+    ...startingSharing(companions),
     amount: cost.expected,
     refund: '',
     currency,
@@ -101,5 +142,6 @@ export function newExpenseForm(start: Start, locale: string): ExpenseForm {
     categoryId: startingCategory({ description: '', earlier: [], plan }, categories),
     description: '',
     itemId: plan?.id ?? null,
+    attachments: [],
   };
 }

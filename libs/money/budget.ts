@@ -21,7 +21,7 @@ export type Spending = { total: Money; byCategory: CategoryTotal[] };
 type LineToday = { line: BudgetLine; spentToday: Money };
 export type Budgeted = Spending & LineToday & { meter: Meter; expected: ExpectedCost[] };
 /** `expected` has the unpaid costs of every currency. */
-type BesidesSpending = { expected: ExpectedCost[]; hasCash: boolean };
+type BesidesSpending = { expected: ExpectedCost[]; hasCash: boolean; hasCompanions: boolean };
 export type Ledger = BesidesSpending & { budgeted: Budgeted[]; unbudgeted: Spending[] };
 
 export function readMeter(budget: Money, spent: Money): Meter {
@@ -48,7 +48,7 @@ export function percentOf(part: Money, whole: Money): bigint {
 export function buildLedger(
   lines: LineToday[],
   totals: CategoryTotal[],
-  { expected, hasCash }: BesidesSpending = { expected: [], hasCash: false },
+  besides: BesidesSpending = { expected: [], hasCash: false, hasCompanions: false },
 ): Ledger {
   const spendingIn = (currency: string): Spending => {
     const byCategory = totals
@@ -59,8 +59,7 @@ export function buildLedger(
   };
   const spentCurrencies = [...new Set(totals.map(({ total }) => total.currency))];
   return {
-    expected,
-    hasCash,
+    ...besides,
     budgeted: lines.map(({ line, spentToday }) => {
       const spending = spendingIn(line.currency);
       return {
@@ -68,7 +67,7 @@ export function buildLedger(
         line,
         spentToday,
         meter: readMeter(moneyOf(line), spending.total),
-        expected: expected.filter(({ total }) => total.currency === line.currency),
+        expected: besides.expected.filter(({ total }) => total.currency === line.currency),
       };
     }),
     unbudgeted: spentCurrencies
@@ -95,7 +94,7 @@ export function ledBy<T extends Spending>(currency: string | null, entries: T[])
 export function spentEntries(
   { budgeted, unbudgeted }: Ledger,
   first: string | null,
-): (Spending & { meter?: Meter })[] {
+): (Spending & Partial<Budgeted>)[] {
   return ledBy(
     first,
     [...budgeted, ...unbudgeted].filter(({ byCategory }) => byCategory.length > 0),

@@ -3,16 +3,8 @@ import * as z from 'zod/mini';
 import type { Day } from '@/libs/days/days';
 
 import type { Category } from './category';
-import {
-  amountShape,
-  dayRule,
-  idRule,
-  minorUnitsRule,
-  nullByDefault,
-  ofTripShape,
-  rule,
-  textRule,
-} from './fields';
+import { sharingRule, sharingShape } from './companion';
+import { amountShape, dayRule, idRule, nullByDefault, ofTripShape, rule, textRule } from './fields';
 import { problem } from './problems';
 
 export const expenseShape = {
@@ -25,6 +17,7 @@ export const expenseShape = {
   lastDay: z.nullable(dayRule),
   description: textRule('description'),
   itemId: z.nullable(idRule),
+  ...sharingShape,
   /** It came out of this phone's cash on hand. */
   paidInCash: z.optional(z.boolean()),
 };
@@ -44,20 +37,17 @@ export const expenseRules = z.object(expenseShape).check(
     'refundedMinor',
   ),
   lastDayRule,
+  sharingRule,
 );
 export type ExpenseFields = z.infer<typeof expenseRules>;
+/** The fields that have a default may be left out. */
+export type NewExpense = z.input<typeof expenseRules>;
 
 export const expenseRecord = z.safeExtend(expenseRules, {
   ...ofTripShape,
   /** The day on which it was entered, in the phone's zone. Null if that is not known. */
   enteredOn: nullByDefault(dayRule),
   paidInCash: z._default(z.boolean(), false),
-  /** A companion, or null for an expense that is not shared. */
-  paidBy: nullByDefault(idRule),
-  /** Those who share it, in order. They share equally if no amounts are given. */
-  shares: nullByDefault(
-    z.array(z.object({ companionId: idRule, amountMinor: z.nullable(minorUnitsRule) })),
-  ),
 });
 export type Expense = z.infer<typeof expenseRecord>;
 

@@ -39,6 +39,9 @@ function someExpense(world, dice, trip) {
     date,
     lastDay: dice.pick([null, null, later(date, 2)]),
     description: label(world, 'Expense'),
+    paidInCash: dice.below(2) === 0,
+    paidBy: null,
+    shares: null,
   };
   const category = dice.pick(world.records.categories).name;
   const item = dice.pick([null, ...trip.items])?.title ?? null;

@@ -91,7 +91,8 @@ describe('a new expense', () => {
     ],
   };
   const start = (today, changes) =>
-    newExpenseForm({ startsInCash: {},
+    newExpenseForm({
+      startsInCash: {},
       trip,
       today,
       categories,
@@ -113,6 +114,8 @@ describe('a new expense', () => {
     ['', { title: 'Hotel Gracery', categoryId: 'Food' }, 'Food'],
     ['Café', { title: 'Hotel Gracery', categoryId: 'Food' }, 'Shopping'],
     ['', { title: 'Meet Ana' }, 'Other'],
+    ['', { title: 'Meet Ana', kind: 'meal' }, 'Food'],
+    ['', { title: 'Zug nach Wien' }, 'Transport'],
   ])('described as “%s”, for the plan %j, is filed under %s', (description, plan, expected) => {
     const earlier = [{ description: 'Café', categoryId: 'Shopping' }];
     expect(startingCategory({ description, earlier, plan }, categories)).toBe(expected);
