@@ -1,1 +1,5 @@
-export { RestoreScreen as default } from '@/components/backup/restore-screen';
+import { deferred } from '@/components/ui/display/deferred';
+
+export default deferred(
+  async () => (await import('@/components/backup/restore-screen')).RestoreScreen,
+);

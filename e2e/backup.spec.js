@@ -105,7 +105,7 @@ test('adding asks about a trip that is already here, and goes on after buying', 
     'Restore from a backup',
     backupOf([{}, { title: 'Porto' }, { title: 'Faro' }]),
   );
-  await expect(app.role('radio', 'Keep mine')).toBeChecked();
+  await expect(app.role('radio', 'Merge')).toBeChecked();
   await app.role('radio', 'Keep both').click();
   await app.role('checkbox', /^Faro/).click();
   await app.tap('Add 2 trips');

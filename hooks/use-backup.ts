@@ -3,6 +3,7 @@ import { atom, useAtom } from 'jotai';
 
 import { countContents, listTripsHere, type EarlierCopy, type TripHere } from '@/db';
 import type { Contents } from '@/libs/backup/format';
+import type { MergeSummary } from '@/libs/merge/summary';
 import type { OnProgress } from '@/libs/steps';
 import {
   addFromBackup,
@@ -19,6 +20,7 @@ import {
   type TripFileOptions,
 } from '@/services/backup';
 import { eraseAllData } from '@/services/storage/erase';
+import type { Undoable } from '@/services/storage/writes';
 
 import { useOpenApp } from './app-context';
 import { useLongWork } from './use-long-work';
@@ -58,12 +60,12 @@ type Restoring = {
   open(check: BackupCheck): Promise<OpenBackup | null>;
   openFile(): Promise<OpenBackup | null>;
   openEarlierCopy(id: string): Promise<OpenBackup | null>;
-  /** Replaces everything, unless some trips are chosen to be added. */
-  apply(backup: CheckedBackup, chosen?: ChosenTrips): Promise<true | null>;
+  replaceEverything(backup: CheckedBackup): Promise<true | null>;
+  take(backup: CheckedBackup, chosen: ChosenTrips): Promise<Undoable<MergeSummary[]> | null>;
 };
 
 export function useRestoring(
-  labels: Record<'checking' | 'adding' | 'restoring', string>,
+  labels: Record<'checking' | 'adding' | 'merging' | 'restoring', string>,
 ): Restoring {
   const { storage } = useOpenApp();
   const longWork = useLongWork();
@@ -85,13 +87,15 @@ export function useRestoring(
     open,
     openFile: () => open(pickBackup),
     openEarlierCopy: (id) => open((onProgress) => openEarlierCopy(storage, id, onProgress)),
-    apply: (backup, chosen) =>
-      longWork(chosen ? labels.adding : labels.restoring, async (onProgress) => {
-        await (chosen
-          ? addFromBackup(storage, backup, chosen, onProgress)
-          : restoreBackup(storage, backup, onProgress));
+    replaceEverything: (backup) =>
+      longWork(labels.restoring, async (onProgress) => {
+        await restoreBackup(storage, backup, onProgress);
         return true as const;
       }),
+    take: (backup, chosen) =>
+      longWork(chosen.merging.length > 0 ? labels.merging : labels.adding, (onProgress) =>
+        addFromBackup(storage, backup, chosen, onProgress),
+      ),
   };
 }
 

@@ -62,5 +62,17 @@ function longWork(show: (progress: Progress | null) => void): LongWork {
   };
 }
 
+/** For work that shows no progress: lets the screen paint, and rejects once it is told to stop. */
+export function pacedUntil(isStopped: () => boolean): OnProgress {
+  let paintedAt = Date.now();
+  return async () => {
+    if (Math.abs(Date.now() - paintedAt) >= PAINT_EVERY_MS) {
+      await new Promise((resolve) => setTimeout(resolve));
+      paintedAt = Date.now();
+    }
+    if (isStopped()) throw new Error('Cancelled');
+  };
+}
+
 /** Runs work behind the progress cover, timed from its first progress. Cancelled work gives null. */
 export const useLongWork = (): LongWork => longWork(useSetAtom(shownProgress));

@@ -9,6 +9,7 @@ import {
   pickBackup,
   restoreBackup,
   saveBackup,
+  saveTripFile,
 } from '@/services/backup';
 
 import { device, onDevice } from './fakes/device';
@@ -31,18 +32,24 @@ export function pickFile(path, report = quiet) {
 
 async function withPicked(path, work) {
   const backup = await pickFile(path);
-  await work(backup).finally(backup.discard);
+  return work(backup).finally(backup.discard);
 }
 
 export function restoreFile(storage, path, report = quiet) {
   return withPicked(path, (backup) => restoreBackup(storage, backup, report));
 }
 
-/** Adds every trip of a backup, unless `adding` names some. */
-export function addFrom(storage, backup, { adding, replacing = [] } = {}) {
-  adding ??= backup.snapshot.trips.map(({ id }) => id);
-  return addFromBackup(storage, backup, { adding, replacing }, quiet);
+/** Adds every trip of a backup that is not to be merged, unless `adding` names some. */
+export function addFrom(storage, backup, { onProgress = quiet, ...chosen } = {}) {
+  const { replacing = [], merging = [], answers = {} } = chosen;
+  const adding =
+    chosen.adding ??
+    backup.snapshot.trips.map(({ id }) => id).filter((id) => !merging.includes(id));
+  return addFromBackup(storage, backup, { adding, replacing, merging, answers }, onProgress);
 }
+
+export const sendToFile = (storage, tripId, { expenses = true, attachmentIds = [] } = {}) =>
+  savedBy(() => saveTripFile(storage, tripId, { expenses, attachmentIds }, quiet));
 
 export function addFile(storage, path, chosen) {
   return withPicked(path, (backup) => addFrom(storage, backup, chosen));

@@ -2,8 +2,7 @@ import { act, fireEvent, waitFor } from 'expo-router/testing-library';
 import { mkdtempSync, readdirSync, rmSync } from 'node:fs';
 
 import { createTrip, getSnapshot, restoreSnapshot } from '@/db';
-import { saveTripFile } from '@/services/backup';
-import { quiet, savedBy } from '@/testing/backup';
+import { sendToFile } from '@/testing/backup';
 import { resetSystem, system } from '@/testing/fakes/expo-notifications';
 import { addSample } from '@/testing/sample';
 import { answer, launch, launchWith, screen, shows, tap } from '@/testing/screens';
@@ -32,7 +31,7 @@ test('a restore asks to send notifications if a trip has reminders on', async ()
 test('a companion’s trip can only be added, and a full disk can be tried again', async () => {
   const storage = await openTestStorage();
   const { lisbon } = await addSample(storage);
-  const file = await savedBy(() => saveTripFile(storage, lisbon, { withExpenses: false }, quiet));
+  const file = await sendToFile(storage, lisbon, { expenses: false });
   await withOwnTrip('/settings');
   device.pickedFile = file;
   await tap('Restore from a backup');

@@ -2,7 +2,7 @@ import { router } from 'expo-router';
 
 import { showAlert } from '@/components/ui/feedback/confirm';
 import { haptic } from '@/components/ui/feedback/haptics';
-import { dismissToasts, showToast } from '@/components/ui/feedback/toast';
+import { dismissToasts, showToast, showUndoToast } from '@/components/ui/feedback/toast';
 import type { Saved } from '@/hooks/use-backup';
 
 import { describeLostFiles } from './contents-words';
@@ -16,9 +16,14 @@ export async function announceSaved(saved: Saved, title: string, advice?: string
 }
 
 /** Goes back to the Trips list, and takes away any Undo that belonged to the data before. */
-export function announceNewData(title: string, description?: string): void {
+export function announceNewData(
+  title: string,
+  description?: string,
+  undo?: () => Promise<unknown>,
+): void {
   if (router.canDismiss()) router.dismissAll();
   dismissToasts();
   haptic('save');
-  showToast('success', title, description);
+  if (undo) showUndoToast(title, undo, description);
+  else showToast('success', title, description);
 }

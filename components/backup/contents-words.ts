@@ -3,7 +3,7 @@ import { plural, t } from '@lingui/core/macro';
 import type { LostFile } from '@/hooks/use-backup';
 import type { Contents, TripCounts } from '@/libs/backup/format';
 
-const MAX_TITLES = 3;
+export const MAX_TITLES = 3;
 
 /** A line of its own, under a heading. */
 export function describeContents({ trips, items, expenses, covers }: Contents): string {
@@ -18,8 +18,8 @@ export function describeCounts({ items, expenses }: TripCounts): string {
 }
 
 /** The first few titles, and how many more there are. */
-export function listTitles(titles: string[]): string {
-  const more = titles.length - MAX_TITLES;
+export function listTitles(titles: string[], total = titles.length): string {
+  const more = total - MAX_TITLES;
   const first = titles.slice(0, more > 1 ? MAX_TITLES : -1).join(', ');
   if (more > 1) return t`${first} and ${plural(more, { one: '# more', other: '# more' })}`;
   const last = titles.at(-1) ?? '';

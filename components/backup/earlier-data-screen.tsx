@@ -80,7 +80,7 @@ function CopyCard({ copy }: { copy: EarlierCopy }): ReactElement {
 
 export function EarlierDataScreen(): ReactElement {
   const padding = useListPadding();
-  const about = t`Whatever a restore replaces is kept here, on this phone, until you delete it.`;
+  const about = t`Whatever a restore or a merge replaces is kept here, on this phone, until you delete it.`;
   return (
     <Page title={t`Earlier data`} parent="/settings">
       <Loaded from={[useEarlierCopies()]}>

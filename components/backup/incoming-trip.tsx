@@ -1,5 +1,5 @@
 import { plural, t } from '@lingui/core/macro';
-import type { ReactElement } from 'react';
+import type { ReactElement, ReactNode } from 'react';
 import { View } from 'react-native';
 
 import { Card } from '@/components/ui/display/card';
@@ -16,7 +16,7 @@ import { describeCounts } from './contents-words';
 import { Segments } from './segments';
 
 /** For a trip that is already here, leaving it keeps mine, and adding it keeps both. */
-export type TripChoice = 'leave' | 'replace' | 'add';
+export type TripChoice = 'leave' | 'merge' | 'replace' | 'add';
 
 export type Incoming = { trip: StoredTrip; counts: TripCounts; mine?: TripHere };
 
@@ -41,9 +41,13 @@ export function IncomingTrip(incoming: Incoming): ReactElement {
 }
 
 type Props = Incoming & {
-  fromPhone?: boolean;
+  /** The file holds other trips too, so this one can be skipped. */
+  skippable: boolean;
+  fromCompanion: boolean;
   choice: TripChoice;
   onChoose(choice: TripChoice): void;
+  /** What merging it will do. */
+  children: ReactNode;
 };
 
 function describeMine({ title, items, expenses }: TripHere, incomingTitle: string): string {
@@ -52,7 +56,28 @@ function describeMine({ title, items, expenses }: TripHere, incomingTitle: strin
     : t`Already here as “${title}”, with ${plural(items, { one: '# plan', other: '# plans' })}, ${plural(expenses, { one: '# expense', other: '# expenses' })}`;
 }
 
-export function TripToAdd({ fromPhone, choice, onChoose, ...incoming }: Props): ReactElement {
+function describeReplacing({ counts, mine }: Incoming, fromCompanion: boolean): string {
+  const lost = counts.expenses === 0 ? (mine?.expenses ?? 0) : 0;
+  const sentences = [
+    t`Yours is kept under Earlier data.`,
+    lost > 0 &&
+      plural(lost, {
+        one: 'This copy has no expenses, so your # expense leaves the trip.',
+        other: 'This copy has no expenses, so your # expenses leave the trip.',
+      }),
+    fromCompanion && t`Your reminders and cash entries stay.`,
+  ];
+  return sentences.filter(Boolean).join(' ');
+}
+
+export function TripToAdd({
+  skippable,
+  fromCompanion,
+  choice,
+  onChoose,
+  children,
+  ...incoming
+}: Props): ReactElement {
   const { trip, mine } = incoming;
   if (!mine) {
     const adding = choice === 'add';
@@ -67,9 +92,10 @@ export function TripToAdd({ fromPhone, choice, onChoose, ...incoming }: Props): 
     );
   }
   const choices = [
-    ['leave', t`Keep mine`],
-    ['replace', fromPhone ? t`Take the earlier one` : t`Take the file’s`],
+    ['merge', t`Merge`],
+    ['replace', t`Replace`],
     ['add', t`Keep both`],
+    ...(skippable ? [['leave', t`Skip`] as const] : []),
   ] as const;
   return (
     <Card style={layout.stack}>
@@ -78,7 +104,13 @@ export function TripToAdd({ fromPhone, choice, onChoose, ...incoming }: Props): 
         <Text kind="tag">{describeMine(mine, trip.title)}</Text>
       </View>
       <Segments label={trip.title} options={choices} value={choice} onChange={onChoose} />
-      {choice === 'replace' && <Text kind="meta">{t`Yours is kept under Earlier data.`}</Text>}
+      {choice === 'merge' && children}
+      {choice === 'replace' && (
+        <Text kind="meta">{describeReplacing(incoming, fromCompanion)}</Text>
+      )}
+      {choice === 'add' && (
+        <Text kind="meta">{t`It is added as a second trip, with a number.`}</Text>
+      )}
     </Card>
   );
 }

@@ -10,27 +10,21 @@ import { Notice } from '@/components/ui/display/notice';
 import { Heading, Text } from '@/components/ui/display/text';
 import { Page } from '@/components/ui/navigation/page';
 import { layout, RADIUS, SPACE } from '@/components/ui/theme';
-import { useAwaitingChoice, type OpenBackup } from '@/hooks/use-backup';
-import { countByTrip } from '@/libs/backup/format';
+import { useAwaitingChoice, type ChosenTrips, type OpenBackup } from '@/hooks/use-backup';
+import { toAppError } from '@/libs/app-error';
 
 import { ChoiceCard } from './choice-card';
+import { ConflictCard } from './conflict-card';
 import { describeLostFiles } from './contents-words';
-import { IncomingTrip, TripToAdd, type Incoming, type TripChoice } from './incoming-trip';
+import { IncomingTrip, TripToAdd } from './incoming-trip';
+import { MergeChanges } from './merge-changes';
+import { explainBackupFailure } from './refusal-words';
 import { useAction } from './use-action';
 import { useMomentLabel } from './use-moment-label';
 import { useApplyBackup, useRestore } from './use-restore';
+import { useTripChoices, type Row } from './use-trip-choices';
 
 type Way = 'add' | 'replace';
-
-function incomingTrips({ backup: { snapshot }, here }: OpenBackup): Incoming[] {
-  const counts = countByTrip(snapshot);
-  const mine = new Map(here.map((trip) => [trip.id, trip]));
-  return snapshot.trips.map((trip) => ({
-    trip,
-    counts: counts.get(trip.id) ?? { items: 0, expenses: 0 },
-    mine: mine.get(trip.id),
-  }));
-}
 
 type HeaderProps = OpenBackup & { way: Way; onChoose(way: Way): void };
 
@@ -74,58 +68,105 @@ function Header({ backup, here, way, onChoose }: HeaderProps): ReactElement {
   );
 }
 
+function actionLabel({ adding, replacing, merging }: ChosenTrips, unanswered: number): string {
+  if (unanswered > 0) return plural(unanswered, { one: '# choice left', other: '# choices left' });
+  const count = adding.length + merging.length;
+  if (count === 0) return t`No trip chosen`;
+  if (count === merging.length)
+    return plural(count, { one: 'Merge # trip', other: 'Merge # trips' });
+  if (count === replacing.length)
+    return plural(count, { one: 'Replace # trip', other: 'Replace # trips' });
+  return merging.length + replacing.length === 0
+    ? plural(count, { one: 'Add # trip', other: 'Add # trips' })
+    : plural(count, { one: 'Continue with # trip', other: 'Continue with # trips' });
+}
+
+const keyOf = (row: Row): string => ('conflict' in row ? row.conflict.id : row.incoming.trip.id);
+const typeOf = (row: Row): string =>
+  'conflict' in row ? 'conflict' : row.incoming.mine ? 'here' : 'new';
+
 function Choices({ open }: { open: OpenBackup }): ReactElement {
-  const applyBackup = useApplyBackup();
+  const { replaceEverything, takeTrips } = useApplyBackup();
   const run = useAction();
   const [way, setWay] = useState<Way>('add');
-  const [choices, setChoices] = useState<Record<string, TripChoice>>({});
+  const { rows, chosen, unanswered, comparing, error, choose, answer, compareAgain } =
+    useTripChoices(open, way === 'add');
+  const { partial, fromPhone, snapshot } = open.backup;
+  const nothingChosen = chosen.adding.length + chosen.merging.length === 0;
 
-  const trips = incomingTrips(open);
-  const choiceFor = ({ trip, mine }: Incoming): TripChoice =>
-    choices[trip.id] ?? (mine ? 'leave' : 'add');
-  const idsWith = (...wanted: TripChoice[]): string[] =>
-    trips.filter((each) => wanted.includes(choiceFor(each))).map(({ trip }) => trip.id);
-  const chosen = { adding: idsWith('add', 'replace'), replacing: idsWith('replace') };
-  const count = chosen.adding.length;
-  const addLabel = plural(count, { 0: 'No trip chosen', one: 'Add # trip', other: 'Add # trips' });
+  const take = (): void =>
+    run(chosen.merging.length > 0 ? t`Could not merge` : t`Could not add`, () =>
+      takeTrips(open, chosen).catch((failure: unknown) => {
+        // The trip has changed since it was compared, so there is something new to ask.
+        if (toAppError(failure).fault === 'conflict') compareAgain();
+        throw failure;
+      }),
+    );
+
+  function renderRow(row: Row): ReactElement {
+    if ('conflict' in row) {
+      const { id } = row.conflict;
+      return (
+        <ConflictCard
+          {...row}
+          answer={chosen.answers[id]}
+          onAnswer={(given) => answer({ [id]: given })}
+        />
+      );
+    }
+    const { incoming, choice, preview } = row;
+    if (way === 'replace') return <IncomingTrip {...incoming} />;
+    return (
+      <TripToAdd
+        {...incoming}
+        skippable={snapshot.trips.length > 1}
+        fromCompanion={partial && !fromPhone}
+        choice={choice}
+        onChoose={(next) => choose(incoming.trip.id, next)}
+      >
+        {error ? (
+          <Notice alarming title={t`Could not compare`} detail={explainBackupFailure(error)}>
+            <Button label={t`Retry`} onPress={compareAgain} />
+          </Notice>
+        ) : (
+          <MergeChanges
+            preview={preview}
+            onAnswerAll={(side) =>
+              answer(Object.fromEntries(preview?.conflicts.map(({ id }) => [id, side]) ?? []))
+            }
+          />
+        )}
+      </TripToAdd>
+    );
+  }
 
   return (
     <>
       <List
-        data={trips}
-        keyExtractor={({ trip }) => trip.id}
-        getItemType={({ mine }) => (mine ? 'here' : 'new')}
+        data={rows}
+        keyExtractor={keyOf}
+        getItemType={typeOf}
         contentContainerStyle={styles.list}
         ListHeaderComponent={<Header {...open} way={way} onChoose={setWay} />}
-        renderItem={({ item }) => (
-          <View style={styles.row}>
-            {way === 'add' ? (
-              <TripToAdd
-                {...item}
-                fromPhone={open.backup.fromPhone}
-                choice={choiceFor(item)}
-                onChoose={(choice) =>
-                  setChoices((others) => ({ ...others, [item.trip.id]: choice }))
-                }
-              />
-            ) : (
-              <IncomingTrip {...item} />
-            )}
-          </View>
-        )}
+        renderItem={({ item }) => <View style={styles.row}>{renderRow(item)}</View>}
       />
       <AddBar>
-        <Button
-          look="filled"
-          label={way === 'add' ? addLabel : t`Replace everything`}
-          disabled={way === 'add' && count === 0}
-          style={styles.button}
-          onPress={() =>
-            way === 'add'
-              ? run(t`Could not add`, () => applyBackup(open, chosen))
-              : run(t`Could not restore`, () => applyBackup(open))
-          }
-        />
+        {way === 'add' ? (
+          <Button
+            look="filled"
+            label={actionLabel(chosen, unanswered)}
+            disabled={nothingChosen || comparing || unanswered > 0}
+            style={styles.button}
+            onPress={take}
+          />
+        ) : (
+          <Button
+            look="filled"
+            label={t`Replace everything`}
+            style={styles.button}
+            onPress={() => run(t`Could not restore`, () => replaceEverything(open))}
+          />
+        )}
       </AddBar>
     </>
   );
@@ -154,7 +195,11 @@ export function RestoreScreen(): ReactElement {
 
   const backup = open?.backup;
   const date = backup && momentOf(backup.savedAt);
-  const title = backup?.fromPhone ? t`Bring back` : backup?.partial ? t`Add a trip` : t`Restore`;
+  const title = backup?.fromPhone
+    ? t`Bring back`
+    : backup?.partial
+      ? t`Companion’s file`
+      : t`Restore`;
   return (
     <Page title={title} subtitle={date && t`From ${date}`} parent="/settings">
       {open ? <Choices open={open} /> : <NoBackup />}

@@ -1,8 +1,9 @@
-import { plural, t } from '@lingui/core/macro';
-import { router } from 'expo-router';
+import { t } from '@lingui/core/macro';
+import { router, type Href } from 'expo-router';
 
 import { useAskAboutReminders } from '@/components/reminders/use-reminders';
 import { ask } from '@/components/ui/feedback/dialog';
+import { links } from '@/components/ui/navigation/links';
 import {
   useAwaitingChoice,
   useRestoring,
@@ -10,6 +11,7 @@ import {
   type CheckedBackup,
   type ChosenTrips,
   type OpenBackup,
+  type TripHere,
 } from '@/hooks/use-backup';
 import { useInstantLabel } from '@/hooks/use-clock';
 import { useOpenPaywall } from '@/hooks/use-premium';
@@ -18,36 +20,68 @@ import { toAppError } from '@/libs/app-error';
 
 import { announceNewData } from './announce';
 import { describeContents, describeLostFiles } from './contents-words';
+import { describeOutcome } from './merge-words';
 import { useAction } from './use-action';
 
 const useLabelledRestoring = (): ReturnType<typeof useRestoring> =>
-  useRestoring({ checking: t`Checking the backup`, adding: t`Adding`, restoring: t`Restoring` });
+  useRestoring({
+    checking: t`Checking the file`,
+    adding: t`Adding`,
+    merging: t`Merging`,
+    restoring: t`Restoring`,
+  });
 
-function doneTitle({ fromPhone }: CheckedBackup, chosen?: ChosenTrips): string {
-  if (!chosen) return fromPhone ? t`Earlier data brought back` : t`Backup restored`;
-  const count = chosen.adding.length;
-  return plural(count, { one: '# trip added', other: '# trips added' });
+/** A merged trip is opened, and a new one with companions asks which of them the traveller is. */
+function screenAfter(
+  { snapshot }: CheckedBackup,
+  { adding, merging }: ChosenTrips,
+  here: TripHere[],
+): Href | null {
+  const [tripId, other] = [...merging, ...adding];
+  if (!tripId || other) return null;
+  if (merging.length > 0) return links.trip(tripId);
+  const companions = snapshot.companions.filter((each) => each.tripId === tripId);
+  const isNew = !here.some(({ id }) => id === tripId);
+  return isNew && companions.length > 0 && !companions.some(({ isMe }) => isMe)
+    ? links.companions(tripId)
+    : null;
 }
 
-/** Restores or adds, by way of the paywall if a free limit is in the way, and says what was done. */
-export function useApplyBackup(): (open: OpenBackup, chosen?: ChosenTrips) => Promise<void> {
-  const { apply } = useLabelledRestoring();
+type ApplyBackup = {
+  replaceEverything(open: OpenBackup): Promise<void>;
+  /** Goes by way of the paywall if a free limit is in the way. */
+  takeTrips(open: OpenBackup, chosen: ChosenTrips): Promise<void>;
+};
+
+/** Each call ends by saying what was done. */
+export function useApplyBackup(): ApplyBackup {
+  const { replaceEverything, take } = useLabelledRestoring();
   const openPaywall = useOpenPaywall();
   const askAboutReminders = useAskAboutReminders();
 
-  return async ({ backup, here }, chosen) => {
-    const done = await apply(backup, chosen).catch(async (error: unknown) => {
-      const { perk } = toAppError(error);
-      if (!perk) throw error;
-      return (await openPaywall(perk)) && apply(backup, chosen);
-    });
-    if (!done) return;
-    const replacedAny = (chosen?.replacing ?? here).length > 0;
-    announceNewData(
-      doneTitle(backup, chosen),
-      replacedAny ? t`What it replaced is in Settings, under Earlier data.` : undefined,
-    );
-    void askAboutReminders();
+  return {
+    async replaceEverything({ backup, here }) {
+      if (!(await replaceEverything(backup))) return;
+      announceNewData(
+        backup.fromPhone ? t`Earlier data brought back` : t`Backup restored`,
+        here.length > 0 ? t`What it replaced is in Settings, under Earlier data.` : undefined,
+      );
+      void askAboutReminders();
+    },
+
+    async takeTrips({ backup, here }, chosen) {
+      const done = await take(backup, chosen).catch(async (error: unknown) => {
+        const { perk } = toAppError(error);
+        if (!perk) throw error;
+        return (await openPaywall(perk)) && take(backup, chosen);
+      });
+      if (!done) return;
+      const { title, description, undoable } = describeOutcome(backup, chosen, done.result);
+      announceNewData(title, description, undoable ? done.undo : undefined);
+      const next = screenAfter(backup, chosen, here);
+      if (next) router.navigate(next);
+      if (chosen.adding.length > 0) void askAboutReminders();
+    },
   };
 }
 
@@ -69,6 +103,7 @@ function confirmRestore(backup: CheckedBackup, date: string): Promise<'yes' | nu
 
 type Restore = {
   fromFile(): void;
+  fromCompanion(): void;
   fromEarlierCopy(id: string): void;
   from(check: BackupCheck): void;
 };
@@ -77,7 +112,7 @@ type Restore = {
 export function useRestore(): Restore {
   const restoring = useLabelledRestoring();
   const [, setAwaitingChoice] = useAwaitingChoice();
-  const applyBackup = useApplyBackup();
+  const { replaceEverything, takeTrips } = useApplyBackup();
   const dateOf = useInstantLabel();
   const run = useAction();
 
@@ -85,7 +120,9 @@ export function useRestore(): Restore {
     const { backup } = open;
     if (!(await confirmRestore(backup, dateOf(backup.savedAt)))) return;
     const adding = backup.snapshot.trips.map(({ id }) => id);
-    await applyBackup(open, backup.partial ? { adding, replacing: [] } : undefined);
+    await (backup.partial
+      ? takeTrips(open, { adding, replacing: [], merging: [], answers: {} })
+      : replaceEverything(open));
   }
 
   async function offer(open: OpenBackup | null): Promise<void> {
@@ -97,6 +134,7 @@ export function useRestore(): Restore {
 
   return {
     fromFile: () => run(t`Could not restore`, () => restoring.openFile().then(offer)),
+    fromCompanion: () => run(t`Could not open the file`, () => restoring.openFile().then(offer)),
     fromEarlierCopy: (id) =>
       run(t`Could not bring it back`, () => restoring.openEarlierCopy(id).then(offer)),
     from: (check) => run(t`Could not rescue it`, () => restoring.open(check).then(offer)),

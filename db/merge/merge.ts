@@ -21,6 +21,7 @@ import {
   type TripCopy,
 } from '@/libs/merge/merge-trip';
 import type { MergedRecord } from '@/libs/merge/rules';
+import { summarise, type MergeSummary } from '@/libs/merge/summary';
 import type { Category } from '@/libs/records';
 import { finishWithProgress, stage, type OnProgress } from '@/libs/steps';
 
@@ -37,15 +38,19 @@ export type MergePreview = Merge & {
   newCategories: Category[];
   /** The file's stored files that the merge needs. */
   files: string[];
+  summary: MergeSummary;
 };
 
+function isShared({ trips, stamps }: Snapshot): boolean {
+  const { id } = found(trips);
+  return stamps.some(({ list, key }) => list === 'trips' && key === id);
+}
+
 function copyOf(snapshot: Snapshot, unstampedReplica: string): TripCopy {
-  const { id } = found(snapshot.trips);
-  const isShared = snapshot.stamps.some(({ list, key }) => list === 'trips' && key === id);
   const lists = MERGED_TABLES.map(({ list, stored }) => [list, recordsOf(snapshot, stored.list)]);
   return {
     lists: Object.fromEntries(lists),
-    stamps: isShared ? snapshot.stamps : [],
+    stamps: isShared(snapshot) ? snapshot.stamps : [],
     unstampedReplica,
   };
 }
@@ -92,16 +97,20 @@ export async function previewMerge(
       newFileFields(table, change).map((field) => String(change.after?.[field])),
     ),
   );
-  return { ...merge, here, newCategories, files };
+  return { ...merge, here, newCategories, files, summary: summarise(MERGED_TABLES, merge.changes) };
 }
 
-type Choices = {
+export type MergeChoices = {
   answers: Answers;
   /** For each of the preview's `files`, the name under which it has been stored on the phone. */
   storedNames: Map<string, string>;
 };
 
-function rowFor(table: MergedTable, change: RecordChange, { storedNames }: Choices): MergedRecord {
+function rowFor(
+  table: MergedTable,
+  change: RecordChange,
+  { storedNames }: MergeChoices,
+): MergedRecord {
   const { before, after } = change;
   // A record that is known by another field has an id of its own on each phone.
   const row = { ...after, id: before?.id ?? (table.key === 'id' ? String(after?.id) : newId()) };
@@ -116,7 +125,7 @@ function rowFor(table: MergedTable, change: RecordChange, { storedNames }: Choic
 async function applyChanges(
   tx: Transaction,
   merge: MergePreview,
-  choices: Choices,
+  choices: MergeChoices,
   onProgress: OnProgress,
 ): Promise<void> {
   const used = new Set(merge.changes.map(({ after }) => after?.categoryId));
@@ -157,10 +166,20 @@ async function applyChanges(
 export async function applyMerge(
   tx: Transaction,
   incoming: IncomingTrip,
-  choices: Choices,
+  choices: MergeChoices,
   onProgress = ignoreProgress,
-): Promise<void> {
+): Promise<MergeSummary> {
   const { id: tripId } = found(incoming.snapshot.trips);
+  if (!isShared(incoming.snapshot)) {
+    // A whole backup holds many trips that have not changed, and these need no stamps.
+    const { changes, conflicts, summary } = await previewMerge(
+      tx,
+      incoming,
+      {},
+      stage(onProgress, 0, 0),
+    );
+    if (changes.length + conflicts.length === 0) return summary;
+  }
   await startSharing(tx, tripId, stage(onProgress, 0, 0.1));
   const merge = await previewMerge(tx, incoming, choices.answers, stage(onProgress, 0.1, 0.4));
   if (merge.conflicts.some(({ id }) => !choices.answers[id])) throw new AppError('conflict');
@@ -174,4 +193,5 @@ export async function applyMerge(
   if (expenses > expensesBefore) await requireRoomFor(tx, 'expenses', async () => expenses - 1);
   await saveStamps(tx, tripId, merge.stamps, stage(onProgress, 0.8, 1));
   await onProgress(1);
+  return merge.summary;
 }

@@ -1,10 +1,11 @@
 // What goes into a companion's file.
-import { eq } from 'drizzle-orm';
+import { eq, sql } from 'drizzle-orm';
 
+import { countExpenses } from '@/db/expenses';
 import { requireTrip } from '@/db/helpers';
 import { newId } from '@/db/ids';
 import type { ListName, Snapshot } from '@/db/registry';
-import { tripSharing } from '@/db/schema';
+import { attachment, companion, expense, item, trip, tripSharing } from '@/db/schema';
 import type { Transaction } from '@/db/session';
 import { mapLists, recordsOf, remapIds } from '@/db/snapshot/links';
 import { tripsAlone, withoutLists } from '@/db/snapshot/select';
@@ -14,10 +15,43 @@ import type { OnProgress } from '@/libs/steps';
 import { newReplica, startSharing } from './stamps';
 import { MERGED_TABLES } from './tables';
 
-/** Null if the trip has not been sent from this phone. */
-export async function getLastSent(tx: Transaction, tripId: string): Promise<SendChoices | null> {
-  const [row] = await tx.select().from(tripSharing).where(eq(tripSharing.tripId, tripId));
-  return row?.lastSent ?? null;
+export type Sendable = {
+  title: string;
+  expenses: number;
+  /** `owner` is the title of its plan or the description of its expense. */
+  attachments: { id: string; name: string; expenseId: string | null; owner: string | null }[];
+  /** What was chosen the last time. At first, expenses go only to those who share them. */
+  choices: SendChoices;
+};
+
+/** What a trip's file can hold. Null if the trip is gone. */
+export async function getSendable(tx: Transaction, tripId: string): Promise<Sendable | null> {
+  const [row] = await tx
+    .select({ title: trip.title, lastSent: tripSharing.lastSent })
+    .from(trip)
+    .leftJoin(tripSharing, eq(tripSharing.tripId, trip.id))
+    .where(eq(trip.id, tripId));
+  if (!row) return null;
+  const { id, name, expenseId } = attachment;
+  const attachments = await tx
+    .select({
+      id,
+      name,
+      expenseId,
+      owner: sql<string | null>`ifnull(${item.title}, ${expense.description})`,
+    })
+    .from(attachment)
+    .leftJoin(item, eq(item.id, attachment.itemId))
+    .leftJoin(expense, eq(expense.id, expenseId))
+    .where(eq(attachment.tripId, tripId))
+    .orderBy(sql`${attachment}.rowid`);
+  const hasCompanions = (await tx.$count(companion, eq(companion.tripId, tripId))) > 0;
+  return {
+    title: row.title,
+    expenses: await countExpenses(tx, tripId),
+    attachments,
+    choices: row.lastSent ?? { expenses: hasCompanions, attachmentIds: [] },
+  };
 }
 
 /** Must commit before the trip is read for its file, so that every later edit is stamped. */
@@ -36,12 +70,12 @@ export async function prepareToSend(
 }
 
 /** Takes the snapshot of one trip. Nothing of this phone's own is left in it. */
-export function forCompanion(trip: Snapshot, { expenses, attachmentIds }: SendChoices): Snapshot {
+export function forCompanion(whole: Snapshot, { expenses, attachmentIds }: SendChoices): Snapshot {
   const chosen = new Set(attachmentIds);
   const leftOut: ListName[] = expenses ? [] : ['expenses', 'payments'];
   if (chosen.size === 0) leftOut.push('attachments');
-  const attachments = trip.attachments.filter(({ id }) => chosen.has(id));
-  const kept = tripsAlone(withoutLists({ ...trip, attachments }, leftOut));
+  const attachments = whole.attachments.filter(({ id }) => chosen.has(id));
+  const kept = tripsAlone(withoutLists({ ...whole, attachments }, leftOut));
 
   const keysSent = new Map(
     MERGED_TABLES.filter(({ stored }) => !leftOut.includes(stored.list)).map(
@@ -51,7 +85,7 @@ export function forCompanion(trip: Snapshot, { expenses, attachmentIds }: SendCh
       ],
     ),
   );
-  const stamps = trip.stamps.filter(({ list, key, deleted }) =>
+  const stamps = whole.stamps.filter(({ list, key, deleted }) =>
     deleted ? keysSent.has(list) : keysSent.get(list)?.has(key),
   );
   // A category's id is the same in all of a phone's trips, so it would identify the phone.

@@ -33,15 +33,27 @@ export function filesOf(snapshot: Snapshot): NamedFile[] {
  */
 export function renameFiles(snapshot: Snapshot, names: Map<string, string>): Snapshot {
   let dropped = false;
+  const cleared = new Map<string, string>();
   const renamed = mapLists(snapshot, (records, { files, columns }) => {
     if (files.length === 0) return records;
     return records.flatMap((record) => {
       const copy: AnyRecord = { ...record };
-      for (const { field } of files) copy[field] = names.get(record[field] as string) ?? null;
+      for (const { field } of files) {
+        copy[field] = names.get(record[field] as string) ?? null;
+        if (record[field] && !copy[field] && !columns[field]?.notNull)
+          cleared.set(record.id, field);
+      }
       const complete = files.every(({ field }) => copy[field] || !columns[field]?.notNull);
       dropped ||= !complete;
       return complete ? [copy] : [];
     });
   });
+  if (cleared.size > 0) {
+    // A lost file is no edit. With an empty version, its absence gives way to any other phone's file.
+    renamed.stamps = renamed.stamps.map((stamp) => {
+      const field = cleared.get(stamp.key);
+      return field ? { ...stamp, versions: { ...stamp.versions, [field]: {} } } : stamp;
+    });
+  }
   return dropped ? dropOrphans(renamed) : renamed;
 }

@@ -5,5 +5,5 @@ export * from './earlier-copies';
 export * from './files';
 export * from './records';
 export * from './restore';
-export { filterTrips, tripsAlone, withoutLists } from './select';
+export { filterTrips, splitByTrip, tripsAlone } from './select';
 export type { ListName, Snapshot } from '@/db/registry';

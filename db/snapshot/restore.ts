@@ -12,6 +12,7 @@ import { expense, item, settings, trip } from '@/db/schema';
 import type { Transaction } from '@/db/session';
 import { resolveConflicts } from './conflicts';
 import { ignoreProgress, keepEarlierCopy } from './earlier-copies';
+import { withOwnData } from './own-data';
 import { deleteRecords, getSnapshot, insertRecords } from './records';
 import { tripsAlone } from './select';
 
@@ -53,6 +54,8 @@ export type AddOptions = {
   replacing: string[];
   /** The trips were on this phone before. Getting them back is free, but a second copy is not. */
   returning: boolean;
+  /** The trips come from another phone, so what is this phone's own is kept. */
+  fromCompanion?: boolean;
 };
 
 async function requireFreeRoom(
@@ -85,7 +88,8 @@ export async function addTrips(
   await requireFreeRoom(tx, trips, replaced, options);
   await keepEarlierCopy(tx, { partial: true, snapshot: replaced }, stage(onProgress, 0.1, 0.3));
   await tx.delete(trip).where(inArray(trip.id, options.replacing));
-  const adding = await resolveConflicts(tx, tripsAlone(trips), stage(onProgress, 0.3, 0.5));
+  const incoming = options.fromCompanion ? withOwnData(trips, replaced) : trips;
+  const adding = await resolveConflicts(tx, tripsAlone(incoming), stage(onProgress, 0.3, 0.5));
   await insertRecords(tx, adding, stage(onProgress, 0.5, 1));
   await onProgress(1);
 }

@@ -11,6 +11,19 @@ export function filterTrips(snapshot: Snapshot, keep: (tripId: string) => boolea
   );
 }
 
+/** For each of these trips, what `filterTrips` would give, in one pass over the records. */
+export function splitByTrip(snapshot: Snapshot, tripIds: string[]): Snapshot[] {
+  const none = filterTrips(snapshot, () => false);
+  const byTrip = new Map(tripIds.map((id) => [id, mapLists(none, (records) => [...records])]));
+  for (const { list } of STORED_TABLES.filter(({ list, ofTrip }) => ofTrip || list === 'trips')) {
+    for (const record of recordsOf(snapshot, list)) {
+      const trip = byTrip.get(record.tripId ?? record.id);
+      if (trip) recordsOf(trip, list).push(record);
+    }
+  }
+  return [...byTrip.values()];
+}
+
 /** Empties these lists, and drops or unlinks the records that linked to them. */
 export function withoutLists(snapshot: Snapshot, lists: ListName[]): Snapshot {
   return dropOrphans(

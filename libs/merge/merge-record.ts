@@ -4,6 +4,7 @@ import {
   afterAddOrDelete,
   BASE,
   includes,
+  isEqual,
   join,
   joinAll,
   versionOf,
@@ -12,7 +13,12 @@ import {
 } from './versions';
 
 /** `record` is null once it has been deleted. */
-export type Copy = { record: MergedRecord | null; versions: Versions };
+export type Copy = {
+  record: MergedRecord | null;
+  versions: Versions;
+  /** It comes from a file that has no stamps, so nothing says which side changed a value. */
+  unstamped?: boolean;
+};
 type LiveCopy = Copy & { record: MergedRecord };
 
 /** `text` replaces both sides' text, in a group of one text field. */
@@ -28,6 +34,14 @@ export type Merging = {
 const pick = (record: MergedRecord, fields: string[]): object =>
   Object.fromEntries(fields.map((field) => [field, record[field]]));
 
+const isBlank = (value: unknown): boolean => !value || (Array.isArray(value) && value.length === 0);
+
+/** Whether `record` differs from `other` only by lacking some of its values. */
+const onlyLacks = (record: MergedRecord, other: MergedRecord, fields: string[]): boolean =>
+  fields.every(
+    (field) => isBlank(record[field]) || valuesOf(record, [field]) === valuesOf(other, [field]),
+  );
+
 function mergeGroup(
   group: FieldGroup,
   mine: LiveCopy,
@@ -42,6 +56,13 @@ function mergeGroup(
   const version = join(myVersion, theirVersion);
   if (seenHere && (!seenThere || group.phoneSpecific)) return [{}, version];
   if (seenThere && !seenHere) return [pick(theirs.record, fields), version];
+  if (theirs.unstamped) {
+    // Such a file can fill in a value that was never edited here, and never clears one.
+    if (onlyLacks(theirs.record, mine.record, asked)) return [{}, version];
+    if (!mine.versions[name] && onlyLacks(mine.record, theirs.record, asked)) {
+      return [pick(theirs.record, fields), { ...version, [replica]: 1 }];
+    }
+  }
   if (valuesOf(mine.record, asked) === valuesOf(theirs.record, asked)) {
     // Either would do, so long as both phones take the same.
     const takesTheirs = valuesOf(theirs.record, fields) < valuesOf(mine.record, fields);
@@ -60,7 +81,7 @@ function mergeEdits(rules: MergeRules, mine: LiveCopy, theirs: LiveCopy, merging
   for (const group of rules.groups) {
     const [values, version] = mergeGroup(group, mine, theirs, merging);
     Object.assign(record, values);
-    if (!includes(base, version)) versions[group.name] = version;
+    if (!isEqual(base, version)) versions[group.name] = version;
   }
   return { record, versions };
 }

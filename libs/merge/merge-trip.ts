@@ -4,7 +4,7 @@ import { eachInSteps, type Steps } from '@/libs/steps';
 
 import { mergeRecord, type Answer, type Copy } from './merge-record';
 import { changedGroups, type MergedRecord, type MergeRules } from './rules';
-import { afterAddOrDelete, afterEdit, BASE, includes, versionOf, type Versions } from './versions';
+import { afterAddOrDelete, afterEdit, BASE, isEqual, versionOf, type Versions } from './versions';
 
 export type TripCopy = {
   lists: Record<string, MergedRecord[]>;
@@ -52,7 +52,8 @@ function copiesOf({ list, key }: MergeRules, trip: TripCopy): Map<string, Copy> 
   const copies = new Map<string, Copy>();
   for (const record of trip.lists[list] ?? []) {
     const id = String(record[key]);
-    copies.set(id, { record, versions: stamps.get(id)?.versions ?? unstamped });
+    const stamp = stamps.get(id);
+    copies.set(id, { record, versions: stamp?.versions ?? unstamped, unstamped: !stamp });
   }
   // A record that is absent but not marked as deleted was only left out.
   for (const [id, { deleted, versions }] of stamps) {
@@ -94,10 +95,9 @@ function mendLinks(table: Table, tables: Table[], replica: string): void {
 }
 
 function isSameVersion(a: Versions, b: Versions): boolean {
-  return Object.keys({ ...a, ...b }).every((group) => {
-    const [first, second] = [versionOf(a, group), versionOf(b, group)];
-    return includes(first, second) && includes(second, first);
-  });
+  return Object.keys({ ...a, ...b }).every((group) =>
+    isEqual(versionOf(a, group), versionOf(b, group)),
+  );
 }
 
 function* collect({ rules, mine, merged }: Table, into: Merge, at: number): Steps<void> {
@@ -130,7 +130,9 @@ export function* mergeTrip(
       const incoming = { ...sent, record: sent.record && { ...sent.record, ...rules.own } };
       const here = mine.get(key);
       const ask = ({ name = '', fields = [] as string[] } = {}): Answer => {
-        const id = `${rules.list}/${key}/${name}`;
+        // A budget's key is its currency, which other trips of the same file can have too.
+        const tripId = (here?.record ?? incoming.record)?.tripId ?? key;
+        const id = `${String(tripId)}/${rules.list}/${key}/${name}`;
         const sides = { mine: here?.record ?? null, theirs: incoming.record };
         result.conflicts.push({ id, list: rules.list, fields, ...sides });
         return answers[id] ?? 'mine';

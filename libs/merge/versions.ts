@@ -23,6 +23,8 @@ export function includes(version: Version, other: Version): boolean {
   return Object.entries(other).every(([replica, edit]) => (version[replica] ?? 0) >= edit);
 }
 
+export const isEqual = (a: Version, b: Version): boolean => includes(a, b) && includes(b, a);
+
 export function versionOf(versions: Versions, group: string): Version {
   return versions[group] ?? versions[BASE] ?? {};
 }

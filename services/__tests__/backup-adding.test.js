@@ -17,16 +17,14 @@ import {
 } from '@/db';
 import { filterTrips } from '@/db/snapshot';
 import { NO_ENTITLEMENT } from '@/libs/premium/premium';
-import { saveTripFile } from '@/services/backup';
 import {
   addFile,
   addFrom,
   everything,
   openEarlier,
   pickFile,
-  quiet,
-  savedBy,
   saveToFile,
+  sendToFile,
 } from '@/testing/backup';
 import { databaseProblems } from '@/testing/inspect';
 import { addSample } from '@/testing/sample';
@@ -155,8 +153,7 @@ test('the free limits apply, and a refusal leaves no record or photo', async () 
 });
 
 describe('one trip as a file', () => {
-  const tripFile = (tripId, withExpenses) =>
-    savedBy(() => saveTripFile(storage, tripId, { withExpenses }, quiet));
+  const tripFile = (tripId, expenses) => sendToFile(storage, tripId, { expenses });
 
   test('holds nothing else of the traveller’s, and does not count as a backup', async () => {
     const { lastBackupAt } = await storage.repository.read(getSettings);
@@ -169,7 +166,7 @@ describe('one trip as a file', () => {
   });
 
   test.each([true, false])('is added whole by a companion (expenses: %s)', async (withExpenses) => {
-    const original = await tripAt(0);
+    const original = { ...(await tripAt(0)), nightlyReminder: false };
     const sent = await tripFile(lisbon, withExpenses);
     storage = await openTestStorage({ premium: false });
     expect(await pickFile(sent)).toMatchObject({ partial: true });

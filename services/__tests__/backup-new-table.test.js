@@ -5,7 +5,7 @@ import { rmSync } from 'node:fs';
 
 import { deleteTrip, getSnapshot } from '@/db';
 import { scrap } from '@/db/schema';
-import { saveBackup, saveTripFile } from '@/services/backup';
+import { saveBackup } from '@/services/backup';
 import { eraseAllData } from '@/services/storage/erase';
 import { extendUndoHolds } from '@/services/storage/writes';
 import {
@@ -14,7 +14,7 @@ import {
   pickFile,
   quiet,
   restoreFile,
-  savedBy,
+  sendToFile,
   saveToFile,
 } from '@/testing/backup';
 import { addSample } from '@/testing/sample';
@@ -123,7 +123,7 @@ test('an older backup has none, and earlier data keeps them with their files', a
 });
 
 test('a trip’s file without expenses leaves out what belongs to one', async () => {
-  const file = await savedBy(() => saveTripFile(storage, lisbon, { withExpenses: false }, quiet));
+  const file = await sendToFile(storage, lisbon, { expenses: false });
   expect((await pickFile(file)).snapshot.scraps.map(({ name }) => name)).toEqual(['Visa']);
 });
 

@@ -1,5 +1,5 @@
 // A backup's layout: trips.json, with folders of stored files beside it.
-import { readBackup, writeBackupJson, type BackupData, type NamedFile } from '@/db';
+import { filesOf, readBackup, writeBackupJson, type BackupData, type NamedFile } from '@/db';
 import { toAppError } from '@/libs/app-error';
 import { FORMAT } from '@/libs/backup/format';
 import { MAX_DATA_MB, MAX_FILE_MB, MAX_STORED_FILE_MB, MB } from '@/libs/backup/limits';
@@ -41,12 +41,16 @@ export async function writeArchive(
   json.end();
 
   let written = 0;
-  await eachFile(data.snapshot, stage(onProgress, share, 1), async (file, onFileProgress) => {
-    const bytes = await readFile(file, stage(onFileProgress, 0, 0));
-    if (!bytes?.length) return;
-    await zip.add(entryName(file), bytes, onFileProgress);
-    written += 1;
-  });
+  await eachFile(
+    filesOf(data.snapshot),
+    stage(onProgress, share, 1),
+    async (file, onFileProgress) => {
+      const bytes = await readFile(file, stage(onFileProgress, 0, 0));
+      if (!bytes?.length) return;
+      await zip.add(entryName(file), bytes, onFileProgress);
+      written += 1;
+    },
+  );
   zip.end();
   return written;
 }

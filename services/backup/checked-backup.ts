@@ -16,6 +16,8 @@ export type CheckedBackup = BackupData & {
   readFile: FileReader;
   /** It was kept on this phone, and is no file. */
   fromPhone?: boolean;
+  /** It is an earlier state of this phone's trips, which merging would seldom change. */
+  isEarlierCopy?: boolean;
   /** Removes the copy of the file that it was read from. */
   discard?(): void;
 };
@@ -26,11 +28,10 @@ export const recordsShare = (snapshot: Snapshot): number =>
 
 /** Takes each file in turn, with its part of the progress. */
 export async function eachFile(
-  snapshot: Snapshot,
+  files: NamedFile[],
   onProgress: OnProgress,
   work: (file: NamedFile, onProgress: OnProgress) => Promise<unknown>,
 ): Promise<void> {
-  const files = filesOf(snapshot);
   for (const [index, file] of files.entries()) {
     await onProgress(index / files.length);
     await work(file, stage(onProgress, index / files.length, (index + 1) / files.length));
@@ -55,7 +56,7 @@ export async function checkFiles(
 ): Promise<CheckedBackup> {
   const sound = new Map<string, string>();
   const lostFiles: LostFile[] = [];
-  await eachFile(data.snapshot, onProgress, async (file, onFileProgress) => {
+  await eachFile(filesOf(data.snapshot), onProgress, async (file, onFileProgress) => {
     // A power cut can leave a file empty.
     if ((await readFile(file, onFileProgress))?.length) sound.set(file.name, file.name);
     else lostFiles.push({ list: file.list, label: file.label });

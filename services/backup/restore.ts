@@ -1,16 +1,21 @@
 import {
-  addTrips,
+  filesOf,
   filterTrips,
   getEarlierCopy,
+  previewMerge,
+  receiveTrips,
   renameFiles,
   restoreSnapshot,
   type BackupData,
-  type Snapshot,
+  type NamedFile,
 } from '@/db';
 import { AppError, withAppErrors } from '@/libs/app-error';
+import type { Answers } from '@/libs/merge/merge-trip';
+import type { MergeSummary } from '@/libs/merge/summary';
 import { stage, type OnProgress } from '@/libs/steps';
 import { pickFile, type Bytes } from '@/services/file-transfer';
 import type { Storage } from '@/services/storage';
+import type { Undoable } from '@/services/storage/writes';
 
 import {
   checkFiles,
@@ -19,6 +24,7 @@ import {
   storedFileReader,
   type CheckedBackup,
 } from './checked-backup';
+import { tripsToMerge } from './incoming-trips';
 import { settleStorage } from './settle';
 
 /** Gives null if the traveller cancels. The caller discards the backup when it is done with it. */
@@ -56,7 +62,8 @@ export function openEarlierCopy(
     await onProgress(0);
     await repairIfDamaged();
     const data = await repository.read(getEarlierCopy, id, stage(onProgress, 0, 0.7));
-    return checkStored(data, covers.read, stage(onProgress, 0.7, 1));
+    const backup = await checkStored(data, covers.read, stage(onProgress, 0.7, 1));
+    return { ...backup, isEarlierCopy: true };
   });
 }
 
@@ -64,33 +71,27 @@ export function openEarlierCopy(
  * Files are written under fresh names first, so one transaction changes everything at once, and no
  * two trips or earlier copies ever share a file.
  */
-function applyBackup(
-  storage: Storage,
+async function withStoredFiles<T>(
+  { covers }: Storage,
   { snapshot, readFile }: CheckedBackup,
+  files: NamedFile[],
   onProgress: OnProgress,
-  write: (snapshot: Snapshot, onProgress: OnProgress) => Promise<void>,
-): Promise<void> {
-  const { covers } = storage;
-  return withAppErrors(async () => {
-    const freshNames = new Map<string, string>();
-    const filesShare = 1 - recordsShare(snapshot);
-    try {
-      await onProgress(0);
-      await settleStorage(storage);
-      await eachFile(snapshot, stage(onProgress, 0, filesShare), async (file, onFileProgress) => {
-        const bytes = await readFile(file, onFileProgress);
-        if (!bytes) throw new AppError('failed');
-        freshNames.set(file.name, await covers.add(bytes, /\w*$/.exec(file.name)?.[0]));
-      });
-      await write(renameFiles(snapshot, freshNames), (fraction) =>
-        onProgress(1 - (1 - filesShare) * (1 - fraction)),
-      );
-    } finally {
-      covers.release([...freshNames.values()]);
-      // If this fails, the orphans are deleted at the next start.
-      await covers.sweep().catch(() => undefined);
-    }
-  });
+  write: (freshNames: Map<string, string>, onProgress: OnProgress) => Promise<T>,
+): Promise<T> {
+  const freshNames = new Map<string, string>();
+  const filesShare = files.length > 0 ? 1 - recordsShare(snapshot) : 0;
+  try {
+    await eachFile(files, stage(onProgress, 0, filesShare), async (file, onFileProgress) => {
+      const bytes = await readFile(file, onFileProgress);
+      if (!bytes) throw new AppError('failed');
+      freshNames.set(file.name, await covers.add(bytes, /\w*$/.exec(file.name)?.[0]));
+    });
+    return await write(freshNames, (fraction) => onProgress(1 - (1 - filesShare) * (1 - fraction)));
+  } finally {
+    covers.release([...freshNames.values()]);
+    // If this fails, the orphans are deleted at the next start.
+    await covers.sweep().catch(() => undefined);
+  }
 }
 
 export function restoreBackup(
@@ -98,24 +99,63 @@ export function restoreBackup(
   backup: CheckedBackup,
   onProgress: OnProgress,
 ): Promise<void> {
-  return applyBackup(storage, backup, onProgress, (snapshot, onWriteProgress) =>
-    storage.repository.write(restoreSnapshot, snapshot, onWriteProgress),
-  );
+  const { snapshot } = backup;
+  return withAppErrors(async () => {
+    await onProgress(0);
+    await settleStorage(storage);
+    await withStoredFiles(storage, backup, filesOf(snapshot), onProgress, (names, onWrite) =>
+      storage.repository.write(restoreSnapshot, renameFiles(snapshot, names), onWrite),
+    );
+  });
 }
 
-/** The trips to take from a backup, and those among them that take the place of the phone's own. */
-export type ChosenTrips = { adding: string[]; replacing: string[] };
+export type ChosenTrips = {
+  /** The trips to take whole. */
+  adding: string[];
+  /** Those among them that take the place of the phone's own. */
+  replacing: string[];
+  merging: string[];
+  answers: Answers;
+};
 
+/** Adds, replaces and merges in one write. The result says what each merge changed. */
 export function addFromBackup(
   storage: Storage,
   backup: CheckedBackup,
-  { adding, replacing }: ChosenTrips,
+  { replacing, answers, ...chosen }: ChosenTrips,
   onProgress: OnProgress,
-): Promise<void> {
-  const chosen = new Set(adding);
-  const snapshot = filterTrips(backup.snapshot, (id) => chosen.has(id));
-  const options = { replacing, returning: backup.fromPhone ?? false };
-  return applyBackup(storage, { ...backup, snapshot }, onProgress, (trips, onWriteProgress) =>
-    storage.repository.write(addTrips, trips, options, onWriteProgress),
-  );
+): Promise<Undoable<MergeSummary[]>> {
+  const { partial, fromPhone = false, snapshot } = backup;
+  const options = { replacing, returning: fromPhone, fromCompanion: partial && !fromPhone };
+  return withAppErrors(async () => {
+    await onProgress(0);
+    await settleStorage(storage);
+    const whole = new Set(chosen.adding);
+    const added = filterTrips(snapshot, (id) => whole.has(id));
+    const files = filesOf(added);
+    const merging = await tripsToMerge(storage, backup, chosen.merging, stage(onProgress, 0, 0.05));
+    for (const trip of merging) {
+      const inFile = filesOf(trip.snapshot);
+      if (inFile.length === 0) continue;
+      const preview = await storage.repository.read(
+        previewMerge,
+        trip,
+        answers,
+        stage(onProgress, 0.05, 0.05),
+      );
+      const needed = new Set(preview.files);
+      files.push(...inFile.filter(({ name }) => needed.has(name)));
+    }
+    return withStoredFiles(
+      storage,
+      backup,
+      files,
+      stage(onProgress, 0.05, 1),
+      (storedNames, onWrite) => {
+        const adding = renameFiles(added, storedNames);
+        const choices = { answers, storedNames };
+        return storage.writeUndoably(receiveTrips, { adding, options, merging, choices }, onWrite);
+      },
+    );
+  });
 }

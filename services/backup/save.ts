@@ -1,13 +1,14 @@
 import {
   filesOf,
+  forCompanion,
   getEarlierCopy,
   getSnapshot,
   markBackedUp,
-  tripsAlone,
-  withoutLists,
+  prepareToSend,
   type BackupData,
 } from '@/db';
 import { AppError, withAppErrors } from '@/libs/app-error';
+import type { SendChoices } from '@/libs/merge/send-choices';
 import { stage, type OnProgress } from '@/libs/steps';
 import { saveFile, type Deliver } from '@/services/file-transfer';
 import type { Storage } from '@/services/storage';
@@ -95,23 +96,25 @@ export function saveEarlierCopy(
   });
 }
 
-export type TripFileOptions = { withExpenses: boolean; deliver?: Deliver };
+export type TripFileOptions = SendChoices & { deliver?: Deliver };
 
-/** One trip for a companion to add. It holds nothing else of the traveller's. */
+/** One trip for a companion to add or merge. It holds nothing else of the traveller's. */
 export function saveTripFile(
   storage: Storage,
   tripId: string,
-  { withExpenses, deliver }: TripFileOptions,
+  { deliver, ...choices }: TripFileOptions,
   onProgress: OnProgress,
 ): Promise<Saved> {
+  const { repository } = storage;
   return withAppErrors(async () => {
     await onProgress(0);
     await settleStorage(storage);
-    const whole = await storage.repository.read(getSnapshot, [tripId], stage(onProgress, 0, 0));
+    await repository.write(prepareToSend, tripId, choices, stage(onProgress, 0, 0.1));
+    const whole = await repository.read(getSnapshot, [tripId], stage(onProgress, 0.1, 0.2));
     const [trip] = whole.trips;
     if (!trip) throw new AppError('missing');
-    const snapshot = tripsAlone(withExpenses ? whole : withoutLists(whole, ['expenses']));
+    const snapshot = forCompanion(whole, choices);
     const read = async (): Promise<BackupData> => ({ savedAt: now(), partial: true, snapshot });
-    return saveArchive(storage, { name: trip.title, read, deliver }, onProgress);
+    return saveArchive(storage, { name: trip.title, read, deliver }, stage(onProgress, 0.2, 1));
   });
 }

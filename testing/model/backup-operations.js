@@ -46,6 +46,14 @@ function keep(world, records) {
   if (isWorthKeeping(records)) world.earlier.unshift(records);
 }
 
+export function keepTrip(world, trip) {
+  keep(world, {
+    partial: true,
+    trips: [asSaved(world, trip)],
+    categories: clone(world.records.categories),
+  });
+}
+
 function removeTrip(world, trip) {
   world.records.trips = world.records.trips.filter((each) => each !== trip);
   world.reminders = world.reminders.filter((each) => each.trip !== trip.title);
@@ -90,11 +98,7 @@ function addOneTrip(world, dice, source, open, { returning }) {
   }
 
   if (replaced) {
-    keep(world, {
-      partial: true,
-      trips: [asSaved(world, replaced)],
-      categories: clone(categories),
-    });
+    keepTrip(world, replaced);
     removeTrip(world, replaced);
   } else if (mine) {
     Object.assign(trip, { key: ++world.labels, title: numbered(trip.title, trips) });

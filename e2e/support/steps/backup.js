@@ -1,6 +1,19 @@
 import { expect } from '@playwright/test';
+import { readFileSync } from 'node:fs';
 
 export const backupSteps = {
+  /** From Send to a companion. Gives the file, ready for `pickFile`. */
+  async saveTripFile() {
+    const started = this.page.waitForEvent('download');
+    await this.tap('Save the file');
+    const file = await started;
+    return {
+      name: file.suggestedFilename(),
+      mimeType: 'application/zip',
+      buffer: readFileSync(await file.path()),
+    };
+  },
+
   /** Replaces everything, from the empty Trips list or from Settings. It ends on the Trips list. */
   async restore(file) {
     await this.pickFile('Restore from a backup', file);
