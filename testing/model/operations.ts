@@ -14,6 +14,7 @@ import { label, type Operation } from './choices';
 import { diceFrom } from './dice';
 import { IMPORT_OPERATIONS } from './import-operations';
 import { ITEM_OPERATIONS } from './item-operations';
+import { MERGE_OPERATIONS } from './merge-operations';
 import { MONEY_OPERATIONS } from './money-operations';
 import { TRIP_OPERATIONS } from './trip-operations';
 import { UNDO_OPERATIONS } from './undo-operations';
@@ -48,6 +49,7 @@ export const WRITE_OPERATIONS: Record<string, Operation> = {
   ...MONEY_OPERATIONS,
   ...UNDO_OPERATIONS,
   ...BACKUP_OPERATIONS,
+  ...MERGE_OPERATIONS,
 
   saveEntitlement(world, dice) {
     world.premium = !world.premium || dice.below(2) === 0;
