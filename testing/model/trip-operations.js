@@ -92,7 +92,7 @@ export const TRIP_OPERATIONS = {
     moveContents(copy, days);
     for (const item of copy.items) Object.assign(item, { done: false, calendarUid: null });
     const endDate = later(trip.endDate, days);
-    world.records.trips.push({ ...copy, ...fields, endDate, expenses: [] });
+    world.records.trips.push({ ...copy, ...fields, endDate, expenses: [], payments: [] });
     return write;
   }),
 
