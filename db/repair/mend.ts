@@ -3,13 +3,16 @@ import { rulesOf } from '@/db/checks';
 import type { Connection } from '@/db/connection';
 import { SORTED_COLUMNS } from '@/db/journal';
 import { STORED_TABLES } from '@/db/registry';
+import { linkedIds } from '@/db/snapshot/links';
 import { isDay, MAX_TRIP_DAYS, shiftDay } from '@/libs/days/days';
 import type { Tables, Value, Values } from '@/libs/repair/copy';
 
-/** The names for a trip or a category whose own row is lost. */
+/** The names for a trip or a category whose own row is lost. A companion is named as a category is. */
 export type PlaceholderNames = { trip: string; category: string };
 
 type Fields = Record<string, Value>;
+
+const HAS_PLACEHOLDER = ['category', 'trip', 'companion'];
 
 const columnsOf = (table: string): string[] =>
   (SORTED_COLUMNS[table] ?? []).map(([field]) => field);
@@ -17,6 +20,7 @@ const columnsOf = (table: string): string[] =>
 /** The values of a table's placeholder, whose days span those of the rows that link to it. */
 function placeholderFields(table: string, names: PlaceholderNames, linked: Fields[]): Fields {
   if (table === 'category') return { name: names.category, icon: 'tag', isDefault: 0, colour: 0 };
+  if (table === 'companion') return { name: names.category, tripId: linked[0]?.tripId ?? null };
   if (table !== 'trip') return {};
   const now = new Date().toISOString();
   const days = linked.map((row) => String(row.dayDate ?? row.date)).filter(isDay);
@@ -43,30 +47,42 @@ export function resetBadValue(
   names: PlaceholderNames,
 ): Values | undefined {
   const placeholder = placeholderFields(table, names, []);
-  return columnsOf(table)
+  const fields = columnsOf(table);
+  // An expense's payer and shares are only valid together.
+  const unshared = values.map((value, at) =>
+    fields[at] === 'paidBy' || fields[at] === 'shares' ? null : value,
+  );
+  return fields
     .flatMap((field, at) =>
       [placeholder[field] ?? null, ''].map((value) => Object.assign([...values], { [at]: value })),
     )
+    .concat([unshared])
     .find(rulesOf(table));
 }
 
-/** Adds a row for each lost trip or category that others link to. Returns their number by table. */
+/**
+ * Adds a row for each lost trip, category or companion that others link to. Returns their number by
+ * table.
+ */
 export function addPlaceholders(tables: Tables, names: PlaceholderNames): Record<string, number> {
   const added: Record<string, number> = {};
-  for (const parent of STORED_TABLES.filter(({ name }) => name in names)) {
+  for (const parent of STORED_TABLES.filter(({ name }) => HAS_PLACEHOLDER.includes(name))) {
     const [rows, fields] = [(tables[parent.name] ??= new Map()), columnsOf(parent.name)];
     const present = new Set([...rows.values()].map((values) => values[fields.indexOf('id')]));
     const orphans = new Map<Value, Fields[]>();
     for (const { name, links } of STORED_TABLES) {
       const own = columnsOf(name);
-      for (const { field } of links.filter(({ to, mapIds }) => to === parent.list && !mapIds)) {
+      for (const link of links.filter(({ to }) => to === parent.list)) {
         for (const values of tables[name]?.values() ?? []) {
-          const id = values[own.indexOf(field)];
-          if (!id || present.has(id)) continue;
-          if (!orphans.has(id)) orphans.set(id, []);
-          orphans
-            .get(id)
-            ?.push(Object.fromEntries(own.map((each, at) => [each, values[at] ?? null])));
+          const stored = values[own.indexOf(link.field)];
+          const value = link.mapIds && stored ? JSON.parse(String(stored)) : stored;
+          for (const id of linkedIds({ id: '', [link.field]: value }, link)) {
+            if (present.has(id)) continue;
+            if (!orphans.has(id)) orphans.set(id, []);
+            orphans
+              .get(id)
+              ?.push(Object.fromEntries(own.map((each, at) => [each, values[at] ?? null])));
+          }
         }
       }
     }
