@@ -35,7 +35,7 @@ export type ModelSharing = { companions?: ModelCompanion[]; payments?: PaymentFi
 type Rename = (who: string) => string;
 
 const renamedIn = ({ paidBy, shares }: Sharing, rename: Rename): Sharing => ({
-  paidBy: paidBy && rename(paidBy),
+  paidBy: paidBy ? rename(paidBy) : null,
   shares: shares?.map((each) => ({ ...each, companionId: rename(each.companionId) })) ?? null,
 });
 
