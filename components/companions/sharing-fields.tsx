@@ -7,6 +7,7 @@ import { FormChoiceField } from '@/components/ui/forms/form-fields';
 import type { EditorForm } from '@/components/ui/forms/use-editor-form';
 import { useFormValue } from '@/components/ui/forms/use-field';
 import { layout } from '@/components/ui/theme';
+import { useCompanions } from '@/hooks/use-companions';
 import {
   equalShares,
   NOT_SHARED,
@@ -28,7 +29,9 @@ function modeOf({ shares }: SharedAmountForm): 'none' | 'equal' | 'typed' {
 }
 
 /** An expense's payer and shares, for a trip that has companions. */
-export function SharingFields({ form, tripId, companions }: Props): ReactElement | null {
+export function SharingFields({ form, tripId, companions: atOpening }: Props): ReactElement | null {
+  // The traveller can say which one they are while the editor is open.
+  const companions = useCompanions(tripId).data ?? atOpening;
   const mode = useFormValue(form, modeOf);
   if (mode === 'none') {
     if (companions.length < 2) return null;

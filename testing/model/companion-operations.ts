@@ -1,11 +1,10 @@
-// The model's writes for companions, shares and payments. It knows a companion by name.
+// The model's writes for companions, shares and payments.
 import {
   addCompanion,
   addPayment,
   chooseMe,
   deletePayment,
   getExpense,
-  listCompanions,
   listPayments,
   removeCompanion,
   shareEarlierExpenses,
@@ -13,98 +12,97 @@ import {
   updateExpense,
   updatePayment,
 } from '@/db';
-import type { Companion, PaymentFields, Sharing } from '@/libs/records';
+import type { PaymentFields, Sharing } from '@/libs/records';
 import type { Storage } from '@/services/storage';
 
 import {
   deleteUndoably,
   label,
-  onRecord,
   onTrip,
   refused,
   remove,
   someAmount,
   someDay,
   type Operation,
+  type Step,
+  type Write,
 } from './choices';
+import {
+  latestFirst,
+  renamedIn,
+  renamedPayment,
+  type ModelCompanion,
+  type Rename,
+} from './companion-view';
 import type { Dice } from './dice';
-import type { IdFinder, ModelTrip } from './world';
-
-type ModelCompanion = Pick<Companion, 'name' | 'isMe'>;
-export type ModelSharing = { companions?: ModelCompanion[]; payments?: PaymentFields[] };
-type Rename = (who: string) => string;
-
-const renamedIn = ({ paidBy, shares }: Sharing, rename: Rename): Sharing => ({
-  paidBy: paidBy ? rename(paidBy) : null,
-  shares: shares?.map((each) => ({ ...each, companionId: rename(each.companionId) })) ?? null,
-});
-
-const renamedPayment = (payment: PaymentFields, rename: Rename): PaymentFields => ({
-  ...payment,
-  fromId: rename(payment.fromId),
-  toId: rename(payment.toId),
-});
-
-const latestFirst = <T extends PaymentFields>(payments: T[]): T[] =>
-  [...payments].sort((a, b) => a.date.localeCompare(b.date)).reverse();
-
-export const expectedSharing = ({ companions = [], payments = [] }: ModelSharing) => ({
-  companions,
-  payments: latestFirst(payments),
-});
-
-/** `byName` puts names in place of the ids in an expense's payer and shares. */
-export async function actualSharing({ repository }: Storage, tripId: string) {
-  const companions = await repository.read(listCompanions, tripId);
-  const payments = await repository.read(listPayments, tripId);
-  const nameOf: Rename = (id) => companions.find((each) => each.id === id)?.name ?? id;
-  return {
-    companions: companions.map(({ name, isMe }) => ({ name, isMe })),
-    payments: payments.map(({ id, tripId, ...payment }) => renamedPayment(payment, nameOf)),
-    byName: (sharing: Sharing) => renamedIn(sharing, nameOf),
-  };
-}
+import { copyOf, type IdFinder, type ModelTrip, type World } from './world';
 
 function idsIn(trip: ModelTrip, idOf: IdFinder): Rename {
   return (text) => idOf(idOf(trip.title) + text)!;
 }
 
-function onCompanion(operation: Operation<[ModelTrip, ModelCompanion]>): Operation {
-  return (world, dice) => {
-    const trip = dice.pick(world.records.trips.filter((each) => each.companions?.length));
-    return trip && operation(world, dice, trip, dice.pick(trip.companions!)!);
+function addSomeone(world: World, trip: ModelTrip): Write {
+  const fields = { name: label(world, 'Friend'), isMe: !trip.companions?.length };
+  (trip.companions ??= []).push({ ...fields });
+  return ({ repository }, idOf) => repository.write(addCompanion, idOf(trip.title)!, fields);
+}
+
+function somePayment(dice: Dice, { companions = [] }: ModelTrip): PaymentFields {
+  const from = dice.pick(companions)!;
+  const to = dice.pick(companions.filter((each) => each !== from))!;
+  const { amountMinor, currency } = someAmount(dice);
+  return {
+    amountMinor,
+    currency: currency!,
+    date: someDay(dice)!,
+    fromId: from.name,
+    toId: to.name,
   };
+}
+
+function addSomePayment(dice: Dice, trip: ModelTrip): Write {
+  const payment = somePayment(dice, trip);
+  (trip.payments ??= []).push({ ...payment });
+  return ({ repository }, idOf) =>
+    repository.write(addPayment, idOf(trip.title)!, renamedPayment(payment, idsIn(trip, idOf)));
+}
+
+/** A trip that has fewer than two companions, or lacks a payment that is needed, gets them first. */
+function onCompanion(
+  operation: Operation<[ModelTrip, ModelCompanion]>,
+  { needsPayment = false } = {},
+): Operation {
+  return onTrip((world, dice, trip) => {
+    const earlier: Step[] = [];
+    const first = (name: string, write: Write) =>
+      earlier.push({ name, write, after: copyOf(world) });
+    while ((trip.companions ??= []).length < 2) first('addCompanion', addSomeone(world, trip));
+    if (needsPayment && !trip.payments?.length) first('addPayment', addSomePayment(dice, trip));
+    const write = operation(world, dice, trip, dice.pick(trip.companions)!);
+    return write && Object.assign(write, { earlier });
+  });
 }
 
 type PaymentId = (storage: Storage, idOf: IdFinder) => Promise<string>;
 
 function onPayment(operation: Operation<[ModelTrip, PaymentFields, PaymentId]>): Operation {
-  return (world, dice) => {
-    const trip = dice.pick(world.records.trips.filter((each) => each.payments?.length));
-    if (!trip?.payments) return undefined;
-    const payment = dice.pick(trip.payments)!;
-    const place = latestFirst(trip.payments).indexOf(payment);
-    const storedId: PaymentId = async ({ repository }, idOf) =>
-      (await repository.read(listPayments, idOf(trip.title)!))[place]!.id;
-    return operation(world, dice, trip, payment, storedId);
-  };
-}
-
-function somePayment(dice: Dice, { companions = [] }: ModelTrip): PaymentFields | undefined {
-  const from = dice.pick(companions);
-  const to = dice.pick(companions.filter((each) => each !== from));
-  return to && { ...someAmount(dice), date: someDay(dice)!, fromId: from!.name, toId: to.name };
+  return onCompanion(
+    (world, dice, trip) => {
+      const payment = dice.pick(trip.payments!)!;
+      const place = latestFirst(trip.payments!).indexOf(payment);
+      const storedId: PaymentId = async ({ repository }, idOf) =>
+        (await repository.read(listPayments, idOf(trip.title)!))[place]!.id;
+      return operation(world, dice, trip, payment, storedId);
+    },
+    { needsPayment: true },
+  );
 }
 
 const equally = (companions: ModelCompanion[]): Sharing['shares'] =>
   companions.map(({ name }) => ({ companionId: name, amountMinor: null }));
 
 export const COMPANION_OPERATIONS: Record<string, Operation> = {
-  addCompanion: onTrip((world, _dice, trip) => {
-    const fields = { name: label(world, 'Friend'), isMe: !trip.companions?.length };
-    (trip.companions ??= []).push({ ...fields });
-    return ({ repository }, idOf) => repository.write(addCompanion, idOf(trip.title)!, fields);
-  }),
+  addCompanion: onTrip((world, _dice, trip) => addSomeone(world, trip)),
 
   updateCompanion: onCompanion((world, _dice, trip, companion) => {
     const { name } = companion;
@@ -149,9 +147,9 @@ export const COMPANION_OPERATIONS: Record<string, Operation> = {
     return write;
   }),
 
-  shareExpense: onRecord('expenses', (_world, dice, trip, expense) => {
-    const [payer, sharer] = [dice.pick(trip.companions ?? []), dice.pick(trip.companions ?? [])];
-    if (!payer || !sharer) return undefined;
+  shareExpense: onCompanion((_world, dice, trip, payer) => {
+    const [expense, sharer] = [dice.pick(trip.expenses), dice.pick(trip.companions!)!];
+    if (!expense) return undefined;
     const typed = [{ companionId: sharer.name, amountMinor: expense.amountMinor }];
     const sharing = { paidBy: payer.name, shares: dice.pick([typed, equally(trip.companions!)])! };
     Object.assign(expense, sharing);
@@ -162,16 +160,10 @@ export const COMPANION_OPERATIONS: Record<string, Operation> = {
     };
   }),
 
-  addPayment: onTrip((_world, dice, trip) => {
-    const payment = somePayment(dice, trip);
-    if (!payment) return undefined;
-    (trip.payments ??= []).push({ ...payment });
-    return ({ repository }, idOf) =>
-      repository.write(addPayment, idOf(trip.title)!, renamedPayment(payment, idsIn(trip, idOf)));
-  }),
+  addPayment: onCompanion((_world, dice, trip) => addSomePayment(dice, trip)),
 
   updatePayment: onPayment((_world, dice, trip, payment, storedId) => {
-    const next = somePayment(dice, trip)!;
+    const next = somePayment(dice, trip);
     Object.assign(payment, next);
     return async (storage, idOf) =>
       storage.repository.write(
