@@ -4,7 +4,7 @@ import type * as z from 'zod/mini';
 
 import { renumberedPlans } from '@/libs/merge/plan-order';
 import { attachmentRecord } from '@/libs/records/attachment';
-import { budgetLineRecord } from '@/libs/records/budget-line';
+import { budgetLineRecord, pastAllowanceRecord } from '@/libs/records/budget-line';
 import { cashEntryRecord } from '@/libs/records/cash-entry';
 import { categoryRecord } from '@/libs/records/category';
 import { companionRecord, paymentRecord } from '@/libs/records/companion';
@@ -41,6 +41,12 @@ const REGISTRY = {
     links: { tripId: { to: 'trips' } },
     duplicate: {},
     merge: { key: 'currency' },
+  }),
+  pastAllowances: entry(schema.pastAllowance, pastAllowanceRecord, {
+    since: 3,
+    limit: 20_000,
+    links: { tripId: { to: 'trips' } },
+    merge: false,
   }),
   items: entry(schema.item, itemRecord, {
     since: 1,

@@ -85,6 +85,19 @@ export const budgetLine = sqliteTable(
   ],
 );
 
+/** A budget's allowance on each day that has passed, which no later edit changes. */
+export const pastAllowance = sqliteTable(
+  'past_allowance',
+  {
+    id: text('id').primaryKey(),
+    tripId: ofTrip().notNull(),
+    currency: text('currency').notNull(),
+    through: text('through').notNull(),
+    byDay: text('by_day', { mode: 'json' }).$type<Record<string, number>>().notNull(),
+  },
+  (table) => [uniqueIndex('past_allowance_per_currency').on(table.tripId, table.currency)],
+);
+
 export const item = sqliteTable(
   'itinerary_item',
   {

@@ -46,6 +46,16 @@ CREATE TABLE `companion` (
 );
 --> statement-breakpoint
 CREATE INDEX `companion_of_trip` ON `companion` (`trip_id`);--> statement-breakpoint
+CREATE TABLE `past_allowance` (
+	`id` text PRIMARY KEY NOT NULL,
+	`trip_id` text NOT NULL,
+	`currency` text NOT NULL,
+	`through` text NOT NULL,
+	`by_day` text NOT NULL,
+	FOREIGN KEY (`trip_id`) REFERENCES `trip`(`id`) ON UPDATE no action ON DELETE cascade
+);
+--> statement-breakpoint
+CREATE UNIQUE INDEX `past_allowance_per_currency` ON `past_allowance` (`trip_id`,`currency`);--> statement-breakpoint
 CREATE TABLE `payment` (
 	`id` text PRIMARY KEY NOT NULL,
 	`trip_id` text NOT NULL,

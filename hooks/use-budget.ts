@@ -5,6 +5,7 @@ import {
   deleteBudgetLine,
   getDatedTotals,
   getLedger,
+  getPastAllowances,
   listLargestExpenses,
   listUnpaidPlans,
   updateBudgetLine,
@@ -34,6 +35,13 @@ export function useReadLedger(): (tripId: string) => Promise<Ledger> {
   const repository = useRepository();
   const today = useToday();
   return (tripId) => cache.fetchQuery(tripReadOptions(repository, getLedger, tripId, today));
+}
+
+export function usePastAllowances(
+  tripId: string,
+  currency: string,
+): UseQueryResult<Record<string, number>> {
+  return useTripRead(getPastAllowances, tripId, currency);
 }
 
 export function useDatedTotals(tripId: string, currency: string): UseQueryResult<DatedTotal[]> {

@@ -1,6 +1,7 @@
 import { useQueryClient } from '@tanstack/react-query';
 import { useEffect, useEffectEvent } from 'react';
 
+import { recordPastAllowances } from '@/db';
 import type { ReminderTarget, ReminderWords } from '@/libs/reminders/schedule';
 import { affectsReminders, onReminderTap, syncReminders } from '@/services/reminders';
 
@@ -29,6 +30,12 @@ export function useUpkeep(openTrip: (target: ReminderTarget) => void, words: Rem
   // The clock also moves on each return to the app.
   useEffect(() => eachMinute(), [now]);
   useAppStateChange('away', retryWaitingWrites);
+
+  // If this fails, the charts work those days out instead.
+  useEffect(
+    () => void repository.write(recordPastAllowances, today).catch(() => undefined),
+    [repository, today],
+  );
 
   useEffect(() => {
     void subscription.refresh();

@@ -17,7 +17,7 @@ import { links } from '@/components/ui/navigation/links';
 import { useParams } from '@/components/ui/navigation/navigation';
 import { Page } from '@/components/ui/navigation/page';
 import { layout, useCramped } from '@/components/ui/theme';
-import { useDatedTotals, useLedger } from '@/hooks/use-budget';
+import { useDatedTotals, usePastAllowances, useLedger } from '@/hooks/use-budget';
 import { useRegion, useToday } from '@/hooks/use-clock';
 import { useTrip } from '@/hooks/use-trips';
 import { tripStatus } from '@/libs/days/days';
@@ -43,14 +43,20 @@ function CurrencyCharts({
   entry,
   categories,
   totals,
-}: CurrencyProps & { totals: DatedTotal[] }): ReactElement {
+  recorded,
+}: CurrencyProps & { totals: DatedTotal[]; recorded: Record<string, number> }): ReactElement {
   const cramped = useCramped();
   const { locale } = useRegion();
   const today = useToday();
   const { total, meter, expected } = entry;
   const { currency } = total;
   const byDay = spendingByDay(trip, currency, totals);
-  const days = chartDays(trip, today, byDay, { budget: meter?.budget ?? null, totals, expected });
+  const days = chartDays(trip, today, byDay, {
+    budget: meter?.budget ?? null,
+    totals,
+    expected,
+    recorded,
+  });
   const average = tripStatus(trip, today) === 'ongoing' && dailyAverage(days, today);
   const perDay = average && average.minor > 0 && formatAmount(average, locale);
   return (
@@ -76,10 +82,10 @@ function LoadedCurrency(props: CurrencyProps): ReactElement {
   const { trip, entry } = props;
   const { currency } = entry.total;
   return (
-    <Loaded from={[useDatedTotals(trip.id, currency)]}>
-      {(totals) => (
+    <Loaded from={[useDatedTotals(trip.id, currency), usePastAllowances(trip.id, currency)]}>
+      {(totals, recorded) => (
         <>
-          <CurrencyCharts {...props} totals={totals} />
+          <CurrencyCharts {...props} totals={totals} recorded={recorded} />
           <LargestExpenses trip={trip} currency={currency} />
         </>
       )}

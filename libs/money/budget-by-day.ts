@@ -109,19 +109,23 @@ function wasEnteredBy(day: Day, { date, lastDay, enteredOn }: DatedTotal, today:
   return enteredOn ? enteredOn <= day : lastDay !== null || date <= day || date > today;
 }
 
+type ChartSources = {
+  budget: Money | null;
+  totals: DatedTotal[];
+  expected?: ExpectedCost[];
+  /** Past days' allowances, in minor units. */
+  recorded?: Record<Day, number>;
+};
+
 /**
- * The days on which a currency is used, each with its allowance. A past day's comes from what had
- * been entered or expected by then. A day to come has the share that it has now.
+ * The days on which a currency is used, each with its allowance. A past day's is the recorded one,
+ * or comes from what had been entered or expected by then. A day to come has the share that it has now.
  */
 export function chartDays(
   trip: Route,
   today: Day,
   { days, before: { currency } }: SpendingByDay,
-  {
-    budget,
-    totals,
-    expected,
-  }: { budget: Money | null; totals: DatedTotal[]; expected?: ExpectedCost[] },
+  { budget, totals, expected, recorded = {} }: ChartSources,
 ): ChartDay[] {
   const none = money(0, currency);
   const own = new Set(daysUsing(trip, currency));
@@ -132,6 +136,8 @@ export function chartDays(
   const allowanceOf = (day: Day): Money | null => {
     if (!own.has(day)) return null;
     if (day >= today) return currentShare;
+    const minor = recorded[day];
+    if (budget && minor !== undefined) return money(minor, currency);
     const enteredByThen = totals.filter(
       (cost) => wasEnteredBy(day, cost, today) || (cost.wasExpected && cost.date >= day),
     );
