@@ -3,6 +3,7 @@ import type { ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 
 import { BalancesCard } from '@/components/balances/balances-card';
+import { CashCard } from '@/components/cash/cash-card';
 import { useShownCategories } from '@/components/categories/category-names';
 import { AddExpenseAction } from '@/components/expenses/add-expense';
 import { LatestExpenses } from '@/components/expenses/latest-expenses';
@@ -58,7 +59,8 @@ function LedgerCards({ ledger, categories }: Props): ReactElement {
           lines={ledger.budgeted.map(({ line }) => line)}
         />
       )}
-      <MoneyLinks tripId={trip.id} hasSpending={hasSpending} />
+      <MoneyLinks tripId={trip.id} hasSpending={hasSpending} hasCash={ledger.hasCash} />
+      {ledger.hasCash && <CashCard tripId={trip.id} />}
       {ledger.hasCompanions && <BalancesCard tripId={trip.id} />}
       {ledger.unbudgeted.length + unbudgetedToPay.length > 0 && (
         <SectionHeading>{t`Unbudgeted`}</SectionHeading>

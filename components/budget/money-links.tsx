@@ -21,16 +21,17 @@ function Link({ label, icon, to }: { label: string; icon: IconName; to: Href }):
   );
 }
 
-type Props = { tripId: string; hasSpending: boolean };
+type Props = { tripId: string; hasSpending: boolean; hasCash: boolean };
 
-/** Links to the expenses and the budgets, and to charts and search once there is spending. */
-export function MoneyLinks({ tripId, hasSpending }: Props): ReactElement {
+/** Charts and search wait until there is spending. Cash gets a card of its own once there is some. */
+export function MoneyLinks({ tripId, hasSpending, hasCash }: Props): ReactElement {
   return (
     <Card style={styles.links}>
       <Link label={t`Expenses`} icon="list" to={links.expenses(tripId)} />
       {hasSpending && <Link label={t`Charts`} icon="bar-chart-2" to={links.charts(tripId)} />}
       {hasSpending && <Link label={t`Search`} icon="search" to={links.search(tripId)} />}
       <Link label={t`Budgets`} icon="sliders" to={links.budgets(tripId)} />
+      {!hasCash && <Link label={t`Cash`} icon="pocket" to={links.cash(tripId)} />}
     </Card>
   );
 }

@@ -5,5 +5,6 @@ export type MoneyProblem =
   | { code: 'refund-above-amount' }
   | { code: 'negative-refund' }
   | { code: 'second-budget'; currency: string }
+  | { code: 'exchange-in-one-currency' }
   | { code: 'no-category-name' }
   | { code: 'category-name-taken'; name: string };

@@ -55,6 +55,7 @@ export const MONEY_WORDS: ProblemWords<MoneyProblem> = {
   'refund-above-amount': () => t`A refund is at most the amount.`,
   'negative-refund': () => t`A refund cannot be below zero.`,
   'second-budget': ({ currency }) => t`This trip already has a budget in ${currency}.`,
+  'exchange-in-one-currency': () => t`An exchange needs two different currencies.`,
   'no-category-name': () => t`Give the category a name.`,
   'category-name-taken': ({ name }) => t`There is already a category called “${name}”.`,
 };

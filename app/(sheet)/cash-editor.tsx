@@ -1,0 +1,1 @@
+export { CashEditor as default } from '@/components/cash/cash-editor';

@@ -1,0 +1,1 @@
+export { CountCash as default } from '@/components/cash/count-cash';
