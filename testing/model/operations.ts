@@ -9,6 +9,7 @@ import { eraseAllData } from '@/services/storage/erase';
 import { spoilPage, whileOpen } from '@/testing/damage/harm';
 import { PREMIUM } from '@/testing/storage';
 
+import { ATTACHMENT_OPERATIONS } from './attachment-operations';
 import { BACKUP_OPERATIONS } from './backup-operations';
 import { label, type Operation } from './choices';
 import { diceFrom } from './dice';
@@ -47,6 +48,7 @@ export const WRITE_OPERATIONS: Record<string, Operation> = {
   ...ITEM_OPERATIONS,
   ...IMPORT_OPERATIONS,
   ...MONEY_OPERATIONS,
+  ...ATTACHMENT_OPERATIONS,
   ...UNDO_OPERATIONS,
   ...BACKUP_OPERATIONS,
   ...MERGE_OPERATIONS,

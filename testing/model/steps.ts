@@ -10,6 +10,7 @@ const WEIGHTS: Record<string, number> = {
   createTrip: 3,
   addItem: 6,
   addExpense: 6,
+  attachFile: 4,
   changeCover: 2,
   saveEntitlement: 2,
   addBudgetLine: 3,

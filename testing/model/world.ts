@@ -35,6 +35,7 @@ import { DEFAULT_REMINDER_TIMES } from '@/libs/records/reminders';
 import type { Storage } from '@/services/storage';
 
 import { actualEarlier, expectedEarlier } from './backup-operations';
+import { filesReader } from './stored-attachments';
 
 type Ids = 'id' | 'tripId';
 
@@ -147,6 +148,7 @@ export function expectedView({ records, earlier, saved, labels, ...rest }: World
 }
 
 async function readTrip({ repository, covers }: Storage, id: string, categories: Category[]) {
+  const filesOf = await filesReader({ repository, covers }, id);
   const stored = await repository.read(getTrip, id);
   if (!stored) throw new Error(`A listed trip cannot be read: ${id}`);
   const { createdAt, updatedAt, coverFile, id: _, ...trip } = stored;
@@ -159,11 +161,16 @@ async function readTrip({ repository, covers }: Storage, id: string, categories:
   const totals = [...budgeted, ...unbudgeted].map(({ total }) => total);
   return {
     ...trip,
+    files: filesOf(id),
     cover: coverFile && Buffer.from(await covers.read(coverFile)).toString(),
     lines: budgeted.map(({ line: { currency, amountMinor } }) => ({ currency, amountMinor })),
-    items: items.map(({ id, tripId, position, doneAt, ...item }) => item),
+    items: items.map(({ id, tripId, position, doneAt, ...item }) => ({
+      ...item,
+      files: filesOf(id),
+    })),
     expenses: expenses.map(({ id, tripId, categoryId, itemId, planTitle, ...expense }) => ({
       ...expense,
+      files: filesOf(id),
       category: categories.find((each) => each.id === categoryId)?.name,
       item: itemId && items.find((each) => each.id === itemId)?.title,
     })),

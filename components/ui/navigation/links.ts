@@ -42,6 +42,7 @@ export const links = {
   balances: (tripId: string, which?: Params) => to('/balances', { tripId, ...which }),
   paymentEditor: (tripId: string, which?: Params) => to('/payment-editor', { tripId, ...which }),
   sendTrip: (tripId: string) => to('/send-trip', { tripId }),
+  expenseReport: (tripId: string, filter?: Params) => to('/expense-report', { tripId, ...filter }),
   summary: (tripId: string) => to('/summary', { tripId }),
   categoryEditor: (id?: string) => to('/category-editor', { id }),
 } satisfies Record<string, (...args: never[]) => Href>;
