@@ -1,4 +1,4 @@
-import { and, eq, isNull, sql, type SQL } from 'drizzle-orm';
+import { and, eq, isNull, type SQL } from 'drizzle-orm';
 
 import { AppError } from '@/libs/app-error';
 import {
@@ -12,16 +12,6 @@ import { checked, ENTRY_ORDER, insertAll, requireTrip } from './helpers';
 import { newId } from './ids';
 import { attachment, expense, item } from './schema';
 import type { Transaction } from './session';
-
-// Written out, since Drizzle leaves the table off the columns of a select from one table.
-const firstAttachment = (link: string): SQL<string | null> =>
-  sql<
-    string | null
-  >`(select a.id from ${attachment} a where ${sql.raw(link)} order by a.rowid limit 1)`;
-
-/** For a select from plans: the id of each one's first attachment. */
-export const firstAttachmentOfItem = firstAttachment('a.item_id = "item"."id"');
-export const firstAttachmentOfExpense = firstAttachment('a.expense_id = "expense"."id"');
 
 const selectWhere = (tx: Transaction, where: SQL | undefined): Promise<Attachment[]> =>
   tx.select().from(attachment).where(where).orderBy(ENTRY_ORDER);
@@ -50,10 +40,6 @@ export function listAttachments(
       expenseId ? eq(attachment.expenseId, expenseId) : isNull(attachment.expenseId),
     ),
   );
-}
-
-export function listTripAttachments(tx: Transaction, tripId: string): Promise<Attachment[]> {
-  return selectWhere(tx, eq(attachment.tripId, tripId));
 }
 
 async function requireInTrip(

@@ -42,7 +42,7 @@ function FileRow({ attachment: { name, type }, onOpen, onRemove }: FileProps): R
   return (
     <View style={styles.file}>
       {onOpen ? (
-        <Touchable aria-label={t`Show ${name}`} onPress={onOpen} style={[styles.row, layout.fill]}>
+        <Touchable onPress={onOpen} style={[styles.row, layout.fill]}>
           {content}
         </Touchable>
       ) : (
@@ -53,9 +53,15 @@ function FileRow({ attachment: { name, type }, onOpen, onRemove }: FileProps): R
   );
 }
 
-type AttachProps = { label: string; detail?: string; onPicked(picked: Picked): unknown };
+type AttachProps = {
+  label: string;
+  detail?: string;
+  /** Called as picking starts. `done` never rejects. */
+  onPicking?(done: Promise<unknown>): void;
+  onPicked(picked: Picked): unknown;
+};
 
-function AttachRow({ label, detail, onPicked }: AttachProps): ReactElement {
+function AttachRow({ label, detail, onPicking, onPicked }: AttachProps): ReactElement {
   const styles = useStyles();
   const { locale } = useRegion();
   const [choosing, setChoosing] = useState(false);
@@ -74,11 +80,13 @@ function AttachRow({ label, detail, onPicked }: AttachProps): ReactElement {
     });
   }
 
-  const attachFrom = (source: AttachmentSource) => () =>
-    void run(async () => {
+  const attachFrom = (source: AttachmentSource) => () => {
+    const done = run(async () => {
       const picked = await pick(source, source === 'file' ? t`File` : t`Photo`);
       if (picked) await onPicked(picked);
     }).catch(showFailure);
+    onPicking?.(done);
+  };
   const camera: MenuItem = {
     label: t`Take a photo`,
     icon: 'camera',
@@ -126,6 +134,7 @@ export function AttachmentList<T extends NewAttachment>({
   detail,
   onOpen,
   onRemove,
+  onPicking,
   onPicked,
 }: Props<T>): ReactElement {
   const styles = useStyles();
@@ -143,6 +152,7 @@ export function AttachmentList<T extends NewAttachment>({
       <AttachRow
         label={empty ? label : t`Attach another`}
         detail={empty ? detail : undefined}
+        onPicking={onPicking}
         onPicked={onPicked}
       />
     </View>

@@ -20,6 +20,8 @@ export type Pass = {
   back: PassField[];
   eventName: string;
   venue: string;
+  /** Newer event tickets state these apart from their fields. */
+  seats: { seatSection: string; seatRow: string; seatNumber: string }[];
   /** The stated start of an event or a journey. */
   start: string;
   /** When a wallet would show the pass. It can be in the issuer's time zone. */
@@ -82,6 +84,7 @@ const passRule = z.object({
     z.object({
       eventName: text,
       venueName: text,
+      seats: listOf(z.object({ seatSection: text, seatRow: text, seatNumber: text })),
       eventStartDate: text,
       eventStartDateInfo: dated,
       originalDepartureDate: text,
@@ -154,6 +157,7 @@ export function parsePass(json: string, translations = new Map<string, string>()
     back: toFields(body.backFields),
     eventName: shown(semantics?.eventName),
     venue: shown(semantics?.venueName),
+    seats: semantics?.seats ?? [],
     start:
       semantics?.originalDepartureDate ||
       semantics?.eventStartDate ||

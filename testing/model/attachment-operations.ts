@@ -1,5 +1,5 @@
 // A trip, a plan or an expense lists its attachments in `files`. Each file holds its own name.
-import { addAttachments, deleteAttachment, listTripAttachments } from '@/db';
+import { addAttachments, deleteAttachment, getSnapshot } from '@/db';
 import type { AttachmentOwner } from '@/libs/records/attachment';
 
 import {
@@ -54,8 +54,12 @@ const deleteFile: Operation = (world, dice) => {
   const [name] = remove(files, dice.pick(files)!);
   if (files.length === 0) delete owner.record.files;
   return async (storage, idOf) => {
-    const all = await storage.repository.read(listTripAttachments, owner.ids(idOf).tripId);
-    await deleteUndoably(storage, deleteAttachment, all.find((each) => each.name === name)!.id);
+    const { attachments } = await storage.repository.read(getSnapshot, [owner.ids(idOf).tripId]);
+    await deleteUndoably(
+      storage,
+      deleteAttachment,
+      attachments.find((each) => each.name === name)!.id,
+    );
   };
 };
 

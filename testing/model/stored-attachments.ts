@@ -1,4 +1,4 @@
-import { listTripAttachments } from '@/db';
+import { getSnapshot } from '@/db';
 import type { Storage } from '@/services/storage';
 
 /** The `files` of a stored record, which are undefined if it has none. */
@@ -7,10 +7,8 @@ export async function filesReader(
   tripId: string,
 ) {
   const files = new Map<string, string[]>();
-  for (const { itemId, expenseId, name, file } of await repository.read(
-    listTripAttachments,
-    tripId,
-  )) {
+  const { attachments } = await repository.read(getSnapshot, [tripId]);
+  for (const { itemId, expenseId, name, file } of attachments) {
     const owner = itemId ?? expenseId ?? tripId;
     const content = Buffer.from(await covers.read(file)).toString();
     files.set(owner, [

@@ -9,7 +9,7 @@ import { useRegion } from '@/hooks/use-clock';
 import { dateLabel } from '@/libs/days/day-labels';
 import { timeLabel } from '@/libs/days/times';
 import type { DrawnBarcode } from '@/libs/passes/barcode';
-import type { Pass, PassField } from '@/libs/passes/pass';
+import { readMoment, type Pass, type PassField } from '@/libs/passes/pass';
 
 function Barcode({ svg, aspectRatio, caption }: DrawnBarcode): ReactElement {
   const styles = useStyles();
@@ -55,6 +55,22 @@ function Fields({ fields, kind }: FieldsProps): ReactElement | null {
   );
 }
 
+/** For a ticket that states its facts and leaves their layout to the wallet. */
+function statedFields({ venue, start, seats }: Pass): PassField[] {
+  const labelled = [
+    { label: t`Place`, value: venue },
+    { label: t`Starts`, value: start },
+    ...seats.flatMap(({ seatSection, seatRow, seatNumber }) => [
+      { label: t`Section`, value: seatSection },
+      { label: t({ message: 'Row', context: 'Of seats' }), value: seatRow },
+      { label: t`Seat`, value: seatNumber },
+    ]),
+  ];
+  return labelled
+    .filter(({ value }) => value !== '')
+    .map((field) => ({ ...field, key: '', moment: readMoment(field.value) }));
+}
+
 /** Its text stays text: no link opens, and nothing is fetched. */
 export function PassView({
   pass,
@@ -80,8 +96,7 @@ export function PassView({
       <View style={styles.card}>
         <Text kind="tag">{pass.issuer || pass.description}</Text>
         <Fields fields={pass.primary} kind="cover" />
-        <Fields fields={pass.front} kind="strong" />
-        {pass.venue !== '' && <Text>{pass.venue}</Text>}
+        <Fields fields={pass.front.length > 0 ? pass.front : statedFields(pass)} kind="strong" />
       </View>
       <Fields fields={pass.back} kind="body" />
     </ScrollView>

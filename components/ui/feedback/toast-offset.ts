@@ -6,6 +6,7 @@ import { SIZE, SPACE } from '@/components/ui/theme';
 /** The number of button or tab bars at the bottom of each screen that has any. */
 const BARS: Record<string, number> = {
   trip: 2,
+  attachment: 1,
   budgets: 1,
   categories: 1,
   day: 1,
