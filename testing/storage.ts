@@ -114,6 +114,8 @@ export const expenseFields = (
   lastDay: null,
   description: '',
   itemId: null,
+  paidBy: null,
+  shares: null,
   ...changes,
 });
 
