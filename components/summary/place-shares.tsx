@@ -24,7 +24,9 @@ function PlaceRow({ name, amount, whole, tone }: RowProps): ReactElement | null 
   return (
     <View accessible role="group" style={styles.row}>
       <View style={layout.spread}>
-        <Text style={styles.name}>{name}</Text>
+        <Text numberOfLines={3} style={styles.name}>
+          {name}
+        </Text>
         <Text kind="meta">{percentLabel({ percent, minor: amount.minor })}</Text>
         <Text style={layout.shrink}>{formatAmount(amount, locale)}</Text>
       </View>

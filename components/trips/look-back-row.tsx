@@ -10,8 +10,8 @@ import { links } from '@/components/ui/navigation/links';
 import { layout, SPACE, themed } from '@/components/ui/theme';
 import { useLedger } from '@/hooks/use-budget';
 import { useRegion } from '@/hooks/use-clock';
-import { totalsLabel } from '@/libs/expenses/totals';
 import { spentEntries } from '@/libs/money/budget';
+import { formatAmount } from '@/libs/money/format-amount';
 import type { Trip } from '@/libs/records';
 
 /** The foot of a past trip's card: what was spent, and the way to its summary. */
@@ -19,35 +19,50 @@ export function LookBackRow({ trip }: { trip: Trip }): ReactElement {
   const styles = useStyles();
   const { locale } = useRegion();
   const ledger = useLedger(trip.id).data;
-  const totals = ledger ? spentEntries(ledger, null).map(({ total }) => total) : [];
-  const amount = totalsLabel(totals, locale);
-  const { title } = trip;
+  const amounts = (ledger ? spentEntries(ledger, null) : []).map(({ total }) =>
+    formatAmount(total, locale),
+  );
+  const [amount] = amounts;
+  const several = amounts.length > 1;
   return (
     <Touchable
-      aria-label={amount ? t`A look back at ${title}: ${amount} spent` : t`A look back at ${title}`}
+      accessibilityHint={trip.title}
       onPress={() => router.navigate(links.summary(trip.id))}
-      style={[layout.spread, styles.row]}
+      style={styles.row}
     >
-      {amount !== '' && (
-        <Text kind="row" style={layout.shrink}>
-          {t`${amount} spent`}
-        </Text>
-      )}
-      <View style={styles.link}>
-        <Text tone="accent" style={layout.shrink}>{t`A look back`}</Text>
-        <Icon name="chevron-right" size={18} tone="accent" />
+      <View style={layout.spread}>
+        {amount && (
+          <Text kind={several ? 'label' : 'row'} style={layout.shrink}>
+            {several ? t`Spent` : t`${amount} spent`}
+          </Text>
+        )}
+        <View style={styles.link}>
+          <Text tone="accent" style={layout.shrink}>{t`A look back`}</Text>
+          <Icon name="chevron-right" size={18} tone="accent" />
+        </View>
       </View>
+      {several && (
+        <View style={styles.amounts}>
+          {amounts.map((each) => (
+            <Text key={each} kind="row" style={layout.shrink}>
+              {each}
+            </Text>
+          ))}
+        </View>
+      )}
     </Touchable>
   );
 }
 
 const useStyles = themed((palette) => ({
   row: {
-    rowGap: SPACE.tight,
+    justifyContent: 'center',
+    gap: SPACE.tight,
     paddingHorizontal: SPACE.gutter,
     paddingVertical: SPACE.inset,
     borderTopWidth: 1,
     borderTopColor: palette.fill,
   },
+  amounts: { flexDirection: 'row', flexWrap: 'wrap', columnGap: SPACE.gutter, rowGap: SPACE.hair },
   link: { flexDirection: 'row', alignItems: 'center', maxWidth: '100%' },
 }));

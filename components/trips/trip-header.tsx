@@ -44,22 +44,27 @@ function Summary({ trip }: { trip: Trip }): ReactElement {
   const short = useShortScreen();
   const where = whereLabel(trip, today);
   const countdown = countdownLabel(trip, today);
-  const ongoing = tripStatus(trip, today) === 'ongoing';
+  const status = tripStatus(trip, today);
+  const dates = rangeLabel(trip, locale);
   return (
     <>
       <Heading level={1} kind={short ? 'strong' : 'section'} tone="onColour" numberOfLines={1}>
         {trip.title}
       </Heading>
-      {ongoing || short ? (
-        <Line lines={1}>{[countdown, where].filter(Boolean).join(' · ')}</Line>
+      {status === 'ongoing' || short ? (
+        <Line lines={1}>
+          {[status === 'past' ? dates : countdown, where].filter(Boolean).join(' · ')}
+        </Line>
       ) : (
         <>
           <Line lines={1}>{where}</Line>
           <View style={styles.dates}>
-            <Line lines={1}>{rangeLabel(trip, locale)}</Line>
-            <Text kind="tag" tone="onColour">
-              {countdown}
-            </Text>
+            <Line lines={1}>{dates}</Line>
+            {status === 'upcoming' && (
+              <Text kind="tag" tone="onColour">
+                {countdown}
+              </Text>
+            )}
           </View>
         </>
       )}
@@ -119,7 +124,7 @@ export function TripHeader({ trip }: { trip: Trip }): ReactElement {
             onPress={() => router.navigate(links.summary(trip.id))}
             style={styles.button}
           >
-            <Icon name="pie-chart" tone="onColour" />
+            <Icon name="book-open" tone="onColour" />
           </Touchable>
         )}
         <Touchable

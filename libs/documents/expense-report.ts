@@ -38,7 +38,7 @@ function totalsTable(currency: string, sums: Sums, words: ReportWords, locale: s
     .sort(([, a], [, b]) => Number(b.minor - a.minor))
     .map(([name, amount]) => row(name, amount));
   const total = [...sums.values()].reduce(plus);
-  return markup`<table>${rows}${row(words.total(currency), total, 'sum')}</table>`;
+  return markup`<table>${row(words.total(currency), total, 'sum')}${rows}</table>`;
 }
 
 /** The totals of each currency, the numbered expenses, and the receipts under those numbers. */

@@ -1,6 +1,7 @@
-import { isTripDay, tripDays, type Day } from '@/libs/days/days';
+import { isTripDay } from '@/libs/days/days';
 import type { ItineraryWords } from '@/libs/exports/itinerary-text';
 import { entriesOn } from '@/libs/itinerary/day-order';
+import { daysToWrite, isScheduledIn } from '@/libs/itinerary/written-out';
 import type { Destination, Item } from '@/libs/records';
 import type { Steps } from '@/libs/steps';
 import { routeLabel, type Route } from '@/libs/trips/route';
@@ -40,12 +41,8 @@ export function* itineraryDocument(
   plans: Item[],
   words: ItineraryDocumentWords,
 ): Steps<string> {
-  const isScheduled = ({ dayDate }: Item): boolean => isTripDay(trip, dayDate ?? '');
-  const scheduled = plans.filter(isScheduled);
-  const lateEnds = scheduled.flatMap(({ endDay }) =>
-    endDay && endDay > trip.endDate ? endDay : [],
-  );
-  const days: Day[] = [...tripDays(trip), ...new Set(lateEnds.sort())];
+  const scheduled = plans.filter((plan) => isScheduledIn(trip, plan));
+  const days = daysToWrite(trip, plans);
 
   const sections: Markup[] = [];
   for (const [index, day] of days.entries()) {
@@ -56,7 +53,7 @@ export function* itineraryDocument(
     const shown = rows.length > 0 ? rows : [quietRow('', words.freeDay)];
     sections.push(section(words.heading(day), routeLabel(trip, day), shown));
   }
-  const unscheduled = plans.filter((plan) => !isScheduled(plan));
+  const unscheduled = plans.filter((plan) => !isScheduledIn(trip, plan));
   if (unscheduled.length > 0) {
     const rows = unscheduled.map((plan) => planRow(plan, words));
     sections.push(section(words.heading(null), '', rows));

@@ -43,10 +43,10 @@ tr.long { break-inside: auto }
 .category { width: 20% }
 .tight { width: 1%; white-space: nowrap }
 .figure { text-align: right }
-.sum td { border-top: 1pt solid #000; font-weight: 700 }
+.totals td { padding-top: 2pt; padding-bottom: 2pt; border: 0 }
+.totals .sum td { border-bottom: 1pt solid #000; font-weight: 700 }
 .tick { width: 14pt; color: #1f7a36 }
-.totals { display: flex; flex-wrap: wrap; align-items: flex-start; justify-content: space-between }
-.totals table { width: 47%; margin-bottom: 8pt; break-inside: avoid }
+.totals table { display: inline-table; width: 46%; margin: 0 4% 10pt 0; vertical-align: top }
 .photos { break-before: page }
 figure { display: inline-block; width: 50%; padding: 8pt 10pt 0 0; vertical-align: top }
 figcaption { margin-bottom: 4pt; font-size: 9pt }

@@ -7,7 +7,6 @@ export const print: typeof Phone.print = async ({ name, html, paper }) => {
   const frame = document.createElement('iframe');
   frame.hidden = true;
   frame.title = name;
-  frame.sandbox.add('allow-same-origin', 'allow-modals');
   frame.srcdoc = withMargins(html, paper);
   await new Promise((resolve) => {
     frame.onload = resolve;
