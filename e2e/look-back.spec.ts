@@ -1,5 +1,6 @@
 import type { BrowserContext } from '@playwright/test';
 import { strFromU8, strToU8, unzipSync, zipSync } from 'fflate';
+import { PDFDocument } from 'pdf-lib';
 
 import { expect, test } from './support/phone';
 import { photo } from './support/photos';
@@ -57,14 +58,20 @@ async function restoreWithReceipt(app: Traveller): Promise<void> {
   const owner = { tripId: 'trip-0', itemId: null, expenseId: 'trip-0-expense-0' };
   const json = {
     ...JSON.parse(strFromU8(entries['trips.json']!)),
-    attachments: [{ ...owner, id: 'bill', name: 'Bill', type: 'image', file: 'bill.jpg' }],
+    attachments: [
+      { ...owner, id: 'bill', name: 'Bill', type: 'image', file: 'bill.jpg' },
+      { ...owner, id: 'invoice', name: 'Invoice', type: 'pdf', file: 'invoice.pdf' },
+    ],
     cashEntries: [],
     companions: [],
     payments: [],
     stamps: [],
   };
+  const invoice = await PDFDocument.create();
+  invoice.addPage([800, 400]).drawText('Invoice');
   const zip = zipSync({
     'trips.json': strToU8(JSON.stringify(json)),
+    'attachments/invoice.pdf': [await invoice.save(), { level: 0 }],
     'attachments/bill.jpg': [await photo(app, 1800, 2400), { level: 0 }],
   });
   await app.restore({ ...backup, buffer: Buffer.from(zip) });
@@ -89,9 +96,9 @@ test('the summary agrees with the charts, and both documents print as typed', as
     .toEqual({ text: expect.stringContaining(TYPED), photos: [], title: 'Italy itinerary' });
   await app.tap(/^Expense report/);
   await app.tap('Save or print');
-  await expect.poll(() => printed(1)).toMatchObject({ photos: [1600] });
+  await expect.poll(() => printed(1)).toMatchObject({ photos: [1600, 800] });
   expect((await printed(1))?.text).toContain('Total in EUR€650.00');
-  await app.role('radio', 'Without photos').click();
+  await app.role('radio', 'Without receipts').click();
   await app.tap('Save or print');
   await expect
     .poll(() => printed(2))

@@ -7,9 +7,9 @@ import {
   type ItineraryDocumentWords,
 } from '@/libs/documents/itinerary-document';
 import { paperFor } from '@/libs/documents/page';
-import { isPhoto, type PhotoRange, type Receipt } from '@/libs/documents/report-contents';
+import { isPrintable, type ReceiptRange, type Receipt } from '@/libs/documents/report-contents';
 import type { ExpenseFilter, Trip } from '@/libs/records';
-import { finishWithProgress, stage, type OnProgress } from '@/libs/steps';
+import { finishWithProgress, stage } from '@/libs/steps';
 import type { Printable } from '@/services/printing';
 
 import { useOpenApp } from './app-context';
@@ -19,12 +19,15 @@ import { useTripRead } from './use-read';
 
 export { print, savePdf } from '@/services/printing';
 
-const PHOTOS_PART = 0.8;
+const RECEIPTS_PART = 0.8;
 
-const loadPhotoReader = () => import('@/services/printing/receipt-photos');
+const loadReceiptReader = () => import('@/services/printing/receipts');
+
+/** `missing` counts the chosen receipts that could not be included. */
+export type Made = Printable & { missing: number };
 
 /** Resolves to null if the traveller cancels. */
-export type MakeDocument = () => Promise<Printable | null>;
+export type MakeDocument = () => Promise<Made | null>;
 
 export function useReportedReceipts(
   tripId: string,
@@ -35,35 +38,41 @@ export function useReportedReceipts(
 
 type Documents = {
   itinerary(words: ItineraryDocumentWords): MakeDocument;
-  report(filter: ExpenseFilter, range: PhotoRange | null, words: ReportWords): MakeDocument;
+  report(filter: ExpenseFilter, range: ReceiptRange | null, words: ReportWords): MakeDocument;
 };
 
 export function useDocuments(trip: Trip, progressLabel: string): Documents {
   const { repository, covers } = useOpenApp().storage;
   const { locale } = useRegion();
   const longWork = useLongWork();
-  const making =
-    (name: string, write: (onProgress: OnProgress) => Promise<string>): MakeDocument =>
-    async () => {
-      const html = await longWork(progressLabel, write);
-      return html === null ? null : { name, html, paper: paperFor(locale) };
-    };
+  const paper = paperFor(locale);
 
   return {
-    itinerary: (words) =>
-      making(words.top.name, async (onProgress) => {
+    itinerary: (words) => () =>
+      longWork(progressLabel, async (onProgress) => {
         const plans = await repository.read(listItems, trip.id);
-        return finishWithProgress(itineraryDocument(trip, plans, words), onProgress);
+        const html = await finishWithProgress(itineraryDocument(trip, plans, words), onProgress);
+        return { name: words.top.name, html, paper, appendix: [], missing: 0 };
       }),
-    report: (filter, range, words) =>
-      making(words.top.name, async (onProgress) => {
+    report: (filter, range, words) => () =>
+      longWork(progressLabel, async (onProgress) => {
         const expenses = await repository.read(listReportedExpenses, trip.id, filter);
         const receipts = await repository.read(listReportedReceipts, trip.id, filter);
-        const chosen = range ? receipts.filter(isPhoto).slice(range.first - 1, range.last) : [];
-        const { readReceiptPhotos } = await loadPhotoReader();
-        const photos = await readReceiptPhotos(covers, chosen, stage(onProgress, 0, PHOTOS_PART));
-        const steps = expenseReport({ expenses, receipts, photos }, words, locale);
-        return finishWithProgress(steps, stage(onProgress, PHOTOS_PART, 1));
+        const chosen = range ? receipts.filter(isPrintable).slice(range.first - 1, range.last) : [];
+        const { readReceipts } = await loadReceiptReader();
+        const included = await readReceipts(covers, chosen, stage(onProgress, 0, RECEIPTS_PART));
+        const steps = expenseReport({ expenses, receipts, included }, words, locale);
+        const html = await finishWithProgress(steps, stage(onProgress, RECEIPTS_PART, 1));
+        const appendix = await Promise.all(
+          chosen
+            .filter(({ file }) => included.get(file)?.length === 0)
+            .map(async ({ file, expenseId }) => ({
+              uri: await covers.address(file),
+              number: expenses.findIndex(({ id }) => id === expenseId) + 1,
+            })),
+        );
+        const missing = chosen.length - included.size;
+        return { name: words.top.name, html, paper, appendix, missing };
       }),
   };
 }

@@ -1,5 +1,6 @@
 import { waitFor, within } from 'expo-router/testing-library';
 import { mkdirSync, readdirSync, readFileSync, writeFileSync } from 'node:fs';
+import { PDFDocument } from 'pdf-lib';
 import { AccessibilityInfo } from 'react-native';
 
 import {
@@ -78,8 +79,12 @@ function launchItaly(path, extra = '') {
     const folder = onDevice('documents', 'covers', '1');
     mkdirSync(folder, { recursive: true });
     writeFileSync(`${folder}/bill.jpg`, 'bill');
+    const invoice = await PDFDocument.create();
+    [200, 300].forEach((width) => invoice.addPage([width, 400]));
+    writeFileSync(`${folder}/invoice.pdf`, await invoice.save());
     await write(addAttachments, { tripId: id, expenseId }, [
       { name: 'Bill', type: 'image', file: 'bill.jpg' },
+      { name: 'Invoice', type: 'pdf', file: 'invoice.pdf' },
       { name: `Lost${extra}`, type: 'image', file: 'lost.jpg' },
     ]);
     const plan = (title, dayDate, fields) =>
@@ -156,8 +161,12 @@ test('a saved report has the filter’s expenses, totals and receipts, and leave
   await shows('€150.00');
   await tap('Save or print');
   await tap('Save as a PDF');
-  await shows('File saved');
-  const html = readFileSync(`${device.pickedFolder}/Italy img src=x expense report.pdf`, 'utf8');
+  await shows('1 receipt is not included');
+  const saved = readFileSync(`${device.pickedFolder}/Italy img src=x expense report.pdf`);
+  const pages = (await PDFDocument.load(new Uint8Array(saved))).getPages();
+  expect(pages.map((page) => page.getWidth())).toEqual([595, 200, 300]);
+  const [{ html }] = printer.jobs;
+  expect(html).toContain('2 receipts attached');
   expect(html).not.toContain(TAG);
   expect(html).not.toContain('Flight');
   expect(html).toMatch(/Total in EUR<.*?>€150.00<.*Total in USD<.*?>\$40.00</);

@@ -3,6 +3,7 @@ import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 
 import { Group, GroupRow } from '@/components/ui/display/group';
+import { links } from '@/components/ui/navigation/links';
 import { useRegion } from '@/hooks/use-clock';
 import { useDocuments } from '@/hooks/use-documents';
 import type { Trip } from '@/libs/records';
@@ -31,9 +32,7 @@ export function DocumentsGroup({ trip }: { trip: Trip }): ReactElement {
           label={t`Expense report`}
           detail={t`Totals by currency, with receipts`}
           showsChevron
-          onPress={() =>
-            router.navigate({ pathname: '/expense-report', params: { tripId: trip.id } })
-          }
+          onPress={() => router.navigate(links.expenseReport(trip.id))}
         />
       </Group>
       {menu}

@@ -19,7 +19,7 @@ import { useRegion } from '@/hooks/use-clock';
 import { useDocuments, useReportedReceipts } from '@/hooks/use-documents';
 import { useExpenseList } from '@/hooks/use-expenses';
 import { useTrip } from '@/hooks/use-trips';
-import { isPhoto, photoRanges } from '@/libs/documents/report-contents';
+import { isPrintable, receiptRanges } from '@/libs/documents/report-contents';
 import { tripCurrencies, type Ledger } from '@/libs/money/budget';
 import type { Category, ExpenseFilter, Trip } from '@/libs/records';
 
@@ -41,9 +41,7 @@ function ExpenseReport({ trip, categories, ledger, linked }: Props): ReactElemen
   const { report } = useDocuments(trip, t`Making the document`);
   const { give, busy, menu } = useGiveDocument();
 
-  const receipts = listed.data ?? [];
-  const photos = receipts.filter(isPhoto).length;
-  const ranges = photoRanges(photos);
+  const ranges = receiptRanges(listed.data?.filter(isPrintable).length ?? 0);
   const range = picked === null ? null : (ranges[picked] ?? ranges[0] ?? null);
   const make = (): void =>
     give(t`Expense report`, report(filter, range, reportWords(trip, filter, categories, locale)));
@@ -73,12 +71,7 @@ function ExpenseReport({ trip, categories, ledger, linked }: Props): ReactElemen
             ) : (
               <>
                 <FilterTotals tripId={trip.id} ledger={ledger} filter={filter} />
-                <ReceiptChoice
-                  ranges={ranges}
-                  selected={range}
-                  others={receipts.length - photos}
-                  onChange={setPicked}
-                />
+                <ReceiptChoice ranges={ranges} selected={range} onChange={setPicked} />
               </>
             )
           }

@@ -25,8 +25,8 @@ export type ReportWords = {
 export type ReportContents = {
   expenses: ReportedExpense[];
   receipts: Receipt[];
-  /** The receipts to show, as data addresses by file. */
-  photos: Map<string, string>;
+  /** The included receipts by file, each with its pictures as data addresses. */
+  included: Map<string, string[]>;
 };
 
 type Sums = Map<string, Money>;
@@ -43,7 +43,7 @@ function totalsTable(currency: string, sums: Sums, words: ReportWords, locale: s
 
 /** The totals of each currency, the numbered expenses, and the receipts under those numbers. */
 export function* expenseReport(
-  { expenses, receipts, photos }: ReportContents,
+  { expenses, receipts, included }: ReportContents,
   words: ReportWords,
   locale: string,
 ): Steps<string> {
@@ -68,7 +68,7 @@ export function* expenseReport(
     dates.set(date, day);
 
     const own = receiptsOf.get(expense.id) ?? [];
-    const printed = own.flatMap(({ file }) => photos.get(file) ?? []);
+    const printed = own.filter(({ file }) => included.has(file));
     const details = [
       lastDay && rangeLabel({ startDate: date, endDate: lastDay }, locale),
       refundedMinor > 0 &&
@@ -77,14 +77,18 @@ export function* expenseReport(
           formatAmount(money(refundedMinor, currency), locale),
         ),
       printed.length > 0 && words.printedReceipts(printed.length),
-      ...own.filter(({ file }) => !photos.has(file)).map(({ name }) => words.separateReceipt(name)),
+      ...own
+        .filter(({ file }) => !included.has(file))
+        .map(({ name }) => words.separateReceipt(name)),
     ].filter(Boolean);
     rows.push(markup`<tr><td class="tight quiet">${number}</td><td class="tight">${day}</td>
 <td>${description}${details.map((detail) => markup`<p class="quiet">${detail}</p>`)}</td>
 <td class="category">${category}</td><td class="tight figure">${amount}</td></tr>`);
-    for (const photo of printed) {
-      figures.push(markup`<figure><figcaption><b>${number}. ${description || category}</b>
-<p class="quiet">${day} · ${amount}</p></figcaption><img alt="" src="${photo}"></figure>`);
+    for (const { file, type } of printed) {
+      for (const picture of included.get(file) ?? []) {
+        figures.push(markup`<figure class="${type}"><figcaption><b>${number}. ${description || category}</b>
+<p class="quiet">${day} · ${amount}</p></figcaption><img alt="" src="${picture}"></figure>`);
+      }
     }
   });
 

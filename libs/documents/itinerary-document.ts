@@ -1,7 +1,7 @@
 import { isTripDay } from '@/libs/days/days';
 import type { ItineraryWords } from '@/libs/exports/itinerary-text';
 import { entriesOn } from '@/libs/itinerary/day-order';
-import { daysToWrite, isScheduledIn } from '@/libs/itinerary/written-out';
+import { daysToWrite, isScheduledIn } from '@/libs/trips/written-out';
 import type { Destination, Item } from '@/libs/records';
 import type { Steps } from '@/libs/steps';
 import { routeLabel, type Route } from '@/libs/trips/route';

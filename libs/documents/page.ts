@@ -50,6 +50,8 @@ tr.long { break-inside: auto }
 .photos { break-before: page }
 figure { display: inline-block; width: 50%; padding: 8pt 10pt 0 0; vertical-align: top }
 figcaption { margin-bottom: 4pt; font-size: 9pt }
+figure.pdf { width: 100% }
+.pdf img { max-width: 100% }
 img { display: block; max-width: 210pt; max-height: 600pt; border: 0.5pt solid #c8c8ce }
 `;
 

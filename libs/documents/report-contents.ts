@@ -8,20 +8,20 @@ export type ReportedExpense = Pick<
 export type Receipt = Pick<Attachment, 'name' | 'type' | 'file'> & { expenseId: string };
 
 /** Counted from 1, with both ends included. */
-export type PhotoRange = { first: number; last: number };
+export type ReceiptRange = { first: number; last: number };
 
 // A phone renders a document from one string, with all of its photos in memory at once.
-const MOST_PHOTOS = 100;
+const MOST_RECEIPTS = 100;
 const PIXELS_PER_DOCUMENT = 80_000_000;
 const LONGEST_SIDE = 1600;
 
-export const isPhoto = ({ type }: Receipt): boolean => type === 'image';
+export const isPrintable = ({ type }: Receipt): boolean => type !== 'pass';
 
-/** More photos than one document can hold are printed in several. */
-export function photoRanges(count: number): PhotoRange[] {
-  return Array.from({ length: Math.ceil(count / MOST_PHOTOS) }, (_, index) => ({
-    first: index * MOST_PHOTOS + 1,
-    last: Math.min(count, (index + 1) * MOST_PHOTOS),
+/** More receipts than one document can hold are printed in several. */
+export function receiptRanges(count: number): ReceiptRange[] {
+  return Array.from({ length: Math.ceil(count / MOST_RECEIPTS) }, (_, index) => ({
+    first: index * MOST_RECEIPTS + 1,
+    last: Math.min(count, (index + 1) * MOST_RECEIPTS),
   }));
 }
 

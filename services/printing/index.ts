@@ -6,8 +6,12 @@ import { Platform } from 'react-native';
 import { withMargins, type Paper } from '@/libs/documents/page';
 import { saveFile, type Deliver, type SaveOutcome } from '@/services/file-transfer';
 
-export type Printable = { name: string; html: string; paper: Paper };
+import type { Appended } from './pdf-receipts';
 
+export type Printable = { name: string; html: string; paper: Paper; appendix: Appended[] };
+
+/** Android reads a file for as long as its print dialog is open, and does not say when it closes. */
+const PRINTING_MS = 30 * 60_000;
 const PIECE_BYTES = 1 << 20;
 
 function optionsFor({ html, paper }: Printable): FilePrintOptions {
@@ -19,16 +23,37 @@ function optionsFor({ html, paper }: Printable): FilePrintOptions {
     : { html: withMargins(html, paper), width, height, textZoom: 100 };
 }
 
+function discard(pdf: File): void {
+  if (pdf.exists) pdf.delete();
+}
+
+async function makePdf(printable: Printable): Promise<File> {
+  const pdf = new File((await printToFileAsync(optionsFor(printable))).uri);
+  if (printable.appendix.length === 0) return pdf;
+  try {
+    await (await import('./pdf-receipts')).appendPdfs(pdf, printable.appendix);
+    return pdf;
+  } catch (error) {
+    discard(pdf);
+    throw error;
+  }
+}
+
 export async function print(printable: Printable): Promise<void> {
-  await printAsync(optionsFor(printable)).catch((error: { code?: string }) => {
+  const pdf = printable.appendix.length > 0 ? await makePdf(printable) : null;
+  try {
+    await printAsync(pdf ? { uri: pdf.uri } : optionsFor(printable));
+  } catch (error) {
     // iOS rejects when its dialog is closed without printing.
-    if (error.code !== 'ERR_PRINT_INCOMPLETE') throw error;
-  });
+    if ((error as { code?: string }).code !== 'ERR_PRINT_INCOMPLETE') throw error;
+  } finally {
+    if (pdf) setTimeout(() => discard(pdf), Platform.OS === 'ios' ? 0 : PRINTING_MS);
+  }
 }
 
 /** With no `deliver`, the PDF goes to the system's save dialog. No copy stays in the app. */
 export async function savePdf(printable: Printable, deliver?: Deliver): Promise<SaveOutcome> {
-  const pdf = new File((await printToFileAsync(optionsFor(printable))).uri);
+  const pdf = await makePdf(printable);
   function write(append: (bytes: Uint8Array<ArrayBuffer>) => void): void {
     const handle = pdf.open(FileMode.ReadOnly);
     try {
@@ -41,6 +66,6 @@ export async function savePdf(printable: Printable, deliver?: Deliver): Promise<
     const name = `${printable.name}.pdf`;
     return await saveFile({ name, mimeType: 'application/pdf', write }, deliver);
   } finally {
-    if (pdf.exists) pdf.delete();
+    discard(pdf);
   }
 }

@@ -2,7 +2,7 @@ import fc from 'fast-check';
 
 import { markup } from '@/libs/documents/markup';
 import { paperFor } from '@/libs/documents/page';
-import { photoRanges, photoSide } from '@/libs/documents/report-contents';
+import { receiptRanges, photoSide } from '@/libs/documents/report-contents';
 import { forAll } from '@/testing/properties';
 
 test('text is escaped once, however deeply it is nested', () => {
@@ -17,7 +17,7 @@ test('every photo is in exactly one document, and no document passes 80 million 
     [fc.nat(5000)],
     (count) => {
       let next = 1;
-      for (const { first, last } of photoRanges(count)) {
+      for (const { first, last } of receiptRanges(count)) {
         const photos = last - first + 1;
         expect(first).toBe(next);
         expect(photos * photoSide(photos) ** 2).toBeLessThanOrEqual(80_000_000);

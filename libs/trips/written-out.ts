@@ -1,7 +1,7 @@
 // The days of an itinerary that is written out, as a message or a document.
 import { isTripDay, tripDays, type Day, type TripDates } from '@/libs/days/days';
 
-import type { Span } from './spans';
+import type { Span } from '@/libs/itinerary/spans';
 
 export const isScheduledIn = (trip: TripDates, { dayDate }: Span): boolean =>
   isTripDay(trip, dayDate ?? '');
