@@ -12,6 +12,7 @@ import { PREMIUM } from '@/testing/storage';
 import { ATTACHMENT_OPERATIONS } from './attachment-operations';
 import { BACKUP_OPERATIONS } from './backup-operations';
 import { label, type Operation } from './choices';
+import { COMPANION_OPERATIONS } from './companion-operations';
 import { diceFrom } from './dice';
 import { IMPORT_OPERATIONS } from './import-operations';
 import { ITEM_OPERATIONS } from './item-operations';
@@ -48,6 +49,7 @@ export const WRITE_OPERATIONS: Record<string, Operation> = {
   ...ITEM_OPERATIONS,
   ...IMPORT_OPERATIONS,
   ...MONEY_OPERATIONS,
+  ...COMPANION_OPERATIONS,
   ...ATTACHMENT_OPERATIONS,
   ...UNDO_OPERATIONS,
   ...BACKUP_OPERATIONS,

@@ -35,6 +35,7 @@ import { DEFAULT_REMINDER_TIMES } from '@/libs/records/reminders';
 import type { Storage } from '@/services/storage';
 
 import { actualEarlier, expectedEarlier } from './backup-operations';
+import { actualSharing, expectedSharing, type ModelSharing } from './companion-view';
 import { filesReader } from './stored-attachments';
 
 type Ids = 'id' | 'tripId';
@@ -49,7 +50,7 @@ export type ModelTrip = Omit<Trip, 'id' | 'coverFile'> & {
     category: string;
     item: string | null;
   })[];
-};
+} & ModelSharing;
 
 type Records = {
   trips: ModelTrip[];
@@ -127,6 +128,7 @@ function expectedTrip({ key, items, expenses, ...trip }: ModelTrip) {
   }
   return {
     ...trip,
+    ...expectedSharing(trip),
     items: items.map((each) => ({ ...ITEM_DEFAULTS, ...each })).sort(byText('dayDate')),
     expenses: expenses
       .map((each) => ({ ...EXPENSE_DEFAULTS, ...each }))
@@ -147,7 +149,8 @@ export function expectedView({ records, earlier, saved, labels, ...rest }: World
   });
 }
 
-async function readTrip({ repository, covers }: Storage, id: string, categories: Category[]) {
+async function readTrip(storage: Storage, id: string, categories: Category[]) {
+  const { repository, covers } = storage;
   const filesOf = await filesReader({ repository, covers }, id);
   const stored = await repository.read(getTrip, id);
   if (!stored) throw new Error(`A listed trip cannot be read: ${id}`);
@@ -158,10 +161,12 @@ async function readTrip({ repository, covers }: Storage, id: string, categories:
     expenses.push(...(await repository.read(listExpenses, id, {}, page)));
   }
   const { budgeted, unbudgeted } = await repository.read(getLedger, id);
+  const { byName, ...sharing } = await actualSharing(storage, id);
   const totals = [...budgeted, ...unbudgeted].map(({ total }) => total);
   return {
     ...trip,
     files: filesOf(id),
+    ...sharing,
     cover: coverFile && Buffer.from(await covers.read(coverFile)).toString(),
     lines: budgeted.map(({ line: { currency, amountMinor } }) => ({ currency, amountMinor })),
     items: items.map(({ id, tripId, position, doneAt, ...item }) => ({
@@ -170,6 +175,7 @@ async function readTrip({ repository, covers }: Storage, id: string, categories:
     })),
     expenses: expenses.map(({ id, tripId, categoryId, itemId, planTitle, ...expense }) => ({
       ...expense,
+      ...byName(expense),
       files: filesOf(id),
       category: categories.find((each) => each.id === categoryId)?.name,
       item: itemId && items.find((each) => each.id === itemId)?.title,
@@ -214,12 +220,13 @@ export async function actualView(storage: Storage) {
 
 /** Gives a function that finds a stored record's id by its text, after its trip's id if it has one. */
 export async function idFinder({ repository }: Storage): Promise<IdFinder> {
-  const { trips, items, categories, expenses, budgetLines } = await repository.read(getSnapshot);
+  const { trips, items, categories, expenses, budgetLines, companions } = await repository.read(getSnapshot);
   const ids = new Map([
     ...trips.map(({ id, title }) => [title, id] as const),
     ...items.map(({ id, tripId, title }) => [tripId + title, id] as const),
     ...categories.map(({ id, name }) => [name, id] as const),
     ...expenses.map(({ id, tripId, description }) => [tripId + description, id] as const),
+    ...companions.map(({ id, tripId, name }) => [tripId + name, id] as const),
     ...budgetLines.map(({ id, tripId, currency }) => [tripId + currency, id] as const),
   ]);
   return (text) => ids.get(text) ?? null;
