@@ -13,9 +13,13 @@ import { useRegion, useToday } from '@/hooks/use-clock';
 import { tripStatus } from '@/libs/days/days';
 import { ledBy, type Budgeted, type Meter, type Spending } from '@/libs/money/budget';
 import { formatAmount } from '@/libs/money/format-amount';
-import { currencyHere, leftTodayOf, type TripMoney } from '@/libs/money/local-budget';
+import {
+  budgetsOnCard,
+  currencyHere,
+  leftTodayOf,
+  type TripMoney,
+} from '@/libs/money/local-budget';
 import type { Money } from '@/libs/money/money';
-import { routeUses } from '@/libs/trips/route';
 
 import { LevelText } from './level-text';
 import { meterColour } from './meter-colour';
@@ -60,10 +64,7 @@ export function SmallMeters({ trip }: Props): ReactElement[] | null {
   const ledger = useLedger(trip.id).data;
   if (!ledger) return null;
   const here = currencyHere(trip, today, ledger);
-  // During the trip, the other destinations' budgets are left to the Budget tab.
-  const isElsewhere = (code: string): boolean =>
-    here !== null && code !== here && routeUses(trip, code);
-  const budgeted = ledger.budgeted.filter(({ line }) => !isElsewhere(line.currency));
+  const budgeted = budgetsOnCard(trip, here, ledger);
   const entries: (Budgeted | Spending)[] = [...budgeted, ...ledger.unbudgeted];
   return ledBy(here, entries).map((entry) => {
     const { currency } = entry.total;

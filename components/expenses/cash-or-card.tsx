@@ -26,7 +26,8 @@ export function CashOrCard({
   const paidInCash = useFieldValue(form, 'paidInCash');
   const currency = useFieldValue(form, 'currency');
   const paidBy = useFieldValue(form, 'paidBy');
-  const isMine = !paidBy || paidBy === meAmong(companions)?.id;
+  const me = meAmong(companions);
+  const isMine = !paidBy || !me || paidBy === me.id;
   if (!isMine || !cashCurrencies.includes(currency)) return null;
   return (
     <View role="radiogroup" aria-label={t`Paid with`} style={layout.wrap}>

@@ -1,9 +1,8 @@
 import { isJourney, kindOf } from '@/libs/itinerary/kinds';
 import type { Category, Item, PlanKind } from '@/libs/records';
 import { categoryNamed, DEFAULT_CATEGORIES } from '@/libs/records/category';
-import { withoutAccents } from '@/libs/text/text';
 
-import type { EarlierDescription } from './suggestions';
+import { descriptionKey, type EarlierDescription } from './suggestions';
 
 type Icon = Category['icon'];
 
@@ -43,17 +42,16 @@ export function startingCategory(
   categories: Category[],
 ): string {
   const usedFor = (text: string): string | undefined => {
-    const key = withoutAccents(text.trim());
+    const key = descriptionKey(text);
     return key
-      ? earlier.find((each) => withoutAccents(each.description) === key)?.categoryId
+      ? earlier.find((each) => descriptionKey(each.description) === key)?.categoryId
       : undefined;
   };
-  const title = withoutAccents(plan?.title ?? '');
   const planIcon = plan ? iconFor(kindOf(plan)) : undefined;
   return (
     usedFor(description) ??
     plan?.categoryId ??
-    usedFor(title) ??
+    usedFor(plan?.title ?? '') ??
     (defaultCategory(planIcon, categories) ?? defaultCategory('tag', categories))?.id ??
     ''
   );

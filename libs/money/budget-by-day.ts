@@ -139,7 +139,8 @@ export function chartDays(
     const minor = recorded[day];
     if (budget && minor !== undefined) return money(minor, currency);
     const enteredByThen = totals.filter(
-      (cost) => wasEnteredBy(day, cost, today) || (cost.wasExpected && cost.date >= day),
+      (cost) =>
+        wasEnteredBy(day, cost, today) || (cost.wasExpected && (cost.lastDay ?? cost.date) >= day),
     );
     return shareOn(day, enteredByThen);
   };

@@ -18,7 +18,7 @@ function lastPaidIn(currencies: string[], { budgeted, unbudgeted }: Ledger): str
 
 /**
  * The currency of where the traveller is, or null outside the trip. With no destination to go by, it
- * comes from the foreign budgets, or else from the spending.
+ * comes from the budgets, foreign ones first, or else from the spending.
  */
 export function currencyHere(trip: TripMoney, today: Day, ledger: Ledger): string | null {
   if (!isTripDay(trip, today)) return null;
@@ -30,6 +30,7 @@ export function currencyHere(trip: TripMoney, today: Day, ledger: Ledger): strin
   return (
     lastPaidIn(ofPlaces, ledger) ??
     lastPaidIn(foreignBudgets, ledger) ??
+    ledger.budgeted[0]?.line.currency ??
     lastPaidIn(used, ledger) ??
     null
   );
@@ -64,4 +65,12 @@ export function currenciesToBudget(trip: TripMoney, today: Day, ledger: Ledger):
   }
   const spentIn = ledger.unbudgeted.map(({ total }) => total.currency);
   return [lastPaidIn(spentIn, ledger) ?? trip.homeCurrency];
+}
+
+/** During the trip, the other destinations' budgets are left out, unless there are no others. */
+export function budgetsOnCard(trip: Route, here: string | null, { budgeted }: Ledger): Budgeted[] {
+  const nearby = budgeted.filter(
+    ({ line: { currency } }) => here === null || currency === here || !routeUses(trip, currency),
+  );
+  return nearby.length > 0 ? nearby : budgeted;
 }

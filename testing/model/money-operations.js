@@ -26,6 +26,10 @@ import { itemId } from './item-operations';
 
 const FREE_EXPENSES = 20;
 
+/** Fees do not count. */
+export const freeRoomIn = (world, trip) =>
+  world.premium ? Infinity : FREE_EXPENSES - trip.expenses.filter(({ feeOf }) => !feeOf).length;
+
 const allExpenses = (world) => world.records.trips.flatMap((trip) => trip.expenses);
 /** Keeping both copies of a trip repeats its expenses, so one is found by its trip too. */
 const idInTrip = (idOf, trip, text) => idOf(idOf(trip.title) + text);
@@ -86,7 +90,7 @@ export const MONEY_OPERATIONS = {
     const enteredOn = someDay(dice);
     const write = ({ repository }, idOf) =>
       repository.write(addExpense, idOf(trip.title), fields(idOf), enteredOn);
-    if (!world.premium && trip.expenses.length >= FREE_EXPENSES) {
+    if (freeRoomIn(world, trip) < 1) {
       return refused('needs-premium', write);
     }
     trip.expenses.push({ ...expense, enteredOn });
@@ -101,7 +105,7 @@ export const MONEY_OPERATIONS = {
         idOf(trip.title),
         added.map(([, fields]) => fields(idOf)),
       );
-    if (!world.premium && trip.expenses.length + added.length > FREE_EXPENSES) {
+    if (freeRoomIn(world, trip) < added.length) {
       return refused('needs-premium', write);
     }
     trip.expenses.push(...added.map(([expense]) => ({ ...expense, enteredOn: null })));

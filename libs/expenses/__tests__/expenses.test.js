@@ -109,6 +109,7 @@ describe('a new expense', () => {
     ['', null, 'Other'],
     ['CAFE ', null, 'Shopping'],
     ['Caf', null, 'Other'],
+    ['mcdonalds', null, 'Food'],
     ['', { title: 'Hotel Gracery' }, 'Lodging'],
     ['', { title: 'Taxi to the hotel' }, 'Transport'],
     ['', { title: 'Hotel Gracery', categoryId: 'Food' }, 'Food'],
@@ -117,7 +118,10 @@ describe('a new expense', () => {
     ['', { title: 'Meet Ana', kind: 'meal' }, 'Food'],
     ['', { title: 'Zug nach Wien' }, 'Transport'],
   ])('described as “%s”, for the plan %j, is filed under %s', (description, plan, expected) => {
-    const earlier = [{ description: 'Café', categoryId: 'Shopping' }];
+    const earlier = [
+      { description: 'Café', categoryId: 'Shopping' },
+      { description: 'McDonald’s', categoryId: 'Food' },
+    ];
     expect(startingCategory({ description, earlier, plan }, categories)).toBe(expected);
   });
 

@@ -1,5 +1,10 @@
 import { buildLedger } from '@/libs/money/budget';
-import { currenciesToBudget, currencyHere, leftTodayOf } from '@/libs/money/local-budget';
+import {
+  budgetsOnCard,
+  currenciesToBudget,
+  currencyHere,
+  leftTodayOf,
+} from '@/libs/money/local-budget';
 import { money } from '@/libs/money/money';
 import { march } from '@/testing/routes';
 
@@ -25,7 +30,10 @@ const ledgerOf = (budgets, spentIn) =>
 
 test.each([
   { places: ['EUR'], budgets: ['GBP', 'EUR'], spentIn: ['GBP'], here: 'EUR', daily: ['EUR'] },
-  { places: [], budgets: ['GBP'], spentIn: ['EUR'], here: 'EUR', daily: [] },
+  { places: [], budgets: ['GBP'], spentIn: ['GBP', 'USD'], here: 'GBP', daily: ['GBP'] },
+  { places: [], budgets: ['GBP'], spentIn: ['EUR'], here: 'GBP', daily: ['GBP'] },
+  { places: [], budgets: [], spentIn: ['GBP', 'EUR'], here: 'EUR', daily: [] },
+  { places: ['EUR'], budgets: ['GBP'], spentIn: ['EUR'], here: 'EUR', daily: [] },
   { places: [], budgets: ['GBP', 'EUR'], spentIn: ['GBP'], here: 'EUR', daily: ['EUR'] },
   { places: ['EUR'], budgets: ['GBP'], spentIn: ['GBP'], here: 'EUR', daily: ['GBP'] },
   { places: ['GBP'], budgets: ['GBP'], spentIn: ['USD'], here: 'GBP', daily: ['GBP'] },
@@ -51,3 +59,11 @@ test.each([
     );
   },
 );
+
+test.each([
+  [['EUR'], ['EUR']],
+  [['GBP', 'EUR'], ['GBP']],
+])('in London before Paris, with budgets %j, the card shows %j', (budgets, shown) => {
+  const onCard = budgetsOnCard(tripTo('GBP', 'EUR'), 'GBP', ledgerOf(budgets, []));
+  expect(onCard.map(({ line }) => line.currency)).toEqual(shown);
+});
