@@ -10,7 +10,10 @@ import { category, expense, item, trip } from './schema';
 import type { Transaction } from './session';
 import { NET_MINOR } from './totals';
 
-export type FoundPlan = Pick<Item, 'id' | 'title' | 'dayDate' | 'location' | 'note'>;
+export type FoundPlan = Pick<
+  Item,
+  'id' | 'title' | 'dayDate' | 'endDay' | 'kind' | 'location' | 'note' | 'bookingCode'
+>;
 
 export type SearchResults = {
   words: string[];
@@ -38,7 +41,7 @@ function contains(column: SQLWrapper, typed: string): SQL {
 async function findExpenses(
   tx: Transaction,
   tripId: string,
-  { text, locale, limit }: Search,
+  { text, locale, limit, shownNames = {} }: Search,
 ): Promise<ListedExpense[]> {
   const ofTrip = eq(expense.tripId, tripId);
   const used = /\p{Nd}/u.test(text)
@@ -54,6 +57,8 @@ async function findExpenses(
         ),
       ),
     );
+  const shownName = sql`coalesce((select value from json_each(${JSON.stringify(shownNames)})
+    where key = ${category.name} and ${category.isDefault}), ${category.name})`;
   const has = (word: string): SQL | undefined =>
     or(
       contains(expense.description, word),
@@ -61,7 +66,7 @@ async function findExpenses(
       costs(word),
       inArray(
         expense.categoryId,
-        tx.select({ id: category.id }).from(category).where(contains(category.name, word)),
+        tx.select({ id: category.id }).from(category).where(contains(shownName, word)),
       ),
       inArray(
         expense.itemId,
@@ -84,11 +89,16 @@ async function findPlans(
   words: string[],
   limit: number,
 ): Promise<FoundPlan[]> {
-  const { id, title, dayDate, location, note } = item;
+  const { id, title, dayDate, endDay, kind, location, note, bookingCode } = item;
+  // A code is found with or without the points and spaces that group it.
+  const bareCode = replaced(bookingCode, [
+    ['.', ''],
+    [' ', ''],
+  ]);
   const has = (word: string): SQL | undefined =>
-    or(...[title, location, note].map((column) => contains(column, word)));
+    or(...[title, location, note, bookingCode, bareCode].map((column) => contains(column, word)));
   return tx
-    .select({ id, title, dayDate, location, note })
+    .select({ id, title, dayDate, endDay, kind, location, note, bookingCode })
     .from(item)
     .where(and(eq(item.tripId, tripId), ...words.map(has)))
     .orderBy(item.dayDate, item.position)
@@ -104,7 +114,13 @@ async function findNoteLines(tx: Transaction, tripId: string, words: string[]): 
 }
 
 /** `limit` is the most results of each kind. */
-export type Search = { text: string; locale: string; limit: number };
+export type Search = {
+  text: string;
+  locale: string;
+  limit: number;
+  /** The default categories' names in the app's language, by their stored names. */
+  shownNames?: Record<string, string>;
+};
 
 export async function searchTrip(
   tx: Transaction,

@@ -59,7 +59,7 @@ test('a plan is added in time order, edited, moved to another day and unticked',
   await expect(app.text('0/4')).toBeVisible();
 
   await app.editPlan(/Museum/);
-  await app.field('End time').fill('9:00');
+  await app.setEnd('9:00');
   await expect(app.text('The end must be later than the start.')).toBeVisible();
   await app.field('Start time').fill('');
   await app.tap(/^Day:/);
@@ -205,9 +205,9 @@ test('a night train and a four-night stay keep their days through a change of da
   await app.tap('Add plan');
   await app.field('Title').fill('Night train');
   await app.field('Start time').fill('1840');
-  await app.field('End time').fill('0715');
+  await app.setEnd('0715');
   await expect(app.text('The end must be later than the start.')).toBeVisible();
-  await app.tap('Ends the next day');
+  await app.setEnd('0715', /^The next day/);
   await app.tap('Save and add another');
   await expect(app.field('Title')).toHaveValue('');
   await app.field('Title').fill('15:00 River hotel');

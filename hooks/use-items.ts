@@ -1,20 +1,26 @@
 import type { UseQueryResult } from '@tanstack/react-query';
-import type { Href } from 'expo-router';
 import { atom, useStore } from 'jotai';
 
 import {
+  addAttachments,
   addItem,
   deleteItem,
   getItem,
+  insertDayAfter,
   listLeftBehind,
+  moveDayPlans,
   moveItems,
   moveItemBack,
   reorderItem,
+  swapDays,
   tickItem,
   updateItem,
+  type DayChange,
+  type Transaction,
 } from '@/db';
 import type { Day } from '@/libs/days/days';
 import type { Item, ItemFields, ItemOutline } from '@/libs/records';
+import type { NewAttachment } from '@/libs/records/attachment';
 
 import { useRepository } from './app-context';
 import { useTripRead } from './use-read';
@@ -32,8 +38,17 @@ export function useReadLeftBehind(): (
   return (...args) => read(listLeftBehind, ...args);
 }
 
+async function addItemWithFiles(
+  tx: Transaction,
+  tripId: string,
+  fields: ItemFields,
+  files: NewAttachment[],
+): Promise<void> {
+  await addAttachments(tx, { tripId, itemId: await addItem(tx, tripId, fields) }, files);
+}
+
 type ItemWrites = {
-  add: Write<[tripId: string, fields: ItemFields], string>;
+  add: Write<[tripId: string, fields: ItemFields, files: NewAttachment[]]>;
   update: Write<[id: string, fields: ItemFields]>;
   tick: Write<[id: string], Item>;
   reorder: Write<[id: string, index: number]>;
@@ -44,7 +59,7 @@ type ItemWrites = {
 
 export function useItemWrites(): ItemWrites {
   return {
-    add: useWrite(addItem),
+    add: useWrite(addItemWithFiles),
     update: useWrite(updateItem),
     tick: useWrite(tickItem),
     reorder: useWrite(reorderItem),
@@ -54,28 +69,25 @@ export function useItemWrites(): ItemWrites {
   };
 }
 
+type DayWrites = Record<
+  'swap' | 'move',
+  UndoableWrite<[tripId: string, day: Day, other: Day, today: Day], DayChange>
+> & {
+  insertAfter: UndoableWrite<[tripId: string, day: Day, today: Day], string[]>;
+};
+
+export function useDayWrites(): DayWrites {
+  return {
+    swap: useUndoableWrite(swapDays),
+    move: useUndoableWrite(moveDayPlans),
+    insertAfter: useUndoableWrite(insertDayAfter),
+  };
+}
+
 const handedText = atom('');
 
 /** Hands lines from the plan editor to the paste sheet. A route's parameter would leave them in a browser's history. */
 export function useHandedText(): { get(): string; set(text: string): void } {
   const atoms = useStore();
   return { get: () => atoms.get(handedText), set: (text) => atoms.set(handedText, text) };
-}
-
-/** What a new plan's editor opens with, for the traveller to check. */
-export type PlanDraft = {
-  fields: Partial<ItemFields>;
-  /** Says where the fields came from. */
-  notice?: string;
-  /** Offers another way to read the source. It replaces the editor with the screen at `href`. */
-  alternative?: { label: string; href: Href; onPress?(): void };
-  /** Saves in place of `addItem`, such as to attach a file in the same write. */
-  add?(tripId: string, fields: ItemFields): Promise<unknown>;
-};
-
-const handedDraft = atom<PlanDraft | null>(null);
-
-export function useHandedDraft(): { get(): PlanDraft | null; set(draft: PlanDraft | null): void } {
-  const atoms = useStore();
-  return { get: () => atoms.get(handedDraft), set: (draft) => atoms.set(handedDraft, draft) };
 }

@@ -66,7 +66,7 @@ export function DayHeading({ trip, day, empty, progress, hasMenu }: Props): Reac
           {progress.done}/{progress.total}
         </Text>
       )}
-      {day && hasMenu && <DayMenu trip={trip} day={day} />}
+      {day && hasMenu && <DayMenu hasLeftBehind trip={trip} day={day} />}
       <IconButton
         label={t`Add plan to ${dayLabel}`}
         icon="plus-circle"

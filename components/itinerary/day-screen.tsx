@@ -25,7 +25,7 @@ function DayPage({ trip, day, items }: DayProps): ReactElement {
   const { done, total } = progressOf(items.filter(({ dayDate }) => dayDate === day));
   const today = useToday();
   const hasLeftBehind = useItineraryFacts(trip).data?.hasLeftBehind;
-  const offersMove = day === today && hasLeftBehind;
+  const offersMove = day === today && hasLeftBehind === true;
   const details = [
     weekdayLabel(day, locale),
     total > 0 && t`${done}/${total} done`,
@@ -36,7 +36,7 @@ function DayPage({ trip, day, items }: DayProps): ReactElement {
       title={dayNumberLabel(trip, day)}
       subtitle={details.filter(Boolean).join(' · ')}
       parent={links.trip(trip.id, day)}
-      action={offersMove && <DayMenu trip={trip} day={day} />}
+      action={<DayMenu trip={trip} day={day} hasLeftBehind={offersMove} />}
     >
       {items.length > 0 ? (
         <DayList trip={trip} day={day} items={items} />

@@ -1,7 +1,8 @@
 import { plural, t } from '@lingui/core/macro';
 import { router } from 'expo-router';
-import type { ReactElement } from 'react';
+import type { ReactElement, ReactNode } from 'react';
 
+import { AttachmentsField } from '@/components/attachments/attachments-field';
 import { Button } from '@/components/ui/controls/button';
 import { LoadedOnce } from '@/components/ui/display/loaded';
 import { showToast } from '@/components/ui/feedback/toast';
@@ -13,15 +14,19 @@ import { useFormValue } from '@/components/ui/forms/use-field';
 import { links } from '@/components/ui/navigation/links';
 import { useParams } from '@/components/ui/navigation/navigation';
 import { useRegion } from '@/hooks/use-clock';
+import { useHeldFiles } from '@/hooks/use-held-files';
 import { useHandedText, useItem, useItemWrites } from '@/hooks/use-items';
+import { usePremium } from '@/hooks/use-premium';
 import { useTrip } from '@/hooks/use-trips';
 import type { Day } from '@/libs/days/days';
-import { itemForm, itemFormOf, NO_TEXT, type ItemForm } from '@/libs/forms/item';
+import { filledFrom, itemForm, itemFormOf, NO_TEXT, type ItemForm } from '@/libs/forms/item';
 import { countLines } from '@/libs/itinerary/paste/scan';
 import { dayKey, openingDay } from '@/libs/itinerary/timeline';
-import type { Item } from '@/libs/records';
+import type { PassPlan } from '@/libs/passes/pass-plan';
+import type { Item, ItemFields } from '@/libs/records';
 
 import { tripDayLabel } from './day-words';
+import { DetailFields, NoteField } from './detail-fields';
 import { TitleField, WhenFields } from './item-fields';
 import { type PlannedTrip } from './trip-day-picker';
 import { useDeleteWithUndo, useMovedToast } from './use-item-actions';
@@ -56,20 +61,33 @@ function PasteOffer({ form, tripId, savedTitle }: OfferProps): ReactElement | nu
   );
 }
 
-type Props = { trip: PlannedTrip; item?: Item; day: Day | null };
+type Props = {
+  trip: PlannedTrip;
+  item?: Item;
+  day: Day | null;
+  /** What a new plan starts with. It counts as unsaved. */
+  draft?: ItemFields;
+  /** Stands above the fields. */
+  notice?: ReactNode;
+};
 
-function Editor({ trip, item, day }: Props): ReactElement {
-  const { locale, uses24Hours } = useRegion();
+export function PlanEditor({ trip, item, day, draft, notice }: Props): ReactElement {
+  const region = useRegion();
+  const { locale } = region;
+  const held = useHeldFiles();
   const writes = useItemWrites();
   const deleteWithUndo = useDeleteWithUndo();
   const showMoved = useMovedToast(trip);
   const savedTitle = item?.title ?? '';
-  const form = useEditorForm({
-    initial: item ? itemFormOf(item, uses24Hours) : { ...NO_TEXT, dayDate: day },
-    rules: itemForm(uses24Hours, savedTitle),
+  const form: EditorForm<ItemForm> = useEditorForm({
+    initial: item ? itemFormOf(item, region) : { ...NO_TEXT, dayDate: day },
+    restored: draft && itemFormOf(draft, region),
+    rules: itemForm(region, savedTitle || draft?.title),
     parent: links.trip(trip.id),
     async save(fields) {
-      await (item ? writes.update(item.id, fields) : writes.add(trip.id, fields));
+      await (item
+        ? writes.update(item.id, fields)
+        : writes.add(trip.id, fields, form.getValues().attachments));
       if (fields.dayDate === day) return;
       if (!item) {
         const dayLabel = tripDayLabel(trip, fields.dayDate, locale);
@@ -81,12 +99,18 @@ function Editor({ trip, item, day }: Props): ReactElement {
     },
   });
 
+  function fillFromPass(plan: PassPlan): void {
+    const source = itemFormOf({ ...plan, endDay: null, note: null }, region);
+    form.set(filledFrom(form.getValues(), source));
+  }
+
   return (
     <FormSheet
       title={item ? t`Edit plan` : t`New plan`}
       form={form}
       footer={
-        !item && (
+        !item &&
+        !draft && (
           <SubmitButton
             form={form}
             look="tinted"
@@ -96,16 +120,20 @@ function Editor({ trip, item, day }: Props): ReactElement {
         )
       }
     >
+      {notice}
       <TitleField
         form={form}
-        savedTitle={savedTitle}
-        autoFocus={!item}
+        savedTitle={draft?.title ?? savedTitle}
+        autoFocus={!item && !draft}
         onSubmitEditing={form.submit}
       />
       <PasteOffer form={form} tripId={trip.id} savedTitle={savedTitle} />
       <WhenFields form={form} trip={trip} />
       <FormTextField form={form} name="location" label={t`Location`} />
-      <FormTextField multiline form={form} name="note" label={t`Note`} />
+      <NoteField form={form} />
+      <DetailFields form={form} trip={trip}>
+        {!item && <AttachmentsField form={form} held={held} onPass={fillFromPass} />}
+      </DetailFields>
       {item && (
         <FormDeleteButton form={form} label={t`Delete plan`} remove={() => deleteWithUndo(item)} />
       )}
@@ -116,20 +144,37 @@ function Editor({ trip, item, day }: Props): ReactElement {
 function NewItem({ tripId, day }: { tripId: string; day: string }): ReactElement {
   return (
     <LoadedOnce from={[useTrip(tripId)]}>
-      {(trip) => <Editor trip={trip} day={day === dayKey(null) ? null : openingDay(trip, day)} />}
+      {(trip) => (
+        <PlanEditor trip={trip} day={day === dayKey(null) ? null : openingDay(trip, day)} />
+      )}
     </LoadedOnce>
   );
 }
 
-function StoredItem({ tripId, id }: { tripId: string; id: string }): ReactElement {
+type StoredProps = { tripId: string; id: string; asCopy: boolean };
+
+function StoredItem({ tripId, id, asCopy }: StoredProps): ReactElement {
+  const premium = usePremium();
   return (
     <LoadedOnce goneTitle={t`This plan is not here`} from={[useTrip(tripId), useItem(tripId, id)]}>
-      {(trip, item) => <Editor trip={trip} item={item} day={item.dayDate} />}
+      {(trip, item) =>
+        asCopy ? (
+          <PlanEditor
+            trip={trip}
+            day={item.dayDate}
+            draft={{ ...item, remindBefore: premium ? item.remindBefore : null }}
+          />
+        ) : (
+          <PlanEditor trip={trip} item={item} day={item.dayDate} />
+        )
+      }
     </LoadedOnce>
   );
 }
 
 export function ItemEditor(): ReactElement {
-  const { tripId = '', id, day = '' } = useParams();
-  return id ? <StoredItem tripId={tripId} id={id} /> : <NewItem tripId={tripId} day={day} />;
+  const { tripId = '', id, copyOf, day = '' } = useParams();
+  const stored = id ?? copyOf;
+  if (!stored) return <NewItem tripId={tripId} day={day} />;
+  return <StoredItem tripId={tripId} id={stored} asCopy={!id} />;
 }

@@ -1,21 +1,19 @@
-import { plural, t } from '@lingui/core/macro';
+import { t } from '@lingui/core/macro';
 import type { ReactElement } from 'react';
 import { StyleSheet, type TextInputProps, type TextStyle } from 'react-native';
 
-import { Button } from '@/components/ui/controls/button';
 import { SelectField } from '@/components/ui/forms/field';
 import { FormTextField, FormTimeField } from '@/components/ui/forms/form-fields';
 import { Pair } from '@/components/ui/forms/pair';
 import type { EditorForm } from '@/components/ui/forms/use-editor-form';
-import { useField, useFieldValue, useFormValue } from '@/components/ui/forms/use-field';
-import { OptionPicker } from '@/components/ui/pickers/option-picker';
+import { useField, useFormValue } from '@/components/ui/forms/use-field';
 import { SIZE } from '@/components/ui/theme';
 import { useRegion } from '@/hooks/use-clock';
-import { weekdayLabel } from '@/libs/days/day-labels';
-import { MAX_TRIP_DAYS, shiftDay, type Day } from '@/libs/days/days';
-import { mayEndNextDay, withTitleTime, type ItemForm } from '@/libs/forms/item';
+import type { Day } from '@/libs/days/days';
+import { withTitleTime, type ItemForm } from '@/libs/forms/item';
 
 import { tripDayLabel } from './day-words';
+import { EndsField } from './ends-field';
 import { TripDayPicker, type PlannedTrip } from './trip-day-picker';
 
 type Props = { form: EditorForm<ItemForm> };
@@ -66,45 +64,6 @@ function DayField({ form, trip }: Props & { trip: PlannedTrip }): ReactElement {
   );
 }
 
-function endsLabel(nights: number, day: Day | null, locale: string): string {
-  if (nights === 0) return t`The same day`;
-  const length =
-    nights === 1
-      ? t`The next day`
-      : plural(nights, { one: 'After # night', other: 'After # nights' });
-  return day ? `${length} · ${weekdayLabel(shiftDay(day, nights), locale)}` : length;
-}
-
-function EndsField({ form }: Props): ReactElement {
-  const { locale, uses24Hours } = useRegion();
-  const { value, onChange } = useField(form, 'nights');
-  const day = useFieldValue(form, 'dayDate');
-  const offersNextDay = useFormValue(form, (values) => mayEndNextDay(values, uses24Hours));
-  if (offersNextDay) {
-    return (
-      <Button look="tinted" icon="moon" label={t`Ends the next day`} onPress={() => onChange(1)} />
-    );
-  }
-  return (
-    <SelectField<number>
-      label={t`Ends`}
-      shown={endsLabel(value, day, locale)}
-      onPick={onChange}
-      picker={(props) => (
-        <OptionPicker
-          {...props}
-          title={t`Ends`}
-          selected={value}
-          options={Array.from({ length: MAX_TRIP_DAYS + 1 }, (_, nights) => ({
-            value: nights,
-            label: endsLabel(nights, day, locale),
-          }))}
-        />
-      )}
-    />
-  );
-}
-
 /** A plan's day, its times and the day on which it ends. */
 export function WhenFields({ form, trip }: Props & { trip: PlannedTrip }): ReactElement {
   return (
@@ -112,9 +71,8 @@ export function WhenFields({ form, trip }: Props & { trip: PlannedTrip }): React
       <DayField form={form} trip={trip} />
       <Pair>
         <FormTimeField optional form={form} name="startTime" label={t`Start time`} />
-        <FormTimeField optional form={form} name="endTime" label={t`End time`} />
+        <EndsField form={form} />
       </Pair>
-      <EndsField form={form} />
     </>
   );
 }

@@ -3,6 +3,7 @@ import { router } from 'expo-router';
 import type { ReactElement, ReactNode } from 'react';
 import { View } from 'react-native';
 
+import { TicketButton } from '@/components/attachments/ticket-button';
 import {
   accessibilityActionsOf,
   SwipeRow,
@@ -17,8 +18,10 @@ import { useRegion } from '@/hooks/use-clock';
 import { weekdayLabel } from '@/libs/days/day-labels';
 import type { Day } from '@/libs/days/days';
 import { totalsLabel } from '@/libs/expenses/totals';
+import { kindOf } from '@/libs/itinerary/kinds';
 import type { PageItem } from '@/libs/itinerary/timeline';
 
+import { KindIcon } from './kind-icon';
 import { whenLabel } from './plan-words';
 import { TickMark } from './tick-mark';
 import type { Moment } from './use-current-and-next';
@@ -53,6 +56,7 @@ export function ItemRow({
   const when = [momentLabel(moment), date, whenLabel(item, day, uses24Hours)]
     .filter(Boolean)
     .join(' · ');
+  const kind = kindOf(item);
   const amounts = item.spent && totalsLabel(item.spent, locale);
   const swipes: SwipeAction[] = [
     { label: t`Move`, icon: 'calendar', onPress: () => actions.move(item) },
@@ -93,13 +97,24 @@ export function ItemRow({
               {item.location}
             </Text>
           )}
-          {item.note && (
+          {item.bookingCode && (
+            <Text kind="tag" tone={done ? 'secondary' : 'text'} numberOfLines={1}>
+              {item.bookingCode}
+            </Text>
+          )}
+          {item.note && !item.bookingCode && (
             <Text kind="meta" numberOfLines={2}>
               {item.note}
             </Text>
           )}
           {amounts && <Text kind="tag">{t`Spent ${amounts}`}</Text>}
         </Touchable>
+        {kind !== 'other' && !cramped && !(children && item.ticketId) && (
+          <KindIcon kind={kind} style={[styles.kind, !children && !item.ticketId && styles.last]} />
+        )}
+        {item.ticketId && (
+          <TicketButton compact tripId={tripId} id={item.ticketId} title={item.title} />
+        )}
         {children && <View style={[styles.controls, cramped && styles.ownLine]}>{children}</View>}
       </View>
     </SwipeRow>
@@ -110,21 +125,28 @@ export function ItemRow({
 export function ContinuedRow({ tripId, item, day, moment }: Props): ReactElement {
   const styles = useStyles();
   const { uses24Hours } = useRegion();
+  const kind = kindOf(item);
   return (
-    <Touchable
-      onPress={() => router.navigate(links.item(tripId, item.id))}
-      style={[styles.continued, moment && styles[moment]]}
-    >
-      <View style={styles.column}>
-        <Icon name={day === item.endDay ? 'flag' : 'moon'} tone="accent" />
-      </View>
-      <View style={[styles.body, styles.slim]}>
-        <Text kind="tag" tone="accent">
-          {[momentLabel(moment), whenLabel(item, day, uses24Hours)].filter(Boolean).join(' · ')}
-        </Text>
-        <Text numberOfLines={2}>{item.title}</Text>
-      </View>
-    </Touchable>
+    <View style={[styles.continued, moment && styles[moment]]}>
+      <Touchable onPress={() => router.navigate(links.item(tripId, item.id))} style={styles.line}>
+        <View style={styles.column}>
+          {kind === 'other' ? (
+            <Icon name={day === item.endDay ? 'flag' : 'moon'} tone="accent" />
+          ) : (
+            <KindIcon kind={kind} tone="accent" />
+          )}
+        </View>
+        <View style={[styles.body, styles.slim]}>
+          <Text kind="tag" tone="accent">
+            {[momentLabel(moment), whenLabel(item, day, uses24Hours)].filter(Boolean).join(' · ')}
+          </Text>
+          <Text numberOfLines={2}>{item.title}</Text>
+        </View>
+      </Touchable>
+      {item.ticketId && (
+        <TicketButton compact tripId={tripId} id={item.ticketId} title={item.title} />
+      )}
+    </View>
   );
 }
 
@@ -146,6 +168,9 @@ const useStyles = themed((palette) => {
       paddingVertical: SPACE.inset - OUTLINE,
       paddingRight: SPACE.chip,
     },
+    line: { flex: 1, flexDirection: 'row' },
+    kind: { alignSelf: 'center' },
+    last: { marginRight: SPACE.inset },
     slim: { paddingVertical: SPACE.chip },
     done: { textDecorationLine: 'line-through' },
     controls: { flexDirection: 'row', justifyContent: 'flex-end' },

@@ -1,10 +1,12 @@
 import { t } from '@lingui/core/macro';
-import { setStringAsync } from 'expo-clipboard';
 import { router } from 'expo-router';
-import type { ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
 import { Linking, Platform, View } from 'react-native';
 
+import { AttachmentsRow } from '@/components/attachments/attachments-row';
 import { PlanExpenses } from '@/components/expenses/plan-expenses';
+import { ObstacleNotice } from '@/components/reminders/obstacle-notice';
+import { leadLabel } from '@/components/reminders/reminder-words';
 import { Button } from '@/components/ui/controls/button';
 import { Touchable } from '@/components/ui/controls/touchable';
 import { Card } from '@/components/ui/display/card';
@@ -24,10 +26,15 @@ import { useRegion } from '@/hooks/use-clock';
 import { useItem } from '@/hooks/use-items';
 import { useTrip } from '@/hooks/use-trips';
 import { weekdayLabel } from '@/libs/days/day-labels';
+import { kindOf } from '@/libs/itinerary/kinds';
 import type { Item } from '@/libs/records';
 
+import { BookingCode } from './booking-code';
+import { copyText } from './copy-text';
 import { tripDayLabel } from './day-words';
-import { endDayLabel, whenLabel } from './plan-words';
+import { DriverCard } from './driver-card';
+import { KindIcon } from './kind-icon';
+import { endDayLabel, kindLabel, whenLabel } from './plan-words';
 import { TickMark } from './tick-mark';
 import { type PlannedTrip } from './trip-day-picker';
 import { useDeleteWithUndo, useItemActions } from './use-item-actions';
@@ -38,18 +45,16 @@ const MAP_SEARCH = Platform.select({
   default: 'https://www.openstreetmap.org/search?query=',
 });
 
+// A place that was shared from a map is a link already.
+const isLink = (location: string): boolean => /^https?:\/\/\S+$/i.test(location);
+
+/** A longer note, such as a pasted confirmation, goes below the ticket and the actions. */
+const SHORT_NOTE = 160;
+
 function openInMaps(location: string): void {
-  // A place that was shared from a map is a link already.
-  const address = /^https?:\/\/\S+$/i.test(location)
-    ? location
-    : MAP_SEARCH + encodeURIComponent(location);
+  const address = isLink(location) ? location : MAP_SEARCH + encodeURIComponent(location);
   // In a browser this opens a tab of its own, where Expo's would put the map in the app's place.
   Linking.openURL(address).catch(() => showToast('error', t`No app on this phone opens maps`));
-}
-
-async function copy(lines: (string | null)[]): Promise<void> {
-  const copied = await setStringAsync(lines.filter(Boolean).join('\n')).catch(() => false);
-  showToast(copied ? 'success' : 'error', copied ? t`Copied` : t`Could not copy`);
 }
 
 function Details({ trip, opened }: { trip: PlannedTrip; opened: Item }): ReactElement {
@@ -60,7 +65,12 @@ function Details({ trip, opened }: { trip: PlannedTrip; opened: Item }): ReactEl
   const finish = useFinish(links.trip(trip.id));
   const deleteWithUndo = useDeleteWithUndo();
   const { actions, picker } = useItemActions(trip);
-  const { title, location, note, endDay } = item;
+  const [showsPlace, setShowsPlace] = useState(false);
+  const { title, location, note, endDay, bookingCode, remindBefore } = item;
+  const kind = kindOf(item);
+  const noteText = note && <LinkedText selectable>{note}</LinkedText>;
+  const hasLongNote = note !== null && note.length > SHORT_NOTE;
+  const lead = remindBefore !== null && !item.done && leadLabel(remindBefore);
   const when = [tripDayLabel(trip, item.dayDate, locale), whenLabel(item, null, uses24Hours)]
     .filter(Boolean)
     .join(' · ');
@@ -69,7 +79,7 @@ function Details({ trip, opened }: { trip: PlannedTrip; opened: Item }): ReactEl
   return (
     <View style={styles.page}>
       <Sheet
-        title={t`Plan`}
+        title={kind === 'other' ? t`Plan` : kindLabel(kind)}
         left={<Button label={t`Close`} onPress={finish.cancel} />}
         right={
           <Button
@@ -81,6 +91,7 @@ function Details({ trip, opened }: { trip: PlannedTrip; opened: Item }): ReactEl
       >
         <Card style={styles.summary}>
           <View style={layout.row}>
+            {kind !== 'other' && <KindIcon kind={kind} size={24} tone="accent" />}
             <Heading selectable style={layout.fill}>
               {title}
             </Heading>
@@ -99,22 +110,42 @@ function Details({ trip, opened }: { trip: PlannedTrip; opened: Item }): ReactEl
               {when}
             </Text>
             {ending && <Text kind="meta">{ending}</Text>}
+            {lead && <Text kind="meta">{t`Reminder: ${lead}`}</Text>}
           </View>
           {location && (
             <LinkedText selectable tone="secondary">
               {location}
             </LinkedText>
           )}
-          {note && <LinkedText selectable>{note}</LinkedText>}
+          {bookingCode && <BookingCode code={bookingCode} />}
+          {!hasLongNote && noteText}
         </Card>
+        {lead && <ObstacleNotice />}
+        <AttachmentsRow tripId={trip.id} itemId={item.id} />
         <Group>
           {location && (
             <GroupRow icon="map-pin" label={t`Open in Maps`} onPress={() => openInMaps(location)} />
           )}
+          {location && !isLink(location) && (
+            <GroupRow
+              icon="maximize-2"
+              label={t`Show to a driver`}
+              onPress={() => setShowsPlace(true)}
+            />
+          )}
+          <GroupRow
+            icon="clipboard"
+            label={t`Copy`}
+            onPress={() =>
+              void copyText(
+                [title, when, ending, location, bookingCode, note].filter(Boolean).join('\n'),
+              )
+            }
+          />
           <GroupRow
             icon="copy"
-            label={t`Copy`}
-            onPress={() => void copy([title, when, ending, location, note])}
+            label={t`Duplicate plan`}
+            onPress={() => router.replace(links.itemEditor(trip.id, { copyOf: item.id }))}
           />
           <GroupRow
             icon="calendar"
@@ -122,6 +153,7 @@ function Details({ trip, opened }: { trip: PlannedTrip; opened: Item }): ReactEl
             onPress={() => actions.move(item)}
           />
         </Group>
+        {hasLongNote && <Card>{noteText}</Card>}
         <PlanExpenses trip={trip} itemId={item.id} />
         <FormDeleteButton
           form={finish}
@@ -130,6 +162,9 @@ function Details({ trip, opened }: { trip: PlannedTrip; opened: Item }): ReactEl
         />
       </Sheet>
       {picker}
+      {showsPlace && location && (
+        <DriverCard title={title} place={location} onClosed={() => setShowsPlace(false)} />
+      )}
     </View>
   );
 }

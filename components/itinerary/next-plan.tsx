@@ -1,15 +1,17 @@
 import { t } from '@lingui/core/macro';
-import { useIsFocused } from 'expo-router';
-import type { ReactElement } from 'react';
-import { View } from 'react-native';
+import { router, useIsFocused } from 'expo-router';
+import type { ReactElement, ReactNode } from 'react';
+import { StyleSheet, View } from 'react-native';
 
+import { Button } from '@/components/ui/controls/button';
 import { Icon } from '@/components/ui/display/icon';
 import { Text } from '@/components/ui/display/text';
-import { layout } from '@/components/ui/theme';
+import { links } from '@/components/ui/navigation/links';
+import { layout, RADIUS, SPACE } from '@/components/ui/theme';
 import { useRegion, useToday } from '@/hooks/use-clock';
 import { useDayItems } from '@/hooks/use-itinerary';
-import { entriesOn } from '@/libs/itinerary/day-order';
-import type { ItemOutline } from '@/libs/records';
+import { entriesOn, type DayEntry } from '@/libs/itinerary/day-order';
+import type { ItemOutline, ListedItem } from '@/libs/records';
 
 import { whenLabel } from './plan-words';
 import { useCurrentAndNext, type Moment } from './use-current-and-next';
@@ -21,11 +23,17 @@ function PlanLine({ moment, item }: { moment: Moment; item: ItemOutline }): Reac
   return <Text numberOfLines={2}>{when ? `${name} · ${when}` : name}</Text>;
 }
 
-/** For an ongoing trip's card: the plan that is running and the next one, if there are any. */
-export function NextPlan({ tripId }: { tripId: string }): ReactElement | null {
+function useTodaysMoments(
+  tripId: string,
+): Partial<Record<'current' | 'next', DayEntry<ListedItem>>> {
   const today = useToday();
   const items = useDayItems(tripId, today, useIsFocused()).data?.items ?? [];
-  const { current, next } = useCurrentAndNext(entriesOn(today, items));
+  return useCurrentAndNext(entriesOn(today, items));
+}
+
+/** For an ongoing trip's card: the plan that is running and the next one, if there are any. */
+export function NextPlan({ tripId }: { tripId: string }): ReactElement | null {
+  const { current, next } = useTodaysMoments(tripId);
   if (!current && !next) return null;
   return (
     <View style={layout.row}>
@@ -37,3 +45,26 @@ export function NextPlan({ tripId }: { tripId: string }): ReactElement | null {
     </View>
   );
 }
+
+/** The tickets of those two plans. They are buttons, so they stand outside the card's pressable part. */
+export function NextTickets({ tripId }: { tripId: string }): ReactNode {
+  const { current, next } = useTodaysMoments(tripId);
+  return [current?.item, next?.item].map((item) => {
+    if (!item?.ticketId) return null;
+    const { id, title, ticketId } = item;
+    return (
+      <Button
+        key={id}
+        look="tinted"
+        icon="paperclip"
+        label={t`Ticket: ${title}`}
+        onPress={() => router.navigate(links.attachment(tripId, ticketId))}
+        style={styles.ticket}
+      />
+    );
+  });
+}
+
+const styles = StyleSheet.create({
+  ticket: { marginHorizontal: SPACE.gutter, marginBottom: SPACE.chip, borderRadius: RADIUS.round },
+});

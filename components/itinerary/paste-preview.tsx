@@ -31,11 +31,11 @@ type FixProps = PickerProps<OfferedPlan> & { trip: PlannedTrip; plan: OfferedPla
 
 /** Changes how one line was read, before anything is stored. */
 function FixSheet({ trip, plan, onClosed }: FixProps): ReactElement {
-  const { uses24Hours } = useRegion();
+  const region = useRegion();
   const keyboardHeight = useKeyboardHeight();
-  const rules = itemForm(uses24Hours, plan.title);
+  const rules = itemForm(region, plan.title);
   const form = useEditorForm({
-    initial: itemFormOf(plan, uses24Hours),
+    initial: itemFormOf(plan, region),
     rules,
     parent: links.trip(trip.id),
     save: async () => false,

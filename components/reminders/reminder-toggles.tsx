@@ -1,33 +1,18 @@
 import { t } from '@lingui/core/macro';
 import { useState, type ReactElement } from 'react';
 
-import { Button } from '@/components/ui/controls/button';
 import { Toggle } from '@/components/ui/controls/toggle';
-import { Notice } from '@/components/ui/display/notice';
 import { PremiumMark } from '@/components/ui/display/premium-mark';
 import { toastFailure } from '@/components/ui/feedback/toast';
 import { Field } from '@/components/ui/forms/field';
 import type { EditorForm } from '@/components/ui/forms/use-editor-form';
 import { useFieldValue } from '@/components/ui/forms/use-field';
-import { Revealed } from '@/components/ui/navigation/revealed';
 import { useAllowance } from '@/hooks/use-premium';
 import { useReminderAccess } from '@/hooks/use-reminder-access';
 import type { TripForm } from '@/libs/forms/trip';
 
-import { useObstacle } from './obstacle';
+import { ObstacleNotice } from './obstacle-notice';
 import { useReminderWords } from './use-reminders';
-
-function ObstacleNotice({ reveal }: { reveal: boolean }): ReactElement | null {
-  const obstacle = useObstacle();
-  if (!obstacle) return null;
-  const notice = (
-    <Notice title={obstacle.title}>
-      <Button label={obstacle.remedy} onPress={obstacle.onPress} />
-    </Notice>
-  );
-  // The switches end the form, so a notice that one of them brings up would lie below the screen.
-  return reveal ? <Revealed key={obstacle.title}>{notice}</Revealed> : notice;
-}
 
 export function ReminderToggles({ form }: { form: EditorForm<TripForm> }): ReactElement {
   const allow = useAllowance();

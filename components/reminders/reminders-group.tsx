@@ -18,7 +18,7 @@ export function RemindersGroup({ times }: { times: ReminderTimes }): ReactElemen
   const obstacle = useObstacle();
   const anyOn = useAnyReminderOn();
   return (
-    <Group title={t`Reminders`} footer={t`Turn reminders on for a trip in its editor.`}>
+    <Group title={t`Reminders`} footer={t`Turn reminders on for a trip or a plan in its editor.`}>
       {anyOn && obstacle && (
         <GroupRow
           showsChevron

@@ -15,6 +15,7 @@ export function useReminderOpener(): (target: ReminderTarget) => void {
     // Pushed onto another trip, it would only switch that trip's tab.
     if (router.canDismiss()) router.dismissAll();
     router.push(links.trip(target.tripId, target.day ?? undefined));
+    if (target.itemId) router.push(links.item(target.tripId, target.itemId));
   }, [target, sheetOnTop]);
   return setTarget;
 }

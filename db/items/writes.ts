@@ -1,5 +1,6 @@
-import { and, eq, isNotNull, sql } from 'drizzle-orm';
+import { and, eq, isNotNull, isNull, sql } from 'drizzle-orm';
 
+import { requireRoomFor } from '@/db/entitlement';
 import { checked, found, placeholder, insertAll, prepared, requireTrip } from '@/db/helpers';
 import { newId } from '@/db/ids';
 import { expense, item } from '@/db/schema';
@@ -16,6 +17,8 @@ import { closeGaps, placesOn, renumber } from './positions';
 const selectDayOf = (tx: Transaction, id: string) =>
   tx.select({ tripId: item.tripId, dayDate: item.dayDate }).from(item).where(eq(item.id, id));
 
+const reminds = ({ remindBefore }: ItemFields): boolean => typeof remindBefore === 'number';
+
 /** Each goes to the end of its day, or to its place in time order. Returns their ids, in order. */
 export async function addItems(
   tx: Transaction,
@@ -25,6 +28,7 @@ export async function addItems(
   const unticked = { tripId, position: 0, done: false, doneAt: null };
   const added = inputs.map((input) => ({ ...checked(itemRules, input), ...unticked, id: newId() }));
   await requireTrip(tx, tripId);
+  if (added.some(reminds)) await requireRoomFor(tx, 'reminders');
   for (const [dayDate, ofDay] of byDate(added)) {
     const day = inTimeOrder([...(await placesOn(tx, { tripId, dayDate })), ...ofDay]);
     const positions = new Map(day.map(({ id }, index) => [id, index]));
@@ -43,6 +47,10 @@ export async function addItem(tx: Transaction, tripId: string, input: ItemFields
 export async function updateItem(tx: Transaction, id: string, input: ItemFields): Promise<void> {
   const fields = checked(itemRules, input);
   const before = found(await selectDayOf(tx, id));
+  // A reminder that a plan already has stays after a lapse.
+  if (reminds(fields) && (await tx.$count(item, and(eq(item.id, id), isNull(item.remindBefore))))) {
+    await requireRoomFor(tx, 'reminders');
+  }
   const day = await placesOn(tx, { ...before, dayDate: fields.dayDate });
   const edited = found(await tx.update(item).set(fields).where(eq(item.id, id)).returning());
   const index = day.findIndex((each) => each.id === id);

@@ -1,26 +1,54 @@
 import * as z from 'zod/mini';
 
 import { shiftDay, type Day } from '@/libs/days/days';
-import { readTime, timeLabel } from '@/libs/days/times';
+import { timeLabel } from '@/libs/days/times';
 import { EARLY_MORNING } from '@/libs/itinerary/paste/time-order';
 import { findTimes, inLikelyHalf, type WrittenTimes } from '@/libs/itinerary/paste/written-times';
 import { nightsOf } from '@/libs/itinerary/spans';
+import type { NewAttachment } from '@/libs/records/attachment';
 import { rule } from '@/libs/records/fields';
-import { itemChecks, itemShape, type ItemFields } from '@/libs/records/item';
+import { itemChecks, itemShape, type Item, type ItemFields } from '@/libs/records/item';
 import { problem } from '@/libs/records/problems';
 import { isBlank } from '@/libs/text/text';
 
+import {
+  expectedCostFormOf,
+  NO_EXPECTED_COST,
+  readExpectedCost,
+  type ExpectedCostForm,
+} from './expected-cost';
 import { typedTime } from './typed-time';
 
 /** It holds a length in place of a last day, so that a plan keeps it when its day is changed. */
-export type ItemForm = Record<'title' | 'startTime' | 'endTime' | 'location' | 'note', string> & {
-  dayDate: Day | null;
-  nights: number;
+export type ItemForm = Record<
+  'title' | 'startTime' | 'endTime' | 'location' | 'note' | 'bookingCode',
+  string
+> &
+  Pick<Item, 'dayDate' | 'kind' | 'remindBefore'> &
+  ExpectedCostForm & {
+    nights: number;
+    /** Only a new plan has any. A saved plan's are written at once. */
+    attachments: NewAttachment[];
+  };
+
+export type FormRegion = { uses24Hours: boolean; locale: string };
+
+export const NO_TEXT: Omit<ItemForm, 'dayDate'> = {
+  title: '',
+  startTime: '',
+  endTime: '',
+  location: '',
+  note: '',
+  nights: 0,
+  kind: null,
+  bookingCode: '',
+  remindBefore: null,
+  attachments: [],
+  ...NO_EXPECTED_COST,
 };
 
-export const NO_TEXT = { title: '', startTime: '', endTime: '', location: '', note: '', nights: 0 };
-
-export function itemFormOf(item: ItemFields, uses24Hours: boolean): ItemForm {
+export function itemFormOf(item: ItemFields, { uses24Hours, locale }: FormRegion): ItemForm {
+  const { expectedMinor = null, expectedCurrency = null } = item;
   return {
     dayDate: item.dayDate,
     nights: nightsOf(item),
@@ -29,7 +57,24 @@ export function itemFormOf(item: ItemFields, uses24Hours: boolean): ItemForm {
     endTime: item.endTime ? timeLabel(item.endTime, uses24Hours) : '',
     location: item.location ?? '',
     note: item.note ?? '',
+    kind: item.kind ?? null,
+    bookingCode: item.bookingCode ?? '',
+    remindBefore: item.remindBefore ?? null,
+    attachments: [],
+    ...expectedCostFormOf({ expectedMinor, expectedCurrency }, locale),
   };
+}
+
+export function hasDetails({ kind, bookingCode, remindBefore, expected }: ItemForm): boolean {
+  return kind !== null || remindBefore !== null || bookingCode + expected !== '';
+}
+
+/** What a pass or a booking adds to a form: its day, and the fields that are still empty. */
+export function filledFrom(form: ItemForm, source: ItemForm): Partial<ItemForm> {
+  const fills = Object.entries(source).filter(
+    ([name, value]) => value && (name === 'dayDate' || !form[name as keyof ItemForm]),
+  );
+  return Object.fromEntries(fills);
 }
 
 function timesInTitle(
@@ -60,16 +105,19 @@ export function withTitleTime(
   );
 }
 
-/** Whether the times are wrong for one day, and would be right over two. */
-export function mayEndNextDay(form: ItemForm, uses24Hours: boolean): boolean {
-  const [start, end] = [form.startTime, form.endTime].map((text) => readTime(text, uses24Hours));
-  if (form.nights > 0 || !start || !end) return false;
-  return 'time' in start && 'time' in end && end.time <= start.time;
+/** What is wrong with the end time, on the day that the form has for it. */
+export function endProblem(form: ItemForm, uses24Hours: boolean): string | undefined {
+  const [start, end] = [form.startTime, form.endTime].map((text) =>
+    typedTime(uses24Hours).safeParse(text),
+  );
+  if (end?.error) return end.error.issues[0]?.message;
+  const isEarly = form.nights === 0 && start?.data && end?.data && end.data <= start.data;
+  return isEarly ? problem({ code: 'end-not-later' }) : undefined;
 }
 
 /** `savedTitle` is left as it is, even if it has a time in it. */
 export function itemForm(
-  uses24Hours: boolean,
+  { uses24Hours, locale }: FormRegion,
   savedTitle = '',
 ): z.ZodMiniType<ItemFields, ItemForm> {
   const time = typedTime(uses24Hours);
@@ -90,7 +138,8 @@ export function itemForm(
     const form = withTitleTime(entered, savedTitle, uses24Hours) ?? entered;
     const endDay = form.dayDate && form.nights > 0 ? shiftDay(form.dayDate, form.nights) : null;
     const lines = form.title.split('\n').map((line) => line.trim());
-    return { ...form, title: lines.filter(Boolean).join(' '), endDay };
+    const title = lines.filter(Boolean).join(' ');
+    return { ...form, ...readExpectedCost(form, locale, issues), title, endDay };
   });
   return z.pipe(typed, fields) as z.ZodMiniType<ItemFields, ItemForm>;
 }

@@ -15,4 +15,4 @@ export const DEFAULT_REMINDER_TIMES: ReminderTimes = {
   weeklyTime: '10:00',
 };
 
-export type ReminderKind = 'weekly' | 'nightly';
+export type ReminderKind = 'weekly' | 'nightly' | 'plan';

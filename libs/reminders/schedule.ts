@@ -1,9 +1,11 @@
 import { countdown, shiftDay, tripDays, weekdayOf, type Day, type Time } from '@/libs/days/days';
 import type { ItemOutline, ReminderKind, ReminderTimes, Trip } from '@/libs/records';
 import { entriesOn } from '@/libs/itinerary/day-order';
-import { memoByKey } from '@/libs/memo';
 import { routeLabel } from '@/libs/trips/route';
-import { dayAt, instantOf } from '@/libs/days/zone';
+import { dayAt } from '@/libs/days/zone';
+
+import { instantAt } from './instants';
+import { planReminder, type RemindedPlan } from './plan-reminders';
 
 /** iOS keeps 64 pending notifications, and drops the rest. */
 export const MAX_REMINDERS = 60;
@@ -11,8 +13,8 @@ const MAX_TITLES = 5;
 /** A nightly time before this belongs to the night before the trip day, after its midnight. */
 const NIGHT_ENDS: Time = '04:00';
 
-/** What a tap opens. A countdown has no day. */
-export type ReminderTarget = { tripId: string; day: Day | null };
+/** What a tap opens. A countdown has no day, and only a plan's own reminder has an `itemId`. */
+export type ReminderTarget = { tripId: string; day: Day | null; itemId?: string };
 
 export type Reminder = ReminderTarget & {
   /** Stays the same when the text or time changes, so scheduling it again makes no duplicate. */
@@ -42,11 +44,14 @@ export type ReminderWords = {
   more(count: number): string;
   /** What a day holds of a plan that started earlier, such as "Night 2 of 4". */
   when(plan: ItemOutline, day: Day, uses24Hours: boolean): string;
+  /** The body of a plan's own reminder, which comes `daysAhead` calendar days before it. */
+  plan(plan: RemindedPlan, daysAhead: number, uses24Hours: boolean): string;
 };
 
 export type ReminderInputs = {
   words: ReminderWords;
   trips: RemindedTrip[];
+  plans?: RemindedPlan[];
   times: ReminderTimes;
   now: Date;
   zone: string;
@@ -108,15 +113,9 @@ function wordingOf(
   };
 }
 
-// Intl is slow on a phone, and every change to a plan asks for the same instants again.
-const instantAt = memoByKey((key) => {
-  const [on = '', at = '', zone = ''] = key.split(' ');
-  return instantOf(on, at, zone).getTime();
-});
-
 function reminderIn(slot: Slot, inputs: ReminderInputs): Reminder {
   const { trip, kind, on, at, day } = slot;
-  const fireAt = instantAt(`${on} ${at} ${inputs.zone}`);
+  const fireAt = instantAt(on, at, inputs.zone);
   const minutesToMidnight = (24 - Number(at.slice(0, 2))) * 60 - Number(at.slice(3));
   return {
     id: `${kind}:${day ? shiftDay(day, -1) : on}:${trip.id}`,
@@ -131,7 +130,9 @@ function reminderIn(slot: Slot, inputs: ReminderInputs): Reminder {
 
 /** The soonest reminders after `now`, across all trips, in order. */
 export function upcomingReminders(inputs: ReminderInputs): Reminder[] {
-  const { trips, times, now, zone, delivered } = inputs;
+  const { trips, plans = [], times, now, zone, delivered } = inputs;
+  const isToCome = ({ id, fireAt }: Reminder): boolean =>
+    fireAt > now.getTime() && !delivered?.has(id);
   const today = dayAt(now, zone);
   const slots = trips
     .flatMap((trip) => [
@@ -145,7 +146,8 @@ export function upcomingReminders(inputs: ReminderInputs): Reminder[] {
   for (const [index, slot] of slots.entries()) {
     if (reminders.length >= MAX_REMINDERS && slot.on !== slots[index - 1]?.on) break;
     const reminder = reminderIn(slot, inputs);
-    if (reminder.fireAt > now.getTime() && !delivered?.has(reminder.id)) reminders.push(reminder);
+    if (isToCome(reminder)) reminders.push(reminder);
   }
+  reminders.push(...plans.map((plan) => planReminder(plan, inputs)).filter(isToCome));
   return reminders.sort((a, b) => a.fireAt - b.fireAt).slice(0, MAX_REMINDERS);
 }

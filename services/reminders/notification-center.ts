@@ -16,7 +16,7 @@ export type NotificationCenter = {
   schedule(reminder: Reminder, channelName: string): Promise<void>;
   cancel(id: string): Promise<void>;
   /** Those that have been delivered and are still on show. */
-  listShown(): Promise<Pick<Reminder, 'id' | 'tripId'>[]>;
+  listShown(): Promise<Pick<Reminder, 'id' | 'tripId' | 'itemId'>[]>;
   dismiss(id: string): Promise<void>;
   /** Returns the function that unsubscribes. */
   onTap(listener: (target: ReminderTarget) => void): () => void;

@@ -33,9 +33,13 @@ async function getPermission(): Promise<ReminderPermission> {
 }
 
 function targetOf({ content }: Notifications.NotificationRequest): ReminderTarget | null {
-  const { tripId, day } = content.data ?? {};
+  const { tripId, day, itemId } = content.data ?? {};
   if (typeof tripId !== 'string') return null;
-  return { tripId, day: typeof day === 'string' && isDay(day) ? day : null };
+  return {
+    tripId,
+    day: typeof day === 'string' && isDay(day) ? day : null,
+    ...(typeof itemId === 'string' && { itemId }),
+  };
 }
 
 export const notifications: NotificationCenter = {
@@ -64,11 +68,16 @@ export const notifications: NotificationCenter = {
     }));
   },
 
-  async schedule({ id, tripId, day, fireAt, title, body }, channelName) {
+  async schedule({ id, tripId, day, itemId, fireAt, title, body }, channelName) {
     await makeChannel(channelName);
     await Notifications.scheduleNotificationAsync({
       identifier: id,
-      content: { title, body, sound: true, data: { tripId, fireAt, ...(day && { day }) } },
+      content: {
+        title,
+        body,
+        sound: true,
+        data: { tripId, fireAt, ...(day && { day }), ...(itemId && { itemId }) },
+      },
       trigger: {
         type: Notifications.SchedulableTriggerInputTypes.DATE,
         date: fireAt,
@@ -83,7 +92,9 @@ export const notifications: NotificationCenter = {
     const shown = await Notifications.getPresentedNotificationsAsync();
     return shown.flatMap(({ request }) => {
       const target = targetOf(request);
-      return target ? [{ id: request.identifier, tripId: target.tripId }] : [];
+      return target
+        ? [{ id: request.identifier, tripId: target.tripId, itemId: target.itemId }]
+        : [];
     });
   },
 

@@ -7,7 +7,7 @@ import type { NotificationCenter, ReminderPermission } from './notification-cent
 const LONGEST_WAIT_MS = 30_000;
 
 const pending = new Map<string, Reminder>();
-const shown = new Map<string, { tripId: string; notification: Notification }>();
+const shown = new Map<string, { tripId: string; itemId?: string; notification: Notification }>();
 const listeners = new Set<(target: ReminderTarget) => void>();
 let timer: ReturnType<typeof setTimeout> | undefined;
 /** Closing the prompt leaves the browser's own answer at "default". */
@@ -25,15 +25,15 @@ function dismiss(id: string): void {
   notification?.close();
 }
 
-function show({ id, tripId, day, title, body }: Reminder): void {
+function show({ id, tripId, day, itemId, title, body }: Reminder): void {
   try {
     const notification = new Notification(title, { body, tag: id });
     notification.onclick = () => {
       window.focus();
-      listeners.forEach((listener) => listener({ tripId, day }));
+      listeners.forEach((listener) => listener({ tripId, day, itemId }));
       dismiss(id);
     };
-    shown.set(id, { tripId, notification });
+    shown.set(id, { tripId, itemId, notification });
   } catch {
     // Phones' browsers have the constructor, but let only a service worker notify.
   }
@@ -78,7 +78,7 @@ export const notifications: NotificationCenter = {
     waitForNext();
   },
 
-  listShown: async () => [...shown].map(([id, { tripId }]) => ({ id, tripId })),
+  listShown: async () => [...shown].map(([id, { tripId, itemId }]) => ({ id, tripId, itemId })),
 
   dismiss: async (id) => dismiss(id),
 

@@ -2,7 +2,9 @@
 // taken from the record of an earlier run, so whatever a crash left behind is put right by the next.
 import {
   getEntitlement,
+  getItem,
   getSettings,
+  listRemindedPlans,
   listRemindedTrips,
   listScheduledReminders,
   listTrips,
@@ -49,8 +51,10 @@ async function readInputs(
   const allowed =
     mayAdd('reminders', isPremium(await repository.read(getEntitlement), now)) &&
     (await notifications.getPermission()) === 'granted';
-  const trips = allowed ? await repository.read(listRemindedTrips, dayAt(now, zone)) : [];
-  return { trips, times: await repository.read(getSettings), now, zone, uses24Hours, words };
+  const today = dayAt(now, zone);
+  const trips = allowed ? await repository.read(listRemindedTrips, today) : [];
+  const plans = allowed ? await repository.read(listRemindedPlans, today) : [];
+  return { trips, plans, times: await repository.read(getSettings), now, zone, uses24Hours, words };
 }
 
 /** Reminders that the system is late with and whose text is still right. They must not be cancelled. */
@@ -107,13 +111,15 @@ function deliveredAmong(
   });
 }
 
-/** A delivered reminder would keep a deleted trip's text on the lock screen. */
+/** A delivered reminder would keep a deleted trip's or plan's text on the lock screen. */
 async function dismissOrphans(repository: Repository): Promise<void> {
   const shown = await notifications.listShown();
   if (shown.length === 0) return;
   const tripIds = new Set((await repository.read(listTrips)).map(({ id }) => id));
-  for (const { id, tripId } of shown) {
-    if (!tripIds.has(tripId)) await succeeds(notifications.dismiss(id));
+  for (const { id, tripId, itemId } of shown) {
+    const isGone =
+      !tripIds.has(tripId) || (itemId && !(await repository.read(getItem, tripId, itemId)));
+    if (isGone) await succeeds(notifications.dismiss(id));
   }
 }
 
@@ -141,7 +147,7 @@ async function syncPending(repository: Repository, locale: Locale): Promise<void
   if (!unchanged) await repository.write(recordReminders, rows);
 }
 
-const INPUTS = [getEntitlement, getSettings, listRemindedTrips, listTrips];
+const INPUTS = [getEntitlement, getSettings, listRemindedTrips, listRemindedPlans, listTrips];
 
 /** Whether a write has changed anything that reminders were worked out from. */
 export function affectsReminders(repository: Repository, { changes, everything }: Report): boolean {

@@ -18,6 +18,8 @@ type Props<T> = PickerProps<T> & {
   /** Shown between the title and the list. */
   above?: ReactNode;
   whenEmpty?: string;
+  /** Shown opposite Cancel. */
+  action?(pick: (value: T) => void): ReactNode;
 };
 
 const ROW_HEIGHT = 58;

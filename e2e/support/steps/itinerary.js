@@ -4,9 +4,17 @@ export const itinerarySteps = {
     await (await this.scrollTo(this.button(`Add plan to Day ${dayNumber}`))).click();
     await this.field('Title').fill(title);
     if (start) await this.field('Start time').fill(start);
-    if (end) await this.field('End time').fill(end);
+    if (end) await this.setEnd(end);
     if (location) await this.field('Location').fill(location);
     await this.save();
+  },
+
+  /** In a plan's editor. `day` names one of the listed days. */
+  async setEnd(time, day) {
+    await this.tap(/^Ends:/);
+    await this.field('End time').fill(time);
+    await (day ? this.pickOption(day) : this.tap('Done'));
+    await this.field('End time').waitFor({ state: 'detached' });
   },
 
   /** From the Itinerary tab, by the day's heading. */

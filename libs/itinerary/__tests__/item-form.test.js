@@ -1,8 +1,10 @@
-import { itemForm, itemFormOf, mayEndNextDay, NO_TEXT } from '@/libs/forms/item';
+import { endProblem, itemForm, itemFormOf, NO_TEXT } from '@/libs/forms/item';
 import { problem } from '@/libs/records/problems';
 
+const UK = { uses24Hours: true, locale: 'en-GB' };
+const US = { uses24Hours: false, locale: 'en-US' };
 const typed = (changes) => ({ ...NO_TEXT, dayDate: '2027-03-02', ...changes });
-const parse = (changes, savedTitle) => itemForm(true, savedTitle).parse(typed(changes));
+const parse = (changes, savedTitle) => itemForm(UK, savedTitle).parse(typed(changes));
 
 test.each([
   ['9:30 Museum', { title: 'Museum', startTime: '09:30', endTime: null }],
@@ -25,26 +27,26 @@ test('a title keeps its time if a time is given below it, or if it was saved tha
 });
 
 test('on a 12-hour phone, a time in the title that could be either half is asked about', () => {
-  const { error } = itemForm(false).safeParse(typed({ title: '2:30 Nap' }));
+  const { error } = itemForm(US).safeParse(typed({ title: '2:30 Nap' }));
   expect(error.issues).toMatchObject([
     { path: ['title'], message: problem({ code: 'am-or-pm', time: '2:30' }) },
   ]);
-  expect(itemForm(false).parse(typed({ title: '2:30pm Nap' })).startTime).toBe('14:30');
+  expect(itemForm(US).parse(typed({ title: '2:30pm Nap' })).startTime).toBe('14:30');
 });
 
-test('an end that is not after the start is refused for one day, and offered the next', () => {
+test('an end that is not after the start is refused for one day, and right for two', () => {
   const form = typed({ title: 'Train', startTime: '18:40', endTime: '7:15' });
-  expect(itemForm(true).safeParse(form).error.issues).toMatchObject([{ path: ['endTime'] }]);
-  expect([form, { ...form, nights: 1 }].map((each) => mayEndNextDay(each, true))).toEqual([
-    true,
-    false,
+  expect(itemForm(UK).safeParse(form).error.issues).toMatchObject([{ path: ['endTime'] }]);
+  expect([form, { ...form, nights: 1 }].map((each) => endProblem(each, true))).toEqual([
+    problem({ code: 'end-not-later' }),
+    undefined,
   ]);
   expect(parse({ ...form, nights: 1 }).endDay).toBe('2027-03-03');
 });
 
 test('a stay keeps its length on another day, and cannot be left with none', () => {
-  const form = itemFormOf(parse({ title: 'Hotel', nights: 4 }), true);
+  const form = itemFormOf(parse({ title: 'Hotel', nights: 4 }), UK);
   expect(parse({ ...form, dayDate: '2027-03-30' }).endDay).toBe('2027-04-03');
-  const { error } = itemForm(true).safeParse({ ...form, dayDate: null });
+  const { error } = itemForm(UK).safeParse({ ...form, dayDate: null });
   expect(error.issues).toMatchObject([{ path: ['dayDate'] }]);
 });

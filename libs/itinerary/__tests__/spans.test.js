@@ -29,7 +29,10 @@ test('a stay says on each day which night it is, and a journey when it arrives',
 });
 
 test.each([
-  ['Bangkok → Chiang Mai', 'Arrives 07:15'],
+  ['BKK → CNX', 'Arrives 07:15'],
+  ['Ibis close to Atocha', 'Check-out 07:15'],
+  ['JR rail pass', 'Valid until 07:15'],
+  ['Mietwagen', 'Drop-off 07:15'],
   ['Bus to the hotel', 'Arrives 07:15'],
   ['Overnight at Pai', 'Check-out 07:15'],
   ['Full moon party', 'Ends 07:15'],

@@ -34,10 +34,6 @@ function timeOf(clock: string): Time | null {
       /時(?:(\d+)分|(半))?/,
       (_, minutes = '0', half) => `:${half ? 30 : minutes.padStart(2, '0')}`,
     )
-    .replace(
-      /^午([前後])(.*)/,
-      (_, half, time) => `${time.replace(/^0:/, '12:')}${half === '前' ? 'am' : 'pm'}`,
-    )
     .replace(/\s?(hrs|uhr)$/i, 'h')
     .replace(/^24(?=\D00)/, '00')
     .replace(/^((?:1[3-9]|2\d)[:.]\d\d)\s?p.*/i, '$1');
