@@ -69,6 +69,26 @@ function describe(outcome: MoveOutcome, hasPlans: boolean): string {
     : t`Keep their dates: ${plural(inside, { one: '# plan', other: '# plans' })} in the trip, ${outside} in Unscheduled.`;
 }
 
+/** These belong to one answer, so they are worded as conditions, and never repeat its count. */
+function cutsOfAnswer(outcome: MoveOutcome, hasPlans: boolean): string[] {
+  const { cut } = outcome;
+  const [stayCount, destinationCount] = [cut.stays.length, cut.destinations.length];
+  const [stays, destinations] = [listOf(cut.stays), listOf(cut.destinations)];
+  return [
+    stayCount > 0 &&
+      plural(stayCount, {
+        one: `In that case, # stay would run past the end of the trip: ${stays}.`,
+        other: `In that case, # stays would run past the end of the trip: ${stays}.`,
+      }),
+    destinationCount > 0 &&
+      (hasPlans || destinationCount !== outcome.destinations.outside) &&
+      plural(destinationCount, {
+        one: `In that case, # destination would lose days: ${destinations}.`,
+        other: `In that case, # destinations would lose days: ${destinations}.`,
+      }),
+  ].filter((warning) => warning !== false);
+}
+
 function askToMove(
   outcomes: [MoveOutcome, MoveOutcome],
   shift: number,
@@ -89,7 +109,9 @@ function askToMove(
       shift > 0
         ? t`The trip now starts ${plural(days, { one: '# day', other: '# days' })} later.`
         : t`The trip now starts ${plural(days, { one: '# day', other: '# days' })} earlier.`,
-      ...outcomes.map((each) => [describe(each, hasPlans), ...cutWarnings(each)].join(' ')),
+      ...outcomes.map((each) =>
+        [describe(each, hasPlans), ...cutsOfAnswer(each, hasPlans)].join(' '),
+      ),
       hasPlans && destinations.inside + destinations.outside > 0
         ? t`Destinations go with the plans. Nothing is deleted.`
         : t`Nothing is deleted.`,

@@ -1,14 +1,17 @@
 import type { Day } from '@/libs/days/days';
 import type { Trip } from '@/libs/records';
 import { nameKey } from '@/libs/text/text';
-import { routeLabel } from '@/libs/trips/route';
+import { placesOn, routeLabel } from '@/libs/trips/route';
 
-export function destinationsLabel({ destinations }: Trip): string {
+export function destinationsLabel({ destinations }: Pick<Trip, 'destinations'>): string {
   return destinations.map(({ name }) => name).join(' · ');
 }
 
-/** Where the traveller is today, or else all destinations. Empty if that only repeats the title. */
+/** Where today is spent, or outside the trip all destinations. Empty if that only repeats the title. */
 export function whereLabel(trip: Trip, today: Day): string {
-  const where = routeLabel(trip, today) || destinationsLabel(trip);
+  const places = placesOn(trip, today);
+  const where =
+    routeLabel(trip, today) ||
+    destinationsLabel(places.length > 0 ? { destinations: places } : trip);
   return nameKey(where) === nameKey(trip.title) ? '' : where;
 }
