@@ -8,8 +8,13 @@ import { meAmong, type Companion } from '@/libs/records/companion';
 
 type Pair = { fromId: string; toId: string };
 
-export const formatSize = ({ minor, currency }: Money, locale: string): string =>
+const formatSize = ({ minor, currency }: Money, locale: string): string =>
   formatAmount(money(minor < 0n ? -minor : minor, currency), locale);
+
+export function formatSigned(amount: Money, locale: string): string {
+  const sign = amount.minor < 0n ? '−' : '+';
+  return `${amount.minor === 0n ? '' : sign}${formatSize(amount, locale)}`;
+}
 
 export function balanceTone(minor: bigint): Tone {
   if (minor === 0n) return 'secondary';

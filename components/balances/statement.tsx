@@ -20,18 +20,20 @@ import { formatAmount } from '@/libs/money/format-amount';
 import { money } from '@/libs/money/money';
 import { meAmong, type Companion } from '@/libs/records/companion';
 
-import { balanceTone, balanceWords, formatSize, paymentWords } from './balance-words';
+import { balanceTone, balanceWords, formatSigned, paymentWords } from './balance-words';
 import { EntryCard } from './entry-card';
 
 type Props = { tripId: string; companions: Companion[]; companionId: string; currency: string };
+
+const totalOf = (lines: StatementLine[]): bigint =>
+  lines.reduce((sum, { minor }) => sum + minor, 0n);
 
 function Line(props: Props & StatementLine): ReactElement {
   const { tripId, companions, companionId, currency, entry, minor } = props;
   const { locale } = useRegion();
   const { id } = entry;
   const date = weekdayLabel(entry.date, locale);
-  const sign = minor < 0n ? '−' : '+';
-  const figure = `${minor === 0n ? '' : sign}${formatSize(money(minor, currency), locale)}`;
+  const figure = formatSigned(money(minor, currency), locale);
   const card = { figure, tone: balanceTone(minor), style: styles.line };
   if ('fromId' in entry) {
     return (
@@ -76,7 +78,7 @@ export function Statement(props: Props): ReactElement {
     >
       <Loaded from={[useStatement(tripId, companionId, currency)]}>
         {(lines) => {
-          const total = lines.reduce((sum, { minor }) => sum + minor, 0n);
+          const total = totalOf(lines);
           return (
             <List
               data={lines}

@@ -28,7 +28,7 @@ export function TypedShares({ form, companions }: Props): ReactElement {
   const currency = useFieldValue(form, 'currency');
   const hasRefund = useFieldValue(form, 'refund') !== '';
   const left = leftToShare({ paidBy: '', shares, amount, currency }, locale);
-  const rest = left !== null && left > 0n && editableAmount(money(left, currency), locale);
+  const rest = left !== null && left > 0 && editableAmount(money(left, currency), locale);
   const typedFor = (id: string): string =>
     shares?.find(({ companionId }) => companionId === id)?.amount ?? '';
   const type = (typedId: string, text: string): void =>
@@ -42,7 +42,7 @@ export function TypedShares({ form, companions }: Props): ReactElement {
     ? t`Nothing is left to share. The refund lowers each share in proportion.`
     : t`Nothing is left to share.`;
   return (
-    <Field label={t`Shares in ${currency}`} hint={left === 0n && !error ? whenWhole : undefined}>
+    <Field label={t`Shares in ${currency}`} hint={left !== null && !error ? whenWhole : undefined}>
       {companions.map(({ id, name }) => (
         <View key={id} style={cramped ? layout.stack : layout.row}>
           <Text style={!cramped && layout.fill}>{labelOf(id, companions)}</Text>

@@ -18,7 +18,7 @@ export const sharingFormShape = {
     z.array(z.object({ companionId: z.string(), amount: z.nullable(z.string()) })),
   ),
 };
-export type SharingForm = z.infer<z.ZodMiniObject<typeof sharingFormShape>>;
+type SharingForm = z.infer<z.ZodMiniObject<typeof sharingFormShape>>;
 export type SharedAmountForm = SharingForm & AmountForm & { refund: string };
 
 export const NOT_SHARED: SharingForm = { paidBy: '', shares: null };
