@@ -6,7 +6,7 @@ import { StyleSheet, View } from 'react-native';
 import { SetBudgetButton, SmallMeters } from '@/components/budget/small-meters';
 import { useAddExpense } from '@/components/expenses/add-expense';
 import { countdownLabel } from '@/components/itinerary/day-words';
-import { NextPlan } from '@/components/itinerary/next-plan';
+import { NextPlan, NextTickets } from '@/components/itinerary/next-plan';
 import { Button } from '@/components/ui/controls/button';
 import {
   accessibilityActionsOf,
