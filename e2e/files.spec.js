@@ -97,6 +97,34 @@ test('rows are corrected and refunds placed, and those choices outlast a new cur
   await expect(toast(app, '2 expenses added')).toBeVisible();
 });
 
+test('a withdrawal comes in as cash, and an exchange once its other side is typed', async ({
+  app,
+}) => {
+  await startInTrip(app, [ASIA]);
+  await openFiles(app);
+  await app.pickFile(/^Expenses from a spreadsheet/, sample('revolut-trip.csv'));
+  await expect(app.text('Cash received, apart from spending: €200.00')).toBeVisible();
+  await app.role('checkbox', /^Exchanged to GBP/).click();
+  await expect(app.dialog.getByRole('textbox', { name: 'Given' })).toHaveValue('100.00');
+  await app.dialog.getByRole('textbox', { name: 'Received' }).fill('86');
+  await app.dialog.getByRole('button', { name: 'Done' }).click();
+  await expect(app.dialog.getByRole('alert')).toContainText('two different currencies');
+  await app.dialog.getByRole('button', { name: /^Currency received/ }).click();
+  await app.dialog.last().getByRole('textbox').last().fill('GBP');
+  await app.dialog.last().getByRole('radio', { name: /^GBP / }).click();
+  await expect(app.dialog).toHaveCount(1);
+  await app.dialog.getByRole('button', { name: 'Done' }).click();
+  await expect(app.role('checkbox', /Cash exchanged from €100\.00/)).toBeChecked();
+  await expect(app.text('€87.09')).toBeVisible();
+  await app.tap('Add 9');
+  await expect(toast(app, '9 entries imported')).toBeVisible();
+
+  await openFiles(app);
+  await app.pickFile(/^Expenses from a spreadsheet/, await download(app, /^Expenses as CSV/));
+  await expect(app.role('checkbox', /^Cash withdrawal.*Already in the trip/)).not.toBeChecked();
+  await expect(app.button('Add')).toBeDisabled();
+});
+
 test('a workbook’s refund updates the expense that the trip has', async ({ app }) => {
   const expenses = [{ amountMinor: 10_000, currency: 'EUR', description: 'Bike hire' }];
   await startInTrip(app, [{ ...ASIA, expenses }]);

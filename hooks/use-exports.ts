@@ -1,6 +1,6 @@
-import { listExpensesToExport, listItems } from '@/db';
+import { getMoneyToExport, listItems } from '@/db';
 import { isTripDay, type Day, type TripDates } from '@/libs/days/days';
-import type { DatedPlan, UntilLabel } from '@/libs/exports/calendar-file';
+import type { CalendarLabels, DatedPlan } from '@/libs/exports/calendar-file';
 import { itineraryText, type ItineraryWords } from '@/libs/exports/itinerary-text';
 import { calendarError } from '@/libs/imports/calendar/calendar-problems';
 import type { ExpenseFilter, Item } from '@/libs/records';
@@ -20,8 +20,8 @@ export type ExportedTrip = TripDates & { id: string; title: string };
 /** With no `deliver`, the file goes to the system's save dialog. */
 export type Export = (deliver?: Deliver) => Promise<SaveOutcome>;
 
-export type ExpensesWords = { progress: string; fileName: string; headings: string[] };
-export type CalendarFileWords = { progress: string; until: UntilLabel };
+export type ExpensesWords = { progress: string; fileName: string };
+export type CalendarFileWords = CalendarLabels & { progress: string };
 
 type Exports = {
   expenses(filter: ExpenseFilter, words: ExpensesWords): Export;
@@ -50,13 +50,14 @@ export function useExports(trip: ExportedTrip): Exports {
 
   return {
     expenses: (filter, words) => async (deliver) => {
-      const expenses = await read(listExpensesToExport, trip.id, filter);
-      if (expenses.length === 0) throw calendarError({ code: 'no-expenses' });
+      const contents = await read(getMoneyToExport, trip.id, filter);
+      if (Object.values(contents).every((list) => list.length === 0))
+        throw calendarError({ code: 'no-expenses' });
       const { writeExpensesCsv } = await loadFileFormats();
       return save(
         { name: `${words.fileName}.csv`, mimeType: 'text/csv' },
         words.progress,
-        writeExpensesCsv(expenses, region.locale, words.headings),
+        writeExpensesCsv(contents, region.locale),
         deliver,
       );
     },
@@ -69,7 +70,7 @@ export function useExports(trip: ExportedTrip): Exports {
       return save(
         { name: `${trip.title}.ics`, mimeType: 'text/calendar' },
         words.progress,
-        writeCalendar(plans, new Date(), words.until),
+        writeCalendar(plans, new Date(), words),
         deliver,
       );
     },

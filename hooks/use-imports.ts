@@ -1,8 +1,9 @@
 import { useQuery, type UseQueryResult } from '@tanstack/react-query';
 
-import { importExpenses, listStoredExpenses } from '@/db';
+import { getStoredMoney, importExpenses } from '@/db';
 import { checkFileSize } from '@/libs/imports/file-text';
-import type { ExpenseChanges, StoredExpense } from '@/libs/imports/expenses/outcome';
+import type { ExpenseChanges } from '@/libs/imports/expenses/outcome';
+import type { StoredMoney } from '@/libs/imports/expenses/stored';
 import { pickFile } from '@/services/file-transfer';
 
 import { useRepository } from './app-context';
@@ -24,11 +25,11 @@ export async function pickBytes(): Promise<{ name: string; bytes: Uint8Array } |
 }
 
 /** What the trip holds as a preview opens. It is not read again when the preview adds to it. */
-export function useStoredExpenses(tripId: string): UseQueryResult<StoredExpense[]> {
+export function useStoredMoney(tripId: string): UseQueryResult<StoredMoney> {
   const { read } = useRepository();
   return useQuery({
-    queryKey: ['stored-expenses', tripId],
-    queryFn: () => read(listStoredExpenses, tripId),
+    queryKey: ['stored-money', tripId],
+    queryFn: () => read(getStoredMoney, tripId),
     gcTime: 0,
   });
 }

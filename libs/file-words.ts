@@ -1,6 +1,7 @@
 // The words that the app writes in one language and must know again in any. Only one message catalog
 // is loaded at a time, so they are kept here. Files that travellers hold use them: never change one.
 import { appLanguage, LANGUAGES, type Language } from './language';
+import { memoByKey } from './memo';
 import { nameKey } from './text/text';
 
 /** Each in the order of `LANGUAGES`. */
@@ -102,9 +103,13 @@ export function fileWords<L extends List>(
   return Object.fromEntries(words) as Record<WordKey<L>, string>;
 }
 
+const keysByWord = memoByKey(
+  (list) =>
+    new Map(
+      entriesOf(list as List).flatMap(([key, all]) => all.map((word) => [nameKey(word), key])),
+    ),
+);
+
 /** What a word stands for, in whichever language it is. */
-export function keyOfWord<L extends List>(list: L, word: string): WordKey<L> | undefined {
-  const wanted = nameKey(word);
-  const found = entriesOf(list).find(([, all]) => all.some((each) => nameKey(each) === wanted));
-  return found?.[0] as WordKey<L> | undefined;
-}
+export const keyOfWord = <L extends List>(list: L, word: string): WordKey<L> | undefined =>
+  keysByWord(list).get(nameKey(word)) as WordKey<L> | undefined;

@@ -1,3 +1,4 @@
+import { AppError } from '@/libs/app-error';
 import { calendarText } from '@/libs/imports/calendar/calendar-text';
 import type { ZonedTrip } from '@/libs/imports/calendar/destination-zones';
 import type { CalendarWords } from '@/libs/imports/calendar/event-plan';
@@ -7,6 +8,7 @@ import {
   type ZoneChoices,
 } from '@/libs/imports/calendar/read-calendar';
 import { countriesOf } from '@/libs/places';
+import { itemRules } from '@/libs/records/item';
 import { finish } from '@/libs/steps';
 
 export const TRIP = { startDate: '2027-03-01', endDate: '2027-03-21' };
@@ -31,4 +33,16 @@ export function readIcs(
   return finish(
     readCalendar(text, { trip: { ...trip, countries }, phoneZone, words }, { start, end }),
   );
+}
+
+/** The titles of the plans, which must be valid, and the problems. Or else the file's refusal. */
+export function calendarOutcome(file: string): string[] | string {
+  try {
+    const { plans, leftOut } = readIcs(file);
+    for (const plan of plans) itemRules.parse(plan);
+    return [...plans.map(({ title }) => title), ...leftOut.map(({ problem }) => problem)];
+  } catch (error) {
+    if (!(error instanceof AppError) || !error.file) throw error;
+    return 'problem' in error.file ? error.file.problem.code : error.file.cause;
+  }
 }

@@ -1,7 +1,8 @@
 import type { TripDates } from '@/libs/days/days';
 import { csvSheet, type Sheet } from '@/libs/imports/expenses/open-sheets';
 import { outcomeOf } from '@/libs/imports/expenses/outcome';
-import type { Outcome, RowChoices, StoredExpense } from '@/libs/imports/expenses/outcome';
+import type { Outcome, RowChoices } from '@/libs/imports/expenses/outcome';
+import type { StoredExpense, StoredMoney } from '@/libs/imports/expenses/stored';
 import { readExpenses } from '@/libs/imports/expenses/read-expenses';
 import type { Choices, ExpenseReading } from '@/libs/imports/expenses/read-expenses';
 import { finish } from '@/libs/steps';
@@ -12,7 +13,7 @@ type Options = Choices & {
   trip?: TripDates;
   locale?: string;
   currency?: string;
-  stored?: StoredExpense[];
+  stored?: StoredExpense[] | StoredMoney;
   rows?: RowChoices;
 };
 
@@ -23,8 +24,6 @@ type Preview = ExpenseReading &
     totals: Record<string, number>;
   };
 
-const describeFee = (description: string): string => `Fee: ${description}`;
-
 export function readSheets(sheets: Sheet[], options: Options = {}): Preview {
   const {
     trip = TRIP,
@@ -34,10 +33,12 @@ export function readSheets(sheets: Sheet[], options: Options = {}): Preview {
     rows,
     ...choices
   } = options;
-  const reading = finish(
-    readExpenses(sheets, { trip, locale, currencies: [currency], describeFee }, choices),
+  const reading = finish(readExpenses(sheets, { trip, locale, currencies: [currency] }, choices));
+  const outcome = outcomeOf(
+    reading.entries,
+    Array.isArray(stored) ? { expenses: stored, cash: [], payments: [] } : stored,
+    rows,
   );
-  const outcome = outcomeOf(reading.entries, stored, rows);
   return {
     ...reading,
     ...outcome,

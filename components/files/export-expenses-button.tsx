@@ -1,7 +1,9 @@
 import { t } from '@lingui/core/macro';
+import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 
 import { IconButton } from '@/components/ui/controls/button';
+import { links } from '@/components/ui/navigation/links';
 import { useExports, type ExportedTrip } from '@/hooks/use-exports';
 import type { ExpenseFilter } from '@/libs/records';
 
@@ -15,6 +17,11 @@ export function ExportExpensesButton({ trip, filter }: Props): ReactElement {
   const { give, menu } = useGiveFile();
   return (
     <>
+      <IconButton
+        label={t`Expense report`}
+        icon="printer"
+        onPress={() => router.navigate(links.expenseReport(trip.id, filter))}
+      />
       <IconButton
         label={t`Export these expenses`}
         icon="share"

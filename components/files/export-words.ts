@@ -7,29 +7,17 @@ import { rangeLabel, weekdayLabel } from '@/libs/days/day-labels';
 import type { TripDates } from '@/libs/days/days';
 import type { ItineraryWords } from '@/libs/exports/itinerary-text';
 
-/** In the order of `EXPENSE_HEADINGS`. */
-const expenseHeadings = (): string[] => [
-  t`Date`,
-  t`Amount`,
-  t`Currency`,
-  t`Refund`,
-  t`Category`,
-  t`Description`,
-  t`Plan`,
-  t`Plan day`,
-  t`Last day`,
-  t`Net amount`,
-];
-
 export const expensesWords = ({ title }: { title: string }): ExpensesWords => ({
   progress: t`Writing the file`,
   fileName: t`${title} expenses`,
-  headings: expenseHeadings(),
 });
+
+const bookingCode = (code: string): string => t`Booking code: ${code}`;
 
 export const calendarWords = (): CalendarFileWords => ({
   progress: t`Writing the file`,
   until: (time) => t`Until ${time}`,
+  bookingCode,
 });
 
 export const itineraryWords = (
@@ -39,6 +27,7 @@ export const itineraryWords = (
 ): ItineraryWords => ({
   dates: rangeLabel(trip, locale),
   nothingPlanned: t`Nothing is planned yet.`,
+  bookingCode,
   heading: (day) =>
     day && day > trip.endDate ? weekdayLabel(day, locale) : tripDayLabel(trip, day, locale),
   when: (plan, day) => whenLabel(plan, day, uses24Hours),

@@ -3,6 +3,7 @@ import { router } from 'expo-router';
 import { useState, type ReactElement } from 'react';
 import { ScrollView, StyleSheet } from 'react-native';
 
+import { DocumentsGroup } from '@/components/documents/documents-group';
 import { FilePreview } from '@/components/imports/file-preview';
 import { useOpenFile, type OpenedFile } from '@/components/imports/use-open-file';
 import { Group, GroupRow } from '@/components/ui/display/group';
@@ -79,6 +80,7 @@ function TripFiles({ trip }: { trip: Trip }): ReactElement {
             onPress={() => give(t`Expenses as CSV`, expenses({}, expensesWords(trip)))}
           />
         </Group>
+        <DocumentsGroup trip={trip} />
         <CompanionGroup tripId={trip.id} />
       </ScrollView>
       {menu}

@@ -7,6 +7,7 @@ import { ROLES, withRole, type Column, type Role } from '@/libs/imports/expenses
 
 const roleWords = (): Record<Role | 'none', { label: string; detail?: string }> => ({
   none: { label: t`Not used` },
+  exported: { label: t`Read as the app exported it` },
   date: { label: t`Date` },
   amount: { label: t`Amount` },
   currency: { label: t`Currency` },

@@ -19,13 +19,15 @@ export function ExpenseLine({ line, trip, ...actions }: Props): ReactElement {
   const { row, date, amount, description, category, refundedMinor, defect, cells, shortened } =
     line.entry;
   const { is } = line.fate;
-  const isExpense = is === 'added' || is === 'in-trip' || is === 'updated';
+  const isExpense = is === 'added' || is === 'in-trip' || is === 'updated' || is === 'shared';
+  const payer = isExpense && line.entry.split?.payer;
   const isRefund = is === 'refund' || is === 'refund-in-trip' || is === 'unmatched';
   const refund =
     amount && refundedMinor > 0 && formatAmount(money(refundedMinor, amount.currency), locale);
   const details = [
     date && dateLabel(date, locale),
     isExpense ? description && category : description && t`Row ${row}`,
+    payer && t`paid by ${payer}`,
     refund && t`${refund} refunded`,
     isExpense && date && !isTripDay(trip, date) && t`outside trip dates`,
   ];
@@ -35,7 +37,7 @@ export function ExpenseLine({ line, trip, ...actions }: Props): ReactElement {
       title={description || (isExpense ? category : t`Row ${row}`)}
       value={amount ? `${isRefund ? '−' : ''}${formatAmount(moneyOf(amount), locale)}` : undefined}
       detail={defect ? rowText(cells) : details.filter(Boolean).join(' · ')}
-      remarks={[fateWords(line), shortened && t`Its text is cut to fit`]}
+      remarks={[fateWords(line, locale), shortened && t`Its text is cut to fit`]}
       ticked={isTicked(line)}
     />
   );

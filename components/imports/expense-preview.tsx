@@ -8,17 +8,11 @@ import { Heading, Text } from '@/components/ui/display/text';
 import { links } from '@/components/ui/navigation/links';
 import { layout } from '@/components/ui/theme';
 import { useCategories } from '@/hooks/use-categories';
-import { useImportExpenses, useStoredExpenses } from '@/hooks/use-imports';
+import { useImportExpenses, useStoredMoney } from '@/hooks/use-imports';
 import type { TripDates } from '@/libs/days/days';
 import { MAX_NEW_CATEGORIES, newCategoriesOf } from '@/libs/imports/expenses/categories';
 import { outcomeOf } from '@/libs/imports/expenses/outcome';
-import type {
-  Line,
-  RowChoice,
-  RowChoices,
-  StoredExpense,
-  Use,
-} from '@/libs/imports/expenses/outcome';
+import type { Line, RowChoice, RowChoices, Use } from '@/libs/imports/expenses/outcome';
 import type { ExpenseReading } from '@/libs/imports/expenses/read-expenses';
 import {
   currentUse,
@@ -27,6 +21,7 @@ import {
   toggled,
   withAllTicked,
 } from '@/libs/imports/expenses/row-choices';
+import type { StoredMoney } from '@/libs/imports/expenses/stored';
 import type { Category } from '@/libs/records';
 
 import { ExpenseLine } from './expense-line';
@@ -47,7 +42,11 @@ type Props = {
   onAdded(): void;
 };
 
-function addedMessage(added: number, updated: number): string {
+function addedMessage(added: number, updated: number, others: number): string {
+  if (others > 0) {
+    const entries = added + updated + others;
+    return plural(entries, { one: '# entry imported', other: '# entries imported' });
+  }
   if (updated === 0) return plural(added, { one: '# expense added', other: '# expenses added' });
   if (added === 0) return plural(updated, { one: '# refund updated', other: '# refunds updated' });
   const changed = added + updated;
@@ -64,18 +63,21 @@ function Expenses({
   stored,
   categories,
   ...frame
-}: Props & { stored: StoredExpense[]; categories: Category[] }): ReactElement {
+}: Props & { stored: StoredMoney; categories: Category[] }): ReactElement {
   const importExpenses = useImportExpenses(trip.id, t`Adding expenses`);
   const [{ name, choices, reading }, choose] = useReading(file);
   const [rowChoices, setRowChoices] = useState<RowChoices>({});
   const [editing, setEditing] = useState<{ line: Line; startsAs: Use } | null>(null);
   const outcome = outcomeOf(reading.entries, stored, rowChoices);
-  const { lines, expenses, refunds } = outcome;
+  const { lines, expenses, refunds, cash, sharings } = outcome;
   const newCategories = newCategoriesOf(expenses, categories);
   const asking = lines.filter(({ asks }) => asks);
   const [asked] = asking;
+  const rowCount = new Set(lines.map(({ entry }) => entry.row)).size;
   const ticked = lines.filter(isTicked).length;
-  const updated = refunds.length;
+  const moves = cash.length + lines.filter(({ fate }) => fate.is === 'payment').length;
+  const added = expenses.length + moves;
+  const updated = new Set([...refunds, ...sharings].map(({ id }) => id)).size;
 
   const chooseFor = ({ entry: { id } }: Line, choice: RowChoice): void =>
     setRowChoices((all) => ({ ...all, [id]: { ...all[id], ...choice } }));
@@ -93,11 +95,15 @@ function Expenses({
         fullScreen
         title={t`Add expenses`}
         destination={links.tripBudget(trip.id)}
-        count={expenses.length || updated}
-        actionLabel={expenses.length === 0 && updated > 0 ? t`Update ${updated}` : undefined}
+        count={added || updated}
+        actionLabel={added === 0 && updated > 0 ? t`Update ${updated}` : undefined}
         blocked={newCategories.length > MAX_NEW_CATEGORIES}
-        addedMessage={addedMessage(expenses.length, updated)}
-        add={() => importExpenses({ expenses, refunds })}
+        addedMessage={addedMessage(
+          expenses.length,
+          refunds.length,
+          moves + updated - refunds.length,
+        )}
+        add={() => importExpenses(outcome)}
         entries={lines}
         renderEntry={(line) => (
           <ExpenseLine
@@ -114,7 +120,7 @@ function Expenses({
             outcome={outcome}
             ownTotals={reading.ownTotals}
             newCategories={newCategories}
-            storedCount={stored.length}
+            storedCount={stored.expenses.length}
           />
         )}
         {asked && (
@@ -134,7 +140,7 @@ function Expenses({
         {lines.length > 0 && (
           <View style={layout.spread}>
             <Heading style={layout.shrink}>
-              {plural(lines.length, { one: `${ticked} of # row`, other: `${ticked} of # rows` })}
+              {plural(rowCount, { one: '# row in the file', other: '# rows in the file' })}
             </Heading>
             <Button
               label={ticked > 0 ? t`Untick all` : t`Tick all`}
@@ -162,7 +168,7 @@ function Expenses({
 
 export function ExpensePreview(props: Props): ReactElement {
   return (
-    <LoadedOnce from={[useStoredExpenses(props.trip.id), useCategories()]}>
+    <LoadedOnce from={[useStoredMoney(props.trip.id), useCategories()]}>
       {(stored, categories) => <Expenses {...props} stored={stored} categories={categories} />}
     </LoadedOnce>
   );

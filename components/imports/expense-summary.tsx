@@ -7,9 +7,12 @@ import { Text } from '@/components/ui/display/text';
 import { layout } from '@/components/ui/theme';
 import { useRegion } from '@/hooks/use-clock';
 import { usePremium } from '@/hooks/use-premium';
-import { totalsLabel } from '@/libs/expenses/totals';
+import { sumByCurrency, totalsLabel } from '@/libs/expenses/totals';
 import { MAX_NEW_CATEGORIES } from '@/libs/imports/expenses/categories';
-import type { LeftOutCause, Outcome } from '@/libs/imports/expenses/outcome';
+import { withFeesInCash } from '@/libs/imports/expenses/fees';
+import type { LeftOutCause, Line, Outcome } from '@/libs/imports/expenses/outcome';
+import { peopleOf } from '@/libs/imports/offers';
+import { cashGot } from '@/libs/money/cash';
 import { formatAmount } from '@/libs/money/format-amount';
 import { moneyOf, type StoredAmount } from '@/libs/money/money';
 import { FREE_EXPENSES, mayAdd } from '@/libs/premium/premium';
@@ -24,6 +27,21 @@ const NEEDS_CORRECTING: LeftOutCause[] = [
   'bad-refund',
   'extra-cells',
 ];
+
+/** What the ticked rows become. The button counts all but the refunds, which add no entry. */
+function countsOf({ lines }: Outcome): string[] {
+  const countOf = (is: Line['fate']['is'], isFee = false): number =>
+    lines.filter(({ fate, entry }) => fate.is === is && entry.isFee === isFee).length;
+  const [expenses, fees, cash] = [countOf('added'), countOf('added', true), countOf('cash')];
+  const [payments, refunds] = [countOf('payment'), countOf('refund')];
+  return [
+    expenses > 0 && plural(expenses, { one: '# expense', other: '# expenses' }),
+    fees > 0 && plural(fees, { one: '# fee', other: '# fees' }),
+    cash > 0 && plural(cash, { one: '# cash entry', other: '# cash entries' }),
+    payments > 0 && plural(payments, { one: '# payment', other: '# payments' }),
+    refunds > 0 && plural(refunds, { one: '# refund taken off', other: '# refunds taken off' }),
+  ].filter((words) => words !== false);
+}
 
 type Props = {
   outcome: Outcome;
@@ -42,7 +60,11 @@ export function ExpenseSummary({
 }: Props): ReactElement {
   const { locale } = useRegion();
   const premium = usePremium();
-  const { growth, expenses } = outcome;
+  const { growth, cash, sharings } = outcome;
+  const counts = countsOf(outcome);
+  const { expenses } = withFeesInCash(outcome);
+  const received = totalsLabel(sumByCurrency(cash.flatMap((move) => cashGot(move) ?? [])), locale);
+  const people = peopleOf([...expenses, ...sharings]).join(', ');
   const room = Math.max(0, FREE_EXPENSES - storedCount);
   const ownTotal = totalsLabel(ownTotals.map(moneyOf), locale);
   const unreadable = outcome.lines.filter(
@@ -63,6 +85,11 @@ export function ExpenseSummary({
         ))}
         {growth.length === 0 && <Text kind="cover">{t`Nothing`}</Text>}
         {ownTotal !== '' && <Text kind="meta">{t`The file’s own total is ${ownTotal}`}</Text>}
+        {counts.length > 0 && <Text kind="meta">{counts.join(' · ')}</Text>}
+        {received !== '' && (
+          <Text kind="meta">{t`Cash received, apart from spending: ${received}`}</Text>
+        )}
+        {people !== '' && <Text kind="meta">{t`Shared by ${people}`}</Text>}
         {categoryCount > 0 && categoryCount <= MAX_NEW_CATEGORIES && (
           <Text kind="meta">
             {plural(categoryCount, {

@@ -1,13 +1,13 @@
 import { t } from '@lingui/core/macro';
 
 import type { LeftOutCause, Line } from '@/libs/imports/expenses/outcome';
+import { cashGiven } from '@/libs/money/cash';
+import { formatAmount } from '@/libs/money/format-amount';
+import type { CashMove } from '@/libs/records';
 import { shorten } from '@/libs/text/shorten';
 
 const LONGEST_NAME = 40;
 const LONGEST_ROW = 200;
-
-export const describeFee = (description: string): string =>
-  description ? t`Fee: ${description}` : t`Fee`;
 
 /** A row's cells as the file has them. */
 export const rowText = (cells: string[]): string =>
@@ -25,8 +25,8 @@ function causeWords(cause: LeftOutCause): string {
     repayment: () => t`A card repayment`,
     'top-up': () => t`A top-up`,
     income: () => t`Income, not spending`,
-    withdrawal: () => t`A cash withdrawal`,
-    exchange: () => t`A currency exchange`,
+    withdrawal: () => t`Cash that was paid in`,
+    exchange: () => t`An exchange. Tick it if you got cash for it`,
     transfer: () => t`A payment between people or accounts`,
     'not-paid': () => t`It was not paid`,
     total: () => t`A total`,
@@ -45,16 +45,35 @@ function causeWords(cause: LeftOutCause): string {
   return words[cause]();
 }
 
+function cashWords(move: CashMove, locale: string): string {
+  const cash = cashGiven(move);
+  if (!cash) return t`Added to your cash. Not spending`;
+  const given = formatAmount(cash, locale);
+  return move.kind === 'exchange'
+    ? t`Cash exchanged from ${given}. Not spending`
+    : t`Taken off your cash. Not spending`;
+}
+
 /** What becomes of a row, unless it is simply added. */
-export function fateWords({ fate }: Line): string | undefined {
+export function fateWords({ fate }: Line, locale: string): string | undefined {
   switch (fate.is) {
     case 'added':
       return undefined;
     case 'in-trip':
     case 'refund-in-trip':
+    case 'cash-in-trip':
+    case 'payment-in-trip':
       return t`Already in the trip`;
     case 'updated':
       return t`Already in the trip. Its refund is updated`;
+    case 'shared':
+      return t`Already in the trip. Its payer and shares are added`;
+    case 'cash':
+      return cashWords(fate.move, locale);
+    case 'payment': {
+      const { from, to } = fate.payment;
+      return t`${from} paid ${to}. Not spending`;
+    }
     case 'unmatched':
       return t`A refund that matches no expense`;
     case 'refund': {

@@ -2,25 +2,19 @@ import { t } from '@lingui/core/macro';
 import { useState, type ReactElement } from 'react';
 import { ScrollView, StyleSheet } from 'react-native';
 
-import { CurrencyPicker } from '@/components/budget/currency-picker';
 import { Button } from '@/components/ui/controls/button';
 import { Text } from '@/components/ui/display/text';
 import { DateField } from '@/components/ui/forms/date-field';
 import { SelectField, TextField } from '@/components/ui/forms/field';
 import { useKeyboardHeight } from '@/components/ui/forms/keyboard';
-import { Pair } from '@/components/ui/forms/pair';
-import { explainAmount } from '@/components/ui/forms/problem-words/money';
 import { PickerSheet, type PickerProps } from '@/components/ui/pickers/picker-sheet';
 import { SPACE } from '@/components/ui/theme';
-import { useRegion } from '@/hooks/use-clock';
 import type { TripDates } from '@/libs/days/days';
 import { purchasesFor, type Line, type RowChoice, type Use } from '@/libs/imports/expenses/outcome';
 import type { Purchase } from '@/libs/imports/expenses/refunds';
-import { editableAmount } from '@/libs/money/format-amount';
-import { moneyOf } from '@/libs/money/money';
-import { readSum } from '@/libs/money/read-sum';
 import { checkLength, MAX_LENGTH, tidy } from '@/libs/text/text';
 
+import { AmountPair, useTypedAmount } from './amount-pair';
 import { ChoiceRow } from './choice-row';
 import { rowText } from './expense-words';
 import { PurchasePicker } from './purchase-picker';
@@ -34,7 +28,7 @@ type Props = PickerProps<RowChoice> & {
   currencies: [string, ...string[]];
 };
 
-/** Makes one row spending, a refund or left out, and corrects what was read from it. */
+/** Makes one row spending, a refund, cash or left out, and corrects what was read from it. */
 export function RowSheet({
   line,
   startsAs,
@@ -44,28 +38,34 @@ export function RowSheet({
   onClosed,
 }: Props): ReactElement {
   const { entry, fate } = line;
-  const { locale } = useRegion();
   const keyboardHeight = useKeyboardHeight();
-  const written = entry.amount ? editableAmount(moneyOf(entry.amount), locale) : '';
   const [use, setUse] = useState(startsAs);
-  const [text, setText] = useState(written);
-  const [currency, setCurrency] = useState(entry.amount?.currency ?? currencies[0]);
+  // An account's statement has each side of an exchange in a row of its own.
+  const hasOnlyGiven = entry.kind === 'exchange' && !entry.billed && entry.direction === 'out';
+  const other = currencies.find((code) => code !== entry.amount?.currency) ?? currencies[0];
+  const written = useTypedAmount(entry.amount, currencies[0]);
+  const counterpart = useTypedAmount(entry.billed, other);
+  const [main, given] =
+    use === 'exchange' && hasOnlyGiven ? [counterpart, written] : [written, counterpart];
   const [date, setDate] = useState(entry.date);
   const [description, setDescription] = useState(entry.description);
   const matched = 'of' in fate ? fate.of : undefined;
   const [purchaseId, setPurchaseId] = useState(matched?.id);
   const [tried, setTried] = useState(false);
 
-  const reading = readSum(text, currency, locale);
-  const amount = 'problem' in reading ? null : { amountMinor: reading.amountMinor, currency };
-  const isCorrected = text !== written || currency !== entry.amount?.currency;
+  const { amount, isCorrected } = main;
   const candidates = use === 'refund' && amount ? purchasesFor(line, amount, purchases) : [];
   // A refund that was matched in another currency, or to several purchases, stays as it is.
   const keepsMatch = matched !== undefined && purchaseId === matched.id && !isCorrected;
   const purchase = keepsMatch ? matched : candidates.find(({ id }) => id === purchaseId);
   const most = MAX_LENGTH.description;
   const errors = {
-    amount: 'problem' in reading ? explainAmount(reading, currency, locale) : undefined,
+    amount: main.error,
+    given:
+      use === 'exchange'
+        ? (given.error ??
+          (given.currency === main.currency ? t`Choose two different currencies.` : undefined))
+        : undefined,
     date: date ? undefined : t`Choose the date.`,
     description:
       checkLength('description', description) === 'ok'
@@ -82,7 +82,8 @@ export function RowSheet({
     pick({
       use,
       purchaseId: use === 'refund' ? purchase?.id : undefined,
-      ...(isCorrected && { amount }),
+      given: (use === 'exchange' && given.amount) || undefined,
+      ...((isCorrected || use === 'exchange') && { amount }),
       ...(date !== entry.date && { date }),
       ...(description !== entry.description && { description: tidy(description) }),
     });
@@ -112,41 +113,40 @@ export function RowSheet({
             options={[
               ['spending', t`Spending`],
               ['refund', t`A refund`],
+              ['cash', t`Cash`],
+              ['exchange', t`A cash exchange`],
+              ...(entry.transfer ? [['payment', t`A payment`] as [Use, string]] : []),
               ['left-out', t`Left out`],
             ]}
             onChange={setUse}
           />
           {use !== 'left-out' && (
             <>
-              <Pair>
-                <TextField
-                  label={t`Amount`}
-                  inputMode="decimal"
-                  value={text}
-                  onChangeText={setText}
-                  error={shown.amount}
+              {use === 'exchange' && (
+                <AmountPair
+                  label={t`Given`}
+                  currencyLabel={t`Currency given`}
+                  typed={given}
+                  error={shown.given}
+                  currencies={currencies}
                 />
-                <SelectField<string>
-                  label={t`Currency`}
-                  shown={currency}
-                  onPick={setCurrency}
-                  picker={(picker) => (
-                    <CurrencyPicker
-                      {...picker}
-                      selected={currency}
-                      preferred={[...new Set(currencies)]}
-                    />
-                  )}
-                />
-              </Pair>
-              {use === 'spending' ? (
+              )}
+              <AmountPair
+                label={use === 'exchange' ? t`Received` : t`Amount`}
+                currencyLabel={use === 'exchange' ? t`Currency received` : t`Currency`}
+                typed={main}
+                error={shown.amount}
+                currencies={currencies}
+              />
+              {use !== 'refund' && use !== 'payment' && (
                 <TextField
                   label={t`Description`}
                   value={description}
                   onChangeText={setDescription}
                   error={shown.description}
                 />
-              ) : (
+              )}
+              {use === 'refund' && (
                 <SelectField<string>
                   label={t`Refund of`}
                   shown={purchase ? purchase.description || t`Expense` : t`Choose an expense`}

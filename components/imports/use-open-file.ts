@@ -14,7 +14,6 @@ import { finishWithProgress } from '@/libs/steps';
 
 import type { CalendarFile } from './calendar-preview';
 import type { ExpenseFile } from './expense-preview';
-import { describeFee } from './expense-words';
 import { eventWords } from './plan-words';
 import { readingLabel, type OpenFile } from './use-reading';
 
@@ -60,7 +59,7 @@ export function useOpenFile(
       const read: ExpenseFile['read'] = (choices) =>
         readExpenses(
           sheets,
-          { trip, locale, describeFee, currencies: [choices.currency, ...currencies] },
+          { trip, locale, currencies: [choices.currency, ...currencies] },
           choices,
         );
       return { expenses: await readWith({ currency: trip.homeCurrency }, read) };

@@ -5,9 +5,9 @@ import {
   getCategories,
   getTrip,
   importExpenses,
-  listExpensesToExport,
+  getMoneyToExport,
   listItems,
-  listStoredExpenses,
+  getStoredMoney,
 } from '@/db';
 import { writeExpensesCsv } from '@/libs/exports/expenses-csv';
 import { finish } from '@/libs/steps';
@@ -31,7 +31,7 @@ async function withTrip(options) {
   const contents = async () => ({
     trip: await read(getTrip, tripId),
     plans: await read(listItems, tripId),
-    expenses: await read(listExpensesToExport, tripId, {}),
+    ...(await read(getMoneyToExport, tripId, {})),
     categories: await read(getCategories),
   });
   return { ...storage, read, write, tripId, contents };
@@ -44,7 +44,7 @@ test('expenses and their new category come in one write, are then known, and go 
   const after = await contents();
   expect(after.expenses.map(({ category }) => category)).toEqual(['Food', 'Treats', 'Treats']);
   expect(after.categories).toHaveLength(before.categories.length + 1);
-  expect(offered(COFFEES, await read(listStoredExpenses, tripId)).expenses).toEqual([]);
+  expect(offered(COFFEES, await read(getStoredMoney, tripId)).expenses).toEqual([]);
   await undo();
   expect(await contents()).toEqual(before);
 });
@@ -52,7 +52,7 @@ test('expenses and their new category come in one write, are then known, and go 
 test('a later statement’s refund updates its expense once, and is undone', async () => {
   const { read, write, writeUndoably, tripId, contents } = await withTrip();
   const refund = async () =>
-    offered('2030-06-09,Refund Cake,,-2', await read(listStoredExpenses, tripId));
+    offered('2030-06-09,Refund Cake,,-2', await read(getStoredMoney, tripId));
   await write(importExpenses, tripId, offered(COFFEES), quietly);
   const before = await contents();
   const { undo } = await writeUndoably(importExpenses, tripId, await refund(), quietly);
@@ -68,7 +68,7 @@ test('a refund above its expense, or of one that is gone, is refused whole', asy
   const { read, write, tripId, contents } = await withTrip();
   await write(importExpenses, tripId, offered(COFFEES), quietly);
   const before = await contents();
-  const [{ id }] = await read(listStoredExpenses, tripId);
+  const [{ id }] = (await read(getStoredMoney, tripId)).expenses;
   const withRefund = (refund) =>
     write(importExpenses, tripId, { ...offered(COFFEES), refunds: [refund] }, quietly);
   await expect(withRefund({ id, refundedMinor: 301 })).rejects.toMatchObject({ fault: 'invalid' });
@@ -115,17 +115,17 @@ test('an export follows the filter, and gives another trip the same expenses and
     tripId,
     expenseFields(lodging, { currency: 'KWD', refundedMinor: 250, lastDay: '2030-06-06' }),
   );
-  expect(await read(listExpensesToExport, tripId, { currency: 'KWD' })).toMatchObject([
+  expect((await read(getMoneyToExport, tripId, { currency: 'KWD' })).expenses).toMatchObject([
     { category: 'Lodging' },
   ]);
 
-  const exported = await read(listExpensesToExport, tripId, {});
+  const exported = await read(getMoneyToExport, tripId, {});
   await write(
     importExpenses,
     otherId,
     readCsv(finish(writeExpensesCsv(exported, 'de-DE'))),
     quietly,
   );
-  expect(await read(listExpensesToExport, otherId, {})).toEqual(exported);
-  expect(exported[0].plan).toEqual({ title: 'Tram 28', day: '2030-06-05' });
+  expect(await read(getMoneyToExport, otherId, {})).toEqual(exported);
+  expect(exported.expenses[0].plan).toEqual({ title: 'Tram 28', day: '2030-06-05' });
 });

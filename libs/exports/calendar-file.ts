@@ -7,8 +7,11 @@ import { eachInSteps, type Steps } from '@/libs/steps';
 
 export type DatedPlan = OfferedPlan & { id: string; dayDate: Day };
 
-/** Words the end time of a plan that has no start time. */
-export type UntilLabel = (time: Time) => string;
+export type CalendarLabels = {
+  /** Words the end time of a plan that has no start time. */
+  until(time: Time): string;
+  bookingCode(code: string): string;
+};
 
 type Property = [name: string, params: object, type: string, value: string];
 
@@ -36,10 +39,13 @@ function timesOf({ dayDate, startTime, endDay, endTime }: DatedPlan): Property[]
   return [start, ['dtend', {}, 'date-time', `${endDay ?? dayDate}T${endTime ?? '23:59'}:00`]];
 }
 
-function eventOf(plan: DatedPlan, now: Date, untilLabel: UntilLabel): string {
+function eventOf(plan: DatedPlan, now: Date, labels: CalendarLabels): string {
   // An all-day event has no place for a time.
-  const until = !plan.startTime && plan.endTime && untilLabel(plan.endTime);
-  const description = [until, plan.note].filter(Boolean).join('\n');
+  const until = !plan.startTime && plan.endTime && labels.until(plan.endTime);
+  const code = plan.bookingCode;
+  const description = [code && labels.bookingCode(code), until, plan.note]
+    .filter(Boolean)
+    .join('\n');
   const properties: Property[] = [
     text('uid', exportedUid(plan.id)),
     ['dtstamp', {}, 'date-time', `${now.toISOString().slice(0, 19)}Z`],
@@ -47,6 +53,7 @@ function eventOf(plan: DatedPlan, now: Date, untilLabel: UntilLabel): string {
     text('summary', plan.title),
     ...(plan.location ? [text('location', plan.location)] : []),
     ...(description ? [text('description', description)] : []),
+    ...(code ? [text('x-booking-code', code)] : []),
   ];
   return ICAL.stringify(['vevent', properties, []]);
 }
@@ -54,9 +61,9 @@ function eventOf(plan: DatedPlan, now: Date, untilLabel: UntilLabel): string {
 export function* writeCalendar(
   plans: DatedPlan[],
   now: Date,
-  untilLabel: UntilLabel,
+  labels: CalendarLabels,
 ): Steps<string> {
   const parts = ['BEGIN:VCALENDAR\r\nVERSION:2.0\r\nPRODID:-//Trip planner//EN\r\n'];
-  yield* eachInSteps(plans, [0, 1], (plan) => parts.push(eventOf(plan, now, untilLabel)));
+  yield* eachInSteps(plans, [0, 1], (plan) => parts.push(eventOf(plan, now, labels)));
   return `${parts.join('')}END:VCALENDAR\r\n`;
 }

@@ -1,16 +1,25 @@
-export const EXPENSE_HEADINGS = [
-  'Date',
-  'Amount',
-  'Currency',
-  'Refund',
-  'Category',
-  'Description',
-  'Plan',
-  'Plan day',
-  'Last day',
-  'Net amount',
-];
+import { fileWords, type WordKey } from '@/libs/file-words';
+import { LANGUAGES } from '@/libs/language';
 
-/** The second release wrote no Net amount. */
-export const isExportHeading = (headings: string[] | null): boolean =>
-  EXPENSE_HEADINGS.slice(0, -1).every((heading, at) => headings?.[at] === heading);
+export type Heading = WordKey<'headings'>;
+
+/** Every export starts with these, in this order. */
+export const FIRST_HEADINGS = [
+  'date',
+  'amount',
+  'currency',
+  'refund',
+  'category',
+  'description',
+  'plan',
+  'planDay',
+  'lastDay',
+] as const;
+
+/** The headings of the language that the app wrote a file in. Undefined for anyone else's file. */
+export const exportHeadingsOf = (headings: string[] | null): Record<Heading, string> | undefined =>
+  LANGUAGES.map((language) => fileWords('headings', language)).find((words) =>
+    FIRST_HEADINGS.every((key, at) => headings?.[at] === words[key]),
+  );
+
+export const shareHeading = (share: string, person: string): string => `${share}: ${person}`;

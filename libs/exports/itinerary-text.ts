@@ -1,10 +1,12 @@
-import { isTripDay, tripDays, type Day, type TripDates } from '@/libs/days/days';
+import { isTripDay, type Day, type TripDates } from '@/libs/days/days';
 import type { OfferedPlan } from '@/libs/imports/offers';
 import { entriesOn } from '@/libs/itinerary/day-order';
+import { daysToWrite, isScheduledIn } from '@/libs/trips/written-out';
 
 export type ItineraryWords = {
   dates: string;
   nothingPlanned: string;
+  bookingCode(code: string): string;
   /** A day's heading. It may be outside the trip, and null is Unscheduled. */
   heading(day: Day | null): string;
   /** When a plan is on one of its days, such as "Night 2 of 4", or as a whole if `day` is null. */
@@ -14,11 +16,6 @@ export type ItineraryWords = {
 const bullet = (when: string, { title }: OfferedPlan): string =>
   `• ${[when, title].filter(Boolean).join(' · ')}`;
 
-function withDetails(when: string, plan: OfferedPlan): string[] {
-  const details = [plan.location, ...(plan.note?.split('\n') ?? [])].filter(Boolean);
-  return [bullet(when, plan), ...details.map((line) => `  ${line}`)];
-}
-
 /** The plans, in their order, as a message. With no `onlyDay` it is the whole trip. */
 export function itineraryText(
   trip: TripDates & { title: string },
@@ -26,11 +23,14 @@ export function itineraryText(
   onlyDay: Day | null,
   words: ItineraryWords,
 ): string {
-  const isScheduled = ({ dayDate }: OfferedPlan): boolean => isTripDay(trip, dayDate ?? '');
-  const lateEnds = plans
-    .filter(isScheduled)
-    .flatMap(({ endDay }) => (endDay && endDay > trip.endDate ? endDay : []));
-  const days = onlyDay ? [onlyDay] : [...tripDays(trip), ...new Set(lateEnds.sort())];
+  function withDetails(when: string, plan: OfferedPlan): string[] {
+    const code = plan.bookingCode && words.bookingCode(plan.bookingCode);
+    const details = [plan.location, code, ...(plan.note?.split('\n') ?? [])].filter(Boolean);
+    return [bullet(when, plan), ...details.map((line) => `  ${line}`)];
+  }
+
+  const isScheduled = (plan: OfferedPlan): boolean => isScheduledIn(trip, plan);
+  const days = onlyDay ? [onlyDay] : daysToWrite(trip, plans);
 
   const sections = days.map((day) => [
     words.heading(day),

@@ -25,11 +25,12 @@ const QUESTIONS: Record<Question, string> = {
 function preview({ file, locale, currency, ...input }: FileCase, folder: string): Outcome | string {
   const trip = datesOf(input.trip);
   const sheet = csvSheet(readFileSync(resolve(folder, file)), trip);
-  const describeFee = (description: string): string => `Fee: ${description}`;
   const { question, entries } = finish(
-    readExpenses([sheet], { trip, locale, currencies: [currency], describeFee }),
+    readExpenses([sheet], { trip, locale, currencies: [currency] }),
   );
-  return question ? QUESTIONS[question] : outcomeOf(entries, []);
+  return question
+    ? QUESTIONS[question]
+    : outcomeOf(entries, { expenses: [], cash: [], payments: [] });
 }
 
 export const importRunners: Runners = {
@@ -43,8 +44,8 @@ export const importRunners: Runners = {
       currency,
       description,
     }));
-    const left = outcome.lines.filter(
-      ({ fate }) => fate.is === 'left-out' || fate.is === 'unmatched',
+    const left = outcome.lines.filter(({ fate }) =>
+      ['left-out', 'unmatched', 'cash', 'payment'].includes(fate.is),
     );
     return { rows, left: left.length };
   },

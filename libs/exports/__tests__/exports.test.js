@@ -12,7 +12,8 @@ import { readCsv } from '@/testing/imports';
 import { anyDay, anyTime, forAll } from '@/testing/properties';
 
 const NOW = new Date('2027-02-01T10:00:00Z');
-const until = (time) => `Until ${time}`;
+const labels = { until: (time) => `Until ${time}`, bookingCode: (code) => `Code: ${code}` };
+const only = (expenses) => ({ expenses, cash: [], payments: [] });
 const AWKWARD = [
   '=1+1',
   "'=A1",
@@ -65,7 +66,7 @@ test('exported expenses come back the same, on a phone of any region', () => {
   forAll(
     [fc.array(anyExpense, { minLength: 1, maxLength: 4 }), anyLocale, anyLocale],
     (expenses, from, to) => {
-      const file = finish(writeExpensesCsv(expenses, from));
+      const file = finish(writeExpensesCsv(only(expenses), from));
       expect(readCsv(file, { locale: to })).toMatchObject({ expenses, leftOut: [] });
     },
     400,
@@ -82,7 +83,7 @@ test('the file suits the region’s spreadsheets, and no cell can run as a formu
     description: 'Чай;=1+1',
     plan: { title: '=SUM(A1)', day: null },
   };
-  const lines = (locale) => finish(writeExpensesCsv([expense], locale)).split('\r\n');
+  const lines = (locale) => finish(writeExpensesCsv(only([expense]), locale)).split('\r\n');
   expect(lines('en-US')).toEqual([
     '\ufeffDate,Amount,Currency,Refund,Category,Description,Plan,Plan day,Last day,Net amount',
     `2027-03-02,1234.50,EUR,0.50,"'@home","Чай;=1+1","'=SUM(A1)",,,1234.00`,
@@ -111,7 +112,7 @@ const anyPlan = fc
 
 test('an exported plan comes back the same in any zone, in lines of at most 75 bytes', () => {
   forAll([anyPlan, fc.constantFrom('UTC', 'Pacific/Kiritimati', 'America/Adak')], (plan, start) => {
-    const file = finish(writeCalendar([{ ...plan, id: 'a' }], NOW, until));
+    const file = finish(writeCalendar([{ ...plan, id: 'a' }], NOW, labels));
     expect(readIcs(file, { start }).plans).toMatchObject([plan]);
     expect(file.split('\r\n').filter((line) => Buffer.byteLength(line) > 75)).toEqual([]);
   });
@@ -154,4 +155,17 @@ test('a second parser reads the calendar, with its times as written and stable i
     end: new Date(2027, 2, 7),
   });
   expect(Object.keys(read(new Date(0)))).toEqual(Object.keys(read(NOW)));
+});
+
+test('a booking code is shown in a calendar’s description, and comes back as the code', () => {
+  const plan = {
+    id: 'a',
+    dayDate: '2027-03-02',
+    title: 'Ferry',
+    note: 'Deck 2',
+    bookingCode: 'X7;Q,2',
+  };
+  const file = finish(writeCalendar([plan], NOW, labels));
+  expect(Object.values(secondParser.parseICS(file))[0].description).toBe('Code: X7;Q,2\nDeck 2');
+  expect(readIcs(file).plans).toMatchObject([{ note: 'Deck 2', bookingCode: 'X7;Q,2' }]);
 });

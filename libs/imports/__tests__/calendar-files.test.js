@@ -195,3 +195,29 @@ describe('the zone of a time in UTC', () => {
     expect(zonesOf(flight('02'), [stay(name)])[0]).toBe(zone);
   });
 });
+
+test('flights in UTC leave from home on the first day, and land there on the last', () => {
+  const trip = {
+    startDate: '2027-03-01',
+    endDate: '2027-03-21',
+    destinations: [{ name: 'Tokyo', currency: 'JPY' }],
+  };
+  const event = (title, day) => [
+    `SUMMARY:${title}`,
+    `DTSTART:202703${day}T010000Z`,
+    `DTEND:202703${day}T130000Z`,
+  ];
+  const file = calendarOf(
+    event('Flight out', '01'),
+    event('Tour', '01'),
+    event('Flight south', '10'),
+    event('Flight back', '21'),
+  );
+  const [home, away] = ['Europe/Berlin', 'Asia/Tokyo'];
+  expect(readIcs(file, { trip, phoneZone: home }).plans.map(({ zones }) => zones)).toEqual([
+    { start: home, end: away },
+    { start: away, end: away },
+    { start: away, end: away },
+    { start: away, end: home },
+  ]);
+});

@@ -1,13 +1,7 @@
-import { execFileSync } from 'node:child_process';
-import { readdirSync, readFileSync } from 'node:fs';
-
-import fc from 'fast-check';
-
 import { AppError } from '@/libs/app-error';
 import { checkFileSize, fileText } from '@/libs/imports/file-text';
-import { expenseRules } from '@/libs/records/expense';
+import { runCapped } from '@/testing/fuzz/run-capped';
 import { readCsv } from '@/testing/imports';
-import { forAll } from '@/testing/properties';
 
 const MB = 2 ** 20;
 const HEADING = 'Date,Item,Amount\n2027-03-02,Tea,1\n';
@@ -53,10 +47,7 @@ test.each([
 });
 
 test('the largest files are read or refused within a small heap', () => {
-  const flags = ['--max-old-space-size=200', '--import', 'tsx'];
-  expect(
-    JSON.parse(execFileSync(process.execPath, [...flags, 'testing/imports-at-limits.ts'])),
-  ).toEqual({
+  expect(JSON.parse(runCapped('testing/imports-at-limits.ts').stdout)).toEqual({
     'one cell': 'long-line',
     'a long date': 'long-line',
     'one quoted cell': 'long-cell',
@@ -65,64 +56,8 @@ test('the largest files are read or refused within a small heap', () => {
     'long cells': 200,
     'equal refunds': 20_000,
   });
-}, 180_000);
-
-const SAMPLES = readdirSync('cases/files')
-  .filter((name) => name.endsWith('.csv'))
-  .map((name) => readFileSync(`cases/files/${name}`, 'utf8'));
-const PIECES = [
-  ...'",;\t\n-(.0 9€',
-  '\ud83d',
-  'Total',
-  'Refund',
-  'kr',
-  'THB',
-  '1.250',
-  '3/4',
-  '__proto__',
-  'constructor',
-  '9'.repeat(20),
-];
-const anyEdit = fc.record({
-  at: fc.nat(600),
-  removed: fc.nat(6),
-  piece: fc.oneof(fc.constantFrom(...PIECES), fc.string({ unit: 'grapheme', maxLength: 4 })),
-  times: fc.constantFrom(1, 1, 1, 3, 300, 20_000),
 });
 
-test('a damaged file is refused by name, or each of its rows is accounted for and can be stored', () => {
-  forAll(
-    [fc.constantFrom(...SAMPLES), fc.array(anyEdit, { minLength: 1, maxLength: 4 })],
-    (sample, edits) => {
-      const file = edits.reduce((text, { at, removed, piece, times }) => {
-        const cut = at % (text.length + 1);
-        return text.slice(0, cut) + piece.repeat(times) + text.slice(cut + removed);
-      }, sample);
-      let preview;
-      const answers = { dateOrder: 'dmy', decimalMark: '.', spending: 'positive' };
-      const refusal = refusalOf(() => (preview = readCsv(file, answers)));
-      if (refusal || preview.question) return;
-      expect(new Set(preview.lines.map(({ entry }) => entry.id)).size).toBe(preview.entries.length);
-      for (const expense of preview.expenses) {
-        expect(
-          expenseRules.safeParse({ ...expense, categoryId: 'a', itemId: null }).error,
-        ).toBeUndefined();
-      }
-    },
-    1000,
-  );
-});
-
-test('whatever its cells hold, every row has a line in the preview', () => {
-  const cell = fc.oneof(
-    fc.string({ unit: 'grapheme', maxLength: 8 }),
-    fc.constantFrom('2027-03-02', '3/4', '1.250', '-4,20', 'THB', 'Total', '(', '€'),
-  );
-  forAll([fc.array(fc.array(cell, { minLength: 1, maxLength: 4 }), { maxLength: 6 })], (rows) => {
-    const lines = rows.map((row) => row.map((text) => `"${text.replace(/"/g, '')}"`).join(','));
-    const file = ['Date,Amount,Currency,Note', '2027-03-02,1,EUR,', ...lines].join('\n');
-    const preview = readCsv(file, { dateOrder: 'dmy', decimalMark: '.', spending: 'positive' });
-    const filled = rows.filter((row) => row.some((text) => text.replace(/"/g, '').trim())).length;
-    expect(preview.lines).toHaveLength(preview.question ? 0 : filled + 1);
-  });
+test('damaged files are refused by name or accounted for, within the caps', () => {
+  expect(runCapped('testing/fuzz/expense-files.ts')).toMatchObject({ status: 0, stderr: '' });
 });

@@ -2,7 +2,7 @@ import ICAL from 'ical.js';
 
 import { DAY_MS, isDay, type Day, type Time } from '@/libs/days/days';
 import { dayAt, timeAt } from '@/libs/days/zone';
-import { fitPlanText } from '@/libs/imports/fit-text';
+import { cutToFit, fitPlanText } from '@/libs/imports/fit-text';
 import type { OfferedPlan } from '@/libs/imports/offers';
 import { isBlank, tidy } from '@/libs/text/text';
 
@@ -54,14 +54,21 @@ const placeOf = (event: Component): string =>
 export const titleOf = (event: Component): string =>
   linesOf(event, 'summary').join(' ') || placeOf(event);
 
+/** The app's own files repeat the code as the description's first line, for calendars to show. */
+function withoutCodeLine(description: string, code: string): string {
+  const [first = ''] = description.split('\n', 1);
+  return code && first.includes(code) ? description.slice(first.length + 1) : description;
+}
+
 /** Reads an event's text once, and returns a function that makes the plan of each occurrence. */
 export function planMaker(
   event: Component,
-  zoneFor: (instant: number, side: Side) => string,
+  zoneFor: (instant: number, side: Side, title: string) => string,
   words: CalendarWords,
 ): (occurrence: Occurrence) => CalendarPlan {
   const uid = tidy(textOf(event, 'uid'));
-  const written = textOf(event, 'description');
+  const [bookingCode] = cutToFit('bookingCode', linesOf(event, 'x-booking-code').join(' '));
+  const written = withoutCodeLine(textOf(event, 'description'), bookingCode);
   // The app's own files hold the traveller's text, which stays as it is even if it looks like HTML.
   const description = uid.endsWith(exportedUid('')) ? written : plainText(written);
   const link = textOf(event, 'url');
@@ -79,8 +86,8 @@ export function planMaker(
 
   return ({ start, end, repeatDay }) => {
     const zones: CalendarPlan['zones'] = {};
-    if (start.utc) zones.start = zoneFor(start.clock, 'start');
-    if (end?.utc) zones.end = zoneFor(end.clock, 'end');
+    if (start.utc) zones.start = zoneFor(start.clock, 'start', text.title);
+    if (end?.utc) zones.end = zoneFor(end.clock, 'end', text.title);
     const from = localTime(start.clock, zones.start);
     // The end of an all-day event is the day after its last.
     const to = end ? localTime(end.clock - (end.allDay ? DAY_MS : 0), zones.end) : from;
@@ -99,6 +106,7 @@ export function planMaker(
       endTime: endsLater && endsAtTime ? endTime : null,
       ...text,
       ...(noted && { note: noted.note, shortened: text.shortened || noted.shortened }),
+      ...(!isBlank(bookingCode) && { bookingCode }),
       zones,
       rowKey: `${uid.slice(0, 50)} ${start.clock} ${checksums.title}`,
       calendarUid: uid

@@ -14,3 +14,5 @@ export const MAX_INTERVAL = 1000;
 /** How many dates are tested for one series: a daily rule for over a century. */
 export const MAX_SERIES_DATES = 40_000;
 export const MAX_FILE_DATES = 500_000;
+/** Each repeat copies its event's note. Together they may hold as much text as the largest file. */
+export const MAX_REPEATED_TEXT = 20_000_000;

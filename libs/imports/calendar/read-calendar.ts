@@ -1,6 +1,8 @@
 import { AppError } from '@/libs/app-error';
 import { DAY_MS, isTripDay, type Day, type TripDates } from '@/libs/days/days';
+import { dayAt } from '@/libs/days/zone';
 import { MAX_ROWS } from '@/libs/imports/file-text';
+import { kindOf } from '@/libs/itinerary/kinds';
 import { eachInSteps, type Steps } from '@/libs/steps';
 
 import { calendarError, type EventProblem } from './calendar-problems';
@@ -22,7 +24,7 @@ import {
   type Side,
 } from './event-plan';
 import { isPlaceZone, ownZoneOf, zoneClockOf, type ZoneClock } from './file-zones';
-import { MAX_FILE_DATES } from './limits';
+import { MAX_FILE_DATES, MAX_REPEATED_TEXT } from './limits';
 import { isSeries, startsOf } from './repeats';
 
 /** The zones that the traveller has chosen for times in UTC. Null leaves the choice to the reader. */
@@ -37,9 +39,10 @@ type Context = {
   trip: TripDates;
   words: CalendarWords;
   /** `named` is a zone that the event gives for its other time. */
-  zoneFor(instant: number, side: Side, named?: string): string;
+  zoneFor(instant: number, side: Side, named: string | undefined, title: string): string;
   zoneClock: ZoneClock;
   countDates(count: number): void;
+  countText(length: number): void;
   /** By UID: the start of each series, and its repeats that have an event of their own. */
   series: Map<string, { start?: Stamp; replaced: Stamp[] }>;
 };
@@ -51,14 +54,18 @@ const MAX_TITLE_SHOWN = 200;
 const dayOf = (clock: number): Day => new Date(clock).toISOString().slice(0, 10);
 
 function plansOf(event: Component, context: Context): CalendarPlan[] | EventProblem {
-  const { trip, words, zoneFor, zoneClock, countDates } = context;
+  const { trip, words, zoneFor, zoneClock, countDates, countText } = context;
   if (event[0] === 'vtodo') return 'task';
   if (/^cancel/i.test(textOf(event, 'status'))) return 'cancelled';
   const [start] = stampsOf(event, 'dtstart');
   if (!start) return 'no-start';
   const end = endOf(event, start);
   const named = [start.zone, end?.zone].find(isPlaceZone);
-  const planAt = planMaker(event, (instant, side) => zoneFor(instant, side, named), words);
+  const planAt = planMaker(
+    event,
+    (instant, side, title) => zoneFor(instant, side, named, title),
+    words,
+  );
 
   const earliest = Date.parse(trip.startDate) - MARGIN_MS;
   const horizon = Date.parse(trip.endDate) + MARGIN_MS;
@@ -83,13 +90,15 @@ function plansOf(event: Component, context: Context): CalendarPlan[] | EventProb
   if (typeof starts === 'string') return starts;
   const plans = starts
     .filter(isNearTrip)
-    .map((clock) =>
-      planAt({
+    .map((clock) => {
+      const plan = planAt({
         start: { ...start, clock },
         end: end && { ...end, clock: end.clock + clock - start.clock },
         repeatDay: dayOf(clock),
-      }),
-    )
+      });
+      countText(plan.note?.length ?? 0);
+      return plan;
+    })
     .filter(({ dayDate }) => isTripDay(trip, dayDate ?? ''));
   return plans.length > 0 ? plans : 'no-repeat-in-trip';
 }
@@ -133,6 +142,28 @@ function shownTitle(event: Component | EventProblem, entry: string): string {
   return title?.slice(0, MAX_TITLE_SHOWN) ?? '';
 }
 
+function counterUpTo(most: number): (count: number) => void {
+  let total = 0;
+  return (count) => {
+    total += count;
+    if (total > most) throw calendarError({ code: 'too-many-repeats' });
+  };
+}
+
+/** A flight that leaves by the first day leaves from home, and one that lands from the last is back. */
+function isAtHome(
+  trip: TripDates,
+  instant: number,
+  side: Side,
+  title: string,
+  zone: string,
+): boolean {
+  const nearEdge = Date.parse(side === 'start' ? trip.startDate : trip.endDate);
+  if (Math.abs(instant - nearEdge) > 2 * MARGIN_MS || kindOf({ title }) !== 'flight') return false;
+  const day = dayAt(new Date(instant), zone);
+  return side === 'start' ? day <= trip.startDate : day >= trip.endDate;
+}
+
 export function* readCalendar(
   text: string,
   { trip, phoneZone, words }: Options,
@@ -141,19 +172,20 @@ export function* readCalendar(
   const { entries, zones } = splitCalendar(text);
   if (entries.length === 0) throw calendarError({ code: 'no-events' });
 
-  let datesTested = 0;
-  function countDates(count: number): void {
-    datesTested += count;
-    if (datesTested > MAX_FILE_DATES) throw calendarError({ code: 'too-many-repeats' });
-  }
+  const countDates = counterUpTo(MAX_FILE_DATES);
   const ownZone = ownZoneOf(text, zones);
   const destinationZone = destinationZones(trip);
   const context: Context = {
     trip,
     words,
     countDates,
-    zoneFor: (instant, side, named) =>
-      chosen[side] ?? named ?? ownZone ?? destinationZone(instant, side) ?? phoneZone,
+    countText: counterUpTo(MAX_REPEATED_TEXT),
+    zoneFor: (instant, side, named, title) =>
+      chosen[side] ??
+      named ??
+      ownZone ??
+      (isAtHome(trip, instant, side, title, phoneZone) ? null : destinationZone(instant, side)) ??
+      phoneZone,
     zoneClock: zoneClockOf(zones, countDates),
     series: yield* findSeries(entries),
   };

@@ -1,5 +1,6 @@
 // Turns a row into its entries, once the way that the whole file is written has been settled.
 import type { Day } from '@/libs/days/days';
+import { fileWords } from '@/libs/file-words';
 import { cutToFit } from '@/libs/imports/fit-text';
 import { memoByKey } from '@/libs/memo';
 import { MAX_AMOUNT_MINOR, type StoredAmount } from '@/libs/money/money';
@@ -8,12 +9,23 @@ import { isBlank } from '@/libs/text/text';
 import { sizeOf, splitAmount, toMinor, type DecimalMark, type Direction } from './amounts';
 import type { BalanceStep } from './balance';
 import type { DateOrder } from './dates';
-import type { Defect, Entry, EntryKind } from './entries';
+import type { CashKind, Defect, Entry, EntryKind } from './entries';
+import { describeFee } from './fees';
 import type { Column } from './roles';
-import { isBankTransfer, kindOfCredit, type Kind, type Movement } from './row-kinds';
+import {
+  isBankTransfer,
+  kindOfCredit,
+  mentionsMovement,
+  namesACounter,
+  namesAFee,
+  type Kind,
+  type Movement,
+} from './row-kinds';
 import { figureSize, type Draft, type Figure, type RowReader } from './rows';
 import type { Sides } from './signs';
+import { byPerson, splitOfBalances, transferOfBalances, type Part } from './splits';
 import type { Verdict } from './totals';
+import { wordsOf } from './words';
 
 type FileStyle = {
   reader: RowReader;
@@ -26,10 +38,8 @@ type FileStyle = {
   /** Every row of the app's own export is an expense, even one that is described as "ATM". */
   onlySpending: boolean;
   idPrefix: string;
-  describeFee(description: string): string;
 };
 
-const UNCATEGORISED = 'Other';
 const MOVEMENTS: (Kind | undefined)[] = [
   'not-paid',
   'withdrawal',
@@ -61,6 +71,9 @@ export function entryBuilder(drafts: Draft[], style: FileStyle): (draft: Draft) 
     drafts.every(({ paid }) => paid.every(({ cell }) => cell.negative)) ||
     columns.some(({ role }) => role === 'balance' || role === 'credit');
   const namesPurchases = drafts.some(({ types }) => types.includes('purchase'));
+  const namesSides = drafts.some(({ types }) => types.includes('out'));
+  const isAccount = isStatement || columns.some(({ role }) => role === 'kind');
+  const uncategorised = fileWords('categories').Other;
   const bought = new Set(
     drafts
       .filter((draft) => sides.directionOf(draft, draft.paid[0]) === 'out')
@@ -69,6 +82,9 @@ export function entryBuilder(drafts: Draft[], style: FileStyle): (draft: Draft) 
   const feesAreIncluded =
     [...steps.values()].some(({ includesFee }) => includesFee) ||
     columns.some(({ role, heading }) => role !== null && /\bincl|^total fees$/i.test(heading));
+  const suggestsMovement = memoByKey(
+    (cell) => /\p{L}/u.test(cell) && mentionsMovement(wordsOf(cell)),
+  );
   const categoryNamed = memoByKey((text) => cutToFit('categoryName', text));
 
   function kindOf(
@@ -92,15 +108,39 @@ export function entryBuilder(drafts: Draft[], style: FileStyle): (draft: Draft) 
     const isCredit = (kind: Kind | undefined): boolean =>
       kind === 'top-up' || kind === 'income' || kind === 'refund';
     // A bank files the fee for a withdrawal under the same type.
-    const isFee = /\bfees?\b/.test(words);
+    const isFee = namesAFee(words);
     if (movement && !isCredit(movement) && !isFee) return movement;
-    if (types.includes('cash') && (isStatement || namesPurchases) && !isFee) return 'withdrawal';
+    if (types.includes('cash') && (isStatement || namesPurchases || namesSides) && !isFee)
+      return 'withdrawal';
     if (types.includes('purchase') && described !== 'withdrawal') return 'spending';
     if (described && !isCredit(described)) return described as Movement;
     if (types.includes('payment') && namesPurchases && !isStatement && !sides.spending)
       return 'repayment';
     return isStatement && isBankTransfer(words) ? 'transfer' : 'spending';
   }
+
+  function cashKindOf({ words }: Draft, kind: EntryKind, isBilled: boolean): CashKind | null {
+    if (kind !== 'exchange') return kind === 'withdrawal' ? kind : null;
+    if (!isBilled) return null;
+    // Banknotes that were bought by card took nothing out of the pocket.
+    if (isAccount) return namesACounter.test(words) ? 'withdrawal' : null;
+    return 'exchange';
+  }
+
+  /** The row is taken for spending, but it could as well be money that was only moved. */
+  const mayBeMovement = ({ types, words, row }: Draft): boolean =>
+    !style.onlySpending &&
+    !types.includes('purchase') &&
+    ((isStatement && !namesAFee(words) && row.cells.some(suggestsMovement)) ||
+      (types.includes('cash') && !namesAFee(words)));
+
+  const balancesIn = ({ row }: Draft, { currency }: StoredAmount): Part[] =>
+    byPerson(
+      reader.amounts(row, 'share').map(({ cell, column }) => ({
+        person: columns[column]?.heading ?? '',
+        amountMinor: toMinor(sizeOf(cell, mark, currency), currency) * (cell.negative ? -1 : 1),
+      })),
+    );
 
   function refundIn(draft: Draft, amount: StoredAmount | null): number | null {
     const text = reader.text(draft.row, 'refund');
@@ -149,29 +189,30 @@ export function entryBuilder(drafts: Draft[], style: FileStyle): (draft: Draft) 
         refundedMinor === null && 'bad-refund',
         dateDefect,
       ];
+      const charged = billed === figure ? null : amountOf(billed, mark);
+      const balances = amount ? balancesIn(draft, amount) : [];
+      const isOpen = kind === 'spending' && (said === null || mayBeMovement(draft));
       return {
         id: `${style.idPrefix}${row.number}${at > 0 ? `.${figure?.column}` : ''}`,
         row: row.number,
         cells: row.cells,
         kind,
         defect: defects.find(Boolean) || null,
-        doubtful: !isZero && (Boolean(verdict?.doubtful) || (said === null && kind === 'spending')),
+        doubtful: !isZero && (Boolean(verdict?.doubtful) || isOpen),
         direction,
         isFee: false,
+        feeOf: null,
+        cash: direction === 'out' ? cashKindOf(draft, kind, charged !== null) : null,
+        paidInCash: false,
         date,
         amount: isZero || isTooLarge ? null : amount,
-        billed: billed === figure ? null : amountOf(billed, mark),
-        shares: reader.amounts(row, 'share').map(({ cell, column: person }) => ({
-          person: columns[person]?.heading ?? '',
-          amountMinor: amount
-            ? toMinor(sizeOf(cell, mark, amount.currency), amount.currency) *
-              (cell.negative ? -1 : 1)
-            : 0,
-        })),
+        billed: charged,
+        split: amount && splitOfBalances(balances, amount.amountMinor),
+        transfer: kind === 'transfer' ? transferOfBalances(balances) : null,
         refundedMinor: refundedMinor ?? 0,
         description,
         details: cutToFit('description', reader.text(row, 'details'))[0],
-        category: isBlank(category) ? UNCATEGORISED : category,
+        category: isBlank(category) ? uncategorised : category,
         lastDay: date && lastDay && lastDay > date ? lastDay : null,
         plan: plan ? { title: plan, day: dayIn('planDay') } : null,
         shortened: restOfDescription !== '' || restOfCategory !== '',
@@ -188,7 +229,7 @@ export function entryBuilder(drafts: Draft[], style: FileStyle): (draft: Draft) 
         defect: 'bad-amount',
         amount: null,
         refundedMinor: 0,
-        category: categoryAt(column)[0] || UNCATEGORISED,
+        category: categoryAt(column)[0] || uncategorised,
       });
     }
     const isInAmount = feesAreIncluded && main.kind === 'spending' && !main.billed;
@@ -204,17 +245,28 @@ export function entryBuilder(drafts: Draft[], style: FileStyle): (draft: Draft) 
         doubtful: false,
         direction: 'out',
         isFee: true,
+        feeOf: main.id,
+        cash: null,
         amount,
         billed: null,
-        shares: [],
+        split: null,
+        transfer: null,
         refundedMinor: 0,
-        description: cutToFit('description', style.describeFee(description))[0],
-        details: '',
-        category: UNCATEGORISED,
+        description: describeFee(description),
+        details: description,
+        category: uncategorised,
         lastDay: null,
         plan: null,
       };
     });
+    if (feesAreIncluded && main.cash && main.amount && !main.billed) {
+      const { amountMinor, currency } = main.amount;
+      const received = fees.reduce(
+        (rest, { amount }) => rest - (amount?.currency === currency ? amount.amountMinor : 0),
+        amountMinor,
+      );
+      if (received > 0) main.amount = { amountMinor: received, currency };
+    }
     return [...entries, ...fees];
   };
 }

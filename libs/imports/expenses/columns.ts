@@ -1,7 +1,6 @@
 // Works out which column is which. Its values decide, and its heading chooses among what they allow.
-import { isExportHeading } from '@/libs/exports/expense-headings';
-import { DEFAULT_CATEGORIES } from '@/libs/records/category';
-import { nameKey } from '@/libs/text/text';
+import { exportHeadingsOf, FIRST_HEADINGS } from '@/libs/exports/expense-headings';
+import { keyOfWord } from '@/libs/file-words';
 
 import { findAmounts } from './amount-columns';
 import { isDate, readDay } from './dates';
@@ -84,7 +83,6 @@ function descriptiveness({ filled, cells }: Profile): number {
 
 function findTexts(profiles: Profile[]): void {
   assign('plan', hinted(unassigned(profiles, 'text'), 'plan')[0]);
-  const usual = DEFAULT_CATEGORIES.map(({ name }) => nameKey(name));
   const free = (): Profile[] => unassigned(profiles, 'text');
   const isTypeOfPayment = ({ filled }: Profile): boolean =>
     mostly(filled, (cell) => Boolean(kindOfType(cell)));
@@ -93,7 +91,7 @@ function findTexts(profiles: Profile[]): void {
     profiles.find(({ hint, role, holds }) => hint === 'category' && !role && holds !== 'nothing') ??
       hinted(free(), 'kind').find((column) => !isTypeOfPayment(column)) ??
       hinted(free(), null).find(({ filled }) =>
-        mostly(filled, (cell) => usual.includes(nameKey(cell))),
+        mostly(filled, (cell) => keyOfWord('categories', cell) !== undefined),
       ),
   );
 
@@ -114,18 +112,6 @@ function findTexts(profiles: Profile[]): void {
   );
 }
 
-const EXPORT_ROLES: Role[] = [
-  'date',
-  'amount',
-  'currency',
-  'refund',
-  'category',
-  'description',
-  'plan',
-  'planDay',
-  'lastDay',
-];
-
 const columnOf = ({ heading, example, currency }: Profile, role: Role | null): Column => ({
   heading,
   example,
@@ -136,8 +122,10 @@ const columnOf = ({ heading, example, currency }: Profile, role: Role | null): C
 /** Every way to read the columns that the file allows. More than one is a question. */
 export function findColumns(table: Table, context: FileContext): Column[][] {
   const profiles = profileColumns(table, context);
-  if (isExportHeading(table.headings))
-    return [profiles.map((profile) => columnOf(profile, EXPORT_ROLES[profile.index] ?? null))];
+  if (exportHeadingsOf(table.headings))
+    return [
+      profiles.map((profile) => columnOf(profile, FIRST_HEADINGS[profile.index] ?? 'exported')),
+    ];
   findDates(profiles, context);
   const layouts = findAmounts(profiles, context.currencies[0]);
   const proposed = layouts.flat().flatMap(([profile, role]) => (role === 'amount' ? profile : []));

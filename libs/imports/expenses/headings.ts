@@ -1,6 +1,6 @@
 // What the headings of spreadsheets, card statements and other apps' exports stand for.
 // A heading is only a hint: a column gets its role if its values bear the hint out.
-import { anyOf, phrases, wordsOf } from './words';
+import { anyOf, phrases, UNSPACED, wordsOf } from './words';
 
 // In each list the better heading comes first: the day of a purchase before the day it was booked.
 const HEADINGS = {
@@ -105,7 +105,7 @@ export function meaningOf(heading: string): Known | null {
     .replace(/ (after|before|incl|including|excl|excluding|with) fees? /, ' ')
     .replace(/ (credit|debit) card /, ' card ');
   const contained = [...KNOWN]
-    .filter(([phrase]) => words.includes(` ${phrase} `))
+    .filter(([phrase]) => words.includes(UNSPACED.test(phrase) ? phrase : ` ${phrase} `))
     .sort(([a], [b]) => words.indexOf(a) - words.indexOf(b) || b.length - a.length)
     .map(([, known]) => known);
   const leading = PRECEDENCE.flatMap((hint) => contained.filter((known) => known.hint === hint));

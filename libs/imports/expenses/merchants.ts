@@ -6,7 +6,7 @@ const FILLER = new Set(
     canceled, cancellation, money, card, payment, purchase, transaction, debit, pos, visa, mastercard,
     contactless, paypal, sq, sumup, cb, carte, ref, order, www, com, ltd, inc, gmbh, the, for, from, of,
     to, at, on, by, de, erstattung, rückerstattung, gutschrift, storno, retoure, zurück, kartenzahlung,
-    remboursement, avoir, paiement, achat, reembolso, devolución, compra, rimborso, 返金`),
+    remboursement, avoir, paiement, par, achat, reembolso, devolución, compra, rimborso, 返金, 返品, 取消`),
 );
 
 /** The words of a description that can name a merchant or a thing. */

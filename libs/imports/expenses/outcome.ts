@@ -1,13 +1,17 @@
 // What adding would do to the trip: the file's entries, with the traveller's choices for each.
 import type { Day } from '@/libs/days/days';
 import { sumByCurrency } from '@/libs/expenses/totals';
-import { expenseKey, type OfferedExpense } from '@/libs/imports/offers';
+import type { OfferedExpense, OfferedMoney, OfferedPayment } from '@/libs/imports/offers';
 import { money, type Money, type StoredAmount } from '@/libs/money/money';
+import type { CashMove, Sharing } from '@/libs/records';
 
-import type { Defect, Entry, EntryKind } from './entries';
+import { cashMoveOf } from './cash-moves';
+import { isUsable, type Defect, type Entry, type EntryKind, type Usable } from './entries';
 import { refundMatcher, roomIn, type Purchase, type Share } from './refunds';
+import { sharingOf } from './splits';
+import { storedFinder, type StoredExpense, type StoredMoney } from './stored';
 
-export type Use = 'spending' | 'refund' | 'left-out';
+export type Use = 'spending' | 'refund' | 'cash' | 'exchange' | 'payment' | 'left-out';
 
 export type RowChoice = {
   use?: Use;
@@ -17,18 +21,13 @@ export type RowChoice = {
   purchaseId?: string;
   date?: Day;
   amount?: StoredAmount;
+  /** What was handed over in an exchange, for the `amount` that was received. */
+  given?: StoredAmount;
   description?: string;
 };
 
 /** By entry id. */
 export type RowChoices = Record<string, RowChoice>;
-
-export type StoredExpense = StoredAmount & {
-  id: string;
-  date: Day;
-  description: string;
-  refundedMinor: number;
-};
 
 export type LeftOutCause =
   Exclude<EntryKind, 'spending' | 'refund' | 'credit'> | Defect | 'chosen' | 'purchase-left-out';
@@ -37,14 +36,19 @@ type Fate =
   | { is: 'added' | 'in-trip' | 'unmatched' }
   /** The trip has the expense, and the file a larger refund for it. */
   | { is: 'updated' }
+  /** The trip has the expense, and the file says who paid for it. */
+  | { is: 'shared' }
+  | { is: 'cash' | 'cash-in-trip'; move: CashMove }
+  | { is: 'payment' | 'payment-in-trip'; payment: OfferedPayment }
   | { is: 'refund' | 'refund-in-trip'; of: Purchase }
   | { is: 'left-out'; cause: LeftOutCause };
 
 /** An entry with the traveller's corrections, and what becomes of it. */
 export type Line = { entry: Entry; fate: Fate; asks: boolean };
 
-export type ExpenseChanges = {
-  expenses: OfferedExpense[];
+export type ExpenseChanges = OfferedMoney & {
+  /** For expenses that the trip has with no payer. People go by their names. */
+  sharings: { id: string; sharing: Sharing }[];
   /** The new refund of each expense that the trip has already. */
   refunds: { id: string; refundedMinor: number }[];
 };
@@ -56,8 +60,6 @@ export type Outcome = ExpenseChanges & {
   /** What the trip's spending grows by in each currency. */
   growth: Money[];
 };
-
-type Usable = Entry & { date: Day; amount: StoredAmount };
 
 /** A purchase with where it comes from, and the refund that adding would leave it with. */
 type Account = {
@@ -75,53 +77,67 @@ function corrected(entry: Entry, choice: RowChoice | undefined): Entry {
   const fitsRefund =
     amount?.currency === entry.amount?.currency &&
     entry.refundedMinor <= (amount?.amountMinor ?? 0);
-  const isTakenIn = choice.use === 'spending' || choice.use === 'refund';
+  const isTakenIn = choice.use !== undefined && choice.use !== 'left-out';
   return {
     ...entry,
     date,
     amount,
     description,
     defect: isTakenIn && date && amount ? null : entry.defect,
-    billed: isNew ? null : entry.billed,
+    billed:
+      choice.use === 'exchange' ? (choice.given ?? entry.billed) : isNew ? null : entry.billed,
     refundedMinor: fitsRefund ? entry.refundedMinor : 0,
     lastDay: date && entry.lastDay && entry.lastDay > date ? entry.lastDay : null,
   };
 }
 
-export const isUsable = (entry: Entry): entry is Usable =>
-  entry.date !== null && entry.amount !== null && entry.defect === null;
-
-function offerOf(
-  { date, lastDay, amount, category, description, plan, shortened }: Usable,
-  refundedMinor: number,
-): OfferedExpense {
-  return { date, lastDay, ...amount, refundedMinor, category, description, plan, shortened };
+function offerOf(entry: Usable, refundedMinor: number): OfferedExpense {
+  const { date, lastDay, amount, category, description, plan, shortened, paidInCash } = entry;
+  const sharing = entry.split && sharingOf(entry.split, amount);
+  const text = { category, description, plan, shortened };
+  return { date, lastDay, ...amount, refundedMinor, ...text, paidInCash, sharing };
 }
 
-/** Each expense of the trip answers for one row, so a second equal coffee is still new. */
-function storedFinder(stored: StoredExpense[]): (entry: Usable) => StoredExpense | undefined {
-  const byKey = new Map<string, StoredExpense[]>();
-  for (const expense of [...stored].reverse()) {
-    const key = expenseKey(expense);
-    const list = byKey.get(key);
-    if (list) list.push(expense);
-    else byKey.set(key, [expense]);
+function contributionsTo({ date, amount, split }: Usable): OfferedPayment[] {
+  if (!split) return [];
+  return split.contributions.map(({ person, amountMinor }) => ({
+    ...amount,
+    amountMinor,
+    date,
+    from: person,
+    to: split.payer,
+  }));
+}
+
+function useAsRead({ kind, cash, transfer }: Entry): EntryKind | Use {
+  return cash ? 'cash' : transfer ? 'payment' : kind;
+}
+
+export function outcomeOf(entries: Entry[], trip: StoredMoney, choices: RowChoices = {}): Outcome {
+  const stored = trip.expenses;
+  const find = storedFinder(trip);
+
+  /** What becomes of a cash entry or a payment. Neither is spending. */
+  function fateOfMove(entry: Usable, { use, again }: RowChoice = {}): Fate {
+    const { date, amount, transfer } = entry;
+    if (transfer && use !== 'cash' && use !== 'exchange') {
+      const payment = { date, ...amount, ...transfer };
+      return { is: !again && find.payment(payment) ? 'payment-in-trip' : 'payment', payment };
+    }
+    const asRead = use === 'cash' && entry.cash === 'exchange' ? null : entry.cash;
+    const move = cashMoveOf(entry, use === 'exchange' ? use : (asRead ?? 'withdrawal'));
+    if (!move) return { is: 'left-out', cause: 'exchange' };
+    // An earlier import may have taken the row as spending.
+    const isKnown = !again && (find.cash(move) ?? (!use && find.expense(entry)));
+    return { is: isKnown ? 'cash-in-trip' : 'cash', move };
   }
-  return ({ date, amount, description, details }) => {
-    const take = (text: string): StoredExpense | undefined =>
-      byKey.get(expenseKey({ date, ...amount, description: text }))?.pop();
-    return stored.length === 0
-      ? undefined
-      : (take(description) ?? (details ? take(details) : undefined));
-  };
-}
 
-export function outcomeOf(
-  entries: Entry[],
-  stored: StoredExpense[],
-  choices: RowChoices = {},
-): Outcome {
-  const findStored = storedFinder(stored);
+  /** An earlier import may have been told that a purchase was cash. */
+  function storedAsCash(entry: Usable): CashMove | undefined {
+    const move = trip.cash.length > 0 && entry.description && cashMoveOf(entry, 'withdrawal');
+    return move ? find.cash(move, (found) => found.description === move.description) : undefined;
+  }
+
   const accounts = new Map<string, Account>();
   const credits: (Line & { entry: Usable })[] = [];
 
@@ -129,25 +145,31 @@ export function outcomeOf(
     const choice = choices[read.id];
     const entry = corrected(read, choice);
     const use = choice?.use;
-    const kind = use && use !== 'left-out' ? use : entry.kind;
+    const kind = use && use !== 'left-out' ? use : useAsRead(entry);
+    const isMove = kind === 'cash' || kind === 'payment' || use === 'exchange';
     const line: Line = {
       entry,
       fate: { is: 'left-out', cause: 'chosen' },
       asks: entry.doubtful && !use,
     };
-    if (kind !== 'spending' && kind !== 'refund' && kind !== 'credit') {
-      line.fate = { is: 'left-out', cause: kind };
+    if (!isMove && kind !== 'spending' && kind !== 'refund' && kind !== 'credit') {
+      line.fate = { is: 'left-out', cause: kind as LeftOutCause };
     } else if (!isUsable(entry)) {
       line.fate = { is: 'left-out', cause: entry.defect ?? 'no-amount' };
       line.asks = false;
+    } else if (isMove) {
+      if (use !== 'left-out') line.fate = fateOfMove(entry, choice);
     } else if (kind === 'spending') {
-      const match = choice?.again ? undefined : findStored(entry);
+      const match = choice?.again ? undefined : find.expense(entry);
+      const move = !match && !use && storedAsCash(entry);
+      if (move) return { entry, fate: { is: 'cash-in-trip', move }, asks: false };
       const storedRefundMinor = match?.refundedMinor ?? 0;
       const isTaken = use !== 'left-out';
       if (match) line.asks = false;
       if (isTaken) line.fate = { is: match ? 'in-trip' : 'added' };
       const claimedMinor = isTaken ? entry.refundedMinor : 0;
       const refundedMinor = Math.max(storedRefundMinor, claimedMinor);
+      if (isTaken && match && entry.split && !match.paidBy) line.fate = { is: 'shared' };
       if (match && refundedMinor > storedRefundMinor) line.fate = { is: 'updated' };
       const { id, date, description, billed, amount } = entry;
       accounts.set(id, {
@@ -231,9 +253,21 @@ export function outcomeOf(
   }
 
   const kept = all.filter((account) => !isLeftOut(account));
-  const expenses = kept.flatMap(({ line, stored: known, refundedMinor }) =>
-    line && !known && isUsable(line.entry) ? offerOf(line.entry, refundedMinor) : [],
+  const cashLines = lines.flatMap(({ entry, fate }) =>
+    fate.is === 'cash' ? { id: entry.id, move: fate.move } : [],
   );
+  const cashIndex = new Map(cashLines.map(({ id }, at) => [id, at]));
+  const payments = lines.flatMap(({ fate }) => (fate.is === 'payment' ? fate.payment : []));
+  const expenses: OfferedExpense[] = [];
+  const sharings: ExpenseChanges['sharings'] = [];
+  for (const { line, stored: known, refundedMinor } of kept) {
+    if (!line || line.fate.is === 'left-out' || known?.paidBy || !isUsable(line.entry)) continue;
+    const offer = offerOf(line.entry, refundedMinor);
+    const feeOf = cashIndex.get(line.entry.feeOf ?? '');
+    if (!known) expenses.push(feeOf === undefined ? offer : { ...offer, feeOf });
+    else if (offer.sharing) sharings.push({ id: known.id, sharing: offer.sharing });
+    payments.push(...contributionsTo(line.entry).filter((each) => !find.payment(each)));
+  }
   const updated = kept.flatMap(({ stored: known, refundedMinor }) =>
     known && refundedMinor > known.refundedMinor ? { known, refundedMinor } : [],
   );
@@ -241,6 +275,9 @@ export function outcomeOf(
     lines,
     purchases: kept.map(({ purchase }) => purchase),
     expenses,
+    cash: cashLines.map(({ move }) => move),
+    payments,
+    sharings,
     refunds: updated.map(({ known, refundedMinor }) => ({ id: known.id, refundedMinor })),
     growth: sumByCurrency([
       ...expenses.map((each) => money(each.amountMinor - each.refundedMinor, each.currency)),

@@ -1,5 +1,4 @@
 // Reads a sheet: settles how it is written, asks where it has two readings, and gives its entries.
-import { isExportHeading } from '@/libs/exports/expense-headings';
 import type { StoredAmount } from '@/libs/money/money';
 import { eachInSteps, type Steps } from '@/libs/steps';
 
@@ -10,6 +9,7 @@ import { findColumns } from './columns';
 import { DATE_ORDERS, likelyOrders, type DateOrder, type DayReadings } from './dates';
 import type { Entry } from './entries';
 import type { Sheet } from './open-sheets';
+import { ownExportReader } from './own-export';
 import type { FileContext } from './profiles';
 import type { Column, Role } from './roles';
 import { rowReader, type Draft, type RowReader } from './rows';
@@ -52,8 +52,6 @@ export type ExpenseReading = {
   /** The total that the file itself gives, in each currency. */
   ownTotals: StoredAmount[];
 };
-
-type ReadingContext = FileContext & { describeFee(description: string): string };
 
 const AMOUNT_ROLES: (Role | null)[] = ['amount', 'localAmount', 'categoryAmount', 'credit'];
 const COMPARED_ROWS = 500;
@@ -150,7 +148,7 @@ function settleDecimals(
 
 export function* readExpenses(
   sheets: Sheet[],
-  context: ReadingContext,
+  context: FileContext,
   choices: Choices = {},
 ): Steps<ExpenseReading> {
   const sheetIndex = choices.sheet ?? (sheets.length === 1 ? 0 : null);
@@ -162,7 +160,8 @@ export function* readExpenses(
   const drafts: Draft[] = [];
   yield* eachInSteps(sheet.rows, [0, 0.4], (row) => drafts.push(reader.draft(row)));
 
-  const onlySpending = isExportHeading(sheet.headings);
+  const completeOwn = ownExportReader(sheet.headings);
+  const onlySpending = completeOwn !== null;
   const { mark, decimals } = settleDecimals(
     drafts,
     reader,
@@ -198,7 +197,6 @@ export function* readExpenses(
   const question = open.find(([, isOpen]) => isOpen)?.[0] ?? null;
 
   const entries: Entry[] = [];
-  const { describeFee } = context;
   const idPrefix = `${sheetIndex}:`;
   const style = {
     reader,
@@ -210,11 +208,10 @@ export function* readExpenses(
     totals,
     onlySpending,
     idPrefix,
-    describeFee,
   };
   const entriesOf = entryBuilder(settled, style);
   yield* eachInSteps(question ? [] : drafts, [0.6, 1], (draft) =>
-    entries.push(...entriesOf(draft)),
+    entries.push(...entriesOf(draft).map((entry) => completeOwn?.(entry) ?? entry)),
   );
 
   const ownTotals = new Map<string, StoredAmount>();

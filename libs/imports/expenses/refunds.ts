@@ -122,8 +122,9 @@ export function refundMatcher(purchases: Purchase[]): (credit: Credit) => Match 
       ranked.length > 0 ||
       [...near].some(
         (purchase) =>
+          likeness(words, wordsIn(purchase.description)) > 1 ||
           sharedWords(words, wordsIn(purchase.description)) >
-          Number(purchase.amountMinor !== amountMinor),
+            Number(purchase.amountMinor !== amountMinor),
       );
     return { shares: rest === 0 ? shares : [], resembles };
   };

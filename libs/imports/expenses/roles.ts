@@ -20,8 +20,11 @@ export const ROLES = [
   'planDay',
 ] as const;
 
-/** `localAmount` is what was paid abroad. Where a row has one, its `amount` is what was billed. */
-export type Role = (typeof ROLES)[number];
+/**
+ * `localAmount` is what was paid abroad. Where a row has one, its `amount` is what was billed.
+ * `exported` cannot be chosen: it marks the further columns of the app's own export.
+ */
+export type Role = (typeof ROLES)[number] | 'exported';
 
 export type Column = {
   heading: string;

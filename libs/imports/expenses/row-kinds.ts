@@ -46,22 +46,46 @@ export function kindOfCategory(cell: string): Kind | undefined {
   if (wordsOf(cell) === 'income') return 'in';
   // Splitwise files a payment between people under this category, in its user's language.
   if (kind === 'payment') return 'transfer';
-  return kind && ['refund', 'repayment', 'withdrawal', 'exchange'].includes(kind)
+  return kind && ['refund', 'repayment', 'withdrawal', 'exchange', 'cash'].includes(kind)
     ? kind
     : undefined;
 }
 
-const FEE = anyOf('fee, fees, charge, commission, surcharge, gebühr, entgelt, frais, comisión');
+const FEE =
+  anyOf(`fee, fees, charge, commission, surcharge, gebühr, gebühren, entgelt, frais, comisión,
+  comissão, commissione, tarifa, taxa, 手数料`);
+const WITHDRAWAL =
+  anyOf(`withdrwl, atm withdraw, abhebung, abgehoben, barabhebung, barauszahlung, retrait dab, retrait espèces,
+  retirada de efectivo, retirada efectivo, saque, levantamento, got cash, took out cash, withdrew cash,
+  キャッシング, 引き出し, 引出`);
+const SAVINGS =
+  anyOf(`savings, isa, livret, épargne, tagesgeld, sparkonto, sparen, ahorro, poupança,
+  risparmio`);
+const BANK_TRANSFER = anyOf(`virement, vir sepa, vir inst, überweisung, ueberweisung, dauerauftrag,
+  transferencia, traspaso, bonifico, standing order, online transfer, wire transfer, zelle, 振込, 振替`);
+
+export const namesAFee = (words: string): boolean => FEE.test(words);
+
+const MOVEMENT = anyOf(`atm, venmo, bizum, pix, ach, autopay, epay`);
+
+/** A transfer may pay a hotel or fill a savings account, and a statement seldom says which. */
+export const mentionsMovement = (words: string): boolean =>
+  (BANK_TRANSFER.test(words) || MOVEMENT.test(words)) && !FEE.test(words);
+
+/** An exchange at a counter gives banknotes, where one in a card's app moves a balance. */
+export const namesACounter = anyOf(`bureau de change, casa de cambio, wechselstube, geldwechsel,
+  money exchange, money changer, travelex, 両替`);
 const REFUND =
   anyOf(`refund, refunded, returned, reversal, chargeback, money back, deposit back, deposit returned,
-  erstattung, rückerstattung, storno, retoure, remboursement, reembolso, devolución, rimborso, 返金`);
+  erstattung, rückerstattung, storno, retoure, remboursement, reembolso, devolución, rimborso, estorno,
+  avoir carte, pfand zurück, kaution zurück, geld zurück, 返金, 返品, 取消`);
 const NO_REFUND = /\b(no|non|not|without|ohne|sans|sin) |\brefund (protect|insurance|guarantee)/;
 
 // These hold whatever the sign, so none may describe a purchase, as "SIM top-up" does.
 const DESCRIPTIONS: [Kind, RegExp][] = [
   [
     'repayment',
-    /\bpayment (received|thank)|\bthank you for your payment|^(online |mobile |automatic )?(autopay|auto pay)( payment| pymt)?( thank you)?$|\bcard (repayment|bill|autopay)|^credit card payment$|\bpayment to .*\b(card|amex|visa|mastercard)\b|kreditkartenabrechnung|\bihre zahlung/,
+    /\bpayment (received|thank)|\bthank you for your payment|^(online |mobile |automatic )?(autopay|auto pay)( payment| pymt)?( thank you)?$|\bcard (repayment|bill|autopay)|^credit card payment$|\bpayment to .*\b(card|amex|visa|mastercard)\b|\bcrd (autopay|e?pay)|^(amex|american express|capital one|discover|barclaycard) .*\b(pmt|pymt|e?payment)\b|kreditkartenabrechn|liquidacion (de )?(la )?tarjeta|pagamento (de |da )?fatura|\bihre zahlung/,
   ],
   [
     'withdrawal',
@@ -69,7 +93,7 @@ const DESCRIPTIONS: [Kind, RegExp][] = [
   ],
   [
     'exchange',
-    /^exchanged |^converted \d|\b(currency|money) exchange\b|^geldwechsel|bureau de change/,
+    /^exchanged |^converted \d|\b(currency|money) exchange\b|^geldwechsel|bureau de change|casa de cambio|wechselstube|両替/,
   ],
   ['transfer', /^settle all balances$|^(transfer )?(to|from) (my )?(savings|pocket|vault)\b/],
   ['top-up', /^(auto |apple pay |google pay )?top ?up( (by|from|via) .*)?$/],
@@ -83,6 +107,8 @@ const DESCRIPTIONS: [Kind, RegExp][] = [
 export function kindOfDescription(words: string): Kind | undefined {
   if (REFUND.test(words) && !NO_REFUND.test(words)) return 'refund';
   if (FEE.test(words)) return undefined;
+  if (WITHDRAWAL.test(words)) return 'withdrawal';
+  if (BANK_TRANSFER.test(words) && SAVINGS.test(words)) return 'transfer';
   return DESCRIPTIONS.find(([, pattern]) => pattern.test(words))?.[0];
 }
 

@@ -18,5 +18,12 @@ export function wordsOf(text: string): string {
 
 export const phrases = (list: string): string[] => list.split(',').map(wordsOf);
 
+// Chinese and Japanese put no spaces between words.
+export const UNSPACED = /[\u3040-\u30ff\u4e00-\u9fff]/;
+
 /** Matches the output of `wordsOf` if it contains one of the phrases. */
-export const anyOf = (list: string): RegExp => new RegExp(`(^| )(${phrases(list).join('|')})( |$)`);
+export function anyOf(list: string): RegExp {
+  const all = phrases(list);
+  const unspaced = all.filter((phrase) => UNSPACED.test(phrase));
+  return new RegExp([`(^| )(${all.join('|')})( |$)`, ...unspaced].join('|'));
+}
