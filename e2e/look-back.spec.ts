@@ -2,7 +2,7 @@ import type { BrowserContext } from '@playwright/test';
 import { strFromU8, strToU8, unzipSync, zipSync } from 'fflate';
 import { PDFDocument } from 'pdf-lib';
 
-import { EXCLUDED_TABLES } from '@/db/registry';
+import { STORED_TABLES } from '@/db/registry';
 
 import { expect, test } from './support/phone';
 import { photo } from './support/photos';
@@ -59,7 +59,7 @@ async function restoreWithReceipt(app: Traveller): Promise<void> {
   const entries = unzipSync(backup.buffer);
   const owner = { tripId: 'trip-0', itemId: null, expenseId: 'trip-0-expense-0' };
   const json = {
-    ...Object.fromEntries(Object.keys(EXCLUDED_TABLES).map((list) => [list, []])),
+    ...Object.fromEntries(STORED_TABLES.map(({ list }) => [list, []])),
     ...JSON.parse(strFromU8(entries['trips.json']!)),
     attachments: [
       { ...owner, id: 'bill', name: 'Bill', type: 'image', file: 'bill.jpg' },

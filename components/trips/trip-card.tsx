@@ -100,6 +100,7 @@ export function TripCard({ trip }: { trip: Trip }): ReactElement {
           </View>
         </Touchable>
         {status === 'past' ? <LookBackRow trip={trip} /> : <SetBudgetButton trip={trip} />}
+        {status === 'ongoing' && <NextTickets tripId={trip.id} />}
         {status === 'ongoing' && <AddExpense trip={trip} />}
       </Card>
     </SwipeRow>
