@@ -11,7 +11,7 @@ import type { Session } from './session';
 type ScanOptions = {
   /** The copy that the database must equal. Without one, rows are held to the record rules. */
   expected: Copy | null;
-  /** Skips the rules, for rows that a restore has just checked. */
+  /** Skips the rules and SQLite's own checks, for rows that a restore has just checked and written. */
   trusted: boolean;
   /** The writes since the scan's caller took `expected`. The scan consumes them as they arrive. */
   pending: Entry[];
@@ -57,7 +57,7 @@ export function upkeep({ exclusive }: Session, live: LiveConnection): Upkeep {
       requireSound(!expected || text === expected.schema);
       return text;
     });
-    await step(checkIntegrity);
+    if (!trusted) await step(checkIntegrity);
     // A damaged header can leave the file readable, but refuse every write.
     await step((connection) => connection.script('DELETE FROM settings WHERE 0'));
     for (const table of Object.keys(SORTED_COLUMNS)) {

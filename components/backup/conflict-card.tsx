@@ -11,12 +11,21 @@ import type { TripPreview } from '@/hooks/use-merge';
 import { bothNotes, differingLines } from '@/libs/merge/keep-both';
 import type { Answer } from '@/libs/merge/merge-record';
 import type { Conflict } from '@/libs/merge/merge-trip';
+import { noteBlocks } from '@/libs/notes/checklist';
 
 import { ChoiceCard } from './choice-card';
 import { describeConflict } from './conflict-words';
 
 /** Notes with more lines than this are first shown without the lines that they share. */
 const MOST_LINES = 6;
+
+function withBoxes(notes: string): string {
+  return noteBlocks(notes)
+    .map(({ text, box }) =>
+      box ? `${'  '.repeat(box.depth)}${box.ticked ? '✓' : '☐'} ${text}` : text,
+    )
+    .join('\n');
+}
 
 type Props = {
   conflict: Conflict;
@@ -46,7 +55,9 @@ export function ConflictCard({ conflict, preview, answer, onAnswer }: Props): Re
         />
       ) : (
         <Text>
-          {abridged ? differingLines(text[which], other) || t`No lines of its own` : text[which]}
+          {abridged
+            ? withBoxes(differingLines(text[which], other)) || t`No lines of its own`
+            : withBoxes(text[which])}
         </Text>
       )}
     </ChoiceCard>
@@ -69,7 +80,9 @@ export function ConflictCard({ conflict, preview, answer, onAnswer }: Props): Re
           >
             <Text kind="meta">{t`Both`}</Text>
             <Text>
-              {abridged ? t`Every line of both, ticked if either of you ticked it` : both}
+              {abridged
+                ? t`Every line of both, ticked if either of you ticked it`
+                : withBoxes(both)}
             </Text>
           </ChoiceCard>
         )}

@@ -98,7 +98,7 @@ export function TripToAdd({
     ...(skippable ? [['leave', t`Skip`] as const] : []),
   ] as const;
   return (
-    <Card style={layout.stack}>
+    <Card style={layout.cards}>
       <View style={layout.lines}>
         <TripLines {...incoming} />
         <Text kind="tag">{describeMine(mine, trip.title)}</Text>

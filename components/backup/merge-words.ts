@@ -59,6 +59,16 @@ export function describeChanges(summary: MergeSummary): ChangeLine[] {
   ];
 }
 
+function countChanges({ added, changed, tripFields, removed, reordered }: MergeSummary): number {
+  const counts = [
+    ...Object.values(added),
+    ...Object.values(changed),
+    tripFields.length,
+    removed.length,
+  ];
+  return counts.reduce((sum, count) => sum + count, Number(reordered));
+}
+
 const DIVIDER = ' · ';
 
 type Outcome = { title: string; description?: string; undoable: boolean };
@@ -93,9 +103,13 @@ export function describeOutcome(
 
   const changes = summaries.flatMap(describeChanges).map(({ text }) => text);
   if (changes.length > 0) {
-    return merged > 1
-      ? { title, undoable }
-      : { title: t`Trip merged`, undoable, description: changes.join(DIVIDER) };
+    const count = summaries.reduce((sum, each) => sum + countChanges(each), 0);
+    // A toast has room for two lines.
+    const description =
+      merged === 1 && changes.length <= 2
+        ? changes.join(DIVIDER)
+        : plural(count, { one: '# change came in.', other: '# changes came in.' });
+    return { title: merged === 1 ? t`Trip merged` : title, description, undoable };
   }
   return Object.keys(answers).length > 0
     ? { title, undoable, description: t`Your side was kept.` }

@@ -43,7 +43,7 @@ function Header({ backup, here, way, onChoose }: HeaderProps): ReactElement {
         <View role="radiogroup" aria-label={t`How to restore`} style={layout.cards}>
           <ChoiceCard role="radio" checked={way === 'add'} onPress={() => onChoose('add')}>
             <Text kind="row">{t`Add to my trips`}</Text>
-            <Text kind="meta">{t`What is on this phone stays.`}</Text>
+            <Text kind="meta">{t`You choose trip by trip. Your other trips stay.`}</Text>
           </ChoiceCard>
           <ChoiceCard role="radio" checked={way === 'replace'} onPress={() => onChoose('replace')}>
             <Text kind="row">{t`Replace everything`}</Text>

@@ -57,28 +57,54 @@ export function checkField<T>(document: Fields, field: string, rule: z.ZodMiniTy
   throw fieldError(document, [field, ...(result.error.issues[0]?.path ?? [])]);
 }
 
+/** An object that is nested too deeply to be written out stands for itself. */
+function textOf(value: object): unknown {
+  try {
+    return JSON.stringify(value);
+  } catch {
+    return value;
+  }
+}
+
 /** Most values repeat, such as a trip's id, a date or a currency, so each is checked only once. */
 function recordChecker({ rules }: StoredTable, fail: Fail): (record: unknown) => AnyRecord {
   const fields = Object.entries(rules.shape).map(([field, rule]) => ({
     field,
     rule: rule as z.ZodMiniType,
     isInstant: field.endsWith('At'),
-    cache: new Map<unknown, unknown>(),
+    values: new Map<unknown, unknown>(),
+    objects: new Map<unknown, unknown>(),
+    last: undefined as unknown,
+    lastChecked: undefined as unknown,
   }));
   const acrossFields = z.any().check(...((rules.def.checks ?? []) as z.core.$ZodCheck<unknown>[]));
+
+  function checkValue(
+    { field, rule, isInstant, values, objects }: (typeof fields)[number],
+    value: unknown,
+  ): unknown {
+    if (Array.isArray(value) && value.length > MAX_INNER_LIST) throw fail([field]);
+    const isObject = typeof value === 'object' && value !== null;
+    const [cache, key] = isObject ? [objects, textOf(value)] : [values, value];
+    const cached = cache.get(key);
+    if (cached !== undefined) return cached;
+    const result = rule.safeParse(isInstant ? inUtc(value) : value);
+    if (!result.success) throw fail([field, ...(result.error.issues[0]?.path ?? [])]);
+    if (cache.size < MAX_CACHED_VALUES) cache.set(key, result.data);
+    return result.data;
+  }
 
   return (record) => {
     if (!isFields(record)) throw fail([]);
     const checked: Fields = {};
-    for (const { field, rule, isInstant, cache } of fields) {
-      const value = record[field];
-      checked[field] = cache.get(value);
-      if (checked[field] !== undefined) continue;
-      if (Array.isArray(value) && value.length > MAX_INNER_LIST) throw fail([field]);
-      const result = rule.safeParse(isInstant ? inUtc(value) : value);
-      if (!result.success) throw fail([field, ...(result.error.issues[0]?.path ?? [])]);
-      if (cache.size < MAX_CACHED_VALUES) cache.set(value, result.data);
-      checked[field] = result.data;
+    for (const each of fields) {
+      const value = record[each.field];
+      // A value is often the same as in the record before, which saves even the look-up.
+      if (value !== each.last || each.lastChecked === undefined) {
+        each.lastChecked = checkValue(each, value);
+        each.last = value;
+      }
+      checked[each.field] = each.lastChecked;
     }
     const result = acrossFields.safeParse(checked);
     if (!result.success) throw fail(result.error.issues[0]?.path ?? []);
@@ -87,8 +113,11 @@ function recordChecker({ rules }: StoredTable, fail: Fail): (record: unknown) =>
 }
 
 function uniquenessChecker(stored: StoredTable, fail: Fail): (record: AnyRecord) => void {
-  const keys = stored.uniqueKeys.map((fields) => ({ fields, seen: new Set<string>() }));
+  // The first key is the id, which every record has and which needs no joining.
+  const ids = new Set<string>();
+  const keys = stored.uniqueKeys.slice(1).map((fields) => ({ fields, seen: new Set<string>() }));
   return (record) => {
+    if (ids.size === ids.add(record.id).size) throw fail(['id'], 'duplicate');
     for (const { fields, seen } of keys) {
       const values = fields.map((field) => stored.derived[field]?.(record) ?? record[field]);
       if (values.includes(null) || seen.size < seen.add(values.join(' ')).size) continue;

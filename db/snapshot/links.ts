@@ -51,15 +51,18 @@ type LinkIndex = {
 export function createLinkIndex(): LinkIndex {
   const targets = STORED_TABLES.flatMap(({ links }) => links.map(({ to }) => to));
   const tripsById = new Map(targets.map((list) => [list, new Map<string, string | null>()]));
+  function isOutOfReach(from: AnyRecord, { to }: Link, id: string): boolean {
+    const tripId = tripsById.get(to)?.get(id);
+    return tripId === undefined || (tripId !== null && tripId !== from.tripId);
+  }
   return {
     add: (list, { id, tripId }) => void tripsById.get(list)?.set(id, tripId ?? null),
     isBroken(record, link) {
-      const trips = tripsById.get(link.to);
-      for (const id of linkedIds(record, link)) {
-        const tripId = trips?.get(id);
-        if (tripId === undefined || (tripId !== null && tripId !== record.tripId)) return true;
-      }
-      return false;
+      const value = record[link.field] ?? null;
+      if (value === null) return false;
+      return link.mapIds
+        ? linkedIds(record, link).some((id) => isOutOfReach(record, link, id))
+        : isOutOfReach(record, link, value as string);
     },
   };
 }

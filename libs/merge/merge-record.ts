@@ -101,7 +101,16 @@ function mergeDeletion(rules: MergeRules, mine: Copy, theirs: Copy, merging: Mer
   return { record, versions: afterAddOrDelete(both, merging.replica) };
 }
 
+/** True of most records, and far quicker to find out than a merge. */
+function isUnchanged({ groups }: MergeRules, { record, versions }: Copy, theirs: Copy): boolean {
+  if (JSON.stringify(versions) !== JSON.stringify(theirs.versions)) return false;
+  const other = theirs.record;
+  if (!record || !other) return record === other;
+  return groups.every(({ fields }) => fields.every((field) => record[field] === other[field]));
+}
+
 export function mergeRecord(rules: MergeRules, mine: Copy, theirs: Copy, merging: Merging): Copy {
+  if (isUnchanged(rules, mine, theirs)) return mine;
   return mine.record && theirs.record
     ? mergeEdits(rules, mine as LiveCopy, theirs as LiveCopy, merging)
     : mergeDeletion(rules, mine, theirs, merging);

@@ -46,19 +46,22 @@ type Table = {
   merged: Map<string, Copy>;
 };
 
-function copiesOf({ list, key }: MergeRules, trip: TripCopy): Map<string, Copy> {
-  const stamps = new Map(trip.stamps.filter((s) => s.list === list).map((s) => [s.key, s]));
+function* copiesOf(
+  { list, key }: MergeRules,
+  trip: TripCopy,
+  at: number,
+): Steps<Map<string, Copy>> {
   const unstamped = { [BASE]: { [trip.unstampedReplica]: 1 } };
   const copies = new Map<string, Copy>();
-  for (const record of trip.lists[list] ?? []) {
-    const id = String(record[key]);
-    const stamp = stamps.get(id);
-    copies.set(id, { record, versions: stamp?.versions ?? unstamped, unstamped: !stamp });
-  }
-  // A record that is absent but not marked as deleted was only left out.
-  for (const [id, { deleted, versions }] of stamps) {
-    if (deleted && !copies.has(id)) copies.set(id, { record: null, versions });
-  }
+  yield* eachInSteps(trip.lists[list] ?? [], [at, at], (record) => {
+    copies.set(String(record[key]), { record, versions: unstamped, unstamped: true });
+  });
+  const stamps = trip.stamps.filter((stamp) => stamp.list === list);
+  yield* eachInSteps(stamps, [at, at], ({ key: id, deleted, versions }) => {
+    const record = copies.get(id)?.record ?? null;
+    // A record that is absent but not marked as deleted was only left out.
+    if (record || deleted) copies.set(id, { record, versions });
+  });
   return copies;
 }
 
@@ -71,14 +74,14 @@ function edit({ rules, merged }: Table, record: MergedRecord, replica: string): 
 }
 
 const recordsIn = (copies: Map<string, Copy>): MergedRecord[] =>
-  [...copies.values()].flatMap(({ record }) => record ?? []);
+  Array.from(copies.values(), ({ record }) => record).filter((record) => record !== null);
 
 /** One phone can link to a record that the other has deleted. */
-function mendLinks(table: Table, tables: Table[], replica: string): void {
+function* mendLinks(table: Table, tables: Table[], replica: string): Steps<void> {
   for (const { field, to, idsIn } of table.rules.links) {
     const target = tables.find(({ rules }) => rules.list === to);
     if (!target) continue;
-    for (const record of recordsIn(table.merged)) {
+    yield* eachInSteps(recordsIn(table.merged), [0.9, 0.9], (record) => {
       for (const id of idsIn(record)) {
         const linked = target.merged.get(id);
         if (linked?.record) continue;
@@ -90,7 +93,7 @@ function mendLinks(table: Table, tables: Table[], replica: string): void {
           edit(table, { ...record, [field]: null }, replica);
         }
       }
-    }
+    });
   }
 }
 
@@ -123,10 +126,11 @@ export function* mergeTrip(
   const result: Merge = { changes: [], stamps: [], conflicts: [] };
   const tables: Table[] = [];
   for (const [index, rules] of allRules.entries()) {
-    const [mine, theirs] = [copiesOf(rules, trips.mine), copiesOf(rules, trips.theirs)];
+    const [from, to] = [(0.9 * index) / allRules.length, (0.9 * (index + 1)) / allRules.length];
+    const mine = yield* copiesOf(rules, trips.mine, from);
+    const theirs = yield* copiesOf(rules, trips.theirs, from);
     const merged = new Map(mine);
-    const range: [number, number] = [index / allRules.length, (index + 1) / allRules.length];
-    yield* eachInSteps([...theirs], [0.9 * range[0], 0.9 * range[1]], ([key, sent]) => {
+    yield* eachInSteps([...theirs], [from, to], ([key, sent]) => {
       const incoming = { ...sent, record: sent.record && { ...sent.record, ...rules.own } };
       const here = mine.get(key);
       const ask = ({ name = '', fields = [] as string[] } = {}): Answer => {
@@ -142,7 +146,7 @@ export function* mergeTrip(
     tables.push({ rules, mine, theirs, merged });
   }
   for (const table of tables) {
-    mendLinks(table, tables, replica);
+    yield* mendLinks(table, tables, replica);
     for (const record of table.rules.reorder?.(recordsIn(table.merged)) ?? []) {
       edit(table, record, replica);
     }

@@ -76,13 +76,17 @@ export function* decodeFrames<T>(bytes: Uint8Array): Steps<{ frames: T[]; intact
 
 /** The sum of the rows' checksums, which a write can update without reading any other row. */
 export function* digestOf(rows: Iterable<unknown>): Steps<number> {
-  let digest = 0;
+  let [digest, sinceYield] = [0, 0];
   for (const row of rows) {
     const text = JSON.stringify(row);
     let sum = 0;
     for (let start = 0; start < text.length; start += BYTES_PER_STEP) {
+      const piece = text.slice(start, start + BYTES_PER_STEP);
+      sum = CRC32.str(piece, sum);
+      sinceYield += piece.length;
+      if (sinceYield < BYTES_PER_STEP) continue;
+      sinceYield = 0;
       yield 0;
-      sum = CRC32.str(text.slice(start, start + BYTES_PER_STEP), sum);
     }
     digest = (digest + sum) | 0;
   }

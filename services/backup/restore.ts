@@ -2,6 +2,7 @@ import {
   filesOf,
   filterTrips,
   getEarlierCopy,
+  listFilesOfRecords,
   previewMerge,
   receiveTrips,
   renameFiles,
@@ -134,8 +135,9 @@ export function addFromBackup(
     const added = filterTrips(snapshot, (id) => whole.has(id));
     const files = filesOf(added);
     const merging = await tripsToMerge(storage, backup, chosen.merging, stage(onProgress, 0, 0.05));
+    const onPhone = new Set(await storage.repository.read(listFilesOfRecords));
     for (const trip of merging) {
-      const inFile = filesOf(trip.snapshot);
+      const inFile = filesOf(trip.snapshot).filter(({ name }) => !onPhone.has(name));
       if (inFile.length === 0) continue;
       const preview = await storage.repository.read(
         previewMerge,
