@@ -4,7 +4,7 @@ import { and, eq, exists, getTableName, inArray, sql } from 'drizzle-orm';
 import type { Change, Report, Row } from '@/db/changes';
 import { found } from '@/db/helpers';
 import { newId } from '@/db/ids';
-import { stamp, trip, tripSharing } from '@/db/schema';
+import { item, stamp, trip, tripSharing } from '@/db/schema';
 import type { Transaction } from '@/db/session';
 import { changedGroups } from '@/libs/merge/rules';
 import { afterAddOrDelete, afterEdit } from '@/libs/merge/versions';
@@ -54,6 +54,17 @@ async function replicaOf(tx: Transaction, tripId: string): Promise<string> {
   return found(await tx.select().from(tripSharing).where(eq(tripSharing.tripId, tripId))).replica;
 }
 
+/** Plans that share a position are shown in their order of entry, which another phone cannot know. */
+async function separateTiedPlans(tx: Transaction, tripId: string): Promise<void> {
+  await tx.run(sql`
+    update ${item} set position = placed.place from (
+      select id, row_number() over (partition by day_date order by position, rowid) - 1 as place
+      from ${item} where trip_id = ${tripId} and ifnull(day_date, '') in (
+        select ifnull(day_date, '') from ${item} where trip_id = ${tripId}
+        group by day_date, position having count(*) > 1)
+    ) as placed where placed.id = ${item.id}`);
+}
+
 /** Stamps every record of a trip as this phone's, unless the trip is shared already. */
 export async function startSharing(
   tx: Transaction,
@@ -63,6 +74,7 @@ export async function startSharing(
   if ((await listSharedTrips(tx)).has(tripId)) return;
   // A second copy of a shared trip arrives with the stamps of the first.
   await tx.delete(stamp).where(eq(stamp.tripId, tripId));
+  await separateTiedPlans(tx, tripId);
   const versions = afterAddOrDelete({}, await replicaOf(tx, tripId));
   const stamps: NewStamp[] = [];
   for (const { list, key, stored } of MERGED_TABLES) {

@@ -14,6 +14,7 @@ import {
   getSendable,
   getSnapshot,
   listEarlierCopies,
+  listItems,
   newId,
   saveNotes,
   tickItem,
@@ -249,6 +250,32 @@ describe('a shared trip', () => {
     });
   });
 });
+
+test.each(['an undo', 'an earlier release'])(
+  'plans that %s left in one position keep their order',
+  async (cause) => {
+    tripId = await write(createTrip, tripFields());
+    const plan = (id) =>
+      insert(item, {
+        ...itemFields({ startTime: null, endTime: null }),
+        id,
+        position: 0,
+        done: false,
+      });
+    await plan('z');
+    if (cause === 'an undo') {
+      await sendToFile(storage, tripId);
+      const { undo } = await storage.writeUndoably(deleteItem, 'z');
+      await plan('a');
+      await undo();
+    } else await plan('a');
+    await merge(await sendToFile(storage, tripId));
+    expect((await storage.repository.read(listItems, tripId)).map(({ id }) => id)).toEqual([
+      'z',
+      'a',
+    ]);
+  },
+);
 
 test('a file of several trips is merged, added and replaced under one Undo', async () => {
   const ids = [];
