@@ -5,7 +5,7 @@ import { BOARDING_MESSAGE, BOARDING_PASS, passFile } from '@/testing/passes';
 import { expect, test } from './support/phone';
 import { asFile, GPS_MARK, inspectPhoto, photo, takenUpright } from './support/photos';
 import { startInTrip } from './support/seed';
-import { coverFiles, setDiskFull } from './support/system';
+import { appFiles, coverFiles, setDiskFull } from './support/system';
 import { attach, named, qrPicture, scan, ticketPdf } from './support/tickets';
 
 const FILE = 'PDF or wallet pass';
@@ -115,12 +115,12 @@ test('a file that is refused, locked, damaged or missing says so, and costs only
   await attach(app, FILE, named('Torn.pdf', Buffer.from('%PDF-1.7 and no more')));
   await attach(app, LIBRARY, named('Lost.png', await qrPicture('LOST')));
   await expect(app.button(/^Remove /)).toHaveCount(3);
-  await app.page.evaluate(async () => {
-    const folder = await (await navigator.storage.getDirectory()).getDirectoryHandle('covers');
-    for await (const name of folder.keys())
-      if (name.endsWith('.png')) await folder.removeEntry(name);
-  });
-  await expect.poll(() => coverFiles(app)).toHaveLength(2);
+  const lost = Object.keys(await appFiles(app)).find((path) => path.endsWith('.png'));
+  await app.page.evaluate(async (names) => {
+    let folder = await navigator.storage.getDirectory();
+    for (const name of names.slice(0, -1)) folder = await folder.getDirectoryHandle(name);
+    await folder.removeEntry(names.at(-1));
+  }, lost.split('/'));
 
   await app.tap(/^Visa/);
   await expect(app.text('This PDF has a password')).toBeVisible();
@@ -136,4 +136,36 @@ test('a file that is refused, locked, damaged or missing says so, and costs only
   await expect(app.text(/^File \d of 2$/)).toBeVisible();
   await app.page.getByRole('button', { name: 'Undo' }).click();
   await expect(app.text(/^File \d of 3$/)).toBeVisible();
+});
+
+test('a plan is started from a pass, whose barcode is then one tap from Next', async ({
+  openApp,
+}) => {
+  const app = await openApp({ ...SHARP, now: '2027-06-03T09:00:00Z' });
+  await startInTrip(app, [{}]);
+  async function startFromPass() {
+    await (await app.scrollTo(app.button('Add plan to Day 2'))).click();
+    await app.tap(/booking, reminder/i);
+    await attach(app, FILE, named('a.pkpass', passFile(BOARDING_PASS)));
+    await expect(app.field('Title')).toHaveValue('TP258 YYZ → LIS');
+    await expect(app.field('Booking code')).toHaveValue('K7Q2PX');
+  }
+  await startFromPass();
+  await app.tap('Cancel');
+  await app.answer('Discard');
+  await expect.poll(() => coverFiles(app)).toEqual([]);
+
+  await startFromPass();
+  await app.save();
+  await app.tap('Show the ticket for TP258 YYZ → LIS');
+  await expectScan(app, `Aztec ${BOARDING_MESSAGE}`);
+  await app.page.goto('/');
+  await expect(app.text(/^Next: TP258.*19:20/)).toBeVisible();
+  await app.tap(/^Ticket/);
+  await expectScan(app, `Aztec ${BOARDING_MESSAGE}`);
+  await app.tap('Delete attachment');
+  await expect(app.text(/^Next: TP258/)).toBeVisible();
+  await expect(app.button(/^Ticket/)).toHaveCount(0);
+  await app.page.getByRole('button', { name: 'Undo' }).click();
+  await expect(app.button(/^Ticket/)).toBeVisible();
 });

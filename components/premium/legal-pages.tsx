@@ -36,11 +36,11 @@ const terms = (): Section[] => [
 const privacy = (): Section[] => [
   [
     t`Nothing is collected`,
-    t`The app has no account, no server, no analytics and no advertising. Your trips, plans, expenses, notes and photos stay on this phone, and are left out of its cloud backups.`,
+    t`The app has no account, no server, no analytics and no advertising. Your trips, plans, expenses, notes, photos and attachments stay on this phone, and are left out of its cloud backups.`,
   ],
   [
-    t`Photos`,
-    t`The app reads only the photo that you pick. It keeps a smaller copy, without location data.`,
+    t`Photos and attachments`,
+    t`The app reads only the photo or file that you pick, and opens the camera only when you take a photo to attach. It keeps a photo as a smaller copy, without location data. Screenshots, PDFs and wallet passes are kept as they are, and nothing in them is fetched.`,
   ],
   [
     t`Reminders`,
