@@ -1,5 +1,6 @@
 // Decides how a picture is stored, from its own bytes: a camera photo is reduced and loses its
 // location, and anything else keeps every pixel.
+import { latin1toString } from '@exodus/bytes/single-byte.js';
 import { load, type ExpandedTags } from 'exifreader';
 
 export type Treatment = 'keep-png' | 'keep-jpg' | 'redraw-as-png' | 'reduce';
@@ -16,9 +17,11 @@ function tagsOf(bytes: Uint8Array<ArrayBuffer>): ExpandedTags | null {
 }
 
 export function treatmentOf(bytes: Uint8Array<ArrayBuffer>, shorterSide: number): Treatment {
-  const { exif, xmp, file } = tagsOf(bytes) ?? {};
+  const { exif, file } = tagsOf(bytes) ?? {};
   const format = file?.FileType?.value;
-  const located = Boolean(exif?.GPSLatitude) || /GPSLatitude/.test(String(xmp?._raw));
+  // The library reads XMP only where there is a DOM, and a PNG's raw profile only asynchronously.
+  const located =
+    Boolean(exif?.GPSLatitude) || /GPSLatitude|Raw profile type/.test(latin1toString(bytes));
   if (exif?.ExposureTime || exif?.FNumber || exif?.FocalLength) return 'reduce';
   if (format === 'png') return located ? 'redraw-as-png' : 'keep-png';
   if (located || shorterSide > WIDEST_SCREEN) return 'reduce';

@@ -19,6 +19,12 @@ test.each([
   ['a screenshot in another format', '00112233', 1206, 'redraw-as-png'],
   ['a PNG with a location', png(LATITUDE), 1206, 'redraw-as-png'],
   ['a small JPEG with a location', jpeg(LATITUDE), 1200, 'reduce'],
+  [
+    'a JPEG with a location in XMP',
+    jpeg() + Buffer.from('exif:GPSLatitude').toString('hex'),
+    1200,
+    'reduce',
+  ],
   ['a small JPEG from a camera', jpeg(EXPOSURE), 1200, 'reduce'],
   ['a photo that has lost its tags', jpeg(), 3024, 'reduce'],
 ])('%s', (_, hex, shorterSide, treatment) => {
