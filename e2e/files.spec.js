@@ -109,7 +109,7 @@ test('a withdrawal comes in as cash, and an exchange once its other side is type
   await app.dialog.getByRole('textbox', { name: 'Received' }).fill('86');
   await app.dialog.getByRole('button', { name: 'Done' }).click();
   await expect(app.dialog.getByRole('alert')).toContainText('two different currencies');
-  await app.dialog.getByRole('button', { name: /^Currency received/ }).click();
+  await app.dialog.getByRole('button', { name: /^Received in/ }).click();
   await app.dialog.last().getByRole('textbox').last().fill('GBP');
   await app.dialog.last().getByRole('radio', { name: /^GBP / }).click();
   await expect(app.dialog).toHaveCount(1);

@@ -125,7 +125,7 @@ export function RowSheet({
               {use === 'exchange' && (
                 <AmountPair
                   label={t`Given`}
-                  currencyLabel={t`Currency given`}
+                  currencyLabel={t`Given in`}
                   typed={given}
                   error={shown.given}
                   currencies={currencies}
@@ -133,7 +133,7 @@ export function RowSheet({
               )}
               <AmountPair
                 label={use === 'exchange' ? t`Received` : t`Amount`}
-                currencyLabel={use === 'exchange' ? t`Currency received` : t`Currency`}
+                currencyLabel={use === 'exchange' ? t`Received in` : t`Currency`}
                 typed={main}
                 error={shown.amount}
                 currencies={currencies}
