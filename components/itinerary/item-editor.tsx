@@ -25,22 +25,35 @@ import { dayKey, openingDay } from '@/libs/itinerary/timeline';
 import type { PassPlan } from '@/libs/passes/pass-plan';
 import type { Item, ItemFields } from '@/libs/records';
 
+import { bookingDraft } from './booking-draft';
 import { tripDayLabel } from './day-words';
 import { DetailFields, NoteField } from './detail-fields';
 import { TitleField, WhenFields } from './item-fields';
 import { type PlannedTrip } from './trip-day-picker';
 import { useDeleteWithUndo, useMovedToast } from './use-item-actions';
 
-type OfferProps = { form: EditorForm<ItemForm>; tripId: string; savedTitle: string };
+type OfferProps = { form: EditorForm<ItemForm>; trip: PlannedTrip; savedTitle: string };
 
 /** Appears when several lines have been pasted into the title. */
-function PasteOffer({ form, tripId, savedTitle }: OfferProps): ReactElement | null {
+function PasteOffer({ form, trip, savedTitle }: OfferProps): ReactElement | null {
+  const region = useRegion();
   const handedText = useHandedText();
-  const lines = useFormValue(form, ({ title }) => (title === savedTitle ? 1 : countLines(title)));
+  const pasted = useFormValue(form, ({ title }) =>
+    title !== savedTitle && countLines(title) > 1 ? title : '',
+  );
+  const lines = countLines(pasted);
+  const booking = pasted === '' ? null : bookingDraft(pasted, trip, null, region.locale);
+
+  function fillIn(plan: ItemFields): void {
+    const typed = form.getValues();
+    const note = [typed.note, plan.note].filter(Boolean).join('\n');
+    const fills = filledFrom({ ...typed, title: savedTitle }, itemFormOf(plan, region));
+    form.set({ title: savedTitle, ...fills, note });
+  }
 
   function openPaste(): void {
     const { title, dayDate, location, note } = form.getValues();
-    const paste = links.pastePlans(tripId, dayDate ?? undefined);
+    const paste = links.pastePlans(trip.id, dayDate ?? undefined);
     handedText.set(title);
     if (!savedTitle && !location && !note) {
       return form.finishWith(async () => () => router.replace(paste));
@@ -52,12 +65,25 @@ function PasteOffer({ form, tripId, savedTitle }: OfferProps): ReactElement | nu
 
   if (lines < 2) return null;
   return (
-    <Button
-      look="tinted"
-      icon="list"
-      label={plural(lines, { one: 'Add # line as a plan', other: 'Add # lines as separate plans' })}
-      onPress={openPaste}
-    />
+    <>
+      {booking && (
+        <Button
+          look="tinted"
+          icon="file-text"
+          label={t`Fill in from this booking`}
+          onPress={() => fillIn(booking)}
+        />
+      )}
+      <Button
+        look={booking ? 'plain' : 'tinted'}
+        icon="list"
+        label={plural(lines, {
+          one: 'Add # line as a plan',
+          other: 'Add # lines as separate plans',
+        })}
+        onPress={openPaste}
+      />
+    </>
   );
 }
 
@@ -127,7 +153,7 @@ export function PlanEditor({ trip, item, day, draft, notice }: Props): ReactElem
         autoFocus={!item && !draft}
         onSubmitEditing={form.submit}
       />
-      <PasteOffer form={form} tripId={trip.id} savedTitle={savedTitle} />
+      <PasteOffer form={form} trip={trip} savedTitle={savedTitle} />
       <WhenFields form={form} trip={trip} />
       <FormTextField form={form} name="location" label={t`Location`} />
       <NoteField form={form} />

@@ -5,6 +5,7 @@ import { StyleSheet } from 'react-native';
 
 import { Button } from '@/components/ui/controls/button';
 import { LoadedOnce } from '@/components/ui/display/loaded';
+import { Notice } from '@/components/ui/display/notice';
 import { showToast } from '@/components/ui/feedback/toast';
 import { SelectField } from '@/components/ui/forms/field';
 import { FormTextField } from '@/components/ui/forms/form-fields';
@@ -22,8 +23,11 @@ import { pasteForm, type PasteForm } from '@/libs/forms/item-lines';
 import type { Correction, Corrections } from '@/libs/itinerary/paste/corrections';
 import { readPlans, type PastedPlan } from '@/libs/itinerary/paste/read-plans';
 import { openingDay } from '@/libs/itinerary/timeline';
+import type { ItemFields } from '@/libs/records';
 
+import { bookingDraft } from './booking-draft';
 import { tripDayLabel } from './day-words';
+import { PlanEditor } from './item-editor';
 import { PastePreview } from './paste-preview';
 import { TripDayPicker, type PlannedTrip } from './trip-day-picker';
 
@@ -55,15 +59,26 @@ function Paste({ trip, day }: { trip: PlannedTrip; day: Day }): ReactElement {
   const handedText = useHandedText();
   const [plans, setPlans] = useState<PastedPlan[] | null>(null);
   const [corrections, setCorrections] = useState<Corrections>({});
+  const [booking, setBooking] = useState<ItemFields | null>(null);
+  // Lines that come from the plan editor were sent here to be separate plans.
+  const [isList] = useState(() => handedText.get() !== '');
+
+  function showAsList(pasted: PasteForm): void {
+    const read = readPlans(pasted.text, trip, pasted.day, region);
+    setBooking(null);
+    if (read.length > 0) setPlans(read);
+    else showToast('info', t`No plans in this text`, t`Write each plan on a line under its day.`);
+  }
+
   const form = useEditorForm({
     initial: { text: '', day },
     restored: { text: handedText.get() },
     rules: pasteForm,
     parent: links.trip(trip.id),
     async save(pasted) {
-      const read = readPlans(pasted.text, trip, pasted.day, region);
-      if (read.length > 0) setPlans(read);
-      else showToast('info', t`No plans in this text`, t`Write each plan on a line under its day.`);
+      const read = isList ? null : bookingDraft(pasted.text, trip, pasted.day, region.locale);
+      if (read) setBooking(read);
+      else showAsList(pasted);
       return false;
     },
   });
@@ -79,6 +94,20 @@ function Paste({ trip, day }: { trip: PlannedTrip; day: Day }): ReactElement {
   const correct = (key: string, change: Correction): void =>
     setCorrections((all) => ({ ...all, [key]: { ...all[key], ...change } }));
 
+  if (booking) {
+    const notice = (
+      <Notice
+        title={t`Read as one booking`}
+        detail={t`Check it before you save. The whole text is in the note.`}
+      >
+        <Button
+          label={t`Read it as a list of plans`}
+          onPress={() => showAsList(form.getValues())}
+        />
+      </Notice>
+    );
+    return <PlanEditor trip={trip} day={day} draft={booking} notice={notice} />;
+  }
   if (plans) {
     return (
       <PastePreview
@@ -104,7 +133,7 @@ function Paste({ trip, day }: { trip: PlannedTrip; day: Day }): ReactElement {
         name="text"
         label={t`Plans`}
         placeholder={example()}
-        hint={t`One plan on each line, from a message, a document or a spreadsheet.`}
+        hint={t`One plan on each line, from a message, a document or a spreadsheet. Or one booking’s confirmation.`}
         autoCorrect={false}
         style={styles.text}
       />

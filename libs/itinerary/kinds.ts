@@ -37,19 +37,21 @@ function kindsNamed(words: string[], list: List): PlanKind[] {
   );
 }
 
-const firstMatching = (patterns: [PlanKind, RegExp][], title: string): PlanKind | undefined =>
-  patterns.find(([, pattern]) => pattern.test(title))?.[0];
+const wordsOf = (text: string): string[] => withoutAccents(text).match(/[a-z&]+/g) ?? [];
+
+/** The kinds that a text clearly names, with the likeliest first. */
+export function kindsIn(text: string): PlanKind[] {
+  const matching = [...JAPANESE_WORDS, ...NUMBERED_SERVICES].filter(([, each]) => each.test(text));
+  return [...kindsNamed(wordsOf(text), 'clear'), ...matching.map(([kind]) => kind)];
+}
 
 /** The kind that the traveller chose, or else the one that the title suggests. */
 export function kindOf({ kind, title, endDay }: Kinded): PlanKind {
-  if (kind) return kind;
-  const words = withoutAccents(title).match(/[a-z&]+/g) ?? [];
   return (
-    kindsNamed(words, 'clear')[0] ??
-    firstMatching(JAPANESE_WORDS, title) ??
-    firstMatching(NUMBERED_SERVICES, title) ??
-    kindsNamed(words, 'weak')[0] ??
-    (endDay ? kindsNamed(words, 'overnight')[0] : undefined) ??
+    kind ??
+    kindsIn(title)[0] ??
+    kindsNamed(wordsOf(title), 'weak')[0] ??
+    (endDay ? kindsNamed(wordsOf(title), 'overnight')[0] : undefined) ??
     'other'
   );
 }

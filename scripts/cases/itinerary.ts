@@ -1,4 +1,5 @@
 import { shiftDay, type Day } from '@/libs/days/days';
+import { readBooking } from '@/libs/itinerary/booking/read-booking';
 import { groupByDay, planShift } from '@/libs/itinerary/itinerary';
 import { readPlans } from '@/libs/itinerary/paste/read-plans';
 
@@ -12,6 +13,19 @@ export const itineraryRunners: Runners = {
     const days = groupByDay(to, moved);
     return moved.map(
       (item) => days.find(({ items }) => items.includes(item))?.day ?? 'unscheduled',
+    );
+  },
+  bookings(input: { text: string; locale: string; trip: Range }) {
+    const plan = readBooking(input.text, datesOf(input.trip), input.locale);
+    return (
+      plan && {
+        kind: plan.kind,
+        day: plan.dayDate,
+        start: plan.startTime,
+        endDay: plan.endDay,
+        end: plan.endTime,
+        code: plan.bookingCode,
+      }
     );
   },
   'plan-lines'(input: { text: string; locale: string; trip: Range; into: Day }) {

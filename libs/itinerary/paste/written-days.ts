@@ -7,7 +7,7 @@ import { takeTimes } from './written-times';
 /** A day, or the first and last of several, and the words after it. */
 export type WrittenDay = { day: Day; lastDay?: Day; rest: string };
 
-const DAY_NUMBER =
+export const DAY_NUMBER =
   /^(?:days?|tag|jour|d[ií]a|giorno|dag|dzień|день|ngày|hari)\s*#?(\d{1,3})(?:(?:[-–]| to | ?& ?)(\d{1,3})| of \d+)?(?![\da-z]|[:.]\d\d\b(?!:))/i;
 const ORDINAL_DAY =
   /^(?:第 ?|(?!\d+ ?天))(\d{1,3}) ?(?:天|日目|일차|(?:st|nd|rd|th) day|\. ?(?:tag|dag|gün))(?!\p{L})/iu;

@@ -1,0 +1,164 @@
+// Reads a pasted confirmation as one plan.
+import type { TripDates } from '@/libs/days/days';
+import { cutToFit } from '@/libs/imports/fit-text';
+import { isJourney, kindOf, kindsIn } from '@/libs/itinerary/kinds';
+import { plainly } from '@/libs/itinerary/paste/scan';
+import { dateStyleOf, type DateStyle } from '@/libs/itinerary/paste/written-dates';
+import { DAY_NUMBER } from '@/libs/itinerary/paste/written-days';
+import { PLAN_KINDS, type ItemFields, type PlanKind } from '@/libs/records/item';
+import { withoutDirectionMarks } from '@/libs/text/digits';
+import { storable } from '@/libs/text/text';
+
+import { mentionsIn, scanLine } from './mentions';
+import { addressOf, codesIn, placeIn, titleOf, type BookingLine } from './names';
+import { legsOf, whenOf } from './when';
+import {
+  CAR_ROLES,
+  CONFIRMS,
+  DETAILS,
+  JOURNEY_ROLES,
+  KIND_SIGNS,
+  NIGHTS,
+  OTHER_ROLES,
+  STAY_ROLES,
+  WAY_BACK,
+  type Roles,
+} from './words';
+
+// What matters comes before the terms and conditions, so only this much is searched.
+const [LINES_READ, LINE_LENGTH_READ] = [150, 400];
+const OPENING_LINES = 6;
+const SIGN_WEIGHT = 3;
+const MAIL_HEADER = /^(?:(?:from|to|cc|von|an|de|para): .*@|-+ ?forwarded)/i;
+
+function linesOf(text: string, style: DateStyle): BookingLine[] {
+  return (text.match(/\S.*/g) ?? [])
+    .slice(0, LINES_READ)
+    .filter((line) => !MAIL_HEADER.test(line))
+    .map((line) => {
+      const written = line
+        .slice(0, LINE_LENGTH_READ)
+        .replace(
+          /^(?:subject|betreff|objet|asunto|assunto): (?:(?:fwd?|re|wg): )*|^[>*•-]+ ?|\*/gi,
+          '',
+        )
+        .replace(/[\u00a0\u202f]/g, ' ')
+        .replace(/\t/g, '  ')
+        .trim();
+      const plain = plainly(written).replace(/[À-ſ]/g, (letter) =>
+        letter.normalize('NFD').charAt(0),
+      );
+      return { written, plain, words: scanLine(plain, style).words };
+    });
+}
+
+/** Each kind that a line names counts once, and the opening lines count double. */
+function kindOfBooking(lines: BookingLine[]): PlanKind {
+  const text = lines.map(({ plain }) => plain).join('\n');
+  const named = lines.map(({ plain }) =>
+    // A train's "Coach 5" is no bus.
+    kindsIn(plain.replace(/\b(?:coach|car|voiture|coche|carro):? [A-Z\d]\d?\b/gi, '')),
+  );
+  const scoreOf = (kind: PlanKind): number =>
+    Math.min(SIGN_WEIGHT, named.filter((kinds) => kinds.includes(kind)).length) +
+    (named.find((kinds) => kinds.length > 0)?.[0] === kind ? 2 : 0) +
+    (KIND_SIGNS.some(([each, sign]) => each === kind && sign.test(text))
+      ? SIGN_WEIGHT + Number(kind === 'stay')
+      : 0);
+  const scores = PLAN_KINDS.map(scoreOf);
+  const best = Math.max(...scores);
+  return (best > 0 && PLAN_KINDS[scores.indexOf(best)]) || 'other';
+}
+
+function rolesOf(kind: PlanKind): Roles {
+  if (isJourney(kind)) return JOURNEY_ROLES;
+  if (kind === 'stay') return STAY_ROLES;
+  return kind === 'car' ? CAR_ROLES : OTHER_ROLES;
+}
+
+const has = (text: string, pattern: RegExp): boolean => text.search(pattern) >= 0;
+
+/** A list has several things to do, where a confirmation has one thing and its details. */
+function isOneBooking(lines: BookingLine[], kind: PlanKind, codes: string[]): boolean {
+  if (lines.some(({ plain }) => DAY_NUMBER.test(plain))) return false;
+  const { start, end } = rolesOf(kind);
+  const opens = ({ plain }: BookingLine): boolean => /^\d\d?[:.h]\d\d|^\d\d? ?[ap]m/i.test(plain);
+  const confirms = lines
+    .slice(0, OPENING_LINES)
+    .some((line) => !opens(line) && CONFIRMS.test(line.plain));
+  const text = lines.map(({ words }) => words).join('\n');
+  const hasBothEnds = has(text, start) && has(text, end);
+  if (!confirms && (codes.length > 1 || (codes.length === 0 && !hasBothEnds))) return false;
+
+  // Lines that could each be a plan: they have words of their own, and no label.
+  const loose = lines.filter(
+    ({ words, plain }) =>
+      !/^\D{2,30}:/.test(plain) &&
+      /\p{L}{4}|[\u3040-\u9fff]{2}/u.test(words.replace(/\p{L}+day/giu, '')) &&
+      ![start, end, DETAILS, CONFIRMS].some((pattern) => has(words, pattern)) &&
+      !codes.some((code) => plain.includes(code)),
+  );
+  const isOtherKind = ({ written }: BookingLine): boolean =>
+    ![kind, 'other'].includes(kindOf({ title: written }));
+  const timed = loose.filter(
+    (line) => opens(line) || (!confirms && /\d(?::\d\d| ?[ap]m)$/i.test(line.plain)),
+  );
+  if (timed.some(isOtherKind) && !(confirms && timed.length === 1)) return false;
+  if (isJourney(kind)) {
+    // A journey's times come in pairs, each with a bare station.
+    const isTitled = timed.some(({ words }) => / to |→/.test(words));
+    if (
+      !confirms &&
+      timed.length > 0 &&
+      (hasBothEnds || timed.length % 2 === 1 || (isTitled && timed.length > 1))
+    ) {
+      return timed.length === 1 && loose.length === 1 && !hasBothEnds;
+    }
+  } else if (timed.length > 1 && !(confirms && kind === 'activity')) return false;
+  const untimed = loose.filter((line) => !timed.includes(line));
+  return (
+    confirms || (!untimed.some(isOtherKind) && untimed.length <= Math.max(2, lines.length / 2))
+  );
+}
+
+/**
+ * Null unless the text is one booking. Its title is empty if the text names nothing, and its note is
+ * the whole text, even if that is over the limit.
+ */
+export function readBooking(pasted: string, trip: TripDates, locale: string): ItemFields | null {
+  const note = withoutDirectionMarks(storable(pasted)).normalize('NFC').trim();
+  const head = note.slice(0, LINES_READ * LINE_LENGTH_READ);
+  const style = dateStyleOf(head, trip, locale);
+  const all = linesOf(head, style);
+  const kind = kindOfBooking(all);
+  const codes = codesIn(all);
+  if (!isOneBooking(all, kind, codes)) return null;
+
+  const roles = rolesOf(kind);
+  const everything = mentionsIn(
+    all.map(({ plain }) => plain),
+    roles,
+    style,
+  );
+  const firstTime = everything.find(({ time }) => time)?.line ?? Infinity;
+  const back = isJourney(kind)
+    ? all.findIndex(({ plain }, at) => at > firstTime && WAY_BACK.test(plain))
+    : -1;
+  const mentions = everything.filter(({ line }) => back < 0 || line < back);
+  const nights = Number(all.map(({ words }) => NIGHTS.exec(words)?.[1]).find(Boolean) ?? 0);
+  const when = whenOf(mentions, kind, nights);
+  if (!when.dayDate && codes.length === 0) return null;
+
+  const stops = isJourney(kind) ? legsOf(mentions).flatMap(({ line }) => all[line] ?? []) : [];
+  const pickUp = kind === 'car' ? all.find(({ plain }) => has(plain, roles.start)) : undefined;
+  const start = pickUp ? placeIn(pickUp, roles.start) : stops[0] && placeIn(stops[0]);
+  return {
+    ...when,
+    kind,
+    title: cutToFit('itemTitle', titleOf(all, kind, stops))[0],
+    location:
+      cutToFit('location', (stops.length > 0 ? start : (addressOf(all) ?? start)) ?? '')[0] || null,
+    bookingCode: codes[0] ?? null,
+    note,
+  };
+}
