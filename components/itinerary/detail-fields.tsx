@@ -81,7 +81,7 @@ export function DetailFields({
     return (
       <Button
         icon="chevron-down"
-        label={t`Booking, reminder and cost`}
+        label={children ? t`Ticket, booking, reminder and cost` : t`Booking, reminder and cost`}
         onPress={() => setIsOpen(true)}
       />
     );

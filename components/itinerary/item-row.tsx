@@ -112,9 +112,7 @@ export function ItemRow({
         {kind !== 'other' && !cramped && !(children && item.ticketId) && (
           <KindIcon kind={kind} style={[styles.kind, !children && !item.ticketId && styles.last]} />
         )}
-        {item.ticketId && (
-          <TicketButton compact tripId={tripId} id={item.ticketId} title={item.title} />
-        )}
+        {item.ticketId && <TicketButton tripId={tripId} id={item.ticketId} title={item.title} />}
         {children && <View style={[styles.controls, cramped && styles.ownLine]}>{children}</View>}
       </View>
     </SwipeRow>
@@ -143,9 +141,7 @@ export function ContinuedRow({ tripId, item, day, moment }: Props): ReactElement
           <Text numberOfLines={2}>{item.title}</Text>
         </View>
       </Touchable>
-      {item.ticketId && (
-        <TicketButton compact tripId={tripId} id={item.ticketId} title={item.title} />
-      )}
+      {item.ticketId && <TicketButton tripId={tripId} id={item.ticketId} title={item.title} />}
     </View>
   );
 }

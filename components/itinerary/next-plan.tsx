@@ -11,6 +11,7 @@ import { layout, RADIUS, SPACE } from '@/components/ui/theme';
 import { useRegion, useToday } from '@/hooks/use-clock';
 import { useDayItems } from '@/hooks/use-itinerary';
 import { entriesOn, type DayEntry } from '@/libs/itinerary/day-order';
+import { isHeld, kindOf } from '@/libs/itinerary/kinds';
 import type { ItemOutline, ListedItem } from '@/libs/records';
 
 import { whenLabel } from './plan-words';
@@ -28,7 +29,13 @@ function useTodaysMoments(
 ): Partial<Record<'current' | 'next', DayEntry<ListedItem>>> {
   const today = useToday();
   const items = useDayItems(tripId, today, useIsFocused()).data?.items ?? [];
-  return useCurrentAndNext(entriesOn(today, items));
+  const entries = entriesOn(today, items);
+  const { current, next } = useCurrentAndNext(entries);
+  // A trek is what the traveller is doing on its middle days. A hotel, a car or a pass is not.
+  const underWay = entries.find(
+    ({ part, item }) => part === 'night' && !item.done && !isHeld(kindOf(item)),
+  );
+  return { current: current ?? underWay, next };
 }
 
 /** For an ongoing trip's card: the plan that is running and the next one, if there are any. */

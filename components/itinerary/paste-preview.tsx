@@ -5,6 +5,7 @@ import { useRef, useState, type ReactElement } from 'react';
 import { ScrollView, StyleSheet } from 'react-native';
 
 import { PlanPreview } from '@/components/imports/plan-preview';
+import { Button } from '@/components/ui/controls/button';
 import { SubmitButton } from '@/components/ui/forms/form-sheet';
 import { useKeyboardHeight } from '@/components/ui/forms/keyboard';
 import { useEditorForm } from '@/components/ui/forms/use-editor-form';
@@ -13,10 +14,12 @@ import { useBrowserBack } from '@/components/ui/navigation/use-browser-back';
 import { PickerSheet, type PickerProps } from '@/components/ui/pickers/picker-sheet';
 import { SPACE } from '@/components/ui/theme';
 import { useRegion } from '@/hooks/use-clock';
+import { timeLabel } from '@/libs/days/times';
 import { itemForm, itemFormOf } from '@/libs/forms/item';
 import type { OfferedPlan } from '@/libs/imports/offers';
 import {
   correctionKeys,
+  inOtherHalf,
   type Correction,
   type Corrections,
 } from '@/libs/itinerary/paste/corrections';
@@ -27,13 +30,15 @@ import type { PlannedTrip } from './trip-day-picker';
 
 const NOTE_PREVIEW_LENGTH = 80;
 
-type FixProps = PickerProps<OfferedPlan> & { trip: PlannedTrip; plan: OfferedPlan };
+type FixProps = PickerProps<OfferedPlan> & { trip: PlannedTrip; plan: PastedPlan };
 
 /** Changes how one line was read, before anything is stored. */
 function FixSheet({ trip, plan, onClosed }: FixProps): ReactElement {
   const region = useRegion();
   const keyboardHeight = useKeyboardHeight();
   const rules = itemForm(region, plan.title);
+  const other = inOtherHalf(plan);
+  const time = other?.startTime && timeLabel(other.startTime, region.uses24Hours);
   const form = useEditorForm({
     initial: itemFormOf(plan, region),
     rules,
@@ -52,11 +57,19 @@ function FixSheet({ trip, plan, onClosed }: FixProps): ReactElement {
         />
       )}
     >
-      {() => (
+      {(pick) => (
         <ScrollView
           keyboardShouldPersistTaps="handled"
           contentContainerStyle={[styles.fields, { paddingBottom: keyboardHeight + SPACE.gutter }]}
         >
+          {other && time && (
+            <Button
+              look="tinted"
+              icon="clock"
+              label={t`Change to ${time}`}
+              onPress={() => pick(other)}
+            />
+          )}
           <TitleField form={form} savedTitle={plan.title} />
           <WhenFields form={form} trip={trip} />
         </ScrollView>
@@ -73,13 +86,19 @@ type Props = {
   onBack(): void;
 };
 
-function remarkOn({ guess, isHeading, note }: PastedPlan): string | undefined {
+function guessLabel({ guess, isHeading }: PastedPlan): string | undefined {
   if (isHeading) return t`Looks like a heading`;
   if (guess === 'afternoon') return t`Time guessed: read as PM`;
   if (guess === 'morning') return t`Time guessed: read as AM`;
   if (guess === 'past-midnight') return t`Day guessed: read as after midnight`;
-  const details = note?.replaceAll('\n', ' · ').slice(0, NOTE_PREVIEW_LENGTH);
-  return details ? t`Note: ${details}` : undefined;
+  return undefined;
+}
+
+function remarkOn(plan: PastedPlan): string | undefined {
+  const details = plan.note?.replaceAll('\n', ' · ').slice(0, NOTE_PREVIEW_LENGTH);
+  return (
+    [guessLabel(plan), details && t`Note: ${details}`].filter(Boolean).join(' · ') || undefined
+  );
 }
 
 export function PastePreview({ trip, read, corrections, onCorrect, onBack }: Props): ReactElement {

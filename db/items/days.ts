@@ -14,13 +14,14 @@ import {
 import type { Destination, ItemOutline } from '@/libs/records';
 import type { Route } from '@/libs/trips/route';
 
+import { followPlans } from './costs';
 import { listOutlinesDuring } from './reads';
 import { moveItems } from './writes';
 
 /** How many plans moved, and the titles of those that kept their dates. */
 export type DayChange = { moved: number; kept: string[] };
 
-const idsOf = (plans: ItemOutline[]): string[] => plans.map(({ id }) => id);
+const idsOf = (plans: { id: string }[]): string[] => plans.map(({ id }) => id);
 const later = (column: SQLWrapper, days: number): SQL => sql`date(${column}, ${`${days} days`})`;
 const isAmong = (column: SQLWrapper, ids: string[]): SQL =>
   sql`${column} in (select value from json_each(${JSON.stringify(ids)}))`;
@@ -120,20 +121,21 @@ export async function insertDayAfter(
 
   const isLater = and(eq(item.tripId, tripId), gt(item.dayDate, day));
   const moved = await tx
+    .select({ id: item.id, dayDate: item.dayDate, endDay: item.endDay })
+    .from(item)
+    .where(isLater);
+  await tx
     .update(item)
     .set({ dayDate: later(item.dayDate, 1), endDay: later(item.endDay, 1) })
-    .where(isLater)
-    .returning({ id: item.id });
-  const ofMoved = isAmong(
-    expense.itemId,
-    moved.map(({ id }) => id),
-  );
-  await shiftComingCosts(tx, tripId, and(ofMoved, gt(expense.date, day)), 1, today);
+    .where(isLater);
+  const ofMoved = and(isAmong(expense.itemId, idsOf(moved)), gt(expense.date, day));
+  await shiftComingCosts(tx, tripId, ofMoved, 1, today);
 
   const grown = (await plansOn(tx, tripId, day)).filter((each) => growsWithTrip(each, day));
   await tx
     .update(item)
     .set({ endDay: later(item.endDay, 1) })
     .where(isAmong(item.id, idsOf(grown)));
+  await followPlans(tx, tripId, [...moved, ...grown]);
   return grown.map(({ title }) => title);
 }

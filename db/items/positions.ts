@@ -54,6 +54,10 @@ export async function restoreTimeOrder(tx: Transaction, changes: Change[]): Prom
   for (const { tripId, dayDate } of days.values()) {
     const stored = await selectDay(tx).all({ tripId, dayDate });
     const ordered = inTimeOrder(stored);
-    if (ordered.some((each, index) => each !== stored[index])) await renumber(tx, ordered);
+    // A merge could not tell the order of two plans that share a position.
+    const needsRenumbering = ordered.some(
+      (each, index) => each !== stored[index] || each.position === stored[index - 1]?.position,
+    );
+    if (needsRenumbering) await renumber(tx, ordered);
   }
 }

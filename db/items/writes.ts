@@ -12,10 +12,14 @@ import type { Item, ItemFields } from '@/libs/records';
 import { itemRules } from '@/libs/records/item';
 import { refused, AppError } from '@/libs/app-error';
 
+import { followPlans } from './costs';
 import { closeGaps, placesOn, renumber } from './positions';
 
 const selectDayOf = (tx: Transaction, id: string) =>
-  tx.select({ tripId: item.tripId, dayDate: item.dayDate }).from(item).where(eq(item.id, id));
+  tx
+    .select({ tripId: item.tripId, dayDate: item.dayDate, endDay: item.endDay })
+    .from(item)
+    .where(eq(item.id, id));
 
 const reminds = ({ remindBefore }: ItemFields): boolean => typeof remindBefore === 'number';
 
@@ -57,6 +61,7 @@ export async function updateItem(tx: Transaction, id: string, input: ItemFields)
   const others = day.filter((each) => each.id !== id);
   await renumber(tx, placeInDay(others, edited, index === -1 ? undefined : index));
   if (before.dayDate !== fields.dayDate) await closeGaps(tx, before);
+  await followPlans(tx, before.tripId, [{ ...before, id }]);
 }
 
 const updateTick = prepared((tx) => {
@@ -95,7 +100,10 @@ export async function moveItems(
     eq(item.tripId, tripId),
     sql`${item.id} in (select value from json_each(${JSON.stringify(ids)}))`,
   );
-  const left = await tx.selectDistinct({ dayDate: item.dayDate }).from(item).where(chosen);
+  const before = await tx
+    .select({ id: item.id, dayDate: item.dayDate, endDay: item.endDay })
+    .from(item)
+    .where(chosen);
   const there = await placesOn(tx, { tripId, dayDate });
   const nights = sql`julianday(${item.endDay}) - julianday(${item.dayDate})`;
   const endDay = sql`date(julianday(${dayDate}) + ${nights})`;
@@ -108,7 +116,8 @@ export async function moveItems(
   const ranks = new Map(ids.map((id, index) => [id, index]));
   moved.sort((a, b) => (ranks.get(a.id) ?? 0) - (ranks.get(b.id) ?? 0));
   await renumber(tx, inTimeOrder([...there.filter(({ id }) => !ranks.has(id)), ...moved]));
-  for (const day of left) await closeGaps(tx, { tripId, ...day });
+  for (const left of byDate(before).keys()) await closeGaps(tx, { tripId, dayDate: left });
+  await followPlans(tx, tripId, before);
 }
 
 /** Puts an item back on a day, at `position` if its time allows, and keeps its other fields. */

@@ -5,7 +5,7 @@ import { isDated } from '@/libs/records/stay-dates';
 import { shiftStay } from '@/libs/trips/stays';
 import { destinationsOn, type Route } from '@/libs/trips/route';
 
-import { isJourney, kindOf, type Kinded } from './kinds';
+import { isHeld, isJourney, kindOf, type Kinded } from './kinds';
 import { nightsOf, type Span } from './spans';
 
 type Plan = Span & Kinded;
@@ -15,7 +15,7 @@ export function keepsItsDates(plan: Plan): boolean {
   const nights = nightsOf(plan);
   const kind = kindOf(plan);
   if (nights === 0 || isJourney(kind)) return false;
-  return nights > 1 || kind === 'stay' || kind === 'pass' || kind === 'car';
+  return nights > 1 || isHeld(kind);
 }
 
 /** Whether a plan lasts a day longer when one is inserted after `day`. A pass's validity is fixed. */

@@ -59,3 +59,6 @@ export function kindOf({ kind, title, endDay }: Kinded): PlanKind {
 const JOURNEYS: PlanKind[] = ['flight', 'train', 'bus', 'ferry'];
 
 export const isJourney = (kind: PlanKind): boolean => JOURNEYS.includes(kind);
+
+/** Something that a traveller has for some days, and not something that they do. */
+export const isHeld = (kind: PlanKind): boolean => ['stay', 'car', 'pass'].includes(kind);

@@ -82,6 +82,9 @@ const LONGEST_NAME = 80;
 const LINES_WITH_NAME = 8;
 const GREETING = /^(?:hi|hello|dear|hallo|sehr|liebe|bonjour|hola|ola|thank)/i;
 
+const namesCode = ({ plain }: BookingLine): boolean =>
+  CODE_LABELS.some((label) => plain.search(label) >= 0);
+
 function nameOf(lines: BookingLine[], kind: PlanKind): string {
   const names = lines
     .slice(0, LINES_WITH_NAME)
@@ -89,12 +92,14 @@ function nameOf(lines: BookingLine[], kind: PlanKind): string {
     .filter(
       ({ plain }) => !CONFIRMS.test(plain) && !GREETING.test(plain) && !/: |:$|\d{4}/.test(plain),
     )
-    .filter(({ plain }) => !CODE_LABELS.some((label) => plain.search(label) >= 0))
+    .filter((line) => !namesCode(line) && !/ {2}|or similar/i.test(line.plain))
     .map(({ written }) => written);
   return (
     labelled(lines, NAME_LABEL) ??
-    lines.map(({ written }) => BOOKED_AT.exec(written)?.[1]).find(Boolean) ??
-    names.find((title) => kindOf({ title }) === kind) ??
+    lines
+      .map(({ written }) => BOOKED_AT.exec(written)?.[1])
+      .find((name) => name && !/\d{3}/.test(name)) ??
+    names.slice(0, 2).find((title) => kindOf({ title }) === kind) ??
     names.find((name) => !DETAILS.test(name)) ??
     ''
   );

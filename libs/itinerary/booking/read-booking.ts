@@ -81,7 +81,7 @@ const has = (text: string, pattern: RegExp): boolean => text.search(pattern) >= 
 /** A list has several things to do, where a confirmation has one thing and its details. */
 function isOneBooking(lines: BookingLine[], kind: PlanKind, codes: string[]): boolean {
   if (lines.some(({ plain }) => DAY_NUMBER.test(plain))) return false;
-  const { start, end } = rolesOf(kind);
+  const { start, end, skip } = rolesOf(kind);
   const opens = ({ plain }: BookingLine): boolean => /^\d\d?[:.h]\d\d|^\d\d? ?[ap]m/i.test(plain);
   const confirms = lines
     .slice(0, OPENING_LINES)
@@ -115,7 +115,7 @@ function isOneBooking(lines: BookingLine[], kind: PlanKind, codes: string[]): bo
       return timed.length === 1 && loose.length === 1 && !hasBothEnds;
     }
   } else if (timed.length > 1 && !(confirms && kind === 'activity')) return false;
-  const untimed = loose.filter((line) => !timed.includes(line));
+  const untimed = loose.filter((line) => !timed.includes(line) && !(skip && has(line.words, skip)));
   return (
     confirms || (!untimed.some(isOtherKind) && untimed.length <= Math.max(2, lines.length / 2))
   );
@@ -147,7 +147,7 @@ export function readBooking(pasted: string, trip: TripDates, locale: string): It
   const mentions = everything.filter(({ line }) => back < 0 || line < back);
   const nights = Number(all.map(({ words }) => NIGHTS.exec(words)?.[1]).find(Boolean) ?? 0);
   const when = whenOf(mentions, kind, nights);
-  if (!when.dayDate && codes.length === 0) return null;
+  if (!when.dayDate && !(when.startTime && codes.length > 0)) return null;
 
   const stops = isJourney(kind) ? legsOf(mentions).flatMap(({ line }) => all[line] ?? []) : [];
   const pickUp = kind === 'car' ? all.find(({ plain }) => has(plain, roles.start)) : undefined;

@@ -1,4 +1,7 @@
+import { shiftDay, type Time } from '@/libs/days/days';
 import type { OfferedPlan } from '@/libs/imports/offers';
+
+import type { PastedPlan } from './read-plans';
 
 /** What the traveller changed about one row of the preview. */
 export type Correction = { plan?: OfferedPlan; ticked?: boolean };
@@ -13,4 +16,17 @@ export function correctionKeys(plans: OfferedPlan[]): string[] {
     seen.set(content, occurrence);
     return `${occurrence} ${content}`;
   });
+}
+
+const otherHalf = (time: Time): Time =>
+  `${String((Number(time.slice(0, 2)) + 12) % 24).padStart(2, '0')}${time.slice(2)}`;
+
+/** A plan whose half of the day was guessed, twelve hours earlier or later. */
+export function inOtherHalf({ guess, ...plan }: PastedPlan): OfferedPlan | null {
+  if (!plan.startTime || !plan.dayDate || (guess !== 'morning' && guess !== 'afternoon'))
+    return null;
+  const startTime = otherHalf(plan.startTime);
+  const endTime = plan.endTime && otherHalf(plan.endTime);
+  const endDay = endTime ? (endTime <= startTime ? shiftDay(plan.dayDate, 1) : null) : plan.endDay;
+  return { ...plan, startTime, endTime, endDay };
 }

@@ -28,11 +28,15 @@ const CODE_LABEL =
   /^(?:booking|conf(?:irmation|irmación)?|r[eé]serv(?:ation|a)|ref(?:erence)?|pnr|code|order|e-?ticket|ticket|buchung\p{L}*|localizador|予約番号)(?:\.? (?:ref(?:erence)?|code|number|no|id))?[.:：# ]+([\w-]{5,})$/iu;
 // Six characters with a digit between letters, which a flight's number never has.
 const BARE_CODE = /^(?=[A-Z\d]+\d[A-Z])(?=.*[A-Z].*[A-Z])[A-Z\d]{6}$/;
+// Three or more letters and then digits, unless that is a train's number.
+const LETTERS_THEN_DIGITS = /^(?=.{6}$)(?!ICE|TGV|AVE|TER|RJX)[A-Z]{3,5}\d+$/;
+const NUMBERED_DETAIL = /^(?:seats?|gate|platform) [A-Z]?\d+[A-Z]?(?:[,& ]+\d+[A-Z]?)*$/i;
+const DETAILS = [DETAIL_LABEL, BARE_CODE, LETTERS_THEN_DIGITS, NUMBERED_DETAIL];
 const NESTED_INDENT = 2;
 
 function isDetail(text: string): boolean {
   const code = CODE_LABEL.exec(text)?.[1];
-  return code ? /\d|^[A-Z]+$/.test(code) : DETAIL_LABEL.test(text) || BARE_CODE.test(text);
+  return code ? /\d|^[A-Z]+$/.test(code) : DETAILS.some((pattern) => pattern.test(text));
 }
 
 /** Whether an untimed line ends in a colon, or names the day or the part of it that `next` is in. */

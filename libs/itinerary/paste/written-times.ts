@@ -69,7 +69,9 @@ function takeSingle(text: string): Found | null {
   const { found = [], rest = '' } = take(SINGLE, text) ?? {};
   const [, lead, clock = ''] = found;
   const start = timeOf(clock);
-  if (!start || !isMarked(clock)) return null;
+  // "Lunch at 1" has a time, and "Meet at 7 Eleven" has none.
+  const isBareHour = /^(?:at|@)/i.test(lead ?? '') && /^\d\d?$/.test(clock) && rest.trim() === '';
+  if (!start || !(isMarked(clock) || isBareHour)) return null;
   const standsApart = lead !== undefined || rest.trim() === '' || SEPARATOR.test(rest);
   // "Midnight Mass" is a name, and "2h hike" and "12h bus" are lengths.
   const isName = /^[a-z]/i.test(clock);
