@@ -84,8 +84,8 @@ export function MeterCard({ trip, budgeted, leftToday }: Props): ReactElement {
           <Text kind={outlook.fits ? 'meta' : 'tag'}>{outlookLabel(outlook, locale)}</Text>
         )}
       </Touchable>
-      {expanded && outlook && <ToPayList trip={trip} currency={currency} />}
       {expanded && <MeterDetails trip={trip} budgeted={budgeted} />}
+      {expanded && outlook && <ToPayList trip={trip} currency={currency} />}
     </Card>
   );
 }

@@ -23,7 +23,7 @@ export function CashCard({ tripId }: { tripId: string }): ReactElement {
         onPress={() => router.navigate(links.cash(tripId))}
       />
       {onHand
-        .filter(({ minor }) => minor < 0n)
+        .filter(({ minor }) => minor < 0)
         .map(({ currency }) => (
           <GroupRow
             key={currency}

@@ -26,7 +26,7 @@ import { onHandLabel } from './cash-words';
 function OnHandCard({ tripId, onHand }: { tripId: string; onHand: Money }): ReactElement {
   const { locale } = useRegion();
   const { currency } = onHand;
-  const isBelowZero = onHand.minor < 0n;
+  const isBelowZero = onHand.minor < 0;
   const name = t`${currency} on hand`;
   return (
     <Card role="group" aria-label={name} style={layout.stack}>

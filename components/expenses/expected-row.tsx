@@ -24,7 +24,6 @@ export function ExpectedRow({ tripId, plan: { id, title }, label, detail }: Prop
       </View>
       <Button
         look="tinted"
-        icon="check"
         label={t`Paid`}
         aria-label={t`Paid: ${title}`}
         onPress={() => void addExpense(id)}
