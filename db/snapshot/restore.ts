@@ -58,6 +58,12 @@ export type AddOptions = {
   fromCompanion?: boolean;
 };
 
+/** The fee of a cash entry does not count towards the free limit. */
+function withoutFees(snapshot: Snapshot): Snapshot {
+  const fees = new Set(snapshot.cashEntries.map(({ feeId }) => feeId));
+  return { ...snapshot, expenses: snapshot.expenses.filter(({ id }) => !fees.has(id)) };
+}
+
 async function requireFreeRoom(
   tx: Transaction,
   incoming: Snapshot,
@@ -71,8 +77,8 @@ async function requireFreeRoom(
 
   const after = here.length - replaced.trips.length + incoming.trips.length;
   if (after > here.length) await requireRoomFor(tx, 'trips', async () => after - 1);
-  const had = countByTrip(replaced);
-  for (const [id, { expenses }] of returning ? [] : countByTrip(incoming)) {
+  const had = countByTrip(withoutFees(replaced));
+  for (const [id, { expenses }] of returning ? [] : countByTrip(withoutFees(incoming))) {
     if (expenses > (had.get(id)?.expenses ?? 0))
       await requireRoomFor(tx, 'expenses', async () => expenses - 1);
   }

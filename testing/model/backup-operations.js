@@ -91,9 +91,10 @@ function addOneTrip(world, dice, source, open, { returning }) {
       backup.discard,
     );
   }
-  const mostExpenses = returning ? Infinity : Math.max(20, replaced?.expenses.length ?? 0);
+  const counted = (each) => each?.expenses.filter(({ feeOf }) => !feeOf).length ?? 0;
+  const mostExpenses = returning ? Infinity : Math.max(20, counted(replaced));
   const needsRoom = !replaced && trips.length > 0 && (!returning || mine);
-  if (!world.premium && (needsRoom || trip.expenses.length > mostExpenses)) {
+  if (!world.premium && (needsRoom || counted(trip) > mostExpenses)) {
     return Object.assign(write, { fault: 'needs-premium' });
   }
 

@@ -31,7 +31,7 @@ export const daysFrom = (from: Day, to: Day): number =>
 
 export const label = (world: World, kind: string): string => `${kind} ${MARKER} ${++world.labels}`;
 export const someDay = (dice: Dice) => later('2030-06-03', dice.below(3));
-export const someCurrency = (dice: Dice) => dice.pick(CURRENCIES);
+export const someCurrency = (dice: Dice) => dice.pick(CURRENCIES)!;
 export const someAmount = (dice: Dice) => ({
   amountMinor: 1 + dice.below(1_000_000_000),
   currency: someCurrency(dice),

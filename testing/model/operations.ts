@@ -11,6 +11,7 @@ import { PREMIUM } from '@/testing/storage';
 
 import { ATTACHMENT_OPERATIONS } from './attachment-operations';
 import { BACKUP_OPERATIONS } from './backup-operations';
+import { CASH_OPERATIONS } from './cash-operations';
 import { label, type Operation } from './choices';
 import { COMPANION_OPERATIONS } from './companion-operations';
 import { diceFrom } from './dice';
@@ -50,6 +51,7 @@ export const WRITE_OPERATIONS: Record<string, Operation> = {
   ...IMPORT_OPERATIONS,
   ...MONEY_OPERATIONS,
   ...COMPANION_OPERATIONS,
+  ...CASH_OPERATIONS,
   ...ATTACHMENT_OPERATIONS,
   ...UNDO_OPERATIONS,
   ...BACKUP_OPERATIONS,

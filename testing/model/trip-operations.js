@@ -88,7 +88,7 @@ export const TRIP_OPERATIONS = {
         storage.repository.write(duplicateTrip, idOf(trip.title), { ...fields, coverFile }),
       );
     if (!world.premium) return refused('needs-premium', write);
-    const { key, files, ...copy } = copyOf(trip);
+    const { key, files, cash, ...copy } = copyOf(trip);
     for (const item of copy.items) delete item.files;
     moveContents(copy, days);
     for (const item of copy.items) Object.assign(item, { done: false, calendarUid: null });

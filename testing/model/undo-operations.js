@@ -2,13 +2,19 @@
 // which comes after what returns. The delete and that entry are steps of their own, in `earlier`.
 import { addItem } from '@/db';
 
+import { CASH_OPERATIONS } from './cash-operations';
 import { undoLastDelete } from './choices';
 import { addPlan, ITEM_OPERATIONS } from './item-operations';
 import { MONEY_OPERATIONS } from './money-operations';
 import { TRIP_OPERATIONS } from './trip-operations';
 import { copyOf } from './world';
 
-const OPERATIONS = { ...TRIP_OPERATIONS, ...ITEM_OPERATIONS, ...MONEY_OPERATIONS };
+const OPERATIONS = {
+  ...TRIP_OPERATIONS,
+  ...ITEM_OPERATIONS,
+  ...MONEY_OPERATIONS,
+  ...CASH_OPERATIONS,
+};
 
 /** It goes into the very day that has lost a plan since `original`. */
 function addUntimedItem(world, dice, original) {
@@ -59,6 +65,7 @@ export const UNDO_OPERATIONS = {
   undoDeleteTrip: undoOf('deleteTrip', OPERATIONS.createTrip, ({ records }) => [records.trips]),
   undoDeleteItem: undoOf('deleteItem', addUntimedItem, inEachTrip('items')),
   undoDeleteExpense: undoOf('deleteExpense', OPERATIONS.addExpense, inEachTrip('expenses')),
+  undoDeleteCashEntry: undoOf('deleteCashEntry', OPERATIONS.addExpense, inEachTrip('expenses')),
   undoDeleteBudgetLine: undoOf(
     'deleteBudgetLine',
     OPERATIONS.addBudgetLine,

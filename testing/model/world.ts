@@ -35,6 +35,7 @@ import { DEFAULT_REMINDER_TIMES } from '@/libs/records/reminders';
 import type { Storage } from '@/services/storage';
 
 import { actualEarlier, expectedEarlier } from './backup-operations';
+import { actualCash, expectedCash, type ModelCash } from './cash-view';
 import { actualSharing, expectedSharing, type ModelSharing } from './companion-view';
 import { filesReader } from './stored-attachments';
 
@@ -49,8 +50,10 @@ export type ModelTrip = Omit<Trip, 'id' | 'coverFile'> & {
   expenses: (Omit<Expense, Ids | 'categoryId' | 'itemId'> & {
     category: string;
     item: string | null;
+    feeOf?: string;
   })[];
-} & ModelSharing;
+} & ModelSharing &
+  ModelCash;
 
 type Records = {
   trips: ModelTrip[];
@@ -129,6 +132,7 @@ function expectedTrip({ key, items, expenses, ...trip }: ModelTrip) {
   return {
     ...trip,
     ...expectedSharing(trip),
+    ...expectedCash({ ...trip, items, expenses }),
     items: items.map((each) => ({ ...ITEM_DEFAULTS, ...each })).sort(byText('dayDate')),
     expenses: expenses
       .map((each) => ({ ...EXPENSE_DEFAULTS, ...each }))
@@ -161,12 +165,14 @@ async function readTrip(storage: Storage, id: string, categories: Category[]) {
     expenses.push(...(await repository.read(listExpenses, id, {}, page)));
   }
   const { budgeted, unbudgeted } = await repository.read(getLedger, id);
+  const { feeOf, ...cash } = await actualCash(storage, id);
   const { byName, ...sharing } = await actualSharing(storage, id);
   const totals = [...budgeted, ...unbudgeted].map(({ total }) => total);
   return {
     ...trip,
     files: filesOf(id),
     ...sharing,
+    ...cash,
     cover: coverFile && Buffer.from(await covers.read(coverFile)).toString(),
     lines: budgeted.map(({ line: { currency, amountMinor } }) => ({ currency, amountMinor })),
     items: items.map(({ id, tripId, position, doneAt, ...item }) => ({
@@ -177,6 +183,7 @@ async function readTrip(storage: Storage, id: string, categories: Category[]) {
       ...expense,
       ...byName(expense),
       files: filesOf(id),
+      feeOf: feeOf(id),
       category: categories.find((each) => each.id === categoryId)?.name,
       item: itemId && items.find((each) => each.id === itemId)?.title,
     })),
@@ -220,12 +227,14 @@ export async function actualView(storage: Storage) {
 
 /** Gives a function that finds a stored record's id by its text, after its trip's id if it has one. */
 export async function idFinder({ repository }: Storage): Promise<IdFinder> {
-  const { trips, items, categories, expenses, budgetLines, companions } = await repository.read(getSnapshot);
+  const { trips, items, categories, expenses, budgetLines, companions, cashEntries } =
+    await repository.read(getSnapshot);
   const ids = new Map([
     ...trips.map(({ id, title }) => [title, id] as const),
     ...items.map(({ id, tripId, title }) => [tripId + title, id] as const),
     ...categories.map(({ id, name }) => [name, id] as const),
     ...expenses.map(({ id, tripId, description }) => [tripId + description, id] as const),
+    ...cashEntries.map(({ id, tripId, description }) => [tripId + description, id] as const),
     ...companions.map(({ id, tripId, name }) => [tripId + name, id] as const),
     ...budgetLines.map(({ id, tripId, currency }) => [tripId + currency, id] as const),
   ]);
