@@ -86,3 +86,9 @@ test('two taps on a row, or Untick all and Tick all, bring back what was there',
   expect(total(none)).toBeUndefined();
   expect(total(withAllTicked(true, readCsv(file, { rows: none }).lines, none))).toBe(5000);
 });
+
+test('a budget app’s income abroad is no refund', () => {
+  const file = `Date,Notes,Amount,Currency,Local amount,Local currency,Type
+2027-03-04,Hostel,56,EUR,1400,CZK,Expense\n2027-03-15,Sold the bike,200,EUR,5000,CZK,Income`;
+  expect(readCsv(file).leftOut).toEqual(['3: income']);
+});

@@ -99,8 +99,9 @@ export function entryBuilder(drafts: Draft[], style: FileStyle): (draft: Draft) 
       const said = described ?? movement ?? (bought.has(words) ? undefined : kindOfCredit(words));
       if (said) return said as EntryKind;
       if (types.includes('payment') && namesPurchases) return 'repayment';
-      // A credit in a foreign currency comes from a merchant.
-      if (billed && paid[0] !== billed) return 'refund';
+      // A credit in a foreign currency comes from a merchant, unless a budget app files it as income.
+      const isFiledAsIncome = types.includes('in') && namesPurchases && !isStatement;
+      if (billed && paid[0] !== billed && !isFiledAsIncome) return 'refund';
       // In a list of costs, a minus is how people write a refund.
       return isStatement || types.includes('in') || !sides.spending ? 'credit' : 'refund';
     }

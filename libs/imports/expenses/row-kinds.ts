@@ -66,7 +66,8 @@ const BANK_TRANSFER = anyOf(`virement, vir sepa, vir inst, überweisung, ueberwe
 
 export const namesAFee = (words: string): boolean => FEE.test(words);
 
-const MOVEMENT = anyOf(`atm, venmo, bizum, pix, ach, autopay, epay`);
+// ATM is also the name of the transport company of Milan.
+const MOVEMENT = /\b(atm(?! milan)|venmo|bizum|pix|ach|autopay|epay)\b/;
 
 /** A transfer may pay a hotel or fill a savings account, and a statement seldom says which. */
 export const mentionsMovement = (words: string): boolean =>
