@@ -7,7 +7,6 @@ import { useDeleteAttachment } from '@/components/attachments/use-delete-attachm
 import { useGiveFile } from '@/components/files/use-give-file';
 import { IconButton } from '@/components/ui/controls/button';
 import { Heading } from '@/components/ui/display/text';
-import { links } from '@/components/ui/navigation/links';
 import { useGoBack } from '@/components/ui/navigation/navigation';
 import { layout, SPACE, themed } from '@/components/ui/theme';
 import { useAttachmentExport, useAttachments } from '@/hooks/use-attachments';
@@ -21,7 +20,7 @@ import { Stepper } from './stepper';
 export function Viewer({ opened }: { opened: Attachment }): ReactElement {
   const styles = useStyles();
   const { top, bottom } = useSafeAreaInsets();
-  const close = useGoBack(links.trip(opened.tripId));
+  const close = useGoBack();
   const all = useAttachments(opened).data ?? [opened];
   const [chosen, choose] = useState(opened);
   const remove = useDeleteAttachment();

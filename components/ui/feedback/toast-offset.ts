@@ -8,6 +8,7 @@ const BARS: Record<string, number> = {
   trip: 2,
   attachment: 1,
   budgets: 1,
+  cash: 1,
   categories: 1,
   day: 1,
   expenses: 1,
