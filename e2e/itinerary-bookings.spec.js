@@ -29,7 +29,7 @@ test('a pasted confirmation is one plan, whose code is copied and whose place is
     .poll(() => app.page.evaluate(() => navigator.clipboard.readText()))
     .toBe('4021.558.913');
   await app.tap('Show to a driver');
-  await expect(app.text('2-3-1 Asakusa, Taito City').last()).toHaveCSS('font-size', '64px');
+  await expect(app.dialog.getByText('2-3-1 Asakusa, Taito City')).toHaveCSS('font-size', '64px');
 });
 
 test('a plan is duplicated, and a day is swapped with Undo', async ({ app }) => {
@@ -41,7 +41,7 @@ test('a plan is duplicated, and a day is swapped with Undo', async ({ app }) => 
   await order(app).toEqual(['Castle', 'Castle', 'Beach']);
   await app.openDay(1);
   await app.tap('More for Day 1');
-  await app.tap('Swap with another day');
+  await app.answer('Swap with another day');
   await app.pickOption(/^Day 2/);
   await order(app).toEqual(['Beach']);
   await app.page.getByRole('button', { name: 'Undo' }).click();

@@ -52,7 +52,8 @@ export function placeIn({ written, words }: BookingLine, label?: RegExp): string
 
 const SERVICE =
   /\b(?:ICE|IC|EC|RE|RJX?|NJ|AVE|TER|TGV(?: INOUI)?) ?\d{1,5}\b|(?<=\b(?:[Ff]light|[Ff]lug|[Vv]ol|[Vv]uelo|[Vv]oo)(?: number| no\.?)?:? )(?:[A-Z][A-Z\d] ?)\d{1,4}\b|^[A-Z][A-Z\d] ?\d{2,4}\b/;
-const NAME = String.raw`\p{Lu}[\p{L}.'’-]*(?: \(?\p{Lu}[\p{L}.'’-]*\)?){0,4}`;
+const NAME = String.raw`\p{Lu}[\p{L}.'’-]*(?: (?:d[eoua]l? |am )?\(?\p{Lu}[\p{L}.'’-]*\)?){0,4}`;
+const CLOCK = / ?\d\d?:\d\d(?: ?[ap]m)?/gi;
 const ROUTE = new RegExp(`(${NAME}) ?(?:→|->|>| to | nach | [-–] ) ?(${NAME})`, 'u');
 
 function journeyTitle(lines: BookingLine[], stops: BookingLine[]): string {
@@ -68,7 +69,8 @@ function journeyTitle(lines: BookingLine[], stops: BookingLine[]): string {
         label,
       ),
     ),
-    lines.map(({ written }) => ROUTE.exec(written)?.slice(1)).find(Boolean) ?? [],
+    lines.map(({ written }) => ROUTE.exec(written.replace(CLOCK, ''))?.slice(1)).find(Boolean) ??
+      [],
   ].find((pair) => pair.length === 2 && pair.every(Boolean));
   return [service, places?.join(' → ')].filter(Boolean).join(' ');
 }
@@ -92,7 +94,9 @@ function nameOf(lines: BookingLine[], kind: PlanKind): string {
     .filter(
       ({ plain }) => !CONFIRMS.test(plain) && !GREETING.test(plain) && !/: |:$|\d{4}/.test(plain),
     )
-    .filter((line) => !namesCode(line) && !/ {2}|or similar/i.test(line.plain))
+    .filter(
+      (line) => !namesCode(line) && !/ {2}|or similar|^check[- ]?(?:in|out)/i.test(line.plain),
+    )
     .map(({ written }) => written);
   return (
     labelled(lines, NAME_LABEL) ??

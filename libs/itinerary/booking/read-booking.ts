@@ -29,6 +29,7 @@ import {
 const [LINES_READ, LINE_LENGTH_READ] = [150, 400];
 const OPENING_LINES = 6;
 const SIGN_WEIGHT = 3;
+const ENDS_IN_ITS_ONLY_TIME = /^[^:]*\d(?::\d\d(?: ?[ap]m)?| ?[ap]m)$/i;
 const MAIL_HEADER = /^(?:(?:from|to|cc|von|an|de|para): .*@|-+ ?forwarded)/i;
 
 function linesOf(text: string, style: DateStyle): BookingLine[] {
@@ -101,7 +102,7 @@ function isOneBooking(lines: BookingLine[], kind: PlanKind, codes: string[]): bo
   const isOtherKind = ({ written }: BookingLine): boolean =>
     ![kind, 'other'].includes(kindOf({ title: written }));
   const timed = loose.filter(
-    (line) => opens(line) || (!confirms && /\d(?::\d\d| ?[ap]m)$/i.test(line.plain)),
+    (line) => opens(line) || (!confirms && ENDS_IN_ITS_ONLY_TIME.test(line.plain)),
   );
   if (timed.some(isOtherKind) && !(confirms && timed.length === 1)) return false;
   if (isJourney(kind)) {

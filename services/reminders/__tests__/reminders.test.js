@@ -5,9 +5,11 @@ import { reminderWords } from '@/components/reminders/reminder-words';
 import {
   addItem,
   createTrip,
+  deleteItem,
   deleteTrip,
   getTrip,
   listScheduledReminders,
+  moveItems,
   saveEntitlement,
   saveReminderTimes,
   updateTrip,
@@ -95,6 +97,25 @@ function setUp(platform) {
 
 describe.each(['ios', 'android'])('on %s', (platform) => {
   setUp(platform);
+
+  test('a plan’s reminder follows a move, names its plan, and goes with it', async () => {
+    const tripId = await addTrip({ nightlyReminder: false });
+    const flight = itemFields({ title: 'Flight', startTime: '10:00', remindBefore: 120 });
+    const itemId = await repository.write(addItem, tripId, flight);
+    await sync();
+    expect(times()).toEqual(['06-03T07:00']);
+
+    passTimeTo('2030-06-03T07:00:00Z');
+    await repository.write(moveItems, tripId, [itemId], '2030-06-04');
+    await sync();
+    expect(shown()).toMatchObject([{ title: 'Flight', body: 'Departs 10:00', data: { itemId } }]);
+    expect(times()).toEqual(['06-04T07:00']);
+    await expectRecordToMatch();
+
+    await repository.write(deleteItem, itemId);
+    await sync();
+    expect([pending(), shown()]).toEqual([[], []]);
+  });
 
   test('acceptance 10: at the nightly time, a notification lists tomorrow’s item titles', async () => {
     system.permission = 'unasked';
