@@ -24,11 +24,13 @@ export async function listFilesOfRecords(tx: Transaction): Promise<string[]> {
 export async function listCoversInUse(tx: Transaction): Promise<string[]> {
   const drafts = await tx.select().from(tripDraft);
   const copies = await tx.select({ files: earlierCopy.coverFiles }).from(earlierCopy);
-  return [
+  // A merged trip shares its unchanged files with the earlier copy that the merge made.
+  const names = new Set([
     ...(await listFilesOfRecords(tx)),
     ...drafts.flatMap(({ changes }) => changes.coverFile ?? []),
     ...copies.flatMap(({ files }) => files),
-  ];
+  ]);
+  return [...names];
 }
 
 const FILES_OF = new Map<string, (row: Row) => unknown[]>([

@@ -57,7 +57,7 @@ async function examine({ rebuilds }, { last, underWay }) {
   if (!survivor) throw new Error('The data is not as it was before the write, nor as after it.');
 
   const inUse = await storage.repository.read(listCoversInUse);
-  const strays = appFiles().filter((path) => /\.jpg$|\.safety/.test(path));
+  const strays = appFiles().filter((path) => /\.(jpg|pdf)$|\.safety/.test(path));
   if (strays.length !== inUse.length) throw new Error('The files are not those that are in use.');
   if (
     survivor === underWay &&
