@@ -40,7 +40,15 @@ describe('the editor’s rules', () => {
         fc.constantFrom('en-US', 'de-DE', 'de-CH', 'fr-FR', 'en-IN', 'ar-KW', 'fa-IR', 'my-MM'),
       ],
       (amountMinor, refund, currency, locale) => {
-        const expense = { ...HOTEL, amountMinor, refundedMinor: refund % amountMinor, currency };
+        const expense = {
+          ...HOTEL,
+          amountMinor,
+          refundedMinor: refund % amountMinor,
+          currency,
+          paidInCash: true,
+          paidBy: null,
+          shares: null,
+        };
         expect(expenseForm(locale).parse(formOfExpense(expense, locale))).toEqual(expense);
       },
       1000,
@@ -141,7 +149,8 @@ describe('a new expense', () => {
   });
 
   test('takes the day of a plan that has been, but not of one to come', () => {
-    const forPlanOn = (dayDate) => start('2030-06-05', { plan: { id: 'tour', dayDate } });
+    const forPlanOn = (dayDate) =>
+      start('2030-06-05', { plan: { title: 'Walk', id: 'tour', dayDate } });
     expect(forPlanOn('2030-06-02')).toMatchObject({
       date: '2030-06-02',
       currency: 'THB',
