@@ -12,9 +12,10 @@ export const itinerarySteps = {
   /** In a plan's editor. `day` names one of the listed days. */
   async setEnd(time, day) {
     await this.tap(/^Ends:/);
-    await this.field('End time').fill(time);
-    await (day ? this.pickOption(day) : this.tap('Done'));
-    await this.field('End time').waitFor({ state: 'detached' });
+    const field = this.dialog.getByRole('textbox', { name: 'End time' });
+    await field.fill(time);
+    await (day ? this.pickOption(day) : this.answer('Done'));
+    await field.waitFor({ state: 'detached' });
   },
 
   /** From the Itinerary tab, by the day's heading. */
