@@ -3,8 +3,10 @@ import { eq } from 'drizzle-orm';
 import {
   addBudgetLine,
   addCategory,
+  addCompanion,
   addExpense,
   addItem,
+  addPayment,
   applyMerge,
   createTrip,
   deleteExpense,
@@ -144,6 +146,21 @@ test('a companion who was removed returns if the other phone has them paying', a
   await mine.write((tx) => tx.delete(companion).where(eq(companion.id, 'b')));
   await receive();
   expect(await held(mine)).toMatchObject({ companions: [{ id: 'b' }], expenses: [{ shares }] });
+});
+
+test('a payment that both phones record is one payment, and a second one like it is another', async () => {
+  const [fromId, toId] = [
+    await mine.write(addCompanion, tripId, { name: 'A' }),
+    await mine.write(addCompanion, tripId, { name: 'B' }),
+  ];
+  await merge(theirs, await send(mine, tripId));
+  const paid = { fromId, toId, amountMinor: 15_000, currency: 'KRW', date: '2030-06-05' };
+  for (const phone of [mine, theirs]) await phone.write(addPayment, tripId, paid);
+  await receive();
+  expect((await held(mine)).payments).toHaveLength(1);
+  await theirs.write(addPayment, tripId, paid);
+  await receive();
+  expect((await held(mine)).payments).toHaveLength(2);
 });
 
 test('two budgets in one currency are one budget', async () => {

@@ -1,8 +1,7 @@
 import { and, eq, ne, or } from 'drizzle-orm';
-import { v5 } from 'uuid';
 
 import { checked, ENTRY_ORDER, found, placeholder, prepared, requireTrip } from '@/db/helpers';
-import { newId } from '@/db/ids';
+import { derivedId, newId } from '@/db/ids';
 import { companion, expense, payment } from '@/db/schema';
 import type { Transaction } from '@/db/session';
 import { refused } from '@/libs/app-error';
@@ -10,9 +9,6 @@ import { companionForm, type CompanionForm } from '@/libs/forms/companion';
 import type { Companion, Sharing } from '@/libs/records';
 import { companionNamed } from '@/libs/records/companion';
 import { nameKey } from '@/libs/text/text';
-
-// Every release must use this namespace, or two phones would give one person two ids.
-const ID_NAMESPACE = '5d1f3c0e-8b7a-4e52-9c46-2f0a6d9b71e3';
 
 const ofTrip = prepared((tx) =>
   tx
@@ -46,7 +42,7 @@ export async function addCompanion(
   await requireTrip(tx, tripId);
   const rules = companionForm(await listCompanions(tx, tripId));
   const { name, isMe } = checked(rules, { isMe: false, ...input });
-  const derived = v5(`${tripId} ${nameKey(name)}`, ID_NAMESPACE);
+  const derived = derivedId(`${tripId} ${nameKey(name)}`);
   const id = (await withId(tx, derived)).length > 0 ? newId() : derived;
   await tx.insert(companion).values({ id, tripId, name, isMe });
   if (isMe) await chooseMe(tx, id);

@@ -35,7 +35,8 @@ function edit(snapshot: Snapshot, { plan, notes, deletedBudget }: Edits): void {
   Object.assign(trip, { notes, coverFile: COVER_FILE });
   stamp('trips', trip.id, (last) => afterEdit(last, ['notes', 'coverFile'], COMPANION));
 
-  const position = 1 + Math.max(0, ...snapshot.items.map((each) => each.position));
+  const sameDay = snapshot.items.filter(({ dayDate }) => dayDate === plan.dayDate);
+  const position = Math.max(0, ...sameDay.map((each) => each.position + 1));
   const added = { ...plan, id: newId(), tripId: trip.id, position, done: false, doneAt: null };
   snapshot.items.push(itemRecord.parse(added));
   stamp('items', added.id, addedOrDeleted);
