@@ -27,6 +27,7 @@ import { useItem } from '@/hooks/use-items';
 import { useTrip } from '@/hooks/use-trips';
 import { weekdayLabel } from '@/libs/days/day-labels';
 import { kindOf } from '@/libs/itinerary/kinds';
+import { MAP_SEARCH } from '@/libs/itinerary/map-search';
 import type { Item } from '@/libs/records';
 
 import { BookingCode } from './booking-code';
@@ -39,12 +40,6 @@ import { TickMark } from './tick-mark';
 import { type PlannedTrip } from './trip-day-picker';
 import { useDeleteWithUndo, useItemActions } from './use-item-actions';
 
-const MAP_SEARCH = Platform.select({
-  ios: 'https://maps.apple.com/?q=',
-  android: 'geo:0,0?q=',
-  default: 'https://www.openstreetmap.org/search?query=',
-});
-
 // A place that was shared from a map is a link already.
 const isLink = (location: string): boolean => /^https?:\/\/\S+$/i.test(location);
 
@@ -52,7 +47,9 @@ const isLink = (location: string): boolean => /^https?:\/\/\S+$/i.test(location)
 const SHORT_NOTE = 160;
 
 function openInMaps(location: string): void {
-  const address = isLink(location) ? location : MAP_SEARCH + encodeURIComponent(location);
+  const address = isLink(location)
+    ? location
+    : Platform.select(MAP_SEARCH) + encodeURIComponent(location);
   // In a browser this opens a tab of its own, where Expo's would put the map in the app's place.
   Linking.openURL(address).catch(() => showToast('error', t`No app on this phone opens maps`));
 }

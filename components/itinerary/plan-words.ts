@@ -13,11 +13,11 @@ export function kindLabel(kind: PlanKind): string {
     bus: t`Bus`,
     ferry: t`Ferry`,
     car: t`Car`,
-    stay: t({ message: 'Stay', context: 'A place to sleep' }),
+    stay: t`Stay`,
     meal: t`Meal`,
     activity: t`Activity`,
-    pass: t({ message: 'Pass', context: 'A rail or city pass' }),
-    other: t({ message: 'Other', context: 'A kind of plan' }),
+    pass: t`Pass`,
+    other: t`Other`,
   };
   return labels[kind];
 }
