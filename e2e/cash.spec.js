@@ -102,5 +102,5 @@ test('an expected cost is set aside, and paying it leaves the allowance alone', 
   await app.save();
   await expect(meter).toContainText(/¥20,000 left today.*JPY 33%/);
   await expect(meter).not.toContainText('still to pay');
-  await expect(app.button(/^Food.*Kaiseki dinner/)).toBeVisible();
+  await expect(app.button(/^Kaiseki dinner.*Food/)).toBeVisible();
 });

@@ -27,7 +27,7 @@ export function useCashEntries(tripId: string): UseQueryResult<ListedCashEntry[]
 
 type CashWrites = {
   add: UndoableWrite<[fields: CashFields, movesBudgets: boolean]>;
-  update: Write<[id: string, fields: CashFields]>;
+  update: Write<[earlier: ListedCashEntry, fields: CashFields, movesBudgets: boolean]>;
   remove: UndoableWrite<[id: string]>;
   settle: UndoableWrite<[count: Omit<CashCount, 'today'>]>;
 };
@@ -39,7 +39,10 @@ export function useCashWrites(tripId: string): CashWrites {
       await addCashEntries(tx, tripId, [fields], today);
       if (movesBudgets) await moveBudgets(tx, tripId, fields);
     }),
-    update: useWrite((tx, id, fields) => updateCashEntry(tx, id, fields, today)),
+    update: useWrite(async (tx, earlier, fields, movesBudgets) => {
+      await updateCashEntry(tx, earlier.id, fields, today);
+      if (movesBudgets) await moveBudgets(tx, tripId, fields, earlier);
+    }),
     remove: useUndoableWrite(deleteCashEntry),
     settle: useUndoableWrite((tx, count) => settleCount(tx, tripId, { ...count, today })),
   };

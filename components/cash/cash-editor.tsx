@@ -78,9 +78,9 @@ function CashSheet({ trip, ledger, onHand, editing, isExchange }: Props): ReactE
     rules: cashForm(locale, describeFee),
     parent: links.cash(trip.id),
     async save(fields, { movesBudgets = false }) {
-      if (editing) return writes.update(editing.id, fields);
       // The amounts may have been changed since, to ones that the budgets cannot follow.
-      const moves = movesBudgets && budgetsAfterExchange(lines, fields) !== null;
+      const moves = movesBudgets && budgetsAfterExchange(lines, fields, editing) !== null;
+      if (editing) return writes.update(editing, fields, moves);
       const { undo } = await writes.add(fields, moves);
       const title = moves ? t`Cash noted and budgets moved` : t`Cash noted`;
       showUndoToast(title, undo, sideLabels(fields, locale).join(' · '));
@@ -111,7 +111,7 @@ function CashSheet({ trip, ledger, onHand, editing, isExchange }: Props): ReactE
           autoFocus={!editing && !isExchange}
         />
       )}
-      {isExchange && !editing && <MoveBudgets form={form} lines={lines} />}
+      {isExchange && <MoveBudgets form={form} lines={lines} earlier={editing} />}
       {!isExchange && !isCorrection && (
         <FormChoiceField
           form={form}

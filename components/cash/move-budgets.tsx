@@ -6,7 +6,7 @@ import type { EditorForm } from '@/components/ui/forms/use-editor-form';
 import { useField, useFormValue } from '@/components/ui/forms/use-field';
 import { useRegion } from '@/hooks/use-clock';
 import { typedSides, type CashForm } from '@/libs/forms/cash';
-import { budgetsAfterExchange, type BudgetChange } from '@/libs/money/cash';
+import { budgetsAfterExchange, type BudgetChange, type CashSides } from '@/libs/money/cash';
 import { formatAmount } from '@/libs/money/format-amount';
 import type { BudgetLine } from '@/libs/records';
 
@@ -19,21 +19,25 @@ function changeLabel(change: BudgetChange, locale: string): string {
   return t`The ${currency} budget goes from ${before} to ${after}.`;
 }
 
-type Props = { form: EditorForm<CashForm>; lines: BudgetLine[] };
+type Props = { form: EditorForm<CashForm>; lines: BudgetLine[]; earlier?: CashSides };
 
 /** Appears once both amounts are typed, if the currency that was given has a budget to move. */
-export function MoveBudgets({ form, lines }: Props): ReactElement | null {
+export function MoveBudgets({ form, lines, earlier }: Props): ReactElement | null {
   const { locale } = useRegion();
   const { value, onChange } = useField(form, 'movesBudgets');
   const changes = budgetsAfterExchange(
     lines,
     useFormValue(form, (values) => typedSides(values, locale)),
+    earlier,
   );
   if (!changes) return null;
   return (
     <Toggle
       label={t`Move the budgets too`}
-      detail={changes.map((change) => changeLabel(change, locale)).join('\n')}
+      detail={changes
+        .filter(({ before, after }) => before.minor !== after.minor)
+        .map((change) => changeLabel(change, locale))
+        .join('\n')}
       value={value}
       onChange={onChange}
     />

@@ -57,7 +57,7 @@ const entry = (got, { gave = null, fee, ...rest } = {}) => ({
   ...rest,
 });
 const note = (...entries) => write(addCashEntries, tripId, entries, TODAY);
-const spend = (fields) => write(addExpense, tripId, expenseFields(categoryId, fields));
+const spend = (fields) => write(addExpense, tripId, expenseFields(categoryId, fields), TODAY);
 const byCurrency = (all) =>
   Object.fromEntries(all.map((each) => [each.currency, Number(each.minor)]));
 
@@ -138,13 +138,14 @@ test('neither an entry nor its fee counts towards the free limit', async () => {
   await expect(spend({})).rejects.toMatchObject({ fault: 'needs-premium' });
 });
 
-test('an expense starts as the last in its currency did, fees aside', async () => {
+test('an expense starts as the last in its currency did, fees and imports aside', async () => {
   const starts = async (id) => (await read(getExpenseOpening, tripId, { id })).startsInCash;
   expect(await starts()).toEqual({});
   await note(entry(yen(1000), { fee: yen(110) }), entry(amountOf(5000, 'KRW')));
   expect(await starts()).toEqual({ JPY: true, KRW: true });
   await spend({ ...yen(100), paidInCash: false });
   await spend({ ...amountOf(100, 'KRW'), paidInCash: true });
+  await write(addExpenses, tripId, [expenseFields(categoryId, amountOf(100, 'KRW'))]);
   expect(await starts()).toEqual({ JPY: false, KRW: true });
   const { feeId } = (await read(listCashEntries, tripId)).at(-1);
   expect(await starts(feeId)).toEqual({});
@@ -191,4 +192,16 @@ test.each([
   await write(moveBudgets, tripId, sidesOf(amountOf(108_000, 'KRW'), yen(12_000)));
   const { budgeted } = await read(getLedger, tripId);
   expect(byCurrency(budgeted.map(({ meter }) => meter.budget))).toEqual(after);
+});
+
+test('an edited exchange moves the budgets by its change alone', async () => {
+  await write(addBudgetLine, tripId, yen(60_000));
+  const earlier = sidesOf(amountOf(90_000, 'KRW'), yen(10_000));
+  await write(moveBudgets, tripId, earlier);
+  await write(moveBudgets, tripId, sidesOf(amountOf(90_000, 'KRW'), yen(12_000)), earlier);
+  const { budgeted } = await read(getLedger, tripId);
+  expect(byCurrency(budgeted.map(({ meter }) => meter.budget))).toEqual({
+    JPY: 48_000,
+    KRW: 90_000,
+  });
 });

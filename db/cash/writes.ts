@@ -109,11 +109,13 @@ export async function moveBudgets(
   tx: Transaction,
   tripId: string,
   exchange: CashSides,
+  earlier?: CashSides,
 ): Promise<void> {
   const lines = await tx.select().from(budgetLine).where(eq(budgetLine.tripId, tripId));
-  const changes = budgetsAfterExchange(lines, exchange);
+  const changes = budgetsAfterExchange(lines, exchange, earlier);
   if (!changes) throw new AppError('missing');
-  for (const { after } of changes) {
+  for (const { before, after } of changes) {
+    if (after.minor === before.minor) continue;
     const line = lines.find(({ currency }) => currency === after.currency);
     if (!line) await addBudgetLine(tx, tripId, storedAmount(after));
     else if (after.minor === 0n) await deleteBudgetLine(tx, line.id);

@@ -73,11 +73,12 @@ async function getCurrencyHistory(tx: Transaction, tripId: string): Promise<Curr
   return { budgets: lines.map(({ currency }) => currency), payments };
 }
 
-// As the last expense in the currency did, fees aside. The first one starts as Cash.
+// As the last expense in the currency did, fees and imports aside. The first one starts as Cash.
 const STARTS_IN_CASH = sql`(
   select json_group_object(code, json(iif(coalesce((
     select ${expense.paidInCash} from ${expense} indexed by expense_by_entry
     where ${expense.tripId} = ${trip.id} and ${expense.currency} = code and ${PAID_BY_ME}
+      and ${expense.enteredOn} is not null
       and not exists (select 1 from ${cashEntry} where ${cashEntry.feeId} = ${expense.id})
     order by ${expense}.rowid desc limit 1), 1), 'true', 'false')))
   from (select distinct ${cashEntry.gotCurrency} as code from ${cashEntry}

@@ -20,6 +20,7 @@ import type {
 } from '@/libs/records';
 import { expenseShape, lastDayRule, refundProblem } from '@/libs/records/expense';
 import { rule } from '@/libs/records/fields';
+import { cutToFit } from '@/libs/imports/fit-text';
 import type { Route } from '@/libs/trips/route';
 
 import { amountProblem, readOptionalAmount, withAmountRead } from './amount';
@@ -140,7 +141,7 @@ export function newExpenseForm(start: Start, locale: string): ExpenseForm {
     currency,
     paidInCash: startsInCash[currency] ?? false,
     categoryId: startingCategory({ description: '', earlier: [], plan }, categories),
-    description: '',
+    description: plan && cost.expected ? cutToFit('description', plan.title)[0] : '',
     itemId: plan?.id ?? null,
     attachments: [],
   };

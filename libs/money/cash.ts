@@ -51,11 +51,12 @@ export type BudgetChange = { before: Money; after: Money };
 
 /**
  * The two budgets once an exchange's amounts have moved between them. Null unless the currency that
- * was given has a budget of at least that much.
+ * was given has a budget of at least that much. For an edit, only the change from `earlier` moves.
  */
 export function budgetsAfterExchange(
   budgets: StoredAmount[],
   exchange: CashSides,
+  earlier?: CashSides,
 ): [from: BudgetChange, to: BudgetChange] | null {
   const [given, got] = [cashGiven(exchange), cashGot(exchange)];
   if (!given || !got || given.currency === got.currency) return null;
@@ -63,6 +64,13 @@ export function budgetsAfterExchange(
     const minor = BigInt(budgets.find((each) => each.currency === currency)?.amountMinor ?? 0);
     return { before: money(minor, currency), after: money(minor + by, currency) };
   };
-  const [from, to] = [change(given.currency, -given.minor), change(got.currency, got.minor)];
-  return from.after.minor < 0n || to.after.minor > BigInt(MAX_AMOUNT_MINOR) ? null : [from, to];
+  if (earlier && (earlier.gaveCurrency !== given.currency || earlier.gotCurrency !== got.currency))
+    return null;
+  const moreGiven = given.minor - BigInt(earlier?.gaveMinor ?? 0);
+  const moreGot = got.minor - BigInt(earlier?.gotMinor ?? 0);
+  if (moreGiven === 0n && moreGot === 0n) return null;
+  const [from, to] = [change(given.currency, -moreGiven), change(got.currency, moreGot)];
+  const isValid = ({ after }: BudgetChange): boolean =>
+    after.minor >= 0n && after.minor <= BigInt(MAX_AMOUNT_MINOR);
+  return isValid(from) && isValid(to) ? [from, to] : null;
 }
