@@ -1,6 +1,7 @@
 import migrations from '@/drizzle/migrations.json';
 import { AppError, toAppError } from '@/libs/app-error';
 
+import { CREATE_CACHED_TOTALS } from './budget/cached-totals';
 import { startChangeLog } from './changes';
 import { asDamage } from './checks';
 import { connect, type Connection } from './connection';
@@ -45,7 +46,7 @@ async function prepare(
     await connection.script('PRAGMA foreign_keys = OFF');
     await migrate(connection, { name, version, migrations });
   }
-  await connection.script('PRAGMA foreign_keys = ON');
+  await connection.script(`PRAGMA foreign_keys = ON; ${CREATE_CACHED_TOTALS}`);
   return Number(sequence);
 }
 

@@ -18,7 +18,14 @@ import {
 import { MAX_AMOUNT_MINOR } from '@/libs/money/money';
 import { openStorage } from '@/services/storage';
 import { rawDatabase } from '@/testing/inspect';
-import { expenseFields, itemFields, openTestStorage, tripFields } from '@/testing/storage';
+import {
+  device,
+  expenseFields,
+  failNextWrite,
+  itemFields,
+  openTestStorage,
+  tripFields,
+} from '@/testing/storage';
 
 const INVALID = { fault: 'invalid' };
 let repository;
@@ -34,6 +41,20 @@ beforeEach(async () => {
 const spend = (changes) => repository.write(addExpense, tripId, expenseFields(lodging, changes));
 
 describe('the ledger', () => {
+  test('follows a new expense without summing the trip again, and forgets one that rolls back', async () => {
+    const spent = async () => (await repository.read(getLedger, tripId)).unbudgeted[0].total.minor;
+    const id = await spend({ amountMinor: 100 });
+    expect(await spent()).toBe(100n);
+    await spend({ amountMinor: 50, refundedMinor: 20 });
+    failNextWrite();
+    await expect(spend({ amountMinor: 7 })).rejects.toMatchObject({ fault: 'failed' });
+    const statements = [];
+    device.onStep = (_kind, label) => void statements.push(label);
+    expect([await spent(), statements.length]).toEqual([130n, 1]);
+    await repository.write(updateExpense, id, expenseFields(transport, { amountMinor: 1 }));
+    expect(await spent()).toBe(31n);
+  });
+
   test('keeps currencies and trips apart', async () => {
     await repository.write(addBudgetLine, tripId, { amountMinor: 100_000, currency: 'EUR' });
     await spend({ amountMinor: 80_000 });

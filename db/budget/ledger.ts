@@ -8,6 +8,7 @@ import type { Day } from '@/libs/days/days';
 import { buildLedger, type Ledger } from '@/libs/money/budget';
 import { money } from '@/libs/money/money';
 
+import { CACHED_NET, cachedTotal, fillCachedTotals } from './cached-totals';
 import { isUnpaid, paysExpectedCost, PLAN_LAST_DAY } from './expected';
 
 const [BUDGET, SPENT, EXPECTED, CASH, COMPANIONS] = [0, 1, 2, 3, 4];
@@ -51,15 +52,14 @@ const ledgerRows = prepared((tx) =>
       tx
         .select({
           kind: literal(SPENT),
-          id: expense.categoryId,
-          currency: expense.currency,
+          id: cachedTotal.categoryId,
+          currency: cachedTotal.currency,
           amountMinor: sql<null>`null`,
-          entered: sql<number>`max(${expense}.rowid)`,
-          sum: NET_SUM,
+          entered: cachedTotal.lastEntry,
+          sum: CACHED_NET,
         })
-        .from(expense)
-        .where(eq(expense.tripId, placeholder('tripId')))
-        .groupBy(expense.currency, expense.categoryId),
+        .from(cachedTotal)
+        .where(eq(cachedTotal.tripId, placeholder('tripId'))),
     )
     .unionAll(
       tx
@@ -121,6 +121,11 @@ export async function getLedger(
     else if (kind === EXPECTED) expected.push({ lastDay: id, total: money(amountMinor, currency) });
     else if (kind === BUDGET)
       lines.push({ entered, line: { id, tripId, currency, amountMinor }, spentToday: total });
+  }
+  if (totals.length === 0) {
+    for (const { currency, net, ...rest } of await fillCachedTotals(tx).all({ tripId })) {
+      totals.push({ ...rest, total: money(BigInt(net), currency) });
+    }
   }
   const has = (wanted: number): boolean => rows.some(([kind]) => kind === wanted);
   return buildLedger(
