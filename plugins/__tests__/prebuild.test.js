@@ -61,7 +61,14 @@ function linkedAndroidLibraries() {
 
 beforeAll(() => {
   project = fs.mkdtempSync(join(tmpdir(), 'prebuild-'));
-  for (const path of ['app.json', 'package.json', 'assets/images', 'modules', 'plugins']) {
+  for (const path of [
+    'app.json',
+    'package.json',
+    'assets/images',
+    'locales',
+    'modules',
+    'plugins',
+  ]) {
     fs.cpSync(join(ROOT, path), join(project, path), { recursive: true });
   }
   fs.symlinkSync(join(ROOT, 'node_modules'), join(project, 'node_modules'));
@@ -126,6 +133,16 @@ describe('iOS', () => {
       'NSCameraUsageDescription',
       'NSPhotoLibraryUsageDescription',
     ]);
+  });
+
+  test.each(['de', 'es', 'fr', 'ja', 'pt'])('asks for photos and the camera in %s', (language) => {
+    const path = join(project, IOS, 'Supporting', `${language}.lproj`, 'InfoPlist.strings');
+    expect(
+      fs
+        .readFileSync(path, 'utf8')
+        .match(/NS\w+(?="? = ".+";)/g)
+        .sort(),
+    ).toEqual(['NSCameraUsageDescription', 'NSPhotoLibraryUsageDescription']);
   });
 
   test('has the scene life cycle, without which a build from Xcode 27 ends at launch', () => {
