@@ -22,7 +22,7 @@ export * from './budget';
 export * from './cash';
 export * from './categories';
 export * from './companions';
-export * from './covers';
+export * from './stored-files';
 export * from './entitlement';
 export * from './expenses';
 export * from './exports';

@@ -5,7 +5,7 @@ import migrations from '@/drizzle/migrations.json';
 import type { Commit, Value, Values } from '@/libs/repair/copy';
 
 import { COLUMNS, type Report, type Row } from './changes';
-import { coversDroppedBy } from './covers';
+import { filesDroppedBy } from './stored-files';
 import { entitlement, scheduledReminder } from './schema';
 
 export const currentFormat = (): number => migrations.length;
@@ -50,5 +50,5 @@ export const isRoutine = (table: string): boolean => ROUTINE_TABLES.includes(tab
 /** Whether the spare or the journal now holds something that the traveller has deleted. */
 export function removesData(report: Report): boolean {
   const deletes = report.changes.some(({ table, after }) => !after && !isRoutine(table));
-  return deletes || coversDroppedBy(report).length > 0;
+  return deletes || filesDroppedBy(report).length > 0;
 }

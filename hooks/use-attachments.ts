@@ -5,7 +5,7 @@ import {
   deleteAttachment,
   getAttachment,
   listAttachments,
-  listCoversInUse,
+  listFilesInUse,
 } from '@/db';
 import { dayAt } from '@/libs/days/zone';
 import type { Attachment, AttachmentOwner, NewAttachment } from '@/libs/records/attachment';
@@ -35,7 +35,7 @@ export function usePickAttachment(): (
   source: AttachmentSource,
   defaultName: string,
 ) => Promise<Picked | null> {
-  const storedFiles = useOpenApp().storage.covers;
+  const { storedFiles } = useOpenApp().storage;
   const { locale, zone } = useRegion();
   return async (source, defaultName) => {
     const { pickAttachment } = await loadAttachments();
@@ -54,21 +54,21 @@ type AttachmentWrites = {
 };
 
 export function useAttachmentWrites(): AttachmentWrites {
-  const { repository, covers } = useOpenApp().storage;
+  const { repository, storedFiles } = useOpenApp().storage;
   return {
     attach: (owner, attachment) =>
       repository
         .write(addAttachments, owner, [attachment])
-        .finally(() => releaseFiles(covers, [attachment.file])),
+        .finally(() => releaseFiles(storedFiles, [attachment.file])),
     remove: useUndoableWrite(deleteAttachment),
   };
 }
 
 export function useAttachmentContent(attachment: Attachment): UseQueryResult<Content> {
-  const { covers } = useOpenApp().storage;
+  const { storedFiles } = useOpenApp().storage;
   const { locale } = useRegion();
   const queryFn = async (): Promise<Content> =>
-    (await loadAttachments()).openAttachment(covers, attachment, locale);
+    (await loadAttachments()).openAttachment(storedFiles, attachment, locale);
   return useQuery({ queryKey: ['attachment', attachment.file, locale], queryFn, gcTime: 0 });
 }
 
@@ -80,21 +80,24 @@ const MIME_TYPES: Record<string, string> = {
 };
 
 export function useAttachmentExport(): (attachment: Attachment) => Export {
-  const { covers } = useOpenApp().storage;
+  const { storedFiles } = useOpenApp().storage;
   return ({ name, file }) => {
     const extension = file.slice(file.lastIndexOf('.') + 1);
     const described = { name: `${name}.${extension}`, mimeType: MIME_TYPES[extension] ?? '' };
     return (deliver) =>
-      saveFile({ ...described, write: async (append) => append(await covers.read(file)) }, deliver);
+      saveFile(
+        { ...described, write: async (append) => append(await storedFiles.read(file)) },
+        deliver,
+      );
   };
 }
 
 /** In bytes: attachments and covers, with those that only earlier data names. */
 export function useRoomUsed(): number | undefined {
-  const { covers } = useOpenApp().storage;
+  const { storedFiles } = useOpenApp().storage;
   // It follows the files that records name, which a restore changes while Settings is open.
-  const { dataUpdatedAt, isSuccess } = useRead(listCoversInUse);
-  const queryFn = (): Promise<number> => covers.sizeUsed();
+  const { dataUpdatedAt, isSuccess } = useRead(listFilesInUse);
+  const queryFn = (): Promise<number> => storedFiles.sizeUsed();
   return useQuery({
     queryKey: ['room used', dataUpdatedAt],
     queryFn,

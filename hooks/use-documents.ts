@@ -42,7 +42,7 @@ type Documents = {
 };
 
 export function useDocuments(trip: Trip, progressLabel: string): Documents {
-  const { repository, covers } = useOpenApp().storage;
+  const { repository, storedFiles } = useOpenApp().storage;
   const { locale } = useRegion();
   const longWork = useLongWork();
   const paper = paperFor(locale);
@@ -60,14 +60,18 @@ export function useDocuments(trip: Trip, progressLabel: string): Documents {
         const receipts = await repository.read(listReportedReceipts, trip.id, filter);
         const chosen = range ? receipts.filter(isPrintable).slice(range.first - 1, range.last) : [];
         const { readReceipts } = await loadReceiptReader();
-        const included = await readReceipts(covers, chosen, stage(onProgress, 0, RECEIPTS_PART));
+        const included = await readReceipts(
+          storedFiles,
+          chosen,
+          stage(onProgress, 0, RECEIPTS_PART),
+        );
         const steps = expenseReport({ expenses, receipts, included }, words, locale);
         const html = await finishWithProgress(steps, stage(onProgress, RECEIPTS_PART, 1));
         const appendix = await Promise.all(
           chosen
             .filter(({ file }) => included.get(file)?.length === 0)
             .map(async ({ file, expenseId }) => ({
-              uri: await covers.address(file),
+              uri: await storedFiles.address(file),
               number: expenses.findIndex(({ id }) => id === expenseId) + 1,
             })),
         );

@@ -19,7 +19,7 @@ export function releaseFiles(storedFiles: StoredFiles, names: string[]): void {
 
 /** Keeps newly stored files while an editor is open, and after it only if a row names them. */
 export function useHeldFiles(): HeldFiles {
-  const { covers } = useOpenApp().storage;
+  const { storedFiles } = useOpenApp().storage;
   const visit = useRef({ open: false, names: [] as string[] });
 
   useEffect(() => {
@@ -27,14 +27,14 @@ export function useHeldFiles(): HeldFiles {
     current.open = true;
     return () => {
       current.open = false;
-      releaseFiles(covers, current.names);
+      releaseFiles(storedFiles, current.names);
     };
-  }, [covers]);
+  }, [storedFiles]);
 
   return {
     hold(name) {
       if (visit.current.open) visit.current.names.push(name);
-      else releaseFiles(covers, [name]);
+      else releaseFiles(storedFiles, [name]);
       return visit.current.open;
     },
   };

@@ -79,13 +79,13 @@ export type CoverPicker = {
 
 /** Picked photos are kept while the editor is open, and after it only if a row names them. */
 export function useCoverPicker(): CoverPicker {
-  const { covers } = useOpenApp().storage;
+  const { storedFiles } = useOpenApp().storage;
   const { busy, run } = useBusy();
   const held = useHeldFiles();
   return {
     picking: busy !== null,
     async pick() {
-      const name = await run(() => pickCover(covers));
+      const name = await run(() => pickCover(storedFiles));
       return name && held.hold(name) ? name : null;
     },
   };
@@ -94,15 +94,15 @@ export function useCoverPicker(): CoverPicker {
 type TripCopyWrites = { duplicate(trip: Trip, copy: CopyForm): Promise<string> };
 
 export function useTripCopyWrites(): TripCopyWrites {
-  const { repository, covers } = useOpenApp().storage;
+  const { repository, storedFiles } = useOpenApp().storage;
   return {
     // The copy gets a cover file of its own. If the original's cannot be read, it gets a drawn one.
     async duplicate({ id, coverFile }, copy) {
-      const jpeg = coverFile && (await covers.read(coverFile).catch(() => null));
-      const names = jpeg ? [await covers.add(jpeg)] : [];
+      const jpeg = coverFile && (await storedFiles.read(coverFile).catch(() => null));
+      const names = jpeg ? [await storedFiles.add(jpeg)] : [];
       return repository
         .write(duplicateTrip, id, { ...copy, coverFile: names[0] ?? null })
-        .finally(() => releaseFiles(covers, names));
+        .finally(() => releaseFiles(storedFiles, names));
     },
   };
 }

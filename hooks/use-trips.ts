@@ -36,7 +36,7 @@ export function usePrefetchTrip(): (trip: Trip) => Promise<unknown> {
 
 /** Undefined until it is known, and for good if the file is gone. */
 export function useCoverAddress(name: string): string | undefined {
-  const { address } = useOpenApp().storage.covers;
+  const { address } = useOpenApp().storage.storedFiles;
   return useQuery({ queryKey: ['cover', name], queryFn: () => address(name) }).data;
 }
 

@@ -67,10 +67,10 @@ export async function bringBack(storage, number) {
 }
 
 /** Every record with its id and dates, and each cover's bytes in place of its name. */
-export async function everything({ repository, covers }) {
+export async function everything({ repository, storedFiles }) {
   const snapshot = await repository.read(getSnapshot);
   for (const trip of snapshot.trips) {
-    trip.coverFile &&= Buffer.from(await covers.read(trip.coverFile)).toString('base64');
+    trip.coverFile &&= Buffer.from(await storedFiles.read(trip.coverFile)).toString('base64');
   }
   return snapshot;
 }

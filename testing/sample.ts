@@ -17,9 +17,9 @@ import { expenseFields, itemFields, jpegBytes, tripFields } from './storage';
 /** Fills a premium storage with every kind of record, and with what a backup might trip over. */
 export async function addSample({
   repository,
-  covers,
+  storedFiles,
 }: Storage): Promise<{ lisbon: string; sofia: string }> {
-  const coverFile = await covers.add(jpegBytes('Lisbon at dusk'));
+  const coverFile = await storedFiles.add(jpegBytes('Lisbon at dusk'));
   const lisbon = await repository.write(
     createTrip,
     tripFields({
@@ -29,7 +29,7 @@ export async function addSample({
       nightlyReminder: true,
     }),
   );
-  covers.release([coverFile]);
+  storedFiles.release([coverFile]);
   const sofia = await repository.write(
     createTrip,
     tripFields({ title: 'София', homeCurrency: 'BGN' }),

@@ -74,7 +74,7 @@ describe('trips', () => {
       budgetLines: 1,
     });
     await repository.write(deleteTrip, lisbon);
-    await storage.covers.sweep();
+    await storage.storedFiles.sweep();
 
     const { items, expenses, budgetLines } = await repository.read(getSnapshot);
     expect([...items, ...expenses, ...budgetLines].map((row) => row.tripId)).toEqual([
@@ -82,7 +82,7 @@ describe('trips', () => {
       sofia,
     ]);
     expect(await repository.read(getTrip, lisbon)).toBeNull();
-    expect(await storage.covers.list()).toEqual([]);
+    expect(await storage.storedFiles.list()).toEqual([]);
   });
 
   test('that have been deleted are reported as missing', async () => {

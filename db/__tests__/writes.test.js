@@ -116,13 +116,13 @@ describe('an undo', () => {
 
   test('holds a deleted cover in memory only, and can be tried again after a full disk', async () => {
     const { undo } = await storage.writeUndoably(deleteTrip, lisbon);
-    expect(await storage.covers.list()).toEqual([]);
+    expect(await storage.storedFiles.list()).toEqual([]);
     device.onStep = (_, step) => (step === 'COMMIT' ? 'full' : undefined);
     await expect(undo()).rejects.toMatchObject({ fault: 'disk-full' });
-    expect(await storage.covers.list()).toEqual([]);
+    expect(await storage.storedFiles.list()).toEqual([]);
     device.onStep = null;
     await undo();
-    expect(await storage.covers.read(before.trips[0].coverFile)).toEqual(
+    expect(await storage.storedFiles.read(before.trips[0].coverFile)).toEqual(
       jpegBytes('Lisbon at dusk'),
     );
   });

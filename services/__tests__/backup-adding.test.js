@@ -144,7 +144,7 @@ test('the free limits apply, and a refusal leaves no record or photo', async () 
   await expect(addFile(storage, withMore, { adding: [sofia] })).rejects.toMatchObject({
     perk: 'expenses',
   });
-  expect([await everything(storage), await storage.covers.list()]).toEqual([before, []]);
+  expect([await everything(storage), await storage.storedFiles.list()]).toEqual([before, []]);
   await addFile(storage, withTwenty, { adding: [sofia] });
   await expect(addFile(storage, file, { adding: [lisbon] })).rejects.toMatchObject({
     perk: 'trips',

@@ -86,7 +86,7 @@ test('deleting a copy removes its covers, and spares those of a trip brought bac
   await restoreFile(storage, OTHER_FILE);
   await bringBack(storage);
   for (const { id } of await copies()) await storage.repository.write(deleteEarlierCopy, id);
-  expect(await storage.covers.list()).toHaveLength(1);
+  expect(await storage.storedFiles.list()).toHaveLength(1);
   expect(await everything(storage)).toEqual(mine);
 });
 
@@ -100,27 +100,27 @@ describe('a trip that earlier copies hold', () => {
   test('stays in them when it is deleted here only', async () => {
     await storage.repository.write(deleteTrip, sample.lisbon);
     expect(await storage.repository.read(listEarlierCopiesOf, sample.lisbon)).toHaveLength(2);
-    expect(await storage.covers.list()).toHaveLength(2);
+    expect(await storage.storedFiles.list()).toHaveLength(2);
   });
 
   test('can be deleted there too, with its covers, and Undo brings all of it back', async () => {
-    const before = [await everything(storage), await copies(), await storage.covers.list()];
+    const before = [await everything(storage), await copies(), await storage.storedFiles.list()];
     const { undo } = await storage.writeUndoably(deleteTripEverywhere, sample.lisbon);
     expect(await titlesKept()).toEqual([['София'], ['София']]);
     expect((await copies())[0].contents).toEqual(await storage.repository.read(countContents));
-    expect(await storage.covers.list()).toEqual([]);
+    expect(await storage.storedFiles.list()).toEqual([]);
 
     await undo();
-    expect([await everything(storage), await copies(), await storage.covers.list()]).toEqual(
+    expect([await everything(storage), await copies(), await storage.storedFiles.list()]).toEqual(
       before,
     );
   });
 });
 
 test('Delete all data leaves no text or photo of an earlier copy', async () => {
-  const coverFile = await storage.covers.add(jpegBytes('Zanzibar'));
+  const coverFile = await storage.storedFiles.add(jpegBytes('Zanzibar'));
   await storage.repository.write(createTrip, tripFields({ title: 'Zanzibar', coverFile }));
-  storage.covers.release([coverFile]);
+  storage.storedFiles.release([coverFile]);
   await restoreFile(storage, OTHER_FILE);
   expect(filesHolding('Zanzibar').length).toBeGreaterThan(1);
   await eraseAllData(storage);

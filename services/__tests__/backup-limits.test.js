@@ -85,28 +85,30 @@ describe('a file from a picker', () => {
   }
 
   test('is copied under a name of its own, and counted', async () => {
-    const name = await storage.covers.addFrom(picked(4), 'pdf');
+    const name = await storage.storedFiles.addFrom(picked(4), 'pdf');
     expect(name).toMatch(/^[\w-]+\.pdf$/);
-    expect(Buffer.from(await storage.covers.read(name)).toString()).toBe('%PDF');
-    expect(await storage.covers.sizeUsed()).toBe(4);
+    expect(Buffer.from(await storage.storedFiles.read(name)).toString()).toBe('%PDF');
+    expect(await storage.storedFiles.sizeUsed()).toBe(4);
   });
 
   test('is refused uncopied if it is too large, alone or with the others', async () => {
-    const tooLarge = storage.covers.addFrom(picked(MAX_STORED_FILE_MB * MB + 1), 'pdf');
+    const tooLarge = storage.storedFiles.addFrom(picked(MAX_STORED_FILE_MB * MB + 1), 'pdf');
     await expect(tooLarge).rejects.toMatchObject({ refusal: 'data-limit', field: 'file-size' });
-    const coverFile = await storage.covers.add(jpegBytes());
+    const coverFile = await storage.storedFiles.add(jpegBytes());
     await write(createTrip, tripFields({ coverFile }));
-    storage.covers.release([coverFile]);
+    storage.storedFiles.release([coverFile]);
     truncateSync(onDevice('documents', 'covers', '1', coverFile), MAX_ALL_FILES_MB * MB - 3);
-    const overTotal = storage.covers.addFrom(picked(4), 'pdf');
+    const overTotal = storage.storedFiles.addFrom(picked(4), 'pdf');
     await expect(overTotal).rejects.toMatchObject({ refusal: 'data-limit', field: 'total-size' });
-    expect(await storage.covers.list()).toEqual([coverFile]);
+    expect(await storage.storedFiles.list()).toEqual([coverFile]);
   });
 
   test('leaves nothing when the disk fills', async () => {
     const uri = picked(100);
     device.onStep = (_kind, label) => (/^write .*pdf/.test(label) ? 'full' : undefined);
-    await expect(storage.covers.addFrom(uri, 'pdf')).rejects.toMatchObject({ fault: 'disk-full' });
-    expect(await storage.covers.list()).toEqual([]);
+    await expect(storage.storedFiles.addFrom(uri, 'pdf')).rejects.toMatchObject({
+      fault: 'disk-full',
+    });
+    expect(await storage.storedFiles.list()).toEqual([]);
   });
 });

@@ -49,7 +49,7 @@ let storage, tripId, tram, phones, current;
 const write = (...call) => storage.repository.write(...call);
 const insert = (table, row) => write((tx) => tx.insert(table).values({ tripId, ...row }));
 const held = () => storage.repository.read(getSnapshot, [tripId]);
-const textOf = async (name) => name && strFromU8(await storage.covers.read(name));
+const textOf = async (name) => name && strFromU8(await storage.storedFiles.read(name));
 const cover = async () => textOf((await held()).trips[0].coverFile);
 const merge = (file, more) => addFile(storage, file, { merging: [tripId], ...more });
 const preview = async (file, id = tripId) =>
@@ -67,9 +67,9 @@ async function switchTo(name) {
 }
 
 async function stored(text, extension, save) {
-  const name = await storage.covers.add(strToU8(text), extension);
+  const name = await storage.storedFiles.add(strToU8(text), extension);
   await save(name);
-  storage.covers.release([name]);
+  storage.storedFiles.release([name]);
 }
 const setCover = (text) =>
   stored(text, 'jpg', (coverFile) => write(updateTrip, tripId, { coverFile }));
@@ -150,7 +150,7 @@ describe('a shared trip', () => {
     };
     expect(await preview(file)).toMatchObject({ summary, conflicts: [] });
 
-    const add = jest.spyOn(storage.covers, 'add');
+    const add = jest.spyOn(storage.storedFiles, 'add');
     const { result, undo } = await merge(file);
     expect(result).toMatchObject([summary]);
     expect(add).not.toHaveBeenCalled();
@@ -169,7 +169,7 @@ describe('a shared trip', () => {
     await setCover('second');
     await spend();
     const file = await sendTo('mine');
-    const [before, files] = [await everything(storage), await storage.covers.list()];
+    const [before, files] = [await everything(storage), await storage.storedFiles.list()];
     const seen = [];
     const { undo } = await merge(file, {
       onProgress: async (fraction) => void seen.push(fraction),
@@ -180,7 +180,10 @@ describe('a shared trip', () => {
       let calls = 0;
       const onProgress = async () => calls++ === stopAt && Promise.reject(new Error('Cancelled'));
       await expect(merge(file, { onProgress })).rejects.toBeDefined();
-      expect([await everything(storage), await storage.covers.list()]).toEqual([before, files]);
+      expect([await everything(storage), await storage.storedFiles.list()]).toEqual([
+        before,
+        files,
+      ]);
     }
   });
 

@@ -72,7 +72,7 @@ let lisbon;
 let mine;
 
 /** Each scrap by what its links lead to, and by its file's contents. */
-async function scrapsIn({ repository, covers }) {
+async function scrapsIn({ repository, storedFiles }) {
   const { scraps, trips, items, expenses } = await repository.read(getSnapshot);
   const find = (list, id, tripId) => list.find((each) => each.id === id && each.tripId === tripId);
   const described = scraps.map(async ({ tripId, expenseId, plans, name, file }) => ({
@@ -80,7 +80,7 @@ async function scrapsIn({ repository, covers }) {
     amount: expenseId && find(expenses, expenseId, tripId).amountMinor,
     plans: plans.map((id) => find(items, id, tripId).title),
     name,
-    file: `${file.split('.')[1]} ${Buffer.from(await covers.read(file))}`,
+    file: `${file.split('.')[1]} ${Buffer.from(await storedFiles.read(file))}`,
   }));
   return Promise.all(described);
 }
@@ -93,10 +93,10 @@ beforeEach(async () => {
     ['Visa', null],
     ['Receipt', expenses[0].id],
   ]) {
-    const file = await storage.covers.add(new TextEncoder().encode(name), 'pdf');
+    const file = await storage.storedFiles.add(new TextEncoder().encode(name), 'pdf');
     const row = { id: name, tripId: lisbon, expenseId, plans: [items[0].id], name, file };
     await storage.repository.write(async (tx) => void (await tx.insert(scrap).values(row)));
-    storage.covers.release([file]);
+    storage.storedFiles.release([file]);
   }
   mine = await scrapsIn(storage);
   expect(mine.map(({ file }) => file)).toEqual(['pdf Visa', 'pdf Receipt']);
@@ -151,19 +151,19 @@ test('a delete is undone with its files, until the hold on them has ended', asyn
   await (await storage.writeUndoably(deleteTrip, lisbon)).undo();
   expect(await scrapsIn(storage)).toEqual(mine);
 
-  const before = await storage.covers.sizeUsed();
+  const before = await storage.storedFiles.sizeUsed();
   jest.useFakeTimers({ doNotFake: ['nextTick', 'setImmediate', 'Date', 'performance'] });
   const { undo } = await storage.writeUndoably((tx) =>
     tx.delete(scrap).where(eq(scrap.id, 'Visa')),
   );
   const closeToast = extendUndoHolds();
   await jest.advanceTimersByTimeAsync(60_000);
-  expect(await storage.covers.sizeUsed()).toBe(before);
+  expect(await storage.storedFiles.sizeUsed()).toBe(before);
   closeToast();
   jest.advanceTimersByTime(12_000);
   jest.useRealTimers();
   await new Promise(setImmediate);
-  expect(await storage.covers.sizeUsed()).toBe(before - 'Visa'.length);
+  expect(await storage.storedFiles.sizeUsed()).toBe(before - 'Visa'.length);
   await expect(undo()).rejects.toMatchObject({ fault: 'conflict' });
   expect((await storage.repository.read(getSnapshot)).scraps).toHaveLength(1);
 });
@@ -171,5 +171,5 @@ test('a delete is undone with its files, until the hold on them has ended', asyn
 test('Delete all data removes its files, also those that are held for an undo', async () => {
   await storage.writeUndoably((tx) => tx.delete(scrap).where(eq(scrap.id, 'Visa')));
   await eraseAllData(storage);
-  expect([await scrapsIn(storage), await storage.covers.sizeUsed()]).toEqual([[], 0]);
+  expect([await scrapsIn(storage), await storage.storedFiles.sizeUsed()]).toEqual([[], 0]);
 });

@@ -212,7 +212,7 @@ describe('restoring', () => {
   test('keeps covers of any size, also those with zip signatures in them', async () => {
     for (const size of [1, 65_535, 65_536, 262_144, 700_001]) {
       const bytes = randomBytes(size).fill('PK\x07\x08PK\x03\x04PK\x05\x06', size >> 1);
-      const coverFile = await storage.covers.add(new Uint8Array(bytes));
+      const coverFile = await storage.storedFiles.add(new Uint8Array(bytes));
       await storage.repository.write(createTrip, tripFields({ coverFile }));
     }
     const original = await everything(storage);
@@ -223,11 +223,11 @@ describe('restoring', () => {
   test('can be stopped at any report, and then changes nothing', async () => {
     let reports = 0;
     await restoreFile(storage, 'testing/fixtures/backup-1.zip', async () => reports++);
-    const before = [await everything(storage), await storage.covers.list()];
+    const before = [await everything(storage), await storage.storedFiles.list()];
     for (let stopAt = 0; stopAt < reports; stopAt++) {
       const restoring = restoreFile(storage, 'testing/fixtures/backup-1.zip', stoppingAt(stopAt));
       await expect(restoring).rejects.toThrow();
-      expect([await everything(storage), await storage.covers.list()]).toEqual(before);
+      expect([await everything(storage), await storage.storedFiles.list()]).toEqual(before);
     }
   });
 

@@ -37,8 +37,8 @@ jest.mock('expo-image', () => jest.requireActual('@/testing/fakes/expo-image'));
 const CACHES = ['ImagePicker', 'ImageManipulator', 'DocumentPicker', 'Backup', 'images'];
 
 async function plant(storage) {
-  const { repository, covers } = storage;
-  const cover = () => covers.add(jpegBytes(MARKER));
+  const { repository, storedFiles } = storage;
+  const cover = () => storedFiles.add(jpegBytes(MARKER));
   await repository.write(saveEntitlement, PREMIUM);
   const trip = {
     title: MARKER,
@@ -128,7 +128,7 @@ test.each(['delete trips-1.db', 'delete ImagePicker', 'VACUUM'])(
     await expect(eraseAllData(storage)).rejects.toMatchObject({ fault: 'erase-unfinished' });
     expect(traces()).not.toEqual([]);
     device.onStep = null;
-    const coverFile = await storage.covers.add(jpegBytes());
+    const coverFile = await storage.storedFiles.add(jpegBytes());
     await storage.repository.write(createTrip, tripFields({ coverFile }));
     quitApp();
 

@@ -49,7 +49,7 @@ test.each([
   });
   const newTrip = await read(getTripDraft, null);
   expect(newTrip).toMatchObject({ title: 'Half a trip', destinations: [] });
-  expect(await storage.covers.read(newTrip.coverFile)).toEqual(jpegBytes('draft'));
+  expect(await storage.storedFiles.read(newTrip.coverFile)).toEqual(jpegBytes('draft'));
   expect(databaseProblems()).toEqual([]);
 });
 
@@ -68,7 +68,7 @@ test('its undo copy comes back with its covers, and what that replaces comes bac
   await bringBack(storage);
   const [, , replaced] = (await storage.repository.read(getSnapshot)).trips;
   expect(replaced.title).toBe('Only in the undo copy');
-  expect(await storage.covers.read(replaced.coverFile)).toEqual(jpegBytes('replaced'));
+  expect(await storage.storedFiles.read(replaced.coverFile)).toEqual(jpegBytes('replaced'));
   await bringBack(storage);
   expect(await everything(storage)).toEqual(before);
   expect(await storage.repository.read(listEarlierCopies)).toHaveLength(3);

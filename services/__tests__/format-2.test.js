@@ -47,7 +47,7 @@ test('a backup of format 2 restores whole', async () => {
   await restoreFile(storage, 'testing/fixtures/backup-2.zip');
   const snapshot = await storage.repository.read(getSnapshot);
   expect(snapshot).toMatchObject(FROZEN);
-  expect(await storage.covers.read(snapshot.trips[0].coverFile)).toEqual(
+  expect(await storage.storedFiles.read(snapshot.trips[0].coverFile)).toEqual(
     jpegBytes('Lisbon at dusk'),
   );
 });

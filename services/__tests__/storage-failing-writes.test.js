@@ -1,7 +1,7 @@
 import { cpSync, readdirSync } from 'node:fs';
 import { isDeepStrictEqual } from 'node:util';
 
-import { listCoversInUse, saveReminderTimes } from '@/db';
+import { listFilesInUse, saveReminderTimes } from '@/db';
 import { AppError } from '@/libs/app-error';
 import { openStorage, tidyStorage } from '@/services/storage';
 import { databaseProblems, filesHolding } from '@/testing/inspect';
@@ -108,8 +108,8 @@ describe.each(['io', 'full'])('when each step in turn fails (%s)', (failure) => 
     await tidyStorage(storage);
     expect(await actualView(storage)).toEqual(expectedView(step.after));
     expect(databaseProblems()).toEqual([]);
-    expect((await storage.covers.list()).sort()).toEqual(
-      (await storage.repository.read(listCoversInUse)).sort(),
+    expect((await storage.storedFiles.list()).sort()).toEqual(
+      (await storage.repository.read(listFilesInUse)).sort(),
     );
   });
 });

@@ -310,9 +310,9 @@ test('what was set aside keeps its spare and covers until it is deleted, and no 
 test('deleting what a repair set aside leaves the covers that the repaired trips use', async () => {
   withSpare.install();
   spoil(['settings']);
-  const { repository, covers } = await startRepairing();
+  const { repository, storedFiles } = await startRepairing();
   await removeSetAside(() => true);
   expect(await listSetAside()).toEqual([]);
   const [{ coverFile }] = await repository.read(listTrips);
-  expect(await covers.read(coverFile)).toEqual(jpegBytes('Lisbon at dusk'));
+  expect(await storedFiles.read(coverFile)).toEqual(jpegBytes('Lisbon at dusk'));
 });

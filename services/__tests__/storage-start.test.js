@@ -95,7 +95,7 @@ test('damage deep in the file is found after the start, and no cover is swept', 
 
   const storage = await openStorage();
   await expect(tidyStorage(storage)).rejects.toMatchObject(DAMAGED);
-  expect(await storage.covers.list()).toHaveLength(1);
+  expect(await storage.storedFiles.list()).toHaveLength(1);
 });
 
 test('a locked database opens on a retry once it is free', async () => {
@@ -108,23 +108,23 @@ test('a locked database opens on a retry once it is free', async () => {
 
 test('a sweep spares covers that are held, drafted or in use, and only those', async () => {
   const storage = await openTestStorage();
-  const { repository, covers } = storage;
+  const { repository, storedFiles } = storage;
   const [held, drafted, used, stray] = await Promise.all(
-    [1, 2, 3, 4].map(() => covers.add(jpegBytes())),
+    [1, 2, 3, 4].map(() => storedFiles.add(jpegBytes())),
   );
   await repository.write(createTrip, tripFields({ coverFile: used }));
   await repository.write(saveTripDraft, null, { coverFile: drafted });
-  covers.release([drafted, used, stray]);
+  storedFiles.release([drafted, used, stray]);
   await tidyStorage(storage);
-  expect((await covers.list()).sort()).toEqual([held, drafted, used].sort());
+  expect((await storedFiles.list()).sort()).toEqual([held, drafted, used].sort());
 });
 
 test('a cover that is only partly written is not accepted', async () => {
-  const { covers } = await openTestStorage();
+  const { storedFiles } = await openTestStorage();
   jest.spyOn(File.prototype, 'write').mockImplementationOnce(() => {});
-  await expect(covers.add(jpegBytes())).rejects.toMatchObject({ fault: 'disk-full' });
-  await covers.sweep();
-  expect(await covers.list()).toEqual([]);
+  await expect(storedFiles.add(jpegBytes())).rejects.toMatchObject({ fault: 'disk-full' });
+  await storedFiles.sweep();
+  expect(await storedFiles.list()).toEqual([]);
 });
 
 test.each([

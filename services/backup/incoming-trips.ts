@@ -23,7 +23,7 @@ function isSame(a: Bytes | null, b: Bytes | null): boolean {
 
 /** Each phone stores a cover under its own name, so one with the same bytes takes this phone's name. */
 export async function tripsToMerge(
-  { repository, covers }: Storage,
+  { repository, storedFiles }: Storage,
   backup: CheckedBackup,
   tripIds: string[],
   onProgress: OnProgress,
@@ -39,7 +39,7 @@ export async function tripsToMerge(
     if (!coverFile || coverFile === trip.coverFile) continue;
     const onCoverProgress = stage(onProgress, index / trips.length, (index + 1) / trips.length);
     const theirs = await readCover(backup, incoming, onCoverProgress);
-    if (isSame(theirs, await covers.read(coverFile).catch(() => null))) {
+    if (isSame(theirs, await storedFiles.read(coverFile).catch(() => null))) {
       incoming.snapshot.trips = [{ ...trip, coverFile }];
     }
   }

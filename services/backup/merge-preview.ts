@@ -55,7 +55,7 @@ export function previewTrips(
           await readCover(backup, trip, onProgress),
         ];
         preview.covers = {
-          mine: mine ? await storage.covers.address(mine).catch(() => null) : null,
+          mine: mine ? await storage.storedFiles.address(mine).catch(() => null) : null,
           theirs: theirs && `data:image/jpeg;base64,${btoa(strFromU8(theirs, true))}`,
         };
       }

@@ -55,7 +55,7 @@ export async function checkStored(
 }
 
 export function openEarlierCopy(
-  { repository, covers, repairIfDamaged }: Storage,
+  { repository, storedFiles, repairIfDamaged }: Storage,
   id: string,
   onProgress: OnProgress,
 ): Promise<CheckedBackup> {
@@ -63,7 +63,7 @@ export function openEarlierCopy(
     await onProgress(0);
     await repairIfDamaged();
     const data = await repository.read(getEarlierCopy, id, stage(onProgress, 0, 0.7));
-    const backup = await checkStored(data, covers.read, stage(onProgress, 0.7, 1));
+    const backup = await checkStored(data, storedFiles.read, stage(onProgress, 0.7, 1));
     return { ...backup, isEarlierCopy: true };
   });
 }
@@ -73,7 +73,7 @@ export function openEarlierCopy(
  * two trips or earlier copies ever share a file.
  */
 async function withStoredFiles<T>(
-  { covers }: Storage,
+  { storedFiles }: Storage,
   { snapshot, readFile }: CheckedBackup,
   files: NamedFile[],
   onProgress: OnProgress,
@@ -85,13 +85,13 @@ async function withStoredFiles<T>(
     await eachFile(files, stage(onProgress, 0, filesShare), async (file, onFileProgress) => {
       const bytes = await readFile(file, onFileProgress);
       if (!bytes) throw new AppError('failed');
-      freshNames.set(file.name, await covers.add(bytes, /\w*$/.exec(file.name)?.[0]));
+      freshNames.set(file.name, await storedFiles.add(bytes, /\w*$/.exec(file.name)?.[0]));
     });
     return await write(freshNames, (fraction) => onProgress(1 - (1 - filesShare) * (1 - fraction)));
   } finally {
-    covers.release([...freshNames.values()]);
+    storedFiles.release([...freshNames.values()]);
     // If this fails, the orphans are deleted at the next start.
-    await covers.sweep().catch(() => undefined);
+    await storedFiles.sweep().catch(() => undefined);
   }
 }
 

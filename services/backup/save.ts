@@ -31,7 +31,7 @@ const nameFor = (instant: string): string =>
 
 /** The file passes the restore's own check before it is given out. */
 async function saveArchive(
-  { covers }: Storage,
+  { storedFiles }: Storage,
   { name, read, deliver }: Archive,
   onProgress: OnProgress,
 ): Promise<Saved> {
@@ -44,10 +44,10 @@ async function saveArchive(
       mimeType: 'application/zip',
       // The records are read in here, so that their memory is free again for the check.
       async write(append) {
-        filesWritten = await covers.withoutSweeps(async () =>
+        filesWritten = await storedFiles.withoutSweeps(async () =>
           writeArchive(
             await read(stage(onProgress, 0, 0.1)),
-            storedFileReader(covers.read),
+            storedFileReader(storedFiles.read),
             append,
             stage(onProgress, 0.1, 0.5),
           ),

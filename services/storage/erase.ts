@@ -10,8 +10,8 @@ import { repairStorage } from './repair';
 import { removeSetAside, setStorageAside } from './set-aside';
 
 /** The file steps of an erase. They can be repeated, and keep whatever was entered since. */
-export async function finishErase({ repository, covers, spare }: Storage): Promise<void> {
-  await covers.sweep();
+export async function finishErase({ repository, storedFiles, spare }: Storage): Promise<void> {
+  await storedFiles.sweep();
   await removeSetAside(() => true);
   await files.clearCache();
   await files.clearImageCache();
@@ -27,14 +27,14 @@ export async function finishErase({ repository, covers, spare }: Storage): Promi
 
 /** Once the rows are gone there is no way back: what a failure leaves, the next start removes. */
 export async function eraseAllData(storage: Storage): Promise<void> {
-  const { repository, covers, spare } = storage;
+  const { repository, storedFiles, spare } = storage;
   // SQLite cannot delete from a damaged database, and the subscription has to be kept.
   await storage.repairIfDamaged({ silently: true });
   // Deleting fills the log with as much as it deletes, and a full disk has that room in the spare.
   // If the spare cannot be removed now, the file steps try again.
   await spare.whileIdle(spare.discard).catch(() => undefined);
   await repository.write(beginErase);
-  covers.releaseAll();
+  storedFiles.releaseAll();
   await finishErase(storage).catch(() => Promise.reject(new AppError('erase-unfinished')));
 }
 

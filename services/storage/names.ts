@@ -1,13 +1,15 @@
-// The app's data is one numbered database with its folder of covers. The highest number is in use,
-// and any lower ones were set aside as damaged: a browser cannot rename a database.
-export const COVERS = 'covers';
+// The app's data is one numbered database with its folder of stored files. The highest number is in
+// use, and any lower ones were set aside as damaged: a browser cannot rename a database.
+
+/** The first release stored only covers, and the folder keeps its name. */
+export const STORED_FILES = 'covers';
 /** Holds an empty folder for each database that has been in use, so that its loss is noticed. */
 export const STARTED = 'started';
 /** Where expo-sqlite keeps a phone's databases. */
 export const DATABASES = 'SQLite';
 
 export const databaseName = (number: number): string => `trips-${number}.db`;
-export const coverFolder = (number: number): string => `${COVERS}/${number}`;
+export const storedFilesFolder = (number: number): string => `${STORED_FILES}/${number}`;
 export const startedFolder = (number: number): string => `${STARTED}/${number}`;
 export const repairFolder = (number: number): string => `repair/${number}`;
 export const spareFile = (number: number, generation: number): string =>

@@ -6,7 +6,7 @@ import { files } from '@/services/files';
 import { readHead } from './copy-files';
 import { moveOutOfPool, sizeOf } from './database-files';
 import { databaseName } from './names';
-import { coverFolderOf, readNumbers } from './numbers';
+import { storedFilesFolderOf, readNumbers } from './numbers';
 import { repairsFor, type Repairs } from './repair';
 import { keepSpare, type Spare } from './spare';
 import { followWrites, type Writes } from './writes';
@@ -14,7 +14,7 @@ import { followWrites, type Writes } from './writes';
 export type Storage = Writes &
   Repairs & {
     repository: Repository;
-    covers: StoredFiles;
+    storedFiles: StoredFiles;
     spare: Spare;
     /** Lets a comparison or a repair end, and gives the writes that are waiting a last try. */
     close(): Promise<void>;
@@ -26,7 +26,7 @@ export function openStorage(): Promise<Storage> {
   return withAppErrors(async () => {
     const numbers = await readNumbers();
     const { inUse, started } = numbers;
-    const folder = coverFolderOf(inUse, numbers);
+    const folder = storedFilesFolderOf(inUse, numbers);
     // The pool may have room without this, so its failure need not stop the start.
     if (inUse > 1) await moveOutOfPool(inUse).catch(() => undefined);
 
@@ -41,13 +41,13 @@ export function openStorage(): Promise<Storage> {
     }
 
     const repository = await openRepository(name, { expectsData, lastSequence });
-    const covers = openStoredFiles(folder, repository);
+    const storedFiles = openStoredFiles(folder, repository);
     const spare = keepSpare(repository);
     return {
-      ...followWrites(repository, covers),
+      ...followWrites(repository, storedFiles),
       ...repairsFor(repository, spare),
       repository,
-      covers,
+      storedFiles,
       spare,
       async close() {
         await repository.flush().catch(() => undefined);

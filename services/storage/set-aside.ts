@@ -5,8 +5,8 @@ import { withAppErrors } from '@/libs/app-error';
 import { files } from '@/services/files';
 
 import { listDatabases, removeDatabases } from './database-files';
-import { coverFolder, repairFolder, numberOf } from './names';
-import { coverFolderOf, readNumbers } from './numbers';
+import { storedFilesFolder, repairFolder, numberOf } from './names';
+import { storedFilesFolderOf, readNumbers } from './numbers';
 import { readRepairSources } from './repair';
 
 export type Rescued = {
@@ -15,14 +15,14 @@ export type Rescued = {
   readCover(name: string): Promise<Uint8Array<ArrayBuffer>>;
 };
 
-/** Leaves the damaged database and its covers as they are. The next opening starts empty. */
+/** Leaves the damaged database and its stored files as they are. The next opening starts empty. */
 export function setStorageAside(): Promise<void> {
   return withAppErrors(async () => {
     const next = (await readNumbers()).inUse + 1;
     // A repair that failed may have begun that database.
     await removeDatabases((name) => numberOf(name) === next);
     await files.remove(repairFolder(next));
-    await files.makeFolder(coverFolder(next));
+    await files.makeFolder(storedFilesFolder(next));
   });
 }
 
@@ -37,7 +37,7 @@ export async function listSetAside(): Promise<number[]> {
 /** Reads one as a repair would, and changes nothing. */
 export function rescueSetAside(number: number): Promise<Rescued> {
   return withAppErrors(async () => {
-    const folder = coverFolderOf(number, await readNumbers());
+    const folder = storedFilesFolderOf(number, await readNumbers());
     return {
       ...(await rebuildSnapshot(await readRepairSources(number))),
       readCover: (name) => files.read(`${folder}/${name}`),
@@ -45,14 +45,14 @@ export function rescueSetAside(number: number): Promise<Rescued> {
   });
 }
 
-/** Removes the chosen ones, and each folder of covers that then belongs to no database. */
+/** Removes the chosen ones, and each folder of stored files that then belongs to no database. */
 export function removeSetAside(where: (number: number) => boolean): Promise<void> {
   return withAppErrors(async () => {
     const numbers = await readNumbers();
     const goes = (number: number): boolean => number < numbers.inUse && where(number);
     const staying = [...(await listSetAside()), numbers.inUse].filter((number) => !goes(number));
-    const needed = staying.map((number) => coverFolderOf(number, numbers));
-    for (const folder of numbers.coverFolders.map(coverFolder)) {
+    const needed = staying.map((number) => storedFilesFolderOf(number, numbers));
+    for (const folder of numbers.fileFolders.map(storedFilesFolder)) {
       if (!needed.includes(folder)) await files.remove(folder);
     }
     await removeDatabases((name) => goes(numberOf(name)));

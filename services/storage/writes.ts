@@ -1,4 +1,4 @@
-import { coversDroppedBy, reverseWrite, type Operation, type Repository } from '@/db';
+import { filesDroppedBy, reverseWrite, type Operation, type Repository } from '@/db';
 import { AppError } from '@/libs/app-error';
 import type { StoredFiles } from '@/services/stored-files';
 
@@ -34,7 +34,7 @@ export function followWrites(repository: Repository, storedFiles: StoredFiles): 
       for (const endHold of holds) endHold();
     }
     // If this fails, the orphans are deleted at the next start.
-    if (report.everything || coversDroppedBy(report).length > 0) await storedFiles.sweep();
+    if (report.everything || filesDroppedBy(report).length > 0) await storedFiles.sweep();
   });
 
   /** Returns the call that ends the hold early. */
@@ -62,7 +62,7 @@ export function followWrites(repository: Repository, storedFiles: StoredFiles): 
       storedFiles.withoutSweeps(async () => {
         const { result, report } = await repository.writeReported(operation, ...args);
         const replacementsBefore = replacements;
-        const dropped = coversDroppedBy(report);
+        const dropped = filesDroppedBy(report);
         let filesGone = false;
         const hold = (): (() => void) => holdForUndo(dropped, () => (filesGone = true));
         let endHold = dropped.length > 0 ? hold() : null;

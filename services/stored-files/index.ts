@@ -1,6 +1,6 @@
 // The files that records name, such as covers. A file is written first, then the row that names it,
 // and the old file goes last, so a crash can leave an orphan but never a row without its file.
-import { listCoversInUse, listFilesOfRecords, newId, type Repository } from '@/db';
+import { listFilesInUse, listFilesOfRecords, newId, type Repository } from '@/db';
 import { refused, toAppError, withAppErrors } from '@/libs/app-error';
 import { MAX_ALL_FILES_MB, MAX_STORED_FILE_MB, MB } from '@/libs/backup/limits';
 import type { Bytes } from '@/services/file-transfer';
@@ -48,7 +48,7 @@ export function openStoredFiles(folder: string, repository: Repository): StoredF
       (name) => !isHeld(name) && (among?.includes(name) ?? true),
     );
     if (loose.length === 0) return;
-    const inUse = new Set(await repository.read(listCoversInUse));
+    const inUse = new Set(await repository.read(listFilesInUse));
     for (const name of loose.filter((each) => !inUse.has(each))) {
       if (pauses > 0) sweepOwed = true;
       else if (!isHeld(name)) await files.remove(pathOf(name));

@@ -4,7 +4,7 @@ import { randomInt } from 'node:crypto';
 import { once } from 'node:events';
 import { isDeepStrictEqual } from 'node:util';
 
-import { listCoversInUse } from '@/db';
+import { listFilesInUse } from '@/db';
 import { appFiles, databaseProblems, filesHolding } from '@/testing/inspect';
 import { installRelease, REBUILD_TRIP } from '@/testing/migrations';
 import { randomSteps } from '@/testing/model/steps';
@@ -56,7 +56,7 @@ async function examine({ rebuilds }, { last, underWay }) {
   );
   if (!survivor) throw new Error('The data is not as it was before the write, nor as after it.');
 
-  const inUse = await storage.repository.read(listCoversInUse);
+  const inUse = await storage.repository.read(listFilesInUse);
   const strays = appFiles().filter((path) => /\.(jpg|pdf)$|\.safety/.test(path));
   if (strays.length !== inUse.length) throw new Error('The files are not those that are in use.');
   if (

@@ -2,7 +2,7 @@
 import { readFileSync, rmSync, statSync, truncateSync } from 'node:fs';
 import { isDeepStrictEqual } from 'node:util';
 
-import { countContents, getEntitlement, hideBackupHint, listCoversInUse } from '@/db';
+import { countContents, getEntitlement, hideBackupHint, listFilesInUse } from '@/db';
 import { readRepairOutcome } from '@/services/storage';
 import { readCopy } from '@/services/storage/copy-files';
 import { eraseAllData } from '@/services/storage/erase';
@@ -96,10 +96,10 @@ function countDifferences(expected, saved) {
 }
 
 async function checkUsable(storage, exact) {
-  const { repository, covers } = storage;
+  const { repository, storedFiles } = storage;
   insist(databaseProblems().length === 0, 'The database is still damaged.');
   insist((await readCopy(numberOf(repository.name()))).intact, 'The copy is still damaged.');
-  const [stored, inUse] = [await covers.list(), await repository.read(listCoversInUse)];
+  const [stored, inUse] = [await storedFiles.list(), await repository.read(listFilesInUse)];
   insist(!exact || inUse.every((name) => stored.includes(name)), 'A cover is gone.');
   const name = repository.name();
   await repository.write(hideBackupHint);

@@ -34,13 +34,13 @@ const attachFile = onTrip((world, dice, trip) => {
   const { record, ids } = dice.pick(ownersIn(trip))!;
   const name = label(world, 'Ticket');
   record.files = [...(record.files ?? []), name];
-  return async ({ repository, covers }, idOf) => {
-    const file = await covers.add(new Uint8Array(Buffer.from(name)), 'pdf');
+  return async ({ repository, storedFiles }, idOf) => {
+    const file = await storedFiles.add(new Uint8Array(Buffer.from(name)), 'pdf');
     try {
       await repository.write(addAttachments, ids(idOf), [{ name, type: 'pdf', file }]);
     } finally {
-      covers.release([file]);
-      await covers.sweep().catch(() => undefined);
+      storedFiles.release([file]);
+      await storedFiles.sweep().catch(() => undefined);
     }
   };
 });

@@ -184,7 +184,7 @@ export const expectedEarlier = ({ earlier }) =>
   );
 
 /** The same, read from a storage. */
-export async function actualEarlier({ repository, covers }) {
+export async function actualEarlier({ repository, storedFiles }) {
   const copies = [];
   for (const { id } of await repository.read(listEarlierCopies)) {
     const { trips, items, expenses, categories } = (await repository.read(getEarlierCopy, id))
@@ -193,7 +193,7 @@ export async function actualEarlier({ repository, covers }) {
     const read = trips.map(async ({ id: trip, title, notes, coverFile }) => ({
       title,
       notes,
-      cover: coverFile && Buffer.from(await covers.read(coverFile)).toString(),
+      cover: coverFile && Buffer.from(await storedFiles.read(coverFile)).toString(),
       items: items.flatMap((item) => (item.tripId === trip ? item.title : [])).sort(),
       expenses: expenses
         .filter(({ tripId }) => tripId === trip)

@@ -25,13 +25,13 @@ function moveLinkedCosts({ startDate, endDate, items, expenses }, days) {
 }
 
 /** Writes a photo, then the row that names it, as the editors do. */
-async function withCover({ covers }, text, write) {
-  const coverFile = text && (await covers.add(new Uint8Array(Buffer.from(text))));
+async function withCover({ storedFiles }, text, write) {
+  const coverFile = text && (await storedFiles.add(new Uint8Array(Buffer.from(text))));
   try {
     await write(coverFile);
   } finally {
-    covers.release([coverFile]);
-    await covers.sweep().catch(() => {});
+    storedFiles.release([coverFile]);
+    await storedFiles.sweep().catch(() => {});
   }
 }
 

@@ -154,8 +154,8 @@ export function expectedView({ records, earlier, saved, labels, ...rest }: World
 }
 
 async function readTrip(storage: Storage, id: string, categories: Category[]) {
-  const { repository, covers } = storage;
-  const filesOf = await filesReader({ repository, covers }, id);
+  const { repository, storedFiles } = storage;
+  const filesOf = await filesReader({ repository, storedFiles }, id);
   const stored = await repository.read(getTrip, id);
   if (!stored) throw new Error(`A listed trip cannot be read: ${id}`);
   const { createdAt, updatedAt, coverFile, id: _, ...trip } = stored;
@@ -173,7 +173,7 @@ async function readTrip(storage: Storage, id: string, categories: Category[]) {
     files: filesOf(id),
     ...sharing,
     ...cash,
-    cover: coverFile && Buffer.from(await covers.read(coverFile)).toString(),
+    cover: coverFile && Buffer.from(await storedFiles.read(coverFile)).toString(),
     lines: budgeted.map(({ line: { currency, amountMinor } }) => ({ currency, amountMinor })),
     items: items.map(({ id, tripId, position, doneAt, ...item }) => ({
       ...item,

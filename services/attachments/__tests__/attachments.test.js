@@ -23,7 +23,7 @@ beforeEach(async () => (storage = await openTestStorage({ premium: false })));
 
 const pick = (source) =>
   pickAttachment(source, {
-    storedFiles: storage.covers,
+    storedFiles: storage.storedFiles,
     defaultName: 'File',
     today: '2027-05-22',
     locale: 'en-GB',
@@ -40,7 +40,7 @@ test('a PDF is known by its content, is kept byte for byte, and leaves no copy b
   const bytes = strToU8('\r\n%PDF-1.4 a ticket');
   const { attachment } = await pickFile('Train.jpg', bytes);
   expect(attachment).toMatchObject({ name: 'Train', type: 'pdf' });
-  expect([...(await storage.covers.read(attachment.file))]).toEqual([...bytes]);
+  expect([...(await storage.storedFiles.read(attachment.file))]).toEqual([...bytes]);
   expect(readdirSync(onDevice('cache'))).toEqual([]);
 });
 
@@ -52,7 +52,7 @@ test('a file over the limit is refused before any of it is copied', async () => 
   expect(keepLocalCopy).not.toHaveBeenCalled();
   await pickFile('Scan.pdf', '%PDF-', 25 * 1024 * 1024);
   expect(keepLocalCopy).toHaveBeenCalled();
-  expect(await storage.covers.list()).toHaveLength(1);
+  expect(await storage.storedFiles.list()).toHaveLength(1);
 });
 
 test('a pass that unpacks to too much is refused, also if it understates its size', async () => {
@@ -62,7 +62,7 @@ test('a pass that unpacks to too much is refused, also if it understates its siz
   for (const bytes of [swollen, understated]) {
     await expect(pickFile('a.pkpass', bytes)).rejects.toMatchObject({ refusal: 'not-attachable' });
   }
-  expect(await storage.covers.list()).toEqual([]);
+  expect(await storage.storedFiles.list()).toEqual([]);
 });
 
 test('a pass opens in the phone’s language, whatever else its zip holds', async () => {
@@ -75,14 +75,14 @@ test('a pass opens in the phone’s language, whatever else its zip holds', asyn
     }),
   );
   const labelIn = async (locale) =>
-    (await openAttachment(storage.covers, attachment, locale)).pass.front[0].label;
+    (await openAttachment(storage.storedFiles, attachment, locale)).pass.front[0].label;
   expect([await labelIn('de-AT'), await labelIn('fr-FR')]).toEqual(['Sitz', 'Your seat']);
 });
 
 test('a message that its encoding cannot hold gives no barcode, and never a wrong one', async () => {
   const barcode = { format: 'PKBarcodeFormatQR', message: 'Łódź', messageEncoding: 'iso-8859-1' };
   const { attachment } = await pickFile('a.pkpass', passFile({ generic: {}, barcode }));
-  expect(await openAttachment(storage.covers, attachment, 'en')).toMatchObject({
+  expect(await openAttachment(storage.storedFiles, attachment, 'en')).toMatchObject({
     type: 'pass',
     barcode: null,
   });

@@ -43,8 +43,8 @@ function offerPhoto(size, failure) {
   return held;
 }
 
-let covers;
-beforeEach(async () => ({ covers } = await openTestStorage()));
+let storedFiles;
+beforeEach(async () => ({ storedFiles } = await openTestStorage()));
 afterEach(() => jest.restoreAllMocks());
 
 test.each([
@@ -54,7 +54,7 @@ test.each([
 ])('on %s, %j is stored as %s, and its memory is let go', async (os, size, stored) => {
   jest.replaceProperty(Platform, 'OS', os);
   const held = offerPhoto(size);
-  expect(Buffer.from(await covers.read(await pickCover(covers))).toString()).toBe(stored);
+  expect(Buffer.from(await storedFiles.read(await pickCover(storedFiles))).toString()).toBe(stored);
   expect(held.size).toBe(0);
 });
 
@@ -63,11 +63,11 @@ test.each([
   ['write failed: ENOSPC (No space left on device)', { fault: 'disk-full' }],
 ])('“%s” is reported by its cause, and stores nothing', async (message, cause) => {
   offerPhoto({ width: 1, height: 1 }, new Error(message));
-  await expect(pickCover(covers)).rejects.toMatchObject(cause);
-  expect(await covers.list()).toEqual([]);
+  await expect(pickCover(storedFiles)).rejects.toMatchObject(cause);
+  expect(await storedFiles.list()).toEqual([]);
 });
 
 test('a cancelled pick gives nothing', async () => {
   launchImageLibraryAsync.mockResolvedValue({ canceled: true, assets: null });
-  expect(await pickCover(covers)).toBeNull();
+  expect(await pickCover(storedFiles)).toBeNull();
 });

@@ -21,7 +21,7 @@ export async function listFilesOfRecords(tx: Transaction): Promise<string[]> {
   return names;
 }
 
-export async function listCoversInUse(tx: Transaction): Promise<string[]> {
+export async function listFilesInUse(tx: Transaction): Promise<string[]> {
   const drafts = await tx.select().from(tripDraft);
   const copies = await tx.select({ files: earlierCopy.coverFiles }).from(earlierCopy);
   // A merged trip shares its unchanged files with the earlier copy that the merge made.
@@ -42,7 +42,7 @@ const FILES_OF = new Map<string, (row: Row) => unknown[]>([
 ]);
 
 /** The files that a write's rows named before it, and no longer do. */
-export function coversDroppedBy({ changes }: Report): string[] {
+export function filesDroppedBy({ changes }: Report): string[] {
   const dropped = new Set<unknown>();
   for (const { table, before, after } of changes) {
     const filesOf = FILES_OF.get(table);
