@@ -9,18 +9,9 @@ import type { ExpenseFields, ItemFields, TripFields } from '@/libs/records';
 import { undatedDestination } from '@/libs/trips/destinations';
 import { openStorage, type Storage } from '@/services/storage';
 
-import { device as sharedDevice, onDevice } from './fakes/device';
+import { device, onDevice, type Failure } from './fakes/device';
 
-type Failure = 'full' | 'io';
-
-type Device = {
-  root: string | null;
-  onStep: ((kind: 'sql' | 'file', label: string) => Failure | undefined) | null;
-  databases: Set<{ close(): void }>;
-};
-
-export const device: Device = sharedDevice;
-export { onDevice };
+export { device, onDevice };
 
 export const PREMIUM: Entitlement = {
   premium: true,

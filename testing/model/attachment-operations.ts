@@ -11,12 +11,12 @@ import {
   type Operation,
   type Write,
 } from './choices';
-import { copyOf, type IdFinder, type ModelTrip, type World } from './world';
+import { copyOf, type IdFinder, type ModelTrip, type WithFiles, type World } from './world';
 
-type Owner = { record: { files?: string[] }; ids(idOf: IdFinder): AttachmentOwner };
+type Owner = { record: WithFiles; ids(idOf: IdFinder): AttachmentOwner };
 
 function ownersIn(trip: ModelTrip): Owner[] {
-  const owner = (record: object, field?: string, text?: string): Owner => ({
+  const owner = (record: WithFiles, field?: string, text?: string): Owner => ({
     record,
     ids(idOf) {
       const tripId = idOf(trip.title)!;

@@ -24,8 +24,11 @@ const DAY_MS = 86_400_000;
 const CURRENCIES = ['EUR', 'JPY', 'KWD', 'BGN'];
 
 // The model has its own arithmetic, so that a fault in the app's cannot hide in both.
-export const later = (day: Day | null, days: number): Day | null =>
-  day && new Date(Date.parse(day) + days * DAY_MS).toISOString().slice(0, 10);
+export function later(day: Day, days: number): Day;
+export function later(day: Day | null, days: number): Day | null;
+export function later(day: Day | null, days: number): Day | null {
+  return day && new Date(Date.parse(day) + days * DAY_MS).toISOString().slice(0, 10);
+}
 export const daysFrom = (from: Day, to: Day): number =>
   (Date.parse(to) - Date.parse(from)) / DAY_MS;
 

@@ -81,7 +81,7 @@ const mergeFile = onTrip((world, dice, trip) => {
   trip.items.push({ ...edits.plan, done: false });
   if (budget) remove(trip.lines, budget);
   const write: Write = async (storage, idOf) => {
-    const { undo } = await addFile(storage, theirFile(), { merging: [idOf(trip.title)] });
+    const { undo } = await addFile(storage, theirFile(), { merging: [idOf(trip.title)!] });
     undos.set(storage, undo);
   };
   return Object.assign(write, { earlier: [sent] });

@@ -1,8 +1,6 @@
 // Every write that the app can make, for the property, failing-write and crash tests.
-// An operation changes the world as the write should, and gives a function that makes the write.
-// It gives nothing where the world has nothing for it to work on.
-import type { Database } from 'better-sqlite3';
-
+// An operation changes the world as the write should, and returns a function that makes the write.
+// It returns undefined where the world has nothing for it to work on.
 import { hideBackupHint, recordReminders, saveEntitlement, saveReminderTimes } from '@/db';
 import { NO_ENTITLEMENT } from '@/libs/premium/premium';
 import { eraseAllData } from '@/services/storage/erase';
@@ -36,8 +34,8 @@ export const UPKEEP_OPERATIONS: Record<string, Operation> = {
       const own = diceFrom(seed);
       const name = storage.repository.name();
       await storage.spare.renew();
-      whileOpen((path: string, database: Database) =>
-        spoilPage(path, own.pick(database.prepare(PAGES_IN_USE).pluck().all()), own),
+      whileOpen((path, database) =>
+        spoilPage(path, own.pick(database.prepare<[], number>(PAGES_IN_USE).pluck().all())!, own),
       );
       await storage.repairIfDamaged();
       if (storage.repository.name() === name) throw new Error('The damage was not noticed.');

@@ -3,7 +3,7 @@ import type { Storage } from '@/services/storage';
 
 /** The `files` of a stored record, which are undefined if it has none. */
 export async function filesReader(
-  { repository, storedFiles }: Pick<Storage, 'repository' | 'covers'>,
+  { repository, storedFiles }: Pick<Storage, 'repository' | 'storedFiles'>,
   tripId: string,
 ) {
   const files = new Map<string, string[]>();

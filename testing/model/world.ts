@@ -25,7 +25,7 @@ import type {
   Item,
   ItemFields,
   ReminderTimes,
-  Trip,
+  StoredTrip,
   TripDraft,
 } from '@/libs/records';
 import { DEFAULT_CATEGORIES } from '@/libs/records/category';
@@ -41,30 +41,38 @@ import { filesReader } from './stored-attachments';
 
 type Ids = 'id' | 'tripId';
 
-export type ModelTrip = Omit<Trip, 'id' | 'coverFile'> & {
-  /** Stands for its id, which a backup keeps. */
-  key: string;
-  cover: string | null;
-  lines: Omit<BudgetLine, Ids>[];
-  items: (ItemFields & Pick<Item, 'done'> & Partial<Pick<Item, 'calendarUid'>>)[];
-  expenses: (Omit<Expense, Ids | 'categoryId' | 'itemId'> & {
-    category: string;
-    item: string | null;
-    feeOf?: string;
-  })[];
-} & ModelSharing &
+/** The names of a record's attachments. */
+export type WithFiles = { files?: string[] };
+
+export type ModelTrip = Omit<StoredTrip, 'id' | 'coverFile' | 'createdAt' | 'updatedAt'> &
+  WithFiles & {
+    /** Identifies a second copy of a trip, whose title can be used again once it is deleted. */
+    key?: number;
+    cover: string | null;
+    lines: Omit<BudgetLine, Ids>[];
+    items: (ItemFields & Pick<Item, 'done'> & Partial<Pick<Item, 'calendarUid'>> & WithFiles)[];
+    expenses: (Omit<Expense, Ids | 'categoryId' | 'itemId'> & {
+      category: string;
+      item: string | null;
+      feeOf?: string;
+    } & WithFiles)[];
+  } & ModelSharing &
   ModelCash;
 
-type Records = {
+export type Records = {
   trips: ModelTrip[];
   categories: Omit<Category, 'id' | 'isDefault'>[];
   times: ReminderTimes;
 };
 
+/** A partial copy holds one replaced trip, and no reminder times. */
+export type EarlierCopy =
+  (Records & { partial?: false }) | (Omit<Records, 'times'> & { partial: true });
+
 type Data = {
   records: Records;
   /** The earlier copies, newest first. */
-  earlier: Records[];
+  earlier: EarlierCopy[];
   /** By trip title, with '' for the new trip. */
   drafts: Record<string, TripDraft>;
   reminders: { trip: string; osNotificationId: string }[];

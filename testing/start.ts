@@ -1,16 +1,17 @@
 import { getEntitlement, getSettings, listTrips } from '@/db';
-import { openStorage, repairStorage, tidyStorage } from '@/services/storage';
+import type { AppError } from '@/libs/app-error';
+import { openStorage, repairStorage, tidyStorage, type Storage } from '@/services/storage';
 
-function unlessDamaged(error) {
+function unlessDamaged(error: AppError): void {
   if (error.fault !== 'damaged') throw error;
 }
 
-/** Opens the storage and reads the first screen. Gives nothing if the app would show its failure screen. */
-async function openIfSound() {
+/** Opens the storage and reads the first screen. Returns undefined if the app would show its failure screen. */
+async function openIfSound(): Promise<Storage | undefined> {
   const storage = await openStorage().catch(() => undefined);
   if (!storage) return undefined;
   const reads = [getEntitlement, getSettings, listTrips].map((query) =>
-    storage.repository.read(query),
+    storage.repository.read<[], unknown>(query),
   );
   try {
     await Promise.all(reads);
@@ -23,7 +24,7 @@ async function openIfSound() {
 }
 
 /** Starts the app as far as its first screen, for a traveller who taps Repair if asked to. */
-export async function openRepairing() {
+export async function openRepairing(): Promise<Storage> {
   const storage = await openIfSound();
   if (storage) return storage;
   await repairStorage();
@@ -31,7 +32,7 @@ export async function openRepairing() {
 }
 
 /** The whole start, for a traveller who taps Repair whenever asked to. */
-export async function startRepairing() {
+export async function startRepairing(): Promise<Storage> {
   const storage = await openRepairing();
   await tidyStorage(storage).catch(async (error) => {
     unlessDamaged(error);
@@ -41,7 +42,7 @@ export async function startRepairing() {
   return storage;
 }
 
-export async function startWithoutRepair() {
+export async function startWithoutRepair(): Promise<Storage> {
   const storage = await openStorage();
   await tidyStorage(storage);
   return storage;

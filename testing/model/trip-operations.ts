@@ -1,10 +1,22 @@
 import { createTrip, deleteTrip, duplicateTrip, saveNotes, saveTripDraft, updateTrip } from '@/db';
+import type { Day } from '@/libs/days/days';
+import type { Storage } from '@/services/storage';
 import { tripFields } from '@/testing/storage';
 
-import { daysFrom, deleteUndoably, label, later, onTrip, refused, remove } from './choices';
-import { copyOf } from './world';
+import {
+  daysFrom,
+  deleteUndoably,
+  label,
+  later,
+  onTrip,
+  refused,
+  remove,
+  type Operation,
+  type Write,
+} from './choices';
+import { copyOf, type ModelTrip } from './world';
 
-function moveContents(trip, days) {
+function moveContents(trip: ModelTrip, days: number): void {
   for (const item of trip.items) {
     Object.assign(item, { dayDate: later(item.dayDate, days), endDay: later(item.endDay, days) });
   }
@@ -16,7 +28,7 @@ function moveContents(trip, days) {
   }
 }
 
-function moveLinkedCosts({ startDate, endDate, items, expenses }, days) {
+function moveLinkedCosts({ startDate, endDate, items, expenses }: ModelTrip, days: number): void {
   for (const cost of expenses) {
     const plan = items.find(({ title }) => title === cost.item);
     if (!plan?.dayDate || cost.date < startDate || cost.date > endDate) continue;
@@ -25,27 +37,31 @@ function moveLinkedCosts({ startDate, endDate, items, expenses }, days) {
 }
 
 /** Writes a photo, then the row that names it, as the editors do. */
-async function withCover({ storedFiles }, text, write) {
+async function withCover(
+  { storedFiles }: Storage,
+  text: string | null,
+  write: (coverFile: string | null) => Promise<unknown>,
+): Promise<void> {
   const coverFile = text && (await storedFiles.add(new Uint8Array(Buffer.from(text))));
   try {
     await write(coverFile);
   } finally {
-    storedFiles.release([coverFile]);
+    storedFiles.release(coverFile ? [coverFile] : []);
     await storedFiles.sweep().catch(() => {});
   }
 }
 
-export const TRIP_OPERATIONS = {
+export const TRIP_OPERATIONS: Record<string, Operation> = {
   createTrip(world, dice) {
-    const stop = (startDate, endDate) => ({
+    const stop = (startDate: Day | null, endDate: Day | null) => ({
       name: label(world, 'To'),
       startDate,
       endDate,
-      currency: dice.pick([null, 'THB']),
+      currency: dice.pick([null, 'THB']) ?? null,
     });
     const destinations = [stop('2030-06-03', '2030-06-05'), stop(null, null)];
     const fields = tripFields({ title: label(world, 'Trip'), destinations });
-    const write = ({ repository }) => repository.write(createTrip, fields);
+    const write: Write = ({ repository }) => repository.write(createTrip, fields);
     if (!world.premium && world.records.trips.length > 0) return refused('needs-premium', write);
     const { coverFile, ...plain } = copyOf(fields);
     const parts = { cover: null, notesDraft: null, lines: [], items: [], expenses: [] };
@@ -65,14 +81,14 @@ export const TRIP_OPERATIONS = {
     Object.assign(trip, dates);
     delete world.drafts[trip.title];
     return ({ repository }, idOf) =>
-      repository.write(updateTrip, idOf(trip.title), dates, movePlans, moveCosts);
+      repository.write(updateTrip, idOf(trip.title)!, dates, movePlans, moveCosts);
   }),
 
   changeCover: onTrip((world, dice, trip) => {
     const cover = label(world, 'Cover');
-    const write = (storage, idOf) =>
+    const write: Write = (storage, idOf) =>
       withCover(storage, cover, (coverFile) =>
-        storage.repository.write(updateTrip, idOf(trip.title), { coverFile }),
+        storage.repository.write(updateTrip, idOf(trip.title)!, { coverFile }),
       );
     if (!world.premium) return refused('needs-premium', write);
     trip.cover = cover;
@@ -83,9 +99,9 @@ export const TRIP_OPERATIONS = {
   duplicateTrip: onTrip((world, dice, trip) => {
     const days = dice.below(3);
     const fields = { title: label(world, 'Copy'), startDate: later(trip.startDate, days) };
-    const write = (storage, idOf) =>
+    const write: Write = (storage, idOf) =>
       withCover(storage, trip.cover, (coverFile) =>
-        storage.repository.write(duplicateTrip, idOf(trip.title), { ...fields, coverFile }),
+        storage.repository.write(duplicateTrip, idOf(trip.title)!, { ...fields, coverFile }),
       );
     if (!world.premium) return refused('needs-premium', write);
     const { key, files, cash, ...copy } = copyOf(trip);
@@ -102,7 +118,7 @@ export const TRIP_OPERATIONS = {
     const text = label(world, 'Notes').repeat(tooLong ? 700 : 1 + dice.below(300));
     Object.assign(trip, tooLong ? { notesDraft: text } : { notes: text, notesDraft: null });
     delete world.drafts[trip.title]?.notes;
-    return ({ repository }, idOf) => repository.write(saveNotes, idOf(trip.title), text);
+    return ({ repository }, idOf) => repository.write(saveNotes, idOf(trip.title)!, text);
   }),
 
   saveTripDraft(world, dice) {
@@ -116,6 +132,6 @@ export const TRIP_OPERATIONS = {
     remove(world.records.trips, trip);
     delete world.drafts[trip.title];
     world.reminders = world.reminders.filter((each) => each.trip !== trip.title);
-    return (storage, idOf) => deleteUndoably(storage, deleteTrip, idOf(trip.title));
+    return (storage, idOf) => deleteUndoably(storage, deleteTrip, idOf(trip.title)!);
   }),
 };

@@ -1,10 +1,13 @@
-// The model's writes for backups and earlier data, in the form that operations.js describes.
+// The model's writes for backups and earlier data, in the form that operations.ts describes.
 // `world.saved` is what the traveller's file holds, and `world.earlier` the copies, newest first.
 import { renameSync, rmSync } from 'node:fs';
 
 import { deleteEarlierCopy, deleteTripEverywhere, getEarlierCopy, listEarlierCopies } from '@/db';
+import type { Category, ReminderTimes } from '@/libs/records';
 import { DEFAULT_CATEGORIES } from '@/libs/records/category';
 import { DEFAULT_REMINDER_TIMES } from '@/libs/records/reminders';
+import type { CheckedBackup } from '@/services/backup';
+import type { Storage } from '@/services/storage';
 import {
   addFrom,
   bringBack,
@@ -15,68 +18,79 @@ import {
 } from '@/testing/backup';
 import { device, onDevice } from '@/testing/storage';
 
+import { refused, type Operation, type Write } from './choices';
+import type { Dice } from './dice';
+import { copyOf, type EarlierCopy, type ModelTrip, type Records, type World } from './world';
+
 const keptFile = () => onDevice('outside', 'kept.zip');
-const clone = (value) => JSON.parse(JSON.stringify(value));
 
-/** A second copy of a trip has a `key`, since its title can be given again once it is deleted. */
-const identity = ({ key, title }) => key ?? title;
-const sameAs = (trip) => (other) => identity(other) === identity(trip);
+const identity = ({ key, title }: ModelTrip) => key ?? title;
+const sameAs = (trip: ModelTrip) => (other: ModelTrip) => identity(other) === identity(trip);
 
-function isWorthKeeping({ partial, trips, categories, times }) {
-  if (trips.length > 0) return true;
-  const choices = (list, { nightlyTime, weeklyDay, weeklyTime }) =>
-    [...list.map(({ name, icon }) => name + icon), nightlyTime, weeklyDay, weeklyTime].join();
+function isWorthKeeping(copy: EarlierCopy): boolean {
+  if (copy.trips.length > 0) return true;
+  const choices = (
+    list: readonly Pick<Category, 'name' | 'icon'>[],
+    { nightlyTime, weeklyDay, weeklyTime }: ReminderTimes,
+  ) => [...list.map(({ name, icon }) => name + icon), nightlyTime, weeklyDay, weeklyTime].join();
   return (
-    !partial && choices(categories, times) !== choices(DEFAULT_CATEGORIES, DEFAULT_REMINDER_TIMES)
+    !copy.partial &&
+    choices(copy.categories, copy.times) !== choices(DEFAULT_CATEGORIES, DEFAULT_REMINDER_TIMES)
   );
 }
 
 /** A trip as a backup holds it, with the notes that were left in its editor. */
-const asSaved = (world, trip) => ({
-  ...clone(trip),
+const asSaved = (world: World, trip: ModelTrip): ModelTrip => ({
+  ...copyOf(trip),
   notesDraft: world.drafts[trip.title]?.notes ?? trip.notesDraft,
 });
 
-const snapshotOf = (world) => ({
-  ...clone(world.records),
+const snapshotOf = (world: World): Records => ({
+  ...copyOf(world.records),
   trips: world.records.trips.map((trip) => asSaved(world, trip)),
 });
 
-function keep(world, records) {
+function keep(world: World, records: EarlierCopy): void {
   if (isWorthKeeping(records)) world.earlier.unshift(records);
 }
 
-export function keepTrip(world, trip) {
+export function keepTrip(world: World, trip: ModelTrip): void {
   keep(world, {
     partial: true,
     trips: [asSaved(world, trip)],
-    categories: clone(world.records.categories),
+    categories: copyOf(world.records.categories),
   });
 }
 
-function removeTrip(world, trip) {
+function removeTrip(world: World, trip: ModelTrip): void {
   world.records.trips = world.records.trips.filter((each) => each !== trip);
   world.reminders = world.reminders.filter((each) => each.trip !== trip.title);
   delete world.drafts[trip.title];
 }
 
-function replaceEverything(world, records) {
+function replaceEverything(world: World, records: Records): void {
   const replaced = snapshotOf(world);
   for (const trip of world.records.trips) removeTrip(world, trip);
-  world.records = clone(records);
+  world.records = copyOf(records);
   keep(world, replaced);
 }
 
-function numbered(title, trips) {
+function numbered(title: string, trips: ModelTrip[]): string {
   let number = 2;
   while (trips.some((trip) => trip.title === `${title} (${number})`)) number++;
   return `${title} (${number})`;
 }
 
 /** Adds one trip of `source`. If it is here already, the dice say whether it replaces mine. */
-function addOneTrip(world, dice, source, open, { returning }) {
+function addOneTrip(
+  world: World,
+  dice: Dice,
+  source: EarlierCopy,
+  open: (storage: Storage) => Promise<CheckedBackup>,
+  { returning }: { returning: boolean },
+): Write | undefined {
   const place = dice.below(source.trips.length);
-  const trip = source.trips[place] && clone(source.trips[place]);
+  const trip = source.trips[place] && copyOf(source.trips[place]);
   if (!trip) return undefined;
   const { trips, categories } = world.records;
   const mine = trips.find(sameAs(trip));
@@ -84,18 +98,18 @@ function addOneTrip(world, dice, source, open, { returning }) {
   // The model finds a trip by its title, so it leaves out the rare case of two with the same.
   if (!mine && trips.some(({ title }) => title === trip.title)) return undefined;
 
-  async function write(storage) {
+  async function write(storage: Storage): Promise<void> {
     const backup = await open(storage);
-    const adding = [backup.snapshot.trips[place].id];
+    const adding = [backup.snapshot.trips[place]!.id];
     await addFrom(storage, backup, { adding, replacing: replaced ? adding : [] }).finally(
       backup.discard,
     );
   }
-  const counted = (each) => each?.expenses.filter(({ feeOf }) => !feeOf).length ?? 0;
+  const counted = (each?: ModelTrip) => each?.expenses.filter(({ feeOf }) => !feeOf).length ?? 0;
   const mostExpenses = returning ? Infinity : Math.max(20, counted(replaced));
   const needsRoom = !replaced && trips.length > 0 && (!returning || mine);
   if (!world.premium && (needsRoom || counted(trip) > mostExpenses)) {
-    return Object.assign(write, { fault: 'needs-premium' });
+    return refused('needs-premium', write);
   }
 
   if (replaced) {
@@ -108,24 +122,28 @@ function addOneTrip(world, dice, source, open, { returning }) {
   for (const category of source.categories) {
     const isUsed = trip.expenses.some((expense) => expense.category === category.name);
     if (isUsed && !categories.some(({ name }) => name === category.name))
-      categories.push(clone(category));
+      categories.push(copyOf(category));
   }
   return write;
 }
 
 /** Makes an operation on one of the earlier copies. */
-const onEarlierCopy = (operation) => (world, dice) => {
-  const number = dice.below(world.earlier.length);
-  return world.earlier[number] && operation(world, world.earlier[number], number, dice);
-};
+const onEarlierCopy =
+  (
+    operation: (world: World, copy: EarlierCopy, number: number, dice: Dice) => Write | undefined,
+  ): Operation =>
+  (world, dice) => {
+    const number = dice.below(world.earlier.length);
+    return world.earlier[number] && operation(world, world.earlier[number], number, dice);
+  };
 
-export const BACKUP_OPERATIONS = {
+export const BACKUP_OPERATIONS: Record<string, Operation> = {
   saveBackup(world) {
     Object.assign(world, { saved: snapshotOf(world), backedUp: true });
     return async (storage) => {
       // Where the system's own copying fails, the app is not told which file to remove.
       const file = await saveToFile(storage).catch((error) => {
-        rmSync(device.pickedFolder, { recursive: true });
+        rmSync(device.pickedFolder!, { recursive: true });
         throw error;
       });
       renameSync(file, keptFile());
@@ -140,7 +158,9 @@ export const BACKUP_OPERATIONS = {
 
   addFromBackup(world, dice) {
     if (!world.saved) return undefined;
-    return addOneTrip(world, dice, world.saved, () => pickFile(keptFile()), { returning: false });
+    return addOneTrip(world, dice, world.saved, async () => (await pickFile(keptFile()))!, {
+      returning: false,
+    });
   },
 
   bringBackEarlier: onEarlierCopy((world, copy, number) => {
@@ -156,7 +176,7 @@ export const BACKUP_OPERATIONS = {
   deleteEarlier: onEarlierCopy((world, _copy, number) => {
     world.earlier.splice(number, 1);
     return async ({ repository }) =>
-      repository.write(deleteEarlierCopy, (await repository.read(listEarlierCopies))[number].id);
+      repository.write(deleteEarlierCopy, (await repository.read(listEarlierCopies))[number]!.id);
   }),
 
   deleteTripEverywhere(world, dice) {
@@ -167,12 +187,12 @@ export const BACKUP_OPERATIONS = {
       const rest = { ...copy, trips: copy.trips.filter((each) => !sameAs(trip)(each)) };
       return rest.trips.length === copy.trips.length || isWorthKeeping(rest) ? rest : [];
     });
-    return ({ repository }, idOf) => repository.write(deleteTripEverywhere, idOf(trip.title));
+    return ({ repository }, idOf) => repository.write(deleteTripEverywhere, idOf(trip.title)!);
   },
 };
 
 /** Each earlier copy as the texts of its trips, by the model. */
-export const expectedEarlier = ({ earlier }) =>
+export const expectedEarlier = ({ earlier }: Pick<World, 'earlier'>) =>
   earlier.map(({ trips }) =>
     trips.map(({ title, notes, cover, items, expenses }) => ({
       title,
@@ -184,12 +204,12 @@ export const expectedEarlier = ({ earlier }) =>
   );
 
 /** The same, read from a storage. */
-export async function actualEarlier({ repository, storedFiles }) {
+export async function actualEarlier({ repository, storedFiles }: Storage) {
   const copies = [];
   for (const { id } of await repository.read(listEarlierCopies)) {
-    const { trips, items, expenses, categories } = (await repository.read(getEarlierCopy, id))
+    const { trips, items, expenses, categories } = (await repository.read(getEarlierCopy, id))!
       .snapshot;
-    const nameOf = (categoryId) => categories.find((each) => each.id === categoryId).name;
+    const nameOf = (categoryId: string) => categories.find((each) => each.id === categoryId)?.name;
     const read = trips.map(async ({ id: trip, title, notes, coverFile }) => ({
       title,
       notes,

@@ -2,7 +2,7 @@ import migrations from '@/drizzle/migrations.json';
 
 export const RELEASED = [...migrations];
 
-const latest = (pattern) => RELEASED.join('\n').match(pattern).at(-1);
+const latest = (pattern: RegExp): string => RELEASED.join('\n').match(pattern)!.at(-1)!;
 
 /** Rebuilds `trip` in drizzle-kit's way, with the pragmas that a transaction ignores. */
 export const REBUILD_TRIP = `
@@ -15,6 +15,6 @@ export const REBUILD_TRIP = `
   ${latest(/CREATE UNIQUE INDEX `trip_cover`[^;]+;/g)}`;
 
 /** Updates the app to a release that has these further migrations. With none, takes it back. */
-export function installRelease(...further) {
+export function installRelease(...further: string[]): void {
   migrations.splice(0, Infinity, ...RELEASED, ...further);
 }
