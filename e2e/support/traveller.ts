@@ -8,7 +8,7 @@ import { tripSteps } from './steps/trip';
 
 const MONTH = new Intl.DateTimeFormat('en-GB', { month: 'long', year: 'numeric', timeZone: 'UTC' });
 
-type Name = string | RegExp;
+export type Name = string | RegExp;
 export type PickedFile = string | { name: string; mimeType: string; buffer: Buffer };
 
 type Steps = typeof backupSteps &

@@ -1,4 +1,13 @@
-const spent = (day, amountMinor, currency, categoryId, description, rest) => ({
+import type { SeedExpense, SeedTrip } from './seed';
+
+const spent = (
+  day: string,
+  amountMinor: number,
+  currency: string,
+  categoryId: string,
+  description: string,
+  rest?: Partial<SeedExpense>,
+): SeedExpense => ({
   date: `2027-05-${day}`,
   amountMinor,
   currency,
@@ -8,7 +17,7 @@ const spent = (day, amountMinor, currency, categoryId, description, rest) => ({
 });
 
 /** At the tests' usual time it is the eighth of nine days in Thailand. */
-export const THREE_COUNTRIES = {
+export const THREE_COUNTRIES: SeedTrip = {
   title: 'Mekong',
   startDate: '2027-05-15',
   endDate: '2027-06-04',

@@ -1,6 +1,15 @@
+import type { Name, Traveller } from '../traveller';
+
+type PlanDetails = { start?: string; end?: string; location?: string };
+
 export const itinerarySteps = {
   /** From the Itinerary tab. */
-  async addPlan(dayNumber, title, { start, end, location } = {}) {
+  async addPlan(
+    this: Traveller,
+    dayNumber: number,
+    title: string,
+    { start, end, location }: PlanDetails = {},
+  ): Promise<void> {
     await (await this.scrollTo(this.button(`Add plan to Day ${dayNumber}`))).click();
     await this.field('Title').fill(title);
     if (start) await this.field('Start time').fill(start);
@@ -10,7 +19,7 @@ export const itinerarySteps = {
   },
 
   /** In a plan's editor. `day` names one of the listed days. */
-  async setEnd(time, day) {
+  async setEnd(this: Traveller, time: string, day?: Name): Promise<void> {
     await this.tap(/^Ends:/);
     const field = this.dialog.getByRole('textbox', { name: 'End time' });
     await field.fill(time);
@@ -19,13 +28,13 @@ export const itinerarySteps = {
   },
 
   /** From the Itinerary tab, by the day's heading. */
-  async openDay(dayNumber) {
+  async openDay(this: Traveller, dayNumber: number): Promise<void> {
     await (await this.scrollTo(this.role('heading', `Day ${dayNumber}`))).click();
     await this.page.waitForURL(/\/day\?/);
   },
 
   /** Opens a plan to read it, and from there its editor. */
-  async editPlan(name) {
+  async editPlan(this: Traveller, name: Name): Promise<void> {
     await this.tap(name);
     await this.tap('Edit');
     await this.field('Title').waitFor();

@@ -1,7 +1,15 @@
 import { expect } from '@playwright/test';
 
+import type { Traveller } from '../traveller';
+
+type ExpenseDetails = { currency?: string; category?: string; description?: string; date?: string };
+
 export const expenseSteps = {
-  async addExpense(amount, { currency, category, description, date } = {}) {
+  async addExpense(
+    this: Traveller,
+    amount: string,
+    { currency, category, description, date }: ExpenseDetails = {},
+  ): Promise<void> {
     await this.tap('Add expense');
     await this.field('Amount').fill(amount);
     if (currency) await this.pickCurrency(currency);

@@ -1,9 +1,11 @@
 import { expect } from '@playwright/test';
 import { readFileSync } from 'node:fs';
 
+import type { PickedFile, Traveller } from '../traveller';
+
 export const backupSteps = {
   /** From Send to a companion. Gives the file, ready for `pickFile`. */
-  async saveTripFile() {
+  async saveTripFile(this: Traveller): Promise<PickedFile> {
     const started = this.page.waitForEvent('download');
     await this.tap('Save the file');
     const file = await started;
@@ -15,7 +17,7 @@ export const backupSteps = {
   },
 
   /** Replaces everything, from the empty Trips list or from Settings. It ends on the Trips list. */
-  async restore(file) {
+  async restore(this: Traveller, file: PickedFile): Promise<void> {
     await this.pickFile('Restore from a backup', file);
     const replacing = this.page.getByRole('radio', { name: /^Replace everything/ });
     await expect(replacing.or(this.page.getByText('Restore this backup?'))).toBeVisible({
