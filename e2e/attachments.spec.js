@@ -87,7 +87,9 @@ test('a camera photo is reduced and loses its location, whichever way it comes i
   const taken = asFile(takenUpright(await photo(app, 3200, 1600)));
   for (const source of ['Take a photo', LIBRARY, FILE]) await attach(app, source, taken);
   await expect(app.button(/^Remove /)).toHaveCount(3);
-  for (const stored of await coverFiles(app)) {
+  const photos = await coverFiles(app);
+  expect(photos).not.toEqual([]);
+  for (const stored of photos) {
     expect(stored.includes(GPS_MARK)).toBe(false);
     expect(await inspectPhoto(app, stored)).toMatchObject({ width: 1400, height: 2800 });
   }

@@ -7,6 +7,8 @@ export type Treatment = 'keep-png' | 'keep-jpg' | 'redraw-as-png' | 'reduce';
 
 /** No phone's or tablet's screen is this wide, and nearly every camera's picture is. */
 const WIDEST_SCREEN = 2200;
+/** A place can be in tags other than the latitude. An empty GPS directory names none. */
+const GPS_TAG = /^GPS(?! Info IFD Pointer|VersionID)/;
 
 function tagsOf(bytes: Uint8Array<ArrayBuffer>): ExpandedTags | null {
   try {
@@ -21,7 +23,8 @@ export function treatmentOf(bytes: Uint8Array<ArrayBuffer>, shorterSide: number)
   const format = file?.FileType?.value;
   // The library reads XMP only where there is a DOM, and a PNG's raw profile only asynchronously.
   const located =
-    Boolean(exif?.GPSLatitude) || /GPSLatitude|Raw profile type/.test(latin1toString(bytes));
+    Object.keys(exif ?? {}).some((tag) => GPS_TAG.test(tag)) ||
+    /GPSLatitude|Raw profile type/.test(latin1toString(bytes));
   if (exif?.ExposureTime || exif?.FNumber || exif?.FocalLength) return 'reduce';
   if (format === 'png') return located ? 'redraw-as-png' : 'keep-png';
   if (located || shorterSide > WIDEST_SCREEN) return 'reduce';

@@ -5,6 +5,8 @@ const exif = (pointer: string, tag: string): string =>
   `4d4d002a00000008 0001 ${pointer}0004000000010000001a 00000000 0001 ${tag}000500000001 0000002c 00000000 0000000100000001`;
 const EXPOSURE = exif('8769', '829a');
 const LATITUDE = exif('8825', '0002');
+const DESTINATION_LONGITUDE = exif('8825', '0016');
+const GPS_VERSION = exif('8825', '0000');
 
 const bytesOf = (hex: string): Uint8Array<ArrayBuffer> =>
   new Uint8Array(Buffer.from(hex.replace(/ /g, ''), 'hex'));
@@ -25,6 +27,8 @@ test.each([
     1200,
     'reduce',
   ],
+  ['a JPEG with a location in another GPS tag', jpeg(DESTINATION_LONGITUDE), 1200, 'reduce'],
+  ['a JPEG screenshot with an empty GPS directory', jpeg(GPS_VERSION), 1200, 'keep-jpg'],
   ['a small JPEG from a camera', jpeg(EXPOSURE), 1200, 'reduce'],
   ['a photo that has lost its tags', jpeg(), 3024, 'reduce'],
 ])('%s', (_, hex, shorterSide, treatment) => {
