@@ -317,15 +317,18 @@ test('a day of 500 plans draws a screenful, stays put on a refused drag, and res
   await expect(app.role('checkbox', 'Plan 29')).toBeInViewport();
   expect(await app.role('checkbox').count()).toBeLessThan(40);
 
-  await app.page.evaluate(() => {
-    const request = window.requestAnimationFrame;
-    window.requestAnimationFrame = (callback) => request(callback, (window.frameCount += 1));
-  });
-  const framesAtRest = async () => {
-    await app.page.evaluate(() => (window.frameCount = 0));
-    await app.page.waitForTimeout(500);
-    return app.page.evaluate(() => window.frameCount);
-  };
+  const framesAtRest = () =>
+    app.page.evaluate(async () => {
+      const request = window.requestAnimationFrame;
+      let requested = 0;
+      window.requestAnimationFrame = (callback) => {
+        requested += 1;
+        return request(callback);
+      };
+      for (let frame = 0; frame < 30; frame += 1) await new Promise(request);
+      window.requestAnimationFrame = request;
+      return requested;
+    });
   await expect.poll(framesAtRest).toBe(0);
 });
 
