@@ -83,21 +83,13 @@ export const expenseForm = memoByKey((locale): z.ZodMiniType<ExpenseFields, Expe
 });
 
 export function formOfExpense(expense: Expense, locale: string): ExpenseForm {
-  const { currency, categoryId, date, lastDay, description, itemId, refundedMinor, paidInCash } =
-    expense;
-  const amount = editableAmount(moneyOf(expense), locale);
-  const refund = refundedMinor ? editableAmount(money(refundedMinor, currency), locale) : '';
+  const { id, tripId, enteredOn, amountMinor, refundedMinor, ...fields } = expense;
+  const { currency } = fields;
   return {
+    ...fields,
     ...formOfSharing(expense, locale),
-    amount,
-    refund,
-    currency,
-    categoryId,
-    date,
-    lastDay,
-    description,
-    itemId,
-    paidInCash,
+    amount: editableAmount(moneyOf(expense), locale),
+    refund: refundedMinor ? editableAmount(money(refundedMinor, currency), locale) : '',
     attachments: [],
   };
 }
