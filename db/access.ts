@@ -32,7 +32,7 @@ export type Access = {
     ...args: A
   ): Promise<Written<R>>;
   /**
-   * For what must not be given up on. If it fails it rejects, and is tried again ahead of each later
+   * For a write that must eventually succeed. If it fails it rejects, and is tried again ahead of each later
    * write and at each `flush`. A newer write under the same key takes its place.
    */
   writeEventually<A extends unknown[]>(

@@ -10,7 +10,7 @@ import {
 
 /** expo-sqlite's async API, the only one that works on all three platforms. */
 export type Connection = {
-  /** Runs one statement, and gives each row as an array of values. */
+  /** Runs one statement, and returns each row as an array of values. */
   query(sql: string, params?: SQLiteBindValue[]): Promise<unknown[][]>;
   /** Runs any number of statements that take no values. */
   script(sql: string): Promise<void>;

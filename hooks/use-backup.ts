@@ -1,4 +1,4 @@
-// Saving, restoring and erasing. Each runs behind the progress cover, under its label, and gives null if it is cancelled.
+// Saving, restoring and erasing. Each runs behind the progress cover, under its label, and returns null if it is cancelled.
 import { atom, useAtom } from 'jotai';
 
 import { countContents, listTripsHere, type EarlierCopy, type TripHere } from '@/db';

@@ -35,7 +35,7 @@ export const useToday = (): Day => useClockValue(today);
 /** Right to the minute. */
 export const useNow = (): Date => useClockValue(instant);
 
-/** Gives the date on which an ISO instant falls, in the phone's zone. */
+/** Returns the date on which an ISO instant falls, in the phone's zone. */
 export function useInstantLabel(): (instant: string) => string {
   const { zone, locale } = useRegion();
   return (iso) => dateLabel(dayAt(new Date(iso), zone), locale);

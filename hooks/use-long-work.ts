@@ -74,5 +74,5 @@ export function pacedUntil(isStopped: () => boolean): OnProgress {
   };
 }
 
-/** Runs work behind the progress cover, timed from its first progress. Cancelled work gives null. */
+/** Runs work behind the progress cover, timed from its first progress. Cancelled work returns null. */
 export const useLongWork = (): LongWork => longWork(useSetAtom(shownProgress));

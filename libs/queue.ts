@@ -1,6 +1,6 @@
 export type Queue = <T>(work: () => Promise<T>) => Promise<T>;
 
-/** Gives a function that runs its work once all earlier work has ended, however that ended. */
+/** Returns a function that runs its work once all earlier work has ended, however that ended. */
 export function createQueue(): Queue {
   let last: Promise<unknown> = Promise.resolve();
   return (work) => {

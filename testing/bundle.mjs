@@ -26,8 +26,8 @@ export async function bundleForNode(entry, outfile) {
     alias: {
       '@': root,
       'better-sqlite3': sqlite,
-      '@react-native-documents/picker': join(fakes, 'save-dialog.js'),
-      ...Object.fromEntries(faked.map((name) => [basename(name, '.js'), join(fakes, name)])),
+      '@react-native-documents/picker': join(fakes, 'save-dialog.ts'),
+      ...Object.fromEntries(faked.map((name) => [basename(name, '.ts'), join(fakes, name)])),
     },
   });
   return outfile;

@@ -92,7 +92,7 @@ export async function pickTime(label: string, time: Time): Promise<void> {
   await screen.findByRole('button', { name: `${label}: ${time}` });
 }
 
-/** Presses a button of the system's dialog, and gives what the dialog said. */
+/** Presses a button of the system's dialog, and returns what the dialog said. */
 export async function answer(label: string): Promise<string> {
   await waitFor(() => expect(dialogs).not.toHaveLength(0));
   const { title, message, buttons } = dialogs.shift()!;

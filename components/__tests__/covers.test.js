@@ -33,7 +33,7 @@ jest.mock('expo-image-manipulator', () => {
 
 const coverFiles = () => readdirSync(onDevice('documents', 'covers', '1'));
 
-/** Starts a pick in the editor, and gives the function that lets the photo arrive. */
+/** Starts a pick in the editor, and returns the function that lets the photo arrive. */
 async function startSlowPick() {
   await launchWith(
     async (repository) => `/trip-editor?tripId=${await repository.write(createTrip, tripFields())}`,

@@ -29,7 +29,7 @@ export function AttachmentsField<V extends Values>({ form, held, onPass }: Props
       detail={onPass && t`A wallet pass fills in the plan`}
       attachments={attachments}
       onRemove={({ file }) => set(attachments.filter((each) => each.file !== file))}
-      // This holds Save back, which would otherwise close the editor without a file that is on its way.
+      // This blocks Save, which would otherwise close the editor while a file is still being added.
       onPicking={(done) => form.finishWith(() => done.then(() => false))}
       onPicked={({ attachment, plan }) => {
         if (!held.hold(attachment.file)) return;

@@ -2,7 +2,7 @@ import { useInstantLabel, useRegion } from '@/hooks/use-clock';
 import { timeLabel } from '@/libs/days/times';
 import { timeAt } from '@/libs/days/zone';
 
-/** Gives an ISO instant's date and time in the phone's zone. */
+/** Returns an ISO instant's date and time in the phone's zone. */
 export function useMomentLabel(): (instant: string) => string {
   const dateOf = useInstantLabel();
   const { zone, uses24Hours } = useRegion();

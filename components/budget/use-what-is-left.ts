@@ -7,7 +7,7 @@ import { budgetBalanceLabel, leadingFigure, type LeadingFigure } from './meter-w
 
 type WhatIsLeft = LeadingFigure & { meter: Meter };
 
-/** For confirming a saved expense. It gives null for a currency that has no budget. */
+/** For confirming a saved expense. It returns null for a currency that has no budget. */
 export function useWhatIsLeft(): (trip: TripMoney, currency: string) => Promise<WhatIsLeft | null> {
   const readLedger = useReadLedger();
   const today = useToday();

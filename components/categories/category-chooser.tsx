@@ -25,7 +25,7 @@ type SheetProps = PickerProps<string> & {
   explanation?: string;
 };
 
-/** Lists any number of categories, and gives the id of the one picked. */
+/** Lists any number of categories, and returns the id of the one picked. */
 export function CategorySheet({ categories, explanation, ...picker }: SheetProps): ReactElement {
   const [query, setQuery] = useState('');
   const wanted = withoutAccents(query);

@@ -12,6 +12,6 @@ export function PaidBy({ tripId, payerId }: { tripId: string; payerId: string })
   const companions = useCompanions(tripId).data ?? [];
   const name = nameOf(payerId, companions);
   const words = payerId === meAmong(companions)?.id ? t`Paid by you` : t`Paid by ${name}`;
-  // A space holds the line's height until the names have been read.
+  // A space keeps the line's height until the names have been read.
   return <Text kind="meta">{name ? words : ' '}</Text>;
 }

@@ -15,7 +15,7 @@ export type OpenFile<Choices, Reading> = {
 
 export const readingLabel = (): string => t`Reading the file`;
 
-/** Gives the file and a call that changes its choices. Cancelling leaves the old ones standing. */
+/** Returns the file and a call that changes its choices. Cancelling leaves the old ones standing. */
 export function useReading<Choices, Reading>(
   opened: OpenFile<Choices, Reading>,
 ): [OpenFile<Choices, Reading>, (changes: Partial<Choices>) => void] {

@@ -58,7 +58,7 @@ function DayCell({ trip, day, width, selected, isToday, onPick }: CellProps): Re
   );
 }
 
-/** A whole number of equal cells fills it, so no date is cut and only those in view are drawn. */
+/** A whole number of equal cells fills it, so no date is cut and only those in view are rendered. */
 export function DayStrip({ trip, hasUnscheduled, shown, onPick }: Props): ReactElement {
   const styles = useStyles();
   const today = useToday();

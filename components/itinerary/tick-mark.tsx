@@ -4,7 +4,7 @@ import { View } from 'react-native';
 import { Icon } from '@/components/ui/display/icon';
 import { RADIUS, themed } from '@/components/ui/theme';
 
-/** The picture of a checkbox. The control that holds it carries the state. */
+/** The picture of a checkbox. Its parent control has the accessibility state. */
 export function TickMark({ ticked }: { ticked: boolean }): ReactElement {
   const styles = useStyles();
   return (

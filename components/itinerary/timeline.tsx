@@ -40,7 +40,7 @@ const UNTIL_LOADED = { height: 2 };
 
 /**
  * FlashList places its initial row by estimated heights for the rows above it. That place stays
- * right as long as none of them is measured, so none is drawn until the traveller scrolls. Rows
+ * right as long as none of them is measured, so none is rendered until the traveller scrolls. Rows
  * have no item types, because a type that has not been measured yet is estimated far too tall.
  */
 function Rows({ trip, opened, actions, rows, hasPlans, onView }: ListProps): ReactElement {

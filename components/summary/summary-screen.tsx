@@ -30,7 +30,7 @@ import { SpentCard } from './spent-card';
 
 type DetailProps = { trip: Trip; entries: Spending[]; first: Spending; categories: Category[] };
 
-/** Only the chosen currency is read and drawn. */
+/** Only the chosen currency is read and rendered. */
 function InDetail({ trip, entries, first, categories }: DetailProps): ReactElement {
   const [picked, setPicked] = useState<string>();
   const entryOf = (code?: string): Spending =>

@@ -129,7 +129,7 @@ export const useReducedMotion = (): boolean => use(ThemeContext).reducedMotion;
 export const useCramped = (): boolean => use(ThemeContext).cramped;
 export const useShortScreen = (): boolean => useWindowDimensions().height < 640;
 
-/** Makes a hook that gives the styles for the current theme. */
+/** Makes a hook that returns the styles for the current theme. */
 export function themed<T extends StyleSheet.NamedStyles<T>>(
   make: (palette: Palette) => T,
 ): () => T {

@@ -126,7 +126,8 @@ test('a companion of another trip cannot pay, share or be paid', async () => {
 
 test('typed shares hold through an import’s refund and Repeat, and a new amount needs new ones', async () => {
   const id = await spend(9000, typed(ana, [ben, 6000], [cy, 3000]));
-  const changes = { expenses: [], refunds: [{ id, refundedMinor: 3000 }] };
+  const refunds = [{ id, refundedMinor: 3000 }];
+  const changes = { expenses: [], cash: [], payments: [], sharings: [], refunds };
   await phone.write(importExpenses, tripId, changes, async () => undefined);
   expect(await euros()).toEqual([6000, -4000, -2000]);
   const stored = await phone.read(getExpense, id);

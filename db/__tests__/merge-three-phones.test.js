@@ -196,4 +196,4 @@ test('three phones that swap files in any order end with one trip and one set of
   for (const counted of ['questions', 'debts']) {
     expect(trips.reduce((sum, trip) => sum + trip[counted], 0)).toBeGreaterThan(20);
   }
-}, 180_000);
+});

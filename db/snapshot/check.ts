@@ -9,7 +9,7 @@ import { eachInSteps, type Steps } from '@/libs/steps';
 
 import { STORED_TABLES, type Snapshot, type StoredTable } from '@/db/registry';
 import type { AnyRecord } from '@/db/registry-entry';
-import { createLinkIndex, mapLists } from './links';
+import { createLinkIndex } from './links';
 
 export type Fields = Record<string, unknown>;
 type Fail = (path: PropertyKey[], flaw?: FieldFlaw) => AppError;
@@ -157,9 +157,4 @@ export function* checkDocument(document: Fields): Steps<Snapshot> {
   }
   const checked = Object.fromEntries(lists.map(({ stored, records }) => [stored.list, records]));
   return { ...checked, reminderTimes } as Snapshot;
-}
-
-/** Throws wherever a backup of these records would be refused. */
-export function* checkSnapshot(snapshot: Snapshot): Steps<void> {
-  yield* checkDocument(mapLists(snapshot, (records) => [...records]));
 }

@@ -1,4 +1,3 @@
-export { checkSnapshot } from './check';
 export * from './document';
 export * from './duplicate-rows';
 export * from './earlier-copies';

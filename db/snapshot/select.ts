@@ -53,7 +53,7 @@ export function tripsAlone(snapshot: Snapshot): Snapshot {
   return { ...needed, reminderTimes: DEFAULT_REMINDER_TIMES };
 }
 
-/** True of what a new phone holds, of which nothing can be lost. */
+/** Whether this is the data of a fresh install, so that replacing it loses nothing. */
 export function isUntouched(snapshot: Snapshot): boolean {
   const choices = (list: typeof DEFAULT_CATEGORIES, times: Snapshot['reminderTimes']): string =>
     JSON.stringify([

@@ -3,7 +3,7 @@ import { isDay } from '@/libs/days/days';
 const ISO =
   /^(\d{4}-\d\d-\d\d)[T ](\d\d:\d\d)(?::(\d\d)(?:[.,](\d+))?)? ?(?:Z|([+-]\d\d)(?::?(\d\d))?)$/i;
 
-/** An ISO 8601 instant with any offset, as the app stores it. Anything else is given back as it is. */
+/** An ISO 8601 instant with any offset, as the app stores it. Anything else is returned unchanged. */
 export function inUtc(value: unknown): unknown {
   const parts = typeof value === 'string' && ISO.exec(value);
   if (!parts) return value;

@@ -41,7 +41,7 @@ export function readOptionalAmount(text: string, currency: string, locale: strin
 
 export type Issues = z.core.$ZodRawIssue[];
 
-/** Gives null for zero, and for a problem, which it adds to a transform's `issues`. */
+/** Returns null for zero, and for a problem, which it adds to a transform's `issues`. */
 export function readField(
   field: string,
   reading: AmountReading,

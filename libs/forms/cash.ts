@@ -123,7 +123,7 @@ export function newCashForm({ isExchange, today, trip, ledger, onHand }: Start):
 
 export type CountForm = { counted: string; logsSpending: boolean };
 
-/** Unlike other amounts, a count can be zero. It gives the cash that was counted. */
+/** Unlike other amounts, a count can be zero. It returns the cash that was counted. */
 export function countForm(currency: string, locale: string): z.ZodMiniType<Money, CountForm> {
   const read = z.transform(({ counted }: CountForm, { issues }) => {
     const reading = (isBlank(counted) ? readSum : readOptionalAmount)(counted, currency, locale);

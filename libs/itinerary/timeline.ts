@@ -111,7 +111,7 @@ export function timelineOf(
     timeline.rows.push({ key: dayKey(day), day, part: 'heading', empty: entries?.length === 0 });
     if (own.length > 0) timeline.progress[dayKey(day)] = progressOf(own.map(({ item }) => item));
     entries?.forEach(({ part, item: { done, ...item } }, index) => {
-      // The list holds its place by a row's key, and must not follow a plan that has been moved.
+      // The list keeps its scroll position by a row's key, and must not follow a plan that has been moved.
       timeline.rows.push({ key: `${dayKey(day)} ${index}`, day, part, item });
       if (done) timeline.ticked[item.id] = true;
     });

@@ -28,7 +28,7 @@ export function isSignOf(code: string, written: string): boolean {
   return signKeysOf(code).has(signKey(written));
 }
 
-/** Some currencies go by one letter, but a stray letter is hardly ever meant as one. */
+/** Some currencies go by one letter, but a lone letter is hardly ever meant as one. */
 export function namesACurrency(written: string): boolean {
   return !/^[a-z]$/i.test(written) && ALL_CURRENCIES.some(({ code }) => isSignOf(code, written));
 }

@@ -69,9 +69,9 @@ export const minorUnitsRule = z
 
 export const amountShape = { amountMinor: minorUnitsRule, currency: currencyRule };
 
-/** A field that is null unless it is given. */
+/** A nullable field that defaults to null. */
 export const nullByDefault = <Rule extends z.ZodMiniType>(
-  given: Rule,
-): z.ZodMiniDefault<z.ZodMiniNullable<Rule>> => z._default(z.nullable(given), null);
+  rule: Rule,
+): z.ZodMiniDefault<z.ZodMiniNullable<Rule>> => z._default(z.nullable(rule), null);
 
 export const ofTripShape = { id: idRule, tripId: idRule };

@@ -247,7 +247,7 @@ const countryside = (): Scene => ({
   lights: block(108, 102, 4, 5),
 });
 
-/** Each is drawn when it is first shown. */
+/** Each scene is built when it is first shown. */
 export const SCENES = { coast, city, town, mountains, desert, forest, islands, countryside };
 export type Scenery = keyof typeof SCENES;
 

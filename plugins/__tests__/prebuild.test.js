@@ -74,7 +74,7 @@ beforeAll(() => {
   fs.symlinkSync(join(ROOT, 'node_modules'), join(project, 'node_modules'));
   const template = join(ROOT, 'node_modules/expo/template.tgz');
   expo('cli', 'prebuild', '--no-install', '--template', template);
-}, 180_000);
+});
 
 afterAll(() => fs.rmSync(project, { recursive: true, force: true }));
 

@@ -41,7 +41,7 @@ async function openFilled(earlierSteps) {
   return storage;
 }
 
-/** Runs the write with step number `failAt` failing. Gives its steps, and its error if any. */
+/** Runs the write with step number `failAt` failing. Returns its steps, and its error if any. */
 async function attempt(storage, { write }, failAt, failure) {
   const idOf = await idFinder(storage);
   const steps = [];

@@ -39,4 +39,4 @@ test('random sequences of writes and restarts leave what the model says', async 
     expect(databaseProblems()).toEqual([]);
   }
   expect([...unreached]).toEqual([]);
-}, 300_000);
+});

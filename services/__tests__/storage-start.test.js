@@ -85,7 +85,7 @@ test('a database that has vanished is noticed, even where there were no covers',
   await expect(openStorage()).rejects.toMatchObject(DAMAGED);
 });
 
-test('damage deep in the file is found after the start, and no cover is swept', async () => {
+test('damage deep in the file is found after the start, and no cover is removed', async () => {
   await useAndQuit();
   const database = new Database(databasePath());
   const page = database.prepare(`SELECT rootpage FROM sqlite_schema WHERE name = 'expense'`);
@@ -106,15 +106,15 @@ test('a locked database opens on a retry once it is free', async () => {
   expect(await (await openStorage()).repository.read(listTrips)).toHaveLength(2);
 });
 
-test('a sweep spares covers that are held, drafted or in use, and only those', async () => {
+test('removing orphans spares files that are held, drafted or in use, and only those', async () => {
   const storage = await openTestStorage();
   const { repository, storedFiles } = storage;
-  const [held, drafted, used, stray] = await Promise.all(
+  const [held, drafted, used, orphan] = await Promise.all(
     [1, 2, 3, 4].map(() => storedFiles.add(jpegBytes())),
   );
   await repository.write(createTrip, tripFields({ coverFile: used }));
   await repository.write(saveTripDraft, null, { coverFile: drafted });
-  storedFiles.release([drafted, used, stray]);
+  storedFiles.release([drafted, used, orphan]);
   await tidyStorage(storage);
   expect((await storedFiles.list()).sort()).toEqual([held, drafted, used].sort());
 });

@@ -29,7 +29,7 @@ const now = (): string => new Date().toISOString();
 const nameFor = (instant: string): string =>
   `trips-${instant.slice(0, 19).replace('T', '-').replace(/:/g, '')}`;
 
-/** The file passes the restore's own check before it is given out. */
+/** The file passes the restore's own check before it is saved or shared. */
 async function saveArchive(
   { storedFiles }: Storage,
   { name, read, deliver }: Archive,

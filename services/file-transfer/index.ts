@@ -21,7 +21,7 @@ export async function saveFile(
   }
 }
 
-/** Gives null if the traveller cancels. Any type can be picked, since files get renamed. */
+/** Returns null if the traveller cancels. Any type can be picked, since files get renamed. */
 export function pickFile(): Promise<PickedFile | null> {
   return systemFiles.showOpenDialog();
 }

@@ -3,7 +3,7 @@ export type Bytes = Uint8Array<ArrayBuffer>;
 /** A file that is read a piece at a time, since it can be larger than the app's memory. */
 export type Source = {
   size: number;
-  /** Gives fewer bytes where the file ends first. */
+  /** Returns fewer bytes where the file ends first. */
   read(start: number, length: number): Promise<Bytes>;
 };
 
@@ -20,7 +20,7 @@ export type OutgoingFile = {
   name: string;
   mimeType: string;
   write(append: (bytes: Bytes) => void): Promise<unknown> | void;
-  /** Reads the file as it was written, and throws if it must not be given out. */
+  /** Reads the file as it was written, and throws if it must not be saved or shared. */
   check?(written: Source): Promise<unknown>;
 };
 

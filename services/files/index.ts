@@ -74,7 +74,7 @@ export const files: AppFiles = {
     const { exists, isDirectory } = Paths.info(Paths.join(Paths.document, path));
     if (exists) (isDirectory ? folderAt(path) : fileAt(path)).delete();
   },
-  // iOS gives null for a file that does not exist, whatever the library's types say.
+  // iOS returns null for a file that does not exist, whatever the library's types say.
   sizeOf: async (path) => fileAt(path).size ?? 0,
   address: async (path) => fileAt(path).uri,
   readTemporary: (uri) => new File(uri).bytes(),

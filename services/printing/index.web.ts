@@ -22,7 +22,7 @@ export const print: typeof Phone.print = async ({ name, html, paper }) => {
   frame.contentWindow?.print();
 };
 
-/** A browser saves a PDF from its print dialog, and does not tell whether it did. */
+/** A browser saves a PDF from its print dialog, and does not say whether it did. */
 export const savePdf: typeof Phone.savePdf = async (printable) => {
   await print(printable);
   return 'cancelled';

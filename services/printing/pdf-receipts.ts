@@ -15,7 +15,7 @@ const load = async (uri: string): Promise<PDFDocument> =>
   PDFDocument.load(await new File(uri).bytes(), { updateMetadata: false });
 
 /**
- * Reads the PDFs of one document, and gives the pictures to show for each: here, none. It gives null
+ * Reads the PDFs of one document, and returns the pictures to show for each: here, none. It returns null
  * for a file that no longer fits, and throws for one that is damaged or locked.
  */
 export function pdfReader(): (uri: string) => Promise<string[] | null> {

@@ -9,7 +9,7 @@ import type { StoredFiles } from '@/services/stored-files';
 import { pdfReader } from './pdf-receipts';
 
 /**
- * Gives each receipt's pictures by file, as data addresses, since a phone's web view cannot open the
+ * Returns each receipt's pictures by file, as data addresses, since a phone's web view cannot open the
  * app's files. One file is decoded at a time, and one that cannot be read is left out.
  */
 export async function readReceipts(

@@ -32,7 +32,7 @@ async function lingeringCopy(
   return { uri: copy.uri, removeLater: () => void setTimeout(remove, READING_MS) };
 }
 
-/** Null where files cannot be sent. The system does not tell whether the traveller went through. */
+/** Null where files cannot be sent. The system does not say whether the traveller sent the file. */
 export const sendFile: Deliver | null = async ({ uri, name, mimeType }) => {
   const copy = await lingeringCopy(uri, name);
   try {

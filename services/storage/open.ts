@@ -16,7 +16,7 @@ export type Storage = Writes &
     repository: Repository;
     storedFiles: StoredFiles;
     spare: Spare;
-    /** Lets a comparison or a repair end, and gives the writes that are waiting a last try. */
+    /** Waits for a running comparison or repair, and retries pending writes once. */
     close(): Promise<void>;
   };
 

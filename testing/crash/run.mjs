@@ -10,7 +10,7 @@ const kills = Number(process.env.KILLS ?? 1000);
 if (!Number.isInteger(kills) || kills < 1) throw new Error('KILLS is a whole number above zero.');
 
 const folder = mkdtempSync(join(tmpdir(), 'trip-crash-'));
-const bundle = (name) => bundleForNode(`testing/crash/${name}.js`, join(folder, `${name}.cjs`));
+const bundle = (name) => bundleForNode(`testing/crash/${name}.ts`, join(folder, `${name}.cjs`));
 try {
   const { killRepeatedly } = createRequire(import.meta.url)(await bundle('killer'));
   const { moments, lost } = await killRepeatedly(await bundle('writer'), kills);

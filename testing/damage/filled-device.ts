@@ -161,6 +161,7 @@ export async function fillDevice({ spare = true, log = false } = {}) {
   await write(addDays, await write(createTrip, tripFields({ title: 'Porto' })), 20);
   await addTravelRecords(storage, lisbon, kept.expenses[3]!);
   await write(saveTripDraft, null, { title: MARKER });
+  await write(saveTripDraft, lisbon, { title: MARKER });
   await tidyStorage(storage);
 
   await write(deleteTrip, doomed);

@@ -20,7 +20,7 @@ if (!(options.part >= 1) || !Number.isInteger(options.seed) || options.seed < 0)
 // No trial depends on a sync, and in memory those cost nothing.
 const folder = mkdtempSync(join(existsSync('/dev/shm') ? '/dev/shm' : tmpdir(), 'trip-damage-'));
 try {
-  const trials = await bundleForNode('testing/damage/trials.js', join(folder, 'trials.cjs'));
+  const trials = await bundleForNode('testing/damage/trials.ts', join(folder, 'trials.cjs'));
   const totals = await Promise.all(
     Array.from({ length: options.shares }, (_, share) => {
       const { stdout } = spawn(process.execPath, [trials, JSON.stringify({ ...options, share })], {

@@ -3,15 +3,19 @@ import type { Database } from 'better-sqlite3';
 import { join } from 'node:path';
 
 export type Failure = 'full' | 'io';
+/** Saving through the system's dialog has two more ways to fail, and one of them is silent. */
+type StepFailure = Failure | 'cut-short' | 'unwritable';
 type StepKind = 'sql' | 'file';
 
 type Device = {
   root: string | null;
   /** Called before each step. Returning a failure fails the step. */
-  onStep: ((kind: StepKind, label: string) => Failure | undefined) | null;
+  onStep: ((kind: StepKind, label: string) => StepFailure | undefined) | null;
   /** What the next save or open dialog answers: a path, or null to cancel. */
   pickedFolder: string | null;
   pickedFile: string | null;
+  /** The file that the traveller chooses to replace in the next save dialog. */
+  overwrittenName?: string | null;
   /** The connections that are open. */
   databases: Set<Database>;
 };
@@ -31,7 +35,10 @@ export function onDevice(...names: string[]): string {
 }
 
 /** How the file system words each failure. */
-export const FAILURES = { full: 'ENOSPC (No space left on device)', io: 'EIO (I/O error)' };
+export const FAILURES: Partial<Record<StepFailure, string>> = {
+  full: 'ENOSPC (No space left on device)',
+  io: 'EIO (I/O error)',
+};
 
-export const failureOf = (kind: StepKind, label: string): Failure | undefined =>
+export const failureOf = (kind: StepKind, label: string): StepFailure | undefined =>
   device.onStep?.(kind, label);

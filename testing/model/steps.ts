@@ -35,7 +35,7 @@ export const WEIGHTED_NAMES = Object.keys(OPERATIONS).flatMap((name) =>
 );
 
 /**
- * Gives an operation's writes, each with the world after it: none if it has nothing to work on, and
+ * Returns an operation's writes, each with the world after it: none if it has nothing to work on, and
  * several if it needs others to come first. `before` is left as it is.
  */
 export function stepsOf(before: World, name: string, dice: Dice): Step[] {

@@ -233,7 +233,7 @@ export async function actualView(storage: Storage) {
   });
 }
 
-/** Gives a function that finds a stored record's id by its text, after its trip's id if it has one. */
+/** Returns a function that finds a stored record's id by its text, after its trip's id if it has one. */
 export async function idFinder({ repository }: Storage): Promise<IdFinder> {
   const { trips, items, categories, expenses, budgetLines, companions, cashEntries } =
     await repository.read(getSnapshot);

@@ -15,7 +15,7 @@ type Bound<Values, Name> = { form: EditorForm<Values>; name: Name; label: string
 
 type TextProps<Values> = Bound<Values, FieldOfType<Values, string>> &
   TextInputProps & {
-    /** A function is given the text, as for a counter. */
+    /** A function receives the text, as for a counter. */
     hint?: string | ((text: string) => string | undefined);
   };
 

@@ -27,7 +27,7 @@ type Options<Values, Parsed> = {
   onDiscard?(): Promise<void>;
 };
 
-/** It stays the same while fields change, so only a component that watches a field is drawn again. */
+/** It stays the same while fields change, so only a component that watches a field is rendered again. */
 export type EditorForm<Values = object> = Finish &
   Pick<UseFormReturn, 'subscribe' | 'getFieldState' | 'getErrors'> & {
     control: Control;
@@ -69,7 +69,7 @@ export function useEditorForm<Values extends FieldValues, Parsed>(
   });
   const finish = useFinish(options.parent);
 
-  // Closing over the options would give every field a new form whenever the editor is drawn.
+  // Closing over the options would give every field a new form whenever the editor renders.
   const latest = useRef(options);
   useLayoutEffect(() => {
     latest.current = options;

@@ -18,7 +18,7 @@ export function useFieldValue<Values, Name extends FieldName<Values>>(
   return useWatch({ control, name: name as string });
 }
 
-/** Watches something worked out from several fields. The caller is drawn only when that changes. */
+/** Watches something worked out from several fields. The caller is rendered only when that changes. */
 export function useFormValue<Values, Result>(
   { control }: EditorForm<Values>,
   compute: (values: Values) => Result,

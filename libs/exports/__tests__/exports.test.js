@@ -141,7 +141,7 @@ const HOTEL = {
 test('a second parser reads the calendar, with its times as written and stable ids', () => {
   const read = (now) => secondParser.parseICS(finish(writeCalendar([TRAIN, HOTEL], now, labels)));
   const { 'train@trip-planner': train, 'hotel@trip-planner': hotel } = read(NOW);
-  // It gives a time with no zone as that time on the computer's own clock.
+  // It returns a time with no zone as that time on the computer's own clock.
   expect(train).toMatchObject({
     summary: TRAIN.title,
     location: TRAIN.location,

@@ -51,7 +51,8 @@ function dropSummaries(profiles: Profile[]): void {
     const label = profiles[column.index - 1];
     const isBeside = (list: Profile): boolean =>
       list.index < column.index - 1 && summarises(column, list);
-    if (label?.holds === 'text' && all.some(isBeside)) column.holds = label.holds = 'nothing';
+    if (label?.contentType === 'text' && all.some(isBeside))
+      column.contentType = label.contentType = 'nothing';
   }
 }
 
@@ -95,7 +96,7 @@ function findByCurrencyHeadings(profiles: Profile[], home: string): boolean {
   const all = [...candidates(profiles), ...hinted(unassigned(profiles, 'amounts'), 'converted')];
   const named = all.filter(({ currency }) => currency);
   if (new Set(named.map(({ currency }) => currency)).size < 2) return false;
-  if (profiles.some(({ holds }) => holds === 'currencies') && named.length < all.length)
+  if (profiles.some(({ contentType }) => contentType === 'currencies') && named.length < all.length)
     return false;
   const billed = named.find(({ currency }) => currency === home) ?? named[named.length - 1];
   assign('amount', billed);
@@ -128,7 +129,7 @@ function findCurrencies(profiles: Profile[]): void {
   assign('currency', without(plain, local)[0] ?? billing);
 }
 
-/** Finds the amount abroad where its heading does not say so. Gives the layouts if it stays open. */
+/** Finds the amount abroad where its heading does not say so. Returns the layouts if it stays open. */
 function findLocalAmount(profiles: Profile[]): Layout[] {
   const [own, abroad] = [holderOf(profiles, 'currency'), holderOf(profiles, 'localCurrency')];
   if (holderOf(profiles, 'localAmount')) return [];
@@ -263,7 +264,7 @@ function findCredit(profiles: Profile[], amounts: Profile[]): void {
   assign('credit', hinted(unassigned(profiles, 'amounts'), 'credit').find(fits));
 }
 
-/** Assigns what is certain, and gives the layouts that the rest can have. */
+/** Assigns what is certain, and returns the layouts that the rest can have. */
 export function findAmounts(profiles: Profile[], home: string): Layout[] {
   dropSummaries(profiles);
   findWaysToPay(profiles);

@@ -10,7 +10,7 @@ const rowsOf = ({ values }: Profile): number[] =>
 const sumOf = (figures: (number | null)[]): number =>
   figures.reduce<number>((sum, figure) => sum + (figure ?? 0), 0);
 
-/** Hand-kept sheets have a stray row or two. */
+/** Hand-kept sheets have an irregular row or two. */
 const holdsIn = (rows: number[], test: (row: number) => boolean): boolean =>
   rows.length > 0 && rows.filter(test).length >= 0.8 * rows.length;
 

@@ -88,7 +88,9 @@ function findTexts(profiles: Profile[]): void {
     mostly(filled, (cell) => Boolean(kindOfType(cell)));
   assign(
     'category',
-    profiles.find(({ hint, role, holds }) => hint === 'category' && !role && holds !== 'nothing') ??
+    profiles.find(
+      ({ hint, role, contentType }) => hint === 'category' && !role && contentType !== 'nothing',
+    ) ??
       hinted(free(), 'kind').find((column) => !isTypeOfPayment(column)) ??
       hinted(free(), null).find(({ filled }) =>
         mostly(filled, (cell) => keyOfWord('categories', cell) !== undefined),
@@ -97,7 +99,7 @@ function findTexts(profiles: Profile[]): void {
 
   const variety = ({ filled }: Profile): number => [...new Set(filled)].join('').length;
   const named = hinted(profiles, 'description')
-    .filter(({ role, holds }) => !role && holds !== 'nothing')
+    .filter(({ role, contentType }) => !role && contentType !== 'nothing')
     .sort((a, b) => a.rank - b.rank);
   const others = hinted(free(), null, 'amount', 'converted').sort(
     (a, b) => variety(b) - variety(a),

@@ -43,7 +43,7 @@ function checkQuotes(text: string, separator: string): void {
   }
 }
 
-// The fast mode splits the whole file before it gives a row.
+// The fast mode splits the whole file before it returns a row.
 const PARSING = { newline: '\n', fastMode: false } as const;
 
 function separatorOf(text: string, trip: TripDates): string {

@@ -15,7 +15,7 @@ const ROOM_FOR_TITLES = 100;
 
 type RowCollector = { rows: Row[]; add<T>(values: T[], toText: (value: T) => string): void };
 
-/** Numbers the rows that it is given, and keeps those that are not empty. */
+/** Numbers the rows that it receives, and keeps those that are not empty. */
 export function rowCollector(): RowCollector {
   const rows: Row[] = [];
   let number = 0;

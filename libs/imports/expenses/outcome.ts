@@ -203,7 +203,7 @@ export function outcomeOf(entries: Entry[], trip: StoredMoney, choices: RowChoic
 
   /**
    * The trip keeps one sum as an expense's refund, so a credit that this sum covers is taken for
-   * one that an earlier import brought. Gives whether the credit changes anything.
+   * one that an earlier import brought. Returns whether the credit changes anything.
    */
   function applyShare({ purchase, amountMinor }: Share, again: boolean): boolean {
     const account = accounts.get(purchase.id) as Account;

@@ -18,7 +18,7 @@ function minorIn(text: string, currency: string): number | null {
   return minor <= MAX_AMOUNT_MINOR ? minor : null;
 }
 
-/** Gives a function that completes each entry, in the file's order. Null for anyone else's file. */
+/** Returns a function that completes each entry, in the file's order. Null for anyone else's file. */
 export function ownExportReader(headings: string[] | null): ((entry: Entry) => Entry) | null {
   const words = exportHeadingsOf(headings);
   if (!words || !headings) return null;

@@ -24,7 +24,7 @@ export type Profile = Column & {
   hint: Hint | null;
   /** A lower one is a better heading for its hint. */
   rank: number;
-  holds: 'nothing' | 'dates' | 'currencies' | 'amounts' | 'text';
+  contentType: 'nothing' | 'dates' | 'currencies' | 'amounts' | 'text';
   /** One for each row of the sample, as are `values`. */
   cells: string[];
   values: (number | null)[];
@@ -104,7 +104,7 @@ export function profileColumns({ headings, rows }: Table, context: FileContext):
     const readable = amounts.filter((amount) => amount !== null);
     const mark = decimalMarkOf(readable);
 
-    function holds(): Profile['holds'] {
+    function contentType(): Profile['contentType'] {
       if (filled.length === 0) return 'nothing';
       const isMoney = MONEY_HINTS.includes(hint) && readable.length > 0;
       // Under "Amount", 20270314 is a sum in dong.
@@ -126,14 +126,14 @@ export function profileColumns({ headings, rows }: Table, context: FileContext):
       index,
       hint,
       rank,
-      holds: holds(),
+      contentType: contentType(),
       cells,
       values: amounts.map((each) => each && sizeOf(each, mark) * (each.negative ? -1 : 1)),
       filled,
     };
   });
   // A row of units yields to a currency column.
-  if (unitsRow && !profiles.some(({ holds }) => holds === 'currencies')) {
+  if (unitsRow && !profiles.some(({ contentType }) => contentType === 'currencies')) {
     for (const profile of profiles) {
       const unit = unitsRow.cells[profile.index]?.slice(0, LONGEST_HEADING) ?? '';
       profile.currency ??= currencyInHeading(unit, currencies);
@@ -146,9 +146,9 @@ export const holderOf = (profiles: Profile[], role: Role): Profile | undefined =
   profiles.find((profile) => profile.role === role);
 
 /** The columns with no role yet that hold such values, those with the best heading first. */
-export const unassigned = (profiles: Profile[], holds: Profile['holds']): Profile[] =>
+export const unassigned = (profiles: Profile[], contentType: Profile['contentType']): Profile[] =>
   profiles
-    .filter((profile) => !profile.role && profile.holds === holds)
+    .filter((profile) => !profile.role && profile.contentType === contentType)
     .sort((a, b) => (a.rank === b.rank ? 0 : a.rank - b.rank));
 
 export const hinted = (profiles: Profile[], ...hints: (Hint | null)[]): Profile[] =>

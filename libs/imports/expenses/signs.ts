@@ -30,7 +30,7 @@ type Evidence = {
 const signIf = (negative: boolean): Sign => (negative ? 'negative' : 'positive');
 const opposite = (sign: Sign): Sign => signIf(sign === 'positive');
 
-/** The sign that the votes agree on, but for a stray one. They may also conflict, or be none. */
+/** The sign that the votes agree on, ignoring one outlier. They may also conflict, or be none. */
 function agreed(votes: Sign[]): Sign | 'conflict' | undefined {
   if (votes.length === 0) return undefined;
   const share = votes.filter((vote) => vote === 'negative').length / votes.length;

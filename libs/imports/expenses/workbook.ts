@@ -81,7 +81,7 @@ function currencySigns(styles: string): (string | undefined)[] {
 const numberText = (value: number): string =>
   String(Number(value.toPrecision(15))).replace(/\.\d{3}$/, '$&0');
 
-/** The library gives a number without its format, which may be all that names its currency. */
+/** The library returns a number without its format, which may be all that names its currency. */
 const withCurrencySigns = (sheet: string, signs: (string | undefined)[]): string =>
   sheet.replace(
     /<c (r="\w{1,12}") s="(\d{1,6})"(?: t="n")?>(?:<f[^<]{0,9000}(?:<\/f>)?)?<v>([^<]{1,40})<\/v>/g,

@@ -3,12 +3,16 @@ import { readFileSync, writeSync } from 'node:fs';
 
 import { installRelease, REBUILD_TRIP } from '@/testing/migrations';
 import { randomSteps, takeStep } from '@/testing/model/steps';
+import type { World } from '@/testing/model/world';
 import { startWithoutRepair } from '@/testing/start';
 import { mountDevice } from '@/testing/storage';
 
-const say = (line) => writeSync(1, `${line}\n`);
+/** `rebuilds` counts the migrations that the phone has beyond the released ones. */
+export type Job = { root: string; world: World; seed: number; rebuilds: number };
 
-async function write({ root, world, seed, rebuilds }) {
+const say = (line: string) => writeSync(1, `${line}\n`);
+
+async function write({ root, world, seed, rebuilds }: Job): Promise<void> {
   mountDevice(root);
   installRelease(...Array(rebuilds).fill(REBUILD_TRIP));
   say('start');

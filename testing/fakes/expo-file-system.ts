@@ -6,11 +6,15 @@ import { fileURLToPath, pathToFileURL } from 'node:url';
 
 import { FAILURES, failureOf, onDevice } from './device';
 
-const uriOf = (path) => pathToFileURL(path).href;
-const pathOf = (first, ...rest) => join(fileURLToPath(first.uri ?? first), ...rest);
-const statOf = (path) => fs.statSync(path, { throwIfNoEntry: false });
+type PathParts = [first: string | { uri: string }, ...rest: string[]];
+type CreateOptions = { intermediates?: boolean; overwrite?: boolean; idempotent?: boolean };
 
-function step(action, path, beforeFailing) {
+const uriOf = (path: string) => pathToFileURL(path).href;
+const pathOf = (...[first, ...rest]: PathParts): string =>
+  join(fileURLToPath(typeof first === 'string' ? first : first.uri), ...rest);
+const statOf = (path: string) => fs.statSync(path, { throwIfNoEntry: false });
+
+function step(action: string, path: string, beforeFailing?: () => void): void {
   const failure = failureOf('file', `${action} ${basename(path)}`);
   if (!failure) return;
   beforeFailing?.();
@@ -18,13 +22,15 @@ function step(action, path, beforeFailing) {
 }
 
 /** A write that fails leaves its first half behind. */
-function writeWith(path, bytes, write) {
+function writeWith(path: string, bytes: Uint8Array, write: (part: Uint8Array) => void): void {
   step('write', path, () => write(bytes.subarray(0, bytes.length >> 1)));
   write(bytes);
 }
 
 class Entry {
-  constructor(...parts) {
+  path: string;
+
+  constructor(...parts: PathParts) {
     this.path = pathOf(...parts);
   }
 
@@ -36,7 +42,7 @@ class Entry {
     return basename(this.path);
   }
 
-  get parentDirectory() {
+  get parentDirectory(): Directory {
     return new Directory(uriOf(dirname(this.path)));
   }
 
@@ -57,21 +63,21 @@ export class File extends Entry {
     return statOf(this.path)?.size ?? 0;
   }
 
-  create({ intermediates, overwrite } = {}) {
+  create({ intermediates, overwrite }: CreateOptions = {}) {
     step('create', this.path);
     if (intermediates) fs.mkdirSync(dirname(this.path), { recursive: true });
     fs.writeFileSync(this.path, '', { flag: overwrite ? 'w' : 'wx' });
   }
 
-  write(bytes) {
+  write(bytes: Uint8Array) {
     writeWith(this.path, bytes, (part) => fs.writeFileSync(this.path, part));
   }
 
-  async copy({ path }) {
+  async copy({ path }: Entry) {
     writeWith(path, fs.readFileSync(this.path), (part) => fs.writeFileSync(path, part));
   }
 
-  async move({ path }) {
+  async move({ path }: Entry) {
     step('move', this.path);
     fs.renameSync(this.path, path);
     this.path = path;
@@ -87,20 +93,20 @@ export class File extends Entry {
     return createHash('md5').update(fs.readFileSync(this.path)).digest('hex');
   }
 
-  open(mode) {
+  open(mode: 'r' | 'w' | 'rw' | 'wt') {
     const { path } = this;
     step('open', path);
     const descriptor = fs.openSync(path, { r: 'r', w: 'r+', rw: 'r+', wt: 'w' }[mode]);
     return {
       offset: 0,
-      readBytes(length) {
+      readBytes(length: number) {
         step('read', path);
         const bytes = new Uint8Array(length);
         const count = fs.readSync(descriptor, bytes, 0, length, this.offset);
         this.offset += count;
         return bytes.slice(0, count);
       },
-      writeBytes(bytes) {
+      writeBytes(bytes: Uint8Array) {
         writeWith(path, bytes, (part) => {
           this.offset += fs.writeSync(descriptor, part, 0, part.length, this.offset);
         });
@@ -115,7 +121,7 @@ export class Directory extends Entry {
     return statOf(this.path)?.isDirectory() ?? false;
   }
 
-  create({ intermediates = false, idempotent } = {}) {
+  create({ intermediates = false, idempotent }: CreateOptions = {}) {
     step('create', this.path);
     if (this.exists && !idempotent) throw new Error('Unable to create: it already exists');
     if (!this.exists) fs.mkdirSync(this.path, { recursive: intermediates });
@@ -136,8 +142,8 @@ export const Paths = {
   get cache() {
     return new Directory(uriOf(onDevice('cache')));
   },
-  join: (...parts) => uriOf(pathOf(...parts)),
-  info(uri) {
+  join: (...parts: PathParts) => uriOf(pathOf(...parts)),
+  info(uri: string) {
     const stat = statOf(pathOf(uri));
     return { exists: stat !== undefined, isDirectory: stat?.isDirectory() ?? null };
   },

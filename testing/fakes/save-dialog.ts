@@ -16,7 +16,8 @@ import { device, FAILURES, failureOf, onDevice } from './device';
 
 export const errorCodes = { OPERATION_CANCELED: 'OPERATION_CANCELED' };
 
-export const isErrorWithCode = (error) => typeof error === 'object' && 'code' in error;
+export const isErrorWithCode = (error: object): boolean =>
+  typeof error === 'object' && 'code' in error;
 
 const cancelled = () =>
   Object.assign(new Error('user canceled the document picker'), {
@@ -29,7 +30,11 @@ export async function pick() {
   return [{ uri: pathToFileURL(path).href, name: basename(path), size: statSync(path).size }];
 }
 
-export async function keepLocalCopy({ files: [{ uri, fileName }] }) {
+export async function keepLocalCopy({
+  files: [{ uri, fileName }],
+}: {
+  files: [{ uri: string; fileName: string }];
+}) {
   const copy = onDevice('cache', randomUUID(), fileName);
   mkdirSync(dirname(copy), { recursive: true });
   copyFileSync(fileURLToPath(uri), copy);
@@ -39,7 +44,7 @@ export async function keepLocalCopy({ files: [{ uri, fileName }] }) {
 }
 
 /** The system numbers a name that is taken, unless the traveller chooses `device.overwrittenName`. */
-function freeName(folder, wanted) {
+function freeName(folder: string, wanted: string): string {
   const { name, ext } = parse(wanted);
   let free = wanted;
   for (let copy = 1; existsSync(join(folder, free)); copy++) free = `${name} (${copy})${ext}`;
@@ -47,7 +52,13 @@ function freeName(folder, wanted) {
 }
 
 /** Besides the usual failures, the step can be 'cut-short' in silence, or 'unwritable'. */
-export async function saveDocuments({ sourceUris: [source], fileName }) {
+export async function saveDocuments({
+  sourceUris: [source],
+  fileName,
+}: {
+  sourceUris: [string];
+  fileName: string;
+}) {
   const folder = device.pickedFolder;
   if (!folder) throw cancelled();
   const name = device.overwrittenName ?? freeName(folder, fileName);
@@ -61,7 +72,7 @@ export async function saveDocuments({ sourceUris: [source], fileName }) {
   // Like Android 10 and later, it does not truncate a file that is there.
   const flag = existsSync(target) ? 'r+' : 'w';
   writeFileSync(target, failure ? bytes.subarray(0, bytes.length >> 1) : bytes, { flag });
-  if (failure in FAILURES) {
+  if (failure && failure in FAILURES) {
     throw Object.assign(new Error(`write failed: ${FAILURES[failure]}`), { code: 'EUNSPECIFIED' });
   }
   return [{ uri, name, error: null }];

@@ -3,13 +3,13 @@ import { readFileSync, rmSync, statSync, truncateSync } from 'node:fs';
 import { isDeepStrictEqual } from 'node:util';
 
 import { countContents, getEntitlement, hideBackupHint, listFilesInUse } from '@/db';
-import { readRepairOutcome } from '@/services/storage';
+import { readRepairOutcome, type Storage } from '@/services/storage';
 import { readCopy } from '@/services/storage/copy-files';
 import { eraseAllData } from '@/services/storage/erase';
 import { numberOf } from '@/services/storage/names';
 import { restoreFile, saveToFile } from '@/testing/backup';
 import { databasePath, databaseProblems, filesHolding, storedRows } from '@/testing/inspect';
-import { diceFrom } from '@/testing/model/dice';
+import { diceFrom, type Dice } from '@/testing/model/dice';
 import { MARKER } from '@/testing/model/world';
 import { openRepairing, startRepairing } from '@/testing/start';
 import { device, quitApp, removeDevices } from '@/testing/storage';
@@ -24,18 +24,31 @@ const FILES = {
   journal: () => copyFile('journal'),
   head: () => copyFile('head'),
 };
+
+type FileName = keyof typeof FILES;
+type Harm = (dice: Dice) => void;
+/** `log` says whether the writes since the spare are still in the log. */
+type Trial = { name: string; harms: Harm[]; log: boolean; exact?: boolean };
+type Options = {
+  seed: number;
+  part: number;
+  share: number;
+  shares: number;
+  ignoreJournal: boolean;
+};
+
 const FLIPS = { database: 600, log: 150, spare: 100, journal: 130, head: 20 };
 const CUTS_PER_FILE = 8;
 const PAIRS = 200;
 const INDEX_TRIALS = 40;
 const WAYS_OUT_EVERY = 10;
 
-function insist(condition, otherwise) {
+function insist(condition: boolean, otherwise: string): void {
   if (!condition) throw new Error(otherwise);
 }
 
 /** Harms take their dice when they run, since each process fills a phone of its own. */
-function flip(file) {
+function flip(file: FileName): Harm {
   return (dice) => {
     const bytes = readFileSync(FILES[file]());
     // Much of a database is unused zeros, where a flip would show nothing.
@@ -44,16 +57,21 @@ function flip(file) {
     flipBit(FILES[file](), 8 * at + dice.below(8));
   };
 }
-const cut = (file) => (dice) =>
-  truncateSync(FILES[file](), dice.below(statSync(FILES[file]()).size));
-const remove = (file) => () => rmSync(FILES[file]());
+const cut =
+  (file: FileName): Harm =>
+  (dice) =>
+    truncateSync(FILES[file](), dice.below(statSync(FILES[file]()).size));
+const remove =
+  (file: FileName): Harm =>
+  () =>
+    rmSync(FILES[file]());
 
-const times = (count, make) => Array.from({ length: count }, (_, index) => make(index));
+const times = <T>(count: number, make: (index: number) => T): T[] =>
+  Array.from({ length: count }, (_, index) => make(index));
 
-/** `log` says whether the writes since the spare are still in the log. */
-function everyTrial(pages, dice) {
-  const one = (name, harm, log = false) => ({ name, harms: [harm], log });
-  const names = Object.keys(FILES);
+function everyTrial(pages: number, dice: Dice): Trial[] {
+  const one = (name: string, harm: Harm, log = false): Trial => ({ name, harms: [harm], log });
+  const names = Object.keys(FILES) as FileName[];
   return [
     ...times(pages, (at) => [
       one(`page ${at + 1} zeroed`, () => spoilPage(databasePath(), at + 1), at % 3 === 0),
@@ -72,35 +90,35 @@ function everyTrial(pages, dice) {
       one(`header flipped`, (own) => flipBit(databasePath(), 8 * bit + own.below(8))),
     ),
     // Only the damaged file itself holds these rows.
-    ...times(INDEX_TRIALS, () => ({
+    ...times(INDEX_TRIALS, (): Trial => ({
       name: 'spare gone and an index ruined',
       harms: [
         remove('spare'),
-        (own) => spoilPage(databasePath(), own.pick(pagesOf(databasePath(), 'expense_totals'))),
+        (own) => spoilPage(databasePath(), own.pick(pagesOf(databasePath(), 'expense_totals'))!),
       ],
       log: false,
       exact: true,
     })),
     ...times(PAIRS, () => {
-      const first = dice.pick(['database', 'database', 'log']);
-      const pair = [first, dice.pick(names.filter((file) => file !== first))];
-      const harms = pair.map((file) => dice.pick([flip, flip, flip, cut, remove])(file));
+      const first = dice.pick<FileName>(['database', 'database', 'log'])!;
+      const pair = [first, dice.pick(names.filter((file) => file !== first))!];
+      const harms = pair.map((file) => dice.pick([flip, flip, flip, cut, remove])!(file));
       return { name: `${pair.join(' and ')} harmed`, harms, log: pair.includes('log') };
     }),
   ];
 }
 
-function countDifferences(expected, saved) {
+function countDifferences(expected: Map<string, object>, saved: Map<string, object>): number {
   const keys = new Set([...expected.keys(), ...saved.keys()]);
   return [...keys].filter((key) => !isDeepStrictEqual(expected.get(key), saved.get(key))).length;
 }
 
-async function checkUsable(storage, exact) {
+async function checkUsable(storage: Storage, exact: boolean): Promise<void> {
   const { repository, storedFiles } = storage;
   insist(databaseProblems().length === 0, 'The database is still damaged.');
   insist((await readCopy(numberOf(repository.name()))).intact, 'The copy is still damaged.');
   const [stored, inUse] = [await storedFiles.list(), await repository.read(listFilesInUse)];
-  insist(!exact || inUse.every((name) => stored.includes(name)), 'A cover is gone.');
+  insist(!exact || inUse.every((name) => stored.includes(name)), 'A stored file is gone.');
   const name = repository.name();
   await repository.write(hideBackupHint);
   await saveToFile(storage);
@@ -109,11 +127,11 @@ async function checkUsable(storage, exact) {
 
 /** The other ways out of the damage, each taken before the app's own comparison has come round. */
 const WAYS_OUT = [
-  async function restore(storage) {
+  async function restore(storage: Storage) {
     await restoreFile(storage, backupFile());
     insist((await storage.repository.read(countContents)).trips === 2, 'The restore failed.');
   },
-  async function erase(storage) {
+  async function erase(storage: Storage) {
     await eraseAllData(storage);
     insist(filesHolding(MARKER).length === 0, 'Erased text is still on disk.');
     insist((await storage.repository.read(getEntitlement)).premium, 'Premium is gone.');
@@ -124,7 +142,7 @@ const WAYS_OUT = [
  * Runs this process's share of `part` trials, chosen by `seed`. A row counts as lost if it differs
  * after one harm, or after two without the traveller being told.
  */
-async function damageRepeatedly({ seed, part, share, shares, ignoreJournal }) {
+async function damageRepeatedly({ seed, part, share, shares, ignoreJournal }: Options) {
   const phones = { true: await fillDevice({ log: true }), false: await fillDevice() };
   phones.true.install();
   const dice = diceFrom(seed);
@@ -136,8 +154,8 @@ async function damageRepeatedly({ seed, part, share, shares, ignoreJournal }) {
   for (const { name, harms, log, exact, number } of trials.filter(
     (_, at) => at % shares === share,
   )) {
-    const { install, atEnd } = phones[log];
-    async function onDamagedPhone(work) {
+    const { install, atEnd } = phones[`${log}`];
+    async function onDamagedPhone(work: () => Promise<void>): Promise<void> {
       install();
       const own = diceFrom(seed * 10_000 + number);
       for (const harm of harms) harm(own);
@@ -146,7 +164,7 @@ async function damageRepeatedly({ seed, part, share, shares, ignoreJournal }) {
         await work();
       } finally {
         quitApp();
-        rmSync(device.root, { recursive: true });
+        rmSync(device.root!, { recursive: true });
       }
     }
 
@@ -173,7 +191,8 @@ async function damageRepeatedly({ seed, part, share, shares, ignoreJournal }) {
       }
       total.recovered++;
     } catch (error) {
-      console.error(`Trial ${number}, ${name}: ${error.message} ${error.cause ?? ''}`);
+      const { message, cause = '' } = error as Error;
+      console.error(`Trial ${number}, ${name}: ${message} ${cause}`);
     }
     total.damaged++;
     total.lost += lost;
@@ -182,4 +201,4 @@ async function damageRepeatedly({ seed, part, share, shares, ignoreJournal }) {
   return total;
 }
 
-damageRepeatedly(JSON.parse(process.argv[2])).then((total) => console.log(JSON.stringify(total)));
+damageRepeatedly(JSON.parse(process.argv[2]!)).then((total) => console.log(JSON.stringify(total)));

@@ -1,4 +1,4 @@
-// expo-notifications as the app uses it, over a system that holds it to the documented limits.
+// expo-notifications as the app uses it, over a system that enforces the documented limits.
 import { Platform } from 'react-native';
 
 const MAX_PENDING = 64;
@@ -6,31 +6,52 @@ const MAX_PENDING = 64;
 export const AndroidImportance = { NONE: 2, HIGH: 6 };
 export const SchedulableTriggerInputTypes = { DATE: 'date' };
 
-// Global, so that it outlives a relaunch of the app.
-export const system = (globalThis.fakeNotifications ??= {});
+type Request = { identifier: string; content: object };
+type Notification = { date: number; request: Request };
+type Listener = (response: { notification: Notification }) => void;
+type Call = 'schedule' | 'cancel';
 
-export function resetSystem(permission = 'granted') {
+type System = {
+  permission: 'unasked' | 'granted' | 'refused';
+  /** What the user answers to the prompt. */
+  allows: boolean;
+  prompts: number;
+  exactAlarms: boolean;
+  channels: Map<string, object>;
+  /** By identifier. */
+  pending: Map<string, { request: Request; at: number; alarm: 'exact' | 'inexact' | null }>;
+  shown: Notification[];
+  /** Limits that were broken. They are kept here as well as thrown, as the app swallows errors. */
+  violations: string[];
+  /** The calls that change what is pending. */
+  changes: Call[];
+  /** Awaited before each change. It may throw. */
+  beforeChange: ((call: Call, identifier: string) => unknown) | null;
+  lastResponse: { notification: Notification } | null;
+  listeners: Set<Listener>;
+  handler: object | null;
+};
+
+// Global, so that it outlives a relaunch of the app.
+export const system = ((globalThis as { fakeNotifications?: System }).fakeNotifications ??=
+  {} as System);
+
+export function resetSystem(permission: System['permission'] = 'granted'): void {
   Object.assign(system, {
-    /** 'unasked', 'granted' or 'refused'. */
     permission,
-    /** What the user answers to the prompt. */
     allows: true,
     prompts: 0,
     exactAlarms: true,
     channels: new Map(),
-    /** By identifier: the request, when it fires, and its alarm ('exact', 'inexact' or null). */
     pending: new Map(),
     shown: [],
-    /** Limits that were broken. They are kept here as well as thrown, as the app swallows errors. */
     violations: [],
-    /** The calls that change what is pending. */
     changes: [],
-    /** Awaited with (call, identifier) before each change. It may throw. */
     beforeChange: null,
     lastResponse: null,
     listeners: new Set(),
     handler: null,
-  });
+  } satisfies System);
 }
 
 /** Fires every alarm that is due. */
@@ -42,7 +63,7 @@ export function deliverDue() {
   }
 }
 
-export function tap(notification) {
+export function tap(notification: Notification): void {
   system.shown = system.shown.filter((each) => each !== notification);
   system.lastResponse = { notification };
   system.listeners.forEach((listener) => listener({ notification }));
@@ -55,13 +76,13 @@ export function forceStop() {
 
 const isAndroid = () => Platform.OS === 'android';
 
-function insist(holds, limit) {
-  if (holds) return;
+function insist(condition: boolean, limit: string): void {
+  if (condition) return;
   system.violations.push(limit);
   throw new Error(limit);
 }
 
-async function change(call, identifier) {
+async function change(call: Call, identifier: string): Promise<void> {
   await system.beforeChange?.(call, identifier);
   system.changes.push(call);
 }
@@ -88,19 +109,23 @@ export async function requestPermissionsAsync() {
   return getPermissionsAsync();
 }
 
-export async function setNotificationChannelAsync(id, channel) {
+export async function setNotificationChannelAsync(id: string, channel: object) {
   insist(isAndroid(), 'Only Android has channels');
   // Once a channel exists, its importance is the user's.
   if (!system.channels.has(id)) system.channels.set(id, { id, ...channel });
   return system.channels.get(id);
 }
 
-export async function getNotificationChannelAsync(id) {
+export async function getNotificationChannelAsync(id: string) {
   insist(isAndroid(), 'Only Android has channels');
   return system.channels.get(id) ?? null;
 }
 
-export async function scheduleNotificationAsync({ identifier, content, trigger }) {
+export async function scheduleNotificationAsync({
+  identifier,
+  content,
+  trigger,
+}: Request & { trigger: { type: string; date: Date | number; channelId: string } }) {
   await change('schedule', identifier);
   const at = Number(trigger.date);
   insist(trigger.type === 'date', 'Only a date trigger is an instant on both platforms');
@@ -116,7 +141,7 @@ export async function scheduleNotificationAsync({ identifier, content, trigger }
   return identifier;
 }
 
-export async function cancelScheduledNotificationAsync(identifier) {
+export async function cancelScheduledNotificationAsync(identifier: string) {
   await change('cancel', identifier);
   system.pending.delete(identifier);
 }
@@ -129,15 +154,15 @@ export async function getPresentedNotificationsAsync() {
   return [...system.shown];
 }
 
-export async function dismissNotificationAsync(identifier) {
+export async function dismissNotificationAsync(identifier: string) {
   system.shown = system.shown.filter(({ request }) => request.identifier !== identifier);
 }
 
-export function setNotificationHandler(handler) {
+export function setNotificationHandler(handler: object | null) {
   system.handler = handler;
 }
 
-export function addNotificationResponseReceivedListener(listener) {
+export function addNotificationResponseReceivedListener(listener: Listener) {
   system.listeners.add(listener);
   return { remove: () => system.listeners.delete(listener) };
 }
