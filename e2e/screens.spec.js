@@ -1,8 +1,10 @@
-// Visits every screen, runs axe on it, checks that it fits, and leaves a picture in test-results/.
+// Visits every screen, checks its access, its fit and its language, and leaves a picture in test-results/.
 import { PHONE, SMALL_PHONE } from './support/browser';
 import { expect, test } from './support/phone';
 import { EVERYDAY_TRIPS, EXTREME_TRIPS } from './support/sample-trips';
-import { FORCED_CRASH, tour } from './support/tour';
+import { FORCED_CRASH, PARTS } from './support/tour';
+import { Tourist } from './support/tour/tourist';
+import { wordsIn } from './support/tour/words';
 
 /**
  * Runs in the page: text and controls that reach past its sides or stand under the notch, and
@@ -31,62 +33,77 @@ function misfits({ smallest, insets }) {
     .map((element) => element.ariaLabel ?? element.textContent);
 }
 
-const SIZES = [
-  {
-    size: 'phone',
-    viewport: PHONE,
-    trips: EVERYDAY_TRIPS,
-    smallest: 43.5,
-    insets: { top: 47, bottom: 34 },
-  },
-  {
-    size: 'small',
-    viewport: SMALL_PHONE,
-    trips: EXTREME_TRIPS,
-    smallest: 43.5,
-    insets: { top: 20, bottom: 0 },
-  },
-  // What a browser lays out at 200% zoom, where each point is drawn twice as large.
-  {
-    size: 'zoomed',
-    viewport: { width: 195, height: 422 },
-    trips: EVERYDAY_TRIPS,
-    smallest: 22,
-    insets: { top: 24, bottom: 17 },
-  },
+/** Runs in the page: what the top screen and its dialogs show, and what they tell a screen reader. */
+function wording() {
+  return [...document.querySelectorAll('[dir=auto], [aria-label], [placeholder]')]
+    .filter((element) => !element.closest('[inert]') && element.checkVisibility())
+    .flatMap((element) => [
+      element.matches('[dir=auto]') ? element.innerText : '',
+      element.ariaLabel,
+      element.placeholder,
+    ])
+    .join(' ');
+}
+
+async function axeFaults() {
+  const { violations } = await window.axe.run({ resultTypes: ['violations'] });
+  return violations.flatMap(({ id, nodes }) =>
+    nodes.map(({ html }) => `${id}: ${html.slice(0, 160)}`),
+  );
+}
+
+const LARGE = { screen: PHONE, insets: { top: 47, bottom: 34 } };
+const SMALL = { screen: SMALL_PHONE, insets: { top: 20, bottom: 0 } };
+
+// A browser has no text size, so `zoom` enlarges everything, which leaves less room than a phone does.
+// A translation changes no role or colour, so axe runs only in English.
+const RUNS = [
+  { name: 'phone-light', ...LARGE },
+  { name: 'small-dark', ...SMALL, colorScheme: 'dark', trips: EXTREME_TRIPS },
+  { name: 'zoomed-light', ...LARGE, zoom: 2 },
+  { name: 'german-small-large-text', ...SMALL, zoom: 1.3, locale: 'de-DE' },
+  { name: 'japanese-phone-dark', ...LARGE, colorScheme: 'dark', locale: 'ja-JP' },
 ];
 
-for (const { size, viewport, trips, smallest, insets } of SIZES) {
-  for (const colorScheme of ['light', 'dark']) {
-    test(`every screen passes axe and fits: ${size}, ${colorScheme}`, async ({ openApp }, {
-      project,
-    }) => {
-      test.slow();
-      const app = await openApp({
-        viewport,
-        colorScheme,
-        deviceScaleFactor: 2,
-        expectedError: FORCED_CRASH,
-        async prepare(context) {
-          await context.addInitScript({ path: require.resolve('axe-core/axe.min.js') });
-          const devTools = await context.newCDPSession(context.pages()[0]);
-          await devTools.send('Emulation.setSafeAreaInsetsOverride', { insets });
-        },
-      });
-      await tour(app, trips, async (name) => {
-        await app.settle();
-        await app.page.screenshot({
-          path: `${project.outputDir}/screens/${size}-${colorScheme}/${name}.png`,
-        });
-        const { violations } = await app.page.evaluate(() => window.axe.run());
-        const faults = violations.flatMap(({ id, nodes }) =>
-          nodes.map(({ html }) => `${id}: ${html.slice(0, 160)}`),
-        );
-        expect.soft(faults, `axe on ${name}`).toEqual([]);
-        expect
-          .soft(await app.page.evaluate(misfits, { smallest, insets }), `fit of ${name}`)
-          .toEqual([]);
-      });
+for (const run of RUNS) {
+  const { zoom = 1, locale = 'en-GB', colorScheme = 'light', trips = EVERYDAY_TRIPS } = run;
+  const zoomed = (sizes) =>
+    Object.fromEntries(Object.entries(sizes).map(([key, size]) => [key, Math.round(size / zoom)]));
+  const insets = zoomed(run.insets);
+  const inEnglish = locale === 'en-GB';
+
+  test(`every screen is accessible, fits and is translated: ${run.name}`, async ({ openApp }, {
+    project,
+  }) => {
+    test.setTimeout(600_000);
+    const words = await wordsIn(new Intl.Locale(locale).language);
+    const app = await openApp({
+      viewport: zoomed(run.screen),
+      deviceScaleFactor: zoom,
+      locale,
+      colorScheme,
+      reducedMotion: 'reduce',
+      expectedError: FORCED_CRASH,
+      async prepare(context) {
+        if (inEnglish) await context.addInitScript({ path: require.resolve('axe-core/axe.min.js') });
+        const devTools = await context.newCDPSession(context.pages()[0]);
+        await devTools.send('Emulation.setSafeAreaInsetsOverride', { insets });
+      },
     });
-  }
+    const { page } = app;
+    const you = new Tourist(app, trips, words.say, async (name) => {
+      await app.settle();
+      await page.screenshot({ path: `${project.outputDir}/screens/${run.name}/${name}.png` });
+      const tooLarge = await page.evaluate(misfits, { smallest: 43.5 / zoom, insets });
+      expect.soft(tooLarge, `fit of ${name}`).toEqual([]);
+      if (inEnglish) {
+        expect.soft(await page.evaluate(axeFaults), `axe on ${name}`).toEqual([]);
+      } else {
+        const english = words.englishIn(await page.evaluate(wording), you.typed);
+        expect.soft(english, `English on ${name}`).toEqual([]);
+      }
+    });
+    // A part that gets stuck fails the run, but does not hide the screens of the later ones.
+    for (const part of PARTS) await expect.soft(part(you), part.name).resolves.toBeUndefined();
+  });
 }

@@ -20,7 +20,11 @@ export const EVERYDAY_TRIPS: SeedTrip[] = [
     title: 'Japan in May',
     startDate: '2027-05-20',
     endDate: '2027-05-29',
-    destinations: ['Tokyo', 'Kyoto', 'Osaka'],
+    destinations: [
+      { name: 'Tokyo', startDate: '2027-05-20', endDate: '2027-05-23', currency: 'JPY' },
+      { name: 'Kyoto', startDate: '2027-05-23', endDate: '2027-05-27', currency: 'JPY' },
+      { name: 'Osaka', startDate: '2027-05-27', endDate: '2027-05-29', currency: 'JPY' },
+    ],
     notes:
       'Rail pass: collect at Haneda, JR East counter.\n\nThe ryokan takes cash only.\n\nTo bring home: hōjicha, a kitchen knife.',
     budgets: { JPY: 250_000, EUR: 100_000 },
@@ -32,6 +36,8 @@ export const EVERYDAY_TRIPS: SeedTrip[] = [
         startTime: '07:30',
         endTime: '09:00',
         location: 'Chūō',
+        kind: 'meal',
+        bookingCode: 'TK-4021',
         done: true,
       },
       { dayDate: '2027-05-22', title: 'Buy stamps and postcards' },
@@ -41,6 +47,7 @@ export const EVERYDAY_TRIPS: SeedTrip[] = [
         title: 'Shinkansen to Kyoto',
         startTime: '09:00',
         endTime: '11:15',
+        kind: 'train',
         note: 'Seats on the right for Mount Fuji',
       },
       { dayDate: '2027-05-23', title: 'Gion at dusk', startTime: '18:30' },
@@ -59,8 +66,14 @@ export const EVERYDAY_TRIPS: SeedTrip[] = [
     title: 'Weekend in Oslo',
     startDate: '2027-02-12',
     endDate: '2027-02-14',
+    destinations: [{ name: 'Oslo', startDate: '2027-02-12', endDate: '2027-02-14' }],
     budgets: { NOK: 600_000 },
-    expenses: [{ amountMinor: 642_000, currency: 'NOK' }],
+    items: [{ title: 'Munch museum', done: true }, { title: 'Sauna' }],
+    expenses: [
+      spent(380_000, 'NOK', 'Lodging', 'Hotel', '2027-02-12'),
+      spent(174_000, 'NOK', 'Food', 'Fiskeriet', '2027-02-13'),
+      spent(88_000, 'NOK', 'Activities', 'Munch museum', '2027-02-14'),
+    ],
   },
 ];
 
@@ -88,5 +101,10 @@ export const EXTREME_TRIPS: SeedTrip[] = [
       amountMinor: LARGEST,
       description: filled(200, 'Souvenirs '),
     })),
+  },
+  {
+    ...EVERYDAY_TRIPS[2],
+    title: filled(80, 'Weekend in Oslo '),
+    expenses: EVERYDAY_TRIPS[2]?.expenses?.map((expense) => ({ ...expense, amountMinor: LARGEST })),
   },
 ];

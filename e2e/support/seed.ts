@@ -1,6 +1,7 @@
 import { strToU8, zipSync, type Zippable } from 'fflate';
 import type * as z from 'zod/mini';
 
+import { STORED_TABLES } from '@/db/registry';
 import type { budgetLineRecord } from '@/libs/records/budget-line';
 import type { categoryRecord } from '@/libs/records/category';
 import type { expenseRecord } from '@/libs/records/expense';
@@ -125,6 +126,7 @@ export function backupOf(trips: SeedTrip[], version = 2): PickedFile {
     format: 'offline-trip-budget-planner',
     version,
     savedAt: AT,
+    ...(version > 2 && Object.fromEntries(STORED_TABLES.map(({ list }) => [list, []]))),
     ...data,
     ...(version === 1 && {
       trips: data.trips.map((trip) => ({
