@@ -14,7 +14,7 @@ import { useBudgetWrites } from '@/hooks/use-budget';
 import { useBusy } from '@/hooks/use-busy';
 import { useRegion, useToday } from '@/hooks/use-clock';
 import { budgetForm } from '@/libs/forms/budget';
-import { currencyOf } from '@/libs/money/currencies';
+import { currencyName } from '@/libs/money/currency-name';
 import { formatAmount } from '@/libs/money/format-amount';
 import { moneyOf } from '@/libs/money/money';
 import { typedCurrency } from '@/libs/money/typed-currency';
@@ -69,7 +69,7 @@ function BudgetOffer({ trip, lines, offered, next, attach, focus }: OfferProps):
 
   return (
     <Field
-      label={currencyOf(currency).name}
+      label={currencyName(currency)}
       error={problem && explainProblem(problem)}
       hint={reading?.data && formatAmount(moneyOf(reading.data), locale)}
     >

@@ -17,7 +17,7 @@ import { layout, SPACE } from '@/components/ui/theme';
 import { useLedger } from '@/hooks/use-budget';
 import { useRegion } from '@/hooks/use-clock';
 import { useTrip } from '@/hooks/use-trips';
-import { currencyOf } from '@/libs/money/currencies';
+import { currencyName } from '@/libs/money/currency-name';
 import { formatAmount } from '@/libs/money/format-amount';
 import { moneyOf } from '@/libs/money/money';
 import type { BudgetLine } from '@/libs/records';
@@ -44,7 +44,7 @@ function BudgetRow({ line }: { line: BudgetLine }): ReactElement {
       >
         <View style={[layout.lines, layout.shrink]}>
           <Text kind="row">{line.currency}</Text>
-          <Text kind="meta">{currencyOf(line.currency).name}</Text>
+          <Text kind="meta">{currencyName(line.currency)}</Text>
         </View>
         <Text kind="strong" style={layout.shrink}>
           {formatAmount(moneyOf(line), locale)}

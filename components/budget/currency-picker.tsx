@@ -7,6 +7,7 @@ import type { PickerProps } from '@/components/ui/pickers/picker-sheet';
 import { useRegion } from '@/hooks/use-clock';
 import { usePlaces } from '@/hooks/use-places';
 import { localCurrency, OFFERED_CURRENCIES } from '@/libs/money/currencies';
+import { currencyName } from '@/libs/money/currency-name';
 import { byPreference } from '@/libs/money/currency-search-order';
 
 type Props = PickerProps<string> & { selected: string; preferred: string[] };
@@ -17,9 +18,9 @@ export function CurrencyPicker({ selected, preferred, onClosed }: Props): ReactE
   const leading = [...preferred, selected, localCurrency(locale)];
   const search = usePlaces(text !== '')?.searchCurrencies;
   const found = search?.(text, leading) ?? [...OFFERED_CURRENCIES].sort(byPreference(leading));
-  const options = found.map(({ code, name, countries }) => ({
+  const options = found.map(({ code, countries }) => ({
     value: code,
-    label: `${code} · ${name}`,
+    label: `${code} · ${currencyName(code)}`,
     detail:
       countries.length > 3
         ? plural(countries.length, {

@@ -3,7 +3,7 @@ import type { ReactElement } from 'react';
 
 import { CurrencyPicker } from '@/components/budget/currency-picker';
 import { SelectField } from '@/components/ui/forms/field';
-import { currencyOf } from '@/libs/money/currencies';
+import { currencyName } from '@/libs/money/currency-name';
 
 type Props = {
   label: string;
@@ -17,7 +17,7 @@ export function CurrencyField({ label, value, preferred, onChange }: Props): Rea
   return (
     <SelectField
       label={label}
-      shown={value ? `${value} · ${currencyOf(value).name}` : t`Not set`}
+      shown={value ? `${value} · ${currencyName(value)}` : t`Not set`}
       empty={!value}
       onPick={onChange}
       picker={(props) => (

@@ -1,19 +1,32 @@
 import Fuse from 'fuse.js';
 
+import { appLanguage } from '@/libs/language';
+import { memoByKey } from '@/libs/memo';
 import { placeKey } from '@/libs/places/place-key';
 import { currenciesAt, currenciesStartingWith } from '@/libs/places/places';
 
 import { currencyOf, OFFERED_CURRENCIES, type Currency } from './currencies';
+import { currencyName } from './currency-name';
 import { byPreference } from './currency-search-order';
 
 type Entry = { currency: Currency; code: string; names: string[]; symbols: string[] };
 
-const ENTRIES = OFFERED_CURRENCIES.map((currency): Entry => ({
-  currency,
-  code: currency.code.toLowerCase(),
-  names: [currency.name, ...currency.countries, ...currency.otherNames].map(placeKey),
-  symbols: currency.spellings.map(placeKey),
-}));
+/** The key is the app's language, which `currencyName` follows. */
+const entriesIn = memoByKey(() =>
+  OFFERED_CURRENCIES.map((currency): Entry => ({
+    currency,
+    code: currency.code.toLowerCase(),
+    names: [
+      ...new Set([
+        currency.name,
+        currencyName(currency.code),
+        ...currency.countries,
+        ...currency.otherNames,
+      ]),
+    ].map(placeKey),
+    symbols: currency.spellings.map(placeKey),
+  })),
+);
 
 type Match = { currency: Currency; distance: number };
 
@@ -39,7 +52,9 @@ const inOrder = (codes: string[], distance: number): Match[] =>
 
 function nearMisses(query: string): Match[] {
   const all = new Fuse(
-    ENTRIES.flatMap(({ currency, names }) => names.map((name) => ({ currency, name }))),
+    entriesIn(appLanguage()).flatMap(({ currency, names }) =>
+      names.map((name) => ({ currency, name })),
+    ),
     {
       keys: ['name'],
       threshold: 0.3,
@@ -58,7 +73,7 @@ function nearMisses(query: string): Match[] {
 }
 
 function matchesFor(text: string, query: string): Match[] {
-  const direct = ENTRIES.flatMap((entry) => {
+  const direct = entriesIn(appLanguage()).flatMap((entry) => {
     const distance = distanceOf(entry, query);
     return distance === null ? [] : [{ currency: entry.currency, distance }];
   });
