@@ -31,17 +31,19 @@ function DebtCard({ tripId, companions, of, debt }: Props & { debt: Debt }): Rea
   const amount = formatAmount(money(minor, currency), locale);
   const params = { fromId, toId, currency, minor: `${minor}` };
   return (
-    <Card style={[layout.spread, styles.debt]}>
-      <View style={[layout.lines, layout.shrink]}>
-        <Text>{who}</Text>
-        <Text kind="section">{amount}</Text>
+    <Card style={layout.lines}>
+      <Text>{who}</Text>
+      <View style={[layout.spread, styles.debt]}>
+        <Text kind="section" style={layout.shrink}>
+          {amount}
+        </Text>
+        <Button
+          look="tinted"
+          label={t`Settle up`}
+          aria-label={[t`Settle up`, who, amount].join(', ')}
+          onPress={() => router.navigate(links.paymentEditor(tripId, params))}
+        />
       </View>
-      <Button
-        look="tinted"
-        label={t`Settle up`}
-        aria-label={[t`Settle up`, who, amount].join(', ')}
-        onPress={() => router.navigate(links.paymentEditor(tripId, params))}
-      />
     </Card>
   );
 }
@@ -71,9 +73,9 @@ export function CurrencySection(props: Props): ReactElement {
               onPress={() => router.push(links.balances(tripId, { companionId: id, currency }))}
               style={[layout.row, styles.person]}
             >
-              <View style={[layout.fill, layout.spread]}>
-                <Text style={layout.shrink}>{labelOf(id, companions)}</Text>
-                <Text tone={balanceTone(minor)} style={layout.shrink}>
+              <View style={[layout.fill, layout.lines]}>
+                <Text>{labelOf(id, companions)}</Text>
+                <Text kind="tag" tone={balanceTone(minor)}>
                   {balanceWords(money(minor, currency), id === me, locale)}
                 </Text>
               </View>
@@ -87,6 +89,6 @@ export function CurrencySection(props: Props): ReactElement {
 }
 
 const styles = StyleSheet.create({
-  debt: { rowGap: SPACE.chip, paddingVertical: SPACE.inset },
+  debt: { rowGap: SPACE.chip },
   person: { paddingVertical: SPACE.inset, paddingRight: SPACE.inset },
 });

@@ -104,7 +104,7 @@ export function CashScreen(): ReactElement {
             />
             <AddButton
               label={t`Add cash`}
-              caption={t`Add cash`}
+              caption={t`Cash`}
               onPress={() => router.navigate(links.cashEditor(tripId))}
             />
           </AddBar>

@@ -69,7 +69,7 @@ function CurrencyCharts({
             {budgetBalanceLabel(meter, locale)}
           </Text>
         )}
-        {perDay && <Text>{t`${perDay} a day so far`}</Text>}
+        {perDay && <Text kind="meta">{t`${perDay} a day so far`}</Text>}
         <PastAverage trip={trip} total={total} />
       </Card>
       <DayChart tripId={trip.id} before={byDay.before} days={days} after={byDay.after} />

@@ -6,7 +6,7 @@ import { CurrencySelect } from '@/components/budget/currency-select';
 import { Field } from '@/components/ui/forms/field';
 import type { EditorForm } from '@/components/ui/forms/use-editor-form';
 import { useField, useFieldValue, type FieldOfType } from '@/components/ui/forms/use-field';
-import { layout, SPACE, useCramped } from '@/components/ui/theme';
+import { layout, SPACE, TYPE, useCramped } from '@/components/ui/theme';
 import { useRegion, useToday } from '@/hooks/use-clock';
 import { formatAmount } from '@/libs/money/format-amount';
 import type { TripMoney } from '@/libs/money/local-budget';
@@ -61,6 +61,7 @@ export function MoneyField<Values>(props: Props<Values>): ReactElement {
           value={value as string}
           onChangeText={type}
           onSubmitEditing={form.submit}
+          style={!props.optional && TYPE.section}
         />
         <CurrencySelect
           trip={trip}

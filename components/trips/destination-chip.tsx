@@ -31,7 +31,7 @@ export function DestinationChip({ destination, outside, onOpen, onRemove }: Prop
     .filter(Boolean)
     .join(' · ');
   return (
-    <View style={styles.chip}>
+    <View style={[styles.chip, isDated(destination) && styles.row]}>
       <Touchable
         aria-label={details ? `${name}: ${details}` : name}
         onPress={onOpen}
@@ -53,7 +53,9 @@ const useStyles = themed((palette) => ({
     borderRadius: RADIUS.card,
     backgroundColor: palette.fill,
   },
+  row: { width: '100%' },
   words: {
+    flexGrow: 1,
     flexShrink: 1,
     justifyContent: 'center',
     paddingLeft: SPACE.inset,

@@ -11,7 +11,7 @@ import { Icon } from '@/components/ui/display/icon';
 import { Heading, Text } from '@/components/ui/display/text';
 import { links } from '@/components/ui/navigation/links';
 import { useGoBack } from '@/components/ui/navigation/navigation';
-import { layout, SPACE, useCramped, useShortScreen } from '@/components/ui/theme';
+import { layout, SPACE, useShortScreen } from '@/components/ui/theme';
 import { useRegion, useToday } from '@/hooks/use-clock';
 import { rangeLabel } from '@/libs/days/day-labels';
 import { tripStatus } from '@/libs/days/days';
@@ -24,6 +24,8 @@ import { TripMenu } from './trip-menu';
 
 /** The expanded header scrolls beyond this share of the screen. */
 const MOST_OF_SCREEN = 0.4;
+/** Below this width, at the usual text size, too little of the title fits between the buttons. */
+const NARROWEST_BAR = 230;
 
 /** The clock and the battery stand on the cover while the trip is in front. */
 function LightStatusBar(): ReactElement | null {
@@ -90,15 +92,14 @@ function Details({ trip }: { trip: Trip }): ReactElement {
 /** One bar on the trip's cover. A tap on the title shows its dates and whatever is cut off. */
 export function TripHeader({ trip }: { trip: Trip }): ReactElement {
   const { top } = useSafeAreaInsets();
-  const { height } = useWindowDimensions();
+  const { width, height, fontScale } = useWindowDimensions();
   const today = useToday();
   const goBack = useGoBack();
   const short = useShortScreen();
-  const cramped = useCramped();
   const [expanded, setExpanded] = useState(false);
   const [menu, setMenu] = useState(false);
 
-  const hasOwnRow = cramped || expanded;
+  const hasOwnRow = expanded || width / fontScale < NARROWEST_BAR;
   const title = (
     <Touchable
       aria-expanded={expanded}
