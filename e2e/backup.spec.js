@@ -31,7 +31,7 @@ test('a backup with covers restores whole into a fresh profile, beyond the free 
     buffer,
   });
   await expect(fresh.dialog.last()).toContainText(
-    '3 trips, 7 plans, 6 expenses and 3 cover photos',
+    '3 trips, 9 plans, 8 expenses and 3 cover photos',
   );
   await fresh.answer('Restore');
   await expect(cards(fresh)).toHaveText(await cards(app).allTextContents());

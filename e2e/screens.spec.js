@@ -45,6 +45,22 @@ function wording() {
     .join(' ');
 }
 
+/** Runs in the page: words too long for their line, which are split with no hyphen. */
+function splitWords() {
+  const range = document.createRange();
+  return [...document.querySelectorAll('[dir=auto]')]
+    .filter((element) => !element.closest('[inert]') && element.checkVisibility())
+    .flatMap(({ childNodes }) => [...childNodes].filter((node) => node instanceof Text))
+    .flatMap((node) =>
+      [...node.data.matchAll(/\p{Script=Latin}{4,}/gu)].filter(({ 0: word, index }) => {
+        range.setStart(node, index);
+        range.setEnd(node, index + word.length);
+        return new Set([...range.getClientRects()].map(({ top }) => top)).size > 1;
+      }),
+    )
+    .map(([word]) => word);
+}
+
 async function axeFaults() {
   const { violations } = await window.axe.run({ resultTypes: ['violations'] });
   return violations.flatMap(({ id, nodes }) =>
@@ -70,6 +86,7 @@ for (const run of RUNS) {
   const zoomed = (sizes) =>
     Object.fromEntries(Object.entries(sizes).map(([key, size]) => [key, Math.round(size / zoom)]));
   const insets = zoomed(run.insets);
+  const smallest = Math.min(43.5, Math.floor(44 / zoom));
   const inEnglish = locale === 'en-GB';
 
   test(`every screen is accessible, fits and is translated: ${run.name}`, async ({ openApp }, {
@@ -85,7 +102,8 @@ for (const run of RUNS) {
       reducedMotion: 'reduce',
       expectedError: FORCED_CRASH,
       async prepare(context) {
-        if (inEnglish) await context.addInitScript({ path: require.resolve('axe-core/axe.min.js') });
+        if (inEnglish)
+          await context.addInitScript({ path: require.resolve('axe-core/axe.min.js') });
         const devTools = await context.newCDPSession(context.pages()[0]);
         await devTools.send('Emulation.setSafeAreaInsetsOverride', { insets });
       },
@@ -94,13 +112,14 @@ for (const run of RUNS) {
     const you = new Tourist(app, trips, words.say, async (name) => {
       await app.settle();
       await page.screenshot({ path: `${project.outputDir}/screens/${run.name}/${name}.png` });
-      const tooLarge = await page.evaluate(misfits, { smallest: 43.5 / zoom, insets });
+      const tooLarge = await page.evaluate(misfits, { smallest, insets });
       expect.soft(tooLarge, `fit of ${name}`).toEqual([]);
       if (inEnglish) {
         expect.soft(await page.evaluate(axeFaults), `axe on ${name}`).toEqual([]);
       } else {
         const english = words.englishIn(await page.evaluate(wording), you.typed);
         expect.soft(english, `English on ${name}`).toEqual([]);
+        expect.soft(await page.evaluate(splitWords), `split words on ${name}`).toEqual([]);
       }
     });
     // A part that gets stuck fails the run, but does not hide the screens of the later ones.

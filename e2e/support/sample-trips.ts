@@ -66,7 +66,9 @@ export const EVERYDAY_TRIPS: SeedTrip[] = [
     title: 'Weekend in Oslo',
     startDate: '2027-02-12',
     endDate: '2027-02-14',
-    destinations: [{ name: 'Oslo', startDate: '2027-02-12', endDate: '2027-02-14' }],
+    destinations: [
+      { name: 'Oslo', startDate: '2027-02-12', endDate: '2027-02-14', currency: 'NOK' },
+    ],
     budgets: { NOK: 600_000 },
     items: [{ title: 'Munch museum', done: true }, { title: 'Sauna' }],
     expenses: [

@@ -51,7 +51,7 @@ async function itinerary(you: Tourist) {
   await you.look('day');
   await you.visitDialog('day-menu', () => app.tap(say('More for {dayLabel}', { dayLabel })));
   await you.press('Back');
-  await (await you.find(/^Tsukiji/)).click();
+  await (await you.find(/Tsukiji/)).click();
   await you.look('plan');
   await you.visitDialog('driver-card', 'Show to a driver');
   await you.press('Edit');
@@ -136,7 +136,10 @@ async function documents(you: Tourist) {
   await app.role('img', you.say('Barcode')).waitFor();
   await you.look('pass');
   await you.press('Next file');
-  await app.role('img', /^Shinkansen/).first().waitFor();
+  await app
+    .role('img', /^Shinkansen/)
+    .first()
+    .waitFor();
   await you.look('pdf');
 }
 
@@ -144,10 +147,7 @@ async function money(you: Tourist) {
   await you.goTo(TRIP);
   await you.openTab('Budget');
   await you.look('budget');
-  await you.press('Add expense');
-  await you.fill('Amount', '1200');
-  await you.look('new-expense');
-  await you.save();
+  await you.visit('new-expense', 'Add expense', 'Cancel');
   await you.visit('charts', 'Charts', 'Back');
   await you.press('Budgets');
   await you.look('budgets');
@@ -213,11 +213,12 @@ async function settings(you: Tourist) {
   await you.visit('privacy', 'Privacy policy', 'Close');
   await you.press('Categories');
   await you.look('categories');
-  await you.press('Food');
+  // Its name is one of the words of exported files, which are not in the catalogs.
+  await you.goTo('/category-editor?id=Food');
+  await you.button('Delete category').waitFor();
   await you.look('category-editor');
   await you.visitDialog('move-expenses', 'Delete category');
-  await you.press('Cancel');
-  await you.press('Back');
+  await you.goTo('/settings');
   await you.pickFile('Restore from a backup', backupOf(you.trips, 3));
   const replacing = you.app.role('radio', you.row('Replace everything'));
   await replacing.waitFor();

@@ -20,7 +20,9 @@ const withoutSyntax = (message: string): string =>
 function dateNames(locale: string): string {
   const days = Array.from({ length: 12 }, (_, index) => new Date(2027, index, 10));
   return (['short', 'long'] as const)
-    .flatMap((form) => days.map((day) => day.toLocaleString(locale, { weekday: form, month: form })))
+    .flatMap((form) =>
+      days.map((day) => day.toLocaleString(locale, { weekday: form, month: form })),
+    )
     .join(' ');
 }
 
