@@ -4,6 +4,7 @@ import { StyleSheet, View } from 'react-native';
 import { IconButton } from '@/components/ui/controls/button';
 import type { IconName } from '@/components/ui/display/icon';
 import { Text } from '@/components/ui/display/text';
+import { useBottomBar } from '@/components/ui/feedback/toast-offset';
 import { layout, SPACE } from '@/components/ui/theme';
 
 type Arrow = { icon: IconName; label: string; disabled: boolean };
@@ -12,7 +13,7 @@ type Props = { label: string; back: Arrow; forward: Arrow; onStep(by: number): v
 /** Does by taps what a swipe does. */
 export function Stepper({ label, back, forward, onStep }: Props): ReactElement {
   return (
-    <View style={styles.stepper}>
+    <View onLayout={useBottomBar()} style={styles.stepper}>
       <IconButton repeats {...back} onPress={() => onStep(-1)} />
       <Text aria-live="polite" kind="tag" style={[layout.shrink, layout.centred]}>
         {label}

@@ -4,6 +4,7 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { Icon, type IconName } from '@/components/ui/display/icon';
 import { Text } from '@/components/ui/display/text';
+import { useBottomBar } from '@/components/ui/feedback/toast-offset';
 import { layout, RADIUS, SHADOW, SIZE, SPACE, themed } from '@/components/ui/theme';
 
 import { Touchable } from './touchable';
@@ -17,8 +18,10 @@ export const ADD_BAR_CLEARANCE = SIZE.target + 2 * SPACE.inset;
 export function AddBar({ aboveTabs, children }: BarProps): ReactElement {
   const styles = useStyles();
   const { bottom } = useSafeAreaInsets();
+  const onLayout = useBottomBar(aboveTabs ? SPACE.inset : -bottom);
   return (
     <View
+      onLayout={onLayout}
       style={
         aboveTabs ? styles.floating : [styles.bar, { paddingBottom: Math.max(bottom, SPACE.inset) }]
       }

@@ -17,6 +17,8 @@ import {
 } from '@/components/ui/theme';
 import { extendUndoHolds } from '@/hooks/use-write';
 
+import { usePlaceInPile } from './toast-pile';
+
 const LOOKS = {
   success: { name: 'check-circle', tone: 'green' },
   info: { name: 'info', tone: 'accent' },
@@ -29,18 +31,32 @@ export type ToastContent = {
   title: string;
   description?: string;
   action?: { label: string; onPress(): void };
+  /** There can be many like it, so it waits behind newer ones when there is no room. */
+  piles?: boolean;
 };
 
 type Props = ToastContent & { dismiss(): void; onFocus(): void; onBlur(): void };
 
 /** It is dark in both themes, so that it is not taken for one of the cards under it. */
-export function ToastCard(props: Props): ReactElement {
+export function ToastCard({ piles, ...props }: Props): ReactElement {
+  const place = usePlaceInPile(piles);
   const hasAction = props.action !== undefined;
   useEffect(() => (hasAction ? extendUndoHolds() : undefined), [hasAction]);
   return (
     <ThemeContext value={{ ...use(ThemeContext), dark: true }}>
-      <DarkCard {...props} />
+      {place === 'shown' && <DarkCard {...props} />}
+      {place === 'next' && <Edge />}
     </ThemeContext>
+  );
+}
+
+/** The top of the pile, which shows that more toasts are waiting. */
+function Edge(): ReactElement {
+  const styles = useStyles();
+  return (
+    <View style={styles.column}>
+      <View style={[styles.card, styles.edge]} />
+    </View>
   );
 }
 
@@ -100,6 +116,7 @@ const useStyles = themed((palette) => ({
     backgroundColor: palette.card,
     boxShadow: SHADOW,
   },
+  edge: { height: SPACE.snug, marginHorizontal: SPACE.gutter },
   stacked: { flexDirection: 'column' },
   words: { flexGrow: 1, flexShrink: 1, padding: SPACE.inset },
   buttons: { flexDirection: 'row', alignItems: 'center', justifyContent: 'flex-end' },

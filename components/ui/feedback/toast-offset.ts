@@ -1,25 +1,42 @@
-import { useSegments } from 'expo-router';
+import { useFocusEffect } from 'expo-router';
+import { useCallback, useRef, useSyncExternalStore } from 'react';
+import type { LayoutChangeEvent } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
-import { SIZE, SPACE } from '@/components/ui/theme';
+import { SPACE } from '@/components/ui/theme';
+import { createListeners } from '@/libs/listeners';
 
-/** The number of button or tab bars at the bottom of each screen that has any. */
-const BARS: Record<string, number> = {
-  trip: 2,
-  attachment: 1,
-  budgets: 1,
-  cash: 1,
-  categories: 1,
-  day: 1,
-  expenses: 1,
-  'item-editor': 1,
-  restore: 1,
-};
+/** The heights of the bars on the focused screen, which stand one above another. */
+const bars = new Set<{ current: number }>();
+const changes = createListeners();
+const totalHeight = (): number => [...bars].reduce((sum, { current }) => sum + current, 0);
+
+/**
+ * Keeps toasts above a bar at the foot of a screen. It returns the bar's `onLayout`. `extra` is added
+ * to the measured height: a gap below the bar, or less the safe area that the bar pads itself with.
+ */
+export function useBottomBar(extra = 0): (event: LayoutChangeEvent) => void {
+  const height = useRef(0);
+  useFocusEffect(
+    useCallback(() => {
+      bars.add(height);
+      void changes.emit();
+      return () => {
+        bars.delete(height);
+        void changes.emit();
+      };
+    }, []),
+  );
+  return ({ nativeEvent: { layout } }) => {
+    // A hidden tab has no height in a browser.
+    if (layout.height === 0) return;
+    height.current = layout.height + extra;
+    void changes.emit();
+  };
+}
 
 /** A toast's distance from the bottom edge, which keeps it clear of the screen's bars. */
 export function useToastOffset(): number {
   const { bottom } = useSafeAreaInsets();
-  const segments: string[] = useSegments();
-  const screen = segments.find((segment) => segment !== '(sheet)') ?? '';
-  return bottom + (BARS[screen] ?? 0) * SIZE.bar + SPACE.card;
+  return bottom + useSyncExternalStore(changes.add, totalHeight) + SPACE.card;
 }

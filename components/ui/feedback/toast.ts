@@ -38,7 +38,8 @@ function offerUndo(id: string, title: string, undo: Undo, description?: string):
     });
   }
   const action = { label: t`Undo`, onPress };
-  void presentToast(id, { kind: 'success', title, description, action }, ACTION_MS);
+  const piles = id !== MESSAGE_ID;
+  void presentToast(id, { kind: 'success', title, description, action, piles }, ACTION_MS);
 }
 
 /** For a change that loses nothing. A failed undo says why, and offers Retry if that can help. */

@@ -2,6 +2,7 @@ import type { ReactElement, ReactNode } from 'react';
 import { Platform, StyleSheet, useWindowDimensions, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
+import { useBottomBar } from '@/components/ui/feedback/toast-offset';
 import { KeyboardScroll, KeyboardSticky } from '@/components/ui/forms/keyboard';
 import { layout, SPACE, useCramped, usePalette } from '@/components/ui/theme';
 import { Heading } from '@/components/ui/display/text';
@@ -15,16 +16,17 @@ type BarProps = { title: string; left?: ReactNode; right?: ReactNode };
 export function SheetBar({ title, left, right }: BarProps): ReactElement {
   const cramped = useCramped();
   const { fontScale } = useWindowDimensions();
-  const side = [styles.side, !cramped && { minWidth: BUTTON_WIDTH * fontScale }];
+  // A button keeps its whole word, so it is the title that wraps.
+  const side = cramped ? layout.shrink : { minWidth: BUTTON_WIDTH * fontScale };
   const heading = (
-    <Heading level={1} kind="strong" style={[layout.shrink, layout.centred]}>
+    <Heading level={1} kind="strong" style={[!cramped && layout.fill, layout.centred]}>
       {title}
     </Heading>
   );
   return (
     <View style={styles.bar}>
       <View style={styles.line}>
-        <View style={side}>{left}</View>
+        <View style={[side, styles.left]}>{left}</View>
         {!cramped && heading}
         <View style={[side, styles.right]}>{right}</View>
       </View>
@@ -36,9 +38,13 @@ export function SheetBar({ title, left, right }: BarProps): ReactElement {
 function Footer({ children }: { children: ReactNode }): ReactElement {
   const { bottom } = useSafeAreaInsets();
   const { card } = usePalette();
+  const onLayout = useBottomBar(-bottom);
   return (
     <KeyboardSticky offset={{ opened: bottom }}>
-      <View style={[styles.footer, { paddingBottom: bottom + SPACE.chip, backgroundColor: card }]}>
+      <View
+        onLayout={onLayout}
+        style={[styles.footer, { paddingBottom: bottom + SPACE.chip, backgroundColor: card }]}
+      >
         {children}
       </View>
     </KeyboardSticky>
@@ -95,8 +101,8 @@ export function Sheet({
 
 const styles = StyleSheet.create({
   bar: { paddingVertical: SPACE.chip },
-  line: { flexDirection: 'row', alignItems: 'center' },
-  side: { flex: 1, alignItems: 'flex-start' },
+  line: { flexDirection: 'row', alignItems: 'center', justifyContent: 'space-between' },
+  left: { alignItems: 'flex-start' },
   right: { alignItems: 'flex-end' },
   banner: { paddingHorizontal: SPACE.gutter, paddingBottom: SPACE.chip },
   footer: { paddingHorizontal: SPACE.gutter, paddingTop: SPACE.chip },
