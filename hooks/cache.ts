@@ -1,9 +1,14 @@
-import { notifyManager, QueryClient, type QueryFilters } from '@tanstack/react-query';
+import { notifyManager, QueryClient, type Query, type QueryFilters } from '@tanstack/react-query';
 
 import { concernsTrip, type Operation, type Report, type Repository } from '@/db';
 
 /** What a cached read depends on: the tables of its query, within one trip if `tripId` is set. */
-export type ReadMeta = { query: Operation; tripId?: string };
+export type ReadMeta = {
+  query: Operation;
+  tripId?: string;
+  /** Whether the screen that reads it is out of sight. */
+  isHidden?(): boolean;
+};
 
 export function createCache(): QueryClient {
   // Query waits for a timer by default, and a sheet would close on the old data for a frame.
@@ -21,17 +26,27 @@ export function createCache(): QueryClient {
   });
 }
 
-/** Refetches active queries and removes inactive ones, so that no screen opens on stale data. */
-export async function invalidate(cache: QueryClient, filters: QueryFilters): Promise<void> {
+const only = (queries: Query[]): QueryFilters => ({ predicate: (each) => queries.includes(each) });
+const isHidden = ({ observers }: Query): boolean =>
+  observers.every(({ options }) => (options.meta as ReadMeta | undefined)?.isHidden?.());
+
+/**
+ * Refetches active queries and removes inactive ones, so that no screen opens on stale data. It does
+ * not wait for those that only hidden screens read. They are refetched next, and not on their
+ * screen's return, since a back swipe uncovers a screen before it has the focus.
+ */
+async function invalidate(cache: QueryClient, filters: QueryFilters): Promise<void> {
   const stale = cache.getQueryCache().findAll(filters);
   for (const query of stale) if (!query.isActive()) cache.getQueryCache().remove(query);
-  const those: QueryFilters = { predicate: (query) => stale.includes(query) };
+  const hidden = stale.filter(isHidden);
   // A first read that is still running may have started before the write.
-  await cache.cancelQueries(those);
-  await cache.invalidateQueries(those);
+  await cache.cancelQueries(only(stale));
+  void cache.invalidateQueries({ ...only(hidden), refetchType: 'none' });
+  await cache.invalidateQueries(only(stale.filter((query) => !hidden.includes(query))));
+  void cache.refetchQueries({ ...only(hidden), type: 'active' }, { cancelRefetch: false });
 }
 
-/** Invalidates cached reads after each write, which resolves once the active ones are refetched. */
+/** Invalidates cached reads after each write, which resolves once those in sight are refetched. */
 export function keepCacheCurrent(cache: QueryClient, repository: Repository): () => void {
   const isStale = ({ query, tripId }: ReadMeta, { changes, everything }: Report): boolean =>
     everything ||

@@ -18,12 +18,13 @@ import type { ListedExpense } from '@/libs/records';
 
 import { useRepository } from './app-context';
 import { useToday } from './use-clock';
-import { tripReadOptions, useTripRead } from './use-read';
+import { tripReadOptions, useScreenOptions, useTripRead } from './use-read';
 import { useUndoableWrite, useWrite, type UndoableWrite, type Write } from './use-write';
 
 export function useLedger(tripId: string): UseQueryResult<Ledger> {
+  const onScreen = useScreenOptions();
   return useQuery({
-    ...tripReadOptions(useRepository(), getLedger, tripId, useToday()),
+    ...onScreen(tripReadOptions(useRepository(), getLedger, tripId, useToday())),
     // At midnight the ledger stays on screen, with whatever is being typed, while it is read again.
     placeholderData: (previous, query) => (query?.queryKey.includes(tripId) ? previous : undefined),
   });

@@ -20,7 +20,7 @@ import { pagesAround, timelineOf, type Page, type Timeline } from '@/libs/itiner
 
 import { useRepository } from './app-context';
 import { useToday } from './use-clock';
-import { tripReadOptions, type ReadOptions } from './use-read';
+import { tripReadOptions, useScreenOptions, type ReadOptions } from './use-read';
 
 type DatedTrip = TripDates & { id: string };
 
@@ -67,7 +67,8 @@ function factsOptions(
 }
 
 export function useItineraryFacts(trip: DatedTrip): UseQueryResult<ItineraryFacts> {
-  const options = factsOptions(useRepository(), trip, useToday());
+  const onScreen = useScreenOptions();
+  const options = onScreen(factsOptions(useRepository(), trip, useToday()));
   return useQuery({ ...options, placeholderData: keepPreviousData });
 }
 
@@ -81,9 +82,10 @@ type TimelineRead = {
 export function useTimeline(trip: DatedTrip, pages: TripDates[]): TimelineRead {
   const cache = useQueryClient();
   const today = useToday();
+  const onScreen = useScreenOptions();
   const known = useItineraryFacts(trip);
   const { timeline, error } = useQueries({
-    queries: pagesOptions(useRepository(), trip, pages),
+    queries: pagesOptions(useRepository(), trip, pages).map(onScreen),
     // Query keeps the parts of this that have not changed, so a tick gives the same rows.
     combine: (reads) => ({
       error: reads.find((read) => read.error)?.error,

@@ -1,5 +1,6 @@
 // A read names no tables and no key: both follow from the query that it runs.
 import { useQuery, type QueryKey, type UseQueryResult } from '@tanstack/react-query';
+import { createContext, use } from 'react';
 
 import type { Operation, Repository } from '@/db';
 
@@ -42,6 +43,15 @@ export function tripReadOptions<A extends unknown[], R>(
   return { ...readOptions(repository, query, [tripId, ...args]), meta: { query, tripId } };
 }
 
+/** A screen that can be out of sight provides this, so that a write does not wait for its reads. */
+export const IsHiddenContext = createContext<ReadMeta['isHidden']>(undefined);
+
+/** Returns the call that marks a read's options as those of the calling screen. */
+export function useScreenOptions(): <R>(options: ReadOptions<R>) => ReadOptions<R> {
+  const isHidden = use(IsHiddenContext);
+  return (options) => ({ ...options, meta: { ...options.meta, isHidden } });
+}
+
 export function useRead<A extends unknown[], R>(
   query: Operation<A, R>,
   ...args: A
@@ -54,5 +64,6 @@ export function useTripRead<A extends unknown[], R>(
   tripId: string,
   ...args: A
 ): UseQueryResult<R> {
-  return useQuery(tripReadOptions(useRepository(), query, tripId, ...args));
+  const onScreen = useScreenOptions();
+  return useQuery(onScreen(tripReadOptions(useRepository(), query, tripId, ...args)));
 }

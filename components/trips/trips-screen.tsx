@@ -1,5 +1,5 @@
 import { t } from '@lingui/core/macro';
-import { router } from 'expo-router';
+import { router, useNavigation } from 'expo-router';
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
@@ -16,6 +16,7 @@ import { links } from '@/components/ui/navigation/links';
 import { layout, RADIUS, SPACE, usePalette } from '@/components/ui/theme';
 import { useToday } from '@/hooks/use-clock';
 import { useAllowance } from '@/hooks/use-premium';
+import { IsHiddenContext } from '@/hooks/use-read';
 import { useTripList } from '@/hooks/use-trips';
 import { inListOrder } from '@/libs/days/days';
 import type { Trip } from '@/libs/records';
@@ -55,14 +56,23 @@ function AddTrip({ used }: { used: number }): ReactElement {
 }
 
 function TripCards({ trips }: { trips: Trip[] }): ReactElement {
+  const navigation = useNavigation();
+  // Other screens may return here as soon as their write ends, but a trip stays open.
+  const isUnderTrip = (): boolean =>
+    navigation
+      .getState()
+      ?.routes.filter(({ name }) => !name.startsWith('(sheet)/'))
+      .at(-1)?.name === 'trip/[tripId]';
   return (
-    <List
-      data={inListOrder(trips, useToday())}
-      keyExtractor={({ id }) => id}
-      renderItem={({ item }) => <TripCard trip={item} />}
-      ListHeaderComponent={BackupHint}
-      contentContainerStyle={useListPadding()}
-    />
+    <IsHiddenContext value={isUnderTrip}>
+      <List
+        data={inListOrder(trips, useToday())}
+        keyExtractor={({ id }) => id}
+        renderItem={({ item }) => <TripCard trip={item} />}
+        ListHeaderComponent={BackupHint}
+        contentContainerStyle={useListPadding()}
+      />
+    </IsHiddenContext>
   );
 }
 
@@ -74,7 +84,7 @@ export function TripsScreen(): ReactElement {
         <Heading level={1} kind="page">
           {t`Trips`}
         </Heading>
-        <View style={layout.row}>
+        <View style={[layout.row, styles.actions]}>
           <IconButton
             label={t`Settings`}
             icon="settings"
@@ -92,5 +102,6 @@ export function TripsScreen(): ReactElement {
 
 const styles = StyleSheet.create({
   bar: { paddingHorizontal: SPACE.gutter, paddingVertical: SPACE.chip },
+  actions: { marginLeft: 'auto' },
   add: { alignItems: 'center', justifyContent: 'center', borderRadius: RADIUS.round },
 });

@@ -121,6 +121,26 @@ test('renaming a category refreshes a trip’s reads, and another trip’s edit 
   expect(cache.getQueryState(trip.queryKey).dataUpdateCount).toBe(1);
 });
 
+test('a write does not wait for a hidden screen’s read, which is refetched all the same', async () => {
+  await open();
+  const { lisbon } = await addSample(storage);
+  const options = tripReadOptions(repository, getTripWithoutNotes, lisbon);
+  let delivered, deliver;
+  const queryFn = () => Promise.resolve(delivered).then(options.queryFn);
+  const hidden = watch({ ...options, queryFn, meta: { ...options.meta, isHidden: () => true } });
+  await settled({ ...options, queryFn });
+
+  delivered = new Promise((resolve) => (deliver = resolve));
+  await repository.write(updateTrip, lisbon, { title: 'Porto' });
+  deliver();
+  await cache.getQueryCache().find(options).promise;
+  expect(hidden().title).toBe('Porto');
+
+  const shown = watch(options);
+  await repository.write(updateTrip, lisbon, { title: 'Faro' });
+  expect(shown().title).toBe('Faro');
+});
+
 test('a first read that started before a write does not keep its old answer', async () => {
   await open();
   const options = readOptions(repository, listTrips, []);
