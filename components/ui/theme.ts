@@ -81,7 +81,6 @@ export const SPACE = {
 export const RADIUS = { input: 12, card: 16, round: 999 } as const;
 export const SIZE = {
   target: 44,
-  bar: 56,
   tabBar: 50,
   badge: 36,
   mark: 22,

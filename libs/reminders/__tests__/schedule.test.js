@@ -160,8 +160,8 @@ test('each evening of a four-day trek names it', () => {
   const reminders = plan({ nightlyReminder: true, endDate: '2027-06-08', items: [trek] });
   expect(reminders.map(({ body }) => body)).toEqual([
     'Trek',
-    'Trek (Night 2 of 3)',
-    'Trek (Night 3 of 3)',
+    'Trek (Day 2 of 4)',
+    'Trek (Day 3 of 4)',
     'Trek (Ends 15:00)',
     'Nothing planned for tomorrow.',
   ]);
