@@ -74,7 +74,7 @@ const BARE_WORDS = {
     `JSXElement > JSXExpressionContainer > Literal[raw=/^['"]/]${WORD}`,
     `JSXAttribute[name.name=${TEXT_PROPS}] > Literal${WORD}`,
     `JSXAttribute[name.name=${TEXT_PROPS}] > * > ConditionalExpression > Literal[raw=/^['"]/]${WORD}`,
-    `Property[key.name=/^(label|title|detail|description|message)$/] > Literal.value[raw=/^['"]/]${WORD}`,
+    `Property[key.name=/^(label|title|detail|description|message)$/]:not(CallExpression[callee.name='t'] > * > Property) > Literal.value[raw=/^['"]/]${WORD}`,
     `${UNTAGGED}:not(CallExpression[callee.name=/^(plural|select)$/] *) > TemplateElement[value.raw=/(^|[^\\w])\\s[a-z]{2,}|^[a-z]{2,}\\s/]`,
   ].join(),
   message: 'Mark the whole sentence with t`` or plural().',

@@ -1,6 +1,6 @@
 import type { ReactElement, ReactNode } from 'react';
 import { View } from 'react-native';
-import { Gesture, GestureDetector } from 'react-native-gesture-handler';
+import { Gesture, GestureDetector, type PanGesture } from 'react-native-gesture-handler';
 
 import { layout } from '@/components/ui/theme';
 
@@ -14,6 +14,13 @@ export function stepBySwipe(distance: number, onStep?: OnStep): void {
   if (Math.abs(distance) >= SWIPE_DISTANCE) onStep?.(-Math.sign(distance));
 }
 
+const sidewaysSwipe = (onStep: OnStep): PanGesture =>
+  Gesture.Pan()
+    .runOnJS(true)
+    .activeOffsetX([-SLOP, SLOP])
+    .failOffsetY([-SLOP, SLOP])
+    .onEnd(({ translationX }) => stepBySwipe(translationX, onStep));
+
 /** Takes sideways swipes over content that scrolls up and down. */
 export function SwipeArea({
   onStep,
@@ -22,13 +29,8 @@ export function SwipeArea({
   onStep: OnStep;
   children: ReactNode;
 }): ReactElement {
-  const swipe = Gesture.Pan()
-    .runOnJS(true)
-    .activeOffsetX([-SLOP, SLOP])
-    .failOffsetY([-SLOP, SLOP])
-    .onEnd(({ translationX }) => stepBySwipe(translationX, onStep));
   return (
-    <GestureDetector gesture={swipe} touchAction="pan-y">
+    <GestureDetector gesture={sidewaysSwipe(onStep)} touchAction="pan-y">
       <View collapsable={false} style={layout.fill}>
         {children}
       </View>
