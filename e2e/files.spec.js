@@ -154,12 +154,13 @@ test('a companion adds the trip beside their own, without its expenses', async (
     { ...ASIA, items: [{ title: 'Night market' }], expenses },
   ]);
   await openFiles(app, 'trip-1');
-  const file = await download(app, /^This trip as a file/);
+  await app.tap(/^Send to a companion/);
+  const file = await app.saveTripFile();
 
   const companion = await openApp();
   await startInTrip(companion, [{ title: 'Lisbon' }], { premium: true });
   await openFiles(companion);
-  await companion.pickFile(/^Add a trip from a file/, file);
+  await companion.pickFile(/^Open a companion’s file/, file);
   await companion.tap('Add 1 trip');
   await expect(companion.button(/^Lisbon/)).toBeVisible();
   await companion.openTrip('Asia');
