@@ -31,3 +31,26 @@ test('two swiped deletes each keep an Undo in view', async ({ app }) => {
   await undo.click();
   await expect.poll(() => app.readInOrder(app.role('checkbox'))).toEqual(['A', 'B', 'C']);
 });
+
+test('a toast stands just above the bars of whichever screen is on top', async ({ app }) => {
+  await startInTrip(app, [{ items: [{ title: 'A' }] }], { premium: true });
+  await app.drag(app.button('A'), { x: -200, y: 0 });
+  await app.tap('Delete');
+  // A toast stays for as long as it has the focus, and a dispatched click leaves the focus there.
+  const undo = app.page.getByRole('button', { name: 'Undo' });
+  await undo.focus();
+  async function expectToastAbove(control) {
+    const gap = async () => {
+      const toast = await app.page.getByRole('status').filter({ has: undo }).boundingBox();
+      return (await control.boundingBox()).y - toast.y - toast.height;
+    };
+    await expect.poll(async () => Math.abs((await gap()) - 12)).toBeLessThan(8);
+  }
+
+  await expectToastAbove(app.button('Add plan'));
+  await app.role('tab', 'Notes').dispatchEvent('click');
+  await expectToastAbove(app.role('tab', 'Notes'));
+  await app.role('tab', 'Budget').dispatchEvent('click');
+  await app.button('Budgets').dispatchEvent('click');
+  await expectToastAbove(app.button('Add budget'));
+});
