@@ -1,6 +1,6 @@
 import { t } from '@lingui/core/macro';
 import { router } from 'expo-router';
-import { useState, type ReactElement } from 'react';
+import { useRef, useState, type ReactElement } from 'react';
 
 import { AddExpenseAction } from '@/components/expenses/add-expense';
 import { useOpenTrip } from '@/components/trips/open-trip';
@@ -22,12 +22,20 @@ function Itinerary({ trip, openAt }: { trip: PlannedTrip; openAt: Day }): ReactE
   const hasUnscheduled = useItineraryFacts(trip).data?.hasUnscheduled ?? false;
   const [jump, setJump] = useState<{ day: Day | null; count: number }>({ day: openAt, count: 0 });
   const [shown, setShown] = useState<Day | null>(openAt);
+  const lastJump = useRef(0);
 
   // Mounting a new list at the day draws one screenful, and scrolling there would draw several.
   async function jumpTo(day: Day | null): Promise<void> {
+    const count = lastJump.current + 1;
+    lastJump.current = count;
     setShown(day);
     await prefetch(trip, day);
-    setJump(({ count }) => ({ day, count: count + 1 }));
+    if (count === lastJump.current) setJump({ day, count });
+  }
+
+  // A list reports its rows after a delay, so the one that a jump replaces can still name its day.
+  function onShow(day: Day | null): void {
+    if (jump.count === lastJump.current) setShown(day);
   }
 
   return (
@@ -35,13 +43,7 @@ function Itinerary({ trip, openAt }: { trip: PlannedTrip; openAt: Day }): ReactE
       {(trip.startDate < trip.endDate || hasUnscheduled) && (
         <DayStrip trip={trip} hasUnscheduled={hasUnscheduled} shown={shown} onPick={jumpTo} />
       )}
-      <Timeline
-        key={jump.count}
-        trip={trip}
-        opened={jump.day}
-        actions={actions}
-        onShow={setShown}
-      />
+      <Timeline key={jump.count} trip={trip} opened={jump.day} actions={actions} onShow={onShow} />
       <AddBar aboveTabs>
         <AddExpenseAction secondary caption={t`Expense`} tripId={trip.id} />
         <AddButton
