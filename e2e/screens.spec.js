@@ -110,6 +110,7 @@ for (const run of RUNS) {
     });
     const { page } = app;
     const you = new Tourist(app, trips, words.say, async (name) => {
+      await expect(app.live(page.locator('[aria-busy=true]'))).toHaveCount(0);
       await app.settle();
       await page.screenshot({ path: `${project.outputDir}/screens/${run.name}/${name}.png` });
       const tooLarge = await page.evaluate(misfits, { smallest, insets });

@@ -51,5 +51,9 @@ export const fullDateLabel = labeller({
 export function rangeLabel({ startDate, endDate }: TripDates, locale: string): string {
   if (startDate === endDate) return dateLabel(startDate, locale);
   const sameYear = startDate.slice(0, 4) === endDate.slice(0, 4);
-  return `${(sameYear ? dayAndMonth : dateLabel)(startDate, locale)} – ${dateLabel(endDate, locale)}`;
+  const withoutYear = sameYear ? dayAndMonth : dateLabel;
+  // Japanese writes the year first, so it is the first date that carries it.
+  const [first, last] =
+    appLanguage() === 'ja' ? [dateLabel, withoutYear] : [withoutYear, dateLabel];
+  return `${first(startDate, locale)} – ${last(endDate, locale)}`;
 }

@@ -1,5 +1,5 @@
 // Opens every screen once, by its labels. The parts run in order, and each starts from a route.
-import { expect } from '@playwright/test';
+import { expect, type Locator } from '@playwright/test';
 import { readFileSync } from 'node:fs';
 
 import { BOARDING_PASS, passFile } from '@/testing/passes';
@@ -20,6 +20,7 @@ async function tripList(you: Tourist) {
   await you.look('toast');
   await you.goTo('/');
   await you.sees('Ongoing');
+  await you.app.text(/^JPY /).first().waitFor();
   await you.look('trips');
   await you.visit('paywall', 'Add trip', 'Close');
   await you.press('Settings');
@@ -34,6 +35,7 @@ async function tripList(you: Tourist) {
 async function lookBack(you: Tourist) {
   await you.goTo('/');
   await (await you.find(new RegExp(you.say('A look back')))).click();
+  await you.sees('Plans done');
   await you.look('summary');
   await you.button(you.row('Expense report')).scrollIntoViewIfNeeded();
   await you.look('summary-foot');
@@ -45,8 +47,14 @@ async function itinerary(you: Tourist) {
   const { app, say } = you;
   const dayLabel = say('Day {number}', { number: 3 });
   await you.goTo(TRIP);
+  // The list's first layout leaves a gap under the day's heading, which has to close.
+  const heading = app.role('heading', dayLabel);
+  const topOf = async (part: Locator) => (await part.boundingBox())?.y ?? NaN;
+  await expect
+    .poll(async () => (await topOf(you.button(/Tsukiji/))) - (await topOf(heading)))
+    .toBeLessThan(150);
   await you.look('itinerary');
-  await (await app.scrollTo(app.role('heading', dayLabel))).click();
+  await heading.click();
   await app.page.waitForURL(/\/day\?/);
   await you.look('day');
   await you.visitDialog('day-menu', () => app.tap(say('More for {dayLabel}', { dayLabel })));

@@ -58,3 +58,10 @@ test.each([
 ])('%j is labelled %s', (trip, label) => {
   expect(rangeLabel(trip, 'en-GB')).toBe(label);
 });
+
+test('a Japanese range starts with its year', () => {
+  setAppLanguage('ja');
+  const label = rangeLabel(LISBON, 'ja-JP');
+  setAppLanguage('en');
+  expect(label).toBe('2027年6月3日 – 6月6日');
+});
