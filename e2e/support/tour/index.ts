@@ -245,14 +245,16 @@ async function failures(you: Tourist) {
   await you.look('gone');
   await you.goTo(TRIP);
   await you.button('Add plan').waitFor();
-  await you.app.settle();
-  await you.app.page.evaluate(() =>
-    Object.defineProperty(Intl.DateTimeFormat.prototype, 'format', {
-      get() {
-        throw new Error('The tour broke this');
-      },
-    }),
-  );
+  // Dates break only at the tap, or a row that loads late would crash the screen before it.
+  await you.app.page.evaluate(() => {
+    const breakDates = () =>
+      Object.defineProperty(Intl.DateTimeFormat.prototype, 'format', {
+        get() {
+          throw new Error('The tour broke this');
+        },
+      });
+    addEventListener('pointerdown', breakDates, { capture: true, once: true });
+  });
   await you.press('Edit trip');
   await you.sees('Something went wrong');
   await you.look('crash');
