@@ -30,7 +30,9 @@ export function Button({
   ...rest
 }: Props): ReactElement {
   const palette = usePalette();
-  const { tone, ground }: { tone: Tone; ground?: Tone } = LOOKS[look];
+  const { tone: usual, ground }: { tone: Tone; ground?: Tone } = LOOKS[look];
+  // Dimmed, the dark theme's black on blue cannot be read.
+  const tone = disabled && look === 'filled' ? 'onColour' : usual;
   return (
     <Pressable
       aria-label={label}
