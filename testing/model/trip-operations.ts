@@ -107,7 +107,8 @@ export const TRIP_OPERATIONS: Record<string, Operation> = {
     const { key, files, cash, ...copy } = copyOf(trip);
     for (const item of copy.items) delete item.files;
     moveContents(copy, days);
-    for (const item of copy.items) Object.assign(item, { done: false, calendarUid: null });
+    for (const item of copy.items)
+      Object.assign(item, { done: false, calendarUid: null, bookingCode: null });
     const endDate = later(trip.endDate, days);
     world.records.trips.push({ ...copy, ...fields, endDate, expenses: [], payments: [] });
     return write;
