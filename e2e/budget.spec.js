@@ -93,7 +93,7 @@ test('a past trip shows its totals, daily average and largest expenses', async (
   await startInTrip(app, [THREE_COUNTRIES], { tab: 'Budget' });
   await app.expandMeter('THB');
   await expect(app.role('group', 'THB budget')).toContainText(
-    /11,920.00 spent.*1,324.44 a day on average, over 9 days/,
+    /11,920.00 spent.*1,257.77 a day on average, over 9 days/,
   );
   await app.role('group', 'Largest THB expenses').scrollIntoViewIfNeeded();
   await expect(app.role('group', 'Largest THB expenses').getByRole('button')).toHaveText([

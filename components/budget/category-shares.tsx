@@ -9,7 +9,7 @@ import { Track } from '@/components/ui/display/track';
 import { links } from '@/components/ui/navigation/links';
 import { categoryColour, layout, RADIUS, SPACE, usePalette } from '@/components/ui/theme';
 import { useRegion } from '@/hooks/use-clock';
-import { leadingCategories, percentOf, type Spending } from '@/libs/money/budget';
+import { leadingCategories, percentShares, type Spending } from '@/libs/money/budget';
 import { formatAmount } from '@/libs/money/format-amount';
 import type { Money } from '@/libs/money/money';
 import type { Category } from '@/libs/records';
@@ -32,22 +32,24 @@ export type SharesProps = { tripId: string; spending: Spending; categories: Cate
 export function useShares({ tripId, spending, categories }: SharesProps, count: number): Share[] {
   const { secondary } = usePalette();
   const { leading, rest } = leadingCategories(spending, count);
-  const shareOf = (total: Money, name: string, category?: Category): Share => ({
+  const percents = percentShares([...leading, ...(rest ? [rest] : [])].map(({ total }) => total));
+  const shareOf = (index: number, total: Money, name: string, category?: Category): Share => ({
     ...total,
     tripId,
     name,
     categoryId: category?.id,
     colour: category ? categoryColour(category) : secondary,
-    percent: Number(percentOf(total, spending.total)),
+    percent: percents[index] ?? 0,
   });
-  const shares = leading.map(({ categoryId, total }) => {
+  const shares = leading.map(({ categoryId, total }, index) => {
     const category = categories.find(({ id }) => id === categoryId);
-    return shareOf(total, category?.name ?? '', category);
+    return shareOf(index, total, category?.name ?? '', category);
   });
   return rest
     ? [
         ...shares,
         shareOf(
+          leading.length,
           rest.total,
           plural(rest.count, { one: '# more category', other: '# more categories' }),
         ),

@@ -6,10 +6,10 @@ import { View } from 'react-native';
 import { ExpenseRow } from '@/components/expenses/expense-row';
 import { Text } from '@/components/ui/display/text';
 import { layout } from '@/components/ui/theme';
-import { useLargestExpenses } from '@/hooks/use-budget';
+import { useDatedTotals, useLargestExpenses } from '@/hooks/use-budget';
 import { useRegion, useToday } from '@/hooks/use-clock';
 import { tripStatus } from '@/libs/days/days';
-import { tripAverage } from '@/libs/money/allowance';
+import { spendingByDay, tripAverage } from '@/libs/money/budget-by-day';
 import { formatAmount } from '@/libs/money/format-amount';
 import type { Money } from '@/libs/money/money';
 import type { Trip } from '@/libs/records';
@@ -18,11 +18,12 @@ import { SectionHeading } from './section-heading';
 
 type AverageProps = { trip: Trip; total: Money };
 
-/** Shows nothing until the trip is past. */
-export function PastAverage({ trip, total }: AverageProps): ReactElement | null {
+function Average({ trip, total: { currency } }: AverageProps): ReactElement | null {
   const { locale } = useRegion();
-  if (tripStatus(trip, useToday()) !== 'past' || !total.minor) return null;
-  const { perDay, days } = tripAverage(trip, total);
+  const totals = useDatedTotals(trip.id, currency).data;
+  const average = totals && tripAverage(trip, spendingByDay(trip, currency, totals));
+  if (!average) return null;
+  const { perDay, days } = average;
   const amount = formatAmount(perDay, locale);
   return (
     <Text>
@@ -32,6 +33,12 @@ export function PastAverage({ trip, total }: AverageProps): ReactElement | null 
       })}
     </Text>
   );
+}
+
+/** Shows and reads nothing until the trip is past. */
+export function PastAverage({ trip, total }: AverageProps): ReactElement | null {
+  const isPast = tripStatus(trip, useToday()) === 'past';
+  return isPast && total.minor > 0 ? <Average trip={trip} total={total} /> : null;
 }
 
 type LargestProps = { trip: Trip; currency: string };

@@ -7,9 +7,13 @@ import { Text } from '@/components/ui/display/text';
 import { links } from '@/components/ui/navigation/links';
 import { useRegion } from '@/hooks/use-clock';
 import { weekdayLabel } from '@/libs/days/day-labels';
-import { tripAverage } from '@/libs/money/allowance';
 import type { Spending } from '@/libs/money/budget';
-import { dearestDay, spendingByDay, type DatedTotal } from '@/libs/money/budget-by-day';
+import {
+  dearestDay,
+  spendingByDay,
+  tripAverage,
+  type DatedTotal,
+} from '@/libs/money/budget-by-day';
 import { formatAmount } from '@/libs/money/format-amount';
 import type { Category, Trip } from '@/libs/records';
 import { spendingByPlace } from '@/libs/trips/place-spending';
@@ -26,39 +30,32 @@ export function CurrencySummary({ trip, spending, totals, categories }: Props): 
   const { currency } = total;
   const byDay = spendingByDay(trip, currency, totals);
   const { before, after } = byDay;
-  const { perDay, days } = tripAverage(trip, total);
+  const average = tripAverage(trip, byDay);
   const dearest = dearestDay(byDay.days);
-  const figures: Figure[] = [
-    {
-      label: t`Daily average`,
-      value: formatAmount(perDay, locale),
-      detail: plural(days, { one: 'Over # day', other: 'Over # days' }),
-    },
-    ...(dearest
-      ? [
-          {
-            label: t`Dearest day`,
-            value: formatAmount(dearest.total, locale),
-            detail: weekdayLabel(dearest.day, locale),
-            onPress: () => router.navigate(links.expenses(trip.id, { currency, day: dearest.day })),
-          },
-        ]
-      : []),
-  ];
+  const days = average?.days ?? 0;
+  const figures: Figure[] | null = average &&
+    dearest && [
+      {
+        label: t`Daily average`,
+        value: formatAmount(average.perDay, locale),
+        detail: plural(days, { one: 'Over # day', other: 'Over # days' }),
+      },
+      {
+        label: t`Dearest day`,
+        value: formatAmount(dearest.total, locale),
+        detail: weekdayLabel(dearest.day, locale),
+        onPress: () => router.navigate(links.expenses(trip.id, { currency, day: dearest.day })),
+      },
+    ];
   return (
     <>
-      <FigureTiles figures={figures} />
-      {before.minor + after.minor > 0 && (
-        <Text kind="meta">{t`The average includes costs dated outside the trip.`}</Text>
+      {figures && <FigureTiles figures={figures} />}
+      {figures && before.minor + after.minor > 0 && (
+        <Text kind="meta">{t`The average leaves out costs dated outside the trip.`}</Text>
       )}
       <CategoryChart tripId={trip.id} spending={spending} categories={categories} />
       {trip.destinations.length > 0 && total.minor > 0 && (
-        <PlaceShares
-          before={before}
-          places={spendingByPlace(trip, byDay, totals)}
-          after={after}
-          whole={total}
-        />
+        <PlaceShares before={before} places={spendingByPlace(trip, byDay, totals)} after={after} />
       )}
     </>
   );

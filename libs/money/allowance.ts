@@ -1,4 +1,4 @@
-import { tripLength, type Day } from '@/libs/days/days';
+import { type Day } from '@/libs/days/days';
 import { daysUsing, type Route } from '@/libs/trips/route';
 
 import type { Budgeted } from './budget';
@@ -56,10 +56,4 @@ export function allowanceOf(
   today: Day,
 ): Allowance | null {
   return allowanceOn(today, trip, { budget, spent, spentToday, expected });
-}
-
-/** All that a trip cost in a currency, bookings included, over the days of that currency. */
-export function tripAverage(trip: Route, total: Money): { perDay: Money; days: number } {
-  const days = daysUsing(trip, total.currency).length || tripLength(trip);
-  return { perDay: dailyShare(total, days), days };
 }

@@ -160,6 +160,16 @@ export function dailyAverage(days: DaySpending[], today: Day): Money | null {
   return totals.length > 0 ? dailyShare(totals.reduce(plus), totals.length) : null;
 }
 
+/** What fell on the trip's days, over the days that the chart shows. Null if nothing did. */
+export function tripAverage(
+  trip: Route,
+  byDay: SpendingByDay,
+): { perDay: Money; days: number } | null {
+  const days = chartDays(trip, trip.endDate, byDay, { budget: null, totals: [] });
+  const perDay = dearestDay(days) && dailyAverage(days, trip.endDate);
+  return perDay && { perDay, days: days.length };
+}
+
 /** The earliest of the days with the most spending, or null if nothing was spent. */
 export function dearestDay<T extends DaySpending>(days: T[]): T | null {
   return days.reduce<T | null>(

@@ -44,6 +44,19 @@ export function percentOf(part: Money, whole: Money): bigint {
   return whole.minor === 0n ? 0n : (part.minor * 100n) / whole.minor;
 }
 
+/** Whole percentages that add up to 100. The parts that rounding down cuts most are rounded up. */
+export function percentShares(parts: Money[]): number[] {
+  const whole = parts.reduce((sum, { minor }) => sum + minor, 0n);
+  if (whole === 0n) return parts.map(() => 0);
+  const shares = parts.map(({ minor }) => ({
+    percent: Number((minor * 100n) / whole),
+    cut: (minor * 100n) % whole,
+  }));
+  const spare = shares.reduce((left, { percent }) => left - percent, 100);
+  const roundedUp = [...shares].sort((a, b) => Number(b.cut - a.cut)).slice(0, spare);
+  return shares.map((share) => share.percent + Number(roundedUp.includes(share)));
+}
+
 /** Pairs each currency's spending with its budget line, or lists it as unbudgeted. */
 export function buildLedger(
   lines: LineToday[],

@@ -3,7 +3,14 @@ import fc from 'fast-check';
 import { shiftDay, tripDays } from '@/libs/days/days';
 import { startingCurrency } from '@/libs/expenses/starting-currency';
 import { allowanceOn } from '@/libs/money/allowance';
-import { chartDays, dailyAverage, dearestDay, spendingByDay } from '@/libs/money/budget-by-day';
+import { percentShares } from '@/libs/money/budget';
+import {
+  chartDays,
+  dailyAverage,
+  dearestDay,
+  spendingByDay,
+  tripAverage,
+} from '@/libs/money/budget-by-day';
 import { MAX_AMOUNT_MINOR, money, plus } from '@/libs/money/money';
 import { daysUsing } from '@/libs/trips/route';
 
@@ -168,5 +175,39 @@ describe('a chart’s days', () => {
     const days = chart(WEEK, 0, null, [cost(eur(200), 1)]);
     expect(minors(days, 'allowance')).toEqual(Array(7).fill(null));
     expect(dailyAverage(days, march(0))).toBeNull();
+  });
+});
+
+describe('a past trip’s average', () => {
+  const stop = (first, last, currency) => ({ ...dates(march(first), march(last)), currency });
+  const trip = { ...WEEK, destinations: [stop(1, 4, 'EUR'), stop(4, 7, 'GBP')] };
+  const flights = cost(eur(30_000), -17);
+
+  test('leaves out what is dated outside the trip', () => {
+    const costs = [flights, cost(eur(4550), 1), cost(eur(10_000), 2), cost(eur(1230), 4)];
+    const average = (some) => tripAverage(trip, spendingByDay(trip, 'EUR', some));
+    expect(average(costs)).toEqual({ perDay: eur(3945), days: 4 });
+    expect(average([flights])).toBeNull();
+  });
+
+  test('is never above the dearest day, wherever the currency was spent', () => {
+    const anyCost = fc.tuple(fc.integer({ min: 1, max: 99_999 }), fc.integer({ min: -3, max: 10 }));
+    forAll(fc.array(anyCost), (costs) => {
+      const byDay = spendingByDay(
+        trip,
+        'EUR',
+        costs.map(([minor, day]) => cost(eur(minor), day)),
+      );
+      expect(tripAverage(trip, byDay)?.perDay.minor ?? 0n).toBeLessThanOrEqual(
+        dearestDay(byDay.days)?.total.minor ?? 0n,
+      );
+    });
+  });
+});
+
+test('shares add up to 100%, and nothing spent has no share', () => {
+  expect(percentShares([30_000, 10_000, 5780, 0].map(eur))).toEqual([65, 22, 13, 0]);
+  forAll(fc.array(fc.integer({ min: 1, max: 99_999 }), { minLength: 1 }), (parts) => {
+    expect(percentShares(parts.map(eur)).reduce((a, b) => a + b)).toBe(100);
   });
 });
