@@ -41,11 +41,12 @@ export function destinationOn<T extends Stop>(trip: Route<T>, day: Day): T | nul
   return places.length === 1 || places.every(isDated) ? (places.at(-1) ?? null) : null;
 }
 
-/** "Chiang Mai", or "Chiang Mai → Luang Prabang" on a travel day. Empty without dated ones. */
+/** "Chiang Mai", or "Chiang Mai → Luang Prabang" on a travel day. Empty unless it tells days apart. */
 export function routeLabel(trip: Route<Stop & { name: string }>, day: Day): string {
-  return destinationsOn(trip, day)
-    .map(({ name }) => name)
-    .join(' → ');
+  const dated = destinationsOn(trip, day);
+  if (dated.length > 0) return dated.map(({ name }) => name).join(' → ');
+  const [place, ...others] = placesOn(trip, day);
+  return place && others.length === 0 && trip.destinations.length > 1 ? place.name : '';
 }
 
 export type PayingStop = Stop & { currency: string };

@@ -36,6 +36,16 @@ describe('the route', () => {
     expect([routeLabel(trip, march(day)), currencyOn(trip, march(day))]).toEqual([label, currency]);
   });
 
+  test('names an undated place only if it is the one place of the day, among several', () => {
+    const [hue, hanoi] = ['Hue', 'Hanoi'].map(undatedDestination);
+    const label = (...destinations) => routeLabel({ ...trip, destinations }, march(20));
+    expect([label(thailand, hue), label(thailand, hue, hanoi), label(hue)]).toEqual([
+      'Hue',
+      '',
+      '',
+    ]);
+  });
+
   test('puts today’s currency first, and gives a border day to both currencies', () => {
     expect(routeCurrencies(trip, march(10), ['USD', 'THB'])).toEqual([
       'LAK',
