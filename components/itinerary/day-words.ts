@@ -1,6 +1,6 @@
 import { plural, t } from '@lingui/core/macro';
 
-import { weekdayLabel } from '@/libs/days/day-labels';
+import { dateLabel, weekdayLabel } from '@/libs/days/day-labels';
 import {
   countdown,
   daysBetween,
@@ -20,7 +20,8 @@ export function dayNumberLabel({ startDate }: TripDates, day: Day): string {
 export function tripDayLabel(dates: TripDates, day: Day | null, locale: string): string {
   if (!day) return t`Unscheduled`;
   const name = isTripDay(dates, day) ? dayNumberLabel(dates, day) : t`Unscheduled`;
-  return `${name} · ${weekdayLabel(day, locale)}`;
+  const isOtherYear = !isTripDay(dates, day) && !dates.startDate.startsWith(day.slice(0, 4));
+  return `${name} · ${(isOtherYear ? dateLabel : weekdayLabel)(day, locale)}`;
 }
 
 export function countdownLabel(dates: TripDates, today: Day): string {

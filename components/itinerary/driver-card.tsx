@@ -32,7 +32,7 @@ export function DriverCard({ title, place, onClosed }: Props): ReactElement {
   const { bottom } = useSafeAreaInsets();
   const fontSize = sizeFor(place, width - 2 * SPACE.gutter, height);
   return (
-    <PickerSheet title={t`Place`} onClosed={onClosed}>
+    <PickerSheet title={t`Place`} closeLabel={t`Close`} onClosed={onClosed}>
       {() => (
         <ScrollView
           tabIndex={0}

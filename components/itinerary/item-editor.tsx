@@ -18,14 +18,22 @@ import { useHeldFiles } from '@/hooks/use-held-files';
 import { useHandedText, useItem, useItemWrites } from '@/hooks/use-items';
 import { usePremium } from '@/hooks/use-premium';
 import { useTrip } from '@/hooks/use-trips';
+import { dateLabel } from '@/libs/days/day-labels';
 import type { Day } from '@/libs/days/days';
-import { filledFrom, itemForm, itemFormOf, NO_TEXT, type ItemForm } from '@/libs/forms/item';
+import {
+  filledFrom,
+  filledFromPass,
+  itemForm,
+  itemFormOf,
+  NO_TEXT,
+  type ItemForm,
+} from '@/libs/forms/item';
 import { countLines } from '@/libs/itinerary/paste/scan';
 import { dayKey, openingDay } from '@/libs/itinerary/timeline';
 import type { PassPlan } from '@/libs/passes/pass-plan';
 import type { Item, ItemFields } from '@/libs/records';
 
-import { bookingDraft } from './booking-draft';
+import { bookingDrafts, laterJourneyLabel } from './booking-draft';
 import { tripDayLabel } from './day-words';
 import { DetailFields, NoteField } from './detail-fields';
 import { TitleField, WhenFields } from './item-fields';
@@ -42,13 +50,19 @@ function PasteOffer({ form, trip, savedTitle }: OfferProps): ReactElement | null
     title !== savedTitle && countLines(title) > 1 ? title : '',
   );
   const lines = countLines(pasted);
-  const booking = pasted === '' ? null : bookingDraft(pasted, trip, null, region.locale);
+  const [booking, later] = pasted === '' ? [] : bookingDrafts(pasted, trip, null, region.locale);
 
   function fillIn(plan: ItemFields): void {
     const typed = form.getValues();
     const note = [typed.note, plan.note].filter(Boolean).join('\n');
-    const fills = filledFrom({ ...typed, title: savedTitle }, itemFormOf(plan, region));
+    const fills = filledFrom(
+      { ...typed, title: savedTitle },
+      itemFormOf(plan, region),
+      region.uses24Hours,
+    );
     form.set({ title: savedTitle, ...fills, note });
+    if (later)
+      showToast('info', laterJourneyLabel(later, region.locale), t`It is only in the note.`);
   }
 
   function openPaste(): void {
@@ -95,9 +109,11 @@ type Props = {
   draft?: ItemFields;
   /** Stands above the fields. */
   notice?: ReactNode;
+  /** Called after a save, in place of closing. */
+  onSaved?(): void;
 };
 
-export function PlanEditor({ trip, item, day, draft, notice }: Props): ReactElement {
+export function PlanEditor({ trip, item, day, draft, notice, onSaved }: Props): ReactElement {
   const region = useRegion();
   const { locale } = region;
   const held = useHeldFiles();
@@ -114,10 +130,12 @@ export function PlanEditor({ trip, item, day, draft, notice }: Props): ReactElem
       await (item
         ? writes.update(item.id, fields)
         : writes.add(trip.id, fields, form.getValues().attachments));
-      if (fields.dayDate === day) return;
+      if (fields.dayDate === day && !onSaved) return;
       if (!item) {
         const dayLabel = tripDayLabel(trip, fields.dayDate, locale);
-        return showToast('success', t`Added to ${dayLabel}`, fields.title);
+        showToast('success', t`Added to ${dayLabel}`, fields.title);
+        onSaved?.();
+        return onSaved && false;
       }
       // Undo reverses only the move. A plan that now ends on a later day cannot lose its day again.
       const moveBack = (): Promise<void> => writes.moveBack(item.id, day, item.position);
@@ -127,7 +145,16 @@ export function PlanEditor({ trip, item, day, draft, notice }: Props): ReactElem
 
   function fillFromPass(plan: PassPlan): void {
     const source = itemFormOf({ ...plan, endDay: null, note: null }, region);
-    form.set(filledFrom(form.getValues(), source));
+    const typed = form.getValues();
+    const fills = filledFromPass(typed, source, trip, region.uses24Hours);
+    form.set(fills);
+    if (!plan.dayDate || plan.dayDate === typed.dayDate) return;
+    const date = dateLabel(plan.dayDate, locale);
+    showToast(
+      'info',
+      t`This pass is for ${date}`,
+      fills.dayDate ? t`The plan is now on that day.` : t`The plan keeps its day.`,
+    );
   }
 
   return (

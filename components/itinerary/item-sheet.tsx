@@ -118,18 +118,20 @@ function Details({ trip, opened }: { trip: PlannedTrip; opened: Item }): ReactEl
           {!hasLongNote && noteText}
         </Card>
         {lead && <ObstacleNotice />}
+        {location && (
+          <Group>
+            <GroupRow icon="map-pin" label={t`Open in Maps`} onPress={() => openInMaps(location)} />
+            {!isLink(location) && (
+              <GroupRow
+                icon="maximize-2"
+                label={t`Show to a driver`}
+                onPress={() => setShowsPlace(true)}
+              />
+            )}
+          </Group>
+        )}
         <AttachmentsRow tripId={trip.id} itemId={item.id} />
         <Group>
-          {location && (
-            <GroupRow icon="map-pin" label={t`Open in Maps`} onPress={() => openInMaps(location)} />
-          )}
-          {location && !isLink(location) && (
-            <GroupRow
-              icon="maximize-2"
-              label={t`Show to a driver`}
-              onPress={() => setShowsPlace(true)}
-            />
-          )}
           <GroupRow
             icon="clipboard"
             label={t`Copy`}

@@ -18,7 +18,9 @@ import { whenLabel } from './plan-words';
 import { useCurrentAndNext, type Moment } from './use-current-and-next';
 
 function PlanLine({ moment, item }: { moment: Moment; item: ItemOutline }): ReactElement {
-  const when = whenLabel(item, useToday(), useRegion().uses24Hours);
+  const times = whenLabel(item, useToday(), useRegion().uses24Hours);
+  // A word joiner and no-break spaces keep a range of times on one line.
+  const when = times.replace(' – ', '\u00a0–\u2060\u00a0');
   const { title } = item;
   const name = moment === 'now' ? t`Now: ${title}` : t`Next: ${title}`;
   return <Text numberOfLines={2}>{when ? `${name} · ${when}` : name}</Text>;

@@ -25,7 +25,7 @@ import { readPlans, type PastedPlan } from '@/libs/itinerary/paste/read-plans';
 import { openingDay } from '@/libs/itinerary/timeline';
 import type { ItemFields } from '@/libs/records';
 
-import { bookingDraft } from './booking-draft';
+import { bookingDrafts, laterJourneyLabel } from './booking-draft';
 import { tripDayLabel } from './day-words';
 import { PlanEditor } from './item-editor';
 import { PastePreview } from './paste-preview';
@@ -59,13 +59,13 @@ function Paste({ trip, day }: { trip: PlannedTrip; day: Day }): ReactElement {
   const handedText = useHandedText();
   const [plans, setPlans] = useState<PastedPlan[] | null>(null);
   const [corrections, setCorrections] = useState<Corrections>({});
-  const [booking, setBooking] = useState<ItemFields | null>(null);
+  const [bookings, setBookings] = useState<ItemFields[]>([]);
   // Lines that come from the plan editor were sent here to be separate plans.
   const [isList] = useState(() => handedText.get() !== '');
 
   function showAsList(pasted: PasteForm): void {
     const read = readPlans(pasted.text, trip, pasted.day, region);
-    setBooking(null);
+    setBookings([]);
     if (read.length > 0) setPlans(read);
     else showToast('info', t`No plans in this text`, t`Write each plan on a line under its day.`);
   }
@@ -76,8 +76,8 @@ function Paste({ trip, day }: { trip: PlannedTrip; day: Day }): ReactElement {
     rules: pasteForm,
     parent: links.trip(trip.id),
     async save(pasted) {
-      const read = isList ? null : bookingDraft(pasted.text, trip, pasted.day, region.locale);
-      if (read) setBooking(read);
+      const read = isList ? [] : bookingDrafts(pasted.text, trip, pasted.day, region.locale);
+      if (read.length > 0) setBookings(read);
       else showAsList(pasted);
       return false;
     },
@@ -94,19 +94,38 @@ function Paste({ trip, day }: { trip: PlannedTrip; day: Day }): ReactElement {
   const correct = (key: string, change: Correction): void =>
     setCorrections((all) => ({ ...all, [key]: { ...all[key], ...change } }));
 
+  const [booking, later] = bookings;
   if (booking) {
     const notice = (
-      <Notice
-        title={t`Read as one booking`}
-        detail={t`Check it before you save. The whole text is in the note.`}
-      >
-        <Button
-          label={t`Read it as a list of plans`}
-          onPress={() => showAsList(form.getValues())}
-        />
-      </Notice>
+      <>
+        {' '}
+        <Notice
+          title={t`Read as one booking`}
+          detail={t`Check it before you save. The whole text is in the note.`}
+        >
+          <Button
+            label={t`Read it as a list of plans`}
+            onPress={() => showAsList(form.getValues())}
+          />
+        </Notice>
+        {later && (
+          <Notice
+            title={laterJourneyLabel(later, region.locale)}
+            detail={t`It comes up next, once you save this one.`}
+          />
+        )}
+      </>
     );
-    return <PlanEditor trip={trip} day={day} draft={booking} notice={notice} />;
+    return (
+      <PlanEditor
+        key={bookings.length}
+        trip={trip}
+        day={day}
+        draft={booking}
+        notice={notice}
+        onSaved={later && (() => setBookings(bookings.slice(1)))}
+      />
+    );
   }
   if (plans) {
     return (

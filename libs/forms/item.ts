@@ -1,6 +1,6 @@
 import * as z from 'zod/mini';
 
-import { shiftDay, type Day } from '@/libs/days/days';
+import { isTripDay, shiftDay, type Day, type TripDates } from '@/libs/days/days';
 import { timeLabel } from '@/libs/days/times';
 import { EARLY_MORNING } from '@/libs/itinerary/paste/time-order';
 import { findTimes, inLikelyHalf, type WrittenTimes } from '@/libs/itinerary/paste/written-times';
@@ -69,12 +69,42 @@ export function hasDetails({ kind, bookingCode, remindBefore, expected }: ItemFo
   return kind !== null || remindBefore !== null || bookingCode + expected !== '';
 }
 
-/** What a pass or a booking adds to a form: its day, and the fields that are still empty. */
-export function filledFrom(form: ItemForm, source: ItemForm): Partial<ItemForm> {
-  const fills = Object.entries(source).filter(
-    ([name, value]) => value && (name === 'dayDate' || !form[name as keyof ItemForm]),
+/** False if the form has a time of its own that the source does not have. */
+function timesAgree(form: ItemForm, source: ItemForm, uses24Hours: boolean): boolean {
+  const read = (text: string): unknown => typedTime(uses24Hours).safeParse(text).data;
+  return (['startTime', 'endTime'] as const).every(
+    (name) => isBlank(form[name]) || read(form[name]) === read(source[name]),
   );
-  return Object.fromEntries(fills);
+}
+
+/**
+ * What a booking adds to a form: its day, and the fields that are still empty. Within one day, its
+ * start and end come together or not at all.
+ */
+export function filledFrom(
+  form: ItemForm,
+  source: ItemForm,
+  uses24Hours: boolean,
+): Partial<ItemForm> {
+  const takesTimes = source.nights > 0 || timesAgree(form, source, uses24Hours);
+  const fills = Object.entries(takesTimes ? source : { ...source, startTime: '', endTime: '' });
+  return Object.fromEntries(
+    fills.filter(([name, value]) => value && (name === 'dayDate' || !form[name as keyof ItemForm])),
+  );
+}
+
+/** As `filledFrom`, but the day stays if the pass is for another time, or a day outside the trip. */
+export function filledFromPass(
+  form: ItemForm,
+  source: ItemForm,
+  trip: TripDates,
+  uses24Hours: boolean,
+): Partial<ItemForm> {
+  const takesDay =
+    source.dayDate &&
+    isTripDay(trip, source.dayDate) &&
+    (!form.dayDate || timesAgree(form, source, uses24Hours));
+  return filledFrom(form, takesDay ? source : { ...source, dayDate: null }, uses24Hours);
 }
 
 function timesInTitle(

@@ -39,10 +39,15 @@ function kindsNamed(words: string[], list: List): PlanKind[] {
 
 const wordsOf = (text: string): string[] => withoutAccents(text).match(/[a-z&]+/g) ?? [];
 
+/** A train's "Coach 5" is no bus, and its "Coche 5" no car. */
+export const withoutCarriage = (text: string): string =>
+  text.replace(/\b(?:coach|car|voiture|coche|carro):? [A-Z\d]\d?\b/gi, '');
+
 /** The kinds that a text clearly names, with the likeliest first. */
 export function kindsIn(text: string): PlanKind[] {
   const matching = [...JAPANESE_WORDS, ...NUMBERED_SERVICES].filter(([, each]) => each.test(text));
-  return [...kindsNamed(wordsOf(text), 'clear'), ...matching.map(([kind]) => kind)];
+  const named = matching.some(([kind]) => kind === 'train') ? withoutCarriage(text) : text;
+  return [...kindsNamed(wordsOf(named), 'clear'), ...matching.map(([kind]) => kind)];
 }
 
 /** The kind that the traveller chose, or else the one that the title suggests. */

@@ -16,7 +16,7 @@ export const itineraryRunners: Runners = {
     );
   },
   bookings(input: { text: string; locale: string; trip: Range }) {
-    const plan = readBooking(input.text, datesOf(input.trip), input.locale);
+    const [plan = null] = readBooking(input.text, datesOf(input.trip), input.locale);
     return (
       plan && {
         kind: plan.kind,

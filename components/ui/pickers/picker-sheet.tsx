@@ -21,6 +21,8 @@ type Props<T> = PickerProps<T> & {
   title: string;
   /** How much room the content would like. Without it, the sheet is as tall as it may be. */
   contentHeight?: number;
+  /** In place of Cancel, where there is nothing to pick. */
+  closeLabel?: string;
   /** Shown opposite Cancel. */
   action?(pick: (value: T) => void): ReactNode;
   children(pick: (value: T) => void): ReactNode;
@@ -33,6 +35,7 @@ const BAR_HEIGHT = 96;
 export function PickerSheet<T>({
   title,
   contentHeight = Infinity,
+  closeLabel,
   onClosed,
   action,
   children,
@@ -87,7 +90,7 @@ export function PickerSheet<T>({
         >
           <SheetBar
             title={title}
-            left={<Button label={t`Cancel`} onPress={pick} />}
+            left={<Button label={closeLabel ?? t`Cancel`} onPress={pick} />}
             right={action?.(pick)}
           />
           {/* An error in a picker must not scroll the sheet under it. */}

@@ -58,7 +58,7 @@ test('whatever is read as a booking is a valid plan, with the whole text as its 
   );
   forAll([fc.array(part, { maxLength: 14 })], (parts) => {
     const text = `Booking confirmed\nBooking code: AB12CD\n${parts.join(' ')}`.trim();
-    const plan = readBooking(text, trip, 'en-GB');
+    const [plan] = readBooking(text, trip, 'en-GB');
     if (!plan) return;
     expect(plan).toMatchObject({ note: text, bookingCode: 'AB12CD' });
     expect(itemRules.safeParse({ ...plan, title: 'Plan' }).error).toBeUndefined();

@@ -3,7 +3,15 @@
 import { isJourney, kindOf } from '@/libs/itinerary/kinds';
 import type { PlanKind } from '@/libs/records/item';
 
-import { ADDRESS_LABEL, CODE_LABELS, CONFIRMS, DETAILS, JOURNEY_ROLES, NAME_LABEL } from './words';
+import {
+  ADDRESS_LABEL,
+  CODE_LABELS,
+  CONFIRMS,
+  DETAILS,
+  JOURNEY_ROLES,
+  NAME_LABEL,
+  STREET,
+} from './words';
 
 /** `words` is `plain` with its dates and times blanked out. */
 export type BookingLine = { written: string; plain: string; words: string };
@@ -56,8 +64,19 @@ const NAME = String.raw`\p{Lu}[\p{L}.'’-]*(?: (?:d[eoua]l? |am )?\(?\p{Lu}[\p{
 const CLOCK = / ?\d\d?:\d\d(?: ?[ap]m)?/gi;
 const ROUTE = new RegExp(`(${NAME}) ?(?:→|->|>| to | nach | [-–] ) ?(${NAME})`, 'u');
 
-function journeyTitle(lines: BookingLine[], stops: BookingLine[]): string {
-  const service = lines.map(({ plain }) => SERVICE.exec(plain)?.[0]).find(Boolean);
+export const namesService = ({ plain }: BookingLine): boolean => SERVICE.test(plain);
+
+const FLIGHT_NUMBER = /\b(?:[A-Z]{2,3}|[A-Z]\d)\d{2,4}\b(?![.,]\d)/g;
+
+function serviceOf(lines: BookingLine[], kind: PlanKind, codes: string[]): string | undefined {
+  const named = lines.map(({ plain }) => SERVICE.exec(plain)?.[0]).find(Boolean);
+  if (named || kind !== 'flight') return named;
+  return lines
+    .flatMap(({ words }) => words.match(FLIGHT_NUMBER) ?? [])
+    .find((number) => !codes.includes(number));
+}
+
+function journeyTitle(lines: BookingLine[], stops: BookingLine[], service?: string): string {
   const [first, last] = [stops[0], stops.at(-1)];
   const timed = first && last && first !== last ? [placeIn(first), placeIn(last)] : [];
   const labels = [/^(?:from|von|origin|origen): */i, /^(?:to|nach|destination|destino): */i];
@@ -87,6 +106,13 @@ const GREETING = /^(?:hi|hello|dear|hallo|sehr|liebe|bonjour|hola|ola|thank)/i;
 const namesCode = ({ plain }: BookingLine): boolean =>
   CODE_LABELS.some((label) => plain.search(label) >= 0);
 
+/** "Hertz", of "Hertz: Your reservation is confirmed". */
+function senderOf([first]: BookingLine[]): string | undefined {
+  const [, name, rest = ''] =
+    /^(?!fwd?:|re:)([^:\d]{3,30}): (.+)/i.exec(first?.written ?? '') ?? [];
+  return CONFIRMS.test(rest) ? name : undefined;
+}
+
 function nameOf(lines: BookingLine[], kind: PlanKind): string {
   const names = lines
     .slice(0, LINES_WITH_NAME)
@@ -105,14 +131,26 @@ function nameOf(lines: BookingLine[], kind: PlanKind): string {
       .find((name) => name && !/\d{3}/.test(name)) ??
     names.slice(0, 2).find((title) => kindOf({ title }) === kind) ??
     names.find((name) => !DETAILS.test(name)) ??
+    senderOf(lines) ??
     ''
   );
 }
 
 /** Empty if the text names nothing. `stops` are the lines of a journey's times. */
-export function titleOf(lines: BookingLine[], kind: PlanKind, stops: BookingLine[]): string {
-  return isJourney(kind) ? journeyTitle(lines, stops) : nameOf(lines, kind);
+export function titleOf(
+  lines: BookingLine[],
+  kind: PlanKind,
+  stops: BookingLine[],
+  codes: string[],
+): string {
+  return isJourney(kind)
+    ? journeyTitle(lines, stops, serviceOf(lines, kind, codes))
+    : nameOf(lines, kind);
 }
 
 export const addressOf = (lines: BookingLine[]): string | undefined =>
   labelled(lines, ADDRESS_LABEL);
+
+/** An address with no label. One further down is more often the sender's own. */
+export const streetIn = (lines: BookingLine[]): string | undefined =>
+  lines.slice(0, LINES_WITH_NAME).find(({ plain }) => STREET.test(plain))?.written;

@@ -1,7 +1,7 @@
-// Reads a pasted confirmation as one plan.
+// Reads a pasted confirmation as one plan, or as one for each of its journeys.
 import type { TripDates } from '@/libs/days/days';
 import { cutToFit } from '@/libs/imports/fit-text';
-import { isJourney, kindOf, kindsIn } from '@/libs/itinerary/kinds';
+import { isJourney, kindOf, kindsIn, withoutCarriage } from '@/libs/itinerary/kinds';
 import { plainly } from '@/libs/itinerary/paste/scan';
 import { dateStyleOf, type DateStyle } from '@/libs/itinerary/paste/written-dates';
 import { DAY_NUMBER } from '@/libs/itinerary/paste/written-days';
@@ -9,8 +9,16 @@ import { PLAN_KINDS, type ItemFields, type PlanKind } from '@/libs/records/item'
 import { withoutDirectionMarks } from '@/libs/text/digits';
 import { storable } from '@/libs/text/text';
 
-import { mentionsIn, scanLine } from './mentions';
-import { addressOf, codesIn, placeIn, titleOf, type BookingLine } from './names';
+import { mentionsIn, scanLine, type Mention } from './mentions';
+import {
+  addressOf,
+  codesIn,
+  namesService,
+  placeIn,
+  streetIn,
+  titleOf,
+  type BookingLine,
+} from './names';
 import { legsOf, whenOf } from './when';
 import {
   CAR_ROLES,
@@ -56,10 +64,7 @@ function linesOf(text: string, style: DateStyle): BookingLine[] {
 /** Each kind that a line names counts once, and the opening lines count double. */
 function kindOfBooking(lines: BookingLine[]): PlanKind {
   const text = lines.map(({ plain }) => plain).join('\n');
-  const named = lines.map(({ plain }) =>
-    // A train's "Coach 5" is no bus.
-    kindsIn(plain.replace(/\b(?:coach|car|voiture|coche|carro):? [A-Z\d]\d?\b/gi, '')),
-  );
+  const named = lines.map(({ plain }) => kindsIn(withoutCarriage(plain)));
   const scoreOf = (kind: PlanKind): number =>
     Math.min(SIGN_WEIGHT, named.filter((kinds) => kinds.includes(kind)).length) +
     (named.find((kinds) => kinds.length > 0)?.[0] === kind ? 2 : 0) +
@@ -122,18 +127,41 @@ function isOneBooking(lines: BookingLine[], kind: PlanKind, codes: string[]): bo
   );
 }
 
+/** The mentions from line `from` up to the heading of the way back. */
+function oneWay(lines: BookingLine[], mentions: Mention[], from: number): Mention[] {
+  const rest = mentions.filter(({ line }) => line >= from);
+  const firstTime = rest.find(({ time }) => time)?.line ?? Infinity;
+  const back = lines.findIndex(({ plain }, at) => at > firstTime && WAY_BACK.test(plain));
+  return rest.filter(({ line }) => back < 0 || line < back);
+}
+
+/** The line on which the next journey begins, if a later departure follows. */
+function nextJourneyFrom(lines: BookingLine[], mentions: Mention[], from: number): number | null {
+  const last = legsOf(oneWay(lines, mentions, from)).at(-1);
+  if (!last?.day) return null;
+  const [start, end] = legsOf(oneWay(lines, mentions, last.line + 1));
+  if (!start?.day || !(start.role === 'start' || (end && start.day > last.day))) return null;
+  if (`${start.day}${start.time}` <= `${last.day}${last.time}`) return null;
+  const isBetween = (at: number): boolean => at > last.line && at <= start.line;
+  const heading = lines.findIndex(({ plain }, at) => isBetween(at) && WAY_BACK.test(plain));
+  if (heading >= 0) return heading;
+  // A train's number can stand under its stops, and is then not the next journey's.
+  const service = lines.findIndex((line, at) => at >= from && namesService(line));
+  return (isBetween(service) && service < start.line ? service : last.line) + 1;
+}
+
 /**
- * Null unless the text is one booking. Its title is empty if the text names nothing, and its note is
- * the whole text, even if that is over the limit.
+ * Empty unless the text is one booking. A return ticket gives a plan for each way. A title is empty if
+ * the text names nothing, and the note is the whole text, even if that is over the limit.
  */
-export function readBooking(pasted: string, trip: TripDates, locale: string): ItemFields | null {
+export function readBooking(pasted: string, trip: TripDates, locale: string): ItemFields[] {
   const note = withoutDirectionMarks(storable(pasted)).normalize('NFC').trim();
   const head = note.slice(0, LINES_READ * LINE_LENGTH_READ);
   const style = dateStyleOf(head, trip, locale);
   const all = linesOf(head, style);
   const kind = kindOfBooking(all);
   const codes = codesIn(all);
-  if (!isOneBooking(all, kind, codes)) return null;
+  if (!isOneBooking(all, kind, codes)) return [];
 
   const roles = rolesOf(kind);
   const everything = mentionsIn(
@@ -141,25 +169,27 @@ export function readBooking(pasted: string, trip: TripDates, locale: string): It
     roles,
     style,
   );
-  const firstTime = everything.find(({ time }) => time)?.line ?? Infinity;
-  const back = isJourney(kind)
-    ? all.findIndex(({ plain }, at) => at > firstTime && WAY_BACK.test(plain))
-    : -1;
-  const mentions = everything.filter(({ line }) => back < 0 || line < back);
   const nights = Number(all.map(({ words }) => NIGHTS.exec(words)?.[1]).find(Boolean) ?? 0);
-  const when = whenOf(mentions, kind, nights);
-  if (!when.dayDate && !(when.startTime && codes.length > 0)) return null;
 
-  const stops = isJourney(kind) ? legsOf(mentions).flatMap(({ line }) => all[line] ?? []) : [];
-  const pickUp = kind === 'car' ? all.find(({ plain }) => has(plain, roles.start)) : undefined;
-  const start = pickUp ? placeIn(pickUp, roles.start) : stops[0] && placeIn(stops[0]);
-  return {
-    ...when,
-    kind,
-    title: cutToFit('itemTitle', titleOf(all, kind, stops))[0],
-    location:
-      cutToFit('location', (stops.length > 0 ? start : (addressOf(all) ?? start)) ?? '')[0] || null,
-    bookingCode: codes[0] ?? null,
-    note,
-  };
+  function plansFrom(from: number): ItemFields[] {
+    const mentions = isJourney(kind) ? oneWay(all, everything, from) : everything;
+    const when = whenOf(mentions, kind, nights);
+    if (!when.dayDate && !(when.startTime && codes.length > 0)) return [];
+
+    const stops = isJourney(kind) ? legsOf(mentions).flatMap(({ line }) => all[line] ?? []) : [];
+    const pickUp = kind === 'car' ? all.find(({ plain }) => has(plain, roles.start)) : undefined;
+    const start = pickUp ? placeIn(pickUp, roles.start) : stops[0] && placeIn(stops[0]);
+    const place = stops.length > 0 ? start : addressOf(all) || start || streetIn(all);
+    const plan = {
+      ...when,
+      kind,
+      title: cutToFit('itemTitle', titleOf(all.slice(from), kind, stops, codes))[0],
+      location: cutToFit('location', place ?? '')[0] || null,
+      bookingCode: codes[0] ?? null,
+      note,
+    };
+    const next = isJourney(kind) ? nextJourneyFrom(all, everything, from) : null;
+    return [plan, ...(next === null ? [] : plansFrom(next))];
+  }
+  return plansFrom(0);
 }

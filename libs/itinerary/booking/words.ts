@@ -36,11 +36,15 @@ export type Roles = { start: RegExp; end: RegExp; skip?: RegExp };
 const LEAVES = 'depart\\w*|dep|leaves?|outbound|abfahrt|abflug|abreise|salida|partida|saida';
 const ARRIVES = 'arriv\\w*|arr|ankunft|anreise|llegada|chegada|entrada';
 
+// A German timetable's "ab" and "an" count only before a time, which may have been blanked out.
+const BEFORE_TIME = String.raw`(?= \d\d?:\d\d| {5})`;
+
 export const JOURNEY_ROLES: Roles = {
-  start: anyOf(LEAVES, '出発', 'gi'),
-  end: anyOf(ARRIVES, '到着', 'gi'),
+  start: anyOf(`${LEAVES}|ab${BEFORE_TIME}`, '出発', 'gi'),
+  end: anyOf(`${ARRIVES}|an${BEFORE_TIME}`, '到着', 'gi'),
   skip: anyOf(
-    'check[- ]?in|boarding|gate clos\\w+|bag drop|einstieg|embarque\\w*|enregistrement|arrive (?:by|at least)',
+    `(?:check[- ]?in|boarding|einstieg)(?::? ab)?|gultig ab|gate clos\\w+|bag drop|embarque\\w*|enregistrement|
+    cierre|arrive (?:by|at least)`,
     '搭乗(?:開始|手続|締切)',
     'gi',
   ),
@@ -85,13 +89,16 @@ export const NIGHTS = /(\d\d?) ?(?:nights?\b|nachte?\b|nuits?\b|noches?\b|noites
 export const ADDRESS_LABEL =
   /^(?:address|adresse|anschrift|direccion|endereco|morada|meeting point|treffpunkt|point de rendez-vous|punto de encuentro|ponto de encontro|(?:pick[- ]?up )?location|venue|where|住所|集合場所)\s*(?::\s*|$)/i;
 
+export const STREET =
+  /^\d{1,5}[a-z]?,? (?:.+ (?:street|st|road|rd|lane|avenue|ave|square|boulevard|blvd)\b|(?:rue|avenue|boulevard|quai) )|^(?:calle|carrer|avenida|paseo|rua|via) .+ \d|^[\w -]+(?:stra(?:ss|ß)e|str\.|gasse|allee) \d/i;
+
 export const NAME_LABEL =
   /^(?:hotel|property|accommodation|restaurant|tour|activity|event|unterkunft|hebergement|alojamiento|宿泊施設|施設名|ホテル名|店名)\s*:\s*/i;
 
 /** Lines that are part of a booking, though they hold no date or code. */
 export const DETAILS = anyOf(
   `seats?|coach|gate|terminal|platform|class|passengers?|adults?|guests?|people|total|room|cabin|bag\\w*|
-  sitz\\w*|platz|wagen|gleis|personen|voiture|place|asiento|assento`,
+  sitz\\w*|platz|wagen|gleis|personen|voiture|place|asiento|assento|plaza \\d+[a-z]?`,
   '座席|号車|名様',
 );
 
