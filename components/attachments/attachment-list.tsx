@@ -6,7 +6,7 @@ import { IconButton } from '@/components/ui/controls/button';
 import { Touchable } from '@/components/ui/controls/touchable';
 import { Icon, type IconName } from '@/components/ui/display/icon';
 import { Text } from '@/components/ui/display/text';
-import { showActionToast } from '@/components/ui/feedback/toast';
+import { showActionToast, showToast } from '@/components/ui/feedback/toast';
 import { MenuSheet, type MenuItem } from '@/components/ui/pickers/menu-sheet';
 import { layout, RADIUS, SPACE, themed } from '@/components/ui/theme';
 import { usePickAttachment, type AttachmentSource, type Picked } from '@/hooks/use-attachments';
@@ -84,6 +84,13 @@ function AttachRow({ label, detail, onPicking, onPicked }: AttachProps): ReactEl
     const done = run(async () => {
       const picked = await pick(source, source === 'file' ? t`File` : t`Photo`);
       if (picked) await onPicked(picked);
+      if (picked?.looksCutOff) {
+        showToast(
+          'error',
+          t`This PDF looks cut off`,
+          t`Check that it opens, or download it again.`,
+        );
+      }
     }).catch(showFailure);
     onPicking?.(done);
   };

@@ -26,6 +26,7 @@ export function limitLabels(locale: string): { oneFile: string; allFiles: string
 export function explainAttachFailure(error: unknown, locale: string): string {
   const { field } = toAppError(error);
   const { oneFile, allFiles } = limitLabels(locale);
+  if (field === 'damaged') return t`That file is damaged. Download it again.`;
   if (field === 'file-size') return t`That file is too large. One file can be up to ${oneFile}.`;
   if (field === 'total-size') {
     return t`All attachments together can be up to ${allFiles}. Delete some to make room.`;

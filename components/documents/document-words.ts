@@ -83,6 +83,7 @@ export function reportWords(
     refund: (paid, refunded) => t`${paid} paid, ${refunded} refunded`,
     printedReceipts: (count) =>
       plural(count, { one: '# receipt attached', other: '# receipts attached' }),
+    unprintedPass: (name) => t`Wallet pass, which cannot be printed: ${name}`,
     separateReceipt: (name) => t`Receipt not included: ${name}`,
   };
 }

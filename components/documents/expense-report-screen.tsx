@@ -19,6 +19,7 @@ import { useRegion } from '@/hooks/use-clock';
 import { useDocuments, useReportedReceipts } from '@/hooks/use-documents';
 import { useExpenseList } from '@/hooks/use-expenses';
 import { useTrip } from '@/hooks/use-trips';
+import { tripDays } from '@/libs/days/days';
 import { isPrintable, receiptRanges } from '@/libs/documents/report-contents';
 import { tripCurrencies, type Ledger } from '@/libs/money/budget';
 import type { Category, ExpenseFilter, Trip } from '@/libs/records';
@@ -54,6 +55,7 @@ function ExpenseReport({ trip, categories, ledger, linked }: Props): ReactElemen
           categories={categories}
           currencies={currencies}
           hasCash={ledger.hasCash}
+          days={tripDays(trip)}
           onChange={setFilter}
         />
         <Loaded from={[list, listed]}>
@@ -71,7 +73,12 @@ function ExpenseReport({ trip, categories, ledger, linked }: Props): ReactElemen
             ) : (
               <>
                 <FilterTotals tripId={trip.id} ledger={ledger} filter={filter} />
-                <ReceiptChoice ranges={ranges} selected={range} onChange={setPicked} />
+                <ReceiptChoice
+                  ranges={ranges}
+                  hasPasses={!!listed.data?.some((each) => !isPrintable(each))}
+                  selected={range}
+                  onChange={setPicked}
+                />
               </>
             )
           }

@@ -10,11 +10,12 @@ import type { ReceiptRange } from '@/libs/documents/report-contents';
 
 type Props = {
   ranges: ReceiptRange[];
+  hasPasses: boolean;
   selected: ReceiptRange | null;
   onChange(index: number | null): void;
 };
 
-export function ReceiptChoice({ ranges, selected, onChange }: Props): ReactElement {
+export function ReceiptChoice({ ranges, hasPasses, selected, onChange }: Props): ReactElement {
   const label = ({ first, last }: ReceiptRange): string =>
     ranges.length > 1
       ? t`Receipts ${first}–${last}`
@@ -46,6 +47,9 @@ export function ReceiptChoice({ ranges, selected, onChange }: Props): ReactEleme
       )}
       {ranges.length === 0 && (
         <Text tone="secondary">{t`These expenses have no receipts to print.`}</Text>
+      )}
+      {hasPasses && (
+        <Text kind="meta">{t`Wallet passes cannot be printed, so the report only names them.`}</Text>
       )}
     </Card>
   );

@@ -8,6 +8,7 @@ import { OptionPicker, type Option } from '@/components/ui/pickers/option-picker
 import { layout } from '@/components/ui/theme';
 import { useRegion } from '@/hooks/use-clock';
 import { weekdayLabel } from '@/libs/days/day-labels';
+import type { Day } from '@/libs/days/days';
 import type { Category, ExpenseFilter } from '@/libs/records';
 
 type PillProps = {
@@ -60,6 +61,8 @@ type Props = {
   categories: Category[];
   currencies: string[];
   hasCash?: boolean;
+  /** The days to choose from. Without them, a day comes only from a link. */
+  days?: readonly Day[];
   onChange(filter: ExpenseFilter): void;
 };
 
@@ -68,6 +71,7 @@ export function FilterPills({
   categories,
   currencies,
   hasCash,
+  days,
   onChange,
 }: Props): ReactElement {
   const { locale } = useRegion();
@@ -111,7 +115,17 @@ export function FilterPills({
           onChange={(picked) => onChange({ ...filter, method: methodOf(picked)?.value })}
         />
       )}
-      {day && (
+      {days && (
+        <FilterPill
+          title={t`Day`}
+          everything={t`All days`}
+          value={filter.day}
+          shown={day}
+          listOptions={() => days.map((value) => ({ value, label: weekdayLabel(value, locale) }))}
+          onChange={(picked) => onChange({ ...filter, day: picked })}
+        />
+      )}
+      {day && !days && (
         <Chip
           selected
           label={day}

@@ -20,6 +20,7 @@ export type ReportWords = {
   printedReceipts(count: number): string;
   /** For a file that the expense has, but this document does not show. */
   separateReceipt(name: string): string;
+  unprintedPass(name: string): string;
 };
 
 export type ReportContents = {
@@ -79,7 +80,9 @@ export function* expenseReport(
       printed.length > 0 && words.printedReceipts(printed.length),
       ...own
         .filter(({ file }) => !included.has(file))
-        .map(({ name }) => words.separateReceipt(name)),
+        .map(({ name, type }) =>
+          (type === 'pass' ? words.unprintedPass : words.separateReceipt)(name),
+        ),
     ].filter(Boolean);
     rows.push(markup`<tr><td class="tight quiet">${number}</td><td class="tight">${day}</td>
 <td>${description}${details.map((detail) => markup`<p class="quiet">${detail}</p>`)}</td>

@@ -1,5 +1,5 @@
 // Picks a file and stores it. Its type is told by its content, since files get renamed.
-import { refused, toAppError, withAppErrors } from '@/libs/app-error';
+import { refused, toAppError, withAppErrors, type AppError } from '@/libs/app-error';
 import { treatmentOf } from '@/libs/attachments/picture';
 import type { Day } from '@/libs/days/days';
 import { binaryFormatOf } from '@/libs/imports/file-text';
@@ -15,14 +15,15 @@ import type { StoredFiles } from '@/services/stored-files';
 import { readPass } from './read-pass';
 
 export type AttachmentSource = PhotoSource | 'file';
-export type Picked = { attachment: NewAttachment; plan?: PassPlan };
+/** A PDF that `looksCutOff` is kept, since some readers can still show part of it. */
+export type Picked = { attachment: NewAttachment; plan?: PassPlan; looksCutOff?: boolean };
 /** `defaultName` is for a file that brings no name of its own. */
 type Context = { storedFiles: StoredFiles; defaultName: string; today: Day; locale: string };
 type Picture = { bytes: Bytes; extension: 'jpg' | 'png' };
 
 /** A sheet of A4 that fills the photo keeps about 240 dots per inch. */
 const LONGEST_PHOTO_SIDE = 2800;
-/** A PDF's header may come anywhere in its first kilobyte. */
+/** A PDF's header may come anywhere in its first kilobyte, and its end mark in its last. */
 const HEAD_BYTES = 1024;
 
 function nameOf(wanted: string, { defaultName }: Context): string {
@@ -52,28 +53,38 @@ async function storePicture(
   return { attachment: { name: nameOf(withoutExtension(name), context), type: 'image', file } };
 }
 
+const refusalOf = ({ name }: PickedFile): AppError =>
+  refused('not-attachable', /\.(?:pkpass|pdf)$/i.test(name) ? 'damaged' : undefined);
+
+async function lacksPdfEnd(picked: PickedFile): Promise<boolean> {
+  const start = Math.max(0, picked.size - HEAD_BYTES);
+  const tail = await picked.read(start, picked.size - start);
+  return !String.fromCharCode(...tail).includes('%%EOF');
+}
+
 async function storeFile(picked: PickedFile, context: Context): Promise<Picked> {
   const { storedFiles, today, locale } = context;
   await storedFiles.requireRoomFor(picked.size);
-  if (picked.size === 0) throw refused('not-attachable');
+  if (picked.size === 0) throw refusalOf(picked);
   const head = await picked.read(0, HEAD_BYTES);
   const format = binaryFormatOf(head);
   const name = withoutExtension(picked.name);
 
   if (format === 'zip') {
     const pass = await readPass(picked, locale);
-    if (!pass) throw refused('not-attachable');
+    if (!pass) throw refusalOf(picked);
     const plan = planOfPass(pass, today);
     const file = await storedFiles.addFrom(await picked.uri(), 'pkpass');
     return { attachment: { name: nameOf(plan.title || name, context), type: 'pass', file }, plan };
   }
   if (format !== 'picture' && String.fromCharCode(...head).includes('%PDF-')) {
+    const looksCutOff = await lacksPdfEnd(picked);
     const file = await storedFiles.addFrom(await picked.uri(), 'pdf');
-    return { attachment: { name: nameOf(name, context), type: 'pdf', file } };
+    return { attachment: { name: nameOf(name, context), type: 'pdf', file }, looksCutOff };
   }
   const picture = await preparePicture(await picked.uri()).catch((error: unknown) => {
     if (toAppError(error).fault === 'disk-full') throw error;
-    throw refused(format === 'picture' ? 'unreadable-photo' : 'not-attachable');
+    throw format === 'picture' ? refused('unreadable-photo') : refusalOf(picked);
   });
   return storePicture(picture, picked.name, context);
 }

@@ -111,3 +111,12 @@ test('each owner has its own attachments, in the order of entry', async () => {
     (await read(listAttachments, tripId, id, null)).map(({ name }) => name);
   expect([await namesOf(null), await namesOf(itemId)]).toEqual([['visa'], ['out', 'back']]);
 });
+
+test('a cut-off pass is refused as damaged, and a cut-off PDF is pointed out', async () => {
+  const cutPass = passFile(BOARDING_PASS).slice(0, 200);
+  await expect(pickFile('a.pkpass', cutPass)).rejects.toMatchObject({ field: 'damaged' });
+  await expect(pickFile('a.zip', cutPass)).rejects.not.toMatchObject({ field: 'damaged' });
+  const pdf = `%PDF-1.4 ${'text '.repeat(500)}`;
+  expect((await pickFile('a.pdf', pdf)).looksCutOff).toBe(true);
+  expect((await pickFile('a.pdf', `${pdf}\n%%EOF\n`)).looksCutOff).toBe(false);
+});
