@@ -10,6 +10,7 @@ import {
   updateCashEntry,
   type CashCount,
 } from '@/db';
+import { reversed } from '@/libs/money/cash';
 import type { Money } from '@/libs/money/money';
 import type { CashFields, ListedCashEntry } from '@/libs/records';
 
@@ -28,7 +29,7 @@ export function useCashEntries(tripId: string): UseQueryResult<ListedCashEntry[]
 type CashWrites = {
   add: UndoableWrite<[fields: CashFields, movesBudgets: boolean]>;
   update: Write<[earlier: ListedCashEntry, fields: CashFields, movesBudgets: boolean]>;
-  remove: UndoableWrite<[id: string]>;
+  remove: UndoableWrite<[entry: ListedCashEntry, movesBudgetsBack: boolean]>;
   settle: UndoableWrite<[count: Omit<CashCount, 'today'>]>;
 };
 
@@ -43,7 +44,10 @@ export function useCashWrites(tripId: string): CashWrites {
       await updateCashEntry(tx, earlier.id, fields, today);
       if (movesBudgets) await moveBudgets(tx, tripId, fields, earlier);
     }),
-    remove: useUndoableWrite(deleteCashEntry),
+    remove: useUndoableWrite(async (tx, entry, movesBudgetsBack) => {
+      await deleteCashEntry(tx, entry.id);
+      if (movesBudgetsBack) await moveBudgets(tx, tripId, reversed(entry));
+    }),
     settle: useUndoableWrite((tx, count) => settleCount(tx, tripId, { ...count, today })),
   };
 }

@@ -10,7 +10,7 @@ import { budgetsAfterExchange, type BudgetChange, type CashSides } from '@/libs/
 import { formatAmount } from '@/libs/money/format-amount';
 import type { BudgetLine } from '@/libs/records';
 
-function changeLabel(change: BudgetChange, locale: string): string {
+export function changeLabel(change: BudgetChange, locale: string): string {
   const { currency } = change.after;
   const before = formatAmount(change.before, locale);
   const after = formatAmount(change.after, locale);

@@ -21,7 +21,7 @@ import {
   updateCashEntry,
 } from '@/db';
 import { companion } from '@/db/schema';
-import { sidesOf } from '@/libs/money/cash';
+import { reversed, sidesOf } from '@/libs/money/cash';
 import { money } from '@/libs/money/money';
 import { NO_ENTITLEMENT } from '@/libs/premium/premium';
 
@@ -204,4 +204,13 @@ test('an edited exchange moves the budgets by its change alone', async () => {
     JPY: 48_000,
     KRW: 90_000,
   });
+});
+
+test('an exchange in reverse moves the budgets back, and removes the one that it made', async () => {
+  await write(addBudgetLine, tripId, yen(60_000));
+  const exchange = sidesOf(amountOf(90_000, 'KRW'), yen(10_000));
+  await write(moveBudgets, tripId, exchange);
+  await write(moveBudgets, tripId, reversed(exchange));
+  const { budgeted } = await read(getLedger, tripId);
+  expect(byCurrency(budgeted.map(({ meter }) => meter.budget))).toEqual({ JPY: 60_000 });
 });

@@ -21,6 +21,15 @@ export function sidesOf(got: StoredAmount | null, gave: StoredAmount | null): Ca
   };
 }
 
+export function reversed({ gotMinor, gotCurrency, gaveMinor, gaveCurrency }: CashSides): CashSides {
+  return {
+    gotMinor: gaveMinor,
+    gotCurrency: gaveCurrency,
+    gaveMinor: gotMinor,
+    gaveCurrency: gotCurrency,
+  };
+}
+
 /**
  * One figure for each currency in which some cash was got, in the order of `moves`. It can be below
  * zero. Money from home that was exchanged without being noted first has no figure.
