@@ -89,7 +89,7 @@ function Choices({ open }: { open: OpenBackup }): ReactElement {
   const { replaceEverything, takeTrips } = useApplyBackup();
   const run = useAction();
   const [way, setWay] = useState<Way>('add');
-  const { rows, chosen, unanswered, comparing, error, choose, answer, compareAgain } =
+  const { rows, chosen, unanswered, comparing, nothingNew, error, choose, answer, compareAgain } =
     useTripChoices(open, way === 'add');
   const { partial, fromPhone, snapshot } = open.backup;
   const nothingChosen = chosen.adding.length + chosen.merging.length === 0;
@@ -154,7 +154,7 @@ function Choices({ open }: { open: OpenBackup }): ReactElement {
         {way === 'add' ? (
           <Button
             look="filled"
-            label={actionLabel(chosen, unanswered)}
+            label={nothingNew ? t`Close` : actionLabel(chosen, unanswered)}
             disabled={nothingChosen || comparing || unanswered > 0}
             style={styles.button}
             onPress={take}

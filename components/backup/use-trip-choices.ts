@@ -6,6 +6,7 @@ import { countByTrip } from '@/libs/backup/format';
 import type { Answers, Conflict } from '@/libs/merge/merge-trip';
 
 import type { Incoming, TripChoice } from './incoming-trip';
+import { describeChanges } from './merge-words';
 
 export type Row =
   | { incoming: Incoming; choice: TripChoice; preview?: TripPreview }
@@ -17,6 +18,8 @@ type TripChoices = {
   chosen: ChosenTrips;
   unanswered: number;
   comparing: boolean;
+  /** The chosen trips are all to be merged, and that would change nothing. */
+  nothingNew: boolean;
   error?: unknown;
   choose(tripId: string, choice: TripChoice): void;
   answer(answers: Answers): void;
@@ -32,6 +35,9 @@ function incomingTrips({ backup: { snapshot }, here }: OpenBackup): Incoming[] {
     mine: mine.get(trip.id),
   }));
 }
+
+const isUpToDate = (preview?: TripPreview): boolean =>
+  preview?.conflicts.length === 0 && describeChanges(preview.summary).length === 0;
 
 /** The traveller's choice for each trip of a file. Nothing is compared unless `tripByTrip`. */
 export function useTripChoices(open: OpenBackup, tripByTrip: boolean): TripChoices {
@@ -60,6 +66,10 @@ export function useTripChoices(open: OpenBackup, tripByTrip: boolean): TripChoic
     rows,
     chosen: { adding: idsWith('add', 'replace'), replacing: idsWith('replace'), merging, answers },
     unanswered: asked.length - Object.keys(answers).length,
+    nothingNew:
+      merging.length > 0 &&
+      idsWith('add', 'replace').length === 0 &&
+      merging.every((id) => isUpToDate(previews?.get(id))),
     comparing: merging.length > 0 && !previews,
     error: merging.length > 0 ? error : undefined,
     choose: (tripId, choice) => setChoices((others) => ({ ...others, [tripId]: choice })),

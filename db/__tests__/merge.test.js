@@ -2,6 +2,7 @@ import { eq } from 'drizzle-orm';
 
 import {
   addBudgetLine,
+  addCashEntries,
   addCategory,
   addCompanion,
   addExpense,
@@ -12,6 +13,8 @@ import {
   deleteExpense,
   deleteItem,
   getCategories,
+  getExpenseOpening,
+  getSendable,
   getSnapshot,
   listEarlierCopies,
   reverseWrite,
@@ -245,4 +248,40 @@ test.each([
   await prepare();
   await expect(merge(mine, file)).rejects.toMatchObject({ fault });
   expect(await held(mine)).toEqual(before);
+});
+
+describe('with cash', () => {
+  const DAY = '2030-06-01';
+  const got = { gotMinor: 5000, gotCurrency: 'EUR', gaveMinor: null, gaveCurrency: null };
+  const fee = { amountMinor: 200, currency: 'EUR', description: 'Fee' };
+  beforeEach(() =>
+    mine.write(addCashEntries, tripId, [
+      { ...got, fee, kind: 'withdrawal', date: DAY, description: '' },
+    ]),
+  );
+
+  test('an expense that came by a merge does not decide Cash or Card', async () => {
+    async function type(phone, paidInCash) {
+      const [{ id }] = await phone.read(getCategories);
+      await phone.write(
+        addExpense,
+        tripId,
+        expenseFields(id, { currency: 'EUR', paidInCash }),
+        DAY,
+      );
+    }
+    const starts = async () => (await mine.read(getExpenseOpening, tripId, {})).startsInCash;
+    await type(mine, true);
+    await type(theirs, false);
+    await receive();
+    expect(await starts()).toEqual({ EUR: true });
+    await type(mine, false);
+    expect(await starts()).toEqual({ EUR: false });
+  });
+
+  test('Send counts the expenses that arrive, fees included', async () => {
+    await spend(mine);
+    expect((await mine.read(getSendable, tripId)).expenses).toBe(2);
+    expect(opened(await send(mine, tripId)).snapshot.expenses).toHaveLength(2);
+  });
 });

@@ -3,11 +3,22 @@ import { and, count, desc, eq, inArray, max, ne, or, sql } from 'drizzle-orm';
 
 import { listCompanions } from '@/db/companions';
 import { ENTRY_ORDER, placeholder, prepared } from '@/db/helpers';
-import { attachment, budgetLine, companion, cashEntry, expense, item, trip } from '@/db/schema';
+import {
+  attachment,
+  budgetLine,
+  companion,
+  cashEntry,
+  expense,
+  item,
+  stamp,
+  trip,
+  tripSharing,
+} from '@/db/schema';
 import type { Transaction } from '@/db/session';
 import { COUNTED_EXPENSES, PAID_BY_ME } from '@/db/totals';
 import { HABIT_LENGTH, type CurrencyHistory } from '@/libs/expenses/starting-currency';
 import type { EarlierDescription } from '@/libs/expenses/suggestions';
+import { BASE } from '@/libs/merge/versions';
 import type { Companion, Expense, Item } from '@/libs/records';
 
 export type LinkablePlan = Pick<
@@ -73,12 +84,20 @@ async function getCurrencyHistory(tx: Transaction, tripId: string): Promise<Curr
   return { budgets: lines.map(({ currency }) => currency), payments };
 }
 
-// As the last expense in the currency did, fees and imports aside. The first one starts as Cash.
+// An expense that another phone entered arrives as not paid in cash, which was nobody's choice.
+const ENTERED_ELSEWHERE = sql`exists (
+  select 1 from ${stamp}
+  where ${stamp.tripId} = ${trip.id} and ${stamp.list} = 'expenses' and ${stamp.key} = ${expense.id}
+    and not exists (
+      select 1 from ${tripSharing}, json_each(${stamp.versions} -> ${`$."${BASE}"`}) as author
+      where ${tripSharing.tripId} = ${trip.id} and author.key = ${tripSharing.replica}))`;
+
+// As the last expense typed here in the currency did, fees aside. The first one starts as Cash.
 const STARTS_IN_CASH = sql`(
   select json_group_object(code, json(iif(coalesce((
     select ${expense.paidInCash} from ${expense} indexed by expense_by_entry
     where ${expense.tripId} = ${trip.id} and ${expense.currency} = code and ${PAID_BY_ME}
-      and ${expense.enteredOn} is not null
+      and ${expense.enteredOn} is not null and (${expense.paidInCash} or not ${ENTERED_ELSEWHERE})
       and not exists (select 1 from ${cashEntry} where ${cashEntry.feeId} = ${expense.id})
     order by ${expense}.rowid desc limit 1), 1), 'true', 'false')))
   from (select distinct ${cashEntry.gotCurrency} as code from ${cashEntry}

@@ -1,7 +1,6 @@
 // What goes into a companion's file.
 import { eq, sql } from 'drizzle-orm';
 
-import { countExpenses } from '@/db/expenses';
 import { requireTrip } from '@/db/helpers';
 import { newId } from '@/db/ids';
 import type { ListName, Snapshot } from '@/db/registry';
@@ -48,7 +47,7 @@ export async function getSendable(tx: Transaction, tripId: string): Promise<Send
   const hasCompanions = (await tx.$count(companion, eq(companion.tripId, tripId))) > 0;
   return {
     title: row.title,
-    expenses: await countExpenses(tx, tripId),
+    expenses: await tx.$count(expense, eq(expense.tripId, tripId)),
     attachments,
     choices: row.lastSent ?? { expenses: hasCompanions, attachmentIds: [] },
   };

@@ -22,7 +22,9 @@ import {
   updateTrip,
 } from '@/db';
 import { attachment, cashEntry, companion, expense, item } from '@/db/schema';
+import { MAX_ALL_FILES_MB, MB } from '@/libs/backup/limits';
 import { previewTrips } from '@/services/backup/merge-preview';
+import { files } from '@/services/files';
 import {
   addFile,
   everything,
@@ -118,6 +120,24 @@ beforeEach(async () => {
 
 describe('a shared trip', () => {
   beforeEach(share);
+
+  test('is not merged if its files would pass the limit on all files, unless it replaces them', async () => {
+    await attach('Ticket');
+    const file = await sendTo('mine', { expenses: false, attachmentIds: ['Ticket'] });
+    await attach('Huge');
+    const before = await held();
+    const { sizeOf } = files;
+    const huge = jest
+      .spyOn(files, 'sizeOf')
+      .mockImplementation(async (path) =>
+        path.endsWith(before.attachments[0].file) ? MAX_ALL_FILES_MB * MB : sizeOf(path),
+      );
+    await expect(merge(file)).rejects.toMatchObject({ field: 'total-size' });
+    expect(await held()).toEqual(before);
+    await addFile(storage, file, { adding: [tripId], replacing: [tripId] });
+    huge.mockRestore();
+    expect((await held()).attachments).toMatchObject([{ name: 'Ticket' }]);
+  });
 
   test('goes with the chosen attachments only, and remembers the choice', async () => {
     await attach('Ticket');

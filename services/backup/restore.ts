@@ -2,6 +2,7 @@ import {
   filesOf,
   filterTrips,
   getEarlierCopy,
+  getSnapshot,
   listFilesOfRecords,
   previewMerge,
   receiveTrips,
@@ -119,6 +120,19 @@ export type ChosenTrips = {
   answers: Answers;
 };
 
+/** For files that are stored and not yet released. Those of the replaced trips make room. */
+async function requireRoomForAdded(
+  { repository, storedFiles }: Storage,
+  replacing: string[],
+): Promise<void> {
+  const replaced =
+    replacing.length > 0 ? filesOf(await repository.read(getSnapshot, replacing)) : [];
+  await storedFiles.requireRoomFor(
+    0,
+    replaced.map(({ name }) => name),
+  );
+}
+
 /** Adds, replaces and merges in one write. The result says what each merge changed. */
 export function addFromBackup(
   storage: Storage,
@@ -153,7 +167,8 @@ export function addFromBackup(
       backup,
       files,
       stage(onProgress, 0.05, 1),
-      (storedNames, onWrite) => {
+      async (storedNames, onWrite) => {
+        if (storedNames.size > 0) await requireRoomForAdded(storage, replacing);
         const adding = renameFiles(added, storedNames);
         const choices = { answers, storedNames };
         return storage.writeUndoably(receiveTrips, { adding, options, merging, choices }, onWrite);

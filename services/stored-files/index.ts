@@ -12,7 +12,7 @@ export type StoredFiles = {
   /** As `add`, without loading the file. One that is over a limit is refused before it is copied. */
   addFrom(uri: string, extension: string): Promise<string>;
   /** Call it before reading a picked file. It refuses with 'data-limit', in the field 'file-size' or 'total-size'. */
-  requireRoomFor(size: number): Promise<void>;
+  requireRoomFor(size: number, replaced?: string[]): Promise<void>;
   /** Keeps files from sweeps for an undo, until the returned call is made. */
   hold(names: string[]): () => void;
   /** From now on these new files are kept only if the database names them. */
@@ -79,9 +79,10 @@ export function openStoredFiles(folder: string, repository: Repository): StoredF
   }
 
   /** Earlier data does not count, since each copy is a backup of its own. */
-  async function requireRoomFor(size: number): Promise<void> {
+  async function requireRoomFor(size: number, replaced: string[] = []): Promise<void> {
     if (size > MAX_STORED_FILE_MB * MB) throw refused('data-limit', 'file-size');
     const counted = new Set([...(await repository.read(listFilesOfRecords)), ...unreleased]);
+    for (const name of replaced) counted.delete(name);
     if ((await sizeOf([...counted])) + size > MAX_ALL_FILES_MB * MB) {
       throw refused('data-limit', 'total-size');
     }
