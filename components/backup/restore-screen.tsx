@@ -110,7 +110,7 @@ function Choices({ open }: { open: OpenBackup }): ReactElement {
         <ConflictCard
           {...row}
           answer={chosen.answers[id]}
-          onAnswer={(given) => answer({ [id]: given })}
+          onAnswer={(choice) => answer({ [id]: choice })}
         />
       );
     }

@@ -42,7 +42,7 @@ const isUpToDate = (preview?: TripPreview): boolean =>
 /** The traveller's choice for each trip of a file. Nothing is compared unless `tripByTrip`. */
 export function useTripChoices(open: OpenBackup, tripByTrip: boolean): TripChoices {
   const [choices, setChoices] = useState<Record<string, TripChoice>>({});
-  const [given, setGiven] = useState<Answers>({});
+  const [answered, setAnswered] = useState<Answers>({});
 
   const trips = incomingTrips(open);
   const ifHere = open.backup.isEarlierCopy ? 'replace' : 'merge';
@@ -60,7 +60,9 @@ export function useTripChoices(open: OpenBackup, tripByTrip: boolean): TripChoic
     return [{ incoming, choice, preview }, ...conflicts];
   });
   const asked = rows.flatMap((row) => ('conflict' in row ? row.conflict.id : []));
-  const answers = Object.fromEntries(asked.flatMap((id) => (given[id] ? [[id, given[id]]] : [])));
+  const answers = Object.fromEntries(
+    asked.flatMap((id) => (answered[id] ? [[id, answered[id]]] : [])),
+  );
 
   return {
     rows,
@@ -73,7 +75,7 @@ export function useTripChoices(open: OpenBackup, tripByTrip: boolean): TripChoic
     comparing: merging.length > 0 && !previews,
     error: merging.length > 0 ? error : undefined,
     choose: (tripId, choice) => setChoices((others) => ({ ...others, [tripId]: choice })),
-    answer: (added) => setGiven((others) => ({ ...others, ...added })),
+    answer: (added) => setAnswered((others) => ({ ...others, ...added })),
     compareAgain: refresh,
   };
 }

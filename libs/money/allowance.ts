@@ -32,7 +32,7 @@ export type BudgetUse = {
 
 /**
  * Shares what is left among the budget's remaining days. Today's spending comes out of today's
- * share alone, so the share holds still while it is being spent.
+ * share alone, so the share stays the same while it is being spent.
  */
 export function allowanceOn(
   today: Day,

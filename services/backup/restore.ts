@@ -29,7 +29,7 @@ import {
 import { tripsToMerge } from './incoming-trips';
 import { settleStorage } from './settle';
 
-/** Gives null if the traveller cancels. The caller discards the backup when it is done with it. */
+/** Returns null if the traveller cancels. The caller discards the backup when it is done with it. */
 export function pickBackup(onProgress: OnProgress): Promise<CheckedBackup | null> {
   return withAppErrors(async () => {
     const file = await pickFile();

@@ -102,7 +102,7 @@ export const DETAILS = anyOf(
   '座席|号車|名様',
 );
 
-/** Words that tell a confirmation's kind, though they would not tell a title's. */
+/** Words that identify the kind of a confirmation, but would be too weak in a title. */
 export const KIND_SIGNS: [PlanKind, RegExp][] = [
   [
     'stay',
