@@ -192,7 +192,7 @@ describe('a past trip’s average', () => {
 
   test('is never above the dearest day, wherever the currency was spent', () => {
     const anyCost = fc.tuple(fc.integer({ min: 1, max: 99_999 }), fc.integer({ min: -3, max: 10 }));
-    forAll(fc.array(anyCost), (costs) => {
+    forAll([fc.array(anyCost)], (costs) => {
       const byDay = spendingByDay(
         trip,
         'EUR',
@@ -207,7 +207,7 @@ describe('a past trip’s average', () => {
 
 test('shares add up to 100%, and nothing spent has no share', () => {
   expect(percentShares([30_000, 10_000, 5780, 0].map(eur))).toEqual([65, 22, 13, 0]);
-  forAll(fc.array(fc.integer({ min: 1, max: 99_999 }), { minLength: 1 }), (parts) => {
+  forAll([fc.array(fc.integer({ min: 1, max: 99_999 }), { minLength: 1 })], (parts) => {
     expect(percentShares(parts.map(eur)).reduce((a, b) => a + b)).toBe(100);
   });
 });
