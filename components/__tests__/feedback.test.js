@@ -1,4 +1,4 @@
-import { act } from 'expo-router/testing-library';
+import { act, fireEvent } from 'expo-router/testing-library';
 import { AccessibilityInfo } from 'react-native';
 import { FullWindowOverlay } from 'react-native-screens';
 
@@ -45,6 +45,16 @@ test('each delete keeps its Undo for its own ten seconds, whatever follows', asy
   await wait(6_000);
   expect(screen.queryByText('Plan deleted')).toBeNull();
   expect(screen.getAllByText('Undo')).toHaveLength(3);
+});
+
+test('the oldest Undo waits behind three newer ones, and returns when one of them goes', async () => {
+  await offerUndo({ screenReader: true });
+  for (const title of ['A deleted', 'B deleted', 'C deleted']) {
+    await act(async () => showDeletedToast(title, jest.fn()));
+  }
+  expect(screen.queryByText('Plan deleted')).toBeNull();
+  await act(async () => fireEvent.press(screen.getAllByLabelText('Dismiss')[0]));
+  await shows('Plan deleted');
 });
 
 test('a failed undo says why, and offers Retry only if that can help', async () => {
