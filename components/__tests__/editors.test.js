@@ -121,7 +121,7 @@ test('an expense is linked to a plan through the picker', async () => {
   );
   await tap('Add expense');
   await type('Amount', '3');
-  await tap('Linked plan: None');
+  await tap('Linked plan: No plan');
   await tap(/Tram 28/, 'radio');
   await screen.findByRole('button', { name: 'Linked plan: Tram 28' });
   await tap('Save');
@@ -143,5 +143,7 @@ test('past the free limit, Save opens the paywall and the expense goes through a
   await tap('Save');
   await shows('The free version holds 20 expenses a trip.');
   await tap('Subscribe');
-  expect(await screen.findAllByText(/25.00/)).toHaveLength(2);
+  await shows('€5.00 saved in Other');
+  await shows('€25.00');
+  await shows('€20.00');
 });
