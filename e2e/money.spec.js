@@ -5,7 +5,7 @@ import { startInTrip } from './support/seed';
 const rowAmounts = (app) => app.live(app.screen.getByRole('button').getByText(/^[€$¥][\d,.]+$/));
 const rows = (app) => app.readInOrder(app.role('heading', /June/).or(rowAmounts(app)));
 
-test('in Germany a new trip is in euros, and amounts read and show the German way', async ({
+test('an English phone in Germany starts in euros, and reads and shows a decimal comma', async ({
   openApp,
 }) => {
   const app = await openApp({ locale: 'en-DE' });
@@ -14,10 +14,10 @@ test('in Germany a new trip is in euros, and amounts read and show the German wa
   await app.addBudget('1.500');
   await app.tap('Add expense');
   await app.field('Amount').fill('1,659.84');
-  await expect(app.text('1.659,84 €')).toBeVisible();
+  await expect(app.text('€1.659,84')).toBeVisible();
   await app.field('Amount').fill('86,40');
   await app.save();
-  await expect(app.role('group', 'EUR budget')).toContainText('86,40 € spent of 1.500,00 €');
+  await expect(app.role('group', 'EUR budget')).toContainText('€86,40 spent of €1.500,00');
 });
 
 test('changing the currency reads the typed text again, and never guesses', async ({ app }) => {
