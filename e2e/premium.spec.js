@@ -61,7 +61,7 @@ test('after buying, the switch that was asked for is on, and Weekly can become Y
   const app = await openApp({ prepare: notificationsAnswering('granted') });
   await app.fillNewTrip();
   await app.role('switch', 'Nightly reminder').click();
-  await app.role('radio', /Weekly/).click();
+  await app.role('radio', /^Weekly/).click();
   await app.tap('Subscribe');
   await expect(app.role('switch', 'Nightly reminder')).toBeChecked();
   await app.save();
@@ -93,7 +93,7 @@ test('the paywall shows an unreachable, slow, refusing and pending store', async
   await app.tap('Restore');
   await expect(app.text('No subscription to restore')).toBeVisible();
   await setStoreMode(app, 'pending');
-  await app.role('radio', /Weekly/).click();
+  await app.role('radio', /^Weekly/).click();
   await app.tap('Subscribe');
   await expect(app.text('Your purchase is pending')).toBeVisible();
   await app.tap('Close');
