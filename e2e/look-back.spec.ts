@@ -84,9 +84,9 @@ test('the summary agrees with the charts, and both documents print as typed', as
   await restoreWithReceipt(app);
   await app.tap(/^€650.00 spent ?A look back/);
   await expect(app.role('group', 'By destination')).toContainText(
-    'Before the trip30%€200.00Rome46%€300.00Florence23%€150.00',
+    'Before the trip31%€200.00Rome46%€300.00Florence23%€150.00',
   );
-  await expect(app.screen).toContainText('Daily average€130.00');
+  await expect(app.screen).toContainText('Daily average€90.00');
   await expect(app.button(/^Dearest day/)).toContainText(/€150.00Thu,? 4 Mar/);
 
   await app.tap(/^Itinerary as a PDF/);
@@ -105,6 +105,6 @@ test('the summary agrees with the charts, and both documents print as typed', as
   await expect(app.page.locator('iframe')).toHaveCount(0);
 
   await app.page.goto('/charts?tripId=trip-0');
-  await expect(app.screen).toContainText('€130.00 a day on average');
+  await expect(app.screen).toContainText('€90.00 a day on average');
   await expect(app.screen).toContainText(/Dearest day: Thu,? 4 Mar€150.00/);
 });

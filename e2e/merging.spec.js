@@ -70,6 +70,7 @@ test('two phones take a trip there and back, and end with the same', async ({ ap
 
   await app.pickFile(OPEN_FILE, first);
   await expect(app.text('There is nothing new in this file.')).toBeVisible();
+  await expect(app.button('Merge 1 trip')).toBeHidden();
 
   for (const phone of [app, companion]) {
     await phone.page.goto('/trip/trip-0');
