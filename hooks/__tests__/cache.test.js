@@ -102,7 +102,7 @@ test('after any write of the model, every read on screen equals a fresh one', as
       }
     }
   }
-}, 180_000);
+});
 
 test('renaming a category refreshes a trip’s reads, and another trip’s edit does not', async () => {
   await open();
