@@ -212,6 +212,8 @@ test('the few payments that the editor reads give the same currency as all of th
     );
     const { history } = await repository.read(getExpenseOpening, id, {});
     expect(history.payments.length).toBeLessThanOrEqual(15);
+    await repository.read(getLedger, id);
+    expect((await repository.read(getExpenseOpening, id, {})).history).toEqual(history);
     for (const trip of [THREE_COUNTRIES, { ...THREE_COUNTRIES, destinations: undated }]) {
       for (const day of [8, 9, 10, 25].map(march)) {
         expect(startingCurrency(trip, day, history)).toBe(

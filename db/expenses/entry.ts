@@ -1,6 +1,7 @@
 // What the expense editor reads.
 import { and, count, desc, eq, inArray, max, ne, or, sql } from 'drizzle-orm';
 
+import { cachedTotal } from '@/db/budget/cached-totals';
 import { listCompanions } from '@/db/companions';
 import { ENTRY_ORDER, placeholder, prepared } from '@/db/helpers';
 import {
@@ -56,20 +57,33 @@ const LINKABLE = {
 };
 
 // The last few expenses of each date and the last in each currency, which are all that
-// `startingCurrency` can depend on.
+// `startingCurrency` can depend on. It steps through the index from date to date, and scans the
+// trip for its currencies only if its totals are not cached.
 const latestPayments = prepared((tx) =>
   tx
     .select({ date: expense.date, currency: expense.currency })
     .from(expense)
     .where(
       sql`rowid in (
-        select latest.rowid
-        from (select distinct date from ${expense} where trip_id = ${placeholder('tripId')}) as dates
+        with recursive dates(date) as (
+          select min(date) from ${expense} where trip_id = ${placeholder('tripId')}
+          union all
+          select (select min(date) from ${expense}
+            where trip_id = ${placeholder('tripId')} and date > dates.date)
+          from dates where dates.date is not null),
+        cached(entry) as (
+          select max(last_entry) from ${cachedTotal}
+          where trip_id = ${placeholder('tripId')} group by currency)
+        select latest.rowid from dates
         cross join ${expense} as latest on latest.rowid in (
           select rowid from ${expense} where trip_id = ${placeholder('tripId')} and date = dates.date
           order by rowid desc limit ${sql.raw(String(HABIT_LENGTH))})
         union all
-        select max(rowid) from ${expense} where trip_id = ${placeholder('tripId')} group by currency)`,
+        select entry from cached
+        union all
+        select max(rowid) from ${expense}
+        where trip_id = (select ${placeholder('tripId')} where not exists (select 1 from cached))
+        group by currency)`,
     )
     .orderBy(ENTRY_ORDER)
     .prepare(),
