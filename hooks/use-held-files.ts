@@ -14,7 +14,7 @@ export function releaseFiles(storedFiles: StoredFiles, names: string[]): void {
   if (names.length === 0) return;
   storedFiles.release(names);
   // If this fails, the orphaned files are deleted at the next start.
-  storedFiles.sweep(names).catch(() => undefined);
+  storedFiles.removeOrphans(names).catch(() => undefined);
 }
 
 /** Keeps newly stored files while an editor is open, and after it only if a row names them. */

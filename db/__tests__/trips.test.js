@@ -74,7 +74,7 @@ describe('trips', () => {
       budgetLines: 1,
     });
     await repository.write(deleteTrip, lisbon);
-    await storage.storedFiles.sweep();
+    await storage.storedFiles.removeOrphans();
 
     const { items, expenses, budgetLines } = await repository.read(getSnapshot);
     expect([...items, ...expenses, ...budgetLines].map((row) => row.tripId)).toEqual([

@@ -123,7 +123,7 @@ test('a cover that is only partly written is not accepted', async () => {
   const { storedFiles } = await openTestStorage();
   jest.spyOn(File.prototype, 'write').mockImplementationOnce(() => {});
   await expect(storedFiles.add(jpegBytes())).rejects.toMatchObject({ fault: 'disk-full' });
-  await storedFiles.sweep();
+  await storedFiles.removeOrphans();
   expect(await storedFiles.list()).toEqual([]);
 });
 

@@ -92,7 +92,7 @@ async function withStoredFiles<T>(
   } finally {
     storedFiles.release([...freshNames.values()]);
     // If this fails, the orphans are deleted at the next start.
-    await storedFiles.sweep().catch(() => undefined);
+    await storedFiles.removeOrphans().catch(() => undefined);
   }
 }
 

@@ -44,7 +44,7 @@ async function saveArchive(
       mimeType: 'application/zip',
       // The records are read in here, so that their memory is free again for the check.
       async write(append) {
-        filesWritten = await storedFiles.withoutSweeps(async () =>
+        filesWritten = await storedFiles.withRemovalPaused(async () =>
           writeArchive(
             await read(stage(onProgress, 0, 0.1)),
             storedFileReader(storedFiles.read),

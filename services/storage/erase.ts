@@ -11,7 +11,7 @@ import { removeSetAside, setStorageAside } from './set-aside';
 
 /** The file steps of an erase. They can be repeated, and keep whatever was entered since. */
 export async function finishErase({ repository, storedFiles, spare }: Storage): Promise<void> {
-  await storedFiles.sweep();
+  await storedFiles.removeOrphans();
   await removeSetAside(() => true);
   await files.clearCache();
   await files.clearImageCache();

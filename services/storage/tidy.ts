@@ -15,7 +15,9 @@ export function tidyStorage(storage: Storage): Promise<void> {
       if (toAppError(error).fault !== 'disk-full') throw error;
       return error;
     });
-    await ((await repository.read(isEraseUnfinished)) ? finishErase(storage) : storedFiles.sweep());
+    await ((await repository.read(isEraseUnfinished))
+      ? finishErase(storage)
+      : storedFiles.removeOrphans());
     await files.clearCache();
     await files.makeFolder(startedFolder(numberOf(repository.name())));
     await files.persist();

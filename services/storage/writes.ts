@@ -34,7 +34,7 @@ export function followWrites(repository: Repository, storedFiles: StoredFiles): 
       for (const endHold of holds) endHold();
     }
     // If this fails, the orphans are deleted at the next start.
-    if (report.everything || filesDroppedBy(report).length > 0) await storedFiles.sweep();
+    if (report.everything || filesDroppedBy(report).length > 0) await storedFiles.removeOrphans();
   });
 
   /** Returns the call that ends the hold early. */
@@ -44,7 +44,7 @@ export function followWrites(repository: Repository, storedFiles: StoredFiles): 
       if (undoOffers > 0) return;
       endHold();
       onExpiry();
-      storedFiles.sweep(names).catch(() => undefined);
+      storedFiles.removeOrphans(names).catch(() => undefined);
     }, HOLD_MS);
     // In Node, a pending timer would keep the process alive.
     (timer as unknown as { unref?(): void }).unref?.();
@@ -59,7 +59,7 @@ export function followWrites(repository: Repository, storedFiles: StoredFiles): 
 
   return {
     writeUndoably: (operation, ...args) =>
-      storedFiles.withoutSweeps(async () => {
+      storedFiles.withRemovalPaused(async () => {
         const { result, report } = await repository.writeReported(operation, ...args);
         const replacementsBefore = replacements;
         const dropped = filesDroppedBy(report);
@@ -70,7 +70,7 @@ export function followWrites(repository: Repository, storedFiles: StoredFiles): 
         async function reverse(): Promise<void> {
           // Nothing may come back without its files, or into data that was since restored or erased.
           if (filesGone || replacements !== replacementsBefore) throw new AppError('conflict');
-          await storedFiles.withoutSweeps(async () => {
+          await storedFiles.withRemovalPaused(async () => {
             // The hold starts again, so that an undo that fails can be retried.
             endHold?.();
             endHold &&= hold();

@@ -7,13 +7,13 @@ import type { Bytes } from '@/services/file-transfer';
 import { files } from '@/services/files';
 
 export type StoredFiles = {
-  /** Writes a file under a new name, which no sweep removes until it is released. */
+  /** Writes a file under a new name, and keeps it from removal until it is released. */
   add(bytes: Bytes, extension?: string): Promise<string>;
   /** As `add`, without loading the file. One that is over a limit is refused before it is copied. */
   addFrom(uri: string, extension: string): Promise<string>;
   /** Call it before reading a picked file. It refuses with 'data-limit', in the field 'file-size' or 'total-size'. */
   requireRoomFor(size: number, replaced?: string[]): Promise<void>;
-  /** Keeps files from sweeps for an undo, until the returned call is made. */
+  /** Keeps files from removal for an undo, until the returned call is made. */
   hold(names: string[]): () => void;
   /** From now on these new files are kept only if the database names them. */
   release(names: string[]): void;
@@ -28,9 +28,9 @@ export type StoredFiles = {
   /** In bytes, with the files that only earlier data names. */
   sizeUsed(): Promise<number>;
   /** Removes the orphans: files that are not new, held, or named in the database. */
-  sweep(among?: string[]): Promise<void>;
-  /** No file is removed while `work` runs. A sweep that was put off follows, and cannot fail it. */
-  withoutSweeps<T>(work: () => Promise<T>): Promise<T>;
+  removeOrphans(among?: string[]): Promise<void>;
+  /** No file is removed while `work` runs. Deferred removals follow, and cannot fail it. */
+  withRemovalPaused<T>(work: () => Promise<T>): Promise<T>;
 };
 
 export function openStoredFiles(folder: string, repository: Repository): StoredFiles {
@@ -40,9 +40,9 @@ export function openStoredFiles(folder: string, repository: Repository): StoredF
   const isHeldForUndo = (name: string): boolean => [...holds].some((names) => names.has(name));
   const isHeld = (name: string): boolean => unreleased.has(name) || isHeldForUndo(name);
   let pauses = 0;
-  let sweepOwed = false;
+  let removalDeferred = false;
 
-  async function sweep(among?: string[]): Promise<void> {
+  async function removeOrphans(among?: string[]): Promise<void> {
     // In this order: a file that is not held by now has had its row committed, if it gets one.
     const loose = (await files.list(folder)).filter(
       (name) => !isHeld(name) && (among?.includes(name) ?? true),
@@ -50,7 +50,7 @@ export function openStoredFiles(folder: string, repository: Repository): StoredF
     if (loose.length === 0) return;
     const inUse = new Set(await repository.read(listFilesInUse));
     for (const name of loose.filter((each) => !inUse.has(each))) {
-      if (pauses > 0) sweepOwed = true;
+      if (pauses > 0) removalDeferred = true;
       else if (!isHeld(name)) await files.remove(pathOf(name));
     }
   }
@@ -108,16 +108,16 @@ export function openStoredFiles(folder: string, repository: Repository): StoredF
     read: (name) => files.read(pathOf(name)),
     address: (name) => files.address(pathOf(name)),
     sizeUsed: () => withAppErrors(async () => sizeOf(await files.list(folder))),
-    sweep,
-    async withoutSweeps(work) {
+    removeOrphans,
+    async withRemovalPaused(work) {
       pauses += 1;
       try {
         return await work();
       } finally {
         pauses -= 1;
-        if (pauses === 0 && sweepOwed) {
-          sweepOwed = false;
-          await sweep().catch(() => undefined);
+        if (pauses === 0 && removalDeferred) {
+          removalDeferred = false;
+          await removeOrphans().catch(() => undefined);
         }
       }
     },

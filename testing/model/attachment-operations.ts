@@ -40,7 +40,7 @@ const attachFile = onTrip((world, dice, trip) => {
       await repository.write(addAttachments, ids(idOf), [{ name, type: 'pdf', file }]);
     } finally {
       storedFiles.release([file]);
-      await storedFiles.sweep().catch(() => undefined);
+      await storedFiles.removeOrphans().catch(() => undefined);
     }
   };
 });

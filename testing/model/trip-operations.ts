@@ -47,7 +47,7 @@ async function withCover(
     await write(coverFile);
   } finally {
     storedFiles.release(coverFile ? [coverFile] : []);
-    await storedFiles.sweep().catch(() => {});
+    await storedFiles.removeOrphans().catch(() => {});
   }
 }
 
