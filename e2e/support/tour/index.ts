@@ -76,6 +76,7 @@ async function tripMenu(you: Tourist) {
   await you.goTo(TRIP);
   await you.visitDialog('trip-menu', 'More');
   await you.visitDialog('delete-trip', () => you.fromMenu('Delete trip'));
+  await you.goTo(TRIP);
   await you.visit('duplicate', () => you.fromMenu('Duplicate'), 'Cancel');
   await you.fromMenu('Search');
   await you.fill('Search this trip', 'tsukiji');
