@@ -1,5 +1,5 @@
 import { deferred } from '@/components/ui/display/deferred';
 
 export default deferred(
-  async () => (await import('@/components/charts/charts-screen')).ChartsScreen,
+  async () => (await import('@/components/shell/report-screens')).ChartsScreen,
 );

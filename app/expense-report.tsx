@@ -1,5 +1,5 @@
 import { deferred } from '@/components/ui/display/deferred';
 
 export default deferred(
-  async () => (await import('@/components/documents/expense-report-screen')).ExpenseReportScreen,
+  async () => (await import('@/components/shell/report-screens')).ExpenseReportScreen,
 );

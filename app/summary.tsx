@@ -1,5 +1,5 @@
 import { deferred } from '@/components/ui/display/deferred';
 
 export default deferred(
-  async () => (await import('@/components/summary/summary-screen')).SummaryScreen,
+  async () => (await import('@/components/shell/report-screens')).SummaryScreen,
 );

@@ -2,9 +2,13 @@ import { useQueryClient, type QueryClient } from '@tanstack/react-query';
 import { useEffect, useState } from 'react';
 import { Platform } from 'react-native';
 
-import { getEntitlement, getSettings, listTrips } from '@/db';
+import { getEntitlement, getLedger, getSettings, listTrips, type Repository } from '@/db';
 import { AppError, toAppError, type Fault } from '@/libs/app-error';
+import { inListOrder } from '@/libs/days/days';
+import { dayAt } from '@/libs/days/zone';
+import type { Trip } from '@/libs/records';
 import { openSubscription } from '@/services/billing/subscription';
+import { readRegion } from '@/services/region';
 import {
   acquireStorage,
   repairStorage,
@@ -16,7 +20,7 @@ import { eraseClosedStorage } from '@/services/storage/erase';
 
 import type { OpenApp } from './app-context';
 import { keepCacheCurrent } from './cache';
-import { readOptions } from './use-read';
+import { readOptions, tripReadOptions } from './use-read';
 
 /** Each remedy starts the app once it has worked, and rejects if it has not. */
 export type StartFailure = {
@@ -29,16 +33,33 @@ export type StartFailure = {
 
 export type StartUp = { app: OpenApp | null; failure: StartFailure | null };
 
+const CARDS_IN_VIEW = 2;
+
+/** Read any later, these would wait behind the start's own writes, and lay the list out again. */
+function prefetchTopLedgers(
+  repository: Repository,
+  cache: QueryClient,
+  trips: Trip[],
+): Promise<unknown> {
+  const today = dayAt(new Date(), readRegion().zone);
+  return Promise.all(
+    inListOrder(trips, today)
+      .slice(0, CARDS_IN_VIEW)
+      .map(({ id }) => cache.prefetchQuery(tripReadOptions(repository, getLedger, id, today))),
+  );
+}
+
 async function readFirstScreen(storage: Storage, cache: QueryClient): Promise<OpenApp> {
   const { repository } = storage;
   cache.clear();
   keepCacheCurrent(cache, repository);
   try {
-    const [entitlement] = await Promise.all([
+    const [entitlement, , trips] = await Promise.all([
       repository.read(getEntitlement),
       cache.fetchQuery(readOptions(repository, getSettings, [])),
       cache.fetchQuery(readOptions(repository, listTrips, [])),
     ]);
+    await prefetchTopLedgers(repository, cache, trips);
     return { storage, subscription: openSubscription(repository, entitlement) };
   } catch (error) {
     // Damage can show as any failure to read.
