@@ -100,7 +100,6 @@ async function addTravelRecords(
   const file = await storedFiles.add(new TextEncoder().encode(`%PDF ${MARKER}`), 'pdf');
   await write(addAttachments, { tripId, expenseId }, [{ name: MARKER, type: 'pdf', file }]);
   storedFiles.release([file]);
-  await write(addBudgetLine, tripId, amount);
   await write(recordPastAllowances, '2030-06-05');
   await write(prepareToSend, tripId, { expenses: true, attachmentIds: [] });
 }
@@ -174,6 +173,7 @@ export async function fillDevice({ spare = true, log = false } = {}) {
   await write(addDays, latest, 1);
   await undo();
   await write(addItem, latest, itemFields());
+  await write(addBudgetLine, latest, { amountMinor: 40_000, currency: 'EUR' });
   await addTravelRecords(storage, latest, added.expenses[0]!);
   await write(addCategory, { name: 'Unused', icon: 'tag' });
   const fireAt = '2030-06-03T19:00:00.000Z';
