@@ -150,6 +150,10 @@ test('the weekly countdown comes on its day, and stops when the plan ends', asyn
   await app.tap(/^Manage subscription/);
   await expect(app.text('Get Premium')).toBeVisible();
   await app.tap('Back');
+  // These reads queue behind the rescheduling, so it is over once they have shown.
+  await app.openTrip('Lisbon');
+  await app.openTab('Budget');
+  await app.tap('Back');
   await app.page.clock.fastForward(7 * DAY);
   await expect(app.text('4 days to go')).toBeVisible();
   expect(await shownNotifications(app)).toHaveLength(1);
