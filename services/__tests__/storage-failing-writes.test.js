@@ -18,6 +18,16 @@ const FILLING = [
   ['saveBackup', 'saveNotes', 'restoreBackup', 'recordReminders', 'saveTripDraft', 'renewSpare'],
 ].flat();
 
+/** Writes that need another first. On the filled device, it would slow every other test. */
+const PREREQUISITES = {
+  updateCashEntry: 'addCashEntries',
+  deleteCashEntry: 'addCashEntries',
+  undoDeleteCashEntry: 'addCashEntries',
+  settleCount: 'addCashEntries',
+  deleteAttachment: 'attachFile',
+  undoDeleteAttachment: 'attachFile',
+};
+
 let filled;
 let filledDevice;
 
@@ -57,8 +67,11 @@ async function attempt(storage, { write }, failAt, failure) {
 /** A write of this name that changes something, with the steps that lead to it and the world then. */
 function acceptedStep(name) {
   for (let seed = 0; seed < 1000; seed++) {
-    const earlier = stepsOf(filled, name, diceFrom(seed));
-    const step = earlier.pop();
+    const dice = diceFrom(seed);
+    const first = PREREQUISITES[name] ? stepsOf(filled, PREREQUISITES[name], dice) : [];
+    const own = stepsOf(first.at(-1)?.after ?? filled, name, dice);
+    const step = own.pop();
+    const earlier = [...first, ...own];
     if (!step || step.write.fault) continue;
     const before = earlier.at(-1)?.after ?? filled;
     const changes = !isDeepStrictEqual(expectedView(step.after), expectedView(before));
