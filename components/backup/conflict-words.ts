@@ -89,7 +89,10 @@ function wordsFor(list: string, { locale, uses24Hours, names }: Wording): ListWo
       ],
       location: [t`Location`, ({ location }) => [location]],
       note: [t`Note`, ({ note }) => [note]],
-      done: [t`Ticked or not`, ({ done }) => [done ? t`Done` : t`Not done`]],
+      done: [
+        t`Ticked or not`,
+        ({ done }) => [done ? t({ message: 'Done', context: 'Of a plan' }) : t`Not done`],
+      ],
       kind: [t`Kind`, ({ kind }) => [kind && kindLabel(kind)]],
       bookingCode: [t`Booking code`, ({ bookingCode }) => [bookingCode]],
       expectedMinor: [

@@ -94,7 +94,7 @@ function Details({ trip, opened }: { trip: PlannedTrip; opened: Item }): ReactEl
             </Heading>
             <Touchable
               role="checkbox"
-              aria-label={t`Done`}
+              aria-label={t({ message: 'Done', context: 'Of a plan' })}
               aria-checked={item.done}
               onPress={() => actions.tick(item)}
               style={styles.tick}
