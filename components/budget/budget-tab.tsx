@@ -22,7 +22,7 @@ import { currenciesToBudget, currencyHere, leftTodayOf } from '@/libs/money/loca
 import type { Category } from '@/libs/records';
 
 import { BudgetOffers } from './budget-offers';
-import { CategoryBreakdown } from './category-breakdown';
+import { SpendingByCategory } from './spending-by-category';
 import { MeterCard } from './meter-card';
 import { MoneyLinks } from './money-links';
 import { SectionHeading } from './section-heading';
@@ -76,7 +76,7 @@ function LedgerCards({ ledger, categories }: Props): ReactElement {
       {unbudgetedToPay.map((total) => (
         <UnbudgetedToPay key={total.currency} trip={trip} total={total} />
       ))}
-      <CategoryBreakdown trip={trip} entries={spent} categories={categories} />
+      <SpendingByCategory trip={trip} entries={spent} categories={categories} />
       {hasSpending && (
         <>
           <SectionHeading>{t`Latest expenses`}</SectionHeading>

@@ -33,7 +33,7 @@ export async function chooseMe(tx: Transaction, id: string): Promise<void> {
   await tx.update(companion).set({ isMe: true }).where(eq(companion.id, id));
 }
 
-/** The id follows from the name, so two phones that each add Ana have one Ana after a merge. */
+/** The id follows from the name, so a name that two phones both add is one person after a merge. */
 export async function addCompanion(
   tx: Transaction,
   tripId: string,

@@ -130,7 +130,7 @@ const CREDITS: [Kind, RegExp][] = [
 export const kindOfCredit = (words: string): Kind | undefined =>
   CREDITS.find(([, pattern]) => pattern.test(words))?.[0];
 
-/** On a statement, "Transfer to Ana" is a payment. In a traveller's sheet it may be a taxi. */
+/** On a statement, "Transfer to …" is a payment. In a traveller's sheet it may be a taxi. */
 export const isBankTransfer = (words: string): boolean =>
   /^(bank )?transfer to |^sent money to /.test(words) && !/\b(airport|hotel|station)\b/.test(words);
 

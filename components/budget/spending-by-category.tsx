@@ -26,7 +26,7 @@ function SharesCard(props: SharesProps): ReactElement {
 type Props = { trip: Trip; entries: Spending[]; categories: Category[] };
 
 /** One currency's categories at a time, starting with the first of `entries`. */
-export function CategoryBreakdown({ trip, entries, categories }: Props): ReactElement | null {
+export function SpendingByCategory({ trip, entries, categories }: Props): ReactElement | null {
   const [picked, setPicked] = useState<string>();
   const isPast = tripStatus(trip, useToday()) === 'past';
   const spending = entries.find(({ total }) => total.currency === picked) ?? entries[0];
