@@ -159,7 +159,7 @@ test('a saved report has the filter’s expenses, totals and receipts, and leave
   mkdirSync(device.pickedFolder, { recursive: true });
   await tap('Day: All days');
   await tap(/^Sat,? 2 Mar/, 'radio');
-  await shows('€100.00');
+  await shows(/^€100.00 of this falls on Sat/);
   await tap(/^Day: Sat/);
   await tap('All days', 'radio');
   await tap('Category: All categories');

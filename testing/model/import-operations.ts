@@ -1,8 +1,8 @@
 import { importExpenses, importPlans } from '@/db';
-import { FREE_EXPENSES } from '@/libs/premium/premium';
 import { itemFields } from '@/testing/storage';
 
 import { label, onRecord, refused, someDay, type Operation } from './choices';
+import { freeRoomIn } from './money-operations';
 
 export const IMPORT_OPERATIONS: Record<string, Operation> = {
   /** One new expense, and the whole refund of one that the trip has. */
@@ -29,8 +29,7 @@ export const IMPORT_OPERATIONS: Record<string, Operation> = {
       };
       return repository.write(importExpenses, tripId, changes, async () => undefined);
     };
-    if (!world.premium && trip.expenses.length >= FREE_EXPENSES)
-      return refused('needs-premium', write);
+    if (freeRoomIn(world, trip) < 1) return refused('needs-premium', write);
     expense.refundedMinor = amountMinor;
     trip.expenses.push({ ...added, item: null, enteredOn: null, paidBy: null, shares: null });
     return write;
