@@ -162,6 +162,7 @@ test('a saved report has the filter’s expenses, totals and receipts, and leave
   await shows(/^€100.00 of this falls on Sat/);
   await tap(/^Day: Sat/);
   await tap('All days', 'radio');
+  await shows('€650.00');
   await tap('Category: All categories');
   await tap('Food', 'radio');
   await shows('€150.00');
