@@ -99,8 +99,10 @@ test('a file that is refused, locked, damaged or missing says so, and costs only
   app,
 }) => {
   await openDocuments(app);
-  await attach(app, FILE, named('notes.pdf', Buffer.from('Not a ticket')));
+  await attach(app, FILE, named('notes.txt', Buffer.from('Not a ticket')));
   await expect(app.page.getByText('Only a photo, a PDF or a wallet pass can be')).toBeVisible();
+  await attach(app, FILE, named('notes.pdf', Buffer.from('Not a ticket')));
+  await expect(app.page.getByText('That file is damaged.')).toBeVisible();
   const large = test.info().outputPath('large.pdf');
   writeFileSync(large, '%PDF-');
   truncateSync(large, 27_000_001);
