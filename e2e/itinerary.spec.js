@@ -351,7 +351,7 @@ test('the card names the running plan, and the day view sorts a check-out by its
   await app.drag(handleOf(app, 'Postcards'), { x: 0, y: -250 });
   await titles().toEqual(['Swim', 'Postcards', 'Museum', 'River hotel', 'Lunch']);
   await app.page.goto('/');
-  await expect(app.text('Now: Museum · 10:30 – 12:30')).toBeVisible();
+  await expect(app.text(/^Now: Museum · 10:30\s–\u2060\s12:30$/)).toBeVisible();
 });
 
 test('undoing a move made in the editor keeps the note that was saved with it', async ({ app }) => {
