@@ -61,7 +61,7 @@ async function itinerary(you: Tourist) {
   await you.press('Back');
   await (await you.find(/Tsukiji/)).click();
   await you.look('plan');
-  await you.visitDialog('driver-card', 'Show to a driver');
+  await you.visitDialog('driver-card', 'Show to a driver', 'Close');
   await you.press('Edit');
   await you.look('plan-editor');
   await you.visitDialog('day-picker', you.picker('Day'));
