@@ -1,4 +1,5 @@
 const { defineConfig } = require('@playwright/test');
+const { availableParallelism } = require('node:os');
 
 // Not the app's own port, so that a run never meets a server that holds someone's trips.
 const port = process.env.E2E_PORT ?? '8091';
@@ -9,7 +10,7 @@ module.exports = defineConfig({
   reporter: 'list',
   fullyParallel: true,
   forbidOnly: true,
-  workers: 2,
+  workers: Math.max(2, availableParallelism() - 1),
   timeout: 120_000,
   expect: { timeout: 15_000 },
   use: { baseURL: `http://localhost:${port}` },
